@@ -8,7 +8,11 @@ import { openTab, press, shown, typeInto } from './steps';
 const heading = (page, name: string | RegExp) =>
   page.getByRole('heading', { name, level: 1, exact: true });
 
-test('8: a £6 spend that takes £15 below £10 brings one alert', async ({ page, user, server }) => {
+test('@acceptance 8: a £6 spend that takes £15 below £10 brings one alert', async ({
+  page,
+  user,
+  server,
+}) => {
   await user.fund('GBP', 1500);
   await user.toCard('GBP', 1500);
   await user.open('/card');

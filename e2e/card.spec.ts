@@ -8,7 +8,10 @@ async function load(user, currency: string, amountMinor: number) {
   await user.toCard(currency, amountMinor);
 }
 
-test('7: a locked card declines a test spend, and shows as locked', async ({ page, user }) => {
+test('@acceptance 7: a locked card declines a test spend, and shows as locked', async ({
+  page,
+  user,
+}) => {
   await load(user, 'GBP', 20_00);
   await user.open('/card');
   await page.getByRole('switch', { name: 'Safe mode' }).click();

@@ -17,7 +17,7 @@ async function payAna(user, reference = 'Dinner') {
   return (await user.pay(payee.id, 'EUR', 80_00, { reference })).body;
 }
 
-test('9: a transaction tagged #Trip is found by #trip', async ({ page, user }) => {
+test('@acceptance 9: a transaction tagged #Trip is found by #trip', async ({ page, user }) => {
   await payAna(user);
   await user.open('/transactions');
   await row(page, 'Ana Sousa').click();
@@ -42,7 +42,7 @@ test('9: a transaction tagged #Trip is found by #trip', async ({ page, user }) =
   await expect(row(page, 'Remove #trip')).toHaveCount(0);
 });
 
-test('10: a shared email has the amount and date, and no account number', async ({
+test('@acceptance 10: a shared email has the amount and date, and no account number', async ({
   page,
   user,
   server,
@@ -67,7 +67,7 @@ test('10: a shared email has the amount and date, and no account number', async 
   expect(mails[0].text).not.toMatch(/PT50|0999|9019/);
 });
 
-test('11: offline, Transactions shows the cached list and Send is off', async ({
+test('@acceptance 11: offline, Transactions shows the cached list and Send is off', async ({
   page,
   context,
   user,

@@ -11,7 +11,7 @@ import {
   typeInto,
 } from './steps';
 
-test('1: a deposit of £100 arrives less its fee', async ({ page, user, advance }) => {
+test('@acceptance 1: a deposit of £100 arrives less its fee', async ({ page, user, advance }) => {
   await user.open('/');
   await expect(shown(page, 'No currencies yet – add your first deposit.')).toBeVisible();
   await press(page, 'Deposit');
@@ -25,7 +25,7 @@ test('1: a deposit of £100 arrives less its fee', async ({ page, user, advance 
   await expectBalance(page, 'GBP', '£99.50');
 });
 
-test('2: a 15th currency is refused', async ({ page, user }) => {
+test('@acceptance 2: a 15th currency is refused', async ({ page, user }) => {
   for (const currency of CURRENCIES.slice(0, 14)) await user.fund(currency, 1000);
   await user.open('/deposit');
   await choose(page, 'Currency', 'ZAR');
@@ -35,7 +35,7 @@ test('2: a 15th currency is refused', async ({ page, user }) => {
   await expect(page.getByRole('alert')).toHaveText('Maximum 14 currencies held');
 });
 
-test('3: £50 at 1.17 becomes €58.50', async ({ page, user }) => {
+test('@acceptance 3: £50 at 1.17 becomes €58.50', async ({ page, user }) => {
   await user.fund('GBP', 100_00);
   await user.open('/convert');
   await typeInto(page, 'You pay', '50');
@@ -49,7 +49,11 @@ test('3: £50 at 1.17 becomes €58.50', async ({ page, user }) => {
   await expectBalance(page, 'GBP', '£50.00');
 });
 
-test('4: a quote confirmed after 31 seconds debits nothing', async ({ page, user, advance }) => {
+test('@acceptance 4: a quote confirmed after 31 seconds debits nothing', async ({
+  page,
+  user,
+  advance,
+}) => {
   await user.fund('GBP', 100_00);
   await user.open('/convert');
   await typeInto(page, 'You pay', '50');
@@ -65,7 +69,7 @@ test('4: a quote confirmed after 31 seconds debits nothing', async ({ page, user
   await expectResult(page, 'Completed');
 });
 
-test('5: sending €20 with €10 is refused', async ({ page, user }) => {
+test('@acceptance 5: sending €20 with €10 is refused', async ({ page, user }) => {
   await user.fund('EUR', 10_00);
   await user.addPayee();
   await user.open('/send');
@@ -78,7 +82,7 @@ test('5: sending €20 with €10 is refused', async ({ page, user }) => {
   expect(await user.wallets()).toEqual({ EUR: 10_00 });
 });
 
-test('6: £20 moves to the card at once, and can come back', async ({ page, user }) => {
+test('@acceptance 6: £20 moves to the card at once, and can come back', async ({ page, user }) => {
   await user.fund('GBP', 50_00);
   await user.open('/card');
   await press(page, 'To card');

@@ -40,7 +40,7 @@ async function savePdf(page: Page) {
     .slice(0, -1);
 }
 
-test("12: a wallet's month is a PDF of its transactions with running balances", async ({
+test("@acceptance 12: a wallet's month is a PDF of its transactions with running balances", async ({
   page,
   server,
   user,
