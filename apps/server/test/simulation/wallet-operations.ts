@@ -36,7 +36,7 @@ export async function cancelDeposit(customer: Customer) {
   order.cancelAsked = true;
   const status = world.verdicts.get(id)?.status ?? 'failed';
   const reply = await send(customer, 'POST', `/v1/deposits/${id}/cancel`);
-  if (['down', 'mute'].includes(world.health)) return expectReply(reply, ['internal_error']);
+  if (['down', 'mute'].includes(world.health)) return expectReply(reply, ['bank_unavailable']);
   accounts.finishOrder(account, id, order, status);
   world.verdicts.delete(id);
   return expectReply(reply, [status === 'failed' ? 'ok' : 'already_completed'], { status });

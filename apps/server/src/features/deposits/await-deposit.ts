@@ -2,14 +2,13 @@ import { after, DAY_MS } from '../../clock';
 import { loadRead } from '../../db/read';
 import { transactionById } from '../../ledger';
 import type { Task } from '../../work/task';
-import { finishDeposit, withdrawDeposit } from './finish-deposit';
+import { finishDeposit } from './finish-deposit';
 
 const LAPSE_DAYS = 7;
 
 export const awaitDeposit: Task<{ id: string }> = {
   name: 'await_deposit',
-  async run(context, userId, { id }) {
-    const { db, clock, ledger, funding } = context;
+  async run({ db, clock, ledger, funding }, userId, { id }) {
     const [deposit] = await loadRead(db, userId, transactionById(id));
     if (deposit?.status !== 'pending') return undefined;
 
@@ -20,7 +19,8 @@ export const awaitDeposit: Task<{ id: string }> = {
     if (outcome.status !== 'pending') {
       await finishDeposit(ledger, deposit, outcome);
     } else if (clock.now() >= lapsesAt) {
-      await withdrawDeposit(context, deposit, `No money arrived within ${LAPSE_DAYS} days`);
+      const reason = `No money arrived within ${LAPSE_DAYS} days`;
+      await finishDeposit(ledger, deposit, await funding.cancelDeposit(deposit, reason));
     } else {
       return outcome.checkAgainAt < lapsesAt ? outcome.checkAgainAt : lapsesAt;
     }

@@ -1,10 +1,10 @@
 import { randomUUID } from 'node:crypto';
 
 import { CURRENCIES } from '@mca/core/currency';
-import { describe, expect, it } from 'vitest';
+import { describe, expect, it, vi } from 'vitest';
 
-import { startServer } from '../../../test/server';
 import { actAs } from '../../../test/client';
+import { startServer } from '../../../test/server';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS } from '../../clock';
 
@@ -59,6 +59,19 @@ describe('a deposit', () => {
     expect((await user.ok('POST', `/v1/deposits/${body.id}/cancel`)).status).toBe('failed');
     await server.settle();
     expect(await user.wallets()).toEqual({ EUR: 2000 });
+  });
+
+  it('stays pending when the bank gives no answer, and can be cancelled again', async () => {
+    const user = await server.signUp();
+    const path = `/v1/deposits/${(await user.deposit('GBP', 1050)).body.id}/cancel`;
+    vi.spyOn(server.context.funding, 'cancelDeposit').mockRejectedValueOnce(new Error('Timed out'));
+    const report = vi.spyOn(server.context.monitor, 'report').mockReturnValueOnce();
+
+    const { body, headers } = await user.post(path);
+    expect(body).toMatchObject({ status: 503, code: 'bank_unavailable' });
+    expect(headers.get('retry-after')).toBe('5');
+    expect(report).toHaveBeenCalledOnce();
+    expect((await user.ok('POST', path)).status).toBe('failed');
   });
 
   it('cannot be cancelled once it has arrived', async () => {

@@ -1,8 +1,3 @@
-import { notFound, Refusal } from '@mca/core/refusal';
-
-import type { Context } from '../../context';
-import { loadRead } from '../../db/read';
-import type { Handler } from '../../http/handler';
 import {
   type Books,
   feeTransfer,
@@ -11,7 +6,6 @@ import {
   pendingTransactions,
   type Revision,
   type Transaction,
-  transactionById,
   type Transfer,
   transfer,
 } from '../../ledger';
@@ -45,16 +39,6 @@ export function finishDeposit(
   });
 }
 
-/** Asks the bank first, so that money it has already taken in is credited and not lost. */
-export async function withdrawDeposit(
-  { ledger, funding }: Context,
-  deposit: Transaction,
-  reason: string,
-): Promise<Transaction> {
-  if (deposit.status !== 'pending') return deposit;
-  return finishDeposit(ledger, deposit, await funding.cancelDeposit(deposit, reason));
-}
-
 /** A wallet that was only reserved gives up its place, unless another deposit is waiting on it. */
 function failed(books: Books, deposit: Transaction, statusReason: string): Revision {
   const wallet = findWallet(books, deposit.currency);
@@ -66,13 +50,3 @@ function failed(books: Books, deposit: Transaction, statusReason: string): Revis
     accounts: wallet?.state === 'reserved' && !awaited ? [{ ...wallet, state: 'closed' }] : [],
   };
 }
-
-export const cancelDeposit: Handler<'cancelDeposit'> = async (context, { userId, params }) => {
-  const [found] = await loadRead(context.db, userId, transactionById(params.id));
-  if (found?.type !== 'deposit') throw notFound('deposit');
-  const deposit = await withdrawDeposit(context, found, 'You cancelled this deposit');
-  if (deposit.status !== 'failed') {
-    throw new Refusal('already_completed', 'This deposit has already arrived', { status: 409 });
-  }
-  return deposit;
-};

@@ -1,7 +1,7 @@
 import type { Feature } from '../../feature';
 import { awaitDeposit } from './await-deposit';
+import { cancelDeposit } from './cancel-deposit';
 import { createDeposit } from './create-deposit';
-import { cancelDeposit } from './finish-deposit';
 
 export { depositTransfers } from './finish-deposit';
 
