@@ -16,6 +16,7 @@ export interface Config {
   readonly TRUST_PROXY?: string;
   readonly REQUESTS_PER_MINUTE: number;
   readonly EXPORTS_PER_MINUTE: number;
+  readonly SIGN_UPS_PER_HOUR: number;
   readonly ARCHIVE_YEARS: number;
   readonly SANDBOX_DELAY_MS: number;
   readonly TRUST_ACCOUNTS_FILE?: string;
@@ -69,6 +70,7 @@ export const settings = Joi.object<Config, true>({
   TRUST_PROXY: proxies,
   REQUESTS_PER_MINUTE: count.min(1).default(6000),
   EXPORTS_PER_MINUTE: count.min(1).default(120),
+  SIGN_UPS_PER_HOUR: count.min(1).default(60),
   ARCHIVE_YEARS: count.max(100).default(5),
   SANDBOX_DELAY_MS: count.default(2000),
   TRUST_ACCOUNTS_FILE: path,

@@ -131,8 +131,8 @@ describe('a reset link', () => {
         remoteAddress: '203.0.113.7',
         body: { email: `someone${n}@example.test` },
       });
-    await Promise.all(Array.from({ length: 100 }, (_, n) => ask(n)));
-    expect((await ask(100)).statusCode).toBe(429);
+    const replies = await Promise.all(Array.from({ length: 110 }, (_, n) => ask(n)));
+    expect(replies.filter(({ statusCode }) => statusCode === 429)).toHaveLength(10);
   });
 });
 

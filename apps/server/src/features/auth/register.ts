@@ -1,16 +1,25 @@
 import { randomUUID } from 'node:crypto';
+import { BlockList, isIPv6 } from 'node:net';
 
 import { Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
+import type { Context } from '../../context';
 import { insertInto, sendWrites } from '../../db/write';
 import type { Handler } from '../../http/handler';
 import { issueCard } from '../card';
 import { hashNewPassword } from './passwords';
-import { trustOnly } from './sources';
+import { keyedHash } from './secrets';
+import { addressHash, trustOnly } from './sources';
+import { limitPerHour } from './strikes';
 import { firstVerification } from './verify-email';
 
+const LOOPBACK = new BlockList();
+LOOPBACK.addSubnet('127.0.0.0', 8);
+LOOPBACK.addAddress('::1', 'ipv6');
+
 export const register: Handler<'register'> = async (context, { body, ip }) => {
+  await limitSignUps(context, ip);
   const { db, clock } = context;
   const { email, name, baseCurrency, timeZone } = body;
   const user = {
@@ -34,3 +43,10 @@ export const register: Handler<'register'> = async (context, { body, ip }) => {
     await trustOnly(context, tx, user.id, ip);
   });
 };
+
+/** Loopback is a test, a benchmark, or a proxy whose callers can't be told apart. */
+async function limitSignUps(context: Context, ip: string): Promise<void> {
+  if (LOOPBACK.check(ip, isIPv6(ip) ? 'ipv6' : 'ipv4')) return;
+  const key = keyedHash(context, 'sign-ups', addressHash(context, ip));
+  await limitPerHour(context, key, context.config.SIGN_UPS_PER_HOUR);
+}

@@ -1,6 +1,6 @@
 import sql from 'sql-template-tag';
 
-import { after, DAY_MS, HOUR_MS, MINUTE_MS } from '../../clock';
+import { after, DAY_MS, MINUTE_MS } from '../../clock';
 import type { SqlTransaction } from '../../db/database';
 import { commitWrite, sendWrites } from '../../db/write';
 import type { Handler } from '../../http/handler';
@@ -14,7 +14,7 @@ import { hashNewPassword } from './passwords';
 import { keyedHash } from './secrets';
 import { lockUser } from './sessions';
 import { addressHash, trustOnly } from './sources';
-import { addStrike, forgive, readTallies, tooManyAttempts } from './strikes';
+import { forgive, limitPerHour } from './strikes';
 import { markVerified } from './verify-email';
 
 const PAYEE_PAUSE_MS = DAY_MS;
@@ -46,10 +46,7 @@ export const sendResetLink: Task<object> = {
 export const requestPasswordReset: Handler<'requestPasswordReset'> = async (context, request) => {
   const { db, clock } = context;
   const key = keyedHash(context, 'resets', addressHash(context, request.ip));
-  const tally = { key, limit: REQUESTS_AN_HOUR, memoryMs: HOUR_MS };
-  const { waitMs } = (await readTallies(context, [tally]))(tally);
-  if (waitMs > 0) throw tooManyAttempts(waitMs);
-  await addStrike(context, [tally]);
+  await limitPerHour(context, key, REQUESTS_AN_HOUR);
 
   const user = await db.row<{ id: string }>(
     sql`SELECT id FROM users WHERE email = ${request.body.email}`,

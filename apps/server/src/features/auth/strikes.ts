@@ -1,8 +1,8 @@
-// Counts unwelcome attempts in the database, so that every server slows the same caller.
+// Counts attempts in the database, so that every server slows the same caller.
 import { Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
-import { after, MINUTE_MS } from '../../clock';
+import { after, HOUR_MS, MINUTE_MS } from '../../clock';
 import type { Context } from '../../context';
 import { rowsOf } from '../../db/write';
 
@@ -20,6 +20,11 @@ export interface Tally {
 export interface Standing {
   readonly strikes: number;
   readonly waitMs: number;
+}
+
+interface Count {
+  readonly count: number;
+  readonly expiresAt: Date;
 }
 
 /** Gives each tally's standing. */
@@ -40,7 +45,7 @@ export async function readTallies(
   };
 }
 
-export async function addStrike({ db, clock }: Context, tallies: readonly Tally[]): Promise<void> {
+export function addStrike({ db, clock }: Context, tallies: readonly Tally[]): Promise<Count[]> {
   const lastAt = clock.now();
   const rows = tallies.map(({ key, memoryMs }) => ({
     key,
@@ -49,13 +54,22 @@ export async function addStrike({ db, clock }: Context, tallies: readonly Tally[
     expiresAt: after(lastAt, memoryMs),
   }));
   // In order of key, so that two strikes can't deadlock.
-  await db.run(sql`
+  return db.rows(sql`
     INSERT INTO strikes AS kept SELECT * FROM ${rowsOf('strikes', rows)} ORDER BY key
     ON CONFLICT (key) DO UPDATE
     SET last_at = ${lastAt},
       count = CASE WHEN kept.expires_at > ${lastAt} THEN kept.count + 1 ELSE 1 END,
       expires_at =
-        CASE WHEN kept.expires_at > ${lastAt} THEN kept.expires_at ELSE excluded.expires_at END`);
+        CASE WHEN kept.expires_at > ${lastAt} THEN kept.expires_at ELSE excluded.expires_at END
+    RETURNING count, expires_at`);
+}
+
+/** Counts before it checks, in one statement, so that requests sent together can't pass the limit. */
+export async function limitPerHour(context: Context, key: string, limit: number): Promise<void> {
+  const [counted] = await addStrike(context, [{ key, limit, memoryMs: HOUR_MS }]);
+  if (counted && counted.count > limit) {
+    throw tooManyAttempts(counted.expiresAt.getTime() - context.clock.now().getTime());
+  }
 }
 
 export async function forgive({ db }: Context, { key }: Tally): Promise<void> {
