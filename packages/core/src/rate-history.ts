@@ -1,5 +1,6 @@
 import type { Currency } from './currency';
 import type { Rate } from './rate';
+import { Refusal } from './refusal';
 
 /** How far back a chart goes. */
 export const RATE_HISTORY_DAYS = 30;
@@ -11,6 +12,12 @@ export interface Pair {
 
 export function isSamePair(one: Pair, other: Pair): boolean {
   return one.from === other.from && one.to === other.to;
+}
+
+export function checkPair({ from, to }: Pair): void {
+  if (from === to) {
+    throw new Refusal('same_currency', 'Choose two different currencies', { field: 'to' });
+  }
 }
 
 /** In hundredths of a percent, to the nearest. */

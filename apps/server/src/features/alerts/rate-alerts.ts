@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import type { Schemas } from '@mca/core/api';
 import { parseRate, type Rate, rateToDecimal } from '@mca/core/rate';
+import { checkPair } from '@mca/core/rate-history';
 import { notFound, Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
@@ -36,9 +37,7 @@ export const listRateAlerts: Handler<'listRateAlerts'> = async ({ db }, { userId
 
 export const createRateAlert: Handler<'createRateAlert'> = async (context, { userId, body }) => {
   const { from, to, direction } = body;
-  if (from === to) {
-    throw new Refusal('same_currency', 'Choose two different currencies', { field: 'to' });
-  }
+  checkPair(body);
   const targetRate = rateToDecimal(parseRate(body.targetRate));
   const current = await context.rates.getRate(from, to);
   const row = {

@@ -1,5 +1,5 @@
 import type { Handler } from '../../http/handler';
-import { requireTrustAccount } from './bank-currencies';
+import { requireTrustAccount } from '../../providers/bank/trust-accounts';
 import { depositReferenceOf } from './deposit-reference';
 
 export const getDepositMethod: Handler<'getDepositMethod'> = async (

@@ -14,8 +14,7 @@ import {
   type FilePayment,
   writePaymentFile,
 } from '../../providers/bank/iso20022/payment-file';
-import { trustAccountsOf } from '../../providers/bank/trust-accounts';
-import { requireTrustAccount } from './bank-currencies';
+import { requireTrustAccount, trustAccountsOf } from '../../providers/bank/trust-accounts';
 
 export interface PaymentFile {
   readonly id: string;

@@ -55,6 +55,16 @@ it('moves no money until the email is verified', async () => {
   expect((await user.deposit('GBP', 1000)).status).toBe(200);
 });
 
+it('converts only into a currency that has a trust account, or into leva', async () => {
+  const user = await customer('EUR');
+  const asked = { from: 'EUR', to: 'THB', amountMinor: '1000' };
+  expect((await user.post('/v1/quotes', asked)).body).toMatchObject({
+    code: 'currency_unavailable',
+    detail: "THB can't be held on this service yet",
+  });
+  expect((await user.convert('EUR', 'BGN', 1000)).status).toBe(200);
+});
+
 describe('a database', () => {
   it("refuses a server of the other mode, and can't be talked round", async () => {
     await expect(startServer({ DATABASE_URL })).rejects.toThrow('This is a live database');

@@ -3,23 +3,26 @@ import { randomUUID } from 'node:crypto';
 import { QUOTE_LIFETIME_MS } from '@mca/core/limits';
 import { price, type TypedAmount } from '@mca/core/pricing';
 import { rateToDecimal } from '@mca/core/rate';
+import { checkPair } from '@mca/core/rate-history';
 import { rateUnavailable, Refusal } from '@mca/core/refusal';
 
 import { after } from '../../clock';
 import { loadRead } from '../../db/read';
 import { commitWrite } from '../../db/write';
 import type { BodyOf, Handler } from '../../http/handler';
+import { checkHoldable } from '../../providers/bank/trust-accounts';
 import { feeIn, scheduledFee } from '../fees';
 import { insertQuote, type Quote } from './quote';
 
 export const createQuote: Handler<'createQuote'> = async (
-  { db, clock, rates },
+  { config, db, clock, rates },
   { userId, body },
 ) => {
   const { from, to, purpose = 'conversion' } = body;
   const typed = typedAmountOf(body);
-  if (from === to && purpose === 'conversion') {
-    throw new Refusal('same_currency', 'Choose two different currencies', { field: 'to' });
+  if (purpose === 'conversion') {
+    checkPair(body);
+    checkHoldable(config, to);
   }
 
   const [current, fees] = await Promise.all([

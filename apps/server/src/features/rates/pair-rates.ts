@@ -1,17 +1,15 @@
 import { dayOf } from '@mca/core/date-range';
 import { rateToDecimal } from '@mca/core/rate';
-import { changeInBasisPoints, type Pair, RATE_HISTORY_DAYS } from '@mca/core/rate-history';
-import { Refusal } from '@mca/core/refusal';
+import {
+  changeInBasisPoints,
+  checkPair,
+  type Pair,
+  RATE_HISTORY_DAYS,
+} from '@mca/core/rate-history';
 
 import { after, DAY_MS } from '../../clock';
 import type { Context } from '../../context';
 import type { Handler, ReplyOf } from '../../http/handler';
-
-export function checkPair({ from, to }: Pair): void {
-  if (from === to) {
-    throw new Refusal('same_currency', 'Choose two different currencies', { field: 'to' });
-  }
-}
 
 export async function ratesOfPair(
   { rates, clock }: Context,

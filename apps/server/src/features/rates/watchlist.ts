@@ -1,5 +1,5 @@
 import type { Currency } from '@mca/core/currency';
-import { isSamePair, type Pair } from '@mca/core/rate-history';
+import { checkPair, isSamePair, type Pair } from '@mca/core/rate-history';
 import { Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
@@ -7,7 +7,7 @@ import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
 import type { Handler, ReplyOf } from '../../http/handler';
 import { profileOf } from '../profile';
-import { checkPair, ratesOfPair } from './pair-rates';
+import { ratesOfPair } from './pair-rates';
 
 const MAX_PAIRS = 20;
 const MOST_TRADED: readonly Currency[] = ['EUR', 'USD', 'GBP', 'JPY', 'AUD', 'CHF'];

@@ -3,6 +3,7 @@ import { readFileSync } from 'node:fs';
 import { checkBankDetails } from '@mca/core/bank-details';
 import { currency, line, name, object } from '@mca/core/contract/fields';
 import type { Currency } from '@mca/core/currency';
+import { Refusal } from '@mca/core/refusal';
 import Joi from 'joi';
 
 import type { Config } from '../../config';
@@ -59,6 +60,29 @@ export function trustAccountsOf(config: Config): readonly TrustAccount[] {
 
 export function trustAccountIn(config: Config, wanted: Currency): TrustAccount | undefined {
   return trustAccountsOf(config).find((candidate) => candidate.currency === wanted);
+}
+
+/** The account that real money in this currency goes through. */
+export function requireTrustAccount(config: Config, wanted: Currency): TrustAccount {
+  if (wanted === 'BGN') {
+    throw new Refusal(
+      'currency_replaced',
+      'Bulgaria replaced the lev with the euro on 1 January 2026, so banks no longer move BGN. Use EUR',
+    );
+  }
+  const found = trustAccountIn(config, wanted);
+  if (!found) {
+    throw new Refusal('currency_unavailable', `Bank transfers in ${wanted} aren't available`);
+  }
+  return found;
+}
+
+/** Money is held only where it can be safeguarded. The lev is a fixed part of a euro, so it can. */
+export function checkHoldable(config: Config, wanted: Currency): void {
+  if (config.MODE !== 'live' || wanted === 'BGN' || trustAccountIn(config, wanted)) return;
+  throw new Refusal('currency_unavailable', `${wanted} can't be held on this service yet`, {
+    field: 'to',
+  });
 }
 
 function read(file: string | undefined): TrustAccount[] {
