@@ -10,7 +10,7 @@ import {
 } from './customer';
 import { deliverBody } from './delivery';
 import * as accounts from './model/account';
-import { MINUTE, unit } from './model/market';
+import { DAY, MINUTE, unit } from './model/market';
 import * as purchases from './model/purchases';
 
 export function transferCardMoney(customer: Customer) {
@@ -78,10 +78,13 @@ async function postEvent(
   const merchant = { name: 'Corner Shop', category };
   const data = { cardId: cardIds[cardNumber], transactionId, currency, amountMinor, merchant };
   const id = random.uuid();
+  const { market } = customer.account;
+  const forgottenAt = market.now + 90 * DAY;
   const post = async () => {
     const headers = signedHeaders(toJson({ type, data }), { id });
     const reply = await send(customer, 'POST', '/v1/card/events', { type, data }, headers);
-    return expectReply(reply, ['ok'], { approved });
+    // An old approval may be forgotten, and its repeat declined. It still moves nothing.
+    return expectReply(reply, ['ok'], approved && market.latest >= forgottenAt ? {} : { approved });
   };
   await Promise.all(random.percent(10) ? [post(), post()] : [post()]);
   remember(customer.repeats, post);
@@ -140,6 +143,14 @@ async function settle(
 export async function capture(customer: Customer) {
   if (customer.unpriced) return undefined;
   const purchase = await somePurchase(customer);
+  // One purchase in eight is captured in another currency than it was held in.
+  if (/[01]$/.test(purchase.id) && !purchase.closed) {
+    purchases.changeCurrency(
+      customer.account,
+      purchase,
+      purchase.currency === 'EUR' ? 'JPY' : 'EUR',
+    );
+  }
   const amount = someChange(customer, purchase);
   return settle(customer, 'capture', purchase, amount, () =>
     purchases.capture(customer.account, purchase, amount),

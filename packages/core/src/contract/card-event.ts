@@ -32,7 +32,7 @@ export const cardEvent = named(
       transactionId: id.description('The same on every event of a purchase; a refund has its own'),
       currency: merchantCurrency,
       amountMinor: amountMinor
-        .invalid('0')
+        .custom((minor: bigint, helpers) => (minor > 0n ? minor : helpers.error('any.invalid')))
         .description('Above zero. On an increase, the new total'),
       merchant: object({ name, category: merchantCategory, country: merchantCountry.optional() }),
     }),

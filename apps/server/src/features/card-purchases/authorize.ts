@@ -4,7 +4,15 @@ import type { Decision } from '../../ledger';
 import { schedule } from '../../work/task';
 import { refuseWhileNegative } from '../card';
 import { adjustHold } from './funding';
-import { fundPurchase, paidFromMain, type Purchase, rateOf, recorded, saveHold } from './purchase';
+import {
+  currencyMismatch,
+  fundPurchase,
+  paidFromMain,
+  type Purchase,
+  rateOf,
+  recorded,
+  saveHold,
+} from './purchase';
 import { expireHold, expiryOf } from './release';
 
 /**
@@ -26,6 +34,8 @@ export function authorize(purchase: Purchase, cardId: string): Decision {
   }
 
   checkCard(purchase, cardId);
+  if (isHeld && stored.currency !== currency) throw currencyMismatch(stored);
+
   const funding = fundPurchase(purchase, amountMinor);
   if (!funding) throw rateUnavailable();
   const transaction = recorded(purchase, {

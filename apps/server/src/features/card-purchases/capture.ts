@@ -4,8 +4,10 @@ import { type Decision, transactionById } from '../../ledger';
 import { schedule, type Task } from '../../work/task';
 import { adjustHold, NO_FUNDING, payFromHold } from './funding';
 import {
+  currencyMismatch,
   fundPurchase,
   holdById,
+  NO_HOLD,
   onPurchase,
   paidFromMain,
   type Purchase,
@@ -15,8 +17,23 @@ import {
 } from './purchase';
 import { RATE_RETRY_MS, scheduleSettlement } from './settlement';
 
-/** Never refused: the merchant has been promised the money. Further captures add to the row. */
+/**
+ * Never declined: the merchant has been promised the money. One in another currency than its hold
+ * replaces the hold, but it can't be added to what was captured before, and needs a row of its own.
+ */
 export function capture(purchase: Purchase, capturedMinor: bigint): Decision {
+  const { stored, hold, terms } = purchase;
+  const isLive = stored?.status === 'pending' || stored?.status === 'completed';
+  if (!isLive || stored.currency === terms.currency) return charge(purchase, capturedMinor);
+  if (hold.isClosed) throw currencyMismatch(stored);
+
+  const released = adjustHold({ ...terms, currency: stored.currency }, hold, NO_FUNDING);
+  const { transfers = [], ...charged } = charge({ ...purchase, hold: NO_HOLD }, capturedMinor);
+  return { ...charged, transfers: [...released, ...transfers] };
+}
+
+/** Further captures add to the row. */
+function charge(purchase: Purchase, capturedMinor: bigint): Decision {
   const { books, stored, hold, terms, feeMinor } = purchase;
   const amountMinor = hold.unpricedMinor + capturedMinor;
   const funding = fundPurchase(purchase, amountMinor);
@@ -68,7 +85,7 @@ export const priceCapture: Task<{ id: string }> = {
     if (!before) return undefined;
     await ledger.move(
       onPurchase(before, await rates.getTable(), (purchase) =>
-        purchase.hold.unpricedMinor > 0n ? capture(purchase, 0n) : {},
+        purchase.hold.unpricedMinor > 0n ? charge(purchase, 0n) : {},
       ),
     );
     const [hold] = await loadRead(db, userId, holdById(id));

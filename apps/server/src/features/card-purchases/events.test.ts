@@ -7,12 +7,15 @@ import { describe, expect, it } from 'vitest';
 import {
   CARD_WEBHOOK_SECRET,
   cardholder,
+  INN,
   postEvent,
   purchaseOf,
   signedHeaders,
 } from '../../../test/card';
+import { signIn } from '../../../test/client';
+import { operatorOf } from '../../../test/operator';
 import { useServer } from '../../../test/use-server';
-import { MINUTE_MS } from '../../clock';
+import { DAY_MS, MINUTE_MS } from '../../clock';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 
@@ -147,8 +150,8 @@ describe('a webhook', async () => {
     [purchase.json('chargeback', 1), 400],
     [purchase.json('capture', -1), 400],
     [purchase.json('capture', 0), 400],
+    [purchase.json('capture', 0, { amountMinor: '00' }), 400],
     [purchase.json('capture', 1, { cardId: randomUUID() }), 404],
-    [purchase.json('capture', 1, { currency: 'VND' }), 422],
   ])('that is signed but wrong is refused (%#)', async (wrong, status) => {
     expect(await postEvent(server.url, wrong)).toMatchObject({ status });
     expect(await user.cardBalances()).toEqual({ GBP: 1000 });
@@ -167,4 +170,47 @@ describe('a webhook', async () => {
       expect(await server.db.rows(query)).toEqual([]);
     }
   });
+});
+
+it.each([
+  ['capture', 700],
+  ['refund', 1300],
+])('keeps a %s outside the 26 until an operator gives its amount', async (type, pence) => {
+  const { ops, breaks } = operatorOf(server);
+  const user = await cardholder(server, { GBP: 1000 });
+  const purchase = await purchaseOf(server, user, 'VND');
+  const send = () => purchase.send(type, 100_000, purchase.id);
+  expect([await send(), await send()]).toMatchObject([{ approved: true }, { approved: true }]);
+  expect(await breaks()).toEqual(['GBP: Card events waiting for an amount: 1']);
+
+  const [{ id }] = (await ops('card-events')).events;
+  await ops('book-card-event', id, '3.00', 'gbp');
+  await expect(ops('book-card-event', id, '3.00', 'GBP')).rejects.toThrow('No waiting card event');
+  await send();
+  expect(await user.cardBalances()).toEqual({ GBP: pence });
+  expect(await purchase.row()).toMatchObject({ status: 'completed', counterparty: INN.name });
+  expect(await breaks()).toEqual([]);
+});
+
+it('forgets old answers, but none whose repeat could move money', async () => {
+  const user = await cardholder(server, { GBP: 1000 });
+  const buy = () => purchaseOf(server, user, 'GBP');
+  const [paid, expired, declined, refunded] = await Promise.all([buy(), buy(), buy(), buy()]);
+  async function sendAll() {
+    await paid.send('authorization', 300, 'a');
+    await paid.send('capture', 250, 'b');
+    await expired.send('authorization', 100, 'c');
+    await declined.send('authorization', 5000, 'd');
+    await refunded.send('refund', 50, 'e');
+    return user.cardBalances();
+  }
+  await sendAll();
+  await user.fund('GBP', 10_000);
+  await user.toCard('GBP', 10_000);
+  await server.advance(90 * DAY_MS);
+
+  const kept = sql`SELECT id FROM card_events WHERE user_id = ${user.id} ORDER BY id`;
+  expect(await server.db.rows(kept)).toEqual([{ id: 'b' }, { id: 'd' }]);
+  Object.assign(user.tokens, await signIn(server.url, user.email));
+  expect(await sendAll()).toEqual({ GBP: 10_800 });
 });

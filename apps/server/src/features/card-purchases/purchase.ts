@@ -47,7 +47,7 @@ export interface Purchase {
   readonly feeMinor: bigint;
 }
 
-const NO_HOLD: Hold = { ...NO_FUNDING, unpricedMinor: 0n, rate: null, isClosed: false };
+export const NO_HOLD: Hold = { ...NO_FUNDING, unpricedMinor: 0n, rate: null, isClosed: false };
 
 export const holdById = defineRead<Hold>(sql`
   SELECT total_minor, own_minor, main_minor, unpriced_minor, rate, is_closed FROM card_holds
@@ -78,11 +78,14 @@ export function onPurchase(
       if (stored && stored.type !== 'card_spend') throw idReused();
       const card = requireCard(books.rows(cardOfUser()));
       const [hold = NO_HOLD] = books.rows(holdById(id));
-      const rate = hold.rate
-        ? parseRate(hold.rate)
-        : table && rateBetween(table, card.currency, currency);
+      // The rate and the fee of a hold are for its own currency alone.
+      const fixed = stored?.currency === currency ? stored : undefined;
+      const rate =
+        fixed && hold.rate
+          ? parseRate(hold.rate)
+          : table && rateBetween(table, card.currency, currency);
       const terms = { currency, mainCurrency: card.currency, rate };
-      const feeMinor = unpaidFee(stored) ?? feeIn(books.rows(fee));
+      const feeMinor = unpaidFee(fixed) ?? feeIn(books.rows(fee));
       return {
         transaction: stored,
         ...rule({ books, subject, card, stored, hold, terms, feeMinor }),
@@ -99,15 +102,13 @@ function unpaidFee(stored: Transaction | undefined): bigint | undefined {
 
 /** How the card would pay the merchant this much in all, or undefined for want of a rate. */
 export function fundPurchase(purchase: Purchase, amountMinor: bigint): Funding | undefined {
-  const { books, stored, hold, terms, feeMinor } = purchase;
-  const isLive = stored?.status === 'pending' || stored?.status === 'completed';
-  if (isLive && stored.currency !== terms.currency) {
-    throw new Refusal('currency_mismatch', `This purchase is in ${stored.currency}`, {
-      status: 409,
-    });
-  }
+  const { books, hold, terms, feeMinor } = purchase;
   const ownBalanceMinor = balanceOf(books.accounts, 'card', terms.currency);
   return fund(terms, hold, amountMinor + feeMinor, ownBalanceMinor);
+}
+
+export function currencyMismatch({ currency }: Transaction): Refusal {
+  return new Refusal('currency_mismatch', `This purchase is in ${currency}`, { status: 409 });
 }
 
 /** The purchase's one row, made by whichever event comes first and revised by the rest. */

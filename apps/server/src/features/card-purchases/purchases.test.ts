@@ -3,7 +3,14 @@ import { randomUUID } from 'node:crypto';
 import sql from 'sql-template-tag';
 import { describe, expect, it, onTestFinished, vi } from 'vitest';
 
-import { CARD_WEBHOOK_SECRET, cardholder, INN, postEvent, purchaseOf } from '../../../test/card';
+import {
+  CARD_WEBHOOK_SECRET,
+  cardholder,
+  INN,
+  postEvent,
+  purchaseOf,
+  signedHeaders,
+} from '../../../test/card';
 import { PAYEES } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS, MINUTE_MS } from '../../clock';
@@ -263,12 +270,43 @@ describe('a capture', () => {
     expect(await houseSums(purchase.id, 'trust')).toEqual([{ currency: 'JPY', sum: 1200 }]);
   });
 
-  it('is refused in another currency than its hold, which stays', async () => {
+  it('in another currency replaces its hold, at the current rate and on the same row', async () => {
+    const { user, purchase } = await holderBuying('JPY', { GBP: 1000, JPY: 100 });
+    await purchase.send('authorization', 481);
+    await postEvent(server.url, purchase.json('capture', 351, { currency: 'EUR' }));
+    expect(await user.cardBalances()).toEqual({ GBP: 700, JPY: 100 });
+    expect(await purchase.row()).toMatchObject({
+      status: 'completed',
+      currency: 'EUR',
+      amountMinor: '351',
+      counterAmountMinor: '300',
+      rate: '1.17000000',
+    });
+  });
+
+  it('in another currency waits for a rate like any other', async () => {
     const { user, purchase } = await holderBuying('GBP', { GBP: 1000 });
     await purchase.send('authorization', 400);
-    const body = purchase.json('capture', 400, { currency: 'EUR' });
-    expect(await postEvent(server.url, body)).toMatchObject({ code: 'currency_mismatch' });
-    expect(await user.cardBalances()).toEqual({ GBP: 600 });
+    quoteYen(undefined);
+    await postEvent(server.url, purchase.json('capture', 600, { currency: 'JPY' }));
+    expect(await purchase.row()).toMatchObject({ status: 'pending', currency: 'JPY' });
+    quoteYen(200);
+    await server.advance(MINUTE_MS);
+    expect(await user.cardBalances()).toEqual({ GBP: 700 });
+  });
+
+  it('in another currency than an earlier capture is paid once, on a row of its own', async () => {
+    const { user, purchase } = await holderBuying('GBP', { GBP: 1000 });
+    await purchase.send('capture', 400);
+    const body = purchase.json('capture', 117, { currency: 'EUR' });
+    const headers = signedHeaders(body);
+    await Promise.all([1, 2].map(() => postEvent(server.url, body, headers)));
+    expect(await user.cardBalances()).toEqual({ GBP: 500 });
+    expect((await user.read('/v1/card/activity')).recent).toMatchObject([
+      { type: 'card_spend', currency: 'EUR', amountMinor: '117' },
+      { id: purchase.id, currency: 'GBP', amountMinor: '400' },
+      { type: 'card_in' },
+    ]);
   });
 });
 

@@ -37,6 +37,7 @@ export const BLANKED_COLUMNS: Readonly<Record<string, Readonly<Record<string, ''
   },
   bank_lines: { counterparty: null, remittance: '', return_reason: null },
   payment_instructions: { reason: null },
+  waiting_card_events: { merchant: '', category: null, country: null },
 };
 
 /** Tables that take more than one plain statement. */

@@ -2,6 +2,7 @@ import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
 import { insertInto } from '../../db/write';
+import { countWaitingEvents } from '../card-purchases';
 import { confirmTransfers, holdingsOf, simulateTreasury } from '../treasury';
 import { compare, type Position } from './compare';
 import { simulatedSide } from './simulated-side';
@@ -55,6 +56,11 @@ function measure({ db, clock }: Context, bankSide: typeof statementSide): Promis
   const now = clock.now();
   return db.transaction(async (snapshot) => {
     snapshot.send(sql`SET TRANSACTION ISOLATION LEVEL REPEATABLE READ READ ONLY`);
-    return compare(await holdingsOf(snapshot, now), await bankSide(snapshot, now));
+    const waiting = (await countWaitingEvents(snapshot)).map(({ currency, count }) => ({
+      currency,
+      problem: `Card events waiting for an amount: ${count}`,
+    }));
+    const facts = [...(await bankSide(snapshot, now)), ...waiting];
+    return compare(await holdingsOf(snapshot, now), facts);
   });
 }

@@ -3,7 +3,7 @@ import { cost, CURRENCIES, DAY, least, proceeds, rateOf } from './market';
 
 export interface Purchase {
   readonly id: string;
-  readonly currency: string;
+  currency: string;
   readonly category: string;
   readonly cardNumber: number;
   /** The clock at its first event, and the furthest that it had been by then. */
@@ -99,6 +99,12 @@ export function capture(account: Account, purchase: Purchase, amount: bigint) {
   if (!isFirst) purchase.amount += amount;
   Object.assign(purchase, { status: 'completed', hold: NOTHING, rate: priced.rate });
   return true;
+}
+
+/** Before a capture in another currency: the hold goes back, and its rate and fee with it. */
+export function changeCurrency(account: Account, purchase: Purchase, currency: string) {
+  setHold(account, purchase, NOTHING);
+  Object.assign(purchase, { currency, rate: undefined, status: undefined });
 }
 
 export function release(account: Account, purchase: Purchase) {
