@@ -1,10 +1,13 @@
 import { notFound } from '@mca/core/refusal';
 import sql, { empty, type Sql } from 'sql-template-tag';
 
+import { after, DAY_MS } from '../../clock';
 import type { Handler } from '../../http/handler';
+import type { Job } from '../../work/task';
 import type { Notification } from './notification';
 
 const PAGE_SIZE = 50;
+const KEPT_MS = 365 * DAY_MS;
 
 function positionOf(userId: string, id: string): Sql {
   return sql`(SELECT position FROM notifications WHERE user_id = ${userId} AND id = ${id})`;
@@ -35,4 +38,14 @@ export const markInboxRead: Handler<'markInboxRead'> = async (context, request) 
   await context.db.run(sql`
     UPDATE notifications SET read_at = ${context.clock.now()}
     WHERE user_id = ${userId} AND read_at IS NULL AND position < ${positionOf(userId, params.id)}`);
+};
+
+export const forgetOldNotifications: Job = {
+  name: 'forget_old_notifications',
+  everyMs: DAY_MS,
+  async run({ db, clock }) {
+    await db.run(
+      sql`DELETE FROM notifications WHERE created_at <= ${after(clock.now(), -KEPT_MS)}`,
+    );
+  },
 };

@@ -1,7 +1,12 @@
 import type { Feature } from '../../feature';
 import { getAlertChannels, updateAlertChannels } from './channels';
 import { checkPushReceipts, deliverNotification } from './deliver';
-import { listNotifications, markInboxRead, markNotificationRead } from './inbox';
+import {
+  forgetOldNotifications,
+  listNotifications,
+  markInboxRead,
+  markNotificationRead,
+} from './inbox';
 
 export type { Alert } from './notification';
 export { raise } from './raise';
@@ -15,4 +20,5 @@ export const notifications: Feature = {
     updateAlertChannels,
   },
   tasks: [deliverNotification, checkPushReceipts],
+  jobs: [forgetOldNotifications],
 };

@@ -1,29 +1,53 @@
 import { hash } from 'node:crypto';
 import { existsSync } from 'node:fs';
 import { open } from 'node:fs/promises';
-import { join } from 'node:path';
 
-import sql from 'sql-template-tag';
+import sql, { type Sql } from 'sql-template-tag';
 
-import type { Queryable } from '../../db/database';
+import { after, DAY_MS } from '../../clock';
+import type { Context } from '../../context';
+import { type LoggedEmail, logLineOf, outboxLogIn } from '../../providers/email/local-email';
+import type { Job } from '../../work/task';
 
-const BLANK_EMAIL = JSON.stringify({ to: '', subject: '', html: '' });
+type SentEmail = LoggedEmail & { readonly id: bigint };
 
-/** The log's lines name no user, so the table says which they are, and goes last. */
-export async function eraseOutbox(db: Queryable, dataDir: string, userId: string): Promise<void> {
-  const sent = await db.rows<{ id: bigint; to: string; subject: string; html: string }>(
-    sql`SELECT id, recipient AS to, subject, html FROM outbox WHERE user_id = ${userId}`,
-  );
-  if (sent.length === 0) return;
-  const path = join(dataDir, 'outbox.log');
-  const lines = sent.map(({ to, subject, html }) => JSON.stringify({ to, subject, html }));
-  if (existsSync(path)) await blankLines(path, lines);
-  await db.run(sql`DELETE FROM outbox WHERE id = ANY (${sent.map(({ id }) => id)})`);
+const BLANK_EMAIL = logLineOf({ to: '', subject: '', html: '' });
+const KEPT_MS = 30 * DAY_MS;
+const PAGE_SIZE = 1000;
+
+export function eraseOutbox(context: Context, userId: string): Promise<void> {
+  return eraseEmails(context, sql`user_id = ${userId}`);
+}
+
+export const forgetOldEmails: Job = {
+  name: 'forget_old_emails',
+  everyMs: DAY_MS,
+  run: (context) => eraseEmails(context, sql`sent_at <= ${after(context.clock.now(), -KEPT_MS)}`),
+};
+
+/** The log's lines name no user or time, so the table says which they are, and goes last. */
+async function eraseEmails({ config, db }: Context, chosen: Sql): Promise<void> {
+  const digests = new Set<string>();
+  const ids: bigint[] = [];
+  let page: SentEmail[];
+  do {
+    page = await db.rows(sql`
+      SELECT id, recipient AS to, subject, html FROM outbox
+      WHERE ${chosen} AND id > ${ids.at(-1) ?? 0n} ORDER BY id LIMIT ${PAGE_SIZE}`);
+    for (const email of page) {
+      digests.add(hash('sha256', logLineOf(email)));
+      ids.push(email.id);
+    }
+  } while (page.length === PAGE_SIZE);
+  if (ids.length === 0) return;
+
+  const path = outboxLogIn(config.DATA_DIR);
+  if (existsSync(path)) await blankLines(path, digests);
+  await db.run(sql`DELETE FROM outbox WHERE id = ANY (${ids})`);
 }
 
 /** In place and at the same length, so that nothing appended meanwhile is lost. */
-async function blankLines(path: string, lines: readonly string[]): Promise<void> {
-  const digests = new Set(lines.map((line) => hash('sha256', line)));
+async function blankLines(path: string, digests: ReadonlySet<string>): Promise<void> {
   const file = await open(path, 'r+');
   try {
     let offset = 0;

@@ -37,10 +37,11 @@ function blankColumns(table: string, blanks: Record<string, '' | null>, userId: 
  */
 export const finishErasure: Task<{ untilMs: number }> = {
   name: 'finish_erasure',
-  async run({ config, db, clock }, userId, { untilMs }) {
+  async run(context, userId, { untilMs }) {
+    const { db, clock } = context;
     const isLastPass = clock.now().getTime() >= untilMs;
     await db.transaction((tx) => eraseRows(tx, userId));
-    await eraseOutbox(db, config.DATA_DIR, userId);
+    await eraseOutbox(context, userId);
     await eraseFromPaymentFiles(db, userId);
     return isLastPass ? undefined : new Date(untilMs);
   },

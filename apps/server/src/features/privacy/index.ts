@@ -2,6 +2,7 @@ import type { Feature } from '../../feature';
 import { purgeArchive, showArchive } from './archive';
 import { afterDeletion, deleteAccount, getAccountDeletion } from './delete-account';
 import { finishErasure } from './erase';
+import { forgetOldEmails } from './erase-outbox';
 import { exportAccount } from './export-account';
 
 export const privacy: Feature = {
@@ -13,6 +14,6 @@ export const privacy: Feature = {
   },
   watchers: [afterDeletion],
   tasks: [finishErasure],
-  jobs: [purgeArchive],
+  jobs: [purgeArchive, forgetOldEmails],
   commands: [showArchive],
 };
