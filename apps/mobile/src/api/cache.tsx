@@ -13,8 +13,15 @@ import { keepOffline, lastUpdatedAt } from './offline-cache';
 
 export { MONEY };
 
-export function refreshMoney(cache: QueryClient): Promise<void> {
-  return cache.invalidateQueries({ queryKey: [MONEY] });
+export async function refreshMoney(cache: QueryClient): Promise<void> {
+  // Invalidating doesn't restart a query's first read, whose answer may be from before the change.
+  const firstReads = cache.getQueryCache().findAll({
+    queryKey: [MONEY],
+    fetchStatus: 'fetching',
+    predicate: ({ state }) => state.data === undefined,
+  });
+  await cache.invalidateQueries({ queryKey: [MONEY] });
+  await cache.invalidateQueries({ predicate: (query) => firstReads.includes(query) });
 }
 
 function createCache(): QueryClient {

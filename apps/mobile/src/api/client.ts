@@ -3,12 +3,11 @@ import createClient from 'openapi-fetch';
 
 import { SERVER_ADDRESS } from '../platform/server-address';
 import { call } from './call';
-import { isRefusal, NoAnswer } from './errors';
+import { isRefusal, isTemporary, NoAnswer } from './errors';
 import { currentSession, endSession, saveTokens, type Session } from './session';
 import { exchange, toInit } from './transport';
 
 const UNAUTHORIZED = 401;
-const TOO_MANY_REQUESTS = 429;
 
 /** For routes that need no token. */
 export const publicApi = createClient<paths>({
@@ -59,7 +58,7 @@ async function refresh(session: Session): Promise<void> {
     checkStillCurrent(session);
     await saveTokens(session, tokens);
   } catch (error) {
-    const rejected = isRefusal(error) && error.status !== TOO_MANY_REQUESTS;
+    const rejected = isRefusal(error) && !isTemporary(error);
     if (rejected && currentSession() === session) await endSession();
     throw error;
   }

@@ -1,5 +1,7 @@
 import { Refusal } from '@mca/core/refusal';
 
+const TOO_MANY_REQUESTS = 429;
+
 /**
  * The server didn't say yes or no: a timeout, a lost connection or a 5xx. Unlike after a
  * `Refusal`, the request may have taken effect.
@@ -10,6 +12,16 @@ export class NoAnswer extends Error {
 
 export function isRefusal(error: unknown, code?: string): error is Refusal {
   return error instanceof Refusal && (code === undefined || error.code === code);
+}
+
+/** Whether the same request may succeed later. */
+export function isTemporary(error: unknown): boolean {
+  return error instanceof NoAnswer || (isRefusal(error) && error.status === TOO_MANY_REQUESTS);
+}
+
+/** For the `catch` of a deletion, which another device or a try whose answer was lost may have made. */
+export function ignoreNotFound(error: unknown): void {
+  if (!isRefusal(error, 'not_found')) throw error;
 }
 
 /** What to tell the user about any error. */

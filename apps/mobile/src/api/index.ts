@@ -2,7 +2,7 @@ export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
 export { api, publicApi } from './client';
 export { probe, useConnectionWatcher } from './connection';
-export { isRefusal, messageOf, NoAnswer, orRefusal } from './errors';
+export { ignoreNotFound, isRefusal, isTemporary, messageOf, NoAnswer, orRefusal } from './errors';
 export { firstPages } from './offline-cache';
 export { OFFLINE_MESSAGE, useOnline } from './online';
 export {

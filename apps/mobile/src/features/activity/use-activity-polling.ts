@@ -1,6 +1,13 @@
-import { focusManager, onlineManager, useIsRestoring, useQueryClient } from '@tanstack/react-query';
+import {
+  focusManager,
+  onlineManager,
+  type QueryClient,
+  useIsRestoring,
+  useQueryClient,
+} from '@tanstack/react-query';
 import { useEffect } from 'react';
 
+import { isTemporary, MONEY } from '../../api';
 import { refreshActivity } from './use-activity';
 
 const POLL_MS = 1_000;
@@ -23,6 +30,7 @@ export function useActivityPolling(): void {
         await refreshActivity(cache).catch(() => {
           if (onlineManager.isOnline()) pauseMs = PAUSE_AFTER_FAILURE_MS;
         });
+        retryFailedRefreshes(cache);
       }
       if (!stopped) timer = setTimeout(() => void poll(), pauseMs);
     }
@@ -33,4 +41,17 @@ export function useActivityPolling(): void {
       clearTimeout(timer);
     };
   }, [cache, restoring]);
+}
+
+/** A change is announced once, so a balance that failed to refresh then would stay old, unmarked. */
+function retryFailedRefreshes(cache: QueryClient): void {
+  void cache.refetchQueries({
+    queryKey: [MONEY],
+    type: 'active',
+    fetchStatus: 'idle',
+    predicate: ({ state: { data, error, errorUpdatedAt } }) =>
+      data !== undefined &&
+      isTemporary(error) &&
+      Date.now() - errorUpdatedAt >= PAUSE_AFTER_FAILURE_MS,
+  });
 }
