@@ -101,3 +101,22 @@ it('gives up after 10 seconds on a reply that stalls after its headers', async (
 
   expect(onError).toHaveBeenCalledWith(expect.any(NoAnswer));
 });
+
+it('waits for a download that takes longer than 10 seconds, though it is JSON', async () => {
+  jest.useFakeTimers();
+  const slow = jest.spyOn(globalThis, 'fetch').mockImplementationOnce(async (_url, init) => {
+    const text = () =>
+      new Promise((resolve, reject) => {
+        init.signal.addEventListener('abort', reject);
+        setTimeout(resolve, 30_000, '{}');
+      });
+    const headers = { 'content-type': 'application/json', 'content-disposition': 'attachment' };
+    return Object.assign(new Response('{}', { headers }), { text });
+  });
+  const download = call(api.GET('/v1/account/export', { parseAs: 'text' })).catch(() => 'cut off');
+  await jest.advanceTimersByTimeAsync(30_000);
+  slow.mockRestore();
+  jest.useRealTimers();
+
+  expect(await download).toBe('{}');
+});

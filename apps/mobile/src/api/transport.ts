@@ -14,8 +14,8 @@ export async function exchange(url: string, init: RequestInit = {}): Promise<Res
   try {
     const response = await fetch(url, { ...init, signal: timeout.signal });
     onlineManager.setOnline(!GATEWAY_FAILURES.includes(response.status));
-    // JSON must arrive whole within the time. Only a file may take longer.
-    if (!response.headers.get('content-type')?.includes('json')) clearTimeout(timer);
+    // A reply must arrive whole within the time. Only a file may take longer.
+    if (response.headers.has('content-disposition')) clearTimeout(timer);
     return response;
   } catch (cause) {
     clearTimeout(timer);
