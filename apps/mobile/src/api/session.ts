@@ -1,6 +1,7 @@
 import { create } from 'zustand';
 
 import { forgetSavedFiles } from '../platform/files';
+import { devicePush } from '../platform/push';
 import { privateStorage, secretStorage } from '../platform/storage';
 
 export interface Tokens {
@@ -52,6 +53,8 @@ export async function saveTokens(session: Session, tokens: Tokens): Promise<void
 /** Forgets the user on this device. `signOut` also tells the server. */
 export async function endSession(): Promise<void> {
   useSession.setState({ session: null });
+  // The server drops the push token with the session, but never hears of a sign-out made offline.
+  devicePush.forget().catch(() => undefined);
   await secretStorage.removeItem(STORAGE_KEY);
   await Promise.all((await privateStorage.keys()).map(privateStorage.removeItem));
   forgetSavedFiles();

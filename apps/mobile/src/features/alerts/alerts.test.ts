@@ -1,10 +1,12 @@
 import { focusManager } from '@tanstack/react-query';
+import Constants from 'expo-constants';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { Linking, Switch } from 'react-native';
 
-import { advance, openApp, press, typeInto } from '../../../test/app';
+import { advance, openApp, press, restartApp, typeInto } from '../../../test/app';
 import { device } from '../../../test/device';
 import { notifications } from '../../../test/notifications';
+import { PROFILE } from '../../../test/samples';
 import { problem, server } from '../../../test/server';
 
 const ALLOWED = { granted: true, canAskAgain: false };
@@ -13,14 +15,7 @@ const SAVE_THRESHOLD = 'PUT /v1/alert-thresholds/large-transaction';
 
 const savedTokens = () => server.requests('PUT /v1/push-token').map(({ body }) => body.token);
 
-const mockAppConfig = { extra: {} };
-const buildWith = (extra: object) => Object.assign(mockAppConfig, { extra });
-
-jest.mock('expo-constants', () => {
-  const actual = jest.requireActual('expo-constants');
-  const constants = Object.create(actual.default, { expoConfig: { get: () => mockAppConfig } });
-  return { ...actual, __esModule: true, default: constants };
-});
+const buildWith = (extra: object) => Object.assign(Constants.expoConfig, { extra });
 
 async function returnToApp() {
   act(() => focusManager.setFocused(false));
@@ -91,6 +86,16 @@ describe('the device token', () => {
     await advance(0);
     expect(notifications.registered).toBe(true);
     act(() => device.setConnected(false));
+    await press('Sign out');
+    expect(notifications.registered).toBe(false);
+  });
+
+  it('is given up on signing out at the biometric gate', async () => {
+    await openApp();
+    await advance(0);
+    device.keychain.set(`biometrics.${PROFILE.id}`, JSON.stringify({ state: 'lapsed' }));
+    await restartApp();
+    expect(notifications.registered).toBe(true);
     await press('Sign out');
     expect(notifications.registered).toBe(false);
   });

@@ -2,7 +2,7 @@ import { focusManager } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 
-import { api, call, currentSession, useOnline } from '../../api';
+import { api, call, useOnline } from '../../api';
 import { devicePush } from '../../platform/push';
 import type { PushPermission } from '../../platform/push-types';
 import { useChannels } from './queries';
@@ -53,12 +53,4 @@ export function usePushRegistration(): void {
       if (focused) void registerDevice();
     });
   }, [wanted, online]);
-
-  // The server drops the token with the session, but never hears of a sign-out made offline.
-  useEffect(
-    () => () => {
-      if (currentSession() === null) devicePush.forget().catch(() => undefined);
-    },
-    [],
-  );
 }
