@@ -9,22 +9,27 @@ import { SendForm } from './SendForm';
 
 const TITLE = 'Send';
 
-/** A link can fill the form in: the wallet to pay `from`, `receivedMinor` and `reference`. */
+/** A link can fill the form in: the wallet to pay `from`, `receivedMinor` (in `to`) and `reference`. */
 export function SendScreen(): ReactNode {
   const {
     payeeId,
     from,
+    to,
     receivedMinor = '',
     reference = '',
   } = useLocalSearchParams<{
     payeeId: string;
     from?: string;
+    to?: string;
     receivedMinor?: string;
     reference?: string;
   }>();
   const payee = usePayees().data?.find(({ id }) => id === payeeId);
 
   if (payee === undefined) return <MissingPayee title={TITLE} />;
+
+  // The payee's currency may have changed since: ¥19,050 must not become €190.50.
+  const hasAmount = /^\d{1,15}$/.test(receivedMinor) && (to ?? payee.currency) === payee.currency;
   return (
     <WithAccount title={TITLE}>
       {(account) => {
@@ -43,7 +48,7 @@ export function SendScreen(): ReactNode {
         const start = {
           from: source,
           reference,
-          receivedMinor: /^\d{1,15}$/.test(receivedMinor) ? BigInt(receivedMinor) : undefined,
+          receivedMinor: hasAmount ? BigInt(receivedMinor) : undefined,
         };
         return <SendForm {...account} payee={payee} start={start} />;
       }}

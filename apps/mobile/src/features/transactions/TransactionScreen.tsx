@@ -72,8 +72,9 @@ function Actions({
   disabled: boolean;
 }): ReactNode {
   const { id, payeeId, currency, reference } = transaction;
-  const receivedMinor = String(describeTransaction(transaction).received.amountMinor);
-  const params = { payeeId, from: currency, receivedMinor, reference };
+  const { received } = describeTransaction(transaction);
+  const receivedMinor = String(received.amountMinor);
+  const params = { payeeId, from: currency, to: received.currency, receivedMinor, reference };
   return (
     <Row gap="sm" style={styles.actions}>
       {payeeId !== null && (

@@ -1,7 +1,7 @@
 import { screen } from 'expo-router/testing-library';
 
 import { openApp, press, typeInto } from '../../../test/app';
-import { transaction } from '../../../test/samples';
+import { PAYEE, transaction } from '../../../test/samples';
 import { problem, server } from '../../../test/server';
 
 const PURCHASE = transaction({
@@ -46,4 +46,21 @@ it('keeps a typed tag, and says why, when it could not be saved', async () => {
   await screen.findByText(/couldn't reach the server/);
   expect(server.requests(SAVE)[0].body).toEqual({ tags: ['#japan', '#ramen'] });
   expect(screen.getByDisplayValue('Ramen')).toBeOnTheScreen();
+});
+
+it.each([
+  ['EUR', '190.50'],
+  ['JPY', ''],
+])('fills in Send again for a payment in %s to a payee now paid in EUR', async (currency, text) => {
+  await open({
+    type: 'payment',
+    payeeId: PAYEE.id,
+    currency,
+    counterAmountMinor: null,
+    counterCurrency: null,
+    rate: null,
+  });
+  await press('Send again');
+
+  expect(await screen.findByLabelText('You send')).toHaveDisplayValue(text);
 });
