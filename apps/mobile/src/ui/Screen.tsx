@@ -1,4 +1,4 @@
-import { useFocusEffect, useNavigation } from 'expo-router';
+import { useFocusEffect } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import { type ReactNode, useCallback, useState } from 'react';
 import { KeyboardAvoidingView, RefreshControl, ScrollView, View } from 'react-native';
@@ -9,7 +9,7 @@ import { focusScreen } from '../platform/focus';
 import { setPageTitle } from '../platform/page-title';
 import { IconButton } from './Button';
 import { Column, Row } from './layout';
-import { goBack } from './navigation';
+import { useGoBack } from './navigation';
 import { OfflineBanner } from './OfflineBanner';
 import { Heading } from './Text';
 import { COLUMN_WIDTH, SPACE, themedStyles, useIsWide } from './theme';
@@ -109,10 +109,7 @@ export function Screen({
 }
 
 function BackButton(): ReactNode {
-  const navigation = useNavigation();
-  // A screen that is sliding away can still be tapped, which would close the one behind it too.
-  const leave = (): void => (navigation.isFocused() ? goBack() : undefined);
-  return <IconButton icon={ArrowLeft} label="Back" onPress={leave} />;
+  return <IconButton icon={ArrowLeft} label="Back" onPress={useGoBack()} />;
 }
 
 /** The spinner shows for a pull alone, never for a refresh that the app made by itself. */

@@ -23,15 +23,15 @@ export function rateText(rate: string, from: Currency, to: Currency): string {
   return `1 ${from} = ${formatRate(parseRate(rate), NUMBER_STYLE.decimal)} ${to}`;
 }
 
-type Instant = string | number;
+export type Instant = string | number;
 type DateText = (instant: Instant, timeZone?: string) => string;
 
 /** Building a formatter is slow enough to show in a long list, so each zone keeps its own. */
-function dateFormat(options: Intl.DateTimeFormatOptions, locale = LANGUAGE_TAG): DateText {
+function dateFormat(options: Intl.DateTimeFormatOptions): DateText {
   const byZone = new Map<string | undefined, Intl.DateTimeFormat>();
   return (instant, timeZone) => {
     const format =
-      byZone.get(timeZone) ?? new Intl.DateTimeFormat(locale, { ...options, timeZone });
+      byZone.get(timeZone) ?? new Intl.DateTimeFormat(LANGUAGE_TAG, { ...options, timeZone });
     byZone.set(timeZone, format);
     return format.format(new Date(instant));
   };
@@ -41,20 +41,8 @@ const DATE = { day: 'numeric', month: 'short', year: 'numeric' } as const;
 const { hour12 } = new Intl.DateTimeFormat(LANGUAGE_TAG, { hour: 'numeric' }).resolvedOptions();
 /** 08:15 on a 24-hour clock, and 8:15 AM on a 12-hour one. */
 const TIME = { hour: hour12 === false ? '2-digit' : 'numeric', minute: '2-digit' } as const;
-const DAY_MS = 86_400_000;
 
 export const dateText = dateFormat(DATE);
 export const timeText = dateFormat(TIME);
 export const dateTimeText = dateFormat({ ...DATE, ...TIME });
-
-const yearText = dateFormat({ year: 'numeric' });
-const dayInYearText = dateFormat({ day: 'numeric', month: 'short' });
-
-/** "Today", "Yesterday" or the date, with its year unless that is this one. */
-export function dayText(instant: Instant, timeZone?: string): string {
-  const date = dateText(instant, timeZone);
-  if (date === dateText(Date.now(), timeZone)) return 'Today';
-  if (date === dateText(Date.now() - DAY_MS, timeZone)) return 'Yesterday';
-  const thisYear = yearText(instant, timeZone) === yearText(Date.now(), timeZone);
-  return thisYear ? dayInYearText(instant, timeZone) : date;
-}
+export const dayInYearText = dateFormat({ day: 'numeric', month: 'short' });

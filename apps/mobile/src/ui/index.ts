@@ -22,7 +22,7 @@ export { ButtonPair, Column, Row, Section, Tile } from './layout';
 export { LeaveGuard } from './LeaveGuard';
 export { Logo } from './Logo';
 export { Money } from './Money';
-export { goBack, returnToTab } from './navigation';
+export { returnToTab, useGoBack, useWhenInFront } from './navigation';
 export { ErrorNotice, Notice } from './Notice';
 export { type Option, PickerField, PickerSheet } from './Picker';
 export { DetailRow, ListRow, Sum, SwitchRow } from './rows';
@@ -35,5 +35,6 @@ export { RADIUS, SPACE, themedStyles, useColors, useIsLargeText, useIsWide } fro
 export { Touchable } from './Touchable';
 export { type AmountEntry, useAmount } from './use-amount';
 export { useAnnouncement } from './use-announcement';
+export { useDayWords } from './use-day-words';
 export { useReducedMotion } from './use-reduced-motion';
 export { useSettled } from './use-settled';

@@ -1,9 +1,27 @@
-import { type Href, router } from 'expo-router';
+import { type Href, router, useNavigation } from 'expo-router';
 
-/** A screen opened by a link or a reload has nothing behind it, so it goes to `fallback`. */
-export function goBack(fallback: Href = '/'): void {
-  if (router.canGoBack()) router.back();
-  else router.replace(fallback);
+/**
+ * The router acts on whichever screen is in front, which after a slow reply or a double tap may be
+ * another. This waits until the caller's screen is in front again, and does nothing once it has closed.
+ */
+export function useWhenInFront(): (navigate: () => void) => void {
+  const navigation = useNavigation();
+  return (navigate) => {
+    if (navigation.isFocused()) {
+      navigate();
+      return;
+    }
+    const stopWaiting = navigation.addListener('focus', () => {
+      stopWaiting();
+      navigate();
+    });
+  };
+}
+
+/** Closes the screen. One opened by a link or a reload has nothing behind it, so it goes to `fallback`. */
+export function useGoBack(fallback: Href = '/'): () => void {
+  const whenInFront = useWhenInFront();
+  return () => whenInFront(() => (router.canGoBack() ? router.back() : router.replace(fallback)));
 }
 
 /** From a screen that lies over the tabs: closes it, and any others, and shows the tab. */

@@ -8,7 +8,6 @@ import { useActivity } from '../activity';
 import { useTimeZone } from '../profile';
 import {
   Button,
-  dayText,
   EmptyState,
   ErrorNotice,
   ErrorState,
@@ -19,8 +18,8 @@ import {
   Screen,
   SPACE,
   themedStyles,
-  timeText,
   Touchable,
+  useDayWords,
   usePullToRefresh,
 } from '../../ui';
 import { AlertSummary } from './AlertSummary';
@@ -92,9 +91,9 @@ function NoAlerts(): ReactNode {
 
 function InboxRow({ alert }: { alert: Notification }): ReactNode {
   const styles = useStyles();
-  const timeZone = useTimeZone();
+  const { momentText } = useDayWords(useTimeZone());
   const unread = alert.readAt === null;
-  const when = `${dayText(alert.createdAt, timeZone)} · ${timeText(alert.createdAt, timeZone)}`;
+  const when = momentText(alert.createdAt);
   return (
     <Touchable
       aria-label={`${unread ? 'Unread. ' : ''}${alert.title}. ${alert.body} ${when}`}

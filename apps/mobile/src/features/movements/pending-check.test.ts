@@ -1,9 +1,10 @@
+import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, press, restartApp, typeInto } from '../../../test/app';
 import { device } from '../../../test/device';
 import { PAYEE, transaction } from '../../../test/samples';
-import { networkFailure, problem, server, silence } from '../../../test/server';
+import { deferred, networkFailure, problem, server, silence } from '../../../test/server';
 
 const PAY = 'POST /v1/payments';
 const LOOK_UP = 'GET /v1/transactions/{id}';
@@ -148,4 +149,31 @@ it('disables a movement while offline, and queues nothing for later', async () =
 
   expect(await screen.findByRole('button', { name: 'Deposit £100.00' })).toBeEnabled();
   expect(server.requests('POST /v1/deposits')).toEqual([]);
+});
+
+it('shows Result, not the filled form, on coming back to a form that was answered while covered', async () => {
+  const reply = deferred();
+  server.on(PAY, () => reply.promise);
+  server.on(LOOK_UP, payment);
+  await send80Euros();
+  act(() => router.navigate('/fees'));
+  reply.resolve(payment());
+  await advance(100);
+  expect(screen).toHavePathname('/fees');
+
+  act(() => router.back());
+  await screen.findByText('Sent to Rui Costa.');
+});
+
+it('closes no other screen when Discard is answered after the user has moved on', async () => {
+  const reply = deferred();
+  server.on(PAY, () => problem(500, 'internal'));
+  server.on(DISCARD, () => reply.promise);
+  await send80Euros();
+  await press('Discard');
+  act(() => router.navigate('/fees'));
+  reply.resolve();
+  await advance(100);
+
+  expect(screen).toHavePathname('/fees');
 });

@@ -12,7 +12,7 @@ import { useState } from 'react';
 import { type Action, api, call, currentSession, isRefusal, useAction } from '../../api';
 import type { Confirmation } from '../confirmation';
 import { fetchTransaction, recordTransaction, type Transaction } from '../transactions';
-import { goBack } from '../../ui';
+import { useGoBack } from '../../ui';
 import { type Journal, journalOf, type Unanswered } from './journal';
 import { type Movement, postMovement } from './movement';
 
@@ -94,6 +94,7 @@ export function useTryAgain(id: string, movement: Movement): Action<Confirmation
 
 /** Has the server retire the id. If it landed in the meantime, shows the transaction instead. */
 export function useDiscard(id: string): Action<void> {
+  const goBack = useGoBack();
   const cache = useQueryClient();
   const journal = useJournal();
   return useAction(async () => {

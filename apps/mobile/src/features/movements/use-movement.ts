@@ -1,11 +1,12 @@
 import { onlineManager, useQueryClient } from '@tanstack/react-query';
-import { router, useNavigation } from 'expo-router';
+import { router } from 'expo-router';
 
 import { type Action, isRefusal, refreshMoney, useAction } from '../../api';
-import type { Confirmation } from '../confirmation';
-import { recordTransaction } from '../transactions';
 import { hapticTap } from '../../platform/haptics';
 import { newId } from '../../platform/random';
+import { useWhenInFront } from '../../ui';
+import type { Confirmation } from '../confirmation';
+import { recordTransaction } from '../transactions';
 import { type Movement, postMovement } from './movement';
 import { reloadUnanswered, useJournal } from './unanswered';
 
@@ -22,7 +23,7 @@ export interface Order {
 export function useMovement(): Action<Order> {
   const cache = useQueryClient();
   const journal = useJournal();
-  const navigation = useNavigation();
+  const whenInFront = useWhenInFront();
 
   return useAction(async ({ movement, confirmation }) => {
     if (!onlineManager.isOnline()) return;
@@ -41,6 +42,6 @@ export function useMovement(): Action<Order> {
     } finally {
       await reloadUnanswered(cache);
     }
-    if (navigation.isFocused()) router.replace(`/result/${id}`);
+    whenInFront(() => router.replace(`/result/${id}`));
   });
 }

@@ -2,7 +2,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { useProfile } from '../profile';
-import { goBack } from '../../ui';
+import { useGoBack, useWhenInFront } from '../../ui';
 import { PayeeForm } from './PayeeForm';
 
 const BLANK = { name: '', country: '', accountNumber: '', bankCode: '', town: '', email: '' };
@@ -10,11 +10,15 @@ const BLANK = { name: '', country: '', accountNumber: '', bankCode: '', town: ''
 export function AddPayeeScreen(): ReactNode {
   const { next } = useLocalSearchParams<{ next?: 'send' }>();
   const currency = useProfile().data?.baseCurrency ?? 'EUR';
+  const whenInFront = useWhenInFront();
+  const goBack = useGoBack('/payees');
   return (
     <PayeeForm
       title="Add payee"
       initial={{ ...BLANK, currency }}
-      onSaved={({ id }) => (next === 'send' ? router.replace(`/send/${id}`) : goBack('/payees'))}
+      onSaved={({ id }) =>
+        next === 'send' ? whenInFront(() => router.replace(`/send/${id}`)) : goBack()
+      }
     />
   );
 }

@@ -1,10 +1,10 @@
 import { formatAccountNumber } from '@mca/core/bank-details';
 import { useQueryClient } from '@tanstack/react-query';
 import { useLocalSearchParams } from 'expo-router';
-import { type ReactNode, useEffect, useState } from 'react';
+import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { useAction } from '../../api';
-import { Button, ConfirmSheet, goBack } from '../../ui';
+import { Button, ConfirmSheet, useGoBack } from '../../ui';
 import { MissingPayee } from './MissingPayee';
 import { PayeeForm } from './PayeeForm';
 import { deletePayee, usePayees } from './queries';
@@ -14,6 +14,7 @@ const TITLE = 'Edit payee';
 export function EditPayeeScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
   const cache = useQueryClient();
+  const goBack = useGoBack('/payees');
   const payee = usePayees().data?.find((candidate) => candidate.id === id);
   const [asking, setAsking] = useState(false);
   const [deleted, setDeleted] = useState(false);
@@ -37,7 +38,7 @@ export function EditPayeeScreen(): ReactNode {
         town: payee.town ?? '',
         email: payee.email ?? '',
       }}
-      onSaved={leave}
+      onSaved={goBack}
     >
       <Button kind="danger" label="Delete payee" onPress={() => setAsking(true)} />
       {asking && (
@@ -53,12 +54,9 @@ export function EditPayeeScreen(): ReactNode {
   );
 }
 
-function leave(): void {
-  goBack('/payees');
-}
-
 /** Replaces the form first, so that it doesn't ask about changes to a payee who is gone. */
 function BackToPayees(): ReactNode {
-  useEffect(leave, []);
+  const leave = useEffectEvent(useGoBack('/payees'));
+  useEffect(() => leave(), []);
   return null;
 }

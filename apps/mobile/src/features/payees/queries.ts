@@ -1,7 +1,7 @@
 import type { operations, Schemas } from '@mca/core/api';
 import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { api, call } from '../../api';
+import { api, call, ignoreNotFound } from '../../api';
 
 export type Payee = Schemas['Payee'];
 export type PayeeDetails = operations['createPayee']['requestBody']['content']['application/json'];
@@ -31,7 +31,7 @@ export async function savePayee(
 }
 
 export async function deletePayee(cache: QueryClient, id: string): Promise<void> {
-  await call(api.DELETE('/v1/payees/{id}', { params: { path: { id } } }));
+  await call(api.DELETE('/v1/payees/{id}', { params: { path: { id } } })).catch(ignoreNotFound);
   replaceInList(cache, id, []);
 }
 

@@ -14,7 +14,7 @@ import {
 } from '../../api';
 import { deleteDeviceKey } from '../../platform/biometrics';
 import { saveFile } from '../../platform/files';
-import { goBack } from '../../ui';
+import { useGoBack } from '../../ui';
 
 export function useWalletClosure(id: string): UseQueryResult<Schemas['WalletClosure']> {
   return useQuery({
@@ -25,6 +25,7 @@ export function useWalletClosure(id: string): UseQueryResult<Schemas['WalletClos
 }
 
 export function useCloseWallet(id: string): Action<void> {
+  const goBack = useGoBack();
   const cache = useQueryClient();
   return useAction(async () => {
     await call(api.DELETE('/v1/wallets/{id}', { params: { path: { id } } })).finally(

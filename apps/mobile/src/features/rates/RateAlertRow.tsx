@@ -5,10 +5,10 @@ import TrendingUp from 'lucide-react-native/icons/trending-up';
 import type { ReactNode } from 'react';
 
 import { useOnline } from '../../api';
-import { Avatar, ErrorNotice, IconButton, ListRow } from '../../ui';
+import { Avatar, ErrorNotice, IconButton, ListRow, useDayWords } from '../../ui';
 import { useTimeZone } from '../profile';
 import { type RateAlert, useDeleteRateAlert } from './queries';
-import { figureText, momentText, pairText, pathOfPair } from './wording';
+import { figureText, pairText, pathOfPair } from './wording';
 
 interface RateAlertRowProps {
   alert: RateAlert;
@@ -18,7 +18,7 @@ interface RateAlertRowProps {
 
 export function RateAlertRow({ alert, removable }: RateAlertRowProps): ReactNode {
   const online = useOnline();
-  const timeZone = useTimeZone();
+  const { momentText } = useDayWords(useTimeZone());
   const remove = useDeleteRateAlert(alert.id);
   const { direction, targetRate, reached, lastFiredAt } = alert;
   const title = `${pairText(alert)} ${direction} ${figureText(targetRate)}`;
@@ -40,7 +40,7 @@ export function RateAlertRow({ alert, removable }: RateAlertRowProps): ReactNode
       <ListRow
         leading={<Avatar of={direction === 'above' ? TrendingUp : TrendingDown} />}
         title={title}
-        subtitle={lastFiredAt ? `Last alert: ${momentText(lastFiredAt, timeZone)}` : waiting}
+        subtitle={lastFiredAt ? `Last alert: ${momentText(lastFiredAt)}` : waiting}
         {...(removable
           ? { trailing: deleteButton }
           : { onPress: () => router.navigate(pathOfPair(alert)) })}

@@ -8,7 +8,7 @@ import {
 } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 
-import { type Action, api, call, isRefusal, useAction, useOnline } from '../../api';
+import { type Action, api, call, ignoreNotFound, useAction, useOnline } from '../../api';
 
 export type PairRates = Schemas['PairRates'];
 export type RateAlert = Schemas['RateAlert'];
@@ -90,10 +90,7 @@ export function useDeleteRateAlert(id: string): Action<void> {
   const cache = useQueryClient();
   return useAction(async () => {
     await call(api.DELETE('/v1/rate-alerts/{id}', { params: { path: { id } } })).catch(
-      (error: unknown) => {
-        // Deleted already: on another device, or by a try whose answer was lost.
-        if (!isRefusal(error, 'not_found')) throw error;
-      },
+      ignoreNotFound,
     );
     replaceAlert(cache, id, []);
   });

@@ -5,7 +5,6 @@ import type { Pair } from '@mca/core/rate-history';
 import { rateUnavailable } from '@mca/core/refusal';
 
 import { NUMBER_STYLE } from '../../platform/locale';
-import { dayText, timeText } from '../../ui';
 
 export const UNAVAILABLE = rateUnavailable().message;
 
@@ -43,8 +42,4 @@ export function changeText(basisPoints: number): string {
 export function changeTone(basisPoints: number): 'positive' | 'negative' | 'muted' {
   if (basisPoints === 0) return 'muted';
   return basisPoints > 0 ? 'positive' : 'negative';
-}
-
-export function momentText(instant: string, timeZone: string | undefined): string {
-  return `${dayText(instant, timeZone)}, ${timeText(instant, timeZone)}`;
 }

@@ -9,15 +9,16 @@ import {
   Column,
   ErrorNotice,
   FormField,
-  goBack,
   PASSWORD_INPUT,
   Screen,
+  useGoBack,
   useSubmit,
 } from '../../ui';
 import { Done } from './Done';
 import { NEW_PASSWORD_FIELD } from './new-password-field';
 
 export function ChangePasswordScreen(): ReactNode {
+  const goBack = useGoBack('/security');
   const [done, setDone] = useState(false);
   const form = useForm<{ password: string; newPassword: string }>({
     resolver: joiResolver(passwordChange),
@@ -37,7 +38,7 @@ export function ChangePasswordScreen(): ReactNode {
           <Button
             label={done ? 'Done' : 'Save password'}
             busy={busy}
-            onPress={done ? () => goBack('/security') : submit}
+            onPress={done ? goBack : submit}
           />
         </>
       }

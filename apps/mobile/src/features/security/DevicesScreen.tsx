@@ -2,7 +2,7 @@ import type { Schemas } from '@mca/core/api';
 import MonitorSmartphone from 'lucide-react-native/icons/monitor-smartphone';
 import { type ReactNode, useState } from 'react';
 
-import { api, call, endSession, isRefusal } from '../../api';
+import { api, call, endSession, ignoreNotFound } from '../../api';
 import { PasswordSheet } from '../auth';
 import { useTimeZone } from '../profile';
 import {
@@ -34,9 +34,7 @@ export function DevicesScreen(): ReactNode {
 
   async function signOutOne({ id, name }: Device, password: string): Promise<void> {
     const request = { params: { path: { id } }, body: { password } };
-    await call(api.POST('/v1/devices/{id}/sign-out', request)).catch((error: unknown) => {
-      if (!isRefusal(error, 'not_found')) throw error;
-    });
+    await call(api.POST('/v1/devices/{id}/sign-out', request)).catch(ignoreNotFound);
     await devices.refetch();
     setSignedOut(name);
   }

@@ -12,12 +12,12 @@ import {
   dateText,
   EmptyState,
   ErrorNotice,
-  goBack,
   Loaded,
   Notice,
   Screen,
   Text,
   Tile,
+  useGoBack,
 } from '../../ui';
 import { freezeSheet } from './freeze-sheet';
 import { useSecurity } from './queries';
@@ -67,6 +67,7 @@ export function FreezeCodeScreen(): ReactNode {
 }
 
 function NewCode(made: Schemas['FreezeCode']): ReactNode {
+  const goBack = useGoBack('/security');
   const print = useAction(() => savePdf('Freeze code', freezeSheet(made)));
   // Two even lines of three groups.
   const lines = made.code.replace(/^(.{14})-/, '$1\n');
@@ -77,7 +78,7 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
         <>
           <ErrorNotice error={print.error} />
           <Button icon={Printer} label="Print" busy={print.busy} onPress={print.run} />
-          <Button kind="secondary" label="I've kept it" onPress={() => goBack('/security')} />
+          <Button kind="secondary" label="I've kept it" onPress={goBack} />
         </>
       }
     >

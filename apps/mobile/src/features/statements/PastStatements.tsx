@@ -5,7 +5,6 @@ import { ActivityIndicator } from 'react-native';
 
 import {
   CurrencyFlag,
-  dayText,
   ErrorNotice,
   Icon,
   ListRow,
@@ -14,6 +13,7 @@ import {
   rangeText,
   Section,
   Text,
+  useDayWords,
 } from '../../ui';
 import { useTimeZone } from '../profile';
 import { usePastStatements, useSaveStatement } from './queries';
@@ -40,7 +40,7 @@ export function PastStatements(): ReactNode {
 
 function PastStatement({ statement }: { statement: Schemas['Statement'] }): ReactNode {
   const save = useSaveStatement();
-  const made = dayText(statement.generatedAt, useTimeZone());
+  const made = useDayWords(useTimeZone()).dayText(statement.generatedAt);
   return (
     <>
       <ListRow

@@ -14,13 +14,13 @@ import {
   EmptyState,
   ErrorNotice,
   FormField,
-  goBack,
   LeaveGuard,
   ListSkeleton,
   Loaded,
   Notice,
   Screen,
   useAnnouncement,
+  useGoBack,
   useSubmit,
 } from '../../ui';
 import { useTransaction } from './queries';
@@ -30,15 +30,13 @@ const TITLE = 'Share by email';
 
 export function ShareScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
+  const goBack = useGoBack(`/transaction/${id}`);
   const [sentTo, setSentTo] = useState<string>();
   useAnnouncement(sentTo && `Sent to ${sentTo}`);
 
   if (sentTo === undefined) return <ShareForm id={id} onSent={setSentTo} />;
   return (
-    <Screen
-      title={TITLE}
-      footer={<Button label="Done" onPress={() => goBack(`/transaction/${id}`)} />}
-    >
+    <Screen title={TITLE} footer={<Button label="Done" onPress={goBack} />}>
       <EmptyState
         icon={MailCheck}
         look="positive"

@@ -7,13 +7,13 @@ import { useOnline } from '../../api';
 import { useTimeZone } from '../profile';
 import {
   dateText,
-  dayText,
   ErrorState,
   Heading,
   ListSkeleton,
   Loaded,
   SPACE,
   Text,
+  useDayWords,
   usePullToRefresh,
 } from '../../ui';
 import type { Transaction } from './queries';
@@ -35,7 +35,11 @@ export function TransactionList({ query, header, empty }: TransactionListProps):
   const { data, error, hasNextPage, isFetchNextPageError, fetchNextPage } = query;
   const online = useOnline();
   const timeZone = useTimeZone();
-  const lines = useMemo(() => withDayHeadings(data ?? [], timeZone), [data, timeZone]);
+  const { dayText } = useDayWords(timeZone);
+  const lines = useMemo(
+    () => withDayHeadings(data ?? [], dayText, timeZone),
+    [data, dayText, timeZone],
+  );
   const shortenings = useShortenings();
   const pull = usePullToRefresh(query.refetch);
 
@@ -98,13 +102,17 @@ function renderLine({ item }: { item: Line }): ReactElement {
 }
 
 /** Every new page brings the whole list through here, so only a day's first row is worded. */
-function withDayHeadings(transactions: readonly Transaction[], timeZone?: string): Line[] {
+function withDayHeadings(
+  transactions: readonly Transaction[],
+  dayText: (instant: string) => string,
+  timeZone?: string,
+): Line[] {
   const dates = new Set<string>();
   return transactions.flatMap((transaction) => {
     const date = dateText(transaction.createdAt, timeZone);
     if (dates.has(date)) return transaction;
     dates.add(date);
-    return [dayText(transaction.createdAt, timeZone), transaction];
+    return [dayText(transaction.createdAt), transaction];
   });
 }
 

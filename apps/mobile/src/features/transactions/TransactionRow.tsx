@@ -3,7 +3,7 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useTimeZone } from '../profile';
-import { Avatar, Column, dayText, ListRow, Money, timeText } from '../../ui';
+import { Avatar, Column, ListRow, Money, timeText, useDayWords } from '../../ui';
 import { describeTransaction, STATUS_TONES } from './describe';
 import type { Transaction } from './queries';
 
@@ -21,10 +21,11 @@ export const TransactionRow = memo(function TransactionRow({
   still = false,
 }: TransactionRowProps): ReactNode {
   const timeZone = useTimeZone();
+  const { dayText } = useDayWords(timeZone);
   const { title, name, icon, direction, status, undone, headline, other } =
     describeTransaction(transaction);
   const completed = transaction.status === 'completed';
-  const when = (dated ? dayText : timeText)(transaction.createdAt, timeZone);
+  const when = dated ? dayText(transaction.createdAt) : timeText(transaction.createdAt, timeZone);
   const kind = title === name ? [] : [name];
 
   return (

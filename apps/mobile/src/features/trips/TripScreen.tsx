@@ -12,7 +12,6 @@ import {
   Column,
   ConfirmSheet,
   EmptyState,
-  goBack,
   ListSkeleton,
   Loaded,
   Money,
@@ -23,6 +22,7 @@ import {
   Section,
   Skeleton,
   Text,
+  useGoBack,
 } from '../../ui';
 import { ByCategory, ByCurrency } from './breakdowns';
 import { removeTag, type Trip, useTrip } from './queries';
@@ -124,12 +124,13 @@ function Latest({ tag }: { tag: string }): ReactNode {
 }
 
 function TagActions({ tag }: { tag: string }): ReactNode {
+  const goBack = useGoBack('/trips');
   const cache = useQueryClient();
   const online = useOnline();
   const [asking, setAsking] = useState(false);
   const remove = useAction(async () => {
     await removeTag(cache, tag);
-    goBack('/trips');
+    goBack();
   });
   return (
     <Column gap="sm">
