@@ -35,6 +35,7 @@ export function createBatcher<Item, Result>({
   const busyKeys = new Set<string | undefined>();
   const queuedByKey = new Map<string, number>();
   let inFlight = 0;
+  let itemsInFlight = 0;
   let scheduled = false;
 
   function queuedWith(key: string | undefined): number {
@@ -50,6 +51,8 @@ export function createBatcher<Item, Result>({
 
   function scheduleDispatch(): void {
     if (scheduled || queue.length === 0 || inFlight >= maxInFlight) return;
+    // Every batch costs the same round trips, so a small one doesn't run beside larger ones.
+    if (queue.length * inFlight < itemsInFlight) return;
     scheduled = true;
     // After the event loop has read every socket that is ready.
     setImmediate(() => {
@@ -73,11 +76,13 @@ export function createBatcher<Item, Result>({
 
   async function dispatch(batch: Waiting<Item, Result>[]): Promise<void> {
     inFlight += 1;
+    itemsInFlight += batch.length;
     scheduleDispatch();
     const results = await run(batch.map(({ item }) => item)).catch((error: unknown) =>
       batch.map(() => Promise.reject(error as Error)),
     );
     inFlight -= 1;
+    itemsInFlight -= batch.length;
     scheduleDispatch();
     batch.forEach((waiting, index) => void settle(waiting, results[index] as Result));
   }

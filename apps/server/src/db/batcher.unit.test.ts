@@ -19,7 +19,7 @@ function gatedBatcher(options = {}) {
     }
     return batches.map(({ items }) => items);
   }
-  return { submit, finishAll };
+  return { submit, finishAll, started: () => batches.map(({ items }) => items) };
 }
 
 it('sends together what arrives while a batch is in flight, up to the size', async () => {
@@ -29,6 +29,18 @@ it('sends together what arrives while a batch is in flight, up to the size', asy
   const rest = ['b', 'c', 'd', 'e'].map(submit);
   expect(await finishAll()).toEqual([['a'], ['b', 'c', 'd'], ['e']]);
   expect(await Promise.all([first, ...rest])).toEqual(['a', 'b', 'c', 'd', 'e']);
+});
+
+it('starts a second batch only once it is as large as the one in flight', async () => {
+  const { submit, started } = gatedBatcher({ maxInFlight: 2 });
+  for (const arrivals of [['a', 'b'], ['c'], ['d']]) {
+    arrivals.forEach((item) => void submit(item));
+    await nextTurn();
+  }
+  expect(started()).toEqual([
+    ['a', 'b'],
+    ['c', 'd'],
+  ]);
 });
 
 it('runs items with one key one at a time and in order', async () => {

@@ -9,18 +9,22 @@ export function sharingTrips<Item, Result>(
   kindOf: (item: Item) => object,
   run: Run<Item, Result>,
 ): (db: Queryable | Database, item: Item) => Promise<Result> {
-  const batchers = new WeakMap<Queryable, Map<object, (item: Item) => Promise<Result>>>();
+  type Submit = (item: Item) => Promise<Result>;
+  const batchers = new WeakMap<Queryable, Map<object, Submit>>();
+
+  function addBatcher(db: Queryable | Database, kind: object): Submit {
+    const submit = createBatcher({
+      maxSize: 256,
+      maxInFlight: 1,
+      maxQueued: 4000,
+      run: (items: Item[]) => run('byKey' in db ? db.byKey : db, items),
+    });
+    batchers.set(db, new Map(batchers.get(db)).set(kind, submit));
+    return submit;
+  }
+
   return (db, item) => {
-    const byKind = batchers.get(db) ?? new Map<object, (item: Item) => Promise<Result>>();
-    const submit =
-      byKind.get(kindOf(item)) ??
-      createBatcher({
-        maxSize: 256,
-        maxInFlight: 1,
-        maxQueued: 4000,
-        run: (items: Item[]) => run('byKey' in db ? db.byKey : db, items),
-      });
-    batchers.set(db, byKind.set(kindOf(item), submit));
-    return submit(item);
+    const kind = kindOf(item);
+    return (batchers.get(db)?.get(kind) ?? addBatcher(db, kind))(item);
   };
 }
