@@ -1,5 +1,6 @@
 import pg from 'pg';
 import type { Logger } from 'pino';
+import parseDate from 'postgres-date';
 import type { Sql } from 'sql-template-tag';
 
 import { execute, rethrow, type Statement } from './connection';
@@ -12,6 +13,8 @@ const KEEP_ALIVE_MS = 10_000;
 const types = new pg.TypeOverrides();
 types.setTypeParser(pg.types.builtins.INT8, BigInt);
 types.setTypeParser(pg.types.builtins.DATE, String);
+// pg comes with an older release of this parser, which is several times slower.
+types.setTypeParser(pg.types.builtins.TIMESTAMPTZ, (text: string) => parseDate(text));
 
 export function createPool(config: pg.PoolConfig, log: Logger): Pool {
   // Pipelining lets a transaction send several statements in one round trip.

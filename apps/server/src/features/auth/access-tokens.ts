@@ -1,5 +1,6 @@
 import { Refusal } from '@mca/core/refusal';
 import { createSigner, createVerifier } from 'fast-jwt';
+import { LRUCache } from 'lru-cache';
 import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
@@ -36,12 +37,16 @@ export function createAuthenticator({ signingKey, clock, db }: Context): Authent
     key: signingKey,
     algorithms: ['HS256'],
     ignoreExpiration: true,
-    cache: 10_000,
+  });
+  // The verifier's own cache hashes each token, which costs nearly as much as verifying it.
+  const verified = new LRUCache<string, Claims>({
+    max: 10_000,
+    memoMethod: (token) => verify(token) as Claims,
   });
 
   function claimsOf(authorization = ''): Claims {
     try {
-      return verify(authorization.replace(/^bearer /i, '')) as Claims;
+      return verified.memo(authorization.replace(/^bearer /i, ''));
     } catch {
       throw signInNeeded();
     }
