@@ -23,25 +23,26 @@ export interface Wanted {
 
 /** Returns the rows of each wanted read. Kinds are sent in the order in which they first appear. */
 export async function loadReads(db: Queryable, wanted: readonly Wanted[]): Promise<unknown[][]> {
-  const found = wanted.map((): unknown[] => []);
-  const byKind = new Map<Sql, { slots: number[]; userIds: string[]; keys: string[] }>();
-  wanted.forEach(({ userId, read }, slot) => {
-    const kind = byKind.get(read.query) ?? { slots: [], userIds: [], keys: [] };
-    byKind.set(read.query, kind);
-    kind.slots.push(slot);
+  const byKind = new Map<Sql, { userIds: string[]; keys: string[]; lists: unknown[][] }>();
+  const found = wanted.map(({ userId, read }) => {
+    let kind = byKind.get(read.query);
+    if (!kind) byKind.set(read.query, (kind = { userIds: [], keys: [], lists: [] }));
+    const list: unknown[] = [];
     kind.userIds.push(userId);
     kind.keys.push(read.key);
+    kind.lists.push(list);
+    return list;
   });
 
   await Promise.all(
-    [...byKind].map(async ([query, { slots, userIds, keys }]) => {
+    [...byKind].map(async ([query, { userIds, keys, lists }]) => {
       // OFFSET 0 keeps the planner to one index look-up a user, whatever its statistics say.
-      const rows = await db.rows<{ slot: number }>(sql`
-        SELECT found.*, wanted.slot
-        FROM unnest(${slots}::int[], ${userIds}::uuid[], ${keys}::text[])
-            AS wanted (slot, user_id, key),
+      const rows = await db.rows<{ place: number }>(sql`
+        SELECT found.*, wanted.place::int - 1 AS place
+        FROM unnest(${userIds}::uuid[], ${keys}::text[])
+            WITH ORDINALITY AS wanted (user_id, key, place),
           LATERAL (SELECT * FROM (${query}) AS query OFFSET 0) AS found`);
-      for (const { slot, ...row } of rows) found[slot]?.push(row);
+      for (const { place, ...row } of rows) lists[place]?.push(row);
     }),
   );
   return found;

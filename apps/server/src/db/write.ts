@@ -1,4 +1,4 @@
-import sql, { raw, type Sql } from 'sql-template-tag';
+import sql, { join, raw, type Sql } from 'sql-template-tag';
 
 import { DatabaseUnavailable, type Queryable, type SqlTransaction } from './database';
 import { columnName } from './names';
@@ -23,6 +23,16 @@ export function defineInsert<Row extends object>(table: string): (row: Row) => W
 
 /** Sends lists of writes in few statements, keeping the order within each list. */
 export function sendWrites(tx: SqlTransaction, ...lists: (readonly Write[])[]): void {
+  for (const statement of statementsFor(lists)) tx.send(statement);
+}
+
+/** Joins writes into a single statement, in which none of them can see another's rows. */
+export const atOnce = defineWrite<readonly Write[]>((lists) => {
+  const parts = statementsFor(lists).map((part, index) => sql`${raw(`w${index}`)} AS (${part})`);
+  return sql`WITH ${join(parts)} SELECT`;
+});
+
+function statementsFor(lists: readonly (readonly Write[])[]): Sql[] {
   const groups: { statement: Write['statement']; rows: object[] }[] = [];
   for (const writes of lists) {
     let place = 0;
@@ -31,7 +41,7 @@ export function sendWrites(tx: SqlTransaction, ...lists: (readonly Write[])[]): 
       (groups[place] ??= { statement, rows: [] }).rows.push(row);
     }
   }
-  for (const { statement, rows } of groups) tx.send(statement(rows as never[]));
+  return groups.map(({ statement, rows }) => statement(rows as never[]));
 }
 
 /** Commits a write that stands alone. */

@@ -2,7 +2,7 @@ import type { Currency } from '@mca/core/currency';
 import sql from 'sql-template-tag';
 
 import { defineRead } from '../db/read';
-import { defineWrite, insertInto } from '../db/write';
+import { defineInsert, defineWrite, rowsOf, type Write } from '../db/write';
 
 export type CustomerAccountKind = 'wallet' | 'card' | 'card_hold';
 export type HouseAccountKind = 'trust' | 'fx' | 'fees' | 'outbound' | 'suspense' | 'rounding';
@@ -18,21 +18,30 @@ export interface Account {
   readonly balanceMinor: bigint;
   readonly lastSequence: bigint;
   readonly updatedAt: Date;
-  readonly createdAt: Date;
 }
 
 export function isCustomerAccount(kind: AccountKind): kind is CustomerAccountKind {
   return kind === 'wallet' || kind === 'card' || kind === 'card_hold';
 }
 
-export const accountsOfUser = defineRead<Account>(
-  sql`SELECT * FROM accounts WHERE user_id = wanted.user_id`,
+export const accountsOfUser = defineRead<Account>(sql`
+  SELECT user_id, kind, currency, id, state, balance_minor, last_sequence, updated_at FROM accounts
+  WHERE user_id = wanted.user_id`);
+
+const insertAccount = defineInsert<Account & { createdAt: Date }>('accounts');
+
+const updateAccount = defineWrite<Account>(
+  (accounts) => sql`
+    UPDATE accounts
+    SET state = changed.state, balance_minor = changed.balance_minor,
+      last_sequence = changed.last_sequence, updated_at = changed.updated_at
+    FROM ${rowsOf('accounts', accounts)} AS changed
+    WHERE accounts.user_id = changed.user_id AND accounts.kind = changed.kind
+      AND accounts.currency = changed.currency`,
 );
 
-export const saveAccount = defineWrite<Account>(
-  (accounts) => sql`
-    ${insertInto('accounts', accounts)}
-    ON CONFLICT (user_id, kind, currency) DO UPDATE
-    SET state = excluded.state, balance_minor = excluded.balance_minor,
-      last_sequence = excluded.last_sequence, updated_at = excluded.updated_at`,
-);
+export function saveAccount(account: Account, stored: readonly Account[]): Write {
+  return stored.some(({ id }) => id === account.id)
+    ? updateAccount(account)
+    : insertAccount({ createdAt: account.updatedAt, ...account });
+}

@@ -79,6 +79,5 @@ export function accountToCredit(
     balanceMinor: 0n,
     lastSequence: account?.lastSequence ?? 0n,
     updatedAt: books.postingTime,
-    createdAt: account?.createdAt ?? books.postingTime,
   };
 }

@@ -7,9 +7,12 @@ import { defineInsert } from '../db/write';
 import type { Books } from './books';
 import type { Movement } from './movement';
 
-export const retiredId = defineRead<{ id: string }>(
-  sql`SELECT id FROM retired_ids WHERE user_id = wanted.user_id AND id = wanted.key::uuid`,
-);
+/** Finds nothing while the id is unused. */
+export const useOfId = defineRead<{ retired: boolean; requestHash: string | null }>(sql`
+  SELECT false AS retired, request_hash FROM transactions
+  WHERE user_id = wanted.user_id AND id = wanted.key::uuid
+  UNION ALL
+  SELECT true, NULL FROM retired_ids WHERE user_id = wanted.user_id AND id = wanted.key::uuid`);
 
 const insertRetiredId = defineInsert<{ userId: string; id: string }>('retired_ids');
 
@@ -17,9 +20,9 @@ export function idReused(): Refusal {
   return new Refusal('id_reused', 'That id belongs to a different request', { status: 409 });
 }
 
-/** The movement must have asked for `retiredId(id)`. */
+/** The movement must have asked for `useOfId(id)`. */
 export function refuseRetiredId(books: Books, id: string): void {
-  if (books.rows(retiredId(id)).length > 0) {
+  if (books.rows(useOfId(id))[0]?.retired) {
     throw new Refusal('id_retired', 'That request was discarded', { status: 409 });
   }
 }
@@ -27,13 +30,12 @@ export function refuseRetiredId(books: Books, id: string): void {
 export function retiring(userId: string, id: string): Movement {
   return {
     userId,
-    transactionId: id,
-    reads: [retiredId(id)],
-    decide(books, stored) {
-      if (stored) throw new Refusal('already_used', 'That one went through', { status: 409 });
-      return books.rows(retiredId(id)).length > 0
-        ? {}
-        : { writes: [insertRetiredId({ userId, id })] };
+    reads: [useOfId(id)],
+    decide(books) {
+      const [use] = books.rows(useOfId(id));
+      if (!use) return { writes: [insertRetiredId({ userId, id })] };
+      if (use.retired) return {};
+      throw new Refusal('already_used', 'That one went through', { status: 409 });
     },
   };
 }

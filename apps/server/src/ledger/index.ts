@@ -9,7 +9,7 @@ export {
   requireWallet,
 } from './books';
 export { houseMovement } from './house';
-export { idReused, refuseRetiredId, retiredId } from './ids';
+export { idReused, refuseRetiredId, useOfId } from './ids';
 export { createLedger, type Creation, type Ledger, type Revision } from './ledger';
 export type { Decision, Movement, Posting, Watcher } from './movement';
 export { isStartedByHolder } from './started-by-holder';

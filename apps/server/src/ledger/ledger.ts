@@ -2,16 +2,17 @@ import { hash } from 'node:crypto';
 
 import { notFound } from '@mca/core/refusal';
 
-import type { Read } from '../db/read';
+import { loadRead, type Read } from '../db/read';
 import { createMove, type Move } from './batching';
 import type { Books } from './books';
-import { idReused, refuseRetiredId, retiredId, retiring } from './ids';
+import { idReused, refuseRetiredId, retiring, useOfId } from './ids';
 import type { Effects, Movement } from './movement';
 import type { Pipeline } from './pipeline';
 import {
   newTransaction,
   revised,
   type Transaction,
+  transactionById,
   type TransactionDraft,
   type TransactionFacts,
 } from './transaction';
@@ -49,14 +50,11 @@ export interface Ledger {
 
 export function createLedger(pipeline: Pipeline): Ledger {
   const move = createMove(pipeline);
-  const moveTransaction = async (movement: Movement): Promise<Transaction> => {
-    const transaction = await move(movement);
-    if (!transaction) throw notFound('transaction');
-    return transaction;
-  };
+  const stored = async ({ userId, id }: Target): Promise<Transaction> =>
+    found((await loadRead(pipeline.db, userId, transactionById(id)))[0]);
   return {
-    create: (movement) => moveTransaction(creating(movement)),
-    revise: (movement) => moveTransaction(revising(movement)),
+    create: async (movement) => (await move(creating(movement))) ?? stored(movement),
+    revise: async (movement) => found(await move(revising(movement))),
     async retireId(userId, id) {
       await move(retiring(userId, id));
     },
@@ -64,18 +62,24 @@ export function createLedger(pipeline: Pipeline): Ledger {
   };
 }
 
+function found(transaction: Transaction | undefined): Transaction {
+  if (!transaction) throw notFound('transaction');
+  return transaction;
+}
+
+/** Decides nothing for a repeat. Repeats are rare, so the first one's row isn't loaded up front. */
 function creating(movement: Create): Movement {
   const { userId, id, reads = [] } = movement;
   const requestHash = hash('sha256', movement.request.join('\n'), 'base64url').slice(0, 22);
   return {
     userId,
-    transactionId: id,
-    reads: [retiredId(id), ...reads],
-    decide(books, stored) {
+    reads: [useOfId(id), ...reads],
+    decide(books) {
+      const [use] = books.rows(useOfId(id));
       // Before any other check: a repeat must succeed even after its quote has expired.
-      if (stored?.requestHash === requestHash) return { transaction: stored };
-      if (stored) throw idReused();
+      if (use?.requestHash === requestHash) return {};
       refuseRetiredId(books, id);
+      if (use) throw idReused();
       const { draft, ...effects } = movement.decide(books);
       return { transaction: newTransaction(books, id, draft, requestHash), ...effects };
     },

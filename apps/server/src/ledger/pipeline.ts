@@ -5,7 +5,7 @@ import type { Clock } from '../clock';
 import type { Config } from '../config';
 import type { Database, SqlTransaction } from '../db/database';
 import { defineRead, loadReads, type Read } from '../db/read';
-import { sendWrites, type Write } from '../db/write';
+import { atOnce, sendWrites, type Write } from '../db/write';
 import { accountsOfUser, saveAccount } from './account';
 import type { Books, Holder } from './books';
 import {
@@ -124,16 +124,15 @@ function decide(
   const posting = transaction && { books, previous, transaction, accountsAfter };
   const watched = posting ? watchers.flatMap((watcher) => watcher.review(posting, config)) : [];
 
+  const own = [
+    ...(transaction ? [saveTransaction(transaction)] : []),
+    ...entries.map(insertEntry),
+    ...changed.map((account) => saveAccount(account, books.accounts)),
+  ];
   return {
     transaction: decision.transaction,
     // The ledger's rows go first, since a feature's rows may refer to them.
-    writes: [
-      ...(transaction ? [saveTransaction(transaction)] : []),
-      ...entries.map(insertEntry),
-      ...changed.map(saveAccount),
-      ...(decision.writes ?? []),
-      ...watched,
-    ],
+    writes: [...(own.length > 0 ? [atOnce(own)] : []), ...(decision.writes ?? []), ...watched],
   };
 }
 

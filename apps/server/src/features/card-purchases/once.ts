@@ -12,8 +12,8 @@ import {
   type Ledger,
   type Movement,
   refuseRetiredId,
-  retiredId,
   type Transaction,
+  useOfId,
 } from '../../ledger';
 import type { Job } from '../../work/task';
 
@@ -60,7 +60,7 @@ export async function once(
 
   const transaction = await ledger.move({
     ...movement,
-    reads: [answerTo(id), retiredId(transactionId), ...reads],
+    reads: [answerTo(id), useOfId(transactionId), ...reads],
     decide(books, stored) {
       [earlier] = books.rows(answerTo(id));
       if (earlier?.eventHash === eventHash) return { transaction: stored };

@@ -1,13 +1,18 @@
 import { totalIn } from '@mca/core/pricing';
+import sql from 'sql-template-tag';
 
-import { loadRead } from '../../db/read';
+import { defineRead, loadRead } from '../../db/read';
 import type { Handler } from '../../http/handler';
 import { type Account, accountsOfUser, isHeldWallet } from '../../ledger';
 import { profileOf } from '../profile';
 
+const oldestFirst = defineRead<Account>(
+  sql`SELECT * FROM accounts WHERE user_id = wanted.user_id ORDER BY created_at, currency`,
+);
+
 export const listWallets: Handler<'listWallets'> = async ({ db }, { userId }) => {
-  const accounts = await loadRead(db, userId, accountsOfUser());
-  return { items: accounts.filter(isHeldWallet).sort(oldestFirst), nextCursor: null };
+  const accounts = await loadRead(db, userId, oldestFirst());
+  return { items: accounts.filter(isHeldWallet), nextCursor: null };
 };
 
 export const getTotal: Handler<'getTotal'> = async ({ db, rates }, { userId }) => {
@@ -25,7 +30,3 @@ export const getTotal: Handler<'getTotal'> = async ({ db, rates }, { userId }) =
     ...totalIn(baseCurrency, available, table),
   };
 };
-
-function oldestFirst(a: Account, b: Account): number {
-  return a.createdAt.getTime() - b.createdAt.getTime() || a.currency.localeCompare(b.currency);
-}
