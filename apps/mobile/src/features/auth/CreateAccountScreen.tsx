@@ -6,7 +6,7 @@ import { MIN_PASSWORD_LENGTH } from '@mca/core/limits';
 import { type ReactNode, useRef } from 'react';
 import { Controller, useForm } from 'react-hook-form';
 
-import { call, publicApi } from '../../api';
+import { call, isRefusal, publicApi } from '../../api';
 import { SandboxBadge } from '../service';
 import { deviceTimeZone, REGION } from '../../platform/locale';
 import {
@@ -40,12 +40,17 @@ export function CreateAccountScreen(): ReactNode {
     },
   });
 
-  // If only the sign-in fails, the next try must not be told that the address is taken.
-  const registeredEmail = useRef<string>(undefined);
+  // After a lost answer or a failed sign-in, the next try must not be told that the address is taken.
+  const perhapsRegistered = useRef<string>(undefined);
   const { submit, busy, error } = useSubmit(form, async (body) => {
-    if (registeredEmail.current !== body.email) {
+    try {
       await call(publicApi.POST('/v1/auth/register', { body }));
-      registeredEmail.current = body.email;
+      perhapsRegistered.current = body.email;
+    } catch (failure) {
+      if (!isRefusal(failure)) perhapsRegistered.current = body.email;
+      const takenByUs =
+        isRefusal(failure, 'email_taken') && perhapsRegistered.current === body.email;
+      if (!takenByUs) throw failure;
     }
     await signIn(body);
   });

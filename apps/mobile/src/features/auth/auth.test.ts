@@ -71,3 +71,33 @@ it("shows nothing of A's when A's reply arrives after B has signed in", async ()
   await screen.findByText('Ben Okafor');
   expect(screen.queryByText(PROFILE.name)).toBeNull();
 });
+
+describe('creating an account whose address is taken', () => {
+  const REGISTER = 'POST /v1/auth/register';
+  const taken = () => problem(409, 'email_taken', 'That email has an account', 'email');
+
+  async function createAccount() {
+    await openApp('/create-account', { signedIn: false });
+    await typeInto('Full name', PROFILE.name);
+    await typeInto('Email', PROFILE.email);
+    await typeInto('Password', 'tram lantern otter 42');
+    await press('Create account');
+  }
+
+  it('signs in when it was taken by a try whose answer was lost', async () => {
+    server.on(REGISTER, networkFailure);
+    await createAccount();
+    server.on(REGISTER, taken);
+    await press('Create account');
+
+    expect(await screen.findByText('£185.47')).toBeOnTheScreen();
+  });
+
+  it('otherwise says so, at every try', async () => {
+    server.on(REGISTER, taken);
+    await createAccount();
+    await press('Create account');
+
+    expect(screen.getByText('That email has an account')).toBeOnTheScreen();
+  });
+});
