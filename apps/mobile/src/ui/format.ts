@@ -18,9 +18,18 @@ export function feeText(feeMinor: bigint | string, currency: Currency): string {
   return BigInt(feeMinor) === 0n ? 'Free' : moneyText(feeMinor, currency);
 }
 
-/** `1 GBP = 1.17 EUR`, with every decimal that is applied. */
+/** A rate without its currencies, and with every decimal that is applied. */
+export function figureText(rate: string): string {
+  return formatRate(parseRate(rate), NUMBER_STYLE.decimal);
+}
+
+export function rateSourceText({ simulated }: { simulated: boolean }): string {
+  return simulated ? 'Simulated' : 'Mid-market';
+}
+
+/** `1 GBP = 1.17 EUR`. */
 export function rateText(rate: string, from: Currency, to: Currency): string {
-  return `1 ${from} = ${formatRate(parseRate(rate), NUMBER_STYLE.decimal)} ${to}`;
+  return `1 ${from} = ${figureText(rate)} ${to}`;
 }
 
 export type Instant = string | number;

@@ -10,6 +10,7 @@ import { useTimeZone } from '../profile';
 import {
   Button,
   Column,
+  rateSourceText,
   rateText,
   Row,
   Text,
@@ -53,7 +54,7 @@ function Unquoted({ from, to, loading, error, refresh }: Omit<QuoteLineProps, 'q
         </Text>
         {!error && (
           <Text variant="small" tone="muted">
-            {market ? sourceOf(market) : 'Held for 30 seconds'} · {next}
+            {market ? rateSourceText(market) : 'Held for 30 seconds'} · {next}
           </Text>
         )}
       </Column>
@@ -63,10 +64,6 @@ function Unquoted({ from, to, loading, error, refresh }: Omit<QuoteLineProps, 'q
       )}
     </Row>
   );
-}
-
-function sourceOf({ simulated }: { simulated: boolean }): string {
-  return simulated ? 'Simulated' : 'Mid-market';
 }
 
 function LiveQuote({
@@ -86,7 +83,7 @@ function LiveQuote({
           {rateText(quote.rate, quote.from, quote.to)}
         </Text>
         <Text variant="small" tone={expired ? 'warning' : 'muted'}>
-          {sourceOf(quote)} · {expired ? 'expired' : timeText(quote.fetchedAt, timeZone)}
+          {rateSourceText(quote)} · {expired ? 'expired' : timeText(quote.fetchedAt, timeZone)}
         </Text>
       </Column>
       {expired ? (

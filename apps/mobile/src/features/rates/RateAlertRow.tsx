@@ -5,10 +5,10 @@ import TrendingUp from 'lucide-react-native/icons/trending-up';
 import type { ReactNode } from 'react';
 
 import { useOnline } from '../../api';
-import { Avatar, ErrorNotice, IconButton, ListRow, useDayWords } from '../../ui';
+import { Avatar, ErrorNotice, figureText, IconButton, ListRow, useDayWords } from '../../ui';
 import { useTimeZone } from '../profile';
 import { type RateAlert, useDeleteRateAlert } from './queries';
-import { figureText, pairText, pathOfPair } from './wording';
+import { pairText, pathOfPair } from './wording';
 
 interface RateAlertRowProps {
   alert: RateAlert;

@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Text } from '../../ui';
-import { figureText } from './wording';
+import { figureText, Text } from '../../ui';
 
 /** Up to the fifth digit that counts. */
 const LEADING_DIGITS = /^[0.,]*(?:\d[.,]?){0,4}\d?/;

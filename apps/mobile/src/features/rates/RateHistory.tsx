@@ -3,13 +3,13 @@ import { changeInBasisPoints } from '@mca/core/rate-history';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Column, dateText, DetailRow, Notice, Row, Text, Tile } from '../../ui';
+import { Column, dateText, DetailRow, figureText, Notice, Row, Text, Tile } from '../../ui';
 import { extremesOf } from './chart-scale';
 import type { PairRates } from './queries';
 import { RateChart } from './RateChart';
 import { RateFigure } from './RateFigure';
 import { RateSourceLine } from './RateSourceLine';
-import { changeText, changeTone, figureText, UNAVAILABLE } from './wording';
+import { changeText, changeTone, UNAVAILABLE } from './wording';
 
 type Day = PairRates['history'][number];
 

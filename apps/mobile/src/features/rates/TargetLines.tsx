@@ -2,9 +2,8 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Line } from 'react-native-svg';
 
-import { RADIUS, SPACE, Text, themedStyles, useColors } from '../../ui';
+import { figureText, RADIUS, SPACE, Text, themedStyles, useColors } from '../../ui';
 import { CHART_GUTTER, CHART_HEIGHT, type ChartScale, FULL_HEIGHT } from './chart-scale';
-import { figureText } from './wording';
 
 const LABEL_HEIGHT = 20;
 

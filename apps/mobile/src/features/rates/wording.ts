@@ -1,6 +1,5 @@
 import { isCurrency } from '@mca/core/currency';
 import { withDecimalPoint } from '@mca/core/money';
-import { formatRate, parseRate } from '@mca/core/rate';
 import type { Pair } from '@mca/core/rate-history';
 import { rateUnavailable } from '@mca/core/refusal';
 
@@ -25,11 +24,6 @@ export function pairOfCode(code: string): Pair | undefined {
 
 export function hasLev({ from, to }: Pair): boolean {
   return from === 'BGN' || to === 'BGN';
-}
-
-/** A rate without its currencies, and with every decimal that is applied. */
-export function figureText(rate: string): string {
-  return formatRate(parseRate(rate), NUMBER_STYLE.decimal);
 }
 
 /** `+0.42%` or `−1.05%`. */
