@@ -56,3 +56,8 @@ export function min(a: bigint, b: bigint): bigint {
 export function sum(values: readonly bigint[]): bigint {
   return values.reduce((total, value) => total + value, 0n);
 }
+
+/** BigInt's own division rounds towards zero, which is up for a negative number. */
+export function divideDown(dividend: bigint, divisor: bigint): bigint {
+  return dividend / divisor - (dividend % divisor < 0n ? 1n : 0n);
+}

@@ -1,6 +1,6 @@
 import { type Currency, minorPerMajor } from './currency';
 import { checkTypedAmount } from './limits';
-import { formatMoney, type Money } from './money';
+import { divideDown, formatMoney, type Money } from './money';
 import { type Rate, RATE_SCALE } from './rate';
 import { rateBetween, type RateTable } from './rate-table';
 import { Refusal } from './refusal';
@@ -19,11 +19,6 @@ export function convert(amountMinor: bigint, { from, to, rate }: Exchange): bigi
 /** What it costs in `from` to deliver exactly `receivedMinor`, rounded up. */
 export function costOf(receivedMinor: bigint, { from, to, rate }: Exchange): bigint {
   return -divideDown(-receivedMinor * RATE_SCALE * minorPerMajor(from), rate * minorPerMajor(to));
-}
-
-/** BigInt's own division rounds towards zero, which is up for a negative number. */
-function divideDown(dividend: bigint, divisor: bigint): bigint {
-  return dividend / divisor - (dividend % divisor < 0n ? 1n : 0n);
 }
 
 export type Purpose = 'conversion' | 'payment';

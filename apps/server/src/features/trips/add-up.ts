@@ -1,10 +1,10 @@
 import { dayOf } from '@mca/core/date-range';
-import { type Money, sum } from '@mca/core/money';
+import { divideDown, type Money, sum } from '@mca/core/money';
 
 import type { ReplyOf } from '../../http/handler';
-import { PARTS } from './unit-cost';
 import type { Movement } from './movements';
 import { chargedBy, costOf, type Lot, type Outlay } from './true-cost';
+import { PARTS } from './unit-cost';
 
 /** One purchase, payment, refund or fee, in the currency that it was charged in. */
 interface Line extends Money {
@@ -80,8 +80,7 @@ function withCosts(lines: readonly Line[]): PricedLine[] {
 
 /** To the nearest minor unit, with halves going up on both sides of zero. */
 function toMinor(parts: bigint): bigint {
-  const raised = parts + PARTS / 2n;
-  return raised / PARTS - (raised % PARTS < 0n ? 1n : 0n);
+  return divideDown(parts + PARTS / 2n, PARTS);
 }
 
 function totalOf(lines: readonly PricedLine[]): bigint {

@@ -1,23 +1,12 @@
-// Saves what the user held as a trip began, so that the history before it is replayed only once.
-import type { Currency } from '@mca/core/currency';
 import { dayOf, startOfDay } from '@mca/core/date-range';
 import sql, { type Sql } from 'sql-template-tag';
 
 import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
 import { dayRatesFor } from './day-rates';
-import { fromPosted, type Held, heldAfter, movementsIn, periodOf, type Trip } from './movements';
-import { type Averages, type Outlay, type Replayed, replayMovements } from './true-cost';
-
-interface Holdings {
-  readonly asOf: Date;
-  readonly held: Held;
-  readonly averages: Averages;
-}
-
-type Stored = [Currency, string][];
-
-const NOTHING_YET: Holdings = { asOf: new Date(0), held: new Map(), averages: new Map() };
+import { fromPosted, heldAfter, movementsIn, periodOf, type Trip } from './movements';
+import { type Holdings, lastSaved, save } from './saved-holdings';
+import { type Outlay, type Replayed, replayMovements, type Return } from './true-cost';
 
 export async function outlaysOf(context: Context, trip: Trip): Promise<readonly Outlay[]> {
   const period = await periodOf(context.db, trip);
@@ -31,14 +20,19 @@ export async function outlaysOf(context: Context, trip: Trip): Promise<readonly 
  * Nothing before it can change. A day's rate moves until the day ends, and pending money can come
  * back, except that a pending deposit has moved none.
  */
-async function lastSettledMidnight(db: Queryable, { userId }: Trip, notAfter: Date): Promise<Date> {
+export async function lastSettledMidnight(
+  db: Queryable,
+  { userId }: Trip,
+  notAfter: Date,
+): Promise<Date> {
   const row = await db.row<{ at: Date }>(sql`
     SELECT least(min(created_at) FILTER (WHERE type <> 'deposit'), ${notAfter}) AS at
     FROM transactions WHERE user_id = ${userId} AND status = 'pending'`);
   return startOfDay(dayOf(row?.at ?? notAfter, 'utc'), 'utc');
 }
 
-async function holdingsAt(context: Context, trip: Trip, asOf: Date): Promise<Holdings> {
+/** Saves them too, so that the history before `asOf` is replayed only once. */
+export async function holdingsAt(context: Context, trip: Trip, asOf: Date): Promise<Holdings> {
   const saved = await lastSaved(context.db, trip, asOf);
   if (saved.asOf >= asOf) return saved;
   const { averages, opening, posted } = await replay(context, trip, saved, asOf);
@@ -47,45 +41,46 @@ async function holdingsAt(context: Context, trip: Trip, asOf: Date): Promise<Hol
   return holdings;
 }
 
-/** Starts again from the beginning if a refund needs the cost of a purchase before `opening`. */
+/** Starts again from further back if a refund needs the cost of a purchase before `opening`. */
 async function replay(
   context: Context,
   trip: Trip,
   opening: Holdings,
   end: Date,
 ): Promise<Replayed & { opening: Holdings; posted: Sql }> {
-  const posted = await fromPosted(context.db, trip.userId, { start: opening.asOf, end });
-  const movements = await movementsIn(context.db, trip, posted, opening.held);
+  const { db } = context;
+  const posted = await fromPosted(db, trip.userId, { start: opening.asOf, end });
+  const movements = await movementsIn(db, trip, posted, opening.held);
   const dayRate = await dayRatesFor(context, movements, trip.base, opening.averages);
   const replayed = replayMovements(movements, trip.base, opening.averages, dayRate);
-  return replayed.hasUnmatchedReturn && opening !== NOTHING_YET
-    ? replay(context, trip, NOTHING_YET, end)
+  const spentAt = await spendingBehind(db, trip, replayed.unmatched, opening.asOf);
+  return spentAt
+    ? replay(context, trip, await lastSaved(db, trip, spentAt), end)
     : { ...replayed, opening, posted };
 }
 
-async function lastSaved(db: Queryable, { userId, base }: Trip, notAfter: Date): Promise<Holdings> {
-  const row = await db.row<{ asOf: Date; held: Stored; costs: Stored }>(sql`
-    SELECT as_of, held, costs FROM saved_holdings
-    WHERE user_id = ${userId} AND base = ${base} AND as_of <= ${notAfter}
-    ORDER BY as_of DESC LIMIT 1`);
-  if (!row) return NOTHING_YET;
-  return {
-    asOf: row.asOf,
-    held: new Map(row.held.map(([currency, minor]) => [currency, BigInt(minor)])),
-    averages: new Map(
-      row.costs.map(([currency, cost]) => [currency, { cost: BigInt(cost), unpriced: 0n }]),
-    ),
-  };
-}
-
-async function save(db: Queryable, { userId, base }: Trip, holdings: Holdings): Promise<void> {
-  const foreign = [...holdings.averages].filter(([currency]) => currency !== base);
-  // A missing day's rate may yet be fetched.
-  if (foreign.some(([, { unpriced }]) => unpriced > 0n)) return;
-  const held = [...holdings.held].map(([currency, minor]) => [currency, String(minor)]);
-  const costs = foreign.map(([currency, { cost }]) => [currency, String(cost)]);
-  await db.run(sql`
-    INSERT INTO saved_holdings (user_id, base, as_of, held, costs)
-    VALUES (${userId}, ${base}, ${holdings.asOf}, ${JSON.stringify(held)}, ${JSON.stringify(costs)})
-    ON CONFLICT DO NOTHING`);
+/** The earliest of the payments that came back, and of each refunder's last sale, before a time. */
+async function spendingBehind(
+  db: Queryable,
+  { userId }: Trip,
+  returns: readonly Return[],
+  before: Date,
+): Promise<Date | undefined> {
+  if (returns.length === 0) return undefined;
+  const refunds = returns.filter(({ type }) => type !== 'payment');
+  const earlier = sql`FROM transactions WHERE user_id = ${userId} AND created_at < ${before}`;
+  const row = await db.row<{ at: Date | null }>(sql`
+    SELECT min(created_at) AS at FROM (
+      SELECT created_at ${earlier} AND type = 'payment' AND id = ANY (${returns.map(({ id }) => id)})
+      UNION ALL
+      SELECT (
+        SELECT created_at ${earlier} AND type = 'card_spend' AND status = 'completed'
+          AND counterparty = merchant AND credited IN (currency, counter_currency)
+        ORDER BY created_at DESC LIMIT 1
+      ) FROM unnest(
+        ${refunds.map(({ counterparty }) => counterparty)}::text[],
+        ${refunds.map(({ currency }) => currency)}::currency[]
+      ) AS refund (merchant, credited)
+    ) AS spent`);
+  return row?.at ?? undefined;
 }

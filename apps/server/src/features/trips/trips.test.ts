@@ -11,7 +11,9 @@ import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
 import { PAYEES, type User } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS } from '../../clock';
+import { mirrored } from '../../ledger';
 import { returned } from '../payments/return-payment';
+import { paidOut, refunded } from '../payments/settle-payment';
 
 const folder = mkdtempSync(join(tmpdir(), 'mca-trips-'));
 const RATES_FILE = join(folder, 'rates.json');
@@ -60,6 +62,14 @@ async function nextDay() {
 function setHistory(...days: [Date, string][]) {
   const history = days.map(([asOf, rate]) => ({ asOf, rate: parseRate(rate) }));
   vi.spyOn(server.context.rates, 'getHistory').mockResolvedValue(history);
+}
+
+function declineMany({ id }: User) {
+  return server.db.run(sql`
+    INSERT INTO transactions (user_id, id, created_at, amount_minor, fee_minor, type, status,
+      currency, revision, reference, search_text)
+    SELECT ${id}, gen_random_uuid(), ${server.clock.now()}, 1, 0, 'card_spend', 'failed', 'GBP', 1, '', ''
+    FROM generate_series(1, 1000)`);
 }
 
 it('costs ¥120,000 at £619.35, whatever the rate is now', async () => {
@@ -268,6 +278,28 @@ it('values a refund at the cost of a purchase from before the trip', async () =>
   expect((await tripOf(user)).totalMinor).toBe('500');
 });
 
+it('saves holdings along a long history, and a first view starts from the last it needs', async () => {
+  const user = await server.signUp({ funds: { GBP: 20_000, EUR: 1000 } });
+  await buyYen(user, 10_000, 200);
+  await declineMany(user);
+  await nextDay();
+  await merchant(user, 'spends', 20_000);
+  await buyYen(user, 10_000, 100);
+  await declineMany(user);
+  await nextDay();
+  await nextDay();
+  const saved = sql`SELECT FROM saved_holdings WHERE user_id = ${user.id}`;
+  expect(await server.db.rows(saved)).toHaveLength(2);
+
+  const getHistory = vi.spyOn(server.context.rates, 'getHistory');
+  await tag(user, await merchant(user, 'refunds', 1000));
+  await tag(user, await merchant(user, 'refunds', 1100, { merchant: 'Never visited' }));
+  // ¥1,000 that cost £5, and ¥1,100 at the average of ¥11,000 that cost £105.
+  expect((await tripOf(user)).totalMinor).toBe('-1550');
+  // Only the euros of the first day need a day's rate.
+  expect(getHistory).not.toHaveBeenCalled();
+});
+
 it('counts a missing day once its rate has been fetched', async () => {
   const user = await server.signUp({ funds: { JPY: 10_000 } });
   const arrivedAt = server.clock.now();
@@ -286,7 +318,28 @@ it("adds up only the caller's own spending", async () => {
   expect(await tripOf(await server.signUp())).toMatchObject({ totalMinor: '0', byDay: [] });
 });
 
-// Last, because the simulated bank knows nothing of this return and would stop reconciling.
+// Last, because the simulated bank knows nothing of these returns and would stop reconciling.
+it('no longer counts a settled payment that has failed after all', async () => {
+  const user = await server.signUp({ funds: { GBP: 20_000 } });
+  await user.convert('GBP', 'JPY', 10_000);
+  const { body } = await user.pay((await user.addPayee(PAYEES.JPY)).id, 'JPY', 18_800);
+  await nextDay();
+  await buyYen(user, 10_000, 95);
+  await tag(user, await merchant(user, 'spends', 9500));
+  expect((await tripOf(user)).totalMinor).toBe('10000');
+
+  await server.context.ledger.revise({
+    userId: user.id,
+    id: body.id,
+    decide: (_books, payment) => ({
+      changes: { status: 'failed' },
+      transfers: [...mirrored(paidOut(payment).transfers), ...refunded(payment, '').transfers],
+    }),
+  });
+  // ¥9,500 of ¥28,500 that cost £200.
+  expect((await tripOf(user)).totalMinor).toBe('6667');
+});
+
 it("counts only the fee and the bank's charge of a returned payment", async () => {
   const user = await server.signUp({ funds: { GBP: 10_000 } });
   await user.convert('GBP', 'EUR', 10_000);

@@ -20,6 +20,9 @@ export type DayRate = (currency: Currency, at: Date) => UnitCost;
 /** The running average of what the user paid for each currency. */
 export type Averages = ReadonlyMap<Currency, UnitCost>;
 
+/** Money that came back, in the currency that it was credited in. */
+export type Return = Pick<Movement, 'id' | 'type' | 'counterparty' | 'currency'>;
+
 interface Replay {
   readonly base: Currency;
   readonly averages: Map<Currency, UnitCost>;
@@ -28,14 +31,14 @@ interface Replay {
   /** All that each transaction has spent so far, since a purchase can be captured in parts. */
   readonly spentOn: Map<string, readonly Lot[]>;
   readonly dayRate: DayRate;
-  unmatched: boolean;
+  readonly unmatched: Return[];
 }
 
 export interface Replayed {
   readonly outlays: readonly Outlay[];
   readonly averages: Averages;
-  /** Whether money came back from spending that isn't among the movements. */
-  readonly hasUnmatchedReturn: boolean;
+  /** What came back from spending that isn't among the movements. */
+  readonly unmatched: readonly Return[];
 }
 
 export function replayMovements(
@@ -51,12 +54,12 @@ export function replayMovements(
     spentWith: new Map(),
     spentOn: new Map(),
     dayRate,
-    unmatched: false,
+    unmatched: [],
   };
   const outlays = movements
     .map((movement) => apply(replay, movement))
     .filter(({ movement }) => movement.tagged);
-  return { outlays, averages, hasUnmatchedReturn: replay.unmatched };
+  return { outlays, averages, unmatched: replay.unmatched };
 }
 
 /** What the merchant or payee was to get, or what a merchant gave back. */
@@ -125,7 +128,7 @@ function costOfArrival(
   if (movement.type !== 'deposit') {
     const spent = replay.spentWith.get(keyOf(movement, currency));
     if (spent) return spent;
-    replay.unmatched = true;
+    replay.unmatched.push({ ...movement, currency });
     if (beforeMinor > 0n) return averageOf(replay, movement, currency);
   }
   return replay.dayRate(currency, movement.postedAt);
