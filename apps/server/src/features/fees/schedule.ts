@@ -1,8 +1,9 @@
 import type { FeeType } from '@mca/core/contract/fees';
 import type { Currency } from '@mca/core/currency';
-import sql from 'sql-template-tag';
+import sql, { type Sql } from 'sql-template-tag';
 
 import { defineRead, type Read } from '../../db/read';
+import { sharingTrips } from '../../db/shared-trips';
 import type { Handler } from '../../http/handler';
 
 interface Fee {
@@ -26,7 +27,18 @@ export function feeIn([fee]: readonly Pick<Fee, 'feeMinor'>[]): bigint {
   return fee?.feeMinor ?? 0n;
 }
 
+const SCHEDULE = sql`SELECT type, currency, fee_minor FROM fee_schedule ORDER BY type, currency`;
+
+/** Requests that arrive together share one reading, which begins after the last of them came. */
+const readSchedule = sharingTrips(
+  (query: Sql) => query,
+  async (db, asked) => {
+    const fees = await db.rows<Fee>(SCHEDULE);
+    return asked.map(() => fees);
+  },
+);
+
 export const listFees: Handler<'listFees'> = async ({ db }) => ({
-  items: await db.rows<Fee>(sql`SELECT * FROM fee_schedule ORDER BY type, currency`),
+  items: await readSchedule(db, SCHEDULE),
   nextCursor: null,
 });

@@ -1,28 +1,28 @@
 import { notFound } from '@mca/core/refusal';
-import sql, { empty, type Sql } from 'sql-template-tag';
+import sql, { raw } from 'sql-template-tag';
 
 import { after, DAY_MS } from '../../clock';
+import { defineRead, loadRead } from '../../db/read';
 import type { Handler } from '../../http/handler';
+import { pageOf } from '../../http/page';
 import type { Job } from '../../work/task';
 import type { Notification } from './notification';
 
 const PAGE_SIZE = 50;
+const MAX_BIGINT = '9223372036854775807';
 const KEPT_MS = 365 * DAY_MS;
 
-function positionOf(userId: string, id: string): Sql {
-  return sql`(SELECT position FROM notifications WHERE user_id = ${userId} AND id = ${id})`;
-}
+/** The key is the id of the last one seen, or empty for the first page. */
+const olderNotifications = defineRead<Notification>(sql`
+  SELECT id, kind, title, body, link, created_at, read_at FROM notifications
+  WHERE user_id = wanted.user_id AND position < CASE wanted.key WHEN '' THEN ${raw(MAX_BIGINT)} ELSE (
+    SELECT position FROM notifications
+    WHERE user_id = wanted.user_id AND id = nullif(wanted.key, '')::uuid
+  ) END
+  ORDER BY position DESC LIMIT ${raw(String(PAGE_SIZE + 1))}`);
 
-export const listNotifications: Handler<'listNotifications'> = async ({ db }, request) => {
-  const { userId, query } = request;
-  const rows = await db.rows<Notification>(sql`
-    SELECT * FROM notifications
-    WHERE user_id = ${userId}
-      ${query.cursor ? sql`AND position < ${positionOf(userId, query.cursor)}` : empty}
-    ORDER BY position DESC LIMIT ${PAGE_SIZE + 1}`);
-  const items = rows.slice(0, PAGE_SIZE);
-  return { items, nextCursor: rows.length > PAGE_SIZE ? (items.at(-1)?.id ?? null) : null };
-};
+export const listNotifications: Handler<'listNotifications'> = async ({ db }, { userId, query }) =>
+  pageOf(await loadRead(db, userId, olderNotifications(query.cursor)), PAGE_SIZE);
 
 export const markNotificationRead: Handler<'markNotificationRead'> = async (context, request) => {
   const found = await context.db.run(sql`
@@ -37,7 +37,9 @@ export const markInboxRead: Handler<'markInboxRead'> = async (context, request) 
   await markNotificationRead(context, request);
   await context.db.run(sql`
     UPDATE notifications SET read_at = ${context.clock.now()}
-    WHERE user_id = ${userId} AND read_at IS NULL AND position < ${positionOf(userId, params.id)}`);
+    WHERE user_id = ${userId} AND read_at IS NULL AND position < (
+      SELECT position FROM notifications WHERE user_id = ${userId} AND id = ${params.id}
+    )`);
 };
 
 export const forgetOldNotifications: Job = {

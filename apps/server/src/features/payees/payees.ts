@@ -5,7 +5,7 @@ import type { Currency } from '@mca/core/currency';
 import { notFound, Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
-import { defineRead } from '../../db/read';
+import { defineRead, loadRead } from '../../db/read';
 import { defineWrite, insertInto, rowsOf } from '../../db/write';
 import type { BodyOf, Handler } from '../../http/handler';
 import type { Books } from '../../ledger';
@@ -27,6 +27,10 @@ export type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
 
 export const payeeById = defineRead<Payee>(
   sql`SELECT * FROM payees WHERE user_id = wanted.user_id AND id = wanted.key::uuid`,
+);
+
+const payeesOfUser = defineRead<Payee>(
+  sql`SELECT * FROM payees WHERE user_id = wanted.user_id ORDER BY lower(name), id`,
 );
 
 const payeeCount = defineRead<{ count: number }>(
@@ -57,9 +61,7 @@ export function requirePayee(books: Books, id: string): Payee {
 }
 
 export const listPayees: Handler<'listPayees'> = async ({ db }, { userId }) => ({
-  items: await db.rows<Payee>(
-    sql`SELECT * FROM payees WHERE user_id = ${userId} ORDER BY lower(name), id`,
-  ),
+  items: await loadRead(db, userId, payeesOfUser()),
   nextCursor: null,
 });
 

@@ -2,7 +2,9 @@ import { Refusal } from '@mca/core/refusal';
 import sql, { join, type Sql } from 'sql-template-tag';
 
 import type { Queryable } from '../../db/database';
-import type { Handler } from '../../http/handler';
+import { defineRead, loadRead } from '../../db/read';
+import type { Handler, QueryOf } from '../../http/handler';
+import { pageOf } from '../../http/page';
 import { type Transaction, TRANSACTION_COLUMNS } from '../../ledger';
 import { createdWithin, onAccount } from './filters';
 import { matching } from './search';
@@ -36,22 +38,38 @@ function taggedWith(userId: string, tag: string): Source {
   };
 }
 
+/** The key is how many. */
+const latestTransactions = defineRead<Transaction>(sql`
+  SELECT ${TRANSACTION_COLUMNS} FROM transactions WHERE user_id = wanted.user_id
+  ORDER BY created_at DESC, position DESC LIMIT wanted.key::int`);
+
 export const listTransactions: Handler<'listTransactions'> = async ({ db }, { userId, query }) => {
-  const { tag, q, cursor, limit = DEFAULT_PAGE_SIZE } = query;
+  const { limit = DEFAULT_PAGE_SIZE, ...filters } = query;
+  // Every open app asks for the plain first page after each movement, so those share a statement.
+  const rows = await (Object.keys(filters).length === 0
+    ? loadRead(db, userId, latestTransactions(String(limit + 1)))
+    : filtered(db, userId, filters, limit + 1));
+  return pageOf(rows, limit);
+};
+
+async function filtered(
+  db: Queryable,
+  userId: string,
+  filters: QueryOf<'listTransactions'>,
+  limit: number,
+): Promise<Transaction[]> {
+  const { tag, q, cursor } = filters;
   const source = tag === undefined ? allOf(userId) : taggedWith(userId, tag);
   const conditions = [
-    await createdWithin(db, userId, query, source.createdAt),
-    onAccount(query.account, query.currency),
+    await createdWithin(db, userId, filters, source.createdAt),
+    onAccount(filters.account, filters.currency),
     ...(q === undefined ? [] : [await matching(db, userId, q)]),
     ...(cursor === undefined ? [] : [await olderThan(db, userId, cursor, source)]),
   ];
-
-  const rows = await db.rows<Transaction>(sql`
+  return db.rows(sql`
     SELECT ${TRANSACTION_COLUMNS} FROM ${source.rows} AND ${join(conditions, ' AND ')}
-    ORDER BY ${source.createdAt} DESC, ${source.position} DESC LIMIT ${limit + 1}`);
-  const items = rows.slice(0, limit);
-  return { items, nextCursor: rows.length > limit ? (items.at(-1)?.id ?? null) : null };
-};
+    ORDER BY ${source.createdAt} DESC, ${source.position} DESC LIMIT ${limit}`);
+}
 
 /** The cursor is the id of the last row seen, so new transactions never shift a page. */
 async function olderThan(
