@@ -13,13 +13,19 @@ const MIN_SCORE = 2;
 
 const PRODUCT_WORDS = ['multicurrency', 'multicurrencyaccount', 'multi currency account'];
 
-// The estimate runs on the event loop, so the work that one password can cause is capped.
-const estimator = new ZxcvbnFactory({
-  dictionary,
-  graphs: adjacencyGraphs,
-  maxLength: 32,
-  l33tMaxSubstitutions: 8,
-});
+// Made on first use: indexing its word lists would add half a second to every operator command.
+let estimator: ZxcvbnFactory | undefined;
+
+function scoreOf(password: string, email: string): number {
+  // The estimate runs on the event loop, so the work that one password can cause is capped.
+  estimator ??= new ZxcvbnFactory({
+    dictionary,
+    graphs: adjacencyGraphs,
+    maxLength: 32,
+    l33tMaxSubstitutions: 8,
+  });
+  return estimator.check(password, [email, ...PRODUCT_WORDS]).score;
+}
 
 /** Two hashes at a time, so that a burst of sign-ins leaves processors and memory for the rest. */
 export const inTurn = createLimiter({ atOnce: 2, maxWaiting: 1000 });
@@ -30,7 +36,7 @@ export function hashNewPassword(
   email: string,
   field = 'password',
 ): Promise<string> {
-  if (estimator.check(password, [email, ...PRODUCT_WORDS]).score < MIN_SCORE) {
+  if (scoreOf(password, email) < MIN_SCORE) {
     const advice = 'That password is too easy to guess. Try a few unrelated words';
     throw new Refusal('common_password', advice, { field });
   }
