@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
+import { abs } from '@mca/core/money';
 import sql from 'sql-template-tag';
 
 import type { Queryable, SqlTransaction } from '../../db/database';
@@ -20,6 +21,6 @@ export async function unbookedFractions(db: Queryable): Promise<bigint> {
 /** The ledger counts whole forints, so fractions enter it each time that they add up to one. */
 export async function bookWholeForints(tx: SqlTransaction, now: Date): Promise<void> {
   const forints = (await unbookedFractions(tx)) / 100n;
-  const gain = [transfer('trust', 'rounding', 'HUF', forints < 0n ? -forints : forints)];
+  const gain = [transfer('trust', 'rounding', 'HUF', abs(forints))];
   sendWrites(tx, houseMovement(randomUUID(), now, forints < 0n ? mirrored(gain) : gain));
 }

@@ -25,6 +25,6 @@ export const updateProfile: Handler<'updateProfile'> = async ({ db }, { userId, 
     UPDATE users
     SET base_currency = coalesce(${body.baseCurrency}, base_currency),
       time_zone = coalesce(${body.timeZone}, time_zone)
-    WHERE id = ${userId}`);
+    WHERE id = ${userId} AND deleted_at IS NULL`);
   return profileOf(db, userId);
 };

@@ -6,6 +6,7 @@ import sql from 'sql-template-tag';
 import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
 import type { Handler, ReplyOf } from '../../http/handler';
+import { lockUser } from '../auth';
 import { profileOf } from '../profile';
 import { ratesOfPair } from './pair-rates';
 
@@ -47,7 +48,7 @@ async function edit(
 ): Promise<ReplyOf<'getWatchlist'>> {
   const edited = await context.db.transaction(async (tx) => {
     // Edits from two devices take turns, so that neither is lost.
-    await tx.run(sql`SELECT FROM users WHERE id = ${userId} FOR NO KEY UPDATE`);
+    await lockUser(tx, userId);
     const pairs = change(await pairsOf(tx, userId));
     await tx.run(sql`
       INSERT INTO watchlists (user_id, pairs) VALUES (${userId}, ${JSON.stringify(pairs)})

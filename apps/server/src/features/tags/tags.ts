@@ -4,6 +4,7 @@ import sql from 'sql-template-tag';
 
 import type { Database, SqlTransaction } from '../../db/database';
 import type { Handler, ReplyOf } from '../../http/handler';
+import { lockUser } from '../auth';
 import { createdWithin, requireTransaction } from '../transactions';
 
 const INSERT_TAGS = sql`
@@ -70,9 +71,7 @@ function withUserLocked<Result>(
   work: (tx: SqlTransaction) => Promise<Result>,
 ): Promise<Result> {
   return db.transaction(async (tx) => {
-    const locked = await tx.run(sql`
-      SELECT FROM users WHERE id = ${userId} AND deleted_at IS NULL FOR NO KEY UPDATE`);
-    if (locked === 0) throw notFound('account');
+    if (!(await lockUser(tx, userId))) throw notFound('account');
     return work(tx);
   });
 }

@@ -1,4 +1,5 @@
 import { CURRENCIES } from '@mca/core/currency';
+import { abs } from '@mca/core/money';
 import type { Rate } from '@mca/core/rate';
 import type { RateTable } from '@mca/core/rate-table';
 
@@ -41,6 +42,5 @@ export function checkForJumps(table: RateTable, previous: CheckedTable | undefin
 
 function isNear(quote: Rate, known: Rate | undefined): boolean {
   if (known === undefined) return false;
-  const distance = quote > known ? quote - known : known - quote;
-  return distance * 100n <= known * MAX_JUMP_PERCENT;
+  return abs(quote - known) * 100n <= known * MAX_JUMP_PERCENT;
 }
