@@ -3,7 +3,6 @@ export { call } from './call';
 export { api, publicApi } from './client';
 export { probe, useConnectionWatcher } from './connection';
 export { ignoreNotFound, isRefusal, isTemporary, messageOf, NoAnswer, orRefusal } from './errors';
-export { firstPages } from './offline-cache';
 export { OFFLINE_MESSAGE, useOnline } from './online';
 export {
   currentSession,

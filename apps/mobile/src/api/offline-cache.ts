@@ -7,7 +7,12 @@ import {
   type QueryClient,
   type QueryKey,
 } from '@tanstack/react-query';
-import { type PersistedClient, persistQueryClient } from '@tanstack/react-query-persist-client';
+import {
+  type PersistedClient,
+  persistQueryClientRestore,
+  persistQueryClientSave,
+  type PersistQueryClientOptions,
+} from '@tanstack/react-query-persist-client';
 import Constants from 'expo-constants';
 
 import { privateStorage } from '../platform/storage';
@@ -15,6 +20,7 @@ import { MONEY } from './money-key';
 import { currentSession } from './session';
 
 const CARD = [MONEY, 'card'];
+const CARD_STATE = ['card', 'state'];
 
 /** Only queries whose keys start like these reach the device. Payees, for one, never do. */
 const KEPT: readonly QueryKey[] = [
@@ -45,7 +51,7 @@ export function keepOffline(
   const session = currentSession();
   for (const key of KEPT) cache.setQueryDefaults(key, { gcTime: Infinity });
 
-  return persistQueryClient({
+  const options: PersistQueryClientOptions = {
     queryClient: cache,
     persister: createAsyncStoragePersister({
       key: `cache/${userId}`,
@@ -65,7 +71,31 @@ export function keepOffline(
       shouldDehydrateQuery: (query) => isKept(query) && !isInDoubt(cache, query),
       serializeData: firstPages,
     },
+  };
+
+  // A save any sooner would replace the copy that is being read.
+  let saving = false;
+  const restored = persistQueryClientRestore(options).finally(() => (saving = true));
+  const stop = onKeptChange(cache, () => {
+    if (saving) void persistQueryClientSave(options);
   });
+  return [stop, restored];
+}
+
+/** The library would also save as each request starts, which is in the middle of a tap. */
+function onKeptChange(cache: QueryClient, listener: () => void): () => void {
+  const stopQueries = cache.getQueryCache().subscribe((event) => {
+    const answered = event.type === 'updated' && event.action.type === 'success';
+    if ((answered || event.type === 'removed') && isKept(event.query as Query)) listener();
+  });
+  const stopMutations = cache.getMutationCache().subscribe(({ type, mutation }) => {
+    if (type === 'updated' && partialMatchKey(mutation.options.mutationKey ?? [], CARD_STATE))
+      listener();
+  });
+  return () => {
+    stopQueries();
+    stopMutations();
+  };
 }
 
 /** When the server last gave any of what is kept. */
@@ -80,12 +110,10 @@ function isKept({ queryKey, state }: Query): boolean {
 
 /** After an unanswered unlock, the next start must not say "Locked" of a card that may be live. */
 function isInDoubt(cache: QueryClient, { queryKey }: Query): boolean {
-  return (
-    partialMatchKey(queryKey, CARD) && cache.isMutating({ mutationKey: ['card', 'state'] }) > 0
-  );
+  return partialMatchKey(queryKey, CARD) && cache.isMutating({ mutationKey: CARD_STATE }) > 0;
 }
 
-export function firstPages(data: object): object {
+function firstPages(data: object): object {
   if (!('pages' in data)) return data;
   const { pages, pageParams } = data as InfiniteData<unknown>;
   return { pages: pages.slice(0, KEPT_PAGES), pageParams: pageParams.slice(0, KEPT_PAGES) };

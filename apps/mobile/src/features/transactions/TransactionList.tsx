@@ -1,5 +1,4 @@
 import { FlashList } from '@shopify/flash-list';
-import type { UseInfiniteQueryResult } from '@tanstack/react-query';
 import { type ReactElement, type ReactNode, useMemo } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
@@ -16,22 +15,22 @@ import {
   useDayWords,
   usePullToRefresh,
 } from '../../ui';
-import type { Transaction } from './queries';
+import type { Filters } from './filters';
+import { type Transaction, useTransactions } from './queries';
 import { TransactionRow } from './TransactionRow';
+import { type Line, useCatchUp } from './use-catch-up';
 import { useShortenings } from './use-shortenings';
 
-/** A day's heading, or a transaction. */
-type Line = string | Transaction;
-
 interface TransactionListProps {
-  query: UseInfiniteQueryResult<Transaction[]>;
+  filters: Filters;
   /** Scrolls with the list, and stays mounted whatever the list shows. */
   header: ReactElement;
   empty: ReactElement;
 }
 
 /** Grouped by day, and fetching the next page as the end comes near. */
-export function TransactionList({ query, header, empty }: TransactionListProps): ReactNode {
+export function TransactionList({ filters, header, empty }: TransactionListProps): ReactNode {
+  const query = useTransactions(filters);
   const { data, error, hasNextPage, isFetchNextPageError, fetchNextPage } = query;
   const online = useOnline();
   const timeZone = useTimeZone();
@@ -40,6 +39,7 @@ export function TransactionList({ query, header, empty }: TransactionListProps):
     () => withDayHeadings(data ?? [], dayText, timeZone),
     [data, dayText, timeZone],
   );
+  const catchUp = useCatchUp(filters, lines, query.dataUpdatedAt);
   const shortenings = useShortenings();
   const pull = usePullToRefresh(query.refetch);
 
@@ -63,6 +63,7 @@ export function TransactionList({ query, header, empty }: TransactionListProps):
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
       contentContainerStyle={styles.gutters}
+      onViewableItemsChanged={catchUp}
       onEndReachedThreshold={1}
       onEndReached={() => {
         if (hasNextPage && !query.isFetchingNextPage) void fetchNextPage();

@@ -13,7 +13,6 @@ import { SandboxBadge } from '../service';
 import { Button, Column, EmptyState, Row, Screen, SPACE, TextField, useSettled } from '../../ui';
 import { FilterChips } from './FilterChips';
 import { changeFilters, type Filters, isFiltered, NO_FILTERS, useLinkedFilters } from './filters';
-import { useTransactions } from './queries';
 import { openTrip } from './tags';
 import { TransactionList } from './TransactionList';
 
@@ -26,7 +25,6 @@ const Transactions = memo(function Transactions(chosen: Filters): ReactNode {
   const [search, setSearch] = useState('');
   const q = useSettled(search.trim());
   const filters = { ...chosen, q: q === '' ? undefined : q };
-  const transactions = useTransactions(filters);
   const { tag } = filters;
 
   function clear(): void {
@@ -37,7 +35,7 @@ const Transactions = memo(function Transactions(chosen: Filters): ReactNode {
   return (
     <Screen root scroll={false} title="Transactions" actions={<SandboxBadge />}>
       <TransactionList
-        query={transactions}
+        filters={filters}
         header={
           <Column>
             <Actions />

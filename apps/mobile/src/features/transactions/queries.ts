@@ -1,8 +1,8 @@
 import type { Schemas } from '@mca/core/api';
 import {
-  type InfiniteData,
   keepPreviousData,
   type QueryClient,
+  type QueryKey,
   useInfiniteQuery,
   type UseInfiniteQueryResult,
   useQuery,
@@ -10,23 +10,15 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 
-import {
-  type Action,
-  api,
-  call,
-  firstPages,
-  MONEY,
-  refreshMoney,
-  useAction,
-  useOnline,
-} from '../../api';
+import { type Action, api, call, MONEY, refreshMoney, useAction, useOnline } from '../../api';
 import { type Filters, isFiltered } from './filters';
+import { allItems, cutAndRefresh, LIVE_PAGES, type Pages, passedOver } from './pages';
 
 export type Transaction = Schemas['Transaction'];
 
 const LISTS_KEY = [MONEY, 'transactions'];
 const RECENT_COUNT = 10;
-const MAX_IDLE_PAGES = 10;
+const SHORTENED_PAGES = 2;
 const EAGER_POLL_MS = 1_000;
 const IDLE_POLL_MS = 15_000;
 const EAGER_POLLS = 60;
@@ -54,12 +46,17 @@ export function useRecentTransactions(): UseQueryResult<Transaction[]> {
   });
 }
 
+export function listKey(filters: Filters): QueryKey {
+  return isFiltered(filters) ? [...LISTS_KEY, 'filtered', filters] : [...LISTS_KEY, 'all'];
+}
+
 export function useTransactions(filters: Filters = {}): UseInfiniteQueryResult<Transaction[]> {
   const online = useOnline();
   return useInfiniteQuery({
-    queryKey: isFiltered(filters) ? [...LISTS_KEY, 'filtered', filters] : [...LISTS_KEY, 'all'],
+    queryKey: listKey(filters),
     // Taking the signal lets a newer refresh stop an older one that is still going through the pages.
-    queryFn: ({ pageParam: cursor, signal }) =>
+    queryFn: ({ pageParam: cursor, client, queryKey, signal }) =>
+      passedOver(client.getQueryData(queryKey), cursor) ??
       call(api.GET('/v1/transactions', { params: { query: { ...filters, cursor } }, signal })),
     initialPageParam: undefined as string | undefined,
     getNextPageParam: (page) => page.nextCursor ?? undefined,
@@ -69,28 +66,12 @@ export function useTransactions(filters: Filters = {}): UseInfiniteQueryResult<T
   });
 }
 
-type Pages = InfiniteData<{ items: Transaction[]; nextCursor: string | null }>;
-
-function allItems({ pages }: Pages): Transaction[] {
-  return pages.flatMap((page) => page.items);
-}
-
 /** Cuts each long list back to its first pages, and says whether there was one. */
 export function shortenLongLists(cache: QueryClient): boolean {
   const long = cache
-    .getQueryCache()
-    .findAll({ queryKey: LISTS_KEY })
-    .filter(
-      ({ state }) =>
-        ((state.data as Partial<Pages> | undefined)?.pages?.length ?? 0) > MAX_IDLE_PAGES,
-    );
-  for (const { queryKey, state } of long) {
-    cache.setQueryData(queryKey, firstPages(state.data as Pages), {
-      updatedAt: state.dataUpdatedAt,
-    });
-    // Replaces any refresh under way, which would bring the other pages back.
-    void cache.invalidateQueries({ queryKey, exact: true });
-  }
+    .getQueriesData<Partial<Pages>>({ queryKey: LISTS_KEY })
+    .filter(([, list]) => (list?.pages?.length ?? 0) > LIVE_PAGES);
+  for (const [queryKey] of long) cutAndRefresh(cache, queryKey, SHORTENED_PAGES);
   return long.length > 0;
 }
 

@@ -5,8 +5,8 @@ import { useEffect, useState } from 'react';
 import { shortenLongLists } from './queries';
 
 /**
- * Every movement has a list read again, a page at a time, so a long one is cut short once its tab
- * is left for another. Returns how often that has happened, for the list to start from the top.
+ * Cuts a long list short once its tab is left for another, so that its newest rows are kept fresh
+ * for use offline. Returns how often that has happened, for the list to start from the top.
  */
 export function useShortenings(): number {
   const cache = useQueryClient();
