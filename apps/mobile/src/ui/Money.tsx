@@ -24,21 +24,25 @@ export function Money({
   style,
   ...props
 }: MoneyProps): ReactNode {
-  const text = (plus ? '+' : '') + moneyText(amountMinor, currency);
+  const Amount = fit ? FittedText : Text;
+  return (
+    <Amount variant={variant} style={[styles.digits, style]} {...props}>
+      {(plus ? '+' : '') + moneyText(amountMinor, currency)}
+    </Amount>
+  );
+}
+
+type FittedTextProps = TextProps & { variant: keyof typeof TYPE; children: string };
+
+function FittedText({ style, ...props }: FittedTextProps): ReactNode {
   const { fontSize, onLayout } = useFittedSize(
-    text,
-    TYPE[variant].fontSize,
+    props.children,
+    TYPE[props.variant].fontSize,
     props.maxFontSizeMultiplier,
   );
-  const amount = (
-    <Text variant={variant} style={[styles.digits, { fontSize }, style]} {...props}>
-      {text}
-    </Text>
-  );
-  if (!fit) return amount;
   return (
     <View style={styles.fill} onLayout={onLayout}>
-      {amount}
+      <Text style={[{ fontSize }, style]} {...props} />
     </View>
   );
 }

@@ -1,6 +1,6 @@
-import { useFocusEffect } from 'expo-router';
+import { useIsFocused } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
-import { type ReactNode, useCallback, useState } from 'react';
+import { type ReactNode, useDeferredValue, useEffect, useState } from 'react';
 import { KeyboardAvoidingView, RefreshControl, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -8,6 +8,7 @@ import { useOnline } from '../api';
 import { focusScreen } from '../platform/focus';
 import { setPageTitle } from '../platform/page-title';
 import { IconButton } from './Button';
+import { AfterEntrance } from './entrance';
 import { Column, Row } from './layout';
 import { useGoBack } from './navigation';
 import { OfflineBanner } from './OfflineBanner';
@@ -36,26 +37,17 @@ export function Screen({
   root = false,
   masthead,
   actions,
-  footer,
-  scroll = true,
-  onRefresh,
-  children,
+  ...body
 }: ScreenProps): ReactNode {
   const styles = useStyles();
   const { top, bottom, left, right } = useSafeAreaInsets();
   const online = useOnline();
   const wide = useIsWide();
-  const pull = usePullToRefresh(onRefresh);
-  useFocusEffect(useCallback(() => setPageTitle(title), [title]));
-  useFocusEffect(focusScreen);
-  const [windowHeight, setWindowHeight] = useState(0);
-  const [contentHeight, setContentHeight] = useState(0);
-  const runsUnderFooter = contentHeight > windowHeight + SPACE.xl;
 
   const clearOfEdges = {
     paddingTop: top + (wide ? SPACE.gutter : 0),
     // Under a tab lies the tab bar, which keeps clear of the home bar itself.
-    paddingBottom: root && !footer ? 0 : bottom,
+    paddingBottom: root && !body.footer ? 0 : bottom,
     paddingLeft: left,
     paddingRight: right,
   };
@@ -83,29 +75,61 @@ export function Screen({
           </Row>
           {!online && <OfflineBanner />}
         </Column>
-        {scroll ? (
-          <ScrollView
-            tabIndex={0}
-            keyboardShouldPersistTaps="handled"
-            style={wide && footer ? styles.aboveFooter : undefined}
-            contentContainerStyle={[styles.column, styles.content]}
-            onLayout={({ nativeEvent }) => setWindowHeight(nativeEvent.layout.height)}
-            onContentSizeChange={(_width, height) => setContentHeight(height)}
-            refreshControl={onRefresh && <RefreshControl {...pull} />}
-          >
-            {children}
-          </ScrollView>
-        ) : (
-          <View style={[styles.column, styles.list]}>{children}</View>
-        )}
-        {footer && (
-          <View style={[styles.column, styles.footer, runsUnderFooter && styles.ruled]}>
-            {footer}
-          </View>
-        )}
+        <AfterEntrance>
+          <Body {...body} />
+          <Arrival title={title} />
+        </AfterEntrance>
       </Column>
     </KeyboardAvoidingView>
   );
+}
+
+type BodyProps = Pick<ScreenProps, 'footer' | 'scroll' | 'onRefresh' | 'children'>;
+
+function Body({ footer, scroll = true, onRefresh, children }: BodyProps): ReactNode {
+  const styles = useStyles();
+  const wide = useIsWide();
+  const pull = usePullToRefresh(onRefresh);
+  const [windowHeight, setWindowHeight] = useState(0);
+  const [contentHeight, setContentHeight] = useState(0);
+  const runsUnderFooter = contentHeight > windowHeight + SPACE.xl;
+
+  return (
+    <>
+      {scroll ? (
+        <ScrollView
+          tabIndex={0}
+          keyboardShouldPersistTaps="handled"
+          style={wide && footer ? styles.aboveFooter : undefined}
+          contentContainerStyle={[styles.column, styles.content]}
+          onLayout={({ nativeEvent }) => setWindowHeight(nativeEvent.layout.height)}
+          onContentSizeChange={(_width, height) => setContentHeight(height)}
+          refreshControl={onRefresh && <RefreshControl {...pull} />}
+        >
+          {children}
+        </ScrollView>
+      ) : (
+        <View style={[styles.column, styles.list]}>{children}</View>
+      )}
+      {footer && (
+        <View style={[styles.column, styles.footer, runsUnderFooter && styles.ruled]}>
+          {footer}
+        </View>
+      )}
+    </>
+  );
+}
+
+/** Names the page and moves the keyboard to it. By itself, so that a visit redraws nothing else. */
+function Arrival({ title }: { title: string }): ReactNode {
+  const inFront = useDeferredValue(useIsFocused());
+  useEffect(() => {
+    if (inFront) setPageTitle(title);
+  }, [inFront, title]);
+  useEffect(() => {
+    if (inFront) focusScreen();
+  }, [inFront]);
+  return null;
 }
 
 function BackButton(): ReactNode {

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
 
 import { FONTS } from '../platform/fonts';
-import { useColors } from './theme';
+import { themedStyles } from './theme';
 
 export const TYPE = StyleSheet.create({
   display: { fontFamily: FONTS.semiBold, fontSize: 40, lineHeight: 48, letterSpacing: -1.2 },
@@ -31,8 +31,8 @@ export function Text({
   style,
   ...props
 }: TextProps): ReactNode {
-  const color = useColors()[tone];
-  return <NativeText style={[TYPE[variant], { color, textAlign: align }, style]} {...props} />;
+  const color = useTones()[tone];
+  return <NativeText style={[TYPE[variant], color, align && ALIGNED[align], style]} {...props} />;
 }
 
 /** Level 1 is the screen's title, and level 2 a section's. */
@@ -40,3 +40,20 @@ export function Heading({ level = 2, ...props }: TextProps & { level?: 1 | 2 }):
   const variant = level === 1 ? 'title' : 'heading';
   return <Text role="heading" aria-level={level} variant={variant} {...props} />;
 }
+
+// In a browser a style from a sheet is a ready class, while any other is compiled at each drawing.
+const useTones = themedStyles((colors) => ({
+  text: { color: colors.text },
+  muted: { color: colors.muted },
+  link: { color: colors.link },
+  positive: { color: colors.positive },
+  negative: { color: colors.negative },
+  warning: { color: colors.warning },
+  onAccent: { color: colors.onAccent },
+  onCard: { color: colors.onCard },
+}));
+
+const ALIGNED = StyleSheet.create({
+  center: { textAlign: 'center' },
+  right: { textAlign: 'right' },
+});

@@ -13,6 +13,7 @@ export {
 export { DateRangeField } from './dates/DateRangeField';
 export { DateRangeSheet } from './dates/DateRangeSheet';
 export { presetsOn, rangeText } from './dates/ranges';
+export { Entrance } from './entrance';
 export { CurrencyFlag, Flag } from './flag/Flag';
 export { FormField, useSubmit } from './form';
 export * from './format';

@@ -11,7 +11,7 @@ interface GroupProps extends ViewProps {
 }
 
 export function Column({ gap, grow, style, ...props }: GroupProps): ReactNode {
-  return <View style={[gap && { gap: SPACE[gap] }, grow && styles.grow, style]} {...props} />;
+  return <View style={[gap && GAPS[gap], grow && styles.grow, style]} {...props} />;
 }
 
 export function Row({ gap = 'md', style, ...props }: GroupProps): ReactNode {
@@ -52,6 +52,10 @@ export function Section({ title, action, children }: SectionProps): ReactNode {
     </Column>
   );
 }
+
+const GAPS = StyleSheet.create(
+  Object.fromEntries(Object.entries(SPACE).map(([name, gap]) => [name, { gap }])),
+);
 
 const styles = StyleSheet.create({
   grow: { flex: 1, minWidth: 0 },

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 
 import { TransactionRow } from '../transactions';
 import { Button, Column, ListSkeleton, Loaded, Section, Text } from '../../ui';
@@ -28,7 +28,7 @@ export function Holds(): ReactNode {
   );
 }
 
-export function RecentCardActivity(): ReactNode {
+export const RecentCardActivity = memo(function RecentCardActivity(): ReactNode {
   return (
     <Section
       title="Recent"
@@ -55,4 +55,4 @@ export function RecentCardActivity(): ReactNode {
       </Loaded>
     </Section>
   );
-}
+});

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import Svg, { Circle, Rect } from 'react-native-svg';
 
@@ -8,7 +8,11 @@ import { useColors } from '../../ui';
 export const CARD_RATIO = 85.6 / 53.98;
 
 /** The card's picture, in colour or drained of it. Fills its parent. */
-export function CardArt({ drained = false }: { drained?: boolean }): ReactNode {
+export const CardArt = memo(function CardArt({
+  drained = false,
+}: {
+  drained?: boolean;
+}): ReactNode {
   const { cardFace, cardFaceLocked, accent, onCard, outline } = useColors();
   return (
     <Svg
@@ -34,4 +38,4 @@ export function CardArt({ drained = false }: { drained?: boolean }): ReactNode {
       ))}
     </Svg>
   );
-}
+});

@@ -1,7 +1,7 @@
 import { CURRENCY_FACTS } from '@mca/core/currency';
 import { router } from 'expo-router';
 import Trash from 'lucide-react-native/icons/trash';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
 import { useOnline } from '../../api';
@@ -23,7 +23,14 @@ import { changeText, changeTone, hasLev, pairText, pathOfPair, UNAVAILABLE } fro
 /** On a narrower screen, or with larger text, the figures need the room. */
 const SPARKLINE_FROM_WIDTH = 385;
 
-export function WatchlistRow({ rates, live }: { rates: PairRates; live: boolean }): ReactNode {
+/** Its screen is drawn again at every visit, as polling starts and stops. */
+export const WatchlistRow = memo(function WatchlistRow({
+  rates,
+  live,
+}: {
+  rates: PairRates;
+  live: boolean;
+}): ReactNode {
   const styles = useStyles();
   const { width, fontScale } = useWindowDimensions();
   const { rate, changeBasisPoints: change, history } = rates;
@@ -48,7 +55,7 @@ export function WatchlistRow({ rates, live }: { rates: PairRates; live: boolean 
       </Column>
     </PairRow>
   );
-}
+});
 
 export function RemovableRow({ rates }: { rates: PairRates }): ReactNode {
   const online = useOnline();

@@ -12,7 +12,7 @@ export function TabsLayout(): ReactNode {
       backBehavior="history"
       screenOptions={{ headerShown: false }}
       screenLayout={({ children }) => <Coverable>{children}</Coverable>}
-      tabBar={() => !wide && <TabBar />}
+      tabBar={(props) => !wide && <TabBar {...props} />}
     />
   );
 }

@@ -1,83 +1,90 @@
 import { router, usePathname } from 'expo-router';
-import type { ReactNode } from 'react';
+import type { BottomTabBarProps } from 'expo-router/js-tabs';
+import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, Logo, RADIUS, returnToTab, SPACE, Text, themedStyles, Touchable } from '../../ui';
 import { type Tab, useTabs } from './tabs';
 
-interface TabItem extends Tab {
-  readonly selected: boolean;
-  readonly open: () => void;
-}
-
-function useTabItems(): TabItem[] {
-  const pathname = usePathname();
-  const tabs = useTabs();
-  const onATab = tabs.some(({ path }) => path === pathname);
-  return tabs.map((tab) => ({
-    ...tab,
-    selected: tab.path === pathname,
-    open: () => (onATab ? router.navigate(tab.path) : returnToTab(tab.path)),
-  }));
-}
-
-export function TabBar(): ReactNode {
+/** Goes by the navigator's state, which unlike the address stays as it is under another screen. */
+export function TabBar({ state, navigation }: BottomTabBarProps): ReactNode {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
-  const tabs = useTabItems();
+  const tabs = useTabs();
+  const current = state.routes[state.index]?.name;
   return (
     <View role="navigation">
       <View role="tablist" style={[styles.bar, { paddingBottom: Math.max(bottom, SPACE.sm) }]}>
-        {tabs.map(({ path, label, icon, selected, open }) => (
-          <Touchable
-            key={path}
-            role="tab"
-            aria-selected={selected}
-            accessibilityShowsLargeContentViewer
-            accessibilityLargeContentTitle={label}
-            onPress={open}
-            style={styles.tab}
-          >
-            <View style={[styles.mark, selected && styles.selected]}>
-              <Icon icon={icon} tone={selected ? 'text' : 'muted'} />
-            </View>
-            <Text
-              variant="caption"
-              tone={selected ? 'text' : 'muted'}
-              numberOfLines={1}
-              allowFontScaling={false}
-              style={styles.tabLabel}
-            >
-              {label}
-            </Text>
-          </Touchable>
+        {tabs.map((tab) => (
+          <BarTab
+            key={tab.name}
+            tab={tab}
+            selected={tab.name === current}
+            navigation={navigation}
+          />
         ))}
       </View>
     </View>
   );
 }
 
+interface BarTabProps {
+  tab: Tab;
+  selected: boolean;
+  navigation: BottomTabBarProps['navigation'];
+}
+
+const BarTab = memo(function BarTab({ tab, selected, navigation }: BarTabProps): ReactNode {
+  const styles = useStyles();
+  const tone = selected ? 'text' : 'muted';
+  return (
+    <Touchable
+      role="tab"
+      aria-selected={selected}
+      accessibilityShowsLargeContentViewer
+      accessibilityLargeContentTitle={tab.label}
+      onPress={() => navigation.navigate(tab.name)}
+      style={styles.tab}
+    >
+      <View style={[styles.mark, selected && styles.selected]}>
+        <Icon icon={tab.icon} tone={tone} />
+      </View>
+      <Text
+        variant="caption"
+        tone={tone}
+        numberOfLines={1}
+        allowFontScaling={false}
+        style={styles.tabLabel}
+      >
+        {tab.label}
+      </Text>
+    </Touchable>
+  );
+});
+
 export function SideRail(): ReactNode {
   const styles = useStyles();
   const { top, left } = useSafeAreaInsets();
-  const tabs = useTabItems();
+  const pathname = usePathname();
+  const tabs = useTabs();
+  const onATab = tabs.some(({ path }) => path === pathname);
   return (
     <View role="navigation" style={[styles.rail, { marginTop: top, marginLeft: left }]}>
       <View style={styles.logo}>
         <Logo />
       </View>
       <View role="tablist" style={styles.railTabs}>
-        {tabs.map(({ path, label, icon, selected, open }) => (
+        {tabs.map(({ path, label, icon }) => (
           <Touchable
             key={path}
             role="tab"
-            aria-selected={selected}
-            onPress={open}
-            style={[styles.railTab, selected && styles.selected]}
+            aria-selected={path === pathname}
+            onPress={() => (onATab ? router.navigate(path) : returnToTab(path))}
+            style={[styles.railTab, path === pathname && styles.selected]}
           >
-            <Icon icon={icon} tone={selected ? 'text' : 'muted'} />
-            <Text variant="strong" tone={selected ? 'text' : 'muted'}>
+            <Icon icon={icon} tone={path === pathname ? 'text' : 'muted'} />
+            <Text variant="strong" tone={path === pathname ? 'text' : 'muted'}>
               {label}
             </Text>
           </Touchable>

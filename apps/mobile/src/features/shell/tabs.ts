@@ -8,18 +8,19 @@ import UserRound from 'lucide-react-native/icons/user-round';
 import { useCardAvailable } from '../service';
 
 export interface Tab {
-  /** A route in `app/(signed-in)/(tabs)`. */
+  /** A file in `app/(signed-in)/(tabs)`. */
+  readonly name: string;
   readonly path: string;
   readonly label: string;
   readonly icon: LucideIcon;
 }
 
 const TABS: readonly Tab[] = [
-  { path: '/', label: 'Home', icon: House },
-  { path: '/transactions', label: 'Transactions', icon: List },
-  { path: '/card', label: 'Card', icon: CreditCard },
-  { path: '/rates', label: 'Rates', icon: ChartLine },
-  { path: '/profile', label: 'Profile', icon: UserRound },
+  { name: 'index', path: '/', label: 'Home', icon: House },
+  { name: 'transactions', path: '/transactions', label: 'Transactions', icon: List },
+  { name: 'card', path: '/card', label: 'Card', icon: CreditCard },
+  { name: 'rates', path: '/rates', label: 'Rates', icon: ChartLine },
+  { name: 'profile', path: '/profile', label: 'Profile', icon: UserRound },
 ];
 
 export function useTabs(): readonly Tab[] {
