@@ -2,6 +2,7 @@ import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
 import { ActivityIndicator, type StyleProp, type ViewStyle } from 'react-native';
 
+import { OFFLINE_MESSAGE, useOnline } from '../api';
 import { Icon } from './Icon';
 import { Text, type Tone } from './Text';
 import { RADIUS, SPACE, TARGET_SIZE, themedStyles, useColors } from './theme';
@@ -22,23 +23,29 @@ interface ButtonProps {
   icon?: LucideIcon;
   busy?: boolean;
   disabled?: boolean;
+  /** Offline it is disabled, and says why in place of its label. */
+  needsServer?: boolean;
   /** For a row of three on a small phone. */
   compact?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
 export function Button({
-  label,
+  label: usualLabel,
   onPress,
   kind = 'accent',
   icon,
   busy = false,
-  disabled = false,
+  disabled: unavailable = false,
+  needsServer = false,
   compact = false,
   style,
 }: ButtonProps): ReactNode {
   const styles = useStyles();
   const colors = useColors();
+  const cutOff = !useOnline() && needsServer;
+  const label = cutOff ? OFFLINE_MESSAGE : usualLabel;
+  const disabled = unavailable || cutOff;
   const tone = disabled ? 'muted' : TONES[kind];
   const filled = kind !== 'link';
   return (

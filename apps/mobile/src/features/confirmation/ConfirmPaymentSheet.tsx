@@ -2,7 +2,7 @@ import type { operations } from '@mca/core/api';
 import { paymentToSign, type SignedPayment } from '@mca/core/payment-signature';
 import { type ReactNode, useEffect, useState } from 'react';
 
-import { type Action, isRefusal, OFFLINE_MESSAGE, useAction, useOnline } from '../../api';
+import { type Action, isRefusal, useAction, useOnline } from '../../api';
 import { useBiometrics } from '../biometrics';
 import { usePayees } from '../payees';
 import { newId } from '../../platform/random';
@@ -75,9 +75,9 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
         <>
           {!wrongPassword && <ErrorNotice error={action.error} />}
           <Button
-            label={online ? label : OFFLINE_MESSAGE}
+            needsServer
+            label={label}
             icon={bySensor ? biometrics.icon : undefined}
-            disabled={!online}
             busy={busy}
             onPress={bySensor ? signAndSend.run : sendWithPassword}
           />

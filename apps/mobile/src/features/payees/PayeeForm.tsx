@@ -6,7 +6,6 @@ import { useQueryClient } from '@tanstack/react-query';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 import { Controller, useForm } from 'react-hook-form';
 
-import { OFFLINE_MESSAGE, useOnline } from '../../api';
 import { useWallets } from '../wallets';
 import {
   Button,
@@ -41,7 +40,6 @@ interface PayeeFormProps {
 
 export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormProps): ReactNode {
   const cache = useQueryClient();
-  const online = useOnline();
   const wallets = useWallets();
   const [saved, setSaved] = useState<Payee>();
   const form = useForm<PayeeDetails>({
@@ -75,8 +73,8 @@ export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormPr
         <>
           <ErrorNotice error={error} />
           <Button
-            label={online ? 'Save payee' : OFFLINE_MESSAGE}
-            disabled={!online}
+            needsServer
+            label="Save payee"
             busy={busy || saved !== undefined}
             onPress={submit}
           />

@@ -2,7 +2,6 @@ import type { Schemas } from '@mca/core/api';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
-import { OFFLINE_MESSAGE, useOnline } from '../../api';
 import { UnansweredNotices, useMovement, WaitingScreen } from '../movements';
 import { Button, ConfirmSheet, ErrorNotice, moneyText, Notice, Screen, Text } from '../../ui';
 import { Obstacles } from './Obstacles';
@@ -18,7 +17,6 @@ export function CloseWalletScreen(): ReactNode {
 type ClosingProps = Schemas['WalletClosure'] & { walletId: string };
 
 function Closing({ walletId, currency, remainderMinor, obstacles }: ClosingProps): ReactNode {
-  const online = useOnline();
   const close = useCloseWallet(walletId);
   const forfeit = useMovement();
   // The amount that was put to the user, which is all that the server may take.
@@ -39,9 +37,10 @@ function Closing({ walletId, currency, remainderMinor, obstacles }: ClosingProps
         <>
           <ErrorNotice error={close.error} />
           <Button
+            needsServer
             kind="danger"
-            label={online ? 'Close wallet' : OFFLINE_MESSAGE}
-            disabled={!online || obstacles.length > 0}
+            label="Close wallet"
+            disabled={obstacles.length > 0}
             busy={close.busy}
             onPress={() => (hasRemainder ? setAskedMinor(remainderMinor) : close.run())}
           />

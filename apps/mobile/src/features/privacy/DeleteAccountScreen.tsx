@@ -1,7 +1,6 @@
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
-import { OFFLINE_MESSAGE, useOnline } from '../../api';
 import { PasswordSheet } from '../auth';
 import { Button, Column, Heading, Loaded, Screen, Section, Text } from '../../ui';
 import { DownloadRow } from './DownloadRow';
@@ -10,7 +9,6 @@ import { deleteAccount, useAccountDeletion } from './queries';
 
 export function DeleteAccountScreen(): ReactNode {
   const query = useAccountDeletion();
-  const online = useOnline();
   const [asking, setAsking] = useState(false);
 
   return (
@@ -18,9 +16,10 @@ export function DeleteAccountScreen(): ReactNode {
       title="Delete account"
       footer={
         <Button
+          needsServer
           kind="danger"
-          label={online ? 'Delete my account' : OFFLINE_MESSAGE}
-          disabled={!online || query.data?.obstacles.length !== 0}
+          label="Delete my account"
+          disabled={query.data?.obstacles.length !== 0}
           onPress={() => setAsking(true)}
         />
       }

@@ -3,7 +3,6 @@ import { dayOf } from '@mca/core/date-range';
 import type { StatementFormat } from '@mca/core/statement-file';
 import { type ReactNode, useState } from 'react';
 
-import { OFFLINE_MESSAGE, useOnline } from '../../api';
 import { SAVE_WORDS } from '../../platform/files';
 import {
   Button,
@@ -27,7 +26,6 @@ interface StatementFormProps {
 
 export function StatementForm({ accounts, initial }: StatementFormProps): ReactNode {
   const timeZone = useTimeZone();
-  const online = useOnline();
   const save = useSaveStatement();
   const [chosen, setChosen] = useState(accountName(initial));
   const [range, setRange] = useState(() => {
@@ -54,8 +52,8 @@ export function StatementForm({ accounts, initial }: StatementFormProps): ReactN
       <Balances scope={scope} />
       <ErrorNotice error={save.error} />
       <Button
-        label={online ? `${SAVE_WORDS} ${FORMAT_WORDS[format].name}` : OFFLINE_MESSAGE}
-        disabled={!online}
+        needsServer
+        label={`${SAVE_WORDS} ${FORMAT_WORDS[format].name}`}
         busy={save.busy}
         onPress={() => save.run({ ...scope, format })}
       />

@@ -6,7 +6,7 @@ import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import { api, call, OFFLINE_MESSAGE, useOnline } from '../../api';
+import { api, call } from '../../api';
 import {
   Button,
   Column,
@@ -48,7 +48,6 @@ export function ShareScreen(): ReactNode {
 }
 
 function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void }): ReactNode {
-  const online = useOnline();
   const query = useTransaction(id);
   const form = useForm<{ email: string; note: string }>({
     defaultValues: { email: '', note: '' },
@@ -65,12 +64,7 @@ function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void
       footer={
         <>
           <ErrorNotice error={error} />
-          <Button
-            label={online ? 'Send email' : OFFLINE_MESSAGE}
-            disabled={!online}
-            busy={busy}
-            onPress={submit}
-          />
+          <Button needsServer label="Send email" busy={busy} onPress={submit} />
         </>
       }
     >

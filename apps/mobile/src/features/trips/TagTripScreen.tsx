@@ -6,7 +6,6 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 
-import { OFFLINE_MESSAGE, useOnline } from '../../api';
 import { useTimeZone } from '../profile';
 import { TAG_INPUT, TagSuggestions, tripPath } from '../transactions';
 import {
@@ -26,7 +25,6 @@ import { type TagRange, tagRange } from './queries';
 export function TagTripScreen(): ReactNode {
   const { tag: linkedTag = '' } = useLocalSearchParams<{ tag?: string }>();
   const cache = useQueryClient();
-  const online = useOnline();
   const timeZone = useTimeZone();
   const [destination, setDestination] = useState<string>();
   const [today] = useState(() => dayOf(Date.now(), timeZone));
@@ -55,12 +53,7 @@ export function TagTripScreen(): ReactNode {
       footer={
         <>
           <ErrorNotice error={error} />
-          <Button
-            label={online ? 'Tag these days' : OFFLINE_MESSAGE}
-            disabled={!online}
-            busy={busy}
-            onPress={submit}
-          />
+          <Button needsServer label="Tag these days" busy={busy} onPress={submit} />
         </>
       }
     >
