@@ -12,3 +12,12 @@ export const DAY_MS = 24 * HOUR_MS;
 export function after(start: Date, durationMs: number): Date {
   return new Date(start.getTime() + durationMs);
 }
+
+/** Such as `2026-06-30`. Rate history, bank dates and the exchange cap keep their days in UTC. */
+export function utcDay(instant: Date): string {
+  return instant.toISOString().slice(0, 10);
+}
+
+export function utcMidnight(instant: Date): Date {
+  return new Date(utcDay(instant));
+}

@@ -5,6 +5,7 @@ import { Refusal } from '@mca/core/refusal';
 import { isSEPACountry } from 'ibantools';
 import sql from 'sql-template-tag';
 
+import { utcDay } from '../../clock';
 import type { Config } from '../../config';
 import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
@@ -50,7 +51,7 @@ export function exportPayments({ config, db, clock }: Context): Promise<PaymentF
     if (payments.length === 0) return undefined;
 
     const createdAt = clock.now();
-    const day = createdAt.toISOString().slice(0, 10).replaceAll('-', '');
+    const day = utcDay(createdAt).replaceAll('-', '');
     const id = `${day}-${randomBytes(6).toString('hex').toUpperCase()}`;
     const batches = inBatches(config, id, payments);
     const content = writePaymentFile(id, createdAt, batches);

@@ -1,10 +1,10 @@
 // Statement lines that wait for an operator: receipts in suspense, and unmatched debits.
 import { randomUUID } from 'node:crypto';
 
-import { dayOf } from '@mca/core/date-range';
 import { Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
+import { utcDay } from '../../clock';
 import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
 import { defineInsert, rowsOf, sendWrites, type Write } from '../../db/write';
@@ -52,7 +52,7 @@ export function listInSuspense(
 ): Write {
   const name = { id: randomUUID(), fingerprint: `${userId}/${id}`, occurrence: 1, part: 0 };
   const money = { currency, amountMinor, fractionHundredths: 0n };
-  const dates = { bookedOn: dayOf(now, 'utc'), importedAt: now };
+  const dates = { bookedOn: utcDay(now), importedAt: now };
   return insertLine({ ...name, ...money, ...dates, remittance: '', state: 'suspense', problem });
 }
 

@@ -1,6 +1,5 @@
 // A live rate can be minutes old. The cap bounds what anyone can win from that in a day.
 import type { Currency } from '@mca/core/currency';
-import { dayOf } from '@mca/core/date-range';
 import { formatMoney } from '@mca/core/money';
 import { costOf } from '@mca/core/pricing';
 import { parseRate } from '@mca/core/rate';
@@ -8,6 +7,7 @@ import { rateBetween } from '@mca/core/rate-table';
 import { rateUnavailable, Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
+import { utcDay } from '../../clock';
 import { defineRead } from '../../db/read';
 import { defineWrite, insertInto } from '../../db/write';
 import type { Posting, Transaction, Watcher } from '../../ledger';
@@ -43,7 +43,7 @@ export const exchangeCap: Watcher = {
     const [allowance] = books.rows(allowanceOfUser);
     if (!allowance) throw new Error('The exchange cap is missing');
 
-    const day = dayOf(books.postingTime, 'utc');
+    const day = utcDay(books.postingTime);
     const usedMinor = allowance.day === day ? allowance.totalMinor : 0n;
     const totalMinor = usedMinor + inPence(transaction, allowance);
     if (totalMinor > allowance.capMinor) throw overCap(allowance.capMinor, usedMinor);

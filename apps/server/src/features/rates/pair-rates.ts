@@ -1,4 +1,3 @@
-import { dayOf } from '@mca/core/date-range';
 import { rateToDecimal } from '@mca/core/rate';
 import {
   changeInBasisPoints,
@@ -7,7 +6,7 @@ import {
   RATE_HISTORY_DAYS,
 } from '@mca/core/rate-history';
 
-import { after, DAY_MS } from '../../clock';
+import { after, DAY_MS, utcDay } from '../../clock';
 import type { Context } from '../../context';
 import type { Handler, ReplyOf } from '../../http/handler';
 
@@ -20,8 +19,8 @@ export async function ratesOfPair(
     rates.getHistory({ from, to }, RATE_HISTORY_DAYS),
   ]);
   // Just after midnight the current rate can still be yesterday's, and is then its only point.
-  const byDay = new Map(history.map(({ rate, asOf }) => [dayOf(asOf, 'utc'), rate]));
-  const dayBefore = byDay.get(dayOf(after(current?.asOf ?? clock.now(), -DAY_MS), 'utc'));
+  const byDay = new Map(history.map(({ rate, asOf }) => [utcDay(asOf), rate]));
+  const dayBefore = byDay.get(utcDay(after(current?.asOf ?? clock.now(), -DAY_MS)));
   return {
     from,
     to,

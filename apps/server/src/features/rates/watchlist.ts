@@ -5,6 +5,7 @@ import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
+import { defineRead, loadRead } from '../../db/read';
 import type { Handler, ReplyOf } from '../../http/handler';
 import { lockUser } from '../auth';
 import { profileOf } from '../profile';
@@ -12,6 +13,10 @@ import { ratesOfPair } from './pair-rates';
 
 const MAX_PAIRS = 20;
 const MOST_TRADED: readonly Currency[] = ['EUR', 'USD', 'GBP', 'JPY', 'AUD', 'CHF'];
+
+const savedPairs = defineRead<{ pairs: Pair[] }>(
+  sql`SELECT pairs FROM watchlists WHERE user_id = wanted.user_id`,
+);
 
 export const getWatchlist: Handler<'getWatchlist'> = async (context, { userId }) =>
   withRates(context, await pairsOf(context.db, userId));
@@ -33,9 +38,7 @@ export const unwatchPair: Handler<'unwatchPair'> = (context, { userId, params })
 
 /** Until its first edit, a list is the base currency against the most traded ones. */
 async function pairsOf(db: Queryable, userId: string): Promise<Pair[]> {
-  const saved = await db.row<{ pairs: Pair[] }>(
-    sql`SELECT pairs FROM watchlists WHERE user_id = ${userId}`,
-  );
+  const [saved] = await loadRead(db, userId, savedPairs());
   if (saved) return saved.pairs;
   const { baseCurrency: from } = await profileOf(db, userId);
   return MOST_TRADED.filter((to) => to !== from).map((to) => ({ from, to }));

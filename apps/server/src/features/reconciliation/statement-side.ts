@@ -3,7 +3,7 @@ import type { Currency } from '@mca/core/currency';
 import { type Money, toDecimal } from '@mca/core/money';
 import sql from 'sql-template-tag';
 
-import { after, HOUR_MS } from '../../clock';
+import { after, HOUR_MS, utcDay } from '../../clock';
 import type { Queryable } from '../../db/database';
 import { toHundredths } from '../../providers/bank/iso20022/amount';
 import { unbookedFractions } from '../bank-files';
@@ -25,7 +25,7 @@ async function balances(snapshot: Queryable, now: Date): Promise<BankFact[]> {
   const latest = await snapshot.rows<{ currency: Currency; balance: bigint; day: string }>(sql`
     SELECT DISTINCT ON (currency) currency, closing_hundredths AS balance, closing_date AS day
     FROM bank_statements ORDER BY currency, closing_date DESC, position DESC`);
-  const oldestDay = settlementCutOff(now).toISOString().slice(0, 10);
+  const oldestDay = utcDay(settlementCutOff(now));
   return latest.map(({ currency, balance, day }) => ({
     currency,
     balance,

@@ -5,6 +5,8 @@ import sql from 'sql-template-tag';
 import type { Feature } from '../../feature';
 import type { Handler } from '../../http/handler';
 
+const OPEN_API_JSON = JSON.stringify(openApi);
+
 const getReadiness: Handler<'getReadiness'> = async ({ db }) => {
   await db.run(sql`SELECT`).catch(() => {
     throw new Refusal('not_ready', "The database isn't answering", { status: 503 });
@@ -16,7 +18,7 @@ export const system: Feature = {
   handlers: {
     getHealth: () => ({ status: 'ok' }),
     getReadiness,
-    getOpenApi: () => ({ mediaType: 'application/json', content: JSON.stringify(openApi) }),
+    getOpenApi: () => ({ mediaType: 'application/json', content: OPEN_API_JSON }),
     getService: ({ config, cardProcessor }) => ({
       mode: config.MODE,
       cardAvailable: cardProcessor !== undefined,

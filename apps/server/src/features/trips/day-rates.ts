@@ -1,11 +1,10 @@
 import type { Currency } from '@mca/core/currency';
-import { dayOf } from '@mca/core/date-range';
 
-import { DAY_MS } from '../../clock';
+import { DAY_MS, utcDay } from '../../clock';
 import type { Context } from '../../context';
-import { atRate, UNPRICED } from './unit-cost';
 import type { Movement } from './movements';
 import { type Averages, type DayRate, replayMovements } from './true-cost';
+import { atRate, UNPRICED } from './unit-cost';
 
 /** The rate of each day on which foreign money arrived. Rate history keeps its days in UTC. */
 export async function dayRatesFor(
@@ -32,5 +31,5 @@ export async function dayRatesFor(
 }
 
 function keyOf(currency: Currency, at: Date): string {
-  return `${currency} ${dayOf(at, 'utc')}`;
+  return `${currency} ${utcDay(at)}`;
 }

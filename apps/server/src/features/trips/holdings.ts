@@ -1,6 +1,6 @@
-import { dayOf, startOfDay } from '@mca/core/date-range';
 import sql, { type Sql } from 'sql-template-tag';
 
+import { utcMidnight } from '../../clock';
 import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
 import { dayRatesFor } from './day-rates';
@@ -28,7 +28,7 @@ export async function lastSettledMidnight(
   const row = await db.row<{ at: Date }>(sql`
     SELECT least(min(created_at) FILTER (WHERE type <> 'deposit'), ${notAfter}) AS at
     FROM transactions WHERE user_id = ${userId} AND status = 'pending'`);
-  return startOfDay(dayOf(row?.at ?? notAfter, 'utc'), 'utc');
+  return utcMidnight(row?.at ?? notAfter);
 }
 
 /** Saves them too, so that the history before `asOf` is replayed only once. */

@@ -1,8 +1,7 @@
 // Saves holdings all along a long history, so that no trip's first view has far to replay.
-import { addDays, dayOf, startOfDay } from '@mca/core/date-range';
 import sql from 'sql-template-tag';
 
-import { after, DAY_MS, HOUR_MS } from '../../clock';
+import { after, DAY_MS, HOUR_MS, utcMidnight } from '../../clock';
 import { sendWrites } from '../../db/write';
 import { type Job, schedule, type Task } from '../../work/task';
 import { holdingsAt, lastSettledMidnight } from './holdings';
@@ -37,7 +36,7 @@ export const saveHoldings: Task<object> = {
     const due = await db.row<Due>(sql`${DUE} AND id = ${userId}`);
     if (!due) return undefined;
     const untagged = { ...due, tag: '' };
-    const asOf = startOfDay(addDays(dayOf(due.dueAt, 'utc'), 1), 'utc');
+    const asOf = utcMidnight(after(due.dueAt, DAY_MS));
     // An hour's grace, for a movement under way at midnight or a server whose clock is behind.
     const settled = await lastSettledMidnight(db, untagged, after(clock.now(), -HOUR_MS));
     if (asOf > settled) return undefined;

@@ -1,8 +1,7 @@
-import { dayOf } from '@mca/core/date-range';
 import { RATE_HISTORY_DAYS } from '@mca/core/rate-history';
 import type { RateTable } from '@mca/core/rate-table';
 
-import { after, type Clock, MINUTE_MS } from '../../clock';
+import { after, type Clock, MINUTE_MS, utcDay } from '../../clock';
 import type { Database } from '../../db/database';
 import type { Monitor } from '../monitor';
 import { closingTimes } from './closing-times';
@@ -74,8 +73,4 @@ export function createLiveFeed(
       }
     },
   };
-}
-
-function utcDay(instant: Date): string {
-  return dayOf(instant, 'utc');
 }

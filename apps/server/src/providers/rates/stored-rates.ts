@@ -1,8 +1,8 @@
-import { dayOf } from '@mca/core/date-range';
 import { parseRate, rateToDecimal } from '@mca/core/rate';
 import type { RateTable } from '@mca/core/rate-table';
 import sql from 'sql-template-tag';
 
+import { utcDay } from '../../clock';
 import type { Queryable } from '../../db/database';
 import type { CheckedTable } from './jumps';
 
@@ -43,7 +43,7 @@ export async function loadDays(db: Queryable, days: readonly string[]): Promise<
 export async function saveDay(db: Queryable, { source, asOf, quotes }: RateTable): Promise<void> {
   await db.run(sql`
     INSERT INTO daily_rates (day, source, as_of, quotes)
-    VALUES (${dayOf(asOf, 'utc')}, ${source}, ${asOf}, ${encode(quotes)})
+    VALUES (${utcDay(asOf)}, ${source}, ${asOf}, ${encode(quotes)})
     ON CONFLICT (day) DO UPDATE
     SET as_of = excluded.as_of, quotes = daily_rates.quotes || excluded.quotes
     WHERE daily_rates.as_of < excluded.as_of AND daily_rates.source = excluded.source`);
