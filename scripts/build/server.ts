@@ -1,3 +1,4 @@
+import { mkdir, rename, writeFile } from 'node:fs/promises';
 import { resolve } from 'node:path';
 import { pathToFileURL } from 'node:url';
 
@@ -8,6 +9,7 @@ import published from '../../package.json';
 import { buildWhenStale } from './when-stale';
 
 const OUT_DIR = 'apps/server/dist';
+const BUNDLE = resolve(OUT_DIR, 'main.js');
 
 /** Bundled CommonJS packages still call `require` for Node's own modules. */
 const PROVIDE_REQUIRE = `#!/usr/bin/env node
@@ -26,15 +28,23 @@ function unbundledPackages(): string[] {
   });
 }
 
+/** In one step, since another command may be building it too, or about to run it. */
+async function replaceProgram(path: string, contents: Uint8Array): Promise<void> {
+  const draft = `${path}.${process.pid}`;
+  await writeFile(draft, contents, { mode: 0o755 });
+  await rename(draft, path);
+}
+
 export function buildServer(): Promise<void> {
   return buildWhenStale({
     name: 'the server',
     outDir: OUT_DIR,
     sources: ['apps/server/src/**', 'apps/server/package.json'],
     async run() {
-      await build({
+      const { outputFiles } = await build({
         entryPoints: ['apps/server/src/main.ts'],
-        outdir: OUT_DIR,
+        outfile: BUNDLE,
+        write: false,
         bundle: true,
         platform: 'node',
         format: 'esm',
@@ -42,13 +52,14 @@ export function buildServer(): Promise<void> {
         external: unbundledPackages(),
         banner: { js: PROVIDE_REQUIRE },
       });
+      await mkdir(OUT_DIR, { recursive: true });
+      for (const { path, contents } of outputFiles) await replaceProgram(path, contents);
     },
   });
 }
 
 /** Runs the command in this very process, so its signals and exit code need no passing on. */
 export async function becomeServer(args: string[]): Promise<void> {
-  const bundle = resolve(OUT_DIR, 'main.js');
-  process.argv = [process.execPath, bundle, ...args];
-  await import(pathToFileURL(bundle).href);
+  process.argv = [process.execPath, BUNDLE, ...args];
+  await import(pathToFileURL(BUNDLE).href);
 }
