@@ -12,6 +12,9 @@ export default defineConfig({
     expect: { poll: { timeout: 30_000 } },
     // By default a core is kept free, which is half of a small machine. Postgres limits a large one.
     maxWorkers: Math.min(availableParallelism(), 6),
+    // Loading the server takes longer than most files' tests, so a worker loads it once for all.
+    isolate: false,
+    globalSetup: 'scripts/test-suite/build-server.ts',
     projects: [
       { extends: true, test: { name: 'unit', include: UNIT_TESTS } },
       {

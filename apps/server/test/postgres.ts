@@ -93,12 +93,12 @@ export async function startPostgres(
   };
 }
 
-/** Makes an empty database on a running server, and returns its address. */
-export async function createEmptyDatabase(serverUrl: string) {
+/** Makes a database with only what `template` has, on a running server, and returns its address. */
+export async function createEmptyDatabase(serverUrl: string, template = 'template1') {
   const name = `test_${randomUUID().replaceAll('-', '')}`;
   const client = new pg.Client(serverUrl);
   await client.connect();
-  await client.query(`CREATE DATABASE ${name}`);
+  await client.query(`CREATE DATABASE ${name} TEMPLATE ${template}`);
   await client.end();
   return new URL(`/${name}`, serverUrl).href;
 }

@@ -3,13 +3,13 @@ import { once } from 'node:events';
 import { text } from 'node:stream/consumers';
 import { fileURLToPath } from 'node:url';
 
-const FROM_SOURCE = ['--import', 'tsx', fileURLToPath(new URL('../src/main.ts', import.meta.url))];
+/** What is shipped. Whatever runs a test or a benchmark builds it first. */
 export const FROM_BUNDLE = [fileURLToPath(new URL('../dist/main.js', import.meta.url))];
 
 /** One test user does the work of many. Requests are still counted, so benchmarks pay for that. */
 export const LIMITS_OUT_OF_REACH = { REQUESTS_PER_MINUTE: '1e9', EXPORTS_PER_MINUTE: '1e9' };
 
-function run(args: string[], settings: Record<string, string>, entry = FROM_SOURCE) {
+function run(args: string[], settings: Record<string, string>, entry = FROM_BUNDLE) {
   return spawn(process.execPath, [...entry, ...args], {
     env: {
       PATH: process.env.PATH,
@@ -23,7 +23,7 @@ function run(args: string[], settings: Record<string, string>, entry = FROM_SOUR
 }
 
 /** The server as a process of its own, on the system's clock. Rejects if it exits instead. */
-export async function spawnServer(settings: Record<string, string>, entry = FROM_SOURCE) {
+export async function spawnServer(settings: Record<string, string>, entry = FROM_BUNDLE) {
   const child = run(['serve'], settings, entry);
   const exited = once(child, 'close');
   let output = '';

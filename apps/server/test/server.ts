@@ -13,10 +13,11 @@ import { LIMITS_OUT_OF_REACH } from './server-process';
 
 export type TestServer = Awaited<ReturnType<typeof startServer>>;
 
-export function newDatabase() {
+/** Empty, unless it is a copy of `template`. */
+export function newDatabase(template?: string) {
   const { TEST_POSTGRES_URL } = process.env;
   if (!TEST_POSTGRES_URL) throw new Error('Run global-setup.ts first: it starts Postgres');
-  return createEmptyDatabase(TEST_POSTGRES_URL);
+  return createEmptyDatabase(TEST_POSTGRES_URL, template);
 }
 
 /**
@@ -30,7 +31,7 @@ export async function startServer(
   const dataDir = await mkdtemp(join(tmpdir(), 'mca-data-'));
   const config = readConfig({
     DATA_DIR: dataDir,
-    DATABASE_URL: settings.DATABASE_URL ?? (await newDatabase()),
+    DATABASE_URL: settings.DATABASE_URL ?? (await newDatabase(process.env.TEST_POSTGRES_TEMPLATE)),
     RATE_DRIFT: 'off',
     LOG_LEVEL: 'error',
     ...LIMITS_OUT_OF_REACH,
