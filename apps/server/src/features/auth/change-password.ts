@@ -6,9 +6,10 @@ import type { Handler } from '../../http/handler';
 import { profileOf } from '../profile';
 import { voidLinks } from './email-links';
 import { confirmPassword } from './guessing';
+import { asCaller } from './lock-user';
 import { securityNotice } from './notices';
 import { hashNewPassword } from './passwords';
-import { asCaller, endSessions } from './sessions';
+import { endSessions } from './sessions';
 
 export const changePassword: Handler<'changePassword'> = async (context, request) => {
   const { userId, sessionId, body } = request;

@@ -8,8 +8,8 @@ import type { Context } from '../../context';
 import type { Queryable, SqlTransaction } from '../../db/database';
 import { insertInto, sendWrites } from '../../db/write';
 import { type Letter, queueMail } from '../mail';
+import { lockUser } from './lock-user';
 import { newSecret, sha256 } from './secrets';
-import { lockUser } from './sessions';
 
 /** Earlier links stay good, so a stranger's requests can neither flood nor void the owner's. */
 const MAX_LIVE_LINKS = 5;

@@ -10,7 +10,8 @@ export { createAuthenticator } from './access-tokens';
 export { confirmPassword } from './guessing';
 export { mayQuoteTo, securityNotice, timeIn } from './notices';
 export { sha256 } from './secrets';
-export { asCaller, endSessions, lockUser, sessionEnded } from './sessions';
+export { asCaller, lockUser, sessionEnded } from './lock-user';
+export { endSessions } from './sessions';
 export { accountFrozen } from './sign-in';
 export { UNNAMED_DEVICE } from './sources';
 

@@ -7,7 +7,7 @@ import { after, DAY_MS, HOUR_MS } from '../../clock';
 import type { Context } from '../../context';
 import type { SqlTransaction } from '../../db/database';
 import { insertInto } from '../../db/write';
-import type { Caller, Handler, ReplyOf } from '../../http/handler';
+import type { Handler, ReplyOf } from '../../http/handler';
 import type { Job } from '../../work/task';
 import { ACCESS_TOKEN_LIFETIME_SECONDS, signAccessToken } from './access-tokens';
 import { newSecret, sha256 } from './secrets';
@@ -20,13 +20,6 @@ export type Tokens = ReplyOf<'issueTokens'>;
 interface Session {
   readonly id: string;
   readonly userId: string;
-}
-
-interface LockedUser {
-  readonly accessVersion: number;
-  readonly timeZone: string;
-  readonly emailVerifiedAt: Date | null;
-  readonly frozenAt: Date | null;
 }
 
 export function startSession(
@@ -46,29 +39,6 @@ export function startSession(
   };
   tx.send(insertInto('sessions', [session]));
   return newTokens(context, tx, session, null);
-}
-
-/** Takes the lock that the user's movements and sign-ins take. Undefined once they are deleted. */
-export function lockUser(tx: SqlTransaction, userId: string): Promise<LockedUser | undefined> {
-  return tx.row<LockedUser>(sql`
-    SELECT access_version, time_zone, email_verified_at, frozen_at FROM users
-    WHERE id = ${userId} AND deleted_at IS NULL FOR NO KEY UPDATE`);
-}
-
-/** For a change that a session asked for: a reset or a freeze that got in first stops it. */
-export function asCaller<Result>(
-  { db }: Context,
-  { userId, sessionId }: Caller,
-  work: (tx: SqlTransaction) => Result | Promise<Result>,
-): Promise<Result> {
-  return db.transaction(async (tx) => {
-    const [user, session] = await Promise.all([
-      lockUser(tx, userId),
-      tx.row(sql`SELECT id FROM sessions WHERE id = ${sessionId}`),
-    ]);
-    if (!user || !session) throw sessionEnded();
-    return work(tx);
-  });
 }
 
 /** Also voids sign-ins whose password was checked before now. Device keys go with sessions. */
@@ -141,8 +111,4 @@ export const forgetExpiredSignIns: Job = {
 
 export function invalidGrant(): Refusal {
   return new Refusal('invalid_grant', 'Your session has ended. Sign in again', { status: 401 });
-}
-
-export function sessionEnded(): Refusal {
-  return new Refusal('unauthenticated', 'Your session has ended. Sign in again', { status: 401 });
 }

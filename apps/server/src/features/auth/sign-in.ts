@@ -6,9 +6,10 @@ import type { Context } from '../../context';
 import { insertInto, sendWrites } from '../../db/write';
 import type { Handler } from '../../http/handler';
 import { tryPassword } from './guessing';
+import { lockUser } from './lock-user';
 import { mayQuoteTo, securityNotice, timeIn } from './notices';
 import { newSecret, sha256 } from './secrets';
-import { invalidGrant, lockUser, refreshSession, startSession, type Tokens } from './sessions';
+import { invalidGrant, refreshSession, startSession, type Tokens } from './sessions';
 import { rememberSources, type Source, sourceOf, UNNAMED_DEVICE } from './sources';
 
 const CODE_LIFETIME_MS = MINUTE_MS;

@@ -2,7 +2,6 @@
 import type { Currency } from '@mca/core/currency';
 import { formatMoney } from '@mca/core/money';
 import { costOf } from '@mca/core/pricing';
-import { parseRate } from '@mca/core/rate';
 import { rateBetween } from '@mca/core/rate-table';
 import { rateUnavailable, Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
@@ -11,6 +10,7 @@ import { utcDay } from '../../clock';
 import { defineRead } from '../../db/read';
 import { defineWrite, insertInto } from '../../db/write';
 import type { Posting, Transaction, Watcher } from '../../ledger';
+import { decodeQuotes } from '../../providers/rates/stored-rates';
 
 interface Allowance {
   readonly capMinor: bigint;
@@ -63,8 +63,7 @@ function inPence(exchange: Transaction, { source, accepted, asOf }: Allowance): 
   if (counterCurrency === 'GBP' && counterAmountMinor !== null) return counterAmountMinor;
   if (!source) throw rateUnavailable();
 
-  const quotes = Object.entries(accepted).map(([code, rate]) => [code, parseRate(rate)] as const);
-  const rate = rateBetween({ source, asOf, quotes: Object.fromEntries(quotes) }, 'GBP', currency);
+  const rate = rateBetween({ source, asOf, quotes: decodeQuotes(accepted) }, 'GBP', currency);
   if (!rate) throw rateUnavailable();
   return costOf(soldMinor, { from: 'GBP', to: currency, rate });
 }

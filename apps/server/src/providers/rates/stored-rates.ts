@@ -17,14 +17,19 @@ export async function loadLatest(db: Queryable): Promise<CheckedTable | undefine
   );
   if (!row) return undefined;
   const { quotes, accepted, jumped } = row;
-  return { ...row, quotes: decode(quotes), accepted: decode(accepted), jumped: decode(jumped) };
+  return {
+    ...row,
+    quotes: decodeQuotes(quotes),
+    accepted: decodeQuotes(accepted),
+    jumped: decodeQuotes(jumped),
+  };
 }
 
 export async function saveLatest(db: Queryable, table: CheckedTable): Promise<void> {
   const { source, asOf, quotes, accepted, jumped } = table;
   await db.run(sql`
     INSERT INTO latest_rates (source, as_of, quotes, accepted, jumped)
-    VALUES (${source}, ${asOf}, ${encode(quotes)}, ${encode(accepted)}, ${encode(jumped)})
+    VALUES (${source}, ${asOf}, ${encodeQuotes(quotes)}, ${encodeQuotes(accepted)}, ${encodeQuotes(jumped)})
     ON CONFLICT (only_row) DO UPDATE
     SET source = excluded.source, as_of = excluded.as_of, quotes = excluded.quotes,
       accepted = excluded.accepted, jumped = excluded.jumped
@@ -36,25 +41,25 @@ export async function loadDays(db: Queryable, days: readonly string[]): Promise<
   const rows = await db.rows<Stored<RateTable>>(
     sql`SELECT source, as_of, quotes FROM daily_rates WHERE day = ANY (${days}) ORDER BY day`,
   );
-  return rows.map((row) => ({ ...row, quotes: decode(row.quotes) }));
+  return rows.map((row) => ({ ...row, quotes: decodeQuotes(row.quotes) }));
 }
 
 /** A currency that the table lacks keeps the quote it had earlier that day. */
 export async function saveDay(db: Queryable, { source, asOf, quotes }: RateTable): Promise<void> {
   await db.run(sql`
     INSERT INTO daily_rates (day, source, as_of, quotes)
-    VALUES (${utcDay(asOf)}, ${source}, ${asOf}, ${encode(quotes)})
+    VALUES (${utcDay(asOf)}, ${source}, ${asOf}, ${encodeQuotes(quotes)})
     ON CONFLICT (day) DO UPDATE
     SET as_of = excluded.as_of, quotes = daily_rates.quotes || excluded.quotes
     WHERE daily_rates.as_of < excluded.as_of AND daily_rates.source = excluded.source`);
 }
 
-function encode(quotes: Quotes): string {
+function encodeQuotes(quotes: Quotes): string {
   const decimals = Object.entries(quotes).map(([code, rate]) => [code, rateToDecimal(rate)]);
   return JSON.stringify(Object.fromEntries(decimals));
 }
 
-function decode(decimals: Record<string, string>): Quotes {
+export function decodeQuotes(decimals: Record<string, string>): Quotes {
   return Object.fromEntries(
     Object.entries(decimals).map(([code, decimal]) => [code, parseRate(decimal)]),
   );
