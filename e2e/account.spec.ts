@@ -36,7 +36,7 @@ test('a payee can be edited and deleted, and typing is not lost unasked', async 
   await press(page, /Ana Sousa/);
   await typeInto(page, 'Name', 'Ana Lopes');
   await press(page, 'Back');
-  await press(page, 'Not now');
+  await press(page, 'Keep editing');
   await press(page, 'Save payee');
   await press(page, /Ana Lopes/);
   await typeInto(page, 'Name', 'Someone else');

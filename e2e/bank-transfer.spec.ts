@@ -45,5 +45,5 @@ test('a deposit is paid by bank transfer, and Profile shows it reconciled', asyn
   await press(page, 'Done');
   await expect(shown(page, 'R Vale')).toBeVisible();
   await openTab(page, 'Profile');
-  await expect(shown(page, 'Your money is all accounted for')).toBeVisible();
+  await expect(shown(page, 'Your money is accounted for')).toBeVisible();
 });

@@ -14,10 +14,12 @@ export async function openTab(page: Page, name: string) {
   await page.getByRole('tab', { name }).click();
 }
 
-/** Opens the picker with that label, searches it, and takes the first match. */
+/** Opens the picker with that label, searches it if it is long, and takes the first match. */
 export async function choose(page: Page, label: string, search: string) {
   await press(page, new RegExp(`^${label}:`));
-  await typeInto(page, 'Search', search);
+  await page.getByRole('dialog').waitFor();
+  const box = page.getByRole('textbox', { name: 'Search', exact: true });
+  if (await box.isVisible()) await box.fill(search);
   await page.getByRole('dialog').getByRole('button', { name: search }).first().click();
   await expect(page.getByRole('dialog')).toHaveCount(0);
 }

@@ -16,6 +16,7 @@ export function LeaveGuard({ unsaved }: { unsaved: boolean }): ReactNode {
         title="Discard your changes?"
         message="What you typed hasn't been saved."
         label="Discard changes"
+        dismissLabel="Keep editing"
         action={{ run: () => navigation.dispatch(leaving) }}
         onClose={() => setLeaving(undefined)}
       />

@@ -1,13 +1,15 @@
 import { toSearchText } from '@mca/core/search-text';
+import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';
 import Search from 'lucide-react-native/icons/search';
-import { type ReactNode, useState } from 'react';
+import { type ReactElement, type ReactNode, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 
+import { Avatar } from './Avatar';
 import { ChoiceField } from './ChoiceField';
 import { Flag } from './flag/Flag';
 import { Icon } from './Icon';
-import { Row } from './layout';
+import { Column, Row } from './layout';
 import { ListRow } from './rows';
 import { Sheet } from './Sheet';
 import { EmptyState } from './states';
@@ -15,12 +17,16 @@ import { Text } from './Text';
 import { TextField } from './TextField';
 import { SPACE } from './theme';
 
+/** Fewer than this are taken in at a glance, and fit a small phone. */
+const SEARCHABLE_FROM = 7;
+
 export interface Option<Value extends string> {
   readonly value: Value;
   readonly title: string;
   readonly subtitle?: string;
   /** ISO 3166 code of a flag to draw. */
   readonly flag?: string;
+  readonly icon?: LucideIcon;
   /** On the right, such as a balance. */
   readonly detail?: string;
 }
@@ -51,6 +57,22 @@ export function PickerSheet<Value extends string>({
     onClose();
   }
 
+  const rowFor = (option: Option<Value>): ReactElement => (
+    <OptionRow
+      key={option.value}
+      option={option}
+      chosen={option.value === value}
+      onPress={() => choose(option)}
+    />
+  );
+
+  if (options.length < SEARCHABLE_FROM) {
+    return (
+      <Sheet title={label} onClose={onClose}>
+        <Column>{options.map(rowFor)}</Column>
+      </Sheet>
+    );
+  }
   return (
     <Sheet tall title={label} onClose={onClose}>
       <View style={styles.gutters}>
@@ -71,26 +93,39 @@ export function PickerSheet<Value extends string>({
         ListEmptyComponent={
           <EmptyState icon={Search} title="No match" message="Check the spelling, or try a code." />
         }
-        renderItem={({ item }) => (
-          <ListRow
-            leading={item.flag !== undefined && <Flag country={item.flag} />}
-            title={item.title}
-            subtitle={item.subtitle}
-            trailing={
-              <Row gap="sm">
-                {item.detail !== undefined && <Text variant="small">{item.detail}</Text>}
-                {item.value === value && <Icon icon={Check} tone="positive" />}
-              </Row>
-            }
-            onPress={() => choose(item)}
-          />
-        )}
+        renderItem={({ item }) => rowFor(item)}
       />
     </Sheet>
   );
 }
 
-/** A form field whose value is chosen from a searchable list. */
+interface OptionRowProps {
+  option: Option<string>;
+  chosen: boolean;
+  onPress: () => void;
+}
+
+function OptionRow({ option, chosen, onPress }: OptionRowProps): ReactNode {
+  const { title, subtitle, flag, icon, detail } = option;
+  return (
+    <ListRow
+      leading={
+        icon ? <Avatar of={icon} size={40} /> : flag !== undefined && <Flag country={flag} />
+      }
+      title={title}
+      subtitle={subtitle}
+      trailing={
+        <Row gap="sm">
+          {detail !== undefined && <Text variant="small">{detail}</Text>}
+          {chosen && <Icon icon={Check} tone="positive" />}
+        </Row>
+      }
+      onPress={onPress}
+    />
+  );
+}
+
+/** A form field whose value is chosen from a list. */
 export function PickerField<Value extends string>({
   hint,
   error,

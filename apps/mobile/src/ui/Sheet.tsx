@@ -64,7 +64,9 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
           ]}
         >
           <Row style={styles.gutters}>
-            <Heading style={styles.title}>{title}</Heading>
+            <Heading numberOfLines={3} maxFontSizeMultiplier={1.4} style={styles.title}>
+              {title}
+            </Heading>
             <IconButton icon={X} label="Close" onPress={onClose} />
           </Row>
           {tall ? (
@@ -93,12 +95,19 @@ interface ConfirmSheetProps {
   message: string;
   /** Names the act: "Delete payee". */
   label: string;
+  dismissLabel?: string;
   action: Pick<Action<void>, 'run'> & Partial<Action<void>>;
   onClose: () => void;
 }
 
 /** Asks before something that can't be undone. */
-export function ConfirmSheet({ message, label, action, ...sheet }: ConfirmSheetProps): ReactNode {
+export function ConfirmSheet({
+  message,
+  label,
+  dismissLabel = 'Not now',
+  action,
+  ...sheet
+}: ConfirmSheetProps): ReactNode {
   return (
     <Sheet
       {...sheet}
@@ -106,7 +115,7 @@ export function ConfirmSheet({ message, label, action, ...sheet }: ConfirmSheetP
         <>
           <ErrorNotice error={action.error} />
           <Button kind="danger" label={label} busy={action.busy} onPress={action.run} />
-          <Button kind="secondary" label="Not now" onPress={sheet.onClose} />
+          <Button kind="secondary" label={dismissLabel} onPress={sheet.onClose} />
         </>
       }
     >

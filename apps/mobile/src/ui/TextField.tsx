@@ -120,6 +120,7 @@ export const useFieldStyles = themedStyles((colors) => ({
     minWidth: 0,
     alignSelf: 'stretch',
     paddingVertical: SPACE.md,
+    paddingRight: SPACE.md,
     fontFamily: TYPE.body.fontFamily,
     fontSize: TYPE.body.fontSize,
     color: colors.text,

@@ -5,17 +5,24 @@ import {
   Pressable,
   type PressableProps,
   type StyleProp,
-  StyleSheet,
   type ViewStyle,
 } from 'react-native';
 
-import { TARGET_SIZE } from './theme';
+import { RADIUS, TARGET_SIZE, themedStyles } from './theme';
 
 interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
   onPress: () => void;
   /** For a control that people press in quick runs, such as Next month. */
   repeatable?: boolean;
+  /** For a control with no fill of its own: tints it under a finger or a mouse. */
+  washed?: boolean;
   style?: StyleProp<ViewStyle>;
+}
+
+/** Only a browser reports a hover. */
+interface PressState {
+  pressed: boolean;
+  hovered?: boolean;
 }
 
 /** The base of everything that can be tapped: a button's role, a thumb's height, and a pressed look. */
@@ -23,20 +30,28 @@ export function Touchable({
   role = 'button',
   onPress,
   repeatable = false,
+  washed = false,
   style,
   ...props
 }: TouchableProps): ReactNode {
+  const styles = useStyles();
+
   function pressOnSpace(event: KeyboardEvent): void {
     if (event.key !== ' ') return;
     event.preventDefault();
-    onPress();
+    if (!props.disabled) onPress();
   }
 
   return (
     <Pressable
       role={role}
       onPress={(event) => (repeatable || !isRepeatClick(event) ? onPress() : undefined)}
-      style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
+      style={({ pressed, hovered }: PressState) => [
+        styles.target,
+        style,
+        washed && (pressed || hovered) && styles.washed,
+        pressed && styles.pressed,
+      ]}
       // react-native-web gives the space bar to buttons alone, not to tabs or radio buttons.
       {...(role !== 'button' && Platform.select({ web: { onKeyDown: pressOnSpace } }))}
       {...props}
@@ -49,7 +64,8 @@ function isRepeatClick(event: GestureResponderEvent): boolean {
   return Platform.OS === 'web' && 'detail' in event && Number(event.detail) > 1;
 }
 
-const styles = StyleSheet.create({
-  target: { minHeight: TARGET_SIZE, minWidth: TARGET_SIZE },
+const useStyles = themedStyles((colors) => ({
+  target: { minHeight: TARGET_SIZE, minWidth: TARGET_SIZE, borderRadius: RADIUS.field },
+  washed: { backgroundColor: colors.wash },
   pressed: { opacity: 0.6 },
-});
+}));

@@ -1,11 +1,12 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactNode } from 'react';
-import { Platform, Pressable, StyleSheet, Switch } from 'react-native';
+import { Pressable, StyleSheet } from 'react-native';
 
 import { Icon } from './Icon';
 import { Column, Row } from './layout';
 import { Text, type Tone } from './Text';
-import { SPACE, useColors, useIsLargeText } from './theme';
+import { SPACE, useIsLargeText } from './theme';
+import { Toggle, type ToggleProps } from './Toggle';
 import { Touchable } from './Touchable';
 
 interface ListRowProps {
@@ -14,6 +15,8 @@ interface ListRowProps {
   title: string;
   subtitle?: string;
   subtitleTone?: Tone;
+  /** One line each, for words that are data of any length, such as a merchant or an email. */
+  brief?: boolean;
   /** A row that can be pressed has a chevron unless given something else, or null. */
   trailing?: ReactNode;
   onPress?: () => void;
@@ -24,12 +27,14 @@ export function ListRow({
   title,
   subtitle,
   subtitleTone = 'muted',
+  brief = false,
   onPress,
   trailing = onPress && <Icon icon={ChevronRight} tone="muted" size={20} />,
 }: ListRowProps): ReactNode {
   // Large text gets the picture's room, all the lines it needs, and a line of its own for figures.
   const large = useIsLargeText();
-  const lines = large ? undefined : 2;
+  const usualLines = brief ? 1 : 2;
+  const lines = large ? undefined : usualLines;
   const content = (
     <Row style={[styles.listRow, large && styles.wrapping]}>
       {!large && leading}
@@ -46,7 +51,12 @@ export function ListRow({
       {trailing}
     </Row>
   );
-  return onPress ? <Touchable onPress={onPress}>{content}</Touchable> : content;
+  if (!onPress) return content;
+  return (
+    <Touchable washed onPress={onPress} style={styles.bleed}>
+      {content}
+    </Touchable>
+  );
 }
 
 interface DetailRowProps {
@@ -56,14 +66,14 @@ interface DetailRowProps {
   strong?: boolean;
 }
 
-/** One line of a sum or a receipt. */
+/** One line of a sum or a receipt. A value with no room beside its label goes under it. */
 export function DetailRow({ label, value, strong = false }: DetailRowProps): ReactNode {
   return (
-    <Row accessible gap="lg" style={styles.detailRow}>
-      <Text variant="small" tone="muted" style={styles.detailLabel}>
+    <Row accessible style={styles.detailRow}>
+      <Text variant="small" tone="muted">
         {label}
       </Text>
-      <Text selectable variant={strong ? 'label' : 'small'} align="right" style={styles.value}>
+      <Text selectable variant={strong ? 'label' : 'small'} style={styles.value}>
         {value}
       </Text>
     </Row>
@@ -75,15 +85,10 @@ export function Sum({ children }: { children: ReactNode }): ReactNode {
   return <Column style={styles.sum}>{children}</Column>;
 }
 
-interface SwitchRowProps extends Pick<ListRowProps, 'leading' | 'title' | 'subtitle'> {
-  value: boolean;
-  onChange: (value: boolean) => void;
-  disabled?: boolean;
-}
+type SwitchRowProps = Pick<ListRowProps, 'leading' | 'title' | 'subtitle' | 'brief'> &
+  Omit<ToggleProps, 'label'>;
 
 export function SwitchRow({ value, onChange, disabled, ...words }: SwitchRowProps): ReactNode {
-  const colors = useColors();
-  const thumb = colors.onCard;
   return (
     <Row>
       {/* Widens the target for a thumb; the switch alone speaks to keyboards and screen readers. */}
@@ -95,16 +100,7 @@ export function SwitchRow({ value, onChange, disabled, ...words }: SwitchRowProp
       >
         <ListRow {...words} />
       </Pressable>
-      <Switch
-        // The native switch doesn't read `aria-label`.
-        accessibilityLabel={words.title}
-        value={value}
-        onValueChange={onChange}
-        disabled={disabled}
-        trackColor={{ false: colors.outline, true: colors.positive }}
-        thumbColor={thumb}
-        {...Platform.select({ web: { activeThumbColor: thumb, style: styles.webSwitch } })}
-      />
+      <Toggle label={words.title} value={value} onChange={onChange} disabled={disabled} />
     </Row>
   );
 }
@@ -113,10 +109,10 @@ const styles = StyleSheet.create({
   listRow: { minHeight: 64, paddingVertical: SPACE.sm },
   wrapping: { flexWrap: 'wrap', justifyContent: 'flex-end', alignContent: 'center', rowGap: 0 },
   largeWords: { minWidth: '55%' },
-  detailRow: { alignItems: 'flex-start', paddingVertical: 6 },
-  detailLabel: { maxWidth: '50%' },
-  value: { flex: 1, minWidth: 0 },
+  // Leaves room around the words for the wash and the focus ring.
+  bleed: { marginHorizontal: -SPACE.md, paddingHorizontal: SPACE.md },
+  detailRow: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0, paddingVertical: 6 },
+  value: { maxWidth: '100%' },
   sum: { paddingHorizontal: SPACE.lg + 2 },
   switchWords: { flex: 1 },
-  webSwitch: { height: 26 },
 });

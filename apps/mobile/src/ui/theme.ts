@@ -23,6 +23,7 @@ const LIGHT = {
   cardFaceLocked: '#4A5258',
   onCard: '#FFFFFF',
   scrim: '#0B121899',
+  wash: '#0E1B2608',
 };
 
 export type Colors = typeof LIGHT;
@@ -45,6 +46,7 @@ const DARK: Colors = {
   warningTint: '#33270F',
   cardFaceLocked: '#30363B',
   scrim: '#000000B3',
+  wash: '#FFFFFF08',
 };
 
 export const SPACE = { xs: 4, sm: 8, md: 12, lg: 16, gutter: 20, xl: 24, xxl: 32 } as const;

@@ -17,13 +17,14 @@ export function ChannelRows({ channels }: { channels: Channels }): ReactNode {
         on={channels.push}
         icon={Smartphone}
         title="Push notifications"
-        subtitle="By email if no phone can be reached"
+        subtitle="On phones with the app"
       />
       <ChannelSwitch
         channel="email"
         on={channels.email}
         icon={Mail}
         title="Email"
+        brief
         subtitle={address}
       />
       {channels.push && <PushNotice available={channels.pushAvailable} />}
@@ -38,6 +39,7 @@ interface ChannelSwitchProps {
   icon: LucideIcon;
   title: string;
   subtitle: string | undefined;
+  brief?: boolean;
 }
 
 /** Moves at once, and goes back with an error if the server doesn't take it. */

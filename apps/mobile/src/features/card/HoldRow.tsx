@@ -11,6 +11,7 @@ export function HoldRow({ hold, onPress }: { hold: Hold; onPress: () => void }):
   const { transaction, expiresAt } = hold;
   return (
     <ListRow
+      brief
       leading={<Avatar of={Hourglass} look="warning" />}
       title={describeTransaction(transaction).title}
       subtitle={

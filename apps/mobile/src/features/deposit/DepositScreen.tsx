@@ -83,7 +83,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
         <ListRow
           leading={<Avatar of={Landmark} />}
           title="Bank transfer"
-          subtitle="Simulated: it arrives by itself. An amount of 666 fails."
+          subtitle="Simulated, so it arrives by itself. Enter 666 to see one fail."
         />
       )}
       <BankDetails

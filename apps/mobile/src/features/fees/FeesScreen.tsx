@@ -1,9 +1,18 @@
 import type { Currency } from '@mca/core/currency';
+import type { LucideIcon } from 'lucide-react-native';
+import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
+import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import CreditCard from 'lucide-react-native/icons/credit-card';
+import Plus from 'lucide-react-native/icons/plus';
+import RefreshCw from 'lucide-react-native/icons/refresh-cw';
+import Store from 'lucide-react-native/icons/store';
+import Wallet from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
 
 import { useProfile } from '../profile';
 import { useWallets } from '../wallets';
 import {
+  Avatar,
   Column,
   currencyOptions,
   feeText,
@@ -18,14 +27,14 @@ import { type Fee, feeOf, useFees } from './queries';
 const ON_TOP = 'Added on top';
 const TAKEN_OUT = 'Taken from the amount';
 
-const LINES: readonly { type: Fee['type']; title: string; how?: string }[] = [
-  { type: 'deposit', title: 'Deposit', how: TAKEN_OUT },
-  { type: 'conversion', title: 'Conversion', how: TAKEN_OUT },
-  { type: 'payment', title: 'Payment', how: ON_TOP },
-  { type: 'card_in', title: 'Moving money to the card', how: ON_TOP },
-  { type: 'card_out', title: 'Moving money from the card', how: ON_TOP },
-  { type: 'card_spend', title: 'Spending on the card', how: ON_TOP },
-  { type: 'card_replacement', title: 'Replacement card' },
+const LINES: readonly { type: Fee['type']; title: string; icon: LucideIcon; how?: string }[] = [
+  { type: 'deposit', title: 'Deposit', icon: Plus, how: TAKEN_OUT },
+  { type: 'conversion', title: 'Conversion', icon: ArrowLeftRight, how: TAKEN_OUT },
+  { type: 'payment', title: 'Payment', icon: ArrowUp, how: ON_TOP },
+  { type: 'card_in', title: 'To your card', icon: CreditCard, how: ON_TOP },
+  { type: 'card_out', title: 'From your card', icon: Wallet, how: ON_TOP },
+  { type: 'card_spend', title: 'Card purchase', icon: Store, how: ON_TOP },
+  { type: 'card_replacement', title: 'Replacement card', icon: RefreshCw },
 ];
 
 export function FeesScreen(): ReactNode {
@@ -50,12 +59,13 @@ export function FeesScreen(): ReactNode {
         />
         <Loaded query={fees}>
           {(schedule) =>
-            LINES.map(({ type, title, how }) => {
+            LINES.map(({ type, title, icon, how }) => {
               const feeMinor = feeOf(schedule, type, currency);
               const free = feeMinor === 0n;
               return (
                 <ListRow
                   key={type}
+                  leading={<Avatar of={icon} />}
                   title={title}
                   subtitle={free ? undefined : how}
                   trailing={

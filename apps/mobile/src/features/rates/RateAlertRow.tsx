@@ -27,7 +27,6 @@ export function RateAlertRow({ alert, removable }: RateAlertRowProps): ReactNode
     : 'Not reached yet';
   const deleteButton = (
     <IconButton
-      plain
       icon={Trash}
       label={`Delete alert: ${title}`}
       disabled={!online}

@@ -21,10 +21,10 @@ export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): Rea
   return (
     <Text variant={variant} tone={faded ? 'muted' : 'text'} style={styles.digits}>
       {leading}
-      <Text variant={variant === 'display' ? 'heading' : 'caption'} tone="muted">
+      <Text variant={variant === 'display' ? 'title' : 'caption'} tone="muted">
         {text.slice(leading.length)}
-        {unit && ` ${unit}`}
       </Text>
+      {unit && <Text variant="heading" tone="muted">{` ${unit}`}</Text>}
     </Text>
   );
 }

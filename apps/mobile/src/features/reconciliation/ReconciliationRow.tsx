@@ -13,7 +13,7 @@ const RESULTS = {
   matched: {
     icon: ShieldCheck,
     look: 'positive',
-    title: 'Your money is all accounted for',
+    title: 'Your money is accounted for',
     detail: 'At the last check, our records and the bank agreed in every currency that you hold.',
   },
   differed: {
@@ -26,7 +26,7 @@ const RESULTS = {
   unchecked: {
     icon: Shield,
     look: 'neutral',
-    title: 'Not reconciled yet',
+    title: 'Daily check of your money',
     detail: 'The first check runs within a day.',
   },
 } as const;
@@ -61,7 +61,7 @@ export function ReconciliationRow(): ReactNode {
       <ListRow
         leading={<Avatar of={icon} look={look} />}
         title={title}
-        subtitle={last ? `Reconciled ${dateTimeText(last.checkedAt, timeZone)}` : detail}
+        subtitle={last ? `Checked ${dateTimeText(last.checkedAt, timeZone)}` : detail}
         onPress={() => setExplaining(true)}
       />
       {explaining && (

@@ -7,9 +7,9 @@ const LAST = 'GET /v1/reconciliation';
 const checkedAt = '2026-06-15T12:00:00.000Z';
 
 it.each([
-  [{ last: { checkedAt, matched: true } }, 'Your money is all accounted for'],
+  [{ last: { checkedAt, matched: true } }, 'Your money is accounted for'],
   [{ last: { checkedAt, matched: false } }, 'The last check found a difference'],
-  [{}, 'Not reconciled yet'],
+  [{}, 'The first check runs within a day.'],
 ])('words the result %j', async (reply, title) => {
   server.on(LAST, () => reply);
   await openApp('/profile');

@@ -1,6 +1,9 @@
 import type { Schemas } from '@mca/core/api';
+import Lock from 'lucide-react-native/icons/lock';
+import LogOut from 'lucide-react-native/icons/log-out';
+import Pause from 'lucide-react-native/icons/pause';
 import Printer from 'lucide-react-native/icons/printer';
-import Snowflake from 'lucide-react-native/icons/snowflake';
+
 import { type ReactNode, useState } from 'react';
 
 import { api, call, useAction } from '../../api';
@@ -8,10 +11,13 @@ import { PasswordSheet } from '../auth';
 import { useTimeZone } from '../profile';
 import { savePdf } from '../../platform/files';
 import {
+  Avatar,
   Button,
+  Column,
   dateText,
-  EmptyState,
   ErrorNotice,
+  Heading,
+  ListRow,
   Loaded,
   Notice,
   Screen,
@@ -38,12 +44,20 @@ export function FreezeCodeScreen(): ReactNode {
   if (made) return <NewCode {...made} />;
   return (
     <Screen title="Freeze code" footer={<Button label={label} onPress={() => setAsking(true)} />}>
-      <EmptyState
-        icon={Snowflake}
-        look="accent"
-        title="Stop everything from any browser"
-        message="Print a code and keep it apart from your phone. Entering it locks your card, pauses payments and signs out every device. It can't read or unlock anything."
-      />
+      <Column gap="sm">
+        <Heading variant="title" maxFontSizeMultiplier={1.4}>
+          Stop everything from any browser
+        </Heading>
+        <Text tone="muted">
+          Print a code and keep it apart from your phone. It can&apos;t read or unlock anything.
+          Entering it:
+        </Text>
+        <Column>
+          <ListRow leading={<Avatar of={Lock} />} title="Locks your card" />
+          <ListRow leading={<Avatar of={Pause} />} title="Pauses payments" />
+          <ListRow leading={<Avatar of={LogOut} />} title="Signs out every device" />
+        </Column>
+      </Column>
       <Loaded query={security} skeleton={<></>}>
         {({ freezeCodeCreatedAt: madeAt }) =>
           madeAt !== null && (

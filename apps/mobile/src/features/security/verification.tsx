@@ -59,6 +59,7 @@ export function EmailRow({ email, verified }: { email: string; verified: boolean
     <>
       <ListRow
         leading={<Avatar of={Mail} />}
+        brief
         title={verified ? 'Email' : 'Email not verified'}
         subtitle={email}
         trailing={

@@ -3,10 +3,11 @@ import type { ReactNode } from 'react';
 
 import { type Exchange, QuoteLine } from '../exchange';
 import type { Payee } from '../payees';
-import { DetailRow, feeText, moneyText, Notice, Tile } from '../../ui';
+import { Column, DetailRow, feeText, Money, moneyText, Notice, Text, Tile } from '../../ui';
 
 interface PaymentReviewProps {
   payee: Payee;
+  reference: string;
   exchange: Exchange;
   refusedAsExpired: boolean;
   onRefresh: () => void;
@@ -15,6 +16,7 @@ interface PaymentReviewProps {
 /** The last look before paying. A rate that runs out while the password is typed is refreshed here. */
 export function PaymentReview({
   payee,
+  reference,
   exchange,
   refusedAsExpired,
   onRefresh,
@@ -22,16 +24,23 @@ export function PaymentReview({
   const { from, to, price, feeMinor, shortfall } = exchange;
   return (
     <>
+      <Column accessible>
+        <Text variant="small" tone="muted">
+          They get
+        </Text>
+        {price ? (
+          <Money fit variant="display" amountMinor={price.receivedMinor} currency={to} />
+        ) : (
+          <Text variant="display">…</Text>
+        )}
+      </Column>
       <Tile>
         <DetailRow label="To" value={payee.name} />
         <DetailRow label="Account" value={formatAccountNumber(payee.accountNumber)} />
-        <DetailRow label="You pay" value={price ? moneyText(price.paidMinor, from) : '…'} />
+        {reference !== '' && <DetailRow label="Reference" value={reference} />}
+        <DetailRow strong label="You pay" value={price ? moneyText(price.paidMinor, from) : '…'} />
         <DetailRow label="Fee included" value={feeText(feeMinor, from)} />
-        <DetailRow
-          strong
-          label="They get"
-          value={price ? moneyText(price.receivedMinor, to) : '…'}
-        />
+
         {from !== to && (
           <QuoteLine
             {...exchange}

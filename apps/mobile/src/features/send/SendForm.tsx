@@ -100,6 +100,7 @@ export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactN
         >
           <PaymentReview
             payee={payee}
+            reference={reference.trim()}
             exchange={exchange}
             refusedAsExpired={isRefusal(payment.error, 'quote_expired')}
             onRefresh={payment.reset}

@@ -34,7 +34,7 @@ export function PreferenceRows({ profile }: { profile: Schemas['Profile'] }): Re
       <ListRow
         leading={<Avatar of={Globe} />}
         title="Time zone"
-        subtitle={timeZone.replaceAll('_', ' ')}
+        subtitle={timeZone.replace(/.*\//, '').replaceAll('_', ' ')}
         trailing={
           zoneHere !== timeZone && (
             <Button

@@ -1,5 +1,6 @@
 import { isCurrency } from '@mca/core/currency';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import CreditCard from 'lucide-react-native/icons/credit-card';
 import Hash from 'lucide-react-native/icons/hash';
 import Wallet from 'lucide-react-native/icons/wallet';
 import { type ComponentProps, type ReactNode, useState } from 'react';
@@ -38,7 +39,12 @@ function AccountFilter({ filters: { account, currency }, onChange }: FilterProps
   const cardAvailable = useCardAvailable();
   // Every currency, since a closed wallet keeps its history.
   const wallets = currencyOptions(useWallets().data);
-  const card = { value: 'card', title: 'Card', subtitle: 'Purchases, refunds and top-ups' };
+  const card = {
+    value: 'card',
+    title: 'Card',
+    icon: CreditCard,
+    subtitle: 'Purchases, refunds and top-ups',
+  };
   const options: Option<string>[] = cardAvailable ? [card, ...wallets] : wallets;
   const kind = account && { card: 'Card', wallet: 'Wallets' }[account];
   return (
@@ -102,6 +108,7 @@ function TagFilter({ filters: { tag }, onChange }: FilterProps): ReactNode {
           options={tags.map((one) => ({
             value: one.tag,
             title: one.tag,
+            icon: Hash,
             subtitle: countText(one.count),
           }))}
           value={tag}

@@ -26,15 +26,16 @@ export const TransactionRow = memo(function TransactionRow({
     describeTransaction(transaction);
   const completed = transaction.status === 'completed';
   const when = dated ? dayText(transaction.createdAt) : timeText(transaction.createdAt, timeZone);
-  const kind = title === name ? [] : [name];
+  const tags = still ? [] : transaction.tags;
+  // The avatar shows the kind as well, so on the one line it gives way to tags.
+  const kind = title === name || tags.length > 0 ? [] : [name];
 
   return (
     <ListRow
+      brief
       leading={<Avatar of={transaction.type === 'payment' ? title : icon} />}
       title={title}
-      subtitle={[...(completed ? kind : [status]), when, ...(still ? [] : transaction.tags)].join(
-        ' · ',
-      )}
+      subtitle={[...(completed ? kind : [status]), when, ...tags].join(' · ')}
       subtitleTone={completed ? 'muted' : STATUS_TONES[transaction.status]}
       trailing={
         <Column style={styles.amounts}>

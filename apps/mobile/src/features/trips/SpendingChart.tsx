@@ -27,7 +27,8 @@ export function SpendingChart({
   const { unit, periods } = periodsOf(byDay);
   const [first] = periods;
   const last = periods.at(-1);
-  if (!first || !last) return null;
+  // One bar would only repeat the total.
+  if (!first || !last || first === last) return null;
 
   const peak = periods.reduce((most, one) => (one.costMinor > most.costMinor ? one : most));
   const peakText = moneyText(peak.costMinor, currency);
@@ -67,8 +68,8 @@ export function SpendingChart({
             </View>
           ))}
         </View>
-        <Row aria-hidden style={first === last ? styles.centred : styles.spread}>
-          {[...new Set([first, last])].map((period) => (
+        <Row aria-hidden style={styles.spread}>
+          {[first, last].map((period) => (
             <Text key={period.from} variant="caption" tone="muted">
               {rangeText(period)}
             </Text>
@@ -111,7 +112,7 @@ function Figure({ label, value, align }: FigureProps): ReactNode {
 
 const useStyles = themedStyles((colors) => ({
   spread: { justifyContent: 'space-between', alignItems: 'flex-start' },
-  centred: { justifyContent: 'center' },
+
   bars: { height: 120, flexDirection: 'row', marginTop: SPACE.sm },
   slot: { flex: 1, alignItems: 'center', justifyContent: 'flex-end' },
   bar: {

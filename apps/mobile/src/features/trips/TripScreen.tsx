@@ -7,7 +7,6 @@ import { type ReactNode, useState } from 'react';
 import { refreshMoney, useAction, useOnline } from '../../api';
 import { countText, TransactionRow, useTransactions } from '../transactions';
 import {
-  Badge,
   Button,
   Column,
   ConfirmSheet,
@@ -38,7 +37,7 @@ export function TripScreen(): ReactNode {
   return (
     <Screen
       title={query.data?.tag ?? `#${tag}`}
-      actions={query.data?.simulated && <Badge label="Simulated rates" />}
+
       onRefresh={() => refreshMoney(cache)}
     >
       {Number(full) > 0 && (
@@ -87,7 +86,9 @@ function Spending({ trip }: { trip: Trip }): ReactNode {
   return (
     <>
       <Column gap="xs">
-        <Text tone="muted">True cost</Text>
+        <Text variant="small" tone="muted">
+          True cost{trip.simulated && ' · Simulated rates'}
+        </Text>
         <Money fit variant="display" amountMinor={totalMinor} currency={currency} />
         <Text variant="small" tone="muted">
           At the rates you paid, with fees and less refunds.{pending}

@@ -1,12 +1,25 @@
 import { dayOf } from '@mca/core/date-range';
 import { router } from 'expo-router';
-import Hash from 'lucide-react-native/icons/hash';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import Plane from 'lucide-react-native/icons/plane';
 import type { ReactNode } from 'react';
 
 import { useTimeZone } from '../profile';
 import { countText, openTrip, type Tag, useTags } from '../transactions';
-import { Avatar, Button, Column, EmptyState, ListRow, Loaded, rangeText, Screen } from '../../ui';
+import {
+  Avatar,
+  Button,
+  Column,
+  EmptyState,
+  Icon,
+  Loaded,
+  rangeText,
+  Row,
+  Screen,
+  Text,
+  Tile,
+  Touchable,
+} from '../../ui';
 
 export function TripsScreen(): ReactNode {
   const query = useTags();
@@ -25,7 +38,7 @@ export function TripsScreen(): ReactNode {
               message="Tag the days you were away. We add up your spending at the rates you paid."
             />
           ) : (
-            <Column>
+            <Column gap="md">
               {tags.map((tag) => (
                 <TripRow key={tag.tag} {...tag} />
               ))}
@@ -41,11 +54,22 @@ function TripRow({ tag, count, firstAt, lastAt }: Tag): ReactNode {
   const timeZone = useTimeZone();
   const [from, to] = [firstAt, lastAt].map((instant) => dayOf(Date.parse(instant), timeZone));
   return (
-    <ListRow
-      leading={<Avatar of={Hash} />}
-      title={tag}
-      subtitle={`${rangeText({ from, to })} · ${countText(count)}`}
-      onPress={() => openTrip(tag)}
-    />
+    <Touchable onPress={() => openTrip(tag)}>
+      <Tile>
+        <Row gap="lg">
+          <Avatar of={Plane} look="accent" />
+          <Column grow>
+            <Text variant="heading" numberOfLines={1}>
+              {tag}
+            </Text>
+            <Text variant="small">{rangeText({ from, to })}</Text>
+            <Text variant="small" tone="muted">
+              {countText(count)}
+            </Text>
+          </Column>
+          <Icon icon={ChevronRight} tone="muted" size={20} />
+        </Row>
+      </Tile>
+    </Touchable>
   );
 }

@@ -89,7 +89,7 @@ const useStyles = themedStyles((colors) => ({
     flexGrow: 1,
     flexBasis: '30%',
     justifyContent: 'center',
-    paddingHorizontal: SPACE.sm,
+    paddingHorizontal: SPACE.xs,
     borderRadius: RADIUS.round,
     backgroundColor: colors.surface,
   },

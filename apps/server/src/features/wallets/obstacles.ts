@@ -20,7 +20,7 @@ export function balanceObstacle({ id, kind, currency, balanceMinor }: Account): 
         kind,
         id,
         title: `Your ${currency} wallet holds ${amount}`,
-        advice: 'Empty it, or give up what is too little to send',
+        advice: 'Send or convert what is left',
       };
     case 'card':
       return { kind, id, title: `Your card holds ${amount}`, advice: 'Move it back to a wallet' };
