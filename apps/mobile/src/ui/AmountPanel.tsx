@@ -14,6 +14,8 @@ import type { AmountEntry } from './use-amount';
 import { useFittedSize } from './use-fitted-size';
 
 const ENTRY_SIZE = 48;
+/** It is large already, and the sum beneath has to stay in view. */
+const ENTRY_MAX_SCALE = 1.2;
 
 interface AmountPanelProps {
   label: string;
@@ -45,7 +47,7 @@ export function AmountPanel({
   const colors = useColors();
   const noteId = useId();
   const [focused, setFocused] = useState(false);
-  const { fontSize, onLayout } = useFittedSize(entry.text, ENTRY_SIZE);
+  const { fontSize, onLayout } = useFittedSize(entry.text, ENTRY_SIZE, ENTRY_MAX_SCALE);
   const maxMinor = funds
     ? min(funds.availableMinor - funds.feeOnTopMinor, maxAmountMinor(currency))
     : 0n;
@@ -64,6 +66,7 @@ export function AmountPanel({
             inputMode="decimal"
             autoComplete="off"
             autoFocus={autoFocus}
+            maxFontSizeMultiplier={ENTRY_MAX_SCALE}
             placeholder="0"
             placeholderTextColor={colors.outline}
             value={entry.text}

@@ -6,7 +6,7 @@ import { Icon } from './Icon';
 import { Column, Row } from './layout';
 import { Text } from './Text';
 import { FieldLabel, FieldNote, useFieldStyles } from './TextField';
-import { SPACE } from './theme';
+import { SPACE, useIsLargeText } from './theme';
 import { Touchable } from './Touchable';
 
 interface ChoiceFieldProps {
@@ -32,13 +32,14 @@ export function ChoiceField({
   children,
 }: ChoiceFieldProps): ReactNode {
   const field = useFieldStyles();
+  const large = useIsLargeText();
   const shown = words ?? 'Choose';
   return (
     <Column gap="xs" style={field.field}>
       <FieldLabel>{label}</FieldLabel>
       <Touchable aria-label={`${label}: ${shown}`} onPress={onPress}>
         <Row style={[field.box, styles.box, !!error && field.invalid]}>
-          {leading}
+          {!large && leading}
           <Text tone={words === undefined ? 'muted' : 'text'} style={styles.words}>
             {shown}
           </Text>

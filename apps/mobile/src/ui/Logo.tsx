@@ -19,7 +19,9 @@ export function Logo(): ReactNode {
           <Circle {...MARK.moon} fill={colors.text} />
         </Svg>
       </View>
-      <Text variant="strong">Multi Currency</Text>
+      <Text variant="strong" maxFontSizeMultiplier={1.2}>
+        Multi Currency
+      </Text>
     </Row>
   );
 }

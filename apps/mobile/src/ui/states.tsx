@@ -1,14 +1,16 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { LucideIcon } from 'lucide-react-native';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
+import Search from 'lucide-react-native/icons/search';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactNode } from 'react';
 import { type DimensionValue, View } from 'react-native';
 
-import { messageOf, probe } from '../api';
+import { isRefusal, messageOf, probe } from '../api';
 import { Avatar, type Look } from './Avatar';
 import { Button } from './Button';
 import { Column, Row } from './layout';
+import { Notice } from './Notice';
 import { Text } from './Text';
 import { RADIUS, SPACE, themedStyles } from './theme';
 import { useAnnouncement } from './use-announcement';
@@ -44,6 +46,18 @@ export function EmptyState({ icon, look, title, message, action }: EmptyStatePro
 
 export function ErrorState({ error, onRetry }: { error: Error; onRetry: () => void }): ReactNode {
   useAnnouncement(messageOf(error));
+  // Asking again wouldn't help.
+  if (isRefusal(error, 'not_found')) {
+    return (
+      <View role="alert">
+        <EmptyState
+          icon={Search}
+          title={error.message}
+          message="The link may be old or mistyped."
+        />
+      </View>
+    );
+  }
   return (
     <View role="alert">
       <EmptyState
@@ -84,26 +98,41 @@ export function ListSkeleton({ rows = 4 }: { rows?: number }): ReactNode {
   );
 }
 
+const WAITS_FOR_CONNECTION = "This will load once you're online.";
+
 interface LoadedProps<Data> {
   query: Pick<UseQueryResult<Data>, 'data' | 'error' | 'isPaused'> & { refetch: () => unknown };
   skeleton?: ReactNode;
+  /** For one part of a screen: says what is wrong in a strip, and leaves room for the rest. */
+  inline?: boolean;
   children: (data: Data) => ReactNode;
 }
 
 /** A query's data, even when stale; failing that, its offline, error or loading state. */
-export function Loaded<Data>({ query, skeleton, children }: LoadedProps<Data>): ReactNode {
+export function Loaded<Data>({ query, skeleton, inline, children }: LoadedProps<Data>): ReactNode {
   if (query.data !== undefined) return children(query.data);
+  const retry = (): void => void query.refetch();
   if (query.isPaused) {
+    if (inline) return <Notice icon={WifiOff} message={WAITS_FOR_CONNECTION} />;
     return (
       <EmptyState
         icon={WifiOff}
         title="No connection"
-        message="This will load as soon as you're back online."
+        message={WAITS_FOR_CONNECTION}
         action={<Button kind="secondary" label="Retry" onPress={probe} />}
       />
     );
   }
-  if (query.error) return <ErrorState error={query.error} onRetry={() => void query.refetch()} />;
+  if (query.error) {
+    if (!inline) return <ErrorState error={query.error} onRetry={retry} />;
+    return (
+      <Notice
+        tone="negative"
+        message={messageOf(query.error)}
+        action={<Button kind="link" label="Retry" onPress={retry} />}
+      />
+    );
+  }
   return (
     <View accessible role="progressbar" aria-label="Loading">
       {skeleton ?? <ListSkeleton />}

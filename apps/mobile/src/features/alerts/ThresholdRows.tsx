@@ -38,7 +38,11 @@ export function ThresholdRows({ kind, currencies, anyCurrency }: ThresholdRowsPr
 
   return (
     <>
-      <Loaded query={query} skeleton={<ListSkeleton rows={Math.max(currencies.length, 1)} />}>
+      <Loaded
+        inline
+        query={query}
+        skeleton={<ListSkeleton rows={Math.max(currencies.length, 1)} />}
+      >
         {() => (
           <Column>
             {listed.map((currency) => (

@@ -7,6 +7,7 @@ import Svg, { Circle } from 'react-native-svg';
 import { CurrencyFlag, Icon, themedStyles, useColors } from '../../ui';
 
 const SIZE = 320;
+const MARGIN = 32;
 const INNER = 88;
 const OUTER = 142;
 
@@ -32,7 +33,7 @@ export function WelcomeArt(): ReactNode {
       aria-hidden
       style={styles.sky}
       onLayout={({ nativeEvent: { layout } }) =>
-        setScale(Math.min(layout.width, layout.height) / SIZE)
+        setScale(Math.min(layout.width, layout.height) / (SIZE + MARGIN))
       }
     >
       <View style={[styles.orbits, { transform: [{ scale }] }]}>

@@ -2,7 +2,7 @@ import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { useAction } from '../../api';
 import { SignInForm, signOut } from '../auth';
-import { Button, EmptyState, Logo, Notice, Screen } from '../../ui';
+import { Button, EmptyState, Notice, Screen } from '../../ui';
 import { useBiometrics } from './use-biometrics';
 
 const CHANGED =
@@ -23,7 +23,7 @@ export function LockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode {
 
   if (state === 'on' && !failed) {
     return (
-      <Screen root title="Locked" masthead={<Logo />}>
+      <Screen root title="Locked">
         <EmptyState icon={icon} look="accent" title={label} message="The app is locked." />
       </Screen>
     );

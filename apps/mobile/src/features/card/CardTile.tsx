@@ -22,7 +22,7 @@ import { useCardStatus } from './safe-mode';
 export function CardTile(): ReactNode {
   const query = useCard();
   return (
-    <Loaded query={query} skeleton={<Skeleton height={76} />}>
+    <Loaded inline query={query} skeleton={<Skeleton height={76} />}>
       {(card) => <Brief card={card} />}
     </Loaded>
   );

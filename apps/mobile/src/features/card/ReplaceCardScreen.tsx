@@ -64,26 +64,28 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
       error={replacement.error}
       onSubmit={submit}
     >
-      <Column gap="sm">
-        <Heading>Lost or stolen?</Heading>
-        <Text tone="muted">
-          The card ending {card.last4} stops working for good, and you get a new number. Your
-          balances and holds carry over, and refunds still reach you.
-        </Text>
-      </Column>
-      <Tile>
-        <DetailRow strong label="Fee" value={feeText(feeMinor, currency)} />
-        <DetailRow
-          label="Paid from"
-          value={cardPays(currency) ? 'Your card' : `Your ${currency} balance`}
-        />
-      </Tile>
-      {options.length > 1 && (
-        <PickerField label="Pay in" options={options} value={currency} onChange={setChosen} />
-      )}
-      <Column gap="sm">
-        <Heading>Might it turn up?</Heading>
-        <SafeModeSwitch card={card} />
+      <Column gap="xl">
+        <Column gap="sm">
+          <Heading>Lost or stolen?</Heading>
+          <Text tone="muted">
+            The card ending {card.last4} stops working for good, and you get a new number. Your
+            balances and holds carry over, and refunds still reach you.
+          </Text>
+        </Column>
+        <Tile>
+          <DetailRow strong label="Fee" value={feeText(feeMinor, currency)} />
+          <DetailRow
+            label="Paid from"
+            value={cardPays(currency) ? 'Your card' : `Your ${currency} balance`}
+          />
+        </Tile>
+        {options.length > 1 && (
+          <PickerField label="Pay in" options={options} value={currency} onChange={setChosen} />
+        )}
+        <Column gap="sm">
+          <Heading>Might it turn up?</Heading>
+          <SafeModeSwitch card={card} />
+        </Column>
       </Column>
     </MovementScreen>
   );

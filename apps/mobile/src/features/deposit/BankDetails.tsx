@@ -43,7 +43,7 @@ export function BankDetails({ currency, guidance }: BankDetailsProps): ReactNode
   if (sandbox) return null;
   if (isRefusal(method.error)) return <ErrorNotice error={method.error} />;
   return (
-    <Loaded query={method} skeleton={<Skeleton height={240} />}>
+    <Loaded inline query={method} skeleton={<Skeleton height={240} />}>
       {({ bankTransfer }) =>
         bankTransfer && (
           <Section title="Bank transfer">

@@ -47,8 +47,7 @@ export function FeesScreen(): ReactNode {
   return (
     <Screen title="Fees">
       <Text tone="muted">
-        Each fee is fixed, whatever the amount. Every exchange is at the mid-market rate, with no
-        mark-up.
+        Each fee is fixed, whatever the amount. We add no mark-up to the mid-market rate.
       </Text>
       <Column>
         <PickerField

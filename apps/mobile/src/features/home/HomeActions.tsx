@@ -44,7 +44,7 @@ export function HomeActions(): ReactNode {
             style={[styles.action, disabled && styles.disabled]}
           >
             <Avatar of={icon} look={position === 0 ? 'accent' : 'neutral'} size={56} />
-            <Text variant="label" align="center" maxFontSizeMultiplier={1.2}>
+            <Text variant="label" align="center" maxFontSizeMultiplier={1.1}>
               {label}
             </Text>
           </Touchable>

@@ -63,7 +63,7 @@ function RecentTransactions(): ReactNode {
         <Button kind="link" label="See all" onPress={() => router.navigate('/transactions')} />
       }
     >
-      <Loaded query={query} skeleton={<ListSkeleton rows={3} />}>
+      <Loaded inline query={query} skeleton={<ListSkeleton rows={3} />}>
         {(transactions) => (
           <Column>
             {transactions.map((transaction) => (

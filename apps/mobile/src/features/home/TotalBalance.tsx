@@ -6,7 +6,7 @@ import { Column, Loaded, Money, Skeleton, Text } from '../../ui';
 export function TotalBalance(): ReactNode {
   const query = useTotal();
   return (
-    <Loaded query={query} skeleton={<Skeleton height={68} width="60%" />}>
+    <Loaded inline query={query} skeleton={<Skeleton height={68} width="60%" />}>
       {({ currency, totalMinor, excluded, simulated }) => (
         <Column accessible>
           <Text variant="small" tone="muted">

@@ -5,7 +5,7 @@ import CreditCard from 'lucide-react-native/icons/credit-card';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Avatar, Column, type Look, Row, Text } from '../../ui';
+import { Avatar, Column, type Look, Row, Text, useIsLargeText } from '../../ui';
 import type { Notification } from './queries';
 
 const KINDS: Record<Notification['kind'], { icon: LucideIcon; look: Look }> = {
@@ -25,9 +25,10 @@ interface AlertSummaryProps {
 export function AlertSummary({ alert, when, trailing }: AlertSummaryProps): ReactNode {
   const { icon, look } = KINDS[alert.kind];
   const unread = alert.readAt === null;
+  const large = useIsLargeText();
   return (
     <Row style={styles.summary}>
-      <Avatar of={icon} look={unread ? look : 'neutral'} />
+      {!large && <Avatar of={icon} look={unread ? look : 'neutral'} />}
       <Column grow>
         <Text variant={unread ? 'strong' : 'body'}>{alert.title}</Text>
         <Text variant="small" tone="muted">

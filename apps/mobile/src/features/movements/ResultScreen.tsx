@@ -11,6 +11,7 @@ import { SandboxBadge } from '../service';
 import {
   Breakdown,
   describeTransaction,
+  ReceiptSkeleton,
   shortReference,
   type Transaction,
   useTransaction,
@@ -60,7 +61,9 @@ function Answered({ id }: { id: string }): ReactNode {
         </>
       }
     >
-      <Loaded query={query}>{(transaction) => <Receipt transaction={transaction} />}</Loaded>
+      <Loaded query={query} skeleton={<ReceiptSkeleton />}>
+        {(transaction) => <Receipt transaction={transaction} />}
+      </Loaded>
     </Screen>
   );
 }

@@ -11,9 +11,7 @@ export function DownloadRow(): ReactNode {
       <ListRow
         leading={<Avatar of={Download} />}
         title="Download your data"
-        subtitle={
-          download.busy ? 'Making the file…' : 'Transactions, payees and settings, in one JSON file'
-        }
+        subtitle={download.busy ? 'Making the file…' : 'Everything, in one JSON file'}
         trailing={null}
         onPress={() => download.run()}
       />

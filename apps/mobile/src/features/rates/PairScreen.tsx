@@ -99,7 +99,7 @@ function KnownPair({ pair }: { pair: Pair }): ReactNode {
           <>
             <RateHistory rates={rates} live={live} targets={targets} />
             <Section title="Alerts">
-              <Loaded query={allAlerts} skeleton={<ListSkeleton rows={1} />}>
+              <Loaded inline query={allAlerts} skeleton={<ListSkeleton rows={1} />}>
                 {() =>
                   alerts.length > 0 ? (
                     alerts.map((alert) => <RateAlertRow key={alert.id} alert={alert} removable />)

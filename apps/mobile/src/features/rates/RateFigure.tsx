@@ -18,10 +18,21 @@ interface RateFigureProps {
 export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): ReactNode {
   const text = figureText(rate);
   const [leading = text] = LEADING_DIGITS.exec(text) ?? [];
+  // A long rate already fills a small phone.
+  const maxScale = variant === 'display' ? 1 : undefined;
   return (
-    <Text variant={variant} tone={faded ? 'muted' : 'text'} style={styles.digits}>
+    <Text
+      variant={variant}
+      tone={faded ? 'muted' : 'text'}
+      maxFontSizeMultiplier={maxScale}
+      style={styles.digits}
+    >
       {leading}
-      <Text variant={variant === 'display' ? 'title' : 'caption'} tone="muted">
+      <Text
+        variant={variant === 'display' ? 'title' : 'caption'}
+        tone="muted"
+        maxFontSizeMultiplier={maxScale}
+      >
         {text.slice(leading.length)}
       </Text>
       {unit && <Text variant="heading" tone="muted">{` ${unit}`}</Text>}

@@ -58,7 +58,7 @@ export function FreezeCodeScreen(): ReactNode {
           <ListRow leading={<Avatar of={LogOut} />} title="Signs out every device" />
         </Column>
       </Column>
-      <Loaded query={security} skeleton={<></>}>
+      <Loaded inline query={security} skeleton={<></>}>
         {({ freezeCodeCreatedAt: madeAt }) =>
           madeAt !== null && (
             <Notice
@@ -107,7 +107,7 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
         <Text variant="small" tone="muted" align="center">
           and enter
         </Text>
-        <Text selectable variant="title" align="center">
+        <Text selectable variant="title" align="center" maxFontSizeMultiplier={1}>
           {lines}
         </Text>
       </Tile>

@@ -39,7 +39,7 @@ export function ProfileScreen(): ReactNode {
 
   return (
     <Screen root title="Profile" actions={<SandboxBadge />}>
-      <Loaded query={profile} skeleton={<Skeleton height={88} />}>
+      <Loaded inline query={profile} skeleton={<Skeleton height={88} />}>
         {({ name, email }) => (
           <Column gap="md">
             <Tile>

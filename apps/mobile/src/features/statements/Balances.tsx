@@ -9,7 +9,7 @@ export function Balances({ scope }: { scope: StatementScope }): ReactNode {
   const balances = useStatementBalances(scope);
   const money = (amountMinor: string): string => moneyText(amountMinor, scope.currency);
   return (
-    <Loaded query={balances} skeleton={<Skeleton height={96} />}>
+    <Loaded inline query={balances} skeleton={<Skeleton height={96} />}>
       {({ openingMinor, closingMinor, heldMinor }) => (
         <Tile>
           <DetailRow label="Opening balance" value={money(openingMinor)} />

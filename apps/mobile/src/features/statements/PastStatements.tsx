@@ -23,7 +23,7 @@ export function PastStatements(): ReactNode {
   const past = usePastStatements();
   return (
     <Section title="Past statements">
-      <Loaded query={past} skeleton={<ListSkeleton rows={2} />}>
+      <Loaded inline query={past} skeleton={<ListSkeleton rows={2} />}>
         {(statements) =>
           statements.length === 0 ? (
             <Text tone="muted">Those you save are listed here, to get again with one tap.</Text>

@@ -68,7 +68,7 @@ function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void
         </>
       }
     >
-      <Loaded query={query} skeleton={<ListSkeleton rows={1} />}>
+      <Loaded inline query={query} skeleton={<ListSkeleton rows={1} />}>
         {(transaction) => <TransactionRow dated still transaction={transaction} />}
       </Loaded>
       <Column>

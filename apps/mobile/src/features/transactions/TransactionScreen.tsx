@@ -28,6 +28,7 @@ import { Breakdown } from './Breakdown';
 import { CancelDeposit } from './CancelDeposit';
 import { describeTransaction, explainStatus, STATUS_TONES } from './describe';
 import { type Transaction, useTransaction } from './queries';
+import { ReceiptSkeleton } from './ReceiptSkeleton';
 import { TransactionTags } from './TransactionTags';
 
 export function TransactionScreen(): ReactNode {
@@ -37,7 +38,7 @@ export function TransactionScreen(): ReactNode {
   const current = useOnline() && !query.isPlaceholderData;
   return (
     <Screen title="Transaction" actions={<SandboxBadge />} onRefresh={query.refetch}>
-      <Loaded query={query}>
+      <Loaded query={query} skeleton={<ReceiptSkeleton />}>
         {(transaction) => {
           const explanation = explainStatus(transaction);
           return (

@@ -10,4 +10,5 @@ export {
 } from './queries';
 export { countText, openTrip, type Tag, tripPath, useTags } from './tags';
 export { TAG_INPUT, TagSuggestions } from './TagSuggestions';
+export { ReceiptSkeleton } from './ReceiptSkeleton';
 export { TransactionRow } from './TransactionRow';

@@ -113,7 +113,7 @@ function Latest({ tag }: { tag: string }): ReactNode {
   const seeAll = (): void => returnToTab(`/transactions?tag=${encodeURIComponent(tag)}`);
   return (
     <Section title="Transactions" action={<Button kind="link" label="See all" onPress={seeAll} />}>
-      <Loaded query={query}>
+      <Loaded inline query={query}>
         {(transactions) =>
           transactions
             .slice(0, LATEST_COUNT)

@@ -87,7 +87,7 @@ const useStyles = themedStyles((colors) => ({
   presets: { flexWrap: 'wrap' },
   preset: {
     flexGrow: 1,
-    flexBasis: '30%',
+    minWidth: '30%',
     justifyContent: 'center',
     paddingHorizontal: SPACE.xs,
     borderRadius: RADIUS.round,
