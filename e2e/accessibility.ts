@@ -5,6 +5,8 @@ const TEXT_COLORS = { light: 'rgb(14, 27, 38)', dark: 'rgb(241, 245, 247)' };
 
 export async function inspectScreen(page: Page, title: string | RegExp) {
   await expect(page.getByRole('heading', { level: 1 })).toHaveText(title);
+  // A screen's header is drawn before the rest of it.
+  await page.getByRole('main').locator('> *').nth(1).waitFor();
   await expectAccessible(page, String(title), 'html');
 }
 

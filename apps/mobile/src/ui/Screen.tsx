@@ -1,7 +1,14 @@
 import { useIsFocused } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import { type ReactNode, useDeferredValue, useEffect, useState } from 'react';
-import { KeyboardAvoidingView, RefreshControl, ScrollView, View } from 'react-native';
+import {
+  KeyboardAvoidingView,
+  RefreshControl,
+  ScrollView,
+  type StyleProp,
+  View,
+  type ViewStyle,
+} from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useOnline } from '../api';
@@ -13,12 +20,14 @@ import { Column, Row } from './layout';
 import { useGoBack } from './navigation';
 import { OfflineBanner } from './OfflineBanner';
 import { Heading } from './Text';
-import { COLUMN_WIDTH, SPACE, themedStyles, useIsWide } from './theme';
+import { COLUMN_WIDTH, SPACE, SPREAD_WIDTH, themedStyles, useIsSpread, useIsWide } from './theme';
 
 export interface ScreenProps {
   title: string;
   /** A tab, or another screen with nothing behind it: a large title and no Back button. */
   root?: boolean;
+  /** Takes the width of two panes, in a window that has it. */
+  spread?: boolean;
   /** Stands in the title's place, on a screen whose content has the first heading. */
   masthead?: ReactNode;
   /** Beside the title. */
@@ -35,6 +44,7 @@ export interface ScreenProps {
 export function Screen({
   title,
   root = false,
+  spread = false,
   masthead,
   actions,
   ...body
@@ -43,6 +53,8 @@ export function Screen({
   const { top, bottom, left, right } = useSafeAreaInsets();
   const online = useOnline();
   const wide = useIsWide();
+
+  const column = [styles.column, useIsSpread() && spread && styles.spread];
 
   const clearOfEdges = {
     paddingTop: top + (wide ? SPACE.gutter : 0),
@@ -55,7 +67,7 @@ export function Screen({
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
       <Column role="main" grow style={clearOfEdges}>
-        <Column gap="sm" style={[styles.column, styles.header]}>
+        <Column gap="sm" style={[column, styles.header]}>
           <Row style={styles.titleRow}>
             {!root && <BackButton />}
             {masthead ? (
@@ -76,7 +88,7 @@ export function Screen({
           {!online && <OfflineBanner />}
         </Column>
         <AfterEntrance>
-          <Body {...body} />
+          <Body {...body} column={column} />
           <Arrival title={title} />
         </AfterEntrance>
       </Column>
@@ -84,9 +96,11 @@ export function Screen({
   );
 }
 
-type BodyProps = Pick<ScreenProps, 'footer' | 'scroll' | 'onRefresh' | 'children'>;
+interface BodyProps extends Pick<ScreenProps, 'footer' | 'scroll' | 'onRefresh' | 'children'> {
+  column: StyleProp<ViewStyle>;
+}
 
-function Body({ footer, scroll = true, onRefresh, children }: BodyProps): ReactNode {
+function Body({ column, footer, scroll = true, onRefresh, children }: BodyProps): ReactNode {
   const styles = useStyles();
   const wide = useIsWide();
   const pull = usePullToRefresh(onRefresh);
@@ -101,7 +115,7 @@ function Body({ footer, scroll = true, onRefresh, children }: BodyProps): ReactN
           tabIndex={0}
           keyboardShouldPersistTaps="handled"
           style={wide && footer ? styles.aboveFooter : undefined}
-          contentContainerStyle={[styles.column, styles.content]}
+          contentContainerStyle={[column, styles.content]}
           onLayout={({ nativeEvent }) => setWindowHeight(nativeEvent.layout.height)}
           onContentSizeChange={(_width, height) => setContentHeight(height)}
           refreshControl={onRefresh && <RefreshControl {...pull} />}
@@ -109,12 +123,10 @@ function Body({ footer, scroll = true, onRefresh, children }: BodyProps): ReactN
           {children}
         </ScrollView>
       ) : (
-        <View style={[styles.column, styles.list]}>{children}</View>
+        <View style={[column, styles.list]}>{children}</View>
       )}
       {footer && (
-        <View style={[styles.column, styles.footer, runsUnderFooter && styles.ruled]}>
-          {footer}
-        </View>
+        <View style={[column, styles.footer, runsUnderFooter && styles.ruled]}>{footer}</View>
       )}
     </>
   );
@@ -159,6 +171,7 @@ const useStyles = themedStyles((colors) => ({
     alignSelf: 'center',
     paddingHorizontal: SPACE.gutter,
   },
+  spread: { maxWidth: SPREAD_WIDTH, width: '94%' },
   header: { paddingTop: SPACE.md, paddingBottom: SPACE.sm },
   titleRow: { minHeight: 48 },
   title: { flex: 1, minWidth: 0 },

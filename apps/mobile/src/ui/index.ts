@@ -19,7 +19,7 @@ export { FormField, useSubmit } from './form';
 export * from './format';
 export { Hideable } from './hidden';
 export { Icon } from './Icon';
-export { ButtonPair, Column, Row, Section, Tile } from './layout';
+export { ButtonPair, Column, Panes, Row, Section, Tile } from './layout';
 export { LeaveGuard } from './LeaveGuard';
 export { Logo } from './Logo';
 export { Money } from './Money';
@@ -32,7 +32,15 @@ export { ConfirmSheet, Sheet } from './Sheet';
 export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './states';
 export { Heading, Text } from './Text';
 export { EMAIL_INPUT, PASSWORD_INPUT, TextField } from './TextField';
-export { RADIUS, SPACE, themedStyles, useColors, useIsLargeText, useIsWide } from './theme';
+export {
+  RADIUS,
+  SPACE,
+  themedStyles,
+  useColors,
+  useIsLargeText,
+  useIsSpread,
+  useIsWide,
+} from './theme';
 export { Touchable } from './Touchable';
 export { type AmountEntry, useAmount } from './use-amount';
 export { useAnnouncement } from './use-announcement';

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { Heading } from './Text';
-import { RADIUS, SPACE, TARGET_SIZE, useColors, useIsLargeText } from './theme';
+import { RADIUS, SPACE, TARGET_SIZE, useColors, useIsLargeText, useIsSpread } from './theme';
 
 interface GroupProps extends ViewProps {
   gap?: keyof typeof SPACE;
@@ -26,6 +26,21 @@ export function ButtonPair({ children }: { children: [ReactNode, ReactNode] }): 
       <Column grow>{children[0]}</Column>
       <Column grow>{children[1]}</Column>
     </Row>
+  );
+}
+
+/** The two halves of a `spread` screen: side by side in a large window, and otherwise stacked. */
+export function Panes({ children }: { children: [ReactNode, ReactNode] }): ReactNode {
+  const spread = useIsSpread();
+  return (
+    <Column gap="xl" style={spread && styles.panes}>
+      <Column gap="xl" grow={spread}>
+        {children[0]}
+      </Column>
+      <Column gap="xl" grow={spread}>
+        {children[1]}
+      </Column>
+    </Column>
   );
 }
 
@@ -60,6 +75,7 @@ const GAPS = StyleSheet.create(
 const styles = StyleSheet.create({
   grow: { flex: 1, minWidth: 0 },
   row: { flexDirection: 'row', alignItems: 'center' },
+  panes: { flexDirection: 'row', columnGap: 2 * SPACE.xl },
   tile: { borderRadius: RADIUS.tile, padding: SPACE.lg },
   header: { paddingVertical: SPACE.xs },
   headerWithAction: { minHeight: TARGET_SIZE, marginTop: -SPACE.sm },

@@ -53,8 +53,10 @@ export const SPACE = { xs: 4, sm: 8, md: 12, lg: 16, gutter: 20, xl: 24, xxl: 32
 export const RADIUS = { field: 14, tile: 20, round: 999 } as const;
 export const TARGET_SIZE = 48;
 export const COLUMN_WIDTH = 600;
+export const SPREAD_WIDTH = 1080;
 
 const WIDE_FROM = 840;
+const SPREAD_FROM = 1160;
 const LARGE_TEXT_FROM = 1.3;
 
 // One listener for the app. With one in each component, a screen that is still drawing as the
@@ -69,6 +71,11 @@ export function useColors(): Colors {
 /** Whether the window has room for the side rail. */
 export function useIsWide(): boolean {
   return useWindowDimensions().width >= WIDE_FROM;
+}
+
+/** Whether the window has room for two panes beside the side rail. */
+export function useIsSpread(): boolean {
+  return useWindowDimensions().width >= SPREAD_FROM;
 }
 
 /** Whether the user's text size is too large for words and figures to share a line. */

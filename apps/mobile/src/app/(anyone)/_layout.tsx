@@ -1,1 +1,1 @@
-export { AnyoneLayout as default } from '../../features/shell/AnyoneLayout';
+export { PublicStack as default } from '../../features/shell/PublicStack';

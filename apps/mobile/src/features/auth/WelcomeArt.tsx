@@ -8,6 +8,7 @@ import { CurrencyFlag, Icon, themedStyles, useColors } from '../../ui';
 
 const SIZE = 320;
 const MARGIN = 32;
+const MAX_SCALE = 1.6;
 const INNER = 88;
 const OUTER = 142;
 
@@ -23,7 +24,7 @@ const COINS: readonly { currency: Currency; orbit: number; degrees: number; size
 ];
 
 /** Currencies in orbit around one account. */
-export function WelcomeArt(): ReactNode {
+export function WelcomeArt({ maxHeight }: { maxHeight?: number }): ReactNode {
   const styles = useStyles();
   const { accent, onAccent, onCard } = useColors();
   const [scale, setScale] = useState(1);
@@ -31,9 +32,9 @@ export function WelcomeArt(): ReactNode {
   return (
     <View
       aria-hidden
-      style={styles.sky}
+      style={[styles.sky, { maxHeight }]}
       onLayout={({ nativeEvent: { layout } }) =>
-        setScale(Math.min(layout.width, layout.height) / (SIZE + MARGIN))
+        setScale(Math.min(MAX_SCALE, Math.min(layout.width, layout.height) / (SIZE + MARGIN)))
       }
     >
       <View style={[styles.orbits, { transform: [{ scale }] }]}>
@@ -72,7 +73,7 @@ const useStyles = themedStyles((colors) => ({
   sky: {
     flexGrow: 1,
     minHeight: 140,
-    maxHeight: 440,
+
     alignItems: 'center',
     justifyContent: 'center',
     overflow: 'hidden',

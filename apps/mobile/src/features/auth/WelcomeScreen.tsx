@@ -5,7 +5,7 @@ import type { ReactNode } from 'react';
 import { call, publicApi, useAction } from '../../api';
 import { deviceTimeZone } from '../../platform/locale';
 import { SandboxBadge, useIsSandbox } from '../service';
-import { Button, Column, ErrorNotice, Heading, Logo, Screen, Text } from '../../ui';
+import { Button, Column, ErrorNotice, Heading, Logo, Screen, Text, useIsWide } from '../../ui';
 import { signIn } from './sign-in';
 import { WelcomeArt } from './WelcomeArt';
 
@@ -16,6 +16,7 @@ async function openSampleAccount(): Promise<void> {
 
 export function WelcomeScreen(): ReactNode {
   const sandbox = useIsSandbox();
+  const wide = useIsWide();
   const sample = useAction(openSampleAccount);
   return (
     <Screen
@@ -39,7 +40,8 @@ export function WelcomeScreen(): ReactNode {
         </>
       }
     >
-      <WelcomeArt />
+      {/* A wide window has it beside the screen. */}
+      {!wide && <WelcomeArt maxHeight={440} />}
       <Column gap="sm">
         <Heading level={1} maxFontSizeMultiplier={1.4}>
           Your money, at home anywhere

@@ -40,7 +40,7 @@ export const RecentCardActivity = memo(function RecentCardActivity(): ReactNode 
         />
       }
     >
-      <Loaded query={useCardActivity()} skeleton={<ListSkeleton rows={3} />}>
+      <Loaded inline query={useCardActivity()} skeleton={<ListSkeleton rows={3} />}>
         {({ recent }) =>
           recent.length === 0 ? (
             <Text tone="muted">Nothing yet. Move money to your card to start spending.</Text>

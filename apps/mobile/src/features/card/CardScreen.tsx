@@ -19,6 +19,7 @@ import {
   ListRow,
   ListSkeleton,
   Loaded,
+  Panes,
   Screen,
   Section,
   Skeleton,
@@ -50,6 +51,7 @@ function AvailableCard(): ReactNode {
   return (
     <Screen
       root
+      spread
       title="Card"
       onRefresh={() => refreshMoney(cache)}
       actions={
@@ -70,24 +72,28 @@ function AvailableCard(): ReactNode {
         }
       >
         {(card) => (
-          <>
-            <NegativeBalanceNotice card={card} />
-            <FaceAndTransfers card={card} />
-            <SafeModeSwitch card={card} />
-            <CardBalances card={card} />
-            <Holds />
-            <RecentCardActivity />
-            <LowBalanceSetting currencies={card.balances.map(({ currency }) => currency)} />
-            <Section title="Manage">
-              <ListRow
-                leading={<Avatar of={CreditCard} />}
-                title="Replace card"
-                subtitle="If it's lost or stolen"
-                onPress={() => router.navigate('/replace-card')}
-              />
-              <SandboxRow />
-            </Section>
-          </>
+          <Panes>
+            <>
+              <NegativeBalanceNotice card={card} />
+              <FaceAndTransfers card={card} />
+              <SafeModeSwitch card={card} />
+              <CardBalances card={card} />
+            </>
+            <>
+              <Holds />
+              <RecentCardActivity />
+              <LowBalanceSetting currencies={card.balances.map(({ currency }) => currency)} />
+              <Section title="Manage">
+                <ListRow
+                  leading={<Avatar of={CreditCard} />}
+                  title="Replace card"
+                  subtitle="If it's lost or stolen"
+                  onPress={() => router.navigate('/replace-card')}
+                />
+                <SandboxRow />
+              </Section>
+            </>
+          </Panes>
         )}
       </Loaded>
     </Screen>
@@ -129,5 +135,5 @@ function FaceAndTransfers({ card }: { card: Card }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  cardWide: { width: '100%', maxWidth: 420, alignSelf: 'center' },
+  cardWide: { width: '100%', maxWidth: 500, alignSelf: 'center' },
 });

@@ -47,7 +47,8 @@ export function FeesScreen(): ReactNode {
   return (
     <Screen title="Fees">
       <Text tone="muted">
-        Each fee is fixed, whatever the amount. We add no mark-up to the mid-market rate.
+        Each fee is fixed, whatever the amount. Exchanges are at the mid-market rate, with nothing
+        added.
       </Text>
       <Column>
         <PickerField

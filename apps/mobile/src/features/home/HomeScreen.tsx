@@ -10,7 +10,17 @@ import { VerifyEmailPrompt } from '../security';
 import { SandboxBadge, useCardAvailable } from '../service';
 import { TransactionRow, useRecentTransactions } from '../transactions';
 import { useWallets } from '../wallets';
-import { Button, Column, ListSkeleton, Loaded, Screen, Section } from '../../ui';
+import {
+  Button,
+  Column,
+  ListSkeleton,
+  Loaded,
+  Panes,
+  Screen,
+  Section,
+  Text,
+  useIsSpread,
+} from '../../ui';
 import { HomeActions } from './HomeActions';
 import { TotalBalance } from './TotalBalance';
 import { WalletTiles } from './WalletTiles';
@@ -25,6 +35,7 @@ export function HomeScreen(): ReactNode {
   return (
     <Screen
       root
+      spread
       title="Home"
       actions={
         <>
@@ -39,15 +50,17 @@ export function HomeScreen(): ReactNode {
       {blocked ? (
         <Loaded query={wallets}>{() => null}</Loaded>
       ) : (
-        <>
-          <TotalBalance />
-          <HomeActions />
-          <Column gap="md">
-            <WalletTiles />
-            {cardAvailable && <CardTile />}
-          </Column>
+        <Panes>
+          <>
+            <TotalBalance />
+            <HomeActions />
+            <Column gap="md">
+              <WalletTiles />
+              {cardAvailable && <CardTile />}
+            </Column>
+          </>
           <RecentTransactions />
-        </>
+        </Panes>
       )}
     </Screen>
   );
@@ -55,7 +68,19 @@ export function HomeScreen(): ReactNode {
 
 function RecentTransactions(): ReactNode {
   const query = useRecentTransactions();
-  if (query.data?.length === 0) return null;
+  const spread = useIsSpread();
+  if (query.data?.length === 0) {
+    // On a phone the wallets' own empty state says enough.
+    return (
+      spread && (
+        <Section title="Recent">
+          <Text tone="muted">
+            Everything you deposit, convert, send and spend will appear here.
+          </Text>
+        </Section>
+      )
+    );
+  }
   return (
     <Section
       title="Recent"

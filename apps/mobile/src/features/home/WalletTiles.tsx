@@ -109,5 +109,5 @@ const styles = StyleSheet.create({
   wrapped: { flexWrap: 'wrap' },
   // Narrow enough for a third to show at the edge of a small phone. A long amount widens it.
   tile: { minWidth: 144 },
-  wideTile: { flexBasis: '30%', flexGrow: 1, maxWidth: '32%' },
+  wideTile: { flexBasis: '40%', flexGrow: 1, maxWidth: '49%' },
 });

@@ -3,7 +3,17 @@ import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
 
 import { useOnline } from '../../api';
-import { Button, Column, EmptyState, ListSkeleton, Loaded, Screen, Section } from '../../ui';
+import {
+  Button,
+  Column,
+  EmptyState,
+  ListSkeleton,
+  Loaded,
+  Panes,
+  Screen,
+  Section,
+  Text,
+} from '../../ui';
 import { AddPairSheet } from './AddPairSheet';
 import { useIsLive, useRateAlerts, useWatchlist } from './queries';
 import { RateAlertRow } from './RateAlertRow';
@@ -27,6 +37,7 @@ export function RatesScreen(): ReactNode {
   return (
     <Screen
       root
+      spread
       title="Rates"
       onRefresh={() => Promise.all([watchlist.refetch(), alerts.refetch()])}
       actions={
@@ -39,39 +50,44 @@ export function RatesScreen(): ReactNode {
         )
       }
     >
-      <Loaded query={watchlist} skeleton={<ListSkeleton rows={5} />}>
-        {(pairs) =>
-          sample ? (
-            <Column gap="md">
-              <RateSourceLine rates={sample} live={live} />
-              <Column>
-                {pairs.map((rates) =>
-                  editing ? (
-                    <RemovableRow key={pairText(rates)} rates={rates} />
-                  ) : (
-                    <WatchlistRow key={pairText(rates)} rates={rates} live={live} />
-                  ),
-                )}
+      <Panes>
+        <Loaded query={watchlist} skeleton={<ListSkeleton rows={5} />}>
+          {(pairs) =>
+            sample ? (
+              <Column gap="md">
+                <RateSourceLine rates={sample} live={live} />
+                <Column>
+                  {pairs.map((rates) =>
+                    editing ? (
+                      <RemovableRow key={pairText(rates)} rates={rates} />
+                    ) : (
+                      <WatchlistRow key={pairText(rates)} rates={rates} live={live} />
+                    ),
+                  )}
+                </Column>
+                {addButton}
               </Column>
-              {addButton}
-            </Column>
-          ) : (
-            <EmptyState
-              icon={ChartLine}
-              title="No pairs yet"
-              message="Follow a rate, and set an alert for when it's right for you."
-              action={addButton}
-            />
-          )
-        }
-      </Loaded>
-      {!!alerts.data?.length && (
-        <Section title="Rate alerts">
-          {alerts.data.map((alert) => (
-            <RateAlertRow key={alert.id} alert={alert} removable={editing} />
-          ))}
-        </Section>
-      )}
+            ) : (
+              <EmptyState
+                icon={ChartLine}
+                title="No pairs yet"
+                message="Follow a rate, and set an alert for when it's right for you."
+                action={addButton}
+              />
+            )
+          }
+        </Loaded>
+        {alerts.data && (
+          <Section title="Rate alerts">
+            {alerts.data.length === 0 && (
+              <Text tone="muted">None yet. Open a pair to set a target.</Text>
+            )}
+            {alerts.data.map((alert) => (
+              <RateAlertRow key={alert.id} alert={alert} removable={editing} />
+            ))}
+          </Section>
+        )}
+      </Panes>
       {mode === 'adding' && <AddPairSheet onClose={() => setMode('viewing')} />}
     </Screen>
   );

@@ -24,5 +24,5 @@ it('claims nothing when the result does not load, and can try again', async () =
   server.on(LAST, () => ({ last: { checkedAt, matched: true } }));
   await press(/Daily check of your money/);
 
-  expect(await screen.findByText(/^Reconciled 15 Jun 2026.*13:00/)).toBeOnTheScreen();
+  expect(await screen.findByText(/^Checked 15 Jun 2026.*13:00/)).toBeOnTheScreen();
 });

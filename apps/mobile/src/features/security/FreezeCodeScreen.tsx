@@ -21,6 +21,7 @@ import {
   Loaded,
   Notice,
   Screen,
+  Section,
   Text,
   Tile,
   useGoBack,
@@ -50,14 +51,13 @@ export function FreezeCodeScreen(): ReactNode {
         </Heading>
         <Text tone="muted">
           Print a code and keep it apart from your phone. It can&apos;t read or unlock anything.
-          Entering it:
         </Text>
-        <Column>
-          <ListRow leading={<Avatar of={Lock} />} title="Locks your card" />
-          <ListRow leading={<Avatar of={Pause} />} title="Pauses payments" />
-          <ListRow leading={<Avatar of={LogOut} />} title="Signs out every device" />
-        </Column>
       </Column>
+      <Section title="What it does">
+        <ListRow leading={<Avatar of={Lock} />} title="Locks your card" />
+        <ListRow leading={<Avatar of={Pause} />} title="Pauses payments" />
+        <ListRow leading={<Avatar of={LogOut} />} title="Signs out every device" />
+      </Section>
       <Loaded inline query={security} skeleton={<></>}>
         {({ freezeCodeCreatedAt: madeAt }) =>
           madeAt !== null && (

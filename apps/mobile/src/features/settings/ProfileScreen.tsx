@@ -23,6 +23,7 @@ import {
   Column,
   ListRow,
   Loaded,
+  Panes,
   Row,
   Screen,
   Section,
@@ -38,76 +39,87 @@ export function ProfileScreen(): ReactNode {
   const leave = useAction(signOut);
 
   return (
-    <Screen root title="Profile" actions={<SandboxBadge />}>
-      <Loaded inline query={profile} skeleton={<Skeleton height={88} />}>
-        {({ name, email }) => (
-          <Column gap="md">
-            <Tile>
-              <Row gap="lg">
-                <Avatar of={name} look="accent" size={56} />
-                <Column grow>
-                  <Text variant="heading" numberOfLines={2}>
-                    {name}
-                  </Text>
-                  <Text selectable variant="small" tone="muted">
-                    {email}
-                  </Text>
-                </Column>
-              </Row>
-            </Tile>
-            <SamplePasswordNotice detail="Note the email above if you want to sign in again." />
+    <Screen root spread title="Profile" actions={<SandboxBadge />}>
+      <Panes>
+        <>
+          <Loaded inline query={profile} skeleton={<Skeleton height={88} />}>
+            {({ name, email }) => (
+              <Column gap="md">
+                <Tile>
+                  <Row gap="lg">
+                    <Avatar of={name} look="accent" size={56} />
+                    <Column grow>
+                      <Text variant="heading" numberOfLines={2}>
+                        {name}
+                      </Text>
+                      <Text selectable variant="small" tone="muted">
+                        {email}
+                      </Text>
+                    </Column>
+                  </Row>
+                </Tile>
+                <SamplePasswordNotice detail="Note the email above if you want to sign in again." />
+              </Column>
+            )}
+          </Loaded>
+          <Section title="Your money">
+            <Link to="/payees" icon={UsersRound} title="Payees" subtitle="The people you pay" />
+            <Link
+              to="/statements"
+              icon={FileText}
+              title="Statements"
+              subtitle="PDF, CSV and accounting files"
+            />
+            <Link
+              to="/fees"
+              icon={ReceiptText}
+              title="Fees"
+              subtitle="Fixed, with no mark-up on rates"
+            />
+            <ReconciliationRow />
+          </Section>
+          <Section title="Preferences">
+            {profile.data && <PreferenceRows profile={profile.data} />}
+            <Link to="/alerts" icon={Bell} title="Alerts" subtitle="What you hear about, and how" />
+          </Section>
+        </>
+        <>
+          <Section title="Security and privacy">
+            <BiometricsRow />
+            <Link
+              to="/security"
+              icon={KeyRound}
+              title="Security"
+              subtitle="Password, devices, freeze code"
+            />
+            <Link
+              to="/privacy"
+              icon={EyeOff}
+              title="Privacy"
+              subtitle="Download or erase your data"
+            />
+          </Section>
+          {sandbox && (
+            <Section title="Testing">
+              <SandboxRow />
+            </Section>
+          )}
+          <Column gap="sm">
+            <Button
+              kind="secondary"
+              icon={LogOut}
+              label="Sign out"
+              busy={leave.busy}
+              onPress={leave.run}
+            />
+            <Button
+              kind="link"
+              label="Delete account"
+              onPress={() => router.navigate('/privacy/delete')}
+            />
           </Column>
-        )}
-      </Loaded>
-      <Section title="Your money">
-        <Link to="/payees" icon={UsersRound} title="Payees" subtitle="The people you pay" />
-        <Link
-          to="/statements"
-          icon={FileText}
-          title="Statements"
-          subtitle="PDF, CSV and accounting files"
-        />
-        <Link
-          to="/fees"
-          icon={ReceiptText}
-          title="Fees"
-          subtitle="Fixed, with no mark-up on rates"
-        />
-        <ReconciliationRow />
-      </Section>
-      <Section title="Preferences">
-        {profile.data && <PreferenceRows profile={profile.data} />}
-        <Link to="/alerts" icon={Bell} title="Alerts" subtitle="What you hear about, and how" />
-      </Section>
-      <Section title="Security and privacy">
-        <BiometricsRow />
-        <Link
-          to="/security"
-          icon={KeyRound}
-          title="Security"
-          subtitle="Password, devices, freeze code"
-        />
-        <Link to="/privacy" icon={EyeOff} title="Privacy" subtitle="Download or erase your data" />
-      </Section>
-      {sandbox && (
-        <Section title="Testing">
-          <SandboxRow />
-        </Section>
-      )}
-      <Column gap="sm">
-        <Button
-          kind="secondary"
-          icon={LogOut}
-          label="Sign out"
-          busy={leave.busy}
-          onPress={leave.run}
-        />
-        <Button
-          kind="link"
-          label="Delete account"
-          onPress={() => router.navigate('/privacy/delete')}
-        />
-      </Column>
+        </>
+      </Panes>
     </Screen>
   );
 }

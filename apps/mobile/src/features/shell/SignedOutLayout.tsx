@@ -1,7 +1,8 @@
-import { Redirect, Stack } from 'expo-router';
+import { Redirect } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { CacheProvider, useSession } from '../../api';
+import { useSession } from '../../api';
+import { PublicStack } from './PublicStack';
 import { useWantedPath } from './wanted-path';
 
 export function SignedOutLayout(): ReactNode {
@@ -9,9 +10,5 @@ export function SignedOutLayout(): ReactNode {
   const wantedPath = useWantedPath((state) => state.path);
 
   if (signedIn) return <Redirect href={wantedPath ?? '/'} />;
-  return (
-    <CacheProvider>
-      <Stack screenOptions={{ headerShown: false }} />
-    </CacheProvider>
-  );
+  return <PublicStack />;
 }

@@ -10,7 +10,17 @@ import { StyleSheet } from 'react-native';
 
 import { useOnline } from '../../api';
 import { SandboxBadge } from '../service';
-import { Button, Column, EmptyState, Row, Screen, SPACE, TextField, useSettled } from '../../ui';
+import {
+  Button,
+  Column,
+  EmptyState,
+  Row,
+  Screen,
+  SPACE,
+  TextField,
+  useIsWide,
+  useSettled,
+} from '../../ui';
 import { FilterChips } from './FilterChips';
 import { changeFilters, type Filters, isFiltered, NO_FILTERS, useLinkedFilters } from './filters';
 import { openTrip } from './tags';
@@ -33,7 +43,7 @@ const Transactions = memo(function Transactions(chosen: Filters): ReactNode {
   }
 
   return (
-    <Screen root scroll={false} title="Transactions" actions={<SandboxBadge />}>
+    <Screen root spread scroll={false} title="Transactions" actions={<SandboxBadge />}>
       <TransactionList
         filters={filters}
         header={
@@ -90,6 +100,7 @@ const Transactions = memo(function Transactions(chosen: Filters): ReactNode {
 
 function Actions(): ReactNode {
   const online = useOnline();
+  const wide = useIsWide();
   const actions = [
     { label: 'Send', icon: ArrowUp, path: '/send', disabled: !online },
     { label: 'Trips', icon: Plane, path: '/trips' },
@@ -103,7 +114,7 @@ function Actions(): ReactNode {
           compact
           kind="secondary"
           {...action}
-          style={styles.action}
+          style={wide ? styles.wideAction : styles.action}
           onPress={() => router.navigate(path)}
         />
       ))}
@@ -114,5 +125,6 @@ function Actions(): ReactNode {
 const styles = StyleSheet.create({
   actions: { flexWrap: 'wrap', paddingBottom: SPACE.md },
   action: { flexGrow: 1 },
+  wideAction: { paddingHorizontal: SPACE.gutter },
   tripLink: { alignSelf: 'flex-start' },
 });

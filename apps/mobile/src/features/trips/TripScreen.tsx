@@ -16,6 +16,7 @@ import {
   Money,
   moneyText,
   Notice,
+  Panes,
   returnToTab,
   Screen,
   Section,
@@ -36,6 +37,7 @@ export function TripScreen(): ReactNode {
   const query = useTrip(tag);
   return (
     <Screen
+      spread
       title={query.data?.tag ?? `#${tag}`}
 
       onRefresh={() => refreshMoney(cache)}
@@ -48,11 +50,13 @@ export function TripScreen(): ReactNode {
       )}
       <Loaded query={query} skeleton={<TripSkeleton />}>
         {(trip) => (
-          <>
+          <Panes>
             <Spending trip={trip} />
-            <Latest tag={tag} />
-            <TagActions tag={trip.tag} />
-          </>
+            <>
+              <Latest tag={tag} />
+              <TagActions tag={trip.tag} />
+            </>
+          </Panes>
         )}
       </Loaded>
     </Screen>
