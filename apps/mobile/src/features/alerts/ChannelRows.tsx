@@ -17,7 +17,7 @@ export function ChannelRows({ channels }: { channels: Channels }): ReactNode {
         on={channels.push}
         icon={Smartphone}
         title="Push notifications"
-        subtitle="On phones with the app"
+        subtitle="By email if no phone can be reached"
       />
       <ChannelSwitch
         channel="email"
