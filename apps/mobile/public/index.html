@@ -34,6 +34,12 @@
       h1:focus-visible {
         outline: none;
       }
+      /* As on a phone. Otherwise each tap also has the browser look for a place for its caret. */
+      [role='button'],
+      [role='tab'] {
+        -webkit-user-select: none;
+        user-select: none;
+      }
       @media (hover: hover) {
         :is([role='button'], [role='tab']):not([aria-disabled]):hover {
           filter: contrast(0.94);

@@ -69,7 +69,7 @@ export function keepOffline(
     dehydrateOptions: {
       shouldDehydrateMutation: () => false,
       shouldDehydrateQuery: (query) => isKept(query) && !isInDoubt(cache, query),
-      serializeData: firstPages,
+      serializeData: copyToKeep,
     },
   };
 
@@ -113,6 +113,19 @@ function isInDoubt(cache: QueryClient, { queryKey }: Query): boolean {
   return partialMatchKey(queryKey, CARD) && cache.isMutating({ mutationKey: CARD_STATE }) > 0;
 }
 
+/** Every save holds every query, and few of them have changed since the last. */
+const copies = new WeakMap<object, unknown>();
+
+function copyToKeep(data: object): unknown {
+  if (!copies.has(data)) {
+    const json = JSON.stringify(firstPages(data), (key, value: unknown) =>
+      FREE_TEXT.has(key) ? withoutAccountNumbers(value) : value,
+    );
+    copies.set(data, JSON.parse(json));
+  }
+  return copies.get(data);
+}
+
 function firstPages(data: object): object {
   if (!('pages' in data)) return data;
   const { pages, pageParams } = data as InfiniteData<unknown>;
@@ -131,9 +144,7 @@ function serialize(client: PersistedClient): string {
       isInvalidated: true,
     },
   }));
-  return JSON.stringify({ ...client, clientState: { mutations: [], queries } }, (key, value) =>
-    FREE_TEXT.has(key) ? withoutAccountNumbers(value) : (value as unknown),
-  );
+  return JSON.stringify({ ...client, clientState: { mutations: [], queries } });
 }
 
 function withoutAccountNumbers(value: unknown): unknown {

@@ -63,6 +63,8 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
       contentContainerStyle={styles.gutters}
+      // As on phones. A browser's default is twice this, and every visit paints those rows.
+      drawDistance={250}
       onViewableItemsChanged={catchUp}
       onEndReachedThreshold={1}
       onEndReached={() => {
