@@ -14,12 +14,13 @@ export function hasProgram(name: string): boolean {
   return Boolean(process.env.CI) || findProgram(name) !== undefined;
 }
 
+/** The headless shell is the same engine with no browser around it, and opens pages much faster. */
+const CHROMIUMS = ['chromium-headless-shell', 'chromium', 'chromium-browser', 'google-chrome'];
 const CHROME_ON_MACOS = '/Applications/Google Chrome.app/Contents/MacOS/Google Chrome';
 
 /** The browser for tests: the one that CHROMIUM_PATH names, or else one that is installed. */
 export function findChromium(): string | undefined {
-  const installed = ['chromium', 'chromium-browser', 'google-chrome'].map(findProgram);
-  return [process.env.CHROMIUM_PATH, ...installed, CHROME_ON_MACOS].find(
+  return [process.env.CHROMIUM_PATH, ...CHROMIUMS.map(findProgram), CHROME_ON_MACOS].find(
     (path) => path !== undefined && existsSync(path),
   );
 }

@@ -26,7 +26,7 @@ export const POSTGRES: Tool = {
 };
 
 export const CHROMIUM: Tool = {
-  debianPackage: 'chromium',
+  debianPackage: 'chromium-headless-shell',
   neededFor: 'the browser tests',
   homebrew: 'google-chrome',
   isPresent: () => findChromium() !== undefined,
@@ -64,6 +64,7 @@ const TOOLS: Tool[] = [
     homebrew: 'pgbouncer',
     isPresent: program('pgbouncer'),
   },
+  { debianPackage: 'procps', neededFor: 'crashing Postgres', isPresent: program('pgrep') },
   {
     debianPackage: 'fonts-noto-core',
     neededFor: 'Thai, Arabic and Hebrew in PDF statements',
