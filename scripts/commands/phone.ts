@@ -12,11 +12,12 @@ if (host === undefined || host === '0.0.0.0') {
 }
 process.env.HOST = host;
 const apiUrl = `http://${host}:${process.env.PORT ?? 8080}`;
-const reach = ['127.0.0.1', 'localhost'].includes(host) ? '--localhost' : '--lan';
-const expoArgs = ['start', reach, ...process.argv.slice(2)];
+const isLoopback = ['127.0.0.1', 'localhost'].includes(host);
+const expoArgs = ['start', isLoopback ? '--localhost' : '--lan', ...process.argv.slice(2)];
 
 await buildServer();
-console.error(`The phone will use ${apiUrl}, which anyone on this network can reach.`);
+const reach = isLoopback ? 'only this computer' : 'anyone on this network';
+console.error(`The app will use ${apiUrl}, which ${reach} can reach.`);
 
 const expo = execa('expo', expoArgs, {
   cwd: 'apps/mobile',
