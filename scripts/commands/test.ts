@@ -1,82 +1,86 @@
-// `npm test` runs every step; `npm test -- lint vitest` runs the ones named.
+// `npm test` runs every step, and `npm test -- lint vitest` the ones named. Options after a single
+// step go to its program: `npm test -- browser --grep @acceptance`.
 import { availableParallelism } from 'node:os';
 
 import pLimit from 'p-limit';
 
 import { buildServer } from '../build/server';
 import { buildWeb } from '../build/web';
-import { check, FAILED, type Step, suite, type Tally } from '../test-suite/steps';
+import { FAILED, reportOf, runStep, type Step, type Tally } from '../test-suite/run-step';
 import { CHROMIUM, describeMissing, POSTGRES, provideTools } from '../test-suite/tools';
 
-const inApp = (script: string): string[] => ['run', '--silent', '-w', 'apps/mobile', script, '--'];
-
-function afterBuilding(step: Step): Step {
-  return {
-    name: step.name,
-    async run() {
-      await buildServer();
-      await buildWeb();
-      return step.run();
-    },
-  };
-}
+// Compilers and test runners make much short-lived garbage, and sweep less often with more room.
+process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ''}`;
 
 const missing = await provideTools();
-const vitestProjects = missing.includes(POSTGRES) ? ['--project=unit'] : [];
 
-/** Each keeps about one core busy. The slowest come first. */
-const checks = [
-  check('lint', 'eslint', ['--max-warnings=0', '.']),
-  check('app-types', 'npm', inApp('typecheck')),
-  check('types', 'tsc', []),
-  check('imports', 'depcruise', ['packages/core/src', 'apps/server/src', 'apps/mobile/src']),
-  check('format', 'prettier', ['--check', '--log-level=warn', '.']),
-  check('unused', 'knip', []),
-  check('contract', 'tsx', ['scripts/generate-contract.ts', '--check']),
+const IN_APP = ['npm', 'run', '--silent', '--workspace=apps/mobile'] as const;
+
+/** One starts for each core, in this order: the longest, then the quick ones, which fail early. */
+const STEPS: Step[] = [
+  {
+    name: 'browser',
+    command: ['playwright', 'test', '--config=e2e', '--reporter=list,json'],
+    prepare: () => buildServer().then(buildWeb),
+  },
+  { name: 'types', command: ['tsc'] },
+  { name: 'app-types', command: [...IN_APP, 'typecheck', '--'] },
+  { name: 'contract', command: ['tsx', 'scripts/generate-contract.ts', '--check'] },
+  { name: 'format', command: ['prettier', '--check', '--log-level=warn', '.'] },
+  { name: 'unused', command: ['knip'] },
+  {
+    name: 'imports',
+    command: ['depcruise', 'packages/core/src', 'apps/server/src', 'apps/mobile/src'],
+  },
+  { name: 'lint', command: ['eslint', '--max-warnings=0', '.'] },
+  {
+    name: 'jest',
+    command: [...IN_APP, 'test', '--', '--json', `--outputFile=${reportOf('jest')}`],
+  },
+  {
+    name: 'vitest',
+    command: [
+      'vitest',
+      'run',
+      ...['--reporter=default', '--reporter=json', `--outputFile.json=${reportOf('vitest')}`],
+      ...(missing.includes(POSTGRES) ? ['--project=unit'] : []),
+    ],
+  },
 ];
 
-/** Each spreads over the cores by itself. */
-const vitest = suite('vitest', 'vitest', (report) => [
-  ...['run', ...vitestProjects],
-  ...['--reporter=default', '--reporter=json', `--outputFile.json=${report}`],
-]);
-const jest = suite('jest', 'npm', (report) => [
-  ...inApp('test'),
-  ...['--json', `--outputFile=${report}`],
-]);
-const browser = afterBuilding(
-  suite('browser', 'playwright', () => ['test', '--config=e2e', '--reporter=list,json']),
-);
-const suites = [vitest, jest, browser];
+function chooseSteps(args: string[]): Step[] {
+  if (args.length === 0) return STEPS;
+  const named = STEPS.filter(({ name }) => args.includes(name));
+  if (named.length === args.length) return named;
 
-const known = [...checks, ...suites].map((step) => step.name);
-const named = process.argv.slice(2);
-if (!named.every((name) => known.includes(name))) {
-  console.error(`The steps are: ${known.join(', ')}.`);
+  const [first, ...options] = args;
+  const step = STEPS.find(({ name }) => name === first);
+  if (step && options[0]?.startsWith('-')) {
+    return [{ ...step, command: [...step.command, ...options] }];
+  }
+  console.error(`The steps are: ${STEPS.map(({ name }) => name).join(', ')}.`);
   process.exit(2);
 }
 
-const results: (Tally & { name: string })[] = [];
+function describe({ passed, failed, skipped }: Tally): string {
+  const outcome = failed > 0 ? `FAILED ${failed} of ${passed + failed}` : `ok ${passed}`;
+  return skipped > 0 ? `${outcome} (left out ${skipped})` : outcome;
+}
 
-async function runStep(step: Step): Promise<void> {
-  if (named.length > 0 && !named.includes(step.name)) return;
-  if (step === browser && missing.includes(CHROMIUM)) return;
+const steps = chooseSteps(process.argv.slice(2)).filter(
+  ({ name }) => name !== 'browser' || !missing.includes(CHROMIUM),
+);
+const results = await pLimit(availableParallelism()).map(steps, async (step) => {
   console.log(`Running ${step.name}…`);
-  const tally = await step.run().catch((error: unknown) => {
+  const tally = await runStep(step, steps.length === 1).catch((error: unknown) => {
     console.error(error);
     return FAILED;
   });
-  results.push({ name: step.name, ...tally });
-}
-
-await pLimit(availableParallelism()).map(checks, runStep);
-for (const step of suites) await runStep(step);
+  return { name: step.name, ...tally };
+});
 
 console.log();
-for (const { name, passed, failed, skipped } of results) {
-  const outcome = failed > 0 ? `FAILED ${failed} of ${passed + failed}` : `ok ${passed}`;
-  console.log(`${name.padEnd(10)} ${outcome}${skipped > 0 ? ` (left out ${skipped})` : ''}`);
-}
+for (const result of results) console.log(`${result.name.padEnd(10)} ${describe(result)}`);
 for (const tool of missing) console.log(`Left out: ${describeMissing(tool)}`);
 
 const total = (count: keyof Tally): number => results.reduce((sum, step) => sum + step[count], 0);
