@@ -11,6 +11,9 @@ const listWallets = () => call(api.GET('/v1/wallets'));
 const onceRenewed = ({ token }) =>
   token === RENEWED.accessToken ? listOf() : problem(401, 'unauthorized');
 
+// Each call leaves its deadline ticking, and real timers would outlive the tests.
+jest.useFakeTimers();
+
 beforeEach(async () => {
   await startSession('user-ana', TOKENS);
   server.on('GET /v1/wallets', onceRenewed);
@@ -87,7 +90,6 @@ it("never lets one user's late refresh replace the next user's tokens", async ()
 });
 
 it('gives up after 10 seconds on a reply that stalls after its headers', async () => {
-  jest.useFakeTimers();
   const stalling = jest.spyOn(globalThis, 'fetch').mockImplementationOnce(async (_url, init) => {
     const body = () => new Promise((_, reject) => init.signal.addEventListener('abort', reject));
     const reply = new Response('{', { headers: { 'content-type': 'application/json' } });
@@ -97,13 +99,11 @@ it('gives up after 10 seconds on a reply that stalls after its headers', async (
   listWallets().catch(onError);
   await jest.advanceTimersByTimeAsync(10_000);
   stalling.mockRestore();
-  jest.useRealTimers();
 
   expect(onError).toHaveBeenCalledWith(expect.any(NoAnswer));
 });
 
 it('waits for a download that takes longer than 10 seconds, though it is JSON', async () => {
-  jest.useFakeTimers();
   const slow = jest.spyOn(globalThis, 'fetch').mockImplementationOnce(async (_url, init) => {
     const text = () =>
       new Promise((resolve, reject) => {
@@ -116,7 +116,6 @@ it('waits for a download that takes longer than 10 seconds, though it is JSON', 
   const download = call(api.GET('/v1/account/export', { parseAs: 'text' })).catch(() => 'cut off');
   await jest.advanceTimersByTimeAsync(30_000);
   slow.mockRestore();
-  jest.useRealTimers();
 
   expect(await download).toBe('{}');
 });
