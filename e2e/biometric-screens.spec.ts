@@ -15,7 +15,7 @@ async function lendSensor(page: Page) {
   await page.exposeFunction('openDeviceKey', () => new Promise((resolve) => (answer = resolve)));
   await page.route('**/{__common,_layout,entry}-*.js', async (route) => {
     const script = await (await route.fetch()).text();
-    const body = script.replace(/\(0,\w+\.(findSensor|openDeviceKey)\)/g, 'window.$1');
+    const body = script.replace(/\(0,\w+\.(findSensor|openDeviceKey)\)/g, '(window.$1)');
     await route.fulfill({ body, contentType: 'text/javascript' });
   });
   return async (outcome: 'passed' | 'cancelled' | 'changed') => {

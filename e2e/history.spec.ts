@@ -156,6 +156,13 @@ test('a trip is tagged in one step, and shows what it cost', async ({ page, user
     category: 'eating_out',
   };
   await user.ok('POST', '/v1/sandbox/card-spends', { id: randomUUID(), ...sale });
+  await advance(DAY_MS);
+  await user.ok('POST', '/v1/sandbox/card-spends', {
+    id: randomUUID(),
+    ...sale,
+    amountMinor: '381',
+    merchant: 'Lawson',
+  });
 
   await user.open('/transactions');
   await press(page, 'Trips');

@@ -20,6 +20,7 @@ export function checkTypedAmount(amountMinor: bigint, currency: Currency): void 
     throw new Refusal('amount_too_small', 'Enter an amount above 0');
   }
   if (amountMinor > maxAmountMinor(currency)) {
-    throw new Refusal('amount_too_large', `Enter at most 1,000,000 ${currency}`);
+    // In words, since a comma marks decimals for many readers.
+    throw new Refusal('amount_too_large', `Enter at most 1 million ${currency}`);
   }
 }

@@ -83,8 +83,8 @@ describe('price', () => {
     [{ amountMinor: 1n }, 'amount_too_small', 'That is too little to buy any GBP'],
     [{ amountMinor: 0n }, 'amount_too_small', 'Enter an amount above 0'],
     [{ receivedMinor: -1n }, 'amount_too_small', 'Enter an amount above 0'],
-    [{ amountMinor: 1_000_001n }, 'amount_too_large', 'Enter at most 1,000,000 JPY'],
-    [{ receivedMinor: 100_000_001n }, 'amount_too_large', 'Enter at most 1,000,000 GBP'],
+    [{ amountMinor: 1_000_001n }, 'amount_too_large', 'Enter at most 1 million JPY'],
+    [{ receivedMinor: 100_000_001n }, 'amount_too_large', 'Enter at most 1 million GBP'],
   ])('refuses %o', (typed, code, message) => {
     const refusal = refusalOf(() => price('conversion', typed, fromYen, 0n));
     expect([refusal.code, refusal.message]).toEqual([code, message]);

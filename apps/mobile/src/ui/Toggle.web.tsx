@@ -2,7 +2,7 @@
 import type { ReactNode } from 'react';
 import { View, type ViewStyle } from 'react-native';
 
-import { RADIUS, themedStyles } from './theme';
+import { RADIUS, SPACE, themedStyles } from './theme';
 import type { ToggleProps } from './Toggle';
 import { Touchable } from './Touchable';
 
@@ -31,7 +31,7 @@ export function Toggle({ label, value, onChange, disabled }: ToggleProps): React
 }
 
 const useStyles = themedStyles((colors) => ({
-  target: { justifyContent: 'center' },
+  target: { justifyContent: 'center', paddingHorizontal: SPACE.xs, marginHorizontal: -SPACE.xs },
   disabled: { opacity: 0.4 },
   track: {
     ...EASED,

@@ -10,7 +10,6 @@ import {
   ErrorNotice,
   type Option,
   Sheet,
-  Text,
   useAmount,
 } from '../../ui';
 import { useOfferPush } from './push-registration';
@@ -80,6 +79,7 @@ export function ThresholdSheet({
         label={label}
         currency={currency}
         entry={entry}
+        hint={detail}
         pill={
           choice ? (
             <CurrencyButton label="Currency" value={currency} {...choice} />
@@ -89,9 +89,6 @@ export function ThresholdSheet({
         }
         onSubmit={submit}
       />
-      <Text variant="small" tone="muted">
-        {detail}
-      </Text>
     </Sheet>
   );
 }

@@ -20,11 +20,13 @@ import { type Credentials, signIn } from './sign-in';
 interface SignInFormProps {
   /** With nothing behind it, as at the biometric gate. */
   root?: boolean;
+  /** Says why, above the fields. */
+  notice?: ReactNode;
   /** The other ways on. */
   children: ReactNode;
 }
 
-export function SignInForm({ root = false, children }: SignInFormProps): ReactNode {
+export function SignInForm({ root = false, notice, children }: SignInFormProps): ReactNode {
   const form = useForm<Credentials>({
     resolver: joiResolver(credentials),
     defaultValues: { email: '', password: '' },
@@ -43,6 +45,7 @@ export function SignInForm({ root = false, children }: SignInFormProps): ReactNo
         </>
       }
     >
+      {notice}
       <Column gap="xs">
         <FormField
           {...EMAIL_INPUT}

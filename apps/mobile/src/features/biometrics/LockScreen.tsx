@@ -24,17 +24,18 @@ export function LockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode {
   if (state === 'on' && !failed) {
     return (
       <Screen root title="Locked">
-        <EmptyState icon={icon} look="accent" title={label} message="The app is locked." />
+        <EmptyState
+          icon={icon}
+          look="accent"
+          title={label}
+          message="Or cancel, and use your password."
+        />
       </Screen>
     );
   }
   return (
-    <SignInForm root>
-      {state === 'on' ? (
-        <Button kind="secondary" icon={icon} label={label} onPress={unlock.run} />
-      ) : (
-        <Notice tone="warning" message={CHANGED} />
-      )}
+    <SignInForm root notice={state !== 'on' && <Notice tone="warning" message={CHANGED} />}>
+      {state === 'on' && <Button kind="secondary" icon={icon} label={label} onPress={unlock.run} />}
       <Button kind="link" label="Sign out" busy={leave.busy} onPress={leave.run} />
     </SignInForm>
   );

@@ -1,12 +1,13 @@
 import type { operations } from '@mca/core/api';
 import { paymentToSign, type SignedPayment } from '@mca/core/payment-signature';
-import { type ReactNode, useEffect, useState } from 'react';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
+import type { TextInput } from 'react-native';
 
 import { type Action, isRefusal, useAction, useOnline } from '../../api';
 import { useBiometrics } from '../biometrics';
 import { usePayees } from '../payees';
 import { newId } from '../../platform/random';
-import { Button, ErrorNotice, PASSWORD_INPUT, Sheet, TextField } from '../../ui';
+import { Button, ErrorNotice, PASSWORD_INPUT, Sheet, TextField, useIsWide } from '../../ui';
 
 type PaymentRequest = operations['createPayment']['requestBody']['content']['application/json'];
 
@@ -30,6 +31,8 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
   const biometrics = useBiometrics();
   const { data: payees, refetch: reloadPayees } = usePayees();
   const payee = payees?.find(({ id }) => id === payeeId);
+  const wide = useIsWide();
+  const field = useRef<TextInput>(null);
   const [password, setPassword] = useState('');
   const [missing, setMissing] = useState(false);
   const [fellBack, setFellBack] = useState(false);
@@ -58,6 +61,7 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
 
   function sendWithPassword(): void {
     setMissing(password === '');
+    if (password === '') field.current?.focus();
     if (online && password !== '') action.run(() => ({ password }));
   }
 
@@ -91,7 +95,9 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
       {!bySensor && (
         <TextField
           {...PASSWORD_INPUT}
-          autoFocus
+          ref={field}
+          // A phone's keyboard would push the details out of sight before they were read.
+          autoFocus={wide}
           label="Password"
           hint={
             biometrics.state === 'lapsed'
