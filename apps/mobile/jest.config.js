@@ -15,15 +15,27 @@ const ES_MODULE_PACKAGES = [
   'standard-navigation',
 ];
 
+const SCRIPTS = '\\.[jt]sx?$';
+
 function project(platform) {
-  const preset = require(`jest-expo/${platform}/jest-preset`);
+  const [babel, { caller }] = require(`jest-expo/${platform}/jest-preset`).transform[SCRIPTS];
+  const compile = [
+    babel,
+    {
+      // The phone's engine, which needs less rewriting than the preset assumes.
+      caller: { ...caller, engine: 'hermes' },
+      // Reanimated is mocked, so no worklet leaves the thread that it was made on.
+      presets: [['babel-preset-expo', { worklets: false, reanimated: false }]],
+    },
+  ];
   return {
     displayName: platform,
     preset: `jest-expo/${platform}`,
     testMatch: ['<rootDir>/src/**/*.test.{ts,tsx}'],
     setupFilesAfterEnv: ['<rootDir>/test/setup.ts'],
     resolver: 'react-native-worklets/jest/resolver.js',
-    transform: { '\\.mjs$': preset.transform['\\.[jt]sx?$'] },
+    moduleNameMapper: { '^@expo/ui/jetpack-compose$': '<rootDir>/test/expo-ui.ts' },
+    transform: { [SCRIPTS]: compile, '\\.mjs$': compile },
     transformIgnorePatterns: [`/node_modules/(?!${ES_MODULE_PACKAGES.join('|')})`],
   };
 }
