@@ -51,6 +51,8 @@ function nameOf(text: string): string {
 }
 
 export function rethrow(error: unknown): never {
+  // A value that pg can't send is our bug, and must be reported as one.
+  if (error instanceof TypeError) throw error;
   if (error instanceof pg.DatabaseError && !PASSING_FAULTS.test(error.code ?? '')) throw error;
   const reason = error instanceof Error ? error.message : String(error);
   throw new DatabaseUnavailable(`The database is unavailable: ${reason}`, { cause: error });
