@@ -34,7 +34,7 @@ export function deferred() {
 /** An account with £100 and €100, one payee and an empty card. */
 const DEFAULTS: Record<string, Handler> = {
   'GET /healthz': () => ({ status: 'ok' }),
-  'GET /v1/service': () => ({ mode: 'sandbox', cardAvailable: true }),
+  'GET /v1/service': () => ({ mode: 'sandbox', cardAvailable: true, simulatedRates: true }),
   'GET /v1/profile': () => PROFILE,
   'GET /v1/wallets': () =>
     listOf(

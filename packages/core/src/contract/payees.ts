@@ -51,7 +51,9 @@ export const payees = {
     method: 'POST',
     path: '/v1/payees',
     summary: 'Add a payee',
-    body: payeeDetails,
+    body: payeeDetails.keys({
+      id: id.optional().description('Makes it safe to repeat: the same id saves the same payee'),
+    }),
     reply: payee,
   },
   updatePayee: {

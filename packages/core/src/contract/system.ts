@@ -32,7 +32,11 @@ export const system = {
     public: true,
     reply: named(
       'Service',
-      object({ mode: oneOf('sandbox', 'live'), cardAvailable: Joi.boolean() }),
+      object({
+        mode: oneOf('sandbox', 'live'),
+        cardAvailable: Joi.boolean(),
+        simulatedRates: Joi.boolean(),
+      }),
     ),
   },
 } satisfies Endpoints;

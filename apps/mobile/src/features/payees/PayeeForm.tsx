@@ -6,6 +6,7 @@ import { useQueryClient } from '@tanstack/react-query';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 import { Controller, useForm } from 'react-hook-form';
 
+import { newId } from '../../platform/random';
 import { useWallets } from '../wallets';
 import {
   Button,
@@ -41,6 +42,8 @@ interface PayeeFormProps {
 export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormProps): ReactNode {
   const cache = useQueryClient();
   const wallets = useWallets();
+  // Kept for every try, so that saving again after a lost answer adds no second payee.
+  const [target] = useState(() => ({ id: id ?? newId(), isNew: id === undefined }));
   const [saved, setSaved] = useState<Payee>();
   const form = useForm<PayeeDetails>({
     resolver: joiResolver(payeeDetails),
@@ -52,7 +55,7 @@ export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormPr
     // A code typed for another country may still be in a field that is no longer shown.
     const shown = bankFormOf(values.country, values.accountNumber).bankCode.need !== 'absent';
     const bank = checkBankDetails({ ...values, bankCode: shown ? values.bankCode : null });
-    setSaved(await savePayee(cache, { ...values, ...bank }, id));
+    setSaved(await savePayee(cache, target, { ...values, ...bank }));
   });
 
   // Leaves only after the render in which the guard has stood down.
@@ -83,7 +86,7 @@ export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormPr
     >
       <Column gap="xs">
         <FormField
-          autoFocus={id === undefined}
+          autoFocus={target.isNew}
           control={control}
           name="name"
           label="Name"

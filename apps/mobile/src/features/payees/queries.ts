@@ -4,7 +4,7 @@ import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react
 import { api, call, ignoreNotFound } from '../../api';
 
 export type Payee = Schemas['Payee'];
-export type PayeeDetails = operations['createPayee']['requestBody']['content']['application/json'];
+export type PayeeDetails = operations['updatePayee']['requestBody']['content']['application/json'];
 
 const PAYEES_KEY = ['payees'];
 
@@ -15,15 +15,14 @@ export function usePayees(): UseQueryResult<Payee[]> {
   });
 }
 
-/** Adds a payee, or changes the one with `id`. */
 export async function savePayee(
   cache: QueryClient,
+  { id, isNew }: { id: string; isNew: boolean },
   body: PayeeDetails,
-  id?: string,
 ): Promise<Payee> {
   const payee = await call(
-    id === undefined
-      ? api.POST('/v1/payees', { body })
+    isNew
+      ? api.POST('/v1/payees', { body: { id, ...body } })
       : api.PUT('/v1/payees/{id}', { body, params: { path: { id } } }),
   );
   replaceInList(cache, payee.id, [payee]);

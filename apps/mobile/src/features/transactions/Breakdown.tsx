@@ -2,7 +2,7 @@ import { convert } from '@mca/core/pricing';
 import { parseRate } from '@mca/core/rate';
 import type { ReactNode } from 'react';
 
-import { useIsSandbox } from '../service';
+import { useService } from '../service';
 import { DetailRow, feeText, moneyText, rateText } from '../../ui';
 import { describeTransaction } from './describe';
 import type { Transaction } from './queries';
@@ -66,5 +66,6 @@ function PurchaseBreakdown({ transaction }: { transaction: Transaction }): React
 }
 
 function RateRow({ words }: { words: string }): ReactNode {
-  return <DetailRow label={useIsSandbox() ? 'Simulated rate' : 'Rate'} value={words} />;
+  const simulated = useService().data?.simulatedRates;
+  return <DetailRow label={simulated ? 'Simulated rate' : 'Rate'} value={words} />;
 }

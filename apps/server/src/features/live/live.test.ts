@@ -45,7 +45,11 @@ it('has no sandbox routes, and no card without a processor', async () => {
   for (const { method, path } of routes) {
     expect((await user.send(method, path.replace(/\{\w+\}/g, user.id))).status).toBe(404);
   }
-  expect(await user.read('/v1/service')).toEqual({ mode: 'live', cardAvailable: false });
+  expect(await user.read('/v1/service')).toEqual({
+    mode: 'live',
+    cardAvailable: false,
+    simulatedRates: false,
+  });
 });
 
 it('moves no money until the email is verified', async () => {

@@ -1,3 +1,5 @@
+import { randomUUID } from 'node:crypto';
+
 import { expect, it, onTestFinished } from 'vitest';
 
 import { PAYEES } from '../../../test/client';
@@ -18,6 +20,16 @@ it('emails about a new payee and about changed details, without the account numb
   expect(await emailsTo(server, user.email, 'A payee was changed')).toMatchObject([
     { text: expect.stringContaining('Account ending: 4321') },
   ]);
+});
+
+it('adds and announces a payee once, however often its id is sent', async () => {
+  const user = await server.signUp();
+  const payee = { id: randomUUID(), ...PAYEES.GBP };
+  await Promise.all([user.addPayee(payee), user.addPayee(payee)]);
+
+  expect((await user.read('/v1/payees')).items).toMatchObject([payee]);
+  expect(await emailsTo(server, user.email, 'A payee was added')).toHaveLength(1);
+  expect(await emailsTo(server, user.email, 'A payee was changed')).toEqual([]);
 });
 
 it('sends nothing that was typed to an unverified address in live mode', async () => {

@@ -5,8 +5,9 @@ import type { Currency } from '@mca/core/currency';
 import { notFound, Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
+import type { Context } from '../../context';
 import { defineRead, loadRead } from '../../db/read';
-import { defineWrite, insertInto, rowsOf } from '../../db/write';
+import { defineWrite, insertInto, rowsOf, type Write } from '../../db/write';
 import type { BodyOf, Handler } from '../../http/handler';
 import type { Books } from '../../ledger';
 import type { Beneficiary } from '../../providers/bank/bank';
@@ -68,16 +69,13 @@ export const listPayees: Handler<'listPayees'> = async ({ db }, { userId }) => (
 // Changes take the user's lock, so a payment sees a payee wholly before or wholly after an edit.
 
 export const createPayee: Handler<'createPayee'> = async (context, { userId, body }) => {
-  const payee = toPayee(userId, randomUUID(), body);
+  const payee = toPayee(userId, body.id ?? randomUUID(), body);
   await context.ledger.move({
     userId,
-    reads: [payeeCount()],
+    reads: [payeeById(payee.id), payeeCount()],
     decide(books) {
-      if (books.rows(payeeCount()).some(({ count }) => count >= MAX_PAYEES)) {
-        throw new Refusal('payee_limit', `You can keep ${MAX_PAYEES} payees. Delete one first`);
-      }
-      const added = { ...payee, detailsChangedAt: books.now };
-      return { writes: [savePayee(added), ...payeeNotices(context, books, 'added', added)] };
+      const isRepeat = books.rows(payeeById(payee.id)).length > 0;
+      return { writes: (isRepeat ? changing : adding)(context, books, payee) };
     },
   });
   return payee;
@@ -88,15 +86,7 @@ export const updatePayee: Handler<'updatePayee'> = async (context, { userId, par
   await context.ledger.move({
     userId,
     reads: [payeeById(payee.id)],
-    decide(books) {
-      const stored = requirePayee(books, payee.id);
-      const sameAccount = isSameAccount(stored, payee);
-      const detailsChangedAt = sameAccount ? stored.detailsChangedAt : books.now;
-      const paidAsBefore =
-        sameAccount && stored.name === payee.name && stored.currency === payee.currency;
-      const notices = paidAsBefore ? [] : payeeNotices(context, books, 'changed', payee);
-      return { writes: [savePayee({ ...payee, detailsChangedAt }), ...notices] };
-    },
+    decide: (books) => ({ writes: changing(context, books, payee) }),
   });
   return payee;
 };
@@ -108,7 +98,25 @@ export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params
     decide: (books) => ({ writes: [removePayee(requirePayee(books, params.id))] }),
   });
 
-function toPayee(userId: string, id: string, details: BodyOf<'createPayee'>): PayeeDetails {
+function adding(context: Context, books: Books, payee: PayeeDetails): Write[] {
+  if (books.rows(payeeCount()).some(({ count }) => count >= MAX_PAYEES)) {
+    throw new Refusal('payee_limit', `You can keep ${MAX_PAYEES} payees. Delete one first`);
+  }
+  const added = { ...payee, detailsChangedAt: books.now };
+  return [savePayee(added), ...payeeNotices(context, books, 'added', added)];
+}
+
+function changing(context: Context, books: Books, payee: PayeeDetails): Write[] {
+  const stored = requirePayee(books, payee.id);
+  const sameAccount = isSameAccount(stored, payee);
+  const detailsChangedAt = sameAccount ? stored.detailsChangedAt : books.now;
+  const paidAsBefore =
+    sameAccount && stored.name === payee.name && stored.currency === payee.currency;
+  const notices = paidAsBefore ? [] : payeeNotices(context, books, 'changed', payee);
+  return [savePayee({ ...payee, detailsChangedAt }), ...notices];
+}
+
+function toPayee(userId: string, id: string, details: BodyOf<'updatePayee'>): PayeeDetails {
   const { name, country, currency, email = null, town = null } = details;
   const { accountNumber, bankCode } = checkBankDetails(details);
   return { userId, id, name, country, currency, accountNumber, bankCode, email, town };

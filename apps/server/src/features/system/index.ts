@@ -19,9 +19,10 @@ export const system: Feature = {
     getHealth: () => ({ status: 'ok' }),
     getReadiness,
     getOpenApi: () => ({ mediaType: 'application/json', content: OPEN_API_JSON }),
-    getService: ({ config, cardProcessor }) => ({
+    getService: ({ config, cardProcessor, rates }) => ({
       mode: config.MODE,
       cardAvailable: cardProcessor !== undefined,
+      simulatedRates: rates.simulated,
     }),
   },
 };
