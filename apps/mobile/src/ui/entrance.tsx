@@ -1,3 +1,4 @@
+import { IsRestoringProvider, useIsRestoring } from '@tanstack/react-query';
 import { createContext, type ReactNode, useContext, useDeferredValue } from 'react';
 
 const EnteredContext = createContext(true);
@@ -7,7 +8,15 @@ const EnteredContext = createContext(true);
  * rest without holding up frames or touches. A quick device does both within one frame.
  */
 export function Entrance({ children }: { children: ReactNode }): ReactNode {
-  return <EnteredContext value={useDeferredValue(true, false)}>{children}</EnteredContext>;
+  const entered = useDeferredValue(true, false);
+  // A query reports changes only to the fields that have been read, and the body reads most of them.
+  // So queries wait for it, or an answer that came first would leave its skeleton up for good.
+  const queriesWait = useIsRestoring() || !entered;
+  return (
+    <IsRestoringProvider value={queriesWait}>
+      <EnteredContext value={entered}>{children}</EnteredContext>
+    </IsRestoringProvider>
+  );
 }
 
 export function AfterEntrance({ children }: { children: ReactNode }): ReactNode {
