@@ -54,6 +54,7 @@ const useTones = themedStyles((colors) => ({
 }));
 
 const ALIGNED = StyleSheet.create({
-  center: { textAlign: 'center' },
+  // In a browser, a long word in a centred column would otherwise run past both edges.
+  center: { textAlign: 'center', maxWidth: '100%' },
   right: { textAlign: 'right' },
 });

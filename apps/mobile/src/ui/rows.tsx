@@ -31,10 +31,10 @@ export function ListRow({
   onPress,
   trailing = onPress && <Icon icon={ChevronRight} tone="muted" size={20} />,
 }: ListRowProps): ReactNode {
-  // Large text gets the picture's room, all the lines it needs, and a line of its own for figures.
+  // Large text gets the picture's room, more lines, and a line of its own for figures.
   const large = useIsLargeText();
-  const usualLines = brief ? 1 : 2;
-  const lines = large ? undefined : usualLines;
+  const [usualLines, largeLines] = brief ? [1, 2] : [2, undefined];
+  const lines = large ? largeLines : usualLines;
   const content = (
     <Row style={[styles.listRow, large && styles.wrapping]}>
       {!large && leading}
@@ -108,7 +108,7 @@ export function SwitchRow({ value, onChange, disabled, ...words }: SwitchRowProp
 const styles = StyleSheet.create({
   listRow: { minHeight: 64, paddingVertical: SPACE.sm },
   wrapping: { flexWrap: 'wrap', justifyContent: 'flex-end', alignContent: 'center', rowGap: 0 },
-  largeWords: { minWidth: '45%' },
+  largeWords: { minWidth: '55%' },
   // Leaves room around the words for the wash and the focus ring.
   bleed: { marginHorizontal: -SPACE.md, paddingHorizontal: SPACE.md },
   detailRow: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0, paddingVertical: 6 },

@@ -35,7 +35,9 @@ export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): Rea
       >
         {text.slice(leading.length)}
       </Text>
-      {unit && <Text variant="heading" tone="muted">{` ${unit}`}</Text>}
+      {unit && (
+        <Text variant="heading" tone="muted" maxFontSizeMultiplier={maxScale}>{` ${unit}`}</Text>
+      )}
     </Text>
   );
 }

@@ -12,6 +12,7 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
   const { paid, received, direction, undone } = describeTransaction(transaction);
   const { rate, feeMinor, type } = transaction;
   if (type === 'card_spend') return <PurchaseBreakdown transaction={transaction} />;
+  const waived = transaction.status === 'failed' && feeMinor !== '0';
   const receiver = direction === 'out' ? 'They' : 'You';
 
   return (
@@ -20,7 +21,9 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
         label={undone || type === 'card_refund' ? 'Amount' : 'You pay'}
         value={moneyText(paid.amountMinor, paid.currency)}
       />
-      {type !== 'fee' && <DetailRow label="Fee" value={feeText(feeMinor, paid.currency)} />}
+      {type !== 'fee' && (
+        <DetailRow label="Fee" value={waived ? 'Not charged' : feeText(feeMinor, paid.currency)} />
+      )}
       {rate !== null && <RateRow words={rateText(rate, paid.currency, received.currency)} />}
       {!undone && type !== 'fee' && (
         <DetailRow
