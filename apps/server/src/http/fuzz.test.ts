@@ -10,6 +10,7 @@ import { beforeEach, expect, it, vi } from 'vitest';
 import { CARD_WEBHOOK_SECRET, signedHeaders } from '../../test/card';
 import { PASSWORD, PAYEES } from '../../test/client';
 import { requestsTo } from '../../test/fuzzed-requests';
+import { operatorOf } from '../../test/operator';
 import { useServer } from '../../test/use-server';
 import { DAY_MS } from '../clock';
 import { signAccessToken } from '../features/auth/access-tokens';
@@ -107,6 +108,10 @@ it.each(endpoints)('$method $path answers anything within the contract', async (
 
 it('got past validation on most routes, and left no work that fails', async () => {
   expect(succeeded.size).toBeGreaterThan(endpoints.length * 0.75);
+  // A capture in an unknown currency is a break until an operator books it.
+  for (const { id } of await server.db.rows(sql`SELECT id FROM waiting_card_events`)) {
+    await operatorOf(server).ops('book-card-event', id, '3.10', 'GBP');
+  }
   await server.settle();
   await server.advance(31 * DAY_MS);
   expect(await server.db.rows(sql`SELECT name FROM tasks WHERE failures > 0`)).toEqual([]);
