@@ -5,7 +5,7 @@ import { join } from 'node:path';
 
 import { expect, type Page } from '@playwright/test';
 
-import { FROM_BUNDLE, spawnServer } from '../../apps/server/test/server-process';
+import { spawnServer } from '../../apps/server/test/server-process';
 import { buildServer } from '../build/server';
 import { buildWeb } from '../build/web';
 import { savePicture, withBrowser } from '../pictures/camera';
@@ -63,7 +63,7 @@ function sideBySide(shots: readonly Buffer[], theme: keyof typeof FRAMES): strin
 await buildServer();
 await buildWeb();
 const dataDir = await mkdtemp(join(tmpdir(), 'mca-screenshots-'));
-const server = await spawnServer({ DATA_DIR: dataDir, RATE_DRIFT: 'on' }, FROM_BUNDLE);
+const server = await spawnServer({ DATA_DIR: dataDir, RATE_DRIFT: 'on' });
 try {
   await withBrowser(async (browser) => {
     const page = await browser.newPage({

@@ -4,13 +4,13 @@ import { text } from 'node:stream/consumers';
 import { fileURLToPath } from 'node:url';
 
 /** What is shipped. Whatever runs a test or a benchmark builds it first. */
-export const FROM_BUNDLE = [fileURLToPath(new URL('../dist/main.js', import.meta.url))];
+const BUNDLE = fileURLToPath(new URL('../dist/main.js', import.meta.url));
 
 /** One test user does the work of many. Requests are still counted, so benchmarks pay for that. */
 export const LIMITS_OUT_OF_REACH = { REQUESTS_PER_MINUTE: '1e9', EXPORTS_PER_MINUTE: '1e9' };
 
-function run(args: string[], settings: Record<string, string>, entry = FROM_BUNDLE) {
-  return spawn(process.execPath, [...entry, ...args], {
+function run(args: string[], settings: Record<string, string>) {
+  return spawn(process.execPath, [BUNDLE, ...args], {
     env: {
       PATH: process.env.PATH,
       PORT: '0',
@@ -23,8 +23,8 @@ function run(args: string[], settings: Record<string, string>, entry = FROM_BUND
 }
 
 /** The server as a process of its own, on the system's clock. Rejects if it exits instead. */
-export async function spawnServer(settings: Record<string, string>, entry = FROM_BUNDLE) {
-  const child = run(['serve'], settings, entry);
+export async function spawnServer(settings: Record<string, string>) {
+  const child = run(['serve'], settings);
   const exited = once(child, 'close');
   let output = '';
   const url = await new Promise<string>((resolve, reject) => {
