@@ -16,12 +16,14 @@ import {
   SPACE,
   Text,
   themedStyles,
+  useIsLargeText,
 } from '../../ui';
 import { shareOf } from './periods';
 import type { Trip } from './queries';
 
 export function ByCategory({ trip: { byCategory, currency } }: { trip: Trip }): ReactNode {
   const styles = useStyles();
+  const large = useIsLargeText();
   const largestMinor = BigInt(byCategory[0]?.costMinor ?? 0);
   return (
     <Section title="By category">
@@ -29,12 +31,10 @@ export function ByCategory({ trip: { byCategory, currency } }: { trip: Trip }): 
         const { name, icon } = describeCategory(category);
         return (
           <Row key={category} accessible style={styles.row}>
-            <Avatar of={icon} />
+            {!large && <Avatar of={icon} />}
             <Column grow gap="sm">
-              <Row>
-                <Text variant="strong" style={styles.name}>
-                  {name}
-                </Text>
+              <Row style={styles.figures}>
+                <Text variant="strong">{name}</Text>
                 <Money amountMinor={costMinor} currency={currency} />
               </Row>
               <View style={styles.track}>
@@ -72,7 +72,7 @@ export function ByCurrency({ trip }: { trip: Trip }): ReactNode {
 
 const useStyles = themedStyles((colors) => ({
   row: { paddingVertical: SPACE.sm },
-  name: { flex: 1 },
+  figures: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0 },
   track: { height: 6, borderRadius: RADIUS.round, backgroundColor: colors.surface },
   fill: { height: 6, minWidth: 6, borderRadius: RADIUS.round, backgroundColor: colors.link },
 }));
