@@ -17,7 +17,6 @@ interface Waiting<Item, Result> {
   readonly item: Item;
   readonly key: string | undefined;
   readonly resolve: (result: Result) => void;
-  readonly reject: (error: unknown) => void;
 }
 
 /**
@@ -84,21 +83,25 @@ export function createBatcher<Item, Result>({
     inFlight -= 1;
     itemsInFlight -= batch.length;
     scheduleDispatch();
-    batch.forEach((waiting, index) => void settle(waiting, results[index] as Result));
+    batch.forEach((waiting, index) => settle(waiting, results[index] as Result));
   }
 
-  async function settle(waiting: Waiting<Item, Result>, result: Result): Promise<void> {
-    await Promise.resolve(result).then(waiting.resolve, waiting.reject);
-    busyKeys.delete(waiting.key);
-    scheduleDispatch();
+  function settle({ key, resolve }: Waiting<Item, Result>, result: Result): void {
+    const free = (): void => {
+      busyKeys.delete(key);
+      scheduleDispatch();
+    };
+    resolve(result);
+    if (result instanceof Promise) result.then(free, free);
+    else free();
   }
 
   return (item) =>
-    new Promise((resolve, reject) => {
+    new Promise((resolve) => {
       const key = keyOf?.(item);
       if (queuedWith(key) >= maxQueued - queue.length) throw overloaded();
       countQueued(key, 1);
-      queue.push({ item, key, resolve, reject });
+      queue.push({ item, key, resolve });
       scheduleDispatch();
     });
 }

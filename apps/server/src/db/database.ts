@@ -4,6 +4,8 @@ import type { Sql } from 'sql-template-tag';
 export interface Queryable {
   rows<Row>(query: Sql): Promise<Row[]>;
   row<Row>(query: Sql): Promise<Row | undefined>;
+  /** Adds each row to the list whose index is in its last column, which the row leaves out. */
+  deal(query: Sql, lists: readonly unknown[][]): Promise<void>;
   /** Returns the number of rows affected. */
   run(query: Sql): Promise<number>;
 }

@@ -83,22 +83,30 @@ async function inTransaction<Result>(
 }
 
 function queryable(run: (query: Sql) => Promise<pg.QueryArrayResult>): Queryable {
-  const rows = async <Row>(query: Sql): Promise<Row[]> => toObjects(await run(query)) as Row[];
+  async function rows<Row>(query: Sql): Promise<Row[]> {
+    const result = await run(query);
+    return result.rows.map(rowMaker(result.fields)) as Row[];
+  }
   return {
     rows,
     row: async <Row>(query: Sql) => (await rows<Row>(query))[0],
+    async deal(query, lists) {
+      const result = await run(query);
+      const last = result.fields.length - 1;
+      const toRow = rowMaker(result.fields.slice(0, last));
+      for (const values of result.rows) lists[values[last] as number]?.push(toRow(values));
+    },
     run: async (query) => (await run(query)).rowCount ?? 0,
   };
 }
 
-function toObjects({ fields, rows }: pg.QueryArrayResult): unknown[] {
+function rowMaker(fields: readonly pg.FieldDef[]): (values: unknown[]) => unknown {
   const keys = fields.map(({ name }) => keyName(name));
   const blank: Record<string, unknown> = Object.fromEntries(keys.map((key) => [key, null]));
-  return rows.map((values) => {
+  return (values) => {
     const row = { ...blank };
-    keys.forEach((key, index) => {
-      row[key] = values[index];
-    });
+    let index = 0;
+    for (const key of keys) row[key] = values[index++];
     return row;
-  });
+  };
 }

@@ -35,14 +35,14 @@ export async function loadReads(db: Queryable, wanted: readonly Wanted[]): Promi
   });
 
   await Promise.all(
-    [...byKind].map(async ([query, { userIds, keys, lists }]) => {
+    [...byKind].map(([query, { userIds, keys, lists }]) => {
       // OFFSET 0 keeps the planner to one index look-up a user, whatever its statistics say.
-      const rows = await db.rows<{ place: number }>(sql`
-        SELECT found.*, wanted.place::int - 1 AS place
+      const statement = sql`
+        SELECT found.*, wanted.place::int - 1
         FROM unnest(${userIds}::uuid[], ${keys}::text[])
             WITH ORDINALITY AS wanted (user_id, key, place),
-          LATERAL (SELECT * FROM (${query}) AS query OFFSET 0) AS found`);
-      for (const { place, ...row } of rows) lists[place]?.push(row);
+          LATERAL (SELECT * FROM (${query}) AS query OFFSET 0) AS found`;
+      return db.deal(statement, lists);
     }),
   );
   return found;

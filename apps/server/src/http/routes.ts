@@ -62,7 +62,7 @@ export function registerRoutes(
         });
         reply.header('cache-control', 'no-store');
         if (endpoint.files) return sendFile(reply, result as FileReply);
-        return endpoint.reply ? reply.send(result) : reply.code(204).send();
+        return endpoint.reply ? result : reply.code(204).send();
       },
     });
   }

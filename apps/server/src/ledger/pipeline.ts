@@ -4,7 +4,7 @@ import sql from 'sql-template-tag';
 import type { Clock } from '../clock';
 import type { Config } from '../config';
 import type { Database, SqlTransaction } from '../db/database';
-import { defineRead, loadReads, type Read } from '../db/read';
+import { defineRead, loadReads, type Read, type Wanted } from '../db/read';
 import { atOnce, sendWrites, type Write } from '../db/write';
 import { accountsOfUser, saveAccount } from './account';
 import type { Books, Holder } from './books';
@@ -80,7 +80,7 @@ async function lockAndLoad(
       (read) => ({ userId, read }),
     ),
   );
-  const found = await loadReads(tx, wanted.flat());
+  const found = await loadReads(tx, ([] as Wanted[]).concat(...wanted));
   const now = clock.now();
 
   return wanted.map((own) => {
@@ -93,7 +93,7 @@ async function lockAndLoad(
     const [holder] = rows(lock);
     const accounts = rows(accountsOfUser());
     const postingTime = accounts.reduce(
-      (at, { updatedAt }) => (updatedAt > at ? updatedAt : at),
+      (at, { updatedAt }) => (updatedAt.getTime() > at.getTime() ? updatedAt : at),
       now,
     );
     return holder && { holder, accounts, now, postingTime, rows };
@@ -121,8 +121,11 @@ function decide(
   const changed = accountsAfter.filter((account) => !books.accounts.includes(account));
   for (const account of changed) checkFunds(books, account, mayOverdrawCard);
 
-  const posting = transaction && { books, previous, transaction, accountsAfter };
-  const watched = posting ? watchers.flatMap((watcher) => watcher.review(posting, config)) : [];
+  const watched: Write[] = [];
+  if (transaction) {
+    const posting = { books, previous, transaction, accountsAfter };
+    for (const watcher of watchers) watched.push(...watcher.review(posting, config));
+  }
 
   const own = [
     ...(transaction ? [saveTransaction(transaction)] : []),
