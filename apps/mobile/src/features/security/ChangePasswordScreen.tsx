@@ -36,6 +36,7 @@ export function ChangePasswordScreen(): ReactNode {
         <>
           <ErrorNotice error={error} />
           <Button
+            needsServer={!done}
             label={done ? 'Done' : 'Save password'}
             busy={busy}
             onPress={done ? goBack : submit}

@@ -43,7 +43,14 @@ export function DevicesScreen(): ReactNode {
     <Screen
       title="Devices"
       onRefresh={devices.refetch}
-      footer={<Button kind="danger" label="Sign out everywhere" onPress={() => setChosen('all')} />}
+      footer={
+        <Button
+          needsServer
+          kind="danger"
+          label="Sign out everywhere"
+          onPress={() => setChosen('all')}
+        />
+      }
     >
       <Text tone="muted">
         Choose a device to sign it out. If you don't recognise one, change your password too.

@@ -44,7 +44,10 @@ export function FreezeCodeScreen(): ReactNode {
 
   if (made) return <NewCode {...made} />;
   return (
-    <Screen title="Freeze code" footer={<Button label={label} onPress={() => setAsking(true)} />}>
+    <Screen
+      title="Freeze code"
+      footer={<Button needsServer label={label} onPress={() => setAsking(true)} />}
+    >
       <Column gap="sm">
         <Heading variant="title" maxFontSizeMultiplier={1.4}>
           Stop everything from any browser

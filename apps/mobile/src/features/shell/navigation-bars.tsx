@@ -1,6 +1,6 @@
 import { router, usePathname } from 'expo-router';
 import type { BottomTabBarProps } from 'expo-router/js-tabs';
-import { memo, type ReactNode } from 'react';
+import { memo, type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -69,6 +69,9 @@ export function SideRail(): ReactNode {
   const pathname = usePathname();
   const tabs = useTabs();
   const onATab = tabs.some(({ path }) => path === pathname);
+  // An inner screen belongs to the tab that it was opened from.
+  const [current, setCurrent] = useState('/');
+  if (onATab && pathname !== current) setCurrent(pathname);
   return (
     <View role="navigation" style={[styles.rail, { marginTop: top, marginLeft: left }]}>
       <View style={styles.logo}>
@@ -79,12 +82,12 @@ export function SideRail(): ReactNode {
           <Touchable
             key={path}
             role="tab"
-            aria-selected={path === pathname}
+            aria-selected={path === current}
             onPress={() => (onATab ? router.navigate(path) : returnToTab(path))}
-            style={[styles.railTab, path === pathname && styles.selected]}
+            style={[styles.railTab, path === current && styles.selected]}
           >
-            <Icon icon={icon} tone={path === pathname ? 'text' : 'muted'} />
-            <Text variant="strong" tone={path === pathname ? 'text' : 'muted'}>
+            <Icon icon={icon} tone={path === current ? 'text' : 'muted'} />
+            <Text variant="strong" tone={path === current ? 'text' : 'muted'}>
               {label}
             </Text>
           </Touchable>
