@@ -97,8 +97,17 @@ test.describe('in German, in a wide window', () => {
     await page.goBack();
     await press(page, 'Convert');
     await expect(page).toHaveURL(/convert$/);
+    await expect(page.getByRole('tab', { name: 'Home', selected: true })).toBeVisible();
     await openTab(page, 'Profile');
 
     await expect(page.getByRole('heading', { name: 'Profile' })).toBeVisible();
+  });
+
+  test("so do the amounts in the server's sentences", async ({ page, user }) => {
+    await user.fund('JPY', 17_520);
+    const [wallet] = (await user.read('/v1/wallets')).items;
+    await user.open(`/close-wallet/${wallet.id}`);
+
+    await expect(shown(page, 'Your JPY wallet holds 17.520 ¥')).toBeVisible();
   });
 });

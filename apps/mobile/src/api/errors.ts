@@ -1,4 +1,7 @@
 import { Refusal } from '@mca/core/refusal';
+import { restyleMoney } from '@mca/core/restyle-money';
+
+import { NUMBER_STYLE } from '../platform/locale';
 
 const TOO_MANY_REQUESTS = 429;
 
@@ -26,7 +29,7 @@ export function ignoreNotFound(error: unknown): void {
 
 /** What to tell the user about any error. */
 export function messageOf(error: unknown): string {
-  if (error instanceof Refusal) return error.message;
+  if (error instanceof Refusal) return restyleMoney(error.message, NUMBER_STYLE);
   if (error instanceof NoAnswer) return "We couldn't reach the server. Try again in a moment.";
   return 'Something went wrong. Try again.';
 }

@@ -7,7 +7,7 @@ import {
   type UseFormReturn,
 } from 'react-hook-form';
 
-import { isRefusal, useAction } from '../api';
+import { isRefusal, messageOf, useAction } from '../api';
 import { TextField, type TextFieldProps } from './TextField';
 
 interface FormFieldProps<Values extends FieldValues> extends TextFieldProps {
@@ -55,7 +55,7 @@ export function useSubmit<Values extends FieldValues>(
         throw failure;
       }
       const field = failure.field as Path<Values>;
-      form.setError(field, { message: failure.message }, { shouldFocus: true });
+      form.setError(field, { message: messageOf(failure) }, { shouldFocus: true });
     }
   });
   return { submit: () => run(), busy, error };

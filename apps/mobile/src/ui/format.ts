@@ -1,6 +1,7 @@
 import type { Currency } from '@mca/core/currency';
 import { formatAmount, formatMoney } from '@mca/core/money';
 import { formatRate, parseRate } from '@mca/core/rate';
+import { restyleMoney } from '@mca/core/restyle-money';
 
 import { LANGUAGE_TAG, NUMBER_STYLE } from '../platform/locale';
 
@@ -12,6 +13,11 @@ export function moneyText(amountMinor: bigint | string, currency: Currency): str
 /** The same without the currency, as it is typed. */
 export function amountText(amountMinor: bigint, currency: Currency): string {
   return formatAmount(amountMinor, currency, NUMBER_STYLE);
+}
+
+/** A sentence of the server's, with its amounts in the device's number style. */
+export function serverText(sentence: string): string {
+  return restyleMoney(sentence, NUMBER_STYLE);
 }
 
 export function feeText(feeMinor: bigint | string, currency: Currency): string {

@@ -4,7 +4,7 @@ import { useLocalSearchParams } from 'expo-router';
 import Landmark from 'lucide-react-native/icons/landmark';
 import { type ReactNode, useState } from 'react';
 
-import { isRefusal, orRefusal } from '../../api';
+import { isRefusal, messageOf, orRefusal } from '../../api';
 import { feeOf } from '../fees';
 import { type Account, FeeSum, MovementScreen, useMovement, WithAccount } from '../movements';
 import { useIsSandbox } from '../service';
@@ -60,7 +60,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
         currency={currency}
         entry={entry}
         hint="The fee comes out of this amount"
-        error={tried && isRefusal(net) ? net.message : undefined}
+        error={tried && isRefusal(net) ? messageOf(net) : undefined}
         onSubmit={submit}
         pill={
           <CurrencyButton

@@ -10,6 +10,7 @@ import {
   SPACE,
   themedStyles,
   Touchable,
+  serverText,
   useAnnouncement,
   useReducedMotion,
 } from '../../ui';
@@ -46,7 +47,7 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
   const [opacity] = useState(() => new Animated.Value(0));
   const drop = useReducedMotion() ? 0 : -SPACE.xl;
   const translateY = opacity.interpolate({ inputRange: [0, 1], outputRange: [drop, 0] });
-  useAnnouncement(`${title}. ${body}`);
+  useAnnouncement(serverText(`${title}. ${body}`));
 
   useEffect(() => {
     const useNativeDriver = Platform.OS !== 'web';

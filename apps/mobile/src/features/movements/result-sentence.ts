@@ -1,16 +1,16 @@
 import { isForfeit } from '@mca/core/forfeit';
 
-import { describeTransaction, type Transaction } from '../transactions';
+import { describeTransaction, reasonOf, type Transaction } from '../transactions';
 import { moneyText } from '../../ui';
 
 /** One sentence on where the money is now. */
 export function resultSentence(transaction: Transaction): string {
-  const { type, status, statusReason } = transaction;
+  const { type, status } = transaction;
   const { title, paid, received, undone } = describeTransaction(transaction);
   const wallet = `your ${received.currency} balance`;
 
   if (undone) {
-    const reason = statusReason === null ? '' : `${statusReason.replace(/\.$/, '')}. `;
+    const reason = reasonOf(transaction)?.concat(' ') ?? '';
     if (type !== 'payment') return `${reason}No money has moved.`;
     if (status === 'reversed') return `${reason}What came back is in your account.`;
     return `${reason}${moneyText(paid.amountMinor, paid.currency)} is back in your ${paid.currency} balance.`;

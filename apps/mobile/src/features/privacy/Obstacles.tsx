@@ -6,7 +6,7 @@ import CreditCard from 'lucide-react-native/icons/credit-card';
 import Wallet from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
-import { Avatar, ListRow, returnToTab, Section } from '../../ui';
+import { Avatar, ListRow, returnToTab, Section, serverText } from '../../ui';
 
 type Obstacle = Schemas['Obstacle'];
 
@@ -33,7 +33,7 @@ export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
           <ListRow
             key={id}
             leading={<Avatar of={ICONS[kind]} look="warning" />}
-            title={title}
+            title={serverText(title)}
             subtitle={advice}
             onPress={remedy && (() => remedy(id))}
           />

@@ -19,6 +19,7 @@ import TramFront from 'lucide-react-native/icons/tram-front';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import Utensils from 'lucide-react-native/icons/utensils';
 
+import { serverText } from '../../ui';
 import type { Transaction } from './queries';
 
 const ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
@@ -79,17 +80,22 @@ export const STATUS_TONES = {
   reversed: 'muted',
 } as const;
 
-/** What a status means for the money, where the word alone doesn't say. */
-export function explainStatus({ type, status, statusReason }: Transaction): string | undefined {
-  const reason = statusReason === null ? [] : [`${statusReason.replace(/\.$/, '')}.`];
-  return [...reason, ...(EXPLANATIONS[`${type} ${status}`] ?? [])].join(' ') || undefined;
+/** Why it failed or was reversed, as a sentence. */
+export function reasonOf({ statusReason }: Transaction): string | undefined {
+  return statusReason === null ? undefined : serverText(statusReason).replace(/\.?$/, '.');
 }
 
-const EXPLANATIONS: Partial<Record<`${Transaction['type']} ${Transaction['status']}`, [string]>> = {
-  'card_spend pending': ['The merchant is holding this money. The final amount may differ.'],
-  'card_spend failed': ['Nothing was charged.'],
-  'card_spend reversed': ['The money is back on your card.'],
-  'card_refund pending': ["We'll add it to your card as soon as we have a live rate."],
+/** What a status means for the money, where the word alone doesn't say. */
+export function explainStatus(transaction: Transaction): string | undefined {
+  const explanation = EXPLANATIONS[`${transaction.type} ${transaction.status}`];
+  return [reasonOf(transaction), explanation].filter(Boolean).join(' ') || undefined;
+}
+
+const EXPLANATIONS: Partial<Record<`${Transaction['type']} ${Transaction['status']}`, string>> = {
+  'card_spend pending': 'The merchant is holding this money. The final amount may differ.',
+  'card_spend failed': 'Nothing was charged.',
+  'card_spend reversed': 'The money is back on your card.',
+  'card_refund pending': "We'll add it to your card as soon as we have a live rate.",
 };
 
 /** Short enough to read out over the phone; the whole id is on the transaction's page. */

@@ -1,5 +1,5 @@
 export { Breakdown } from './Breakdown';
-export { describeCategory, describeTransaction, shortReference } from './describe';
+export { describeCategory, describeTransaction, reasonOf, shortReference } from './describe';
 export {
   fetchTransaction,
   recordTransaction,
