@@ -36,7 +36,8 @@ export function createPool(config: pg.PoolConfig, log: Logger): Pool {
     try {
       return await work(client);
     } catch (error) {
-      broken = error instanceof DatabaseUnavailable;
+      // After a value that it couldn't send, pg is wrong about what the connection has prepared.
+      broken = error instanceof DatabaseUnavailable || error instanceof TypeError;
       throw error;
     } finally {
       client.release(broken);

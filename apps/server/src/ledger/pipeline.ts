@@ -4,7 +4,7 @@ import sql from 'sql-template-tag';
 import type { Clock } from '../clock';
 import type { Config } from '../config';
 import type { Database, SqlTransaction } from '../db/database';
-import { defineRead, loadReads, type Read, type Wanted } from '../db/read';
+import { defineRead, loadReads, type Read } from '../db/read';
 import { atOnce, sendWrites, type Write } from '../db/write';
 import { accountsOfUser, saveAccount } from './account';
 import type { Books, Holder } from './books';
@@ -80,7 +80,7 @@ async function lockAndLoad(
       (read) => ({ userId, read }),
     ),
   );
-  const found = await loadReads(tx, ([] as Wanted[]).concat(...wanted));
+  const found = await loadReads(tx, wanted.flat());
   const now = clock.now();
 
   return wanted.map((own) => {
