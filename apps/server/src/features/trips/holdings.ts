@@ -5,7 +5,7 @@ import type { Context } from '../../context';
 import type { Queryable } from '../../db/database';
 import { dayRatesFor } from './day-rates';
 import { fromPosted, heldAfter, movementsIn, periodOf, type Trip } from './movements';
-import { type Holdings, lastSaved, save } from './saved-holdings';
+import { type Holdings, lastSaved, NOTHING_YET, save } from './saved-holdings';
 import { type Outlay, type Replayed, replayMovements, type Return } from './true-cost';
 
 export async function outlaysOf(context: Context, trip: Trip): Promise<readonly Outlay[]> {
@@ -41,12 +41,16 @@ export async function holdingsAt(context: Context, trip: Trip, asOf: Date): Prom
   return holdings;
 }
 
-/** Starts again from further back if a refund needs the cost of a purchase before `opening`. */
+/**
+ * Starts again from further back if a refund needs the cost of a purchase before `opening`. Each
+ * step back can bring in another refund, so the second goes to the very beginning.
+ */
 async function replay(
   context: Context,
   trip: Trip,
   opening: Holdings,
   end: Date,
+  steppedBack = false,
 ): Promise<Replayed & { opening: Holdings; posted: Sql }> {
   const { db } = context;
   const posted = await fromPosted(db, trip.userId, { start: opening.asOf, end });
@@ -54,9 +58,9 @@ async function replay(
   const dayRate = await dayRatesFor(context, movements, trip.base, opening.averages);
   const replayed = replayMovements(movements, trip.base, opening.averages, dayRate);
   const spentAt = await spendingBehind(db, trip, replayed.unmatched, opening.asOf);
-  return spentAt
-    ? replay(context, trip, await lastSaved(db, trip, spentAt), end)
-    : { ...replayed, opening, posted };
+  if (!spentAt) return { ...replayed, opening, posted };
+  const earlier = steppedBack ? NOTHING_YET : await lastSaved(db, trip, spentAt);
+  return replay(context, trip, earlier, end, true);
 }
 
 /** The earliest of the payments that came back, and of each refunder's last sale, before a time. */

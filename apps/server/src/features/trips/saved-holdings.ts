@@ -16,7 +16,7 @@ export interface Holdings {
 
 type Stored = [Currency, string][];
 
-const NOTHING_YET: Holdings = { asOf: new Date(0), held: new Map(), averages: new Map() };
+export const NOTHING_YET: Holdings = { asOf: new Date(0), held: new Map(), averages: new Map() };
 
 export async function lastSaved(
   db: Queryable,
