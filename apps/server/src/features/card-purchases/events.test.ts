@@ -182,6 +182,8 @@ it.each([
   const send = () => purchase.send(type, 100_000, purchase.id);
   expect([await send(), await send()]).toMatchObject([{ approved: true }, { approved: true }]);
   expect(await breaks()).toEqual(['GBP: Card events waiting for an amount: 1']);
+  const { obstacles } = await user.read('/v1/account/deletion');
+  expect(obstacles.at(-1).title).toMatch(/purchase or refund in another currency/);
 
   const [{ id }] = (await ops('card-events')).events;
   await ops('book-card-event', id, '3.00', 'gbp');
@@ -189,6 +191,20 @@ it.each([
   await send();
   expect(await user.cardBalances()).toEqual({ GBP: pence });
   expect(await purchase.row()).toMatchObject({ status: 'completed', counterparty: INN.name });
+  expect(await breaks()).toEqual([]);
+});
+
+it("neither keeps nor strands a refund outside the 26 that has a purchase's id", async () => {
+  const { ops, breaks } = operatorOf(server);
+  const user = await cardholder(server, { GBP: 1000 });
+  const purchase = await purchaseOf(server, user, 'VND');
+  await purchase.send('refund', 100_000);
+  await purchase.send('authorization', 100_000);
+  expect(await purchase.send('refund', 100_000)).toMatchObject({ status: 409 });
+
+  const [{ id }] = (await ops('card-events')).events;
+  await ops('book-card-event', id, '3.00', 'GBP');
+  expect(await user.cardBalances()).toEqual({ GBP: 1300 });
   expect(await breaks()).toEqual([]);
 });
 

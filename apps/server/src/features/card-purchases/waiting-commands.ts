@@ -53,9 +53,15 @@ const book = audited({
 
     const { userId, type, cardId, transactionId, merchant: name, category, country } = event;
     const merchant = { name, category: category ?? 'other', country: country ?? undefined };
-    const data = { cardId, transactionId, currency, amountMinor, merchant };
+    const data = { cardId, currency, amountMinor, merchant };
     // As an event of its own, so that it posts once even if this is cut short and run again.
-    await applyEvent(context, { id, type, data });
+    const postTo = (rowId: string): Promise<unknown> =>
+      applyEvent(context, { id, type, data: { transactionId: rowId, ...data } });
+    await postTo(transactionId).catch((error: unknown) => {
+      // Something of another kind took its transaction's id while it waited.
+      if (error instanceof Refusal && error.code === 'id_reused') return postTo(id);
+      throw error;
+    });
     await context.db.run(sql`DELETE ${waiting}`);
 
     const record = { userId, transactionId, type, currency, amountMinor };

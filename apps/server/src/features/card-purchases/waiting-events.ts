@@ -8,7 +8,7 @@ import sql from 'sql-template-tag';
 
 import type { Queryable } from '../../db/database';
 import { defineInsert } from '../../db/write';
-import type { Movement } from '../../ledger';
+import { idReused, type Movement } from '../../ledger';
 import type { CardEvent } from './once';
 
 export interface WaitingEvent extends Omit<CardEvent['data'], 'merchant'> {
@@ -28,7 +28,14 @@ export function keepWaiting(userId: string, { type, data }: CardEvent): Movement
   const event = { ...data, userId, id: randomUUID(), type, merchant: name, category, country };
   return {
     userId,
-    decide: ({ now }) => ({ writes: [insertWaitingEvent({ ...event, receivedAt: now })] }),
+    transactionId: data.transactionId,
+    decide({ holder, now }, stored) {
+      if (stored && stored.type !== (type === 'refund' ? 'card_refund' : 'card_spend')) {
+        throw idReused();
+      }
+      const erased = holder.deletedAt && { merchant: '', category: null, country: null };
+      return { writes: [insertWaitingEvent({ ...event, ...erased, receivedAt: now })] };
+    },
   };
 }
 

@@ -20,8 +20,14 @@ import { eraseRows, scheduleErasure } from './erase';
 
 const MAX_PENDING_LISTED = 50;
 
+const WAITING_CARD_EVENT = {
+  kind: 'card',
+  title: "We're working out a card purchase or refund in another currency",
+  advice: 'Wait for it to show on your card',
+} as const;
+
 async function obstaclesToDeletion(db: Queryable, userId: string): Promise<Obstacle[]> {
-  const [suspended, funded, pending] = await Promise.all([
+  const [suspended, funded, pending, waiting] = await Promise.all([
     db.row(sql`SELECT id FROM users WHERE id = ${userId} AND suspended_at IS NOT NULL`),
     // A hold is listed as its purchase, below.
     db.rows<Account>(sql`
@@ -33,12 +39,16 @@ async function obstaclesToDeletion(db: Queryable, userId: string): Promise<Obsta
         SELECT transaction_id FROM card_holds WHERE user_id = ${userId} AND unpriced_minor > 0
       ))
       ORDER BY created_at, position LIMIT ${MAX_PENDING_LISTED}`),
+    db.row<{ id: string }>(
+      sql`SELECT id FROM waiting_card_events WHERE user_id = ${userId} LIMIT 1`,
+    ),
   ]);
   const suspension = { id: userId, title: 'Your account is suspended', advice: 'Contact support' };
   return [
     ...(suspended ? [{ kind: 'suspended' as const, ...suspension }] : []),
     ...funded.map(balanceObstacle),
     ...pending.map(pendingObstacle),
+    ...(waiting ? [{ id: waiting.id, ...WAITING_CARD_EVENT }] : []),
   ];
 }
 
