@@ -50,8 +50,8 @@ export function createBatcher<Item, Result>({
 
   function scheduleDispatch(): void {
     if (scheduled || queue.length === 0 || inFlight >= maxInFlight) return;
-    // Every batch costs the same round trips, so a small one doesn't run beside larger ones.
-    if (queue.length * inFlight < itemsInFlight) return;
+    // Every batch costs the same round trips, so one under half the others' size waits to fill.
+    if (2 * queue.length * inFlight < itemsInFlight) return;
     scheduled = true;
     // After the event loop has read every socket that is ready.
     setImmediate(() => {

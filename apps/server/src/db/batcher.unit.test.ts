@@ -31,15 +31,15 @@ it('sends together what arrives while a batch is in flight, up to the size', asy
   expect(await Promise.all([first, ...rest])).toEqual(['a', 'b', 'c', 'd', 'e']);
 });
 
-it('starts a second batch only once it is as large as the one in flight', async () => {
+it('starts a second batch only once it is half the size of the one in flight', async () => {
   const { submit, started } = gatedBatcher({ maxInFlight: 2 });
-  for (const arrivals of [['a', 'b'], ['c'], ['d']]) {
+  for (const arrivals of [['a', 'b', 'c'], ['d'], ['e']]) {
     arrivals.forEach((item) => void submit(item));
     await nextTurn();
   }
   expect(started()).toEqual([
-    ['a', 'b'],
-    ['c', 'd'],
+    ['a', 'b', 'c'],
+    ['d', 'e'],
   ]);
 });
 
