@@ -43,6 +43,12 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
   const shortenings = useShortenings();
   const pull = usePullToRefresh(query.refetch);
 
+  /** Waits for a refresh under way, which asking for a page would otherwise abandon. */
+  async function readOn(): Promise<void> {
+    if (query.isRefetching) await query.refetch({ cancelRefetch: false });
+    await fetchNextPage({ cancelRefetch: false });
+  }
+
   return (
     <FlashList
       key={shortenings}
@@ -67,9 +73,7 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
       drawDistance={250}
       onViewableItemsChanged={catchUp}
       onEndReachedThreshold={1}
-      onEndReached={() => {
-        if (hasNextPage && !query.isFetchingNextPage) void fetchNextPage();
-      }}
+      onEndReached={() => hasNextPage && void readOn()}
       ListFooterComponent={
         <View style={styles.spaced}>
           {isFetchNextPageError && !query.isFetching ? (

@@ -37,12 +37,11 @@ export function recordTransaction(cache: QueryClient, transaction: Transaction):
   void refreshMoney(cache);
 }
 
-export function useRecentTransactions(): UseQueryResult<Transaction[]> {
+export function useRecentTransactions(tag?: string): UseQueryResult<Transaction[]> {
+  const query = { tag, limit: RECENT_COUNT };
   return useQuery({
-    queryKey: [...LISTS_KEY, 'recent'],
-    queryFn: async () =>
-      (await call(api.GET('/v1/transactions', { params: { query: { limit: RECENT_COUNT } } })))
-        .items,
+    queryKey: tag === undefined ? [...LISTS_KEY, 'recent'] : [...LISTS_KEY, 'tagged', tag],
+    queryFn: async () => (await call(api.GET('/v1/transactions', { params: { query } }))).items,
   });
 }
 

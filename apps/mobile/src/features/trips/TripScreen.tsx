@@ -5,7 +5,7 @@ import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
 import { type ReactNode, useState } from 'react';
 
 import { refreshMoney, useAction, useOnline } from '../../api';
-import { countText, TransactionRow, useTransactions } from '../transactions';
+import { countText, TransactionRow, useRecentTransactions } from '../transactions';
 import {
   Button,
   Column,
@@ -112,7 +112,7 @@ function Spending({ trip }: { trip: Trip }): ReactNode {
 }
 
 function Latest({ tag }: { tag: string }): ReactNode {
-  const query = useTransactions({ tag });
+  const query = useRecentTransactions(tag);
   if (query.data?.length === 0) return null;
   const seeAll = (): void => returnToTab(`/transactions?tag=${encodeURIComponent(tag)}`);
   return (
