@@ -2,7 +2,8 @@ import type { Feature } from '../../feature';
 import { retryWaitingLines } from './apply-lines';
 import { bankCurrencies } from './bank-currencies';
 import { getDepositMethod } from './deposit-method';
-import { fileCommands } from './file-commands';
+import { exportCommands } from './export-commands';
+import { importCommand } from './import-command';
 import { inspectCommand } from './inspect';
 import { suspenseCommands } from './suspense-commands';
 
@@ -13,5 +14,5 @@ export const bankFiles: Feature = {
   handlers: { getDepositMethod },
   watchers: [bankCurrencies],
   jobs: [retryWaitingLines],
-  commands: [inspectCommand, ...fileCommands, ...suspenseCommands],
+  commands: [inspectCommand, ...exportCommands, importCommand, ...suspenseCommands],
 };

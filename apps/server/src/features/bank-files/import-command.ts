@@ -1,0 +1,67 @@
+import type { Context } from '../../context';
+import { audited, type AuditedReport } from '../../ops/audited';
+import { readBankFile } from '../../providers/bank/iso20022/read-bank-file';
+import type { Statement } from '../../providers/bank/iso20022/statement';
+import type { StatusReport } from '../../providers/bank/iso20022/status-report';
+import type { LineState } from './bank-line';
+import { importStatements } from './import-statements';
+import { importStatusReport } from './import-status-report';
+import { openLive } from './open-live';
+
+const PROGRESS_FROM_LINES = 1000;
+
+const OUTCOMES: Readonly<Record<LineState, string>> = {
+  deposit: 'Deposits credited',
+  payment: 'Payments settled',
+  return: 'Payments returned',
+  card: 'Card settlements',
+  transfer: 'Recorded transfers confirmed',
+  rounding: 'Lines too small to count',
+  suspense: 'Receipts put in suspense',
+  unmatched: 'Unmatched debits, which are a break',
+  new: 'Lines waiting for a rate',
+};
+
+export const importCommand = audited({
+  name: 'import',
+  description: 'apply a camt.053 statement or a pain.002 status report; safe to repeat',
+  routine: true,
+  configure: (command) => command.argument('<file>'),
+  async run(open, command) {
+    const context = await openLive(open);
+    const file = await readBankFile(command.processedArgs[0] as string);
+    return file.kind === 'statements'
+      ? reportStatements(context, file.statements)
+      : reportStatuses(context, file.report);
+  },
+});
+
+/** On standard error, since standard output is for the result alone. */
+function showProgress(done: number, total: number): void {
+  if (total >= PROGRESS_FROM_LINES) console.error(`Applied ${done} of ${total} lines`);
+}
+
+async function reportStatements(
+  context: Context,
+  read: readonly Statement[],
+): Promise<AuditedReport> {
+  const lines = await importStatements(context, read, showProgress);
+  const counts = Object.entries(lines).map(
+    ([state, count]) => `${OUTCOMES[state as LineState]}: ${count}`,
+  );
+  const closings = read.map(({ currency, closingDate }) => ({ currency, closingDate }));
+  const text = counts.join('\n') || 'The file has no new entries.';
+  return {
+    ok: lines.unmatched === undefined,
+    data: { lines },
+    record: { statements: closings, lines },
+    text,
+  };
+}
+
+async function reportStatuses(context: Context, report: StatusReport): Promise<AuditedReport> {
+  const result = await importStatusReport(context, report);
+  const summary = `Payments of ${result.fileId} rejected and refunded: ${result.rejected}`;
+  const text = [summary, ...result.problems].join('\n');
+  return { ok: result.problems.length === 0, data: result, record: result, text };
+}
