@@ -21,6 +21,7 @@ export const CARD: Schemas['Card'] = {
 
 export const PAYEE: Schemas['Payee'] = {
   id: 'payee-rui',
+  version: 'first',
   name: 'Rui Costa',
   country: 'PT',
   currency: 'EUR',

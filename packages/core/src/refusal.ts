@@ -38,3 +38,8 @@ export function rateUnavailable(): Refusal {
 export function quoteExpired(): Refusal {
   return new Refusal('quote_expired', 'Rate expired – refresh', { status: 409 });
 }
+
+/** The fee or the payee is no longer the one that the user agreed to. */
+export function termsChanged(message: string): Refusal {
+  return new Refusal('terms_changed', message, { status: 409 });
+}

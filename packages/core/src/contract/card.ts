@@ -3,6 +3,7 @@ import Joi from 'joi';
 import { cardEvent } from './card-event';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, instant, named, object, oneOf, signedMinor } from './fields';
+import { expectedFee } from './terms';
 import { transaction } from './transaction';
 
 const state = oneOf('active', 'locked');
@@ -45,7 +46,13 @@ export const card = {
     method: 'POST',
     path: '/v1/card/transfers',
     summary: 'Move money between a wallet and the card, in the same currency',
-    body: object({ id, direction: oneOf('to_card', 'from_card'), currency, amountMinor }),
+    body: object({
+      id,
+      direction: oneOf('to_card', 'from_card'),
+      currency,
+      amountMinor,
+      expected: expectedFee,
+    }),
     reply: transaction,
   },
   setCardState: {
@@ -68,6 +75,7 @@ export const card = {
     body: object({
       id,
       currency: currency.optional().description('To pay the fee in; the main currency by default'),
+      expected: expectedFee,
     }),
     reply: transaction,
   },

@@ -12,6 +12,7 @@ import {
   rate,
   signedMinor,
 } from './fields';
+import { expectedFee } from './terms';
 import { transaction } from './transaction';
 
 export const conversions = {
@@ -47,7 +48,7 @@ export const conversions = {
     method: 'POST',
     path: '/v1/conversions',
     summary: 'Convert at a quote',
-    body: object({ id, quoteId: id }),
+    body: object({ id, quoteId: id, expected: expectedFee }),
     reply: transaction,
   },
 } satisfies Endpoints;

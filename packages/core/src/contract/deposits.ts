@@ -1,5 +1,6 @@
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, idParam, object } from './fields';
+import { expectedFee } from './terms';
 import { transaction } from './transaction';
 
 export const deposits = {
@@ -7,7 +8,7 @@ export const deposits = {
     method: 'POST',
     path: '/v1/deposits',
     summary: 'Start a deposit; its fee comes out of the amount',
-    body: object({ id, currency, amountMinor }),
+    body: object({ id, currency, amountMinor, expected: expectedFee }),
     reply: transaction,
   },
   cancelDeposit: {

@@ -35,6 +35,7 @@ const payee = named(
   'Payee',
   object({
     id,
+    version: Joi.string().description('Opaque. It changes with every detail but the email'),
     name,
     country: Joi.string(),
     currency,

@@ -4,6 +4,7 @@ import { MAX_REFERENCE_LENGTH } from '../limits';
 import { password } from './auth';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, line, object } from './fields';
+import { expectedFeeAndPayee } from './terms';
 import { transaction } from './transaction';
 
 export const reference = line(MAX_REFERENCE_LENGTH)
@@ -38,6 +39,7 @@ export const payments = {
       ),
       reference: reference.optional(),
       quoteId: id.optional().description("Needed when the payee's currency is another one"),
+      expected: expectedFeeAndPayee,
       confirmation,
     }),
     reply: transaction,

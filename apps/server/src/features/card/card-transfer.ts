@@ -2,7 +2,7 @@ import { checkTypedAmount } from '@mca/core/limits';
 
 import type { Handler } from '../../http/handler';
 import { accountToCredit, feeTransfer, requireWallet, transfer } from '../../ledger';
-import { feeIn, scheduledFee } from '../fees';
+import { checkExpectedFee, feeIn, scheduledFee } from '../fees';
 
 const DIRECTIONS = {
   to_card: { type: 'card_in', from: 'wallet', to: 'card' },
@@ -22,6 +22,7 @@ export const createCardTransfer: Handler<'createCardTransfer'> = ({ ledger }, { 
     decide(books) {
       checkTypedAmount(amountMinor, currency);
       const feeMinor = feeIn(books.rows(fee));
+      checkExpectedFee(feeMinor, currency, body.expected);
       const wallet =
         from === 'wallet' ? requireWallet(books, currency) : accountToCredit(books, to, currency);
       return {

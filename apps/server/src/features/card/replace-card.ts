@@ -4,7 +4,7 @@ import { loadRead } from '../../db/read';
 import { defineInsert, defineWrite, rowsOf } from '../../db/write';
 import type { Handler } from '../../http/handler';
 import { balanceOf, feeTransfer, findWallet } from '../../ledger';
-import { feeIn, scheduledFee } from '../fees';
+import { checkExpectedFee, feeIn, scheduledFee } from '../fees';
 import { type Card, cardOfUser, newCard, requireCard } from './card';
 
 const insertReplacedCard = defineInsert<{ userId: string; id: string; replacedAt: Date }>(
@@ -31,6 +31,7 @@ export const replaceCard: Handler<'replaceCard'> = async ({ db, ledger }, { user
     decide(books) {
       const lost = requireCard(books.rows(cardOfUser()));
       const amountMinor = feeIn(books.rows(fee));
+      checkExpectedFee(amountMinor, currency, body.expected);
       const covers = (kind: 'wallet' | 'card'): boolean =>
         balanceOf(books.accounts, kind, currency) >= amountMinor;
       const wallet = findWallet(books, currency);

@@ -9,7 +9,7 @@ import { defineRead, type Read } from '../../db/read';
 import type { Handler } from '../../http/handler';
 import type { Books } from '../../ledger';
 import { accountFrozen, confirmPassword, sessionEnded, timeIn } from '../auth';
-import { type Payee, requirePayee } from '../payees';
+import { checkExpectedPayee, type Payee, requirePayee } from '../payees';
 
 type PaymentRequest = Parameters<Handler<'createPayment'>>[1];
 
@@ -54,6 +54,8 @@ export async function prepareConfirmation(
       if (!payer) throw sessionEnded();
       if (refusal) throw refusal;
       const payee = requirePayee(books, body.payeeId);
+      // Before the signature, which a changed payee would fail without saying why.
+      checkExpectedPayee(payee, body.expected);
       if (password === undefined) {
         checkSignature(payer.deviceKey, paymentToSign(body, payee, nonce), signature);
       }

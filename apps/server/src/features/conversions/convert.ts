@@ -1,5 +1,6 @@
 import type { Handler } from '../../http/handler';
 import { type Books, type Creation, exchange, feeTransfer, requireWallet } from '../../ledger';
+import { checkExpectedFee } from '../fees';
 import { type Quote, quoteById, usableQuote, useUpQuote } from '../quotes';
 
 export const createConversion: Handler<'createConversion'> = ({ ledger }, { userId, body }) =>
@@ -8,7 +9,11 @@ export const createConversion: Handler<'createConversion'> = ({ ledger }, { user
     id: body.id,
     request: ['conversion', body.quoteId],
     reads: [quoteById(body.quoteId)],
-    decide: (books) => convertAt(books, usableQuote(books, body.quoteId, 'conversion')),
+    decide(books) {
+      const quote = usableQuote(books, body.quoteId, 'conversion');
+      checkExpectedFee(quote.feeMinor, quote.fromCurrency, body.expected);
+      return convertAt(books, quote);
+    },
   });
 
 function convertAt(books: Books, quote: Quote): Creation {

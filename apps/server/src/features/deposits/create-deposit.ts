@@ -4,7 +4,7 @@ import { afterFee } from '@mca/core/pricing';
 import type { Handler } from '../../http/handler';
 import { accountToCredit } from '../../ledger';
 import { schedule } from '../../work/task';
-import { feeIn, scheduledFee } from '../fees';
+import { checkExpectedFee, feeIn, scheduledFee } from '../fees';
 import { awaitDeposit } from './await-deposit';
 
 export const createDeposit: Handler<'createDeposit'> = ({ ledger }, { userId, body }) => {
@@ -18,6 +18,7 @@ export const createDeposit: Handler<'createDeposit'> = ({ ledger }, { userId, bo
     decide(books) {
       checkTypedAmount(amountMinor, currency);
       const feeMinor = feeIn(books.rows(fee));
+      checkExpectedFee(feeMinor, currency, body.expected);
       afterFee(amountMinor, feeMinor, currency);
       // Reserved now, so that the money has somewhere to go when it arrives.
       const wallet = accountToCredit(books, 'wallet', currency);

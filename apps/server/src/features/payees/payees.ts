@@ -12,6 +12,7 @@ import type { BodyOf, Handler } from '../../http/handler';
 import type { Books } from '../../ledger';
 import type { Beneficiary } from '../../providers/bank/bank';
 import { payeeNotices } from './payee-notice';
+import { withVersion } from './version';
 
 const MAX_PAYEES = 1000;
 
@@ -62,7 +63,7 @@ export function requirePayee(books: Books, id: string): Payee {
 }
 
 export const listPayees: Handler<'listPayees'> = async ({ db }, { userId }) => ({
-  items: await loadRead(db, userId, payeesOfUser()),
+  items: (await loadRead(db, userId, payeesOfUser())).map(withVersion),
   nextCursor: null,
 });
 
@@ -78,7 +79,7 @@ export const createPayee: Handler<'createPayee'> = async (context, { userId, bod
       return { writes: (isRepeat ? changing : adding)(context, books, payee) };
     },
   });
-  return payee;
+  return withVersion(payee);
 };
 
 export const updatePayee: Handler<'updatePayee'> = async (context, { userId, params, body }) => {
@@ -88,7 +89,7 @@ export const updatePayee: Handler<'updatePayee'> = async (context, { userId, par
     reads: [payeeById(payee.id)],
     decide: (books) => ({ writes: changing(context, books, payee) }),
   });
-  return payee;
+  return withVersion(payee);
 };
 
 export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params }) =>

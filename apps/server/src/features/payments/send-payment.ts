@@ -6,7 +6,7 @@ import type { BodyOf, Handler } from '../../http/handler';
 import { type Books, type Creation, requireWallet } from '../../ledger';
 import { schedule } from '../../work/task';
 import { prepareConfirmation } from '../confirmation';
-import { feeIn, scheduledFee } from '../fees';
+import { checkExpectedFee, feeIn, scheduledFee } from '../fees';
 import { type Payee, payeeById, requirePayee } from '../payees';
 import { type Quote, quoteById, usableQuote, useUpQuote } from '../quotes';
 import { holdTransfers, insertBeneficiary, type PaymentAmounts } from './payment';
@@ -40,6 +40,7 @@ function pay(books: Books, request: PaymentRequest): Creation {
   const { name, country, accountNumber, bankCode, town } = payee;
   const quote = request.quoteId ? usableQuote(books, request.quoteId, 'payment') : undefined;
   const amounts = quote ? quoted(request, payee, quote) : unquoted(books, request, payee);
+  checkExpectedFee(amounts.feeMinor, amounts.currency, request.expected);
   const beneficiary = { name, country, accountNumber, bankCode, town };
   return {
     draft: {

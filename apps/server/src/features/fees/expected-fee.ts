@@ -1,0 +1,15 @@
+import type { Currency } from '@mca/core/currency';
+import { formatMoney } from '@mca/core/money';
+import { termsChanged } from '@mca/core/refusal';
+
+/** Refuses any fee but the one that the user was shown, even a lower one. */
+export function checkExpectedFee(
+  feeMinor: bigint,
+  currency: Currency,
+  expected?: { feeMinor?: bigint },
+): void {
+  if (expected?.feeMinor === undefined || expected.feeMinor === feeMinor) return;
+  const from = formatMoney(expected.feeMinor, currency);
+  const to = formatMoney(feeMinor, currency);
+  throw termsChanged(`The fee has changed from ${from} to ${to}. Check it, then confirm again`);
+}
