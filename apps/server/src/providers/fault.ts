@@ -13,7 +13,7 @@ export interface Fault {
 /** Fields in which Node, Postgres and nodemailer put a code or a name from the schema. */
 const FACTS = ['code', 'syscall', 'table', 'column', 'constraint', 'routine', 'responseCode'];
 /** Work that touches no customer's data, so that its messages can be kept. */
-const IMPERSONAL_SOURCES = ['rates', 'refresh_rates', 'backfill_rates'];
+const IMPERSONAL_SOURCES = ['ledger', 'rates', 'refresh_rates', 'backfill_rates'];
 const MAX_CAUSES = 3;
 
 export function faultOf(error: unknown, source = '', depth = 0): Fault {

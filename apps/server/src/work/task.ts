@@ -6,11 +6,18 @@ export interface Task<Payload extends object> {
   readonly name: string;
   /** Failed runs after which the task is reported and dropped. Without it, it never gives up. */
   readonly maxFailures?: number;
+  /** Failed runs after which it is reported, and each time after. Three unless it says. */
+  readonly failuresBeforeReport?: number;
+  /** The longest wait after a failed run. An hour unless it says. */
+  readonly maxBackoffMs?: number;
   /** Returns the time at which to run again, or undefined when the work is done. */
   readonly run: (context: Context, userId: string, payload: Payload) => Promise<Date | undefined>;
 }
 
-/** Recurring work, which one server takes each time however many are running. */
+/**
+ * Recurring work, which one server takes each time however many are running. A run that throws is
+ * reported and soon tried again, so tell the monitor about a finding instead of throwing it.
+ */
 export interface Job {
   readonly name: string;
   readonly everyMs: number | ((context: Context) => number);

@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { expect, it, vi } from 'vitest';
 
 import { useServer } from '../../test/use-server';
-import { after, HOUR_MS } from '../clock';
+import { after, DAY_MS, HOUR_MS } from '../clock';
 import { commitWrite } from '../db/write';
 import { schedule } from './task';
 import { createWorker } from './worker';
@@ -75,4 +75,42 @@ it('gets on with other work while one kind is stuck', async () => {
   await silence;
   await worker.stop();
   expect(other.run).toHaveBeenCalledOnce();
+});
+
+/** Registers a daily job that only the workers started here know. */
+function daily(run) {
+  const job = { name: randomUUID(), everyMs: DAY_MS, run: vi.fn(run) };
+  const monitor = { report: vi.fn() };
+  const startWorker = () => createWorker({ ...server.context, monitor }, [], [job]);
+  return { run: job.run, monitor, startWorker };
+}
+
+it('tries a job that throws again soon, then less often, and goes back to its turns', async () => {
+  const { run, monitor, startWorker } = daily(async () => {
+    if ([1, 2, 4].includes(run.mock.calls.length)) throw new Error('The database is away');
+  });
+  const worker = await startWorker();
+  const runs = [];
+  for (const waitMs of [0, 4999, 1, 19_999, 1, DAY_MS - 1, 1, 5000]) {
+    await server.advance(waitMs);
+    await worker.drain();
+    runs.push(run.mock.calls.length);
+  }
+  expect(runs).toEqual([1, 1, 2, 2, 3, 3, 4, 5]);
+  expect(monitor.report).toHaveBeenCalledTimes(3);
+});
+
+it("hands a silent server's daily job to another after an hour", async () => {
+  const { run, startWorker } = daily(async () => undefined);
+  const [silent, other] = [await startWorker(), await startWorker()];
+  let stuck;
+  const wake = await new Promise((started) => {
+    run.mockImplementationOnce(() => new Promise(started));
+    stuck = silent.drain();
+  });
+  await server.advance(HOUR_MS);
+  await other.drain();
+  wake();
+  await stuck;
+  expect(run).toHaveBeenCalledTimes(2);
 });

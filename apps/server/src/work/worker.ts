@@ -21,14 +21,19 @@ interface Claimed {
   readonly payload: never;
   /** Since its last good run. */
   readonly failures: number;
+  readonly claimedAt: Date;
+  readonly leaseEndsAt: Date;
+  /** Null for a task. */
+  readonly everyMs: bigint | null;
 }
 
 const POLL_MS = 100;
 const CLAIM_SIZE = 64;
 /** How long a claimed task stays with a server that may have died. */
 const LEASE_MS = 30_000;
+/** The same for a job, which may read whole tables. */
+const JOB_LEASE_MS = HOUR_MS;
 const FIRST_BACKOFF_MS = 5000;
-/** A task that never gives up is reported once it has failed this often, and each time after. */
 const FAILURES_BEFORE_REPORT = 3;
 
 export async function createWorker(
@@ -46,9 +51,10 @@ export async function createWorker(
 
   async function perform(claimed: Claimed): Promise<void> {
     const task = tasks.find(({ name }) => name === claimed.name);
+    const job = jobs.find(({ name }) => name === claimed.name);
     try {
       if (task) await runTask(context, task, claimed);
-      else await jobs.find(({ name }) => name === claimed.name)?.run(context);
+      else if (job) await runJob(context, job, claimed);
     } catch (error) {
       context.monitor.report(error, claimed.name);
     }
@@ -102,17 +108,41 @@ async function registerJob(context: Context, { name, everyMs }: Job): Promise<vo
     SET every_ms = excluded.every_ms, run_at = least(tasks.run_at, ${after(now, intervalMs)})`);
 }
 
-/** Claiming moves `run_at` on: to the end of a task's lease, or to a job's next turn. */
+/** Claiming moves `run_at` on: to the end of the lease, or to a job's next turn if that is sooner. */
 function claim({ db, clock }: Context, names: string[]): Promise<Claimed[]> {
   const now = clock.now();
   return db.rows(sql`
     UPDATE tasks
-    SET run_at = ${now}::timestamptz + coalesce(every_ms, ${LEASE_MS}) * interval '1 millisecond'
+    SET run_at = ${now}::timestamptz + interval '1 millisecond'
+      * least(coalesce(every_ms, ${LEASE_MS}), ${JOB_LEASE_MS})
     WHERE id = ANY (ARRAY(
       SELECT id FROM tasks WHERE run_at <= ${now} AND name = ANY (${names})
       ORDER BY run_at LIMIT ${CLAIM_SIZE} FOR UPDATE SKIP LOCKED
     ))
-    RETURNING id, name, user_id, payload, failures`);
+    RETURNING id, name, user_id, payload, failures, every_ms,
+      ${now}::timestamptz AS claimed_at, run_at AS lease_ends_at`);
+}
+
+function retryTime(now: Date, failures: number, maxBackoffMs = HOUR_MS): Date {
+  return after(now, Math.min(FIRST_BACKOFF_MS * 4 ** (failures - 1), maxBackoffMs));
+}
+
+async function runJob(context: Context, job: Job, claimed: Claimed): Promise<void> {
+  const { db, clock, monitor } = context;
+  let failures = 0;
+  let runAgainAt = after(claimed.claimedAt, Number(claimed.everyMs));
+  try {
+    await job.run(context);
+  } catch (error) {
+    monitor.report(error, job.name);
+    failures = claimed.failures + 1;
+    const retryAt = retryTime(clock.now(), failures);
+    if (retryAt < runAgainAt) runAgainAt = retryAt;
+  }
+  // A run that outlasted its lease leaves the schedule to the run that followed it.
+  await db.run(sql`
+    UPDATE tasks SET run_at = ${runAgainAt}, failures = ${failures}
+    WHERE id = ${claimed.id} AND run_at = ${claimed.leaseEndsAt}`);
 }
 
 async function runTask(context: Context, task: Task<never>, claimed: Claimed): Promise<void> {
@@ -123,10 +153,11 @@ async function runTask(context: Context, task: Task<never>, claimed: Claimed): P
     runAgainAt = await task.run(context, claimed.userId, claimed.payload);
   } catch (error) {
     failures = claimed.failures + 1;
-    if (failures >= (task.maxFailures ?? FAILURES_BEFORE_REPORT)) monitor.report(error, task.name);
+    const reportFrom = task.failuresBeforeReport ?? task.maxFailures ?? FAILURES_BEFORE_REPORT;
+    if (failures >= reportFrom) monitor.report(error, task.name);
     else log.warn({ task: task.name, failures }, 'A task failed and will run again');
     if (failures !== task.maxFailures) {
-      runAgainAt = after(clock.now(), Math.min(FIRST_BACKOFF_MS * 4 ** (failures - 1), HOUR_MS));
+      runAgainAt = retryTime(clock.now(), failures, task.maxBackoffMs);
     }
   }
   const { id } = claimed;

@@ -2,6 +2,7 @@ import { toJson } from '../../db/json';
 import type { Feature } from '../../feature';
 import { auditLedger } from '../../ledger';
 import type { OpsCommand } from '../../ops/command';
+import { auditDaily } from './audit-daily';
 
 const auditCommand: OpsCommand = {
   name: 'audit',
@@ -18,4 +19,4 @@ const auditCommand: OpsCommand = {
   },
 };
 
-export const audit: Feature = { commands: [auditCommand] };
+export const audit: Feature = { commands: [auditCommand], jobs: [auditDaily] };

@@ -160,3 +160,25 @@ it('stops backfilling at a refusal, and later asks only for what is left', async
   const days = (await user.read('/v1/rates/GBP/EUR')).history.map(({ day }) => day);
   expect([days.length, days.includes('2026-06-13')]).toEqual([30, false]);
 });
+
+it('reports a vendor that goes on serving one table, as it goes stale', async () => {
+  const { vendor, server } = await start();
+  const frozenAt = server.clock.now();
+  vendor.now = () => frozenAt;
+  await server.advance();
+  await server.advance(4 * MINUTE_MS);
+  expect(server.reported()).toBe('');
+  await server.advance(MINUTE_MS);
+  expect(server.reported()).toBe(
+    'The newest rates are dated 2026-06-15T12:00:00.000Z, and price nothing after 2026-06-15T12:05:00.000Z',
+  );
+});
+
+it('reports fetches too far apart to keep the rates fresh', async () => {
+  const vendor = await startRateVendor();
+  onTestFinished(vendor.close);
+  const server = await serve({ ...vendor.settings, RATE_REFRESH_SECONDS: '600' });
+  vendor.now = server.clock.now;
+  await server.advance();
+  expect(server.reported()).toContain('price nothing after');
+});

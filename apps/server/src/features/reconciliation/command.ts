@@ -27,7 +27,8 @@ export const reconcileDaily: Job = {
   everyMs: DAY_MS,
   async run(context) {
     const { breaks } = await reconcile(context);
-    if (breaks.length > 0) throw new Error(`Reconciliation failed. ${breaks.join('. ')}`);
+    if (breaks.length === 0) return;
+    context.monitor.report(new Error(`Reconciliation failed. ${breaks.join('. ')}`), 'reconcile');
   },
 };
 

@@ -1,0 +1,27 @@
+import sql from 'sql-template-tag';
+import { expect, it, onTestFinished, vi } from 'vitest';
+
+import { startServer } from '../../../test/server';
+import { DAY_MS } from '../../clock';
+import { faultOf } from '../../providers/fault';
+
+async function start(settings = {}) {
+  const server = await startServer(settings);
+  onTestFinished(() => server.close());
+  const report = vi.spyOn(server.context.monitor, 'report').mockImplementation(() => undefined);
+  await server.signUp({ funds: { GBP: 1000 } });
+  const reported = () => report.mock.calls.map((call) => faultOf(...call).message);
+  return { server, reported };
+}
+
+it('audits the ledger each day, and tells the monitor which rule is broken', async () => {
+  const { server, reported } = await start();
+  await server.advance(DAY_MS);
+  expect(reported()).toEqual([]);
+
+  await server.db.run(sql`UPDATE accounts SET balance_minor = balance_minor + 1`);
+  await server.advance(DAY_MS);
+  expect(reported()).toContain(
+    'The ledger breaks a rule, and `ops audit` lists the rows: Every balance equals the sum of its entries',
+  );
+});
