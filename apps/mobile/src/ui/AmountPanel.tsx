@@ -7,6 +7,7 @@ import { TextInput } from 'react-native';
 import { Button } from './Button';
 import { amountText, moneyText } from './format';
 import { Column, Row, Tile } from './layout';
+import { useLocked } from './locked';
 import { Text, TYPE } from './Text';
 import { FieldNote, NO_FOCUS_RING } from './TextField';
 import { SPACE, TARGET_SIZE, themedStyles, useColors } from './theme';
@@ -45,6 +46,7 @@ export function AmountPanel({
 }: AmountPanelProps): ReactNode {
   const styles = useStyles();
   const colors = useColors();
+  const locked = useLocked();
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const { fontSize, onLayout } = useFittedSize(entry.text, ENTRY_SIZE, ENTRY_MAX_SCALE);
@@ -63,6 +65,7 @@ export function AmountPanel({
             aria-label={label}
             aria-invalid={!!error}
             aria-describedby={noteId}
+            editable={!locked}
             inputMode="decimal"
             autoComplete="off"
             autoFocus={autoFocus}

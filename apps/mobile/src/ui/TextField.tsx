@@ -7,6 +7,7 @@ import { TextInput, type TextInputProps, type TextStyle } from 'react-native';
 import { IconButton } from './Button';
 import { Icon } from './Icon';
 import { Column, Row } from './layout';
+import { useLocked } from './locked';
 import { Text, TYPE } from './Text';
 import { RADIUS, SPACE, themedStyles, useColors } from './theme';
 import { useAnnouncement } from './use-announcement';
@@ -34,6 +35,7 @@ export function TextField({
 }: TextFieldProps): ReactNode {
   const styles = useFieldStyles();
   const colors = useColors();
+  const locked = useLocked();
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const [revealed, setRevealed] = useState(false);
@@ -51,6 +53,7 @@ export function TextField({
           placeholderTextColor={colors.muted}
           secureTextEntry={secureTextEntry && !revealed}
           autoCapitalize={secureTextEntry ? 'none' : undefined}
+          editable={!locked}
           autoCorrect={false}
           onFocus={() => setFocused(true)}
           onBlur={(event) => {

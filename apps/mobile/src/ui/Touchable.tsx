@@ -8,6 +8,7 @@ import {
   type ViewStyle,
 } from 'react-native';
 
+import { useLocked } from './locked';
 import { RADIUS, TARGET_SIZE, themedStyles } from './theme';
 
 interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
@@ -35,11 +36,12 @@ export function Touchable({
   ...props
 }: TouchableProps): ReactNode {
   const styles = useStyles();
+  const disabled = useLocked() || props.disabled;
 
   function pressOnSpace(event: KeyboardEvent): void {
     if (event.key !== ' ') return;
     event.preventDefault();
-    if (!props.disabled) onPress();
+    if (!disabled) onPress();
   }
 
   return (
@@ -55,6 +57,7 @@ export function Touchable({
       // react-native-web gives the space bar to buttons alone, not to tabs or radio buttons.
       {...(role !== 'button' && Platform.select({ web: { onKeyDown: pressOnSpace } }))}
       {...props}
+      disabled={disabled}
     />
   );
 }

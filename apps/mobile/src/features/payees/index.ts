@@ -1,4 +1,4 @@
 export { MissingPayee } from './MissingPayee';
 export { PayeeList } from './PayeeList';
 export { PayeeRow } from './PayeeRow';
-export { type Payee, usePayees } from './queries';
+export { type Payee, refreshPayees, usePayees } from './queries';

@@ -15,6 +15,10 @@ export function usePayees(): UseQueryResult<Payee[]> {
   });
 }
 
+export function refreshPayees(cache: QueryClient): void {
+  void cache.invalidateQueries({ queryKey: PAYEES_KEY });
+}
+
 export async function savePayee(
   cache: QueryClient,
   { id, isNew }: { id: string; isNew: boolean },
@@ -40,5 +44,5 @@ function replaceInList(cache: QueryClient, id: string, replacement: Payee[]): vo
     PAYEES_KEY,
     (payees) => payees && [...replacement, ...payees.filter((payee) => payee.id !== id)],
   );
-  void cache.invalidateQueries({ queryKey: PAYEES_KEY });
+  refreshPayees(cache);
 }
