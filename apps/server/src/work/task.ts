@@ -6,8 +6,8 @@ export interface Task<Payload extends object> {
   readonly name: string;
   /** Failed runs after which the task is reported and dropped. Without it, it never gives up. */
   readonly maxFailures?: number;
-  /** Failed runs after which it is reported, and each time after. Three unless it says. */
-  readonly failuresBeforeReport?: number;
+  /** Failed runs after which it is reported, once. Otherwise the third and each later one is. */
+  readonly reportOnceAfter?: number;
   /** The longest wait after a failed run. An hour unless it says. */
   readonly maxBackoffMs?: number;
   /** Returns the time at which to run again, or undefined when the work is done. */

@@ -145,6 +145,11 @@ async function runJob(context: Context, job: Job, claimed: Claimed): Promise<voi
     WHERE id = ${claimed.id} AND run_at = ${claimed.leaseEndsAt}`);
 }
 
+function isReported({ reportOnceAfter, maxFailures }: Task<never>, failures: number): boolean {
+  if (reportOnceAfter !== undefined) return failures === reportOnceAfter;
+  return failures >= (maxFailures ?? FAILURES_BEFORE_REPORT);
+}
+
 async function runTask(context: Context, task: Task<never>, claimed: Claimed): Promise<void> {
   const { db, clock, log, monitor } = context;
   let failures = 0;
@@ -153,8 +158,7 @@ async function runTask(context: Context, task: Task<never>, claimed: Claimed): P
     runAgainAt = await task.run(context, claimed.userId, claimed.payload);
   } catch (error) {
     failures = claimed.failures + 1;
-    const reportFrom = task.failuresBeforeReport ?? task.maxFailures ?? FAILURES_BEFORE_REPORT;
-    if (failures >= reportFrom) monitor.report(error, task.name);
+    if (isReported(task, failures)) monitor.report(error, task.name);
     else log.warn({ task: task.name, failures }, 'A task failed and will run again');
     if (failures !== task.maxFailures) {
       runAgainAt = retryTime(clock.now(), failures, task.maxBackoffMs);
