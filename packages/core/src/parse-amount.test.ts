@@ -42,9 +42,20 @@ describe('parseAmount', () => {
     ['JPY', '860.00', 860n],
     ['HUF', '12.500 Ft', 12500n],
     ['AED', '٣٬٢٠٨٫٤٠', 320840n],
+    ['AED', '٧،٤٥', 745n],
     ['THB', '฿๑๒๐', 12000n],
   ])('reads %s %j', (currency, text, amountMinor) => {
     expect(parseAmount(text, currency)).toBe(amountMinor);
+  });
+
+  it("reads every script's digits", () => {
+    const scripts = ['arab', 'arabext', 'beng', 'deva', 'mymr', 'tibt', 'olck', 'adlm', 'mathmono'];
+    for (const numberingSystem of scripts) {
+      const typed = (figure: number) =>
+        figure.toLocaleString('en', { numberingSystem, useGrouping: false });
+      expect(parseAmount(typed(1023.45), 'GBP')).toBe(1023_45n);
+      expect(parseAmount(typed(6789), 'GBP')).toBe(6789_00n);
+    }
   });
 
   it.each<[Currency, string, string]>([

@@ -1,5 +1,6 @@
 import { type Currency, CURRENCY_FACTS, minorPerMajor } from './currency';
 import { checkTypedAmount } from './limits';
+import { type Money, toDecimal } from './money';
 import { toPlainText } from './plain-text';
 import { Refusal } from './refusal';
 
@@ -44,6 +45,16 @@ export function parseAmount(text: string, currency: Currency): bigint {
   if (text.length > MAX_TEXT_LENGTH) throw notANumber();
 
   const [whole, fraction] = splitAtDecimalMark(numberIn(withPlainMarks(text), currency), currency);
+  return toMinor(whole, fraction, currency);
+}
+
+/** The same figure in another currency: ¥5,000 becomes €5,000.00. Refuses as `parseAmount` does. */
+export function sameFigureIn(currency: Currency, money: Money): bigint {
+  const [whole = '', fraction = ''] = toDecimal(money.amountMinor, money.currency).split('.');
+  return toMinor(whole, fraction, currency);
+}
+
+function toMinor(whole: string, fraction: string, currency: Currency): bigint {
   const { decimals, unit } = CURRENCY_FACTS[currency];
   if (/[1-9]/.test(fraction.slice(decimals))) {
     throw invalid(decimals === 0 ? `${unit} has no decimals` : `Use at most ${decimals} decimals`);
@@ -61,6 +72,7 @@ function withPlainMarks(text: string): string {
     .replace(DASH_FOR_CENTS, '$1')
     .replace(/[’‘ʼ٬]/g, "'")
     .replace(/٫/g, '.')
+    .replace(/،/g, ',')
     .toLowerCase();
 }
 

@@ -1,6 +1,3 @@
-/** Code points of zero in the Arabic, Persian, Devanagari and Thai digits that keypads produce. */
-const OTHER_ZEROS = [0x660, 0x6f0, 0x966, 0xe50];
-
 /** Normalising would make these digits, and turn a price tag's 19⁹⁹ into 1999. */
 const NUMBER_BUT_NOT_DIGIT = /\p{No}/gu;
 
@@ -10,13 +7,15 @@ export function toPlainText(text: string): string {
     .replace(NUMBER_BUT_NOT_DIGIT, '\ufffd')
     .normalize('NFKC')
     .replace(/\p{Cf}/gu, '')
-    .replace(/\p{Nd}/gu, toLatinDigit)
+    .replace(/(?!\d)\p{Nd}/gu, toLatinDigit)
     .replace(/\s+/g, ' ')
     .trim();
 }
 
+/** Unicode keeps each script's digits in a run of ten from zero, and some of the runs adjoin. */
 function toLatinDigit(digit: string): string {
-  const point = digit.charCodeAt(0);
-  const zero = OTHER_ZEROS.find((first) => point >= first && point < first + 10);
-  return zero === undefined ? digit : String(point - zero);
+  const point = digit.codePointAt(0) ?? 0;
+  let first = point;
+  while (/\p{Nd}/u.test(String.fromCodePoint(first - 1))) first -= 1;
+  return String((point - first) % 10);
 }

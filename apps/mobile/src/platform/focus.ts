@@ -4,6 +4,10 @@ export function rememberFocus(): () => void {
   return () => undefined;
 }
 
+export function rememberSelection(): () => void {
+  return () => undefined;
+}
+
 export function focusScreen(): void {
   // See above.
 }

@@ -8,6 +8,14 @@ export const rememberFocus: typeof Native.rememberFocus = () => {
   };
 };
 
+/** A browser drops a field's selection when its text changes. Gives the way back to "all of it". */
+export const rememberSelection: typeof Native.rememberSelection = () => {
+  const field = document.activeElement;
+  if (!(field instanceof HTMLInputElement)) return () => undefined;
+  const wasAll = field.selectionStart === 0 && field.selectionEnd === field.value.length;
+  return () => (wasAll ? field.select() : undefined);
+};
+
 /** Starts the keyboard and the screen reader at a new screen's title, unless a field took them. */
 export const focusScreen: typeof Native.focusScreen = () => {
   const title = [...document.querySelectorAll('h1')].find(isShown);

@@ -6,15 +6,21 @@ import { Platform } from 'react-native';
 /** Locales that write a decimal comma and still put the symbol first. */
 const SYMBOL_FIRST = /^(nl|tr|id|pt-BR|de-AT|en)\b/;
 
+const GROUP_MARK = /^[,.'’\s]$/;
+
 const [locale] = getLocales();
-const decimal = locale.decimalSeparator ?? '.';
+// Amounts are written in Latin digits, so they take only the marks that go with those. For a
+// locale with digits of its own, expo-localization on the web names the digit one as a separator.
+const decimal = locale.decimalSeparator === ',' ? ',' : '.';
+const group = locale.digitGroupingSeparator ?? '';
+const usualGroup = decimal === ',' ? '.' : ',';
 
 export const LANGUAGE_TAG = locale.languageTag;
 export const REGION = locale.regionCode;
 
 export const NUMBER_STYLE: NumberStyle = {
   decimal,
-  group: locale.digitGroupingSeparator ?? (decimal === ',' ? '.' : ','),
+  group: GROUP_MARK.test(group) && group !== decimal ? group : usualGroup,
   symbolAfter: decimal === ',' && !SYMBOL_FIRST.test(LANGUAGE_TAG),
 };
 

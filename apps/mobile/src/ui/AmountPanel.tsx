@@ -1,17 +1,18 @@
 import type { Currency } from '@mca/core/currency';
 import { maxAmountMinor } from '@mca/core/limits';
 import { min } from '@mca/core/money';
-import { type ReactNode, useId, useState } from 'react';
+import { type ReactNode, useId, useLayoutEffect, useRef, useState } from 'react';
 import { TextInput } from 'react-native';
 
+import { rememberSelection } from '../platform/focus';
 import { Button } from './Button';
-import { amountText, moneyText } from './format';
+import { moneyText } from './format';
 import { Column, Row, Tile } from './layout';
 import { useLocked } from './locked';
 import { Text, TYPE } from './Text';
 import { FieldNote, NO_FOCUS_RING } from './TextField';
 import { SPACE, TARGET_SIZE, themedStyles, useColors } from './theme';
-import type { AmountEntry } from './use-amount';
+import type { AmountField } from './use-amount';
 import { useFittedSize } from './use-fitted-size';
 
 const ENTRY_SIZE = 48;
@@ -21,7 +22,7 @@ const ENTRY_MAX_SCALE = 1.2;
 interface AmountPanelProps {
   label: string;
   currency: Currency;
-  entry: Pick<AmountEntry, 'text' | 'error' | 'type' | 'leave'>;
+  entry: AmountField;
   /** A `CurrencyButton` or a `CurrencyPill`. */
   pill: ReactNode;
   /** Shows the balance, and a Max that leaves room for a fee charged on top. */
@@ -49,7 +50,11 @@ export function AmountPanel({
   const locked = useLocked();
   const noteId = useId();
   const [focused, setFocused] = useState(false);
-  const { fontSize, onLayout } = useFittedSize(entry.text, ENTRY_SIZE, ENTRY_MAX_SCALE);
+  const text = focused ? entry.editableText : entry.text;
+  // Tab selects the whole amount, and what is typed next must still replace it.
+  const restoreSelection = useRef<() => void>(undefined);
+  useLayoutEffect(() => (focused ? restoreSelection.current?.() : undefined), [focused]);
+  const { fontSize, onLayout } = useFittedSize(text, ENTRY_SIZE, ENTRY_MAX_SCALE);
   const maxMinor = funds
     ? min(funds.availableMinor - funds.feeOnTopMinor, maxAmountMinor(currency))
     : 0n;
@@ -72,9 +77,12 @@ export function AmountPanel({
             maxFontSizeMultiplier={ENTRY_MAX_SCALE}
             placeholder="0"
             placeholderTextColor={colors.outline}
-            value={entry.text}
+            value={text}
             onChangeText={entry.type}
-            onFocus={() => setFocused(true)}
+            onFocus={() => {
+              restoreSelection.current = rememberSelection();
+              setFocused(true);
+            }}
             onBlur={() => {
               setFocused(false);
               entry.leave();
@@ -93,7 +101,7 @@ export function AmountPanel({
           <Button
             kind="link"
             label="Max"
-            onPress={() => entry.type(amountText(maxMinor, currency))}
+            onPress={() => entry.set({ currency, amountMinor: maxMinor })}
             style={styles.max}
           />
         )}

@@ -1,5 +1,5 @@
 import type { Currency } from '@mca/core/currency';
-import { formatAmount, formatMoney } from '@mca/core/money';
+import { formatMoney } from '@mca/core/money';
 import { formatRate, parseRate } from '@mca/core/rate';
 import { restyleMoney } from '@mca/core/restyle-money';
 
@@ -8,11 +8,6 @@ import { LANGUAGE_TAG, NUMBER_STYLE } from '../platform/locale';
 /** `£3,208.40` in the device's number style. Takes minor units as the API sends them, too. */
 export function moneyText(amountMinor: bigint | string, currency: Currency): string {
   return formatMoney(BigInt(amountMinor), currency, NUMBER_STYLE);
-}
-
-/** The same without the currency, as it is typed. */
-export function amountText(amountMinor: bigint, currency: Currency): string {
-  return formatAmount(amountMinor, currency, NUMBER_STYLE);
 }
 
 /** A sentence of the server's, with its amounts in the device's number style. */

@@ -42,7 +42,7 @@ export {
   useIsWide,
 } from './theme';
 export { Touchable } from './Touchable';
-export { type AmountEntry, useAmount } from './use-amount';
+export { type AmountField, textsOf, useAmount } from './use-amount';
 export { useAnnouncement } from './use-announcement';
 export { useDayWords } from './use-day-words';
 export { useReducedMotion } from './use-reduced-motion';

@@ -3,7 +3,6 @@ import type { ReactNode } from 'react';
 
 import {
   AmountPanel,
-  amountText,
   Button,
   CurrencyButton,
   CurrencyPill,
@@ -46,7 +45,7 @@ export function ThresholdSheet({
   onClose,
 }: ThresholdSheetProps): ReactNode {
   const { title, label, detail } = WORDS[kind];
-  const entry = useAmount(currency, thresholdMinor && amountText(BigInt(thresholdMinor), currency));
+  const entry = useAmount(currency, thresholdMinor ? BigInt(thresholdMinor) : undefined);
   const offerPush = useOfferPush();
   const save = useSaveThreshold(kind, currency, () => {
     onClose();

@@ -49,6 +49,21 @@ it('keeps what was typed, tidies it on blur, and explains rather than guesses', 
   expect(server.requests('POST /v1/deposits')).toEqual([]);
 });
 
+it('takes a digit off grouped yen, whether the field or the user grouped them', async () => {
+  await openApp('/deposit?currency=JPY');
+  await typeInto('Amount', '10000');
+  const field = screen.getByLabelText('Amount');
+  fireEvent(field, 'blur');
+  expect(field).toHaveDisplayValue('10,000');
+  fireEvent(field, 'focus');
+  await typeInto('Amount', field.props.value.slice(0, -1));
+  expect(screen.getByRole('button', { name: 'Deposit ¥1,000' })).toBeOnTheScreen();
+
+  await typeInto('Amount', '20,000');
+  await typeInto('Amount', '20,00');
+  expect(screen.getByRole('button', { name: 'Deposit ¥2,000' })).toBeOnTheScreen();
+});
+
 it('leaves room for the fee in Max, and counts it when funds are short', async () => {
   await openApp(`/send/${PAYEE.id}`);
   await press('Max');

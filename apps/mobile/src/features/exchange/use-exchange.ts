@@ -4,11 +4,10 @@ import { quoteExpired } from '@mca/core/refusal';
 import { useState } from 'react';
 
 import { shortfallOf } from '../wallets';
-import { type AmountEntry, amountText, useAmount } from '../../ui';
+import { type AmountField, textsOf, useAmount } from '../../ui';
 import { hasExpired, type Quote, type QuoteState, useQuote } from './use-quote';
 
 type Side = 'pay' | 'get';
-type Entry = Pick<AmountEntry, 'text' | 'error' | 'type' | 'leave'>;
 
 export interface Terms {
   readonly purpose: Purpose;
@@ -22,8 +21,10 @@ export interface Terms {
 export interface Exchange extends Terms, QuoteState {
   /** The side that was typed. The other one follows from the quote. */
   readonly side: Side;
-  readonly pay: Entry;
-  readonly get: Entry;
+  readonly pay: AmountField;
+  readonly get: AmountField;
+  /** Whether the user has changed either amount. */
+  readonly edited: boolean;
   readonly price: Price | undefined;
   readonly shortfall: string | undefined;
   /** Set when the user has tried to confirm a quote that had run out. */
@@ -33,12 +34,12 @@ export interface Exchange extends Terms, QuoteState {
 }
 
 /** The two amounts of a conversion or a payment. In one currency there is no quote, only the fee. */
-export function useExchange(terms: Terms, initial?: { side: Side; text: string }): Exchange {
+export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: bigint }): Exchange {
   const { purpose, from, to, availableMinor } = terms;
   const [typedSide, setSide] = useState(initial?.side ?? 'pay');
   const [expiredQuote, setExpiredQuote] = useState<Quote>();
   const side = from === to ? 'pay' : typedSide;
-  const entry = useAmount(side === 'pay' ? from : to, initial?.text);
+  const entry = useAmount(side === 'pay' ? from : to, initial?.amountMinor);
   const { minor } = entry;
 
   const typed = { [side === 'pay' ? 'amountMinor' : 'receivedMinor']: String(minor) };
@@ -50,15 +51,23 @@ export function useExchange(terms: Terms, initial?: { side: Side; text: string }
   const shortfall = shortfallOf(price?.paidMinor, availableMinor, from);
   const feeOnTopMinor = purpose === 'payment' && price ? price.feeMinor : 0n;
 
-  function entryFor(own: Side, workedOut: string | undefined): Entry {
+  function entryFor(
+    own: Side,
+    currency: Currency,
+    workedOutMinor: bigint | undefined,
+  ): AmountField {
     if (own === side) return entry;
     return {
-      text: workedOut ?? '',
+      ...textsOf(workedOutMinor === undefined ? '' : { currency, amountMinor: workedOutMinor }),
       error: undefined,
       leave: () => undefined,
       type: (text) => {
         setSide(own);
         entry.type(text);
+      },
+      set: (amount) => {
+        setSide(own);
+        entry.set(amount);
       },
     };
   }
@@ -67,11 +76,12 @@ export function useExchange(terms: Terms, initial?: { side: Side; text: string }
     ...terms,
     ...quoting,
     side,
+    edited: entry.edited,
     price,
     shortfall,
     feeMinor: price?.feeMinor ?? terms.feeMinor,
-    pay: entryFor('pay', price && amountText(price.paidMinor - feeOnTopMinor, from)),
-    get: entryFor('get', price && amountText(price.receivedMinor, to)),
+    pay: entryFor('pay', from, price && price.paidMinor - feeOnTopMinor),
+    get: entryFor('get', to, price?.receivedMinor),
     expiry: quote && quote === expiredQuote ? quoteExpired() : undefined,
     check: () => {
       entry.check();

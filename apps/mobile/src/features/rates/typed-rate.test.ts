@@ -7,6 +7,7 @@ it.each([
   ['195.', '195'],
   ['１９５．５', '195.5'],
   ['١٫٢', '1.2'],
+  ['১৮৯.৫', '189.5'],
 ])('reads %j as %s', (typed, rate) => {
   expect(readTypedRate(typed)).toBe(rate);
 });

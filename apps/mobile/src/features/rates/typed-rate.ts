@@ -5,6 +5,6 @@ const targetRate = alerts.createRateAlert.body.extract('targetRate');
 
 /** A comma is always a decimal mark here, since none of our pairs has a rate in the thousands. */
 export function readTypedRate(typed: string): string | undefined {
-  const decimal = toPlainText(typed).replace(/[,٫]/, '.').replace(/^\./, '0.').replace(/\.$/, '');
+  const decimal = toPlainText(typed).replace(/[,،٫]/, '.').replace(/^\./, '0.').replace(/\.$/, '');
   return targetRate.validate(decimal).error ? undefined : decimal;
 }

@@ -10,14 +10,7 @@ import { type Account, MovementScreen, useChoice, useMovement } from '../movemen
 import { type Payee, PayeeRow } from '../payees';
 import { SamplePasswordNotice } from '../sample-data';
 import { balanceOf } from '../wallets';
-import {
-  amountText,
-  CurrencyButton,
-  CurrencyPill,
-  heldOptions,
-  moneyText,
-  TextField,
-} from '../../ui';
+import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../ui';
 import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {
@@ -27,7 +20,6 @@ interface SendFormProps extends Account {
 
 export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactNode {
   const to = payee.currency;
-  const startText = start.receivedMinor === undefined ? '' : amountText(start.receivedMinor, to);
   const [from, setFrom, keepFrom] = useChoice(start.from);
   const [reference, setReference] = useState(start.reference);
   const [confirming, setConfirming] = useState(false);
@@ -40,9 +32,11 @@ export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactN
       availableMinor: balanceOf(wallets, from),
       feeMinor: feeOf(fees, 'payment', from),
     },
-    startText === '' ? undefined : { side: 'get', text: startText },
+    start.receivedMinor === undefined
+      ? undefined
+      : { side: 'get', amountMinor: start.receivedMinor },
   );
-  if (confirming || exchange[exchange.side].text !== startText) keepFrom();
+  if (confirming || exchange.edited) keepFrom();
 
   const { price, quote } = exchange;
   const referenceError = referenceRule.validate(reference).error?.message;
