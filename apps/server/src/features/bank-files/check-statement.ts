@@ -2,7 +2,7 @@ import { Refusal } from '@mca/core/refusal';
 
 import type { Config } from '../../config';
 import { bankMoney } from '../../providers/bank/iso20022/amount';
-import { addsUp, type Statement, totalOf } from '../../providers/bank/iso20022/statement';
+import { addsUp, type Statement } from '../../providers/bank/iso20022/statement';
 import { trustAccountIn } from '../../providers/bank/trust-accounts';
 
 export function refused({ account, closingDate }: Statement, cause: string): Refusal {
@@ -11,9 +11,9 @@ export function refused({ account, closingDate }: Statement, cause: string): Ref
 }
 
 export function whyItDoesNotAddUp(statement: Statement): string {
-  const { currency, openingHundredths, closingHundredths, entries } = statement;
+  const { currency, openingHundredths, closingHundredths, entriesHundredths } = statement;
   const moved = bankMoney(closingHundredths - openingHundredths, currency);
-  return `doesn't add up: its entries total ${bankMoney(totalOf(entries), currency)} while its balance moves by ${moved}`;
+  return `doesn't add up: its entries total ${bankMoney(entriesHundredths, currency)} while its balance moves by ${moved}`;
 }
 
 export function checkStatement(config: Config, statement: Statement): void {

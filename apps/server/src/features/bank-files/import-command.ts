@@ -4,11 +4,11 @@ import { readBankFile } from '../../providers/bank/iso20022/read-bank-file';
 import type { Statement } from '../../providers/bank/iso20022/statement';
 import type { StatusReport } from '../../providers/bank/iso20022/status-report';
 import type { LineState } from './bank-line';
+import { EntrySpool } from './entry-spool';
+import { identified } from './identify-report';
 import { importStatements } from './import-statements';
 import { importStatusReport } from './import-status-report';
 import { openLive } from './open-live';
-
-const PROGRESS_FROM_LINES = 1000;
 
 const OUTCOMES: Readonly<Record<LineState, string>> = {
   deposit: 'Deposits credited',
@@ -24,28 +24,35 @@ const OUTCOMES: Readonly<Record<LineState, string>> = {
 
 export const importCommand = audited({
   name: 'import',
-  description: 'apply a camt.053 statement or a pain.002 status report; safe to repeat',
+  description: 'apply a camt.053 statement or a pain.002 status report, or a zip; safe to repeat',
   routine: true,
-  configure: (command) => command.argument('<file>'),
+  configure: (command) =>
+    command
+      .argument('<file>')
+      .option('--about <id>', "the payment file that a status report is about, if it doesn't say"),
   async run(open, command) {
+    const [path] = command.processedArgs as [string];
+    const { about } = command.opts<{ about?: string }>();
     const context = await openLive(open);
-    const file = await readBankFile(command.processedArgs[0] as string);
-    return file.kind === 'statements'
-      ? reportStatements(context, file.statements)
-      : reportStatuses(context, file.report);
+    const entries = new EntrySpool();
+    try {
+      // Progress goes to standard error, since standard output is for the result alone.
+      const file = await readBankFile(path, console.error, (entry) => entries.add(entry));
+      return file.kind === 'statements'
+        ? await reportStatements(context, file.statements, entries)
+        : await reportStatuses(context, await identified(context.db, file.report, about));
+    } finally {
+      entries.close();
+    }
   },
 });
-
-/** On standard error, since standard output is for the result alone. */
-function showProgress(done: number, total: number): void {
-  if (total >= PROGRESS_FROM_LINES) console.error(`Applied ${done} of ${total} lines`);
-}
 
 async function reportStatements(
   context: Context,
   read: readonly Statement[],
+  entries: EntrySpool,
 ): Promise<AuditedReport> {
-  const lines = await importStatements(context, read, showProgress);
+  const lines = await importStatements(context, read, entries, console.error);
   const counts = Object.entries(lines).map(
     ([state, count]) => `${OUTCOMES[state as LineState]}: ${count}`,
   );

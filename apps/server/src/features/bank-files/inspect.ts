@@ -2,15 +2,17 @@ import type { OpsCommand, OpsReport } from '../../ops/command';
 import { bankDecimal } from '../../providers/bank/iso20022/amount';
 import { readBankFile } from '../../providers/bank/iso20022/read-bank-file';
 import { addsUp, type Statement } from '../../providers/bank/iso20022/statement';
-import { rejectionsIn, type StatusReport } from '../../providers/bank/iso20022/status-report';
+import { NO_ID, type StatusReport } from '../../providers/bank/iso20022/status-report';
 import { whyItDoesNotAddUp } from './check-statement';
+import { HOW_TO_NAME_THE_FILE, rejectionLines } from './identify-report';
 
 export const inspectCommand: OpsCommand = {
   name: 'inspect',
-  description: 'read a camt.053 statement or a pain.002 status report, and change nothing',
+  description:
+    'read a camt.053 statement or a pain.002 status report, or a zip, and change nothing',
   configure: (command) => command.argument('<file>'),
   async run(_open, command) {
-    const file = await readBankFile(command.processedArgs[0] as string);
+    const file = await readBankFile(command.processedArgs[0] as string, console.error);
     return file.kind === 'statements' ? ofStatements(file.statements) : ofReport(file.report);
   },
 };
@@ -21,7 +23,7 @@ function ofStatements(read: readonly Statement[]): OpsReport {
     const { account, currency } = statement;
     const opening = bankDecimal(statement.openingHundredths, currency);
     const closing = bankDecimal(statement.closingHundredths, currency);
-    const entries = statement.entries.length;
+    const entries = statement.entryCount;
     const verdict = addsUp(statement) ? 'adds up' : whyItDoesNotAddUp(statement);
     lines.push(
       `${account} ${currency}: opens ${opening}, ${entries} entries, closes ${closing}; ${verdict}`,
@@ -32,11 +34,12 @@ function ofStatements(read: readonly Statement[]): OpsReport {
 }
 
 function ofReport(report: StatusReport): OpsReport {
-  const rejections = rejectionsIn(report);
-  const lines = rejections.map(({ id, reason }) => `Rejected ${id}: ${reason ?? 'no reason'}`);
+  const lines = rejectionLines(report);
+  const rejected = lines.length > 0;
+  if (rejected && report.file.id === NO_ID) lines.push(HOW_TO_NAME_THE_FILE);
   return {
     ok: true,
-    data: { rejected: rejections.length > 0, ...report },
+    data: { rejected, ...report },
     text:
       lines.join('\n') || `Nothing in ${report.file.id} is rejected. Only a statement settles it.`,
   };

@@ -40,7 +40,7 @@ export function bankMoney(hundredths: bigint, currency: Currency): string {
 }
 
 export function currencyCodeOf(amount: Element): string {
-  return (amount.attributes.Ccy ?? '').trim().toUpperCase();
+  return amount.currencyCode.trim().toUpperCase();
 }
 
 /** `signed` is the element that says whether the amount is a credit or a debit. */

@@ -2,8 +2,8 @@
 import type { Currency } from '@mca/core/currency';
 import { sum } from '@mca/core/money';
 
-import { readAmount } from './amount';
-import { readDate, type StatementEntry } from './statement-entry';
+import { type BankAmount, readAmount } from './amount';
+import { readDate } from './statement-entry';
 import { all, clipped, type Element, first, textAt, unreadable } from './xml';
 
 export interface Statement {
@@ -12,10 +12,31 @@ export interface Statement {
   readonly openingHundredths: bigint;
   readonly closingHundredths: bigint;
   readonly closingDate: string;
-  readonly entries: readonly StatementEntry[];
+  /** Where its entries start among all those of the file, from 0. */
+  readonly firstEntry: number;
+  readonly entryCount: number;
+  readonly entriesHundredths: bigint;
 }
 
-export function readStatement(statement: Element, entries: readonly StatementEntry[]): Statement {
+/** All that a statement keeps of its entries, which may be too many to hold. */
+export class EntryTally {
+  readonly start: number;
+  readonly currencies = new Set<Currency>();
+  count = 0;
+  hundredths = 0n;
+
+  constructor(start: number) {
+    this.start = start;
+  }
+
+  add({ currency, hundredths }: BankAmount): void {
+    this.currencies.add(currency);
+    this.count += 1;
+    this.hundredths += hundredths;
+  }
+}
+
+export function readStatement(statement: Element, entries: EntryTally): Statement {
   const account = textAt(statement, 'Acct/Id/IBAN', 'Acct/Id/Othr/Id');
   if (account === undefined) throw unreadable('The statement names no account', statement);
 
@@ -27,9 +48,9 @@ export function readStatement(statement: Element, entries: readonly StatementEnt
     const both = `${currency} and ${closing.currency}`;
     throw unreadable(`The statement's balances are in different currencies, ${both}`, closes);
   }
-  const stray = entries.find((entry) => entry.currency !== currency);
+  const stray = [...entries.currencies].find((other) => other !== currency);
   if (stray) {
-    throw unreadable(`The statement is in ${currency}, with an entry in ${stray.currency}`, opens);
+    throw unreadable(`The statement is in ${currency}, with an entry in ${stray}`, opens);
   }
   const closingDate = readDate(first(closes, 'Dt'));
   if (closingDate === undefined) throw unreadable('The closing balance has no date', closes);
@@ -40,7 +61,9 @@ export function readStatement(statement: Element, entries: readonly StatementEnt
     openingHundredths: opening.hundredths,
     closingHundredths: closing.hundredths,
     closingDate,
-    entries,
+    firstEntry: entries.start,
+    entryCount: entries.count,
+    entriesHundredths: entries.hundredths,
   };
 }
 
@@ -62,5 +85,5 @@ export function totalOf(entries: readonly { readonly hundredths: bigint }[]): bi
 }
 
 export function addsUp(statement: Statement): boolean {
-  return statement.openingHundredths + totalOf(statement.entries) === statement.closingHundredths;
+  return statement.openingHundredths + statement.entriesHundredths === statement.closingHundredths;
 }

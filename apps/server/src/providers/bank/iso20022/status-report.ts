@@ -1,6 +1,6 @@
 // pain.002: what the bank thinks of a payment file, as a whole, by batch or by payment.
 import { reasonOf } from './reasons';
-import { all, type Element, first, textAt, unreadable } from './xml';
+import { all, clipped, type Element, first, textAt } from './xml';
 
 export interface Status {
   /** Of the file, the batch or the payment. */
@@ -11,6 +11,10 @@ export interface Status {
   /** Turned away as a repeat, so the original may well have been paid. */
   readonly duplicate: boolean;
 }
+
+/** A bank that can't parse a file can't quote the ids in it either. */
+export const NO_ID = '(no id)';
+const MAX_CODE_LENGTH = 70;
 
 export interface StatusReport {
   readonly file: Status;
@@ -37,10 +41,10 @@ export function readStatusReport(report: Element, payments: readonly Status[]): 
 }
 
 function readStatus(element: Element, id: string | undefined, codePath: string): Status {
-  if (id === undefined) throw unreadable("A status doesn't say what it is about", element);
+  const code = textAt(element, codePath);
   return {
-    id,
-    code: textAt(element, codePath) ?? null,
+    id: clipped(id ?? NO_ID, MAX_CODE_LENGTH),
+    code: code === undefined ? null : clipped(code, MAX_CODE_LENGTH),
     reason: reasonOf(first(element, 'StsRsnInf')) ?? null,
     duplicate: DUPLICATE.test(textAt(element, 'StsRsnInf/Rsn/Cd', 'StsRsnInf/AddtlInf') ?? ''),
   };

@@ -1,11 +1,14 @@
+import { TextDecoder } from '@exodus/bytes/encoding.js';
 import { Refusal } from '@mca/core/refusal';
+import { getEncoding } from 'encoding-sniffer';
 import { SaxesParser } from 'saxes';
 
 /** Names are local: banks differ on namespaces and prefixes, and some get them wrong. */
 export interface Element {
   readonly name: string;
   readonly parent: Element | undefined;
-  readonly attributes: Readonly<Record<string, string | undefined>>;
+  /** `Ccy`, which is the only attribute that these messages have. */
+  readonly currencyCode: string;
   readonly children: Element[];
   readonly line: number;
   text: string;
@@ -13,38 +16,53 @@ export interface Element {
 
 export type Chunks = AsyncIterable<Uint8Array> | Iterable<Uint8Array>;
 
-const MAX_FILE_MB = 256;
+// Together these bound the memory that any file can take.
 const MAX_DEPTH = 64;
-const MAX_ELEMENTS_HELD = 2_000_000;
+const MAX_ELEMENTS_HELD = 500_000;
+const MAX_CHARACTERS_HELD = 16_000_000;
+const MAX_CHARACTERS_BETWEEN_TAGS = 1_000_000;
 
-export function unreadable(cause: string, element?: Element): Refusal {
-  return new Refusal('bad_bank_file', element ? `Line ${element.line}: ${cause}` : cause);
+export function unreadable(cause: string, place?: Pick<Element, 'line'>): Refusal {
+  return new Refusal('bad_bank_file', place ? `Line ${place.line}: ${cause}` : cause);
 }
 
-export function checkFileSize(bytes: number): void {
-  if (bytes > MAX_FILE_MB * 2 ** 20) {
-    throw unreadable(`The file is over ${MAX_FILE_MB} MB. Ask the bank for a shorter period`);
-  }
-}
-
-/** Offers each element to `take` as it ends. One that is taken is let go, which bounds memory. */
+/** Offers each element to `take` as it ends. One that is taken is let go, with all that it holds. */
 export async function readXml(chunks: Chunks, take: (element: Element) => boolean): Promise<void> {
   const parser = new SaxesParser();
-  const heldOutside: number[] = [];
+  const heldOutside: { elements: number; characters: number }[] = [];
+  let held = { elements: 0, characters: 0 };
   let open: Element | undefined;
-  let held = 0;
+  let lastTagAt = 0;
+
+  function hold(text: string): string {
+    held.characters += text.length;
+    if (held.elements > MAX_ELEMENTS_HELD || held.characters > MAX_CHARACTERS_HELD) {
+      throw unreadable('One entry is too large. Ask the bank to book its parts singly', parser);
+    }
+    return copyOf(text);
+  }
 
   parser.on('error', ({ message }) => {
-    throw unreadable(`The file isn't well-formed XML, at ${message}`);
+    throw unreadable(`The file isn't well-formed XML, at ${clipped(message, 200)}`);
   });
   parser.on('doctype', () => {
     throw unreadable('The file has a DOCTYPE or entity declarations, which no bank file needs');
   });
-  parser.on('opentag', ({ name: qualified, attributes }) => {
-    const name = qualified.slice(qualified.indexOf(':') + 1);
-    open = { name, parent: open, attributes, children: [], line: parser.line, text: '' };
-    if (heldOutside.push(held++) > MAX_DEPTH) throw unreadable('Elements nest too deeply', open);
-    if (held > MAX_ELEMENTS_HELD) throw unreadable('One entry has too many elements', open);
+  parser.on('opentag', (tag) => {
+    if (heldOutside.push(held) > MAX_DEPTH) throw unreadable('Elements nest too deeply', parser);
+    held = { elements: held.elements + 1, characters: held.characters };
+    lastTagAt = parser.position;
+    if (open) open.text = '';
+    open = {
+      name: hold(tag.name.slice(tag.name.indexOf(':') + 1)),
+      parent: open,
+      currencyCode: hold(tag.attributes.Ccy ?? ''),
+      children: [],
+      line: parser.line,
+      text: '',
+    };
+    // The parser would keep them until the element ends.
+    tag.attributes = {};
   });
   for (const event of ['text', 'cdata'] as const) {
     parser.on(event, (text) => {
@@ -52,27 +70,50 @@ export async function readXml(chunks: Chunks, take: (element: Element) => boolea
     });
   }
   parser.on('closetag', () => {
-    const heldBefore = heldOutside.pop() ?? 0;
-    if (open && take(open)) held = heldBefore;
-    else if (open) open.parent?.children.push(open);
-    open = open?.parent;
+    const heldBefore = heldOutside.pop();
+    if (!open || !heldBefore) return;
+    lastTagAt = parser.position;
+    open.text = hold(open.text);
+    if (take(open)) held = heldBefore;
+    else open.parent?.children.push(open);
+    open = open.parent;
   });
 
-  const decoder = new TextDecoder('utf-8', { fatal: true });
-  const decode = (chunk?: Uint8Array): string => {
-    try {
-      return decoder.decode(chunk, { stream: chunk !== undefined });
-    } catch {
-      throw unreadable("The file isn't UTF-8 text, as ISO 20022 requires. Download it again");
+  let written = 0;
+  for await (const text of textOf(chunks)) {
+    parser.write(text);
+    if ((written += text.length) - lastTagAt > MAX_CHARACTERS_BETWEEN_TAGS) {
+      throw unreadable('One text or tag has over a million characters', parser);
     }
-  };
-  let bytes = 0;
-  for await (const chunk of chunks) {
-    checkFileSize((bytes += chunk.length));
-    parser.write(decode(chunk));
   }
-  if (bytes === 0) throw unreadable('The file is empty');
-  parser.write(decode()).close();
+  parser.close();
+}
+
+async function* textOf(chunks: Chunks): AsyncGenerator<string> {
+  let decoder: InstanceType<typeof TextDecoder> | undefined;
+  for await (const chunk of chunks) {
+    // Node's own decoder takes windows-1252 for Latin-1, and so loses € and Š.
+    decoder ??= new TextDecoder(getEncoding(chunk, { defaultEncoding: 'utf8' }), { fatal: true });
+    yield decoded(decoder, chunk);
+  }
+  if (!decoder) throw unreadable('The file is empty');
+  yield decoded(decoder);
+}
+
+function decoded(decoder: InstanceType<typeof TextDecoder>, chunk?: Uint8Array): string {
+  try {
+    return decoder.decode(chunk, { stream: chunk !== undefined });
+  } catch {
+    const encoding = decoder.encoding.toUpperCase();
+    throw unreadable(
+      `The file isn't ${encoding} text, and declares no other known encoding. Download it again`,
+    );
+  }
+}
+
+/** V8 keeps a slice as a view of the whole text, which then can't be freed. Joining copies it. */
+function copyOf(slice: string): string {
+  return slice && ` ${slice}`.slice(1);
 }
 
 /** The elements at a path such as `Acct/Id/IBAN`. */
@@ -98,5 +139,5 @@ export function textAt(element: Element | undefined, ...paths: string[]): string
 
 /** Cuts between characters, never inside one. */
 export function clipped(text: string, maxLength: number): string {
-  return text.slice(0, maxLength).replace(/\p{Cs}$/u, '');
+  return copyOf(text.slice(0, maxLength).replace(/\p{Cs}$/u, ''));
 }
