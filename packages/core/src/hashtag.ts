@@ -1,6 +1,8 @@
 import { Refusal } from './refusal';
 
 export const MAX_TAGS = 10;
+/** Different tags in one account. */
+export const MAX_ACCOUNT_TAGS = 500;
 export const MAX_RANGE_TAGGED = 10_000;
 
 const MIN_LENGTH = 2;
@@ -37,10 +39,14 @@ export function parseHashtag(typed: string): string {
 /** All the tags of one transaction, each once. */
 export function parseHashtags(typed: readonly string[]): string[] {
   const tags = [...new Set(typed.map(parseHashtag))];
+  checkTagCount(tags);
+  return tags;
+}
+
+export function checkTagCount(tags: readonly string[]): void {
   if (tags.length > MAX_TAGS) {
     throw new Refusal('too_many_tags', `A transaction can have at most ${MAX_TAGS} tags`);
   }
-  return tags;
 }
 
 function invalid(message: string): Refusal {

@@ -82,7 +82,7 @@ export const notifications = {
       'Activity',
       object({
         moneyVersion: Joi.string().description(
-          'Differs after a new transaction, or a change of status, balance or safe mode',
+          'Differs after a new transaction, or a change of status, balance, tags or safe mode',
         ),
         latestNotificationId: id.allow(null),
         unreadCount: Joi.number().integer().description('Counted no further than 100'),

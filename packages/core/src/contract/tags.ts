@@ -1,7 +1,13 @@
 import Joi from 'joi';
 
 import { day } from '../date-range';
-import { MAX_RANGE_TAGGED, MAX_TAGS, parseHashtag, parseHashtags } from '../hashtag';
+import {
+  MAX_ACCOUNT_TAGS,
+  MAX_RANGE_TAGGED,
+  MAX_TAGS,
+  parseHashtag,
+  parseHashtags,
+} from '../hashtag';
 import type { Endpoints } from './endpoint';
 import { idParam, instant, listOf, named, object } from './fields';
 import { transaction } from './transaction';
@@ -29,6 +35,15 @@ export const tags = {
     method: 'GET',
     path: '/v1/tags',
     summary: 'List the tags in use, the one on the latest transaction first',
+    query: object({
+      cursor: Joi.string()
+        .pattern(/^\d{1,13}\.[\w-]{1,200}$/)
+        .empty('')
+        .optional()
+        .messages({ 'string.pattern.base': 'That cursor is not from this list' })
+        .description('The nextCursor of the page before'),
+      limit: count.min(1).max(MAX_ACCOUNT_TAGS).optional().description('100 unless given'),
+    }),
     reply: listOf(
       named('Tag', object({ tag: Joi.string(), count, firstAt: instant, lastAt: instant })),
     ),
@@ -41,6 +56,22 @@ export const tags = {
     body: object({
       tags: Joi.array().items(typedTag).custom(parseHashtags).messages(PARSER_MESSAGE),
     }),
+    reply: transaction,
+  },
+  addTransactionTag: {
+    method: 'POST',
+    path: '/v1/transactions/{id}/tags',
+    summary: 'Add one tag to a transaction, and leave its others alone',
+    params: idParam,
+    body: tagQuery,
+    reply: transaction,
+  },
+  removeTransactionTag: {
+    method: 'DELETE',
+    path: '/v1/transactions/{id}/tags',
+    summary: 'Take one tag off a transaction, and leave its others alone',
+    params: idParam,
+    query: tagQuery,
     reply: transaction,
   },
   tagRange: {

@@ -20,6 +20,7 @@ const activityOfUser = defineRead<ReplyOf<'getActivity'>>(sql`
         ORDER BY created_at DESC, position DESC LIMIT 1),
       (SELECT count(*) || ' ' || sum(revision)
         FROM transactions WHERE user_id = wanted.user_id AND status = 'pending'),
+      (SELECT version FROM tag_versions WHERE user_id = wanted.user_id),
       (SELECT state FROM cards WHERE user_id = wanted.user_id)
     ) AS money_version,
     (SELECT id FROM notifications WHERE user_id = wanted.user_id ORDER BY position DESC LIMIT 1)

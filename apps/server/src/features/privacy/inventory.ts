@@ -19,6 +19,7 @@ export const DELETED_TABLES = [
   'saved_holdings',
   'sessions',
   'statements',
+  'tag_versions',
   'transaction_tags',
   'watchlists',
 ];

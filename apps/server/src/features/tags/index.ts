@@ -1,4 +1,20 @@
 import type { Feature } from '../../feature';
-import { listTags, removeTag, setTransactionTags, tagRange } from './tags';
+import { listTags } from './list-tags';
+import {
+  addTransactionTag,
+  removeTag,
+  removeTransactionTag,
+  setTransactionTags,
+  tagRange,
+} from './tags';
 
-export const tags: Feature = { handlers: { listTags, setTransactionTags, tagRange, removeTag } };
+export const tags: Feature = {
+  handlers: {
+    listTags,
+    setTransactionTags,
+    addTransactionTag,
+    removeTransactionTag,
+    tagRange,
+    removeTag,
+  },
+};

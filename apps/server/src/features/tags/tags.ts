@@ -1,41 +1,59 @@
-import { MAX_RANGE_TAGGED, MAX_TAGS } from '@mca/core/hashtag';
-import { notFound, Refusal } from '@mca/core/refusal';
-import sql from 'sql-template-tag';
+import { checkTagCount, MAX_RANGE_TAGGED, MAX_TAGS } from '@mca/core/hashtag';
+import { Refusal } from '@mca/core/refusal';
+import sql, { type Sql } from 'sql-template-tag';
 
-import type { Database, SqlTransaction } from '../../db/database';
-import type { Handler, ReplyOf } from '../../http/handler';
-import { lockUser } from '../auth';
+import type { Handler } from '../../http/handler';
 import { createdWithin, requireTransaction } from '../transactions';
+import { changeTags } from './change-tags';
 
 const INSERT_TAGS = sql`
   INSERT INTO transaction_tags (user_id, transaction_id, created_at, position, tag)
   SELECT user_id, id, created_at, position`;
 
-export const listTags: Handler<'listTags'> = async ({ db }, { userId }) => ({
-  items: await db.rows<ReplyOf<'listTags'>['items'][number]>(sql`
-    SELECT tag, count(*)::int, min(created_at) AS first_at, max(created_at) AS last_at
-    FROM transaction_tags WHERE user_id = ${userId}
-    GROUP BY tag ORDER BY last_at DESC, tag`),
-  nextCursor: null,
-});
+function putOn(userId: string, id: string, tags: readonly string[]): Sql {
+  return sql`
+    ${INSERT_TAGS}, unnest(${tags}::text[]) FROM transactions WHERE user_id = ${userId} AND id = ${id}
+    ON CONFLICT DO NOTHING`;
+}
+
+function takeOff(userId: string, which: Sql): Sql {
+  return sql`DELETE FROM transaction_tags WHERE user_id = ${userId} AND ${which}`;
+}
 
 export const setTransactionTags: Handler<'setTransactionTags'> = (
   { db },
-  { userId, params, body },
+  { userId, params: { id }, body: { tags } },
 ) =>
-  withUserLocked(db, userId, (tx) => {
-    tx.send(sql`
-      DELETE FROM transaction_tags WHERE user_id = ${userId} AND transaction_id = ${params.id}`);
-    tx.send(sql`
-      ${INSERT_TAGS}, unnest(${body.tags}::text[])
-      FROM transactions WHERE user_id = ${userId} AND id = ${params.id}`);
-    return requireTransaction(tx, userId, params.id);
+  changeTags(db, userId, tags, (tx) => {
+    tx.send(takeOff(userId, sql`transaction_id = ${id}`));
+    tx.send(putOn(userId, id, tags));
+    return requireTransaction(tx, userId, id);
+  });
+
+export const addTransactionTag: Handler<'addTransactionTag'> = (
+  { db },
+  { userId, params: { id }, body: { tag } },
+) =>
+  changeTags(db, userId, [tag], async (tx) => {
+    tx.send(putOn(userId, id, [tag]));
+    const transaction = await requireTransaction(tx, userId, id);
+    checkTagCount(transaction.tags);
+    return transaction;
+  });
+
+export const removeTransactionTag: Handler<'removeTransactionTag'> = (
+  { db },
+  { userId, params: { id }, query: { tag } },
+) =>
+  changeTags(db, userId, [], (tx) => {
+    tx.send(takeOff(userId, sql`transaction_id = ${id} AND tag = ${tag}`));
+    return requireTransaction(tx, userId, id);
   });
 
 export const tagRange: Handler<'tagRange'> = async ({ db }, { userId, body }) => {
   const { tag } = body;
   const inRange = await createdWithin(db, userId, body, sql`created_at`);
-  return withUserLocked(db, userId, async (tx) => {
+  return changeTags(db, userId, [tag], async (tx) => {
     const { tagged = 0, full = 0 } = {
       ...(await tx.row<{ tagged: number; full: number }>(sql`
         WITH found AS MATERIALIZED (
@@ -61,17 +79,5 @@ export const tagRange: Handler<'tagRange'> = async ({ db }, { userId, body }) =>
   });
 };
 
-export const removeTag: Handler<'removeTag'> = ({ db }, { userId, query }) =>
-  db.run(sql`DELETE FROM transaction_tags WHERE user_id = ${userId} AND tag = ${query.tag}`);
-
-/** Takes the user's lock, so that two requests can't each add a tenth tag. */
-function withUserLocked<Result>(
-  db: Database,
-  userId: string,
-  work: (tx: SqlTransaction) => Promise<Result>,
-): Promise<Result> {
-  return db.transaction(async (tx) => {
-    if (!(await lockUser(tx, userId))) throw notFound('account');
-    return work(tx);
-  });
-}
+export const removeTag: Handler<'removeTag'> = ({ db }, { userId, query: { tag } }) =>
+  changeTags(db, userId, [], (tx) => tx.run(takeOff(userId, sql`tag = ${tag}`)));
