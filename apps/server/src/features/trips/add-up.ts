@@ -2,6 +2,7 @@ import { dayOf } from '@mca/core/date-range';
 import { divideDown, type Money, sum } from '@mca/core/money';
 
 import type { ReplyOf } from '../../http/handler';
+import { groupBy } from './group-by';
 import type { Movement } from './movements';
 import { chargedBy, costOf, type Lot, type Outlay } from './true-cost';
 import { PARTS } from './unit-cost';
@@ -93,18 +94,4 @@ function amountOf(monies: readonly Money[]): bigint {
 
 function dearestFirst(a: { costMinor: bigint }, b: { costMinor: bigint }): number {
   return Number(b.costMinor - a.costMinor);
-}
-
-// Node 20 has no Map.groupBy.
-function groupBy<Item, Key>(
-  items: readonly Item[],
-  keyOf: (item: Item) => Key,
-): [Key, [Item, ...Item[]]][] {
-  const groups = new Map<Key, [Item, ...Item[]]>();
-  for (const item of items) {
-    const group = groups.get(keyOf(item));
-    if (group) group.push(item);
-    else groups.set(keyOf(item), [item]);
-  }
-  return [...groups];
 }

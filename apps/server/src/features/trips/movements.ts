@@ -1,5 +1,5 @@
 import type { Currency } from '@mca/core/currency';
-import type { Money } from '@mca/core/money';
+import { type Money, sum } from '@mca/core/money';
 import sql, { join, type Sql } from 'sql-template-tag';
 
 import { after } from '../../clock';
@@ -7,6 +7,7 @@ import type { Queryable } from '../../db/database';
 import { loadRead } from '../../db/read';
 import { accountsOfUser, type Transaction } from '../../ledger';
 import { entriesOfAccount, spanOf } from '../statements';
+import { idsNettedOff, type Refunds, type Share } from './refunds';
 
 /** What one movement did to the user's money in one currency: wallet, card and holds together. */
 export interface Leg {
@@ -30,16 +31,17 @@ export interface Movement extends Pick<
   | 'amountMinor'
   | 'counterCurrency'
   | 'counterAmountMinor'
-  | 'counterparty'
   | 'category'
   | 'createdAt'
 > {
   readonly tagged: boolean;
   readonly postedAt: Date;
   readonly legs: readonly Leg[];
+  /** The spending that any money coming back is from. A payment comes back as a change to itself. */
+  readonly origin: Pick<Transaction, 'id' | 'createdAt'> | undefined;
 }
 
-interface Row extends Omit<Movement, 'legs'> {
+interface Row extends Omit<Movement, 'legs' | 'origin'> {
   readonly legs: [currency: Currency, before: string, change: string, fee: string, held: string][];
 }
 
@@ -48,6 +50,7 @@ export interface Trip {
   readonly userId: string;
   readonly tag: string;
   readonly base: Currency;
+  readonly refunds: Refunds;
 }
 
 /** `end` is the first instant after it. */
@@ -59,12 +62,15 @@ export interface Period {
 /** Held in each currency: wallet, card and holds together. */
 export type Held = ReadonlyMap<Currency, bigint>;
 
-/** From the first tagged transaction to the last posting of any. Undefined if none moved money. */
+/** From the first tagged transaction to the last posting of any, or of its refund, if there is one. */
 export async function periodOf(db: Queryable, trip: Trip): Promise<Period | undefined> {
   const row = await db.row<{ first: Date | null; last: Date | null }>(sql`
     SELECT max(posted_at) AS last, (SELECT min(created_at) ${fromTagged(trip)}) AS first
     FROM entries WHERE user_id = ${trip.userId} AND sequence IS NOT NULL
-      AND transaction_id IN (SELECT transaction_id ${fromTagged(trip)})`);
+      AND transaction_id IN (
+        SELECT transaction_id ${fromTagged(trip)}
+        UNION ALL SELECT unnest(${idsNettedOff(trip.refunds)}::uuid[])
+      )`);
   return row?.first && row.last ? { start: row.first, end: after(row.last, 1) } : undefined;
 }
 
@@ -97,8 +103,8 @@ export async function heldAfter(db: Queryable, posted: Sql, before: Held): Promi
 }
 
 /**
- * In posting order, the movements of the tagged transactions, and those that set what a foreign
- * currency cost. Other spending only lowers balances, so it stays in the database.
+ * In posting order, the movements of the tagged transactions and their refunds, and those that set
+ * what a foreign currency cost. Other spending only lowers balances, so it stays in the database.
  */
 export async function movementsIn(
   db: Queryable,
@@ -106,18 +112,19 @@ export async function movementsIn(
   posted: Sql,
   opening: Held,
 ): Promise<Movement[]> {
-  const { userId, base } = trip;
+  const { userId, base, refunds } = trip;
+  const refunded = [...refunds.values()].flat().map(({ purchase }) => purchase.id);
   const tagged = sql`id IN (SELECT transaction_id ${fromTagged(trip)})`;
   const rows = await db.rows<Row>(sql`
     WITH relevant AS (
-      SELECT id, position, type, status, counterparty, ${tagged} AS tagged, entries.revision,
+      SELECT id, position, type, status, ${tagged} AS tagged, entries.revision,
         posted_at, entries.currency, account, is_fee, entries.amount_minor
-      ${posted} AND (transactions.currency <> ${base} OR counter_currency <> ${base} OR ${tagged})
+      ${posted} AND (transactions.currency <> ${base} OR counter_currency <> ${base} OR ${tagged}
+        OR type = 'card_refund')
     ), running AS (
       SELECT id, revision, posted_at, tagged, currency, account, is_fee, amount_minor,
-        type IN ('deposit', 'conversion', 'card_refund') OR status = 'reversed' OR counterparty IN (
-          SELECT counterparty FROM relevant WHERE type = 'card_refund'
-        ) AS sets_cost,
+        type IN ('deposit', 'conversion', 'card_refund') OR status = 'reversed'
+          OR id IN (SELECT unnest(${refunded}::uuid[])) AS sets_cost,
         sum(amount_minor) OVER (PARTITION BY currency ORDER BY posted_at, position, revision)
           AS after_minor
       FROM relevant
@@ -136,18 +143,44 @@ export async function movementsIn(
       GROUP BY id, revision, posted_at, tagged
     )
     SELECT id, type, status, currency, amount_minor, counter_currency, counter_amount_minor,
-      counterparty, category, created_at, tagged, posted_at, legs
+      category, created_at, tagged, posted_at, legs
     FROM movements JOIN transactions USING (id) WHERE user_id = ${userId}
     ORDER BY posted_at, position, movements.revision`);
 
-  return rows.map((row) => ({
-    ...row,
-    legs: row.legs.map(([currency, before, change, fee, held]) => ({
+  return rows.flatMap((row) => {
+    const legs = row.legs.map(([currency, before, change, fee, held]) => ({
       currency,
       beforeMinor: (opening.get(currency) ?? 0n) + BigInt(before),
       changeMinor: BigInt(change),
       feeMinor: BigInt(fee),
       heldMinor: BigInt(held),
-    })),
-  }));
+    }));
+    const movement = { ...row, legs, origin: row.type === 'payment' ? row : undefined };
+    const shares = refunds.get(row.id);
+    return shares ? splitRefund(movement, shares) : movement;
+  });
+}
+
+/** A movement for each purchase that a refund is for, and one for any part that is for none. */
+function splitRefund(refund: Movement, shares: readonly Share[]): Movement[] {
+  const parts = shares.map(({ purchase, amountMinor }): Movement => {
+    const { tagged, createdAt, category } = purchase;
+    const part = { ...refund, id: `${refund.id} ${purchase.id}`, amountMinor, origin: purchase };
+    // It comes off the day and the category that its purchase is counted in.
+    return tagged ? { ...part, tagged, createdAt, category } : part;
+  });
+  const restMinor = refund.amountMinor - sum(shares.map(({ amountMinor }) => amountMinor));
+  if (restMinor > 0n) parts.push({ ...refund, amountMinor: restMinor });
+
+  let doneMinor = 0n;
+  return parts.map((part) => {
+    const [fromMinor, toMinor] = [doneMinor, doneMinor + part.amountMinor];
+    doneMinor = toMinor;
+    const legs = refund.legs.map((leg) => {
+      const creditedBy = (minor: bigint): bigint => (leg.changeMinor * minor) / refund.amountMinor;
+      const beforeMinor = leg.beforeMinor + creditedBy(fromMinor);
+      return { ...leg, beforeMinor, changeMinor: creditedBy(toMinor) - creditedBy(fromMinor) };
+    });
+    return { ...part, legs };
+  });
 }

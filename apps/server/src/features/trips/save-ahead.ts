@@ -6,6 +6,7 @@ import { sendWrites } from '../../db/write';
 import { type Job, schedule, type Task } from '../../work/task';
 import { holdingsAt, lastSettledMidnight } from './holdings';
 import type { Trip } from './movements';
+import { refundsOf } from './refunds';
 import { lastSaved } from './saved-holdings';
 
 const TRANSACTIONS_APART = 1000;
@@ -25,7 +26,7 @@ const DUE = sql`
   ) AS due
   WHERE deleted_at IS NULL`;
 
-type Due = Omit<Trip, 'tag'> & { readonly dueAt: Date };
+type Due = Pick<Trip, 'userId' | 'base'> & { readonly dueAt: Date };
 
 /** One step a run, so that a server that is stopping never waits long for it. */
 export const saveHoldings: Task<object> = {
@@ -35,12 +36,12 @@ export const saveHoldings: Task<object> = {
     const { db, clock } = context;
     const due = await db.row<Due>(sql`${DUE} AND id = ${userId}`);
     if (!due) return undefined;
-    const untagged = { ...due, tag: '' };
     const asOf = utcMidnight(after(due.dueAt, DAY_MS));
     // An hour's grace, for a movement under way at midnight or a server whose clock is behind.
-    const settled = await lastSettledMidnight(db, untagged, after(clock.now(), -HOUR_MS));
+    const settled = await lastSettledMidnight(db, userId, after(clock.now(), -HOUR_MS));
     if (asOf > settled) return undefined;
 
+    const untagged = { ...due, tag: '', refunds: await refundsOf(db, userId, '') };
     await holdingsAt(context, untagged, asOf);
     // Holdings that lack a day's rate are not saved, and tomorrow's run tries again.
     return (await lastSaved(db, untagged, asOf)).asOf < asOf ? undefined : clock.now();

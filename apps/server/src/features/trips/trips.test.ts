@@ -1,10 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import { parseRate } from '@mca/core/rate';
-import sql from 'sql-template-tag';
+import sql, { raw } from 'sql-template-tag';
 import { afterAll, beforeEach, expect, it, onTestFinished, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
@@ -12,6 +12,7 @@ import { PAYEES, type User } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS } from '../../clock';
 import { mirrored } from '../../ledger';
+import { MIGRATIONS_DIR } from '../../paths';
 import { returned } from '../payments/return-payment';
 import { paidOut, refunded } from '../payments/settle-payment';
 
@@ -201,6 +202,62 @@ it('nets off a refund at what the purchase cost', async () => {
   expect((await tripOf(user)).byCurrency).toEqual([
     { currency: 'JPY', amountMinor: '15000', costMinor: '7500' },
   ]);
+});
+
+/** ¥100,000 that cost £500, and then ¥1,900 that cost £10, both paid to one hotel. */
+async function withTwoBills() {
+  const user = await server.signUp({ funds: { GBP: 51_000 } });
+  await buyYen(user, 50_000, 200);
+  const room = await merchant(user, 'spends', 100_000);
+  setYenRate(190);
+  await user.toCard('GBP', 1000);
+  return { user, room, dinner: await merchant(user, 'spends', 1900) };
+}
+
+it.each([true, false])('nets a refund off its own purchase (tagged: %s)', async (isTagged) => {
+  const { user, room, dinner } = await withTwoBills();
+  await tag(user, room);
+  await tag(user, dinner);
+  await nextDay();
+  const refund = await merchant(user, 'refunds', 100_000, { category: 'other' });
+  if (isTagged) await tag(user, refund);
+  expect(await tripOf(user)).toMatchObject({
+    totalMinor: '1000',
+    byCurrency: [{ currency: 'JPY', amountMinor: '1900', costMinor: '1000' }],
+    byCategory: [{ category: 'hotels', costMinor: '1000' }],
+    byDay: [{ day: room.createdAt.slice(0, 10), costMinor: '1000' }],
+  });
+});
+
+it('spends refunded yen at what they first cost, whatever an earlier release saved', async () => {
+  const { user } = await withTwoBills();
+  await merchant(user, 'refunds', 100_000);
+  const asOf = `${await nextDay()}T00:00Z`;
+  await server.db.run(sql`
+    INSERT INTO saved_holdings (user_id, base, as_of, held, costs)
+    VALUES (${user.id}, 'GBP', ${asOf}, '[["JPY", "100000"]]', '[["JPY", "526315789473684210"]]')`);
+  await server.db.run(raw(readFileSync(join(MIGRATIONS_DIR, '026_refund_costs.sql'), 'utf8')));
+
+  await tag(user, await merchant(user, 'spends', 10_000, { merchant: 'Ichiran' }));
+  expect((await tripOf(user)).totalMinor).toBe('5000');
+});
+
+it("nets only the trip's share of a refund, and no purchase twice", async () => {
+  const { user, dinner } = await withTwoBills();
+  await tag(user, dinner);
+  await merchant(user, 'refunds', 101_900);
+  await merchant(user, 'refunds', 1900);
+  expect((await tripOf(user)).byCurrency).toEqual([
+    { currency: 'JPY', amountMinor: '0', costMinor: '0' },
+  ]);
+});
+
+it('nets an untagged refund in the base currency', async () => {
+  const user = await server.signUp({ funds: { GBP: 5000 } });
+  await user.toCard('GBP', 5000);
+  await tag(user, await merchant(user, 'spends', 5000, { currency: 'GBP' }));
+  await merchant(user, 'refunds', 2000, { currency: 'GBP' });
+  expect((await tripOf(user)).totalMinor).toBe('3000');
 });
 
 it.each(['JPY', 'GBP'])('nets off a purchase captured in parts from %s', async (paidIn) => {

@@ -20,25 +20,22 @@ export type DayRate = (currency: Currency, at: Date) => UnitCost;
 /** The running average of what the user paid for each currency. */
 export type Averages = ReadonlyMap<Currency, UnitCost>;
 
-/** Money that came back, in the currency that it was credited in. */
-export type Return = Pick<Movement, 'id' | 'type' | 'counterparty' | 'currency'>;
-
 interface Replay {
   readonly base: Currency;
   readonly averages: Map<Currency, UnitCost>;
-  /** What was last spent with each merchant or on each payment, for valuing what comes back. */
-  readonly spentWith: Map<string, UnitCost>;
+  /** What each currency cost in each purchase or payment, for valuing what comes back. */
+  readonly paidFor: Map<string, UnitCost>;
   /** All that each transaction has spent so far, since a purchase can be captured in parts. */
   readonly spentOn: Map<string, readonly Lot[]>;
   readonly dayRate: DayRate;
-  readonly unmatched: Return[];
+  earliestOrigin?: Date;
 }
 
 export interface Replayed {
   readonly outlays: readonly Outlay[];
   readonly averages: Averages;
-  /** What came back from spending that isn't among the movements. */
-  readonly unmatched: readonly Return[];
+  /** When the earliest spending that came back was made. The movements must go back that far. */
+  readonly earliestOrigin: Date | undefined;
 }
 
 export function replayMovements(
@@ -51,15 +48,14 @@ export function replayMovements(
   const replay: Replay = {
     base,
     averages,
-    spentWith: new Map(),
+    paidFor: new Map(),
     spentOn: new Map(),
     dayRate,
-    unmatched: [],
   };
   const outlays = movements
     .map((movement) => apply(replay, movement))
     .filter(({ movement }) => movement.tagged);
-  return { outlays, averages, unmatched: replay.unmatched };
+  return { outlays, averages, earliestOrigin: replay.earliestOrigin };
 }
 
 /** What the merchant or payee was to get, or what a merchant gave back. */
@@ -126,28 +122,36 @@ function costOfArrival(
 ): UnitCost {
   if (currency === replay.base) return AT_FACE_VALUE;
   if (movement.type !== 'deposit') {
-    const spent = replay.spentWith.get(keyOf(movement, currency));
+    const spent = movement.origin && costIn(replay, movement.origin, currency);
     if (spent) return spent;
-    replay.unmatched.push({ ...movement, currency });
     if (beforeMinor > 0n) return averageOf(replay, movement, currency);
   }
   return replay.dayRate(currency, movement.postedAt);
 }
 
-function remember({ spentWith, spentOn }: Replay, movement: Movement, out: readonly Lot[]): void {
+function costIn(
+  replay: Replay,
+  { id, createdAt }: NonNullable<Movement['origin']>,
+  currency: Currency,
+): UnitCost | undefined {
+  if (!replay.earliestOrigin || createdAt < replay.earliestOrigin)
+    replay.earliestOrigin = createdAt;
+  return replay.paidFor.get(keyOf(id, currency));
+}
+
+function remember({ paidFor, spentOn }: Replay, movement: Movement, out: readonly Lot[]): void {
   if (out.length === 0) return;
   for (const { currency, cost, unpriced } of out) {
-    spentWith.set(keyOf(movement, currency), { cost, unpriced });
+    paidFor.set(keyOf(movement.id, currency), { cost, unpriced });
   }
   const all = [...(spentOn.get(movement.id) ?? []), ...out];
   spentOn.set(movement.id, all);
   const { currency, amountMinor } = chargedBy(movement);
-  if (amountMinor > 0n) spentWith.set(keyOf(movement, currency), spreadOver(amountMinor, all));
+  if (amountMinor > 0n) paidFor.set(keyOf(movement.id, currency), spreadOver(amountMinor, all));
 }
 
-/** A payment comes back as a change to itself. A refund only names its merchant. */
-function keyOf({ type, id, counterparty }: Movement, currency: Currency): string {
-  return `${currency} ${type === 'payment' ? id : (counterparty ?? '')}`;
+function keyOf(id: string, currency: Currency): string {
+  return `${id} ${currency}`;
 }
 
 /** The cost of each unit that the lots bought. It is as uncertain as the least certain of them. */
