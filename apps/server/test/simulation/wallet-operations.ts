@@ -91,7 +91,7 @@ export async function closeWallet(customer: Customer) {
   const { items } = (await send(customer, 'GET', '/v1/wallets')).json;
   if (items.length === 0) return undefined;
   const { id: walletId, currency } = random.pick<{ id: string; currency: string }>(items);
-  const typed = account.wallets.of(currency) - random.pick([0n, 20n]);
+  const typed = account.wallets.of(currency) - random.pick([0n, 1n, 20n]);
   if (typed > 0n && random.percent(80)) {
     const sale = { from: currency, to: account.main, typed, fixesReceived: false };
     const outcome = await ask(customer, { purpose: 'conversion', ...sale });

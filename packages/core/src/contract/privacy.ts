@@ -27,7 +27,11 @@ export const privacy = {
       'WalletClosure',
       object({
         currency,
-        remainderMinor: signedMinor.description('Too little to send, and given up by closing'),
+        remainderMinor: signedMinor.description(
+          'Can be neither converted nor sent, and is given up by closing',
+        ),
+        convertsTo: currency.allow(null).description('Where the balance can be converted to'),
+        canSend: Joi.boolean().description("Whether the balance is more than a payment's fee"),
         obstacles,
       }),
     ),
@@ -41,7 +45,7 @@ export const privacy = {
   giveUpRemainder: {
     method: 'POST',
     path: '/v1/forfeits',
-    summary: 'Give up a balance that is too small to send, and close its wallet',
+    summary: 'Give up a balance that can be neither converted nor sent, and close its wallet',
     body: object({
       id,
       walletId: id,

@@ -1,14 +1,16 @@
 import { randomUUID } from 'node:crypto';
 
-import { expect, it } from 'vitest';
+import sql from 'sql-template-tag';
+import { expect, it, onTestFinished, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
 import { useServer } from '../../../test/use-server';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 
-async function holding(amountMinor: number) {
-  const user = await server.signUp({ funds: { GBP: amountMinor } });
+/** The base currency is pounds. */
+async function holding(amountMinor: number, currency = 'GBP') {
+  const user = await server.signUp({ funds: { [currency]: amountMinor } });
   const [{ id: walletId }] = (await user.read('/v1/wallets')).items;
   return {
     user,
@@ -72,4 +74,41 @@ it('gives up nothing that could be sent, was not confirmed, or is not yours', as
   const theft = { id: randomUUID(), walletId, amountMinor: '101' };
   expect((await stranger.post('/v1/forfeits', theft)).status).toBe(404);
   expect(await user.wallets()).toEqual({ GBP: 101 });
+});
+
+it('gives up nothing that converts to the base currency', async () => {
+  const { user, closure, giveUp } = await holding(200, 'AUD');
+  expect((await giveUp(200)).body).toMatchObject({
+    code: 'wallet_in_use',
+    detail: expect.stringContaining('too little to send, so convert it to GBP'),
+  });
+  expect(await closure()).toMatchObject({ remainderMinor: '0', convertsTo: 'GBP', canSend: false });
+  expect(await user.wallets()).toEqual({ AUD: 200 });
+});
+
+it('gives up no pounds that could join other money, but is not held up by an empty wallet', async () => {
+  const { user, closure, giveUp } = await holding(40);
+  await user.fund('EUR', 30);
+  expect((await giveUp(40)).body.code).toBe('wallet_in_use');
+  expect((await closure()).convertsTo).toBe('EUR');
+
+  await user.convert('EUR', 'GBP', 30);
+  expect((await giveUp((await user.wallets()).GBP)).body.status).toBe('completed');
+});
+
+it('gives up what would convert to nothing, though not while the rate is missing', async () => {
+  const { giveUp } = await holding(1, 'HUF');
+  const rates = vi.spyOn(server.context.rates, 'getTable').mockResolvedValue(undefined);
+  expect((await giveUp(1)).body.code).toBe('wallet_in_use');
+  rates.mockRestore();
+  expect((await giveUp(1)).body.status).toBe('completed');
+});
+
+it("gives up what a conversion's fee would swallow", async () => {
+  const setFee = (feeMinor: number) =>
+    server.db.run(sql`UPDATE fee_schedule SET fee_minor = ${feeMinor} WHERE type = 'conversion'`);
+  await setFee(200);
+  onTestFinished(async () => void (await setFee(0)));
+  const { giveUp } = await holding(200, 'AUD');
+  expect((await giveUp(200)).body.status).toBe('completed');
 });

@@ -2,7 +2,6 @@ import { FORFEIT } from '@mca/core/forfeit';
 import { formatMoney } from '@mca/core/money';
 import { notFound, Refusal } from '@mca/core/refusal';
 
-import type { Queryable } from '../../db/database';
 import { loadRead } from '../../db/read';
 import type { Handler } from '../../http/handler';
 import {
@@ -14,8 +13,8 @@ import {
   pendingTransactions,
   type Transaction,
 } from '../../ledger';
-import { feeIn, scheduledFee } from '../fees';
 import { balanceObstacle, type Obstacle, pendingObstacle, refuseIfAny } from './obstacles';
+import { exitTermsOf, waysOut, type WaysOut } from './ways-out';
 
 function walletIn(accounts: readonly Account[], id: string): Account {
   const wallet = accounts.find((account) => account.kind === 'wallet' && account.id === id);
@@ -23,44 +22,50 @@ function walletIn(accounts: readonly Account[], id: string): Account {
   return wallet;
 }
 
-/** A balance that a payment's fee would swallow has no way out of the account. */
-async function largestRemainder(db: Queryable, { userId, currency }: Account): Promise<bigint> {
-  return feeIn(await loadRead(db, userId, scheduledFee('payment', currency)));
+/** What stands in the way, if the balance has a way out. Without one it is a remainder. */
+function balanceObstacles(wallet: Account, { convertsTo, canSend }: WaysOut): Obstacle[] {
+  if (canSend) return [balanceObstacle(wallet)];
+  if (convertsTo === null) return [];
+  const advice = `That is too little to send, so convert it to ${convertsTo}`;
+  return [{ ...balanceObstacle(wallet), advice }];
 }
 
-function obstaclesTo(
+function otherObstacles(
   wallet: Account,
   accounts: readonly Account[],
   pending: readonly Transaction[],
-  allowedMinor: bigint,
 ): Obstacle[] {
   const onCard = accounts.filter(
     ({ kind, currency, balanceMinor }) =>
       kind !== 'wallet' && currency === wallet.currency && balanceMinor !== 0n,
   );
   return [
-    ...(wallet.balanceMinor > allowedMinor ? [balanceObstacle(wallet)] : []),
     ...onCard.map(balanceObstacle),
     ...pending.filter(({ walletId }) => walletId === wallet.id).map(pendingObstacle),
   ];
 }
 
-function checkCloses(books: Books, wallet: Account, allowedMinor: bigint): void {
-  const pending = books.rows(pendingTransactions());
-  refuseIfAny(obstaclesTo(wallet, books.accounts, pending, allowedMinor), 'wallet_in_use');
+function checkCloses(books: Books, wallet: Account, ofBalance: readonly Obstacle[]): void {
+  const others = otherObstacles(wallet, books.accounts, books.rows(pendingTransactions()));
+  refuseIfAny([...ofBalance, ...others], 'wallet_in_use');
 }
 
-export const getWalletClosure: Handler<'getWalletClosure'> = async ({ db }, { userId, params }) => {
+export const getWalletClosure: Handler<'getWalletClosure'> = async (
+  context,
+  { userId, params },
+) => {
   const [accounts, pending] = await Promise.all([
-    loadRead(db, userId, accountsOfUser()),
-    loadRead(db, userId, pendingTransactions()),
+    loadRead(context.db, userId, accountsOfUser()),
+    loadRead(context.db, userId, pendingTransactions()),
   ]);
   const wallet = walletIn(accounts.filter(isHeldWallet), params.id);
-  const allowedMinor = await largestRemainder(db, wallet);
+  const ways = waysOut(wallet, accounts, await exitTermsOf(context, wallet));
+  const ofBalance = balanceObstacles(wallet, ways);
   return {
+    ...ways,
     currency: wallet.currency,
-    remainderMinor: wallet.balanceMinor > allowedMinor ? 0n : wallet.balanceMinor,
-    obstacles: obstaclesTo(wallet, accounts, pending, allowedMinor),
+    remainderMinor: ofBalance.length > 0 ? 0n : wallet.balanceMinor,
+    obstacles: [...ofBalance, ...otherObstacles(wallet, accounts, pending)],
   };
 };
 
@@ -71,18 +76,18 @@ export const closeWallet: Handler<'closeWallet'> = ({ ledger }, { userId, params
     decide(books) {
       const wallet = walletIn(books.accounts, params.id);
       if (!isHeldWallet(wallet)) return {};
-      checkCloses(books, wallet, 0n);
+      checkCloses(books, wallet, wallet.balanceMinor > 0n ? [balanceObstacle(wallet)] : []);
       return { closesWallet: wallet.currency };
     },
   });
 
 export const giveUpRemainder: Handler<'giveUpRemainder'> = async (
-  { db, ledger },
+  context,
   { userId, body: { id, walletId, amountMinor } },
 ) => {
-  const accounts = await loadRead(db, userId, accountsOfUser());
-  const allowedMinor = await largestRemainder(db, walletIn(accounts, walletId));
-  return ledger.create({
+  const accounts = await loadRead(context.db, userId, accountsOfUser());
+  const terms = await exitTermsOf(context, walletIn(accounts, walletId));
+  return context.ledger.create({
     userId,
     id,
     request: ['forfeit', walletId, amountMinor],
@@ -94,7 +99,7 @@ export const giveUpRemainder: Handler<'giveUpRemainder'> = async (
         const advice = `This wallet now holds ${formatMoney(balanceMinor, currency)}, so nothing was given up`;
         throw new Refusal('balance_changed', advice, { status: 409 });
       }
-      checkCloses(books, wallet, allowedMinor);
+      checkCloses(books, wallet, balanceObstacles(wallet, waysOut(wallet, books.accounts, terms)));
       return {
         draft: {
           type: 'fee',

@@ -1,4 +1,4 @@
-import { type Market, outOfRange, type Ruling, Totals, unit } from './market';
+import { type Market, outOfRange, proceeds, rateOf, type Ruling, Totals, unit } from './market';
 
 /** A deposit or a payment that the bank has yet to answer. */
 export interface Order {
@@ -126,14 +126,27 @@ export function replaceCard(account: Account, currency: string): Ruling {
   };
 }
 
-/** Whatever the wallet still holds is given up, which only a sum too small to send can be. */
+/** To the base currency or another wallet; from the base currency, only to a wallet with money. */
+function canBeConverted(account: Account, from: string) {
+  const { market, wallets, main } = account;
+  const sold = wallets.of(from) - market.fees.of(`conversion ${from}`);
+  return [main, ...wallets.keys()].some((to) => {
+    if (to === from || noRoomFor(account, to) || (from === main && wallets.of(to) === 0n))
+      return false;
+    const rate = rateOf(market, from, to);
+    return sold > 0n && (!rate || proceeds(sold, from, to, rate) > 0n);
+  });
+}
+
+/** Whatever the wallet still holds is given up, which only a sum with no way out can be. */
 export function closeWallet(account: Account, currency: string): Ruling {
   const { market, wallets, card, held } = account;
   const remainder = wallets.of(currency);
   const onCard = card.of(currency) !== 0n || held.of(currency) !== 0n;
-  const canBeSent = remainder > market.fees.of(`payment ${currency}`);
+  const hasWayOut =
+    remainder > market.fees.of(`payment ${currency}`) || canBeConverted(account, currency);
   return {
-    refusals: [(canBeSent || onCard || hasPending(account, currency)) && 'wallet_in_use'],
+    refusals: [(hasWayOut || onCard || hasPending(account, currency)) && 'wallet_in_use'],
     apply() {
       wallets.delete(currency);
       market.house.add(`fees ${currency}`, remainder);
