@@ -56,7 +56,7 @@ function checkLocal(form: LocalForm, account: string, code: string): CheckedBank
   if (!form.bankCode) return checkSelfContained(form, account, code);
 
   const accountNumber = checkDigits('accountNumber', account, form.account);
-  const isBic = form.takesBic === true && /^[A-Z]/.test(code);
+  const isBic = form.takesBic === true && /^(?:[A-Z]|.{4}[A-Z]{2})/.test(code);
   const bankCode = isBic ? checkBic(code) : checkDigits('bankCode', code, form.bankCode);
   return { accountNumber, bankCode };
 }

@@ -1,4 +1,4 @@
-import { isValidBIC } from 'ibantools';
+import { countrySpecs } from 'ibantools';
 
 import { toPlainText } from '../plain-text';
 import { Refusal } from '../refusal';
@@ -43,8 +43,9 @@ export function checkBic(bic: string): string {
   if (!/^[A-Z0-9]{8}(?:[A-Z0-9]{3})?$/.test(bic)) {
     throw invalid('bankCode', `A BIC has ${BIC_FIELD.hint}`);
   }
-  if (!isValidBIC(bic)) {
-    throw invalid('bankCode', "That isn't a BIC: it starts with 4 letters, then a country's code");
+  // ISO 9362 allows digits in the first four characters, which ibantools' own check refuses.
+  if (!(bic.slice(4, 6) in countrySpecs)) {
+    throw invalid('bankCode', "That isn't a BIC: its 5th and 6th characters are a country's code");
   }
   return bic;
 }

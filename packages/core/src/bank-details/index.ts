@@ -3,3 +3,5 @@ export { formatAccountNumber, formatBankCode, maskAccountNumber } from './displa
 export type { BankField } from './fields';
 export { type BankForm, bankFormOf } from './form';
 export { type BankScheme, bankSchemeOf } from './scheme';
+export { type Purpose, PURPOSES } from './purposes';
+export { missingDetails, type Route, type RouteDetail, routeOf } from './route';

@@ -1,5 +1,6 @@
 import Joi from 'joi';
 
+import { PURPOSES } from '../bank-details/purposes';
 import type { Endpoints } from './endpoint';
 import {
   currency,
@@ -13,6 +14,12 @@ import {
   named,
   object,
 } from './fields';
+
+export const town = line(35);
+
+export const purpose = Joi.string()
+  .uppercase()
+  .valid(...Object.keys(PURPOSES));
 
 /** The shape alone: `checkBankDetails` applies the country's rules to the two bank fields. */
 export const payeeDetails = object({
@@ -28,7 +35,8 @@ export const payeeDetails = object({
   accountNumber: explained("Enter the payee's account number", line(80)),
   bankCode: line(40).empty('').allow(null).optional(),
   email: email.empty('').allow(null).optional(),
-  town: line(35).empty('').allow(null).optional(),
+  town: town.empty('').allow(null).optional(),
+  purpose: purpose.empty('').allow(null).optional().description('For a payee in the UAE'),
 });
 
 const payee = named(
@@ -43,6 +51,14 @@ const payee = named(
     bankCode: Joi.string().allow(null),
     email: Joi.string().allow(null),
     town: Joi.string().allow(null),
+    purpose: purpose.allow(null).optional(),
+    missingDetails: Joi.array()
+      .items(Joi.string().valid('town', 'purpose'))
+      .optional()
+      .description('What banks need and the payee lacks. Live mode pays only a payee with none'),
+    banksMayCharge: Joi.boolean()
+      .optional()
+      .description('Whether other banks may take their charges from what the payee gets'),
   }),
 );
 

@@ -28,7 +28,7 @@ export function EditPayeeScreen(): ReactNode {
   return (
     <PayeeForm
       title={TITLE}
-      id={id}
+      stored={payee}
       initial={{
         name: payee.name,
         country: payee.country,
@@ -36,6 +36,7 @@ export function EditPayeeScreen(): ReactNode {
         accountNumber: formatAccountNumber(payee.accountNumber),
         bankCode: payee.bankCode ?? '',
         town: payee.town ?? '',
+        purpose: payee.purpose,
         email: payee.email ?? '',
       }}
       onSaved={goBack}

@@ -22,6 +22,7 @@ import {
 } from '../../ui';
 import { BankFields } from './BankFields';
 import { type Payee, type PayeeDetails, savePayee } from './queries';
+import { checkRouteFields, RouteFields } from './RouteFields';
 
 const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name }) => ({
   value: code,
@@ -32,18 +33,24 @@ const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name }) => ({
 interface PayeeFormProps {
   title: string;
   /** The payee being edited, if any. */
-  id?: string;
+  stored?: Payee;
   initial: PayeeDetails;
   onSaved: (payee: Payee) => void;
   /** Under the fields. */
   children?: ReactNode;
 }
 
-export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormProps): ReactNode {
+export function PayeeForm({
+  title,
+  stored,
+  initial,
+  onSaved,
+  children,
+}: PayeeFormProps): ReactNode {
   const cache = useQueryClient();
   const wallets = useWallets();
   // Kept for every try, so that saving again after a lost answer adds no second payee.
-  const [target] = useState(() => ({ id: id ?? newId(), isNew: id === undefined }));
+  const [target] = useState(() => ({ id: stored?.id ?? newId(), isNew: stored === undefined }));
   const [saved, setSaved] = useState<Payee>();
   const form = useForm<PayeeDetails>({
     resolver: joiResolver(payeeDetails),
@@ -55,7 +62,8 @@ export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormPr
     // A code typed for another country may still be in a field that is no longer shown.
     const shown = bankFormOf(values.country, values.accountNumber).bankCode.need !== 'absent';
     const bank = checkBankDetails({ ...values, bankCode: shown ? values.bankCode : null });
-    setSaved(await savePayee(cache, target, { ...values, ...bank }));
+    const route = checkRouteFields(values, stored);
+    setSaved(await savePayee(cache, target, { ...values, ...bank, ...route }));
   });
 
   // Leaves only after the render in which the guard has stood down.
@@ -126,7 +134,7 @@ export function PayeeForm({ title, id, initial, onSaved, children }: PayeeFormPr
           )}
         />
         <BankFields control={control} />
-        <FormField control={control} name="town" label="Town (optional)" autoComplete="off" />
+        <RouteFields control={control} stored={stored} />
         <FormField
           {...EMAIL_INPUT}
           control={control}

@@ -1,21 +1,22 @@
 import { randomBytes } from 'node:crypto';
 
-import { bankSchemeOf } from '@mca/core/bank-details';
 import { Refusal } from '@mca/core/refusal';
-import { isSEPACountry } from 'ibantools';
 import sql from 'sql-template-tag';
 
 import { utcDay } from '../../clock';
 import type { Config } from '../../config';
 import type { Context } from '../../context';
-import type { Queryable } from '../../db/database';
+import type { Queryable, SqlTransaction } from '../../db/database';
 import { insertInto } from '../../db/write';
+import { isSealIntact } from '../../providers/bank/export-seal';
 import {
   type Batch,
   type FilePayment,
   writePaymentFile,
 } from '../../providers/bank/iso20022/payment-file';
-import { requireTrustAccount, trustAccountsOf } from '../../providers/bank/trust-accounts';
+import { requireTrustAccount, routeFromTrust } from '../../providers/bank/trust-accounts';
+import { EXPORTS_HELD } from './resume-exports';
+import { problemsWith, waitingPayments } from './waiting-payments';
 
 export interface PaymentFile {
   readonly id: string;
@@ -26,69 +27,74 @@ export interface PaymentFile {
   readonly content: string;
 }
 
-const MAX_PAYMENTS_A_FILE = 5000;
-
-const QUEUED = sql`
-  payment_instructions AS queued
-  JOIN payment_payees AS payee USING (user_id, transaction_id)
-  JOIN transactions ON (transactions.user_id, transactions.id) = (queued.user_id, transaction_id)
-  JOIN users ON users.id = queued.user_id
-  WHERE file_id IS NULL AND outcome IS NULL AND status = 'pending'`;
+const MAX_PAYMENTS_AN_EXPORT = 5000;
 
 /**
- * Puts the waiting payments in a new file, which is kept in the same commit. Those of a suspended
- * or frozen account stay behind. Undefined when there is nothing to send.
+ * Puts the waiting payments in new files, SEPA's first, which are kept in the same commit. Those of
+ * a stopped account stay behind, as do those that a bank would reject for a missing detail.
  */
-export function exportPayments({ config, db, clock }: Context): Promise<PaymentFile | undefined> {
-  const currencies = trustAccountsOf(config).map(({ currency }) => currency);
+export function exportPayments({ config, db, clock }: Context): Promise<PaymentFile[]> {
   return db.transaction(async (tx) => {
-    const payments = await tx.rows<FilePayment>(sql`
-      SELECT end_to_end_id, queued.currency, queued.amount_minor, payee.name, payee.country,
-        account_number, bank_code, town, reference, users.name AS payer
-      FROM ${QUEUED} AND suspended_at IS NULL AND frozen_at IS NULL
-        AND queued.currency = ANY (${currencies}::currency[])
-      ORDER BY queued_at, position LIMIT ${MAX_PAYMENTS_A_FILE} FOR UPDATE OF queued`);
-    if (payments.length === 0) return undefined;
+    // On this connection, since a failover may have come since the command last asked.
+    if (!(await isSealIntact(tx))) throw new Refusal('exports_held', EXPORTS_HELD);
+    const ready = (await waitingPayments(tx))
+      .filter((payment) => !payment.isStopped && problemsWith(config, payment).length === 0)
+      .slice(0, MAX_PAYMENTS_AN_EXPORT);
+    const payments = await lockStillWaiting(tx, ready);
 
-    const createdAt = clock.now();
-    const day = utcDay(createdAt).replaceAll('-', '');
-    const id = `${day}-${randomBytes(6).toString('hex').toUpperCase()}`;
-    const batches = inBatches(config, id, payments);
-    const content = writePaymentFile(id, createdAt, batches);
-    const file = { id, createdAt, payments: payments.length, content };
-
-    tx.send(insertInto('payment_files', [file]));
-    for (const batch of batches) {
-      tx.send(sql`
-        UPDATE payment_instructions SET file_id = ${id}, batch_id = ${batch.id}
-        WHERE end_to_end_id = ANY (${batch.payments.map(({ endToEndId }) => endToEndId)})`);
-    }
-    return { ...file, pending: file.payments };
+    return [true, false].flatMap((sepa) => {
+      const own = payments.filter(
+        (each) => (routeFromTrust(config, each).kind === 'sepa') === sepa,
+      );
+      return keepFile(tx, config, clock.now(), { sepa, payments: own }) ?? [];
+    });
   });
 }
 
-/** One batch an account, with SEPA transfers in their own, as banks require. */
-function inBatches(config: Config, fileId: string, payments: readonly FilePayment[]): Batch[] {
-  const batches = new Map<string, Batch & { payments: FilePayment[] }>();
-  for (const payment of payments) {
-    const from = requireTrustAccount(config, payment.currency);
-    const sepa = payment.currency === 'EUR' && [from, payment].every(hasSepaIban);
-    const id = `${fileId}-${sepa ? 'SEPA' : payment.currency}`;
-    const batch = batches.get(id) ?? { id, from, sepa, payments: [] };
-    batches.set(id, batch);
-    batch.payments.push(payment);
+/** Leaves out those that another export or an operator has taken since they were read. */
+async function lockStillWaiting(
+  tx: SqlTransaction,
+  payments: readonly FilePayment[],
+): Promise<FilePayment[]> {
+  const locked = await tx.rows<{ endToEndId: string }>(sql`
+    SELECT end_to_end_id FROM payment_instructions
+    WHERE end_to_end_id = ANY (${endToEndIdsOf(payments)}) AND file_id IS NULL AND outcome IS NULL
+    ORDER BY end_to_end_id FOR UPDATE`);
+  const ids = new Set(endToEndIdsOf(locked));
+  return payments.filter(({ endToEndId }) => ids.has(endToEndId));
+}
+
+/** One batch an account, as banks require. Undefined when there are no payments. */
+function keepFile(
+  tx: SqlTransaction,
+  config: Config,
+  createdAt: Date,
+  { sepa, payments }: Pick<Batch, 'sepa' | 'payments'>,
+): PaymentFile | undefined {
+  const day = utcDay(createdAt).replaceAll('-', '');
+  const id = `${day}-${randomBytes(6).toString('hex').toUpperCase()}`;
+  const currencies = new Set(payments.map(({ currency }) => currency));
+  const [first, ...others] = [...currencies].map((currency) => ({
+    id: `${id}-${sepa ? 'SEPA' : currency}`,
+    from: requireTrustAccount(config, currency),
+    sepa,
+    payments: payments.filter((payment) => payment.currency === currency),
+  }));
+  if (!first) return undefined;
+
+  const content = writePaymentFile(id, createdAt, [first, ...others]);
+  const file = { id, createdAt, payments: payments.length, content };
+  tx.send(insertInto('payment_files', [file]));
+  for (const batch of [first, ...others]) {
+    tx.send(sql`
+      UPDATE payment_instructions SET file_id = ${id}, batch_id = ${batch.id}
+      WHERE end_to_end_id = ANY (${endToEndIdsOf(batch.payments)})`);
   }
-  return [...batches.values()];
+  return { ...file, pending: file.payments };
 }
 
-function hasSepaIban(details: Parameters<typeof bankSchemeOf>[0]): boolean {
-  const { kind, id } = bankSchemeOf(details).account;
-  return kind === 'iban' && isSEPACountry(id.slice(0, 2));
-}
-
-export async function countQueued(db: Queryable): Promise<number> {
-  const queued = await db.row<{ count: number }>(sql`SELECT count(*)::int FROM ${QUEUED}`);
-  return queued?.count ?? 0;
+function endToEndIdsOf(payments: readonly { endToEndId: string }[]): string[] {
+  return payments.map(({ endToEndId }) => endToEndId);
 }
 
 const PENDING_IN_FILE = sql`(
@@ -102,6 +108,9 @@ export async function paymentFileById(db: Queryable, id: string): Promise<Paymen
     sql`SELECT *, ${PENDING_IN_FILE} FROM payment_files AS file WHERE id = upper(${id})`,
   );
   if (!file) throw new Refusal('not_found', `No payment file has the id ${id}`);
+  if (file.content === '') {
+    throw new Refusal('not_kept', `The bank already has ${file.id}, and only its ids are kept`);
+  }
   return file;
 }
 

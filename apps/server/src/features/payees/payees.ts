@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
+import type { Schemas } from '@mca/core/api';
 import { checkBankDetails } from '@mca/core/bank-details';
 import type { Currency } from '@mca/core/currency';
 import { notFound, Refusal } from '@mca/core/refusal';
@@ -12,6 +13,7 @@ import type { BodyOf, Handler } from '../../http/handler';
 import type { Books } from '../../ledger';
 import type { Beneficiary } from '../../providers/bank/bank';
 import { payeeNotices } from './payee-notice';
+import { routeFactsOf } from './route';
 import { withVersion } from './version';
 
 const MAX_PAYEES = 1000;
@@ -45,7 +47,7 @@ const savePayee = defineWrite<Payee>(
     ON CONFLICT (user_id, id) DO UPDATE
     SET name = excluded.name, country = excluded.country, currency = excluded.currency,
       account_number = excluded.account_number, bank_code = excluded.bank_code,
-      email = excluded.email, town = excluded.town,
+      email = excluded.email, town = excluded.town, purpose = excluded.purpose,
       details_changed_at = excluded.details_changed_at`,
 );
 
@@ -62,8 +64,8 @@ export function requirePayee(books: Books, id: string): Payee {
   return payee;
 }
 
-export const listPayees: Handler<'listPayees'> = async ({ db }, { userId }) => ({
-  items: (await loadRead(db, userId, payeesOfUser())).map(withVersion),
+export const listPayees: Handler<'listPayees'> = async (context, { userId }) => ({
+  items: (await loadRead(context.db, userId, payeesOfUser())).map((each) => shown(context, each)),
   nextCursor: null,
 });
 
@@ -79,7 +81,7 @@ export const createPayee: Handler<'createPayee'> = async (context, { userId, bod
       return { writes: (isRepeat ? changing : adding)(context, books, payee) };
     },
   });
-  return withVersion(payee);
+  return shown(context, payee);
 };
 
 export const updatePayee: Handler<'updatePayee'> = async (context, { userId, params, body }) => {
@@ -89,7 +91,7 @@ export const updatePayee: Handler<'updatePayee'> = async (context, { userId, par
     reads: [payeeById(payee.id)],
     decide: (books) => ({ writes: changing(context, books, payee) }),
   });
-  return withVersion(payee);
+  return shown(context, payee);
 };
 
 export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params }) =>
@@ -98,6 +100,10 @@ export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params
     reads: [payeeById(params.id)],
     decide: (books) => ({ writes: [removePayee(requirePayee(books, params.id))] }),
   });
+
+function shown({ config }: Context, payee: PayeeDetails): Schemas['Payee'] {
+  return { ...withVersion(payee), ...routeFactsOf(config, payee) };
+}
 
 function adding(context: Context, books: Books, payee: PayeeDetails): Write[] {
   if (books.rows(payeeCount()).some(({ count }) => count >= MAX_PAYEES)) {
@@ -118,9 +124,9 @@ function changing(context: Context, books: Books, payee: PayeeDetails): Write[] 
 }
 
 function toPayee(userId: string, id: string, details: BodyOf<'updatePayee'>): PayeeDetails {
-  const { name, country, currency, email = null, town = null } = details;
+  const { name, country, currency, email = null, town = null, purpose = null } = details;
   const { accountNumber, bankCode } = checkBankDetails(details);
-  return { userId, id, name, country, currency, accountNumber, bankCode, email, town };
+  return { userId, id, name, country, currency, accountNumber, bankCode, email, town, purpose };
 }
 
 function isSameAccount(a: PayeeDetails, b: PayeeDetails): boolean {

@@ -5,7 +5,7 @@ import { settlePayment } from './settle-payment';
 
 export { deliveredBy } from './payment';
 export { returned } from './return-payment';
-export { finishPayment, paidOut } from './settle-payment';
+export { finishPayment, paidOut, settlePayment } from './settle-payment';
 
 export const payments: Feature = {
   handlers: { createPayment },

@@ -16,7 +16,7 @@ export const insertBeneficiary = defineInsert<
 >('payment_payees');
 
 export const beneficiaryOfPayment = defineRead<Beneficiary>(sql`
-  SELECT name, country, account_number, bank_code, town FROM payment_payees
+  SELECT name, country, account_number, bank_code, town, purpose FROM payment_payees
   WHERE user_id = wanted.user_id AND transaction_id = wanted.key::uuid`);
 
 /** What the payee gets. */

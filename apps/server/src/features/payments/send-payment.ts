@@ -7,7 +7,7 @@ import { type Books, type Creation, requireWallet } from '../../ledger';
 import { schedule } from '../../work/task';
 import { prepareConfirmation } from '../confirmation';
 import { checkExpectedFee, feeIn, scheduledFee } from '../fees';
-import { type Payee, payeeById, requirePayee } from '../payees';
+import { checkPayable, type Payee, payeeById, requirePayee } from '../payees';
 import { type Quote, quoteById, usableQuote, useUpQuote } from '../quotes';
 import { holdTransfers, insertBeneficiary, type PaymentAmounts } from './payment';
 import { settlePayment } from './settle-payment';
@@ -29,6 +29,7 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
     ],
     decide(books) {
       confirmation.check(books);
+      checkPayable(context.config, requirePayee(books, payeeId));
       return pay(books, body);
     },
   });
@@ -37,11 +38,11 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
 function pay(books: Books, request: PaymentRequest): Creation {
   const userId = books.holder.id;
   const payee = requirePayee(books, request.payeeId);
-  const { name, country, accountNumber, bankCode, town } = payee;
+  const { name, country, accountNumber, bankCode, town, purpose } = payee;
   const quote = request.quoteId ? usableQuote(books, request.quoteId, 'payment') : undefined;
   const amounts = quote ? quoted(request, payee, quote) : unquoted(books, request, payee);
   checkExpectedFee(amounts.feeMinor, amounts.currency, request.expected);
-  const beneficiary = { name, country, accountNumber, bankCode, town };
+  const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
   return {
     draft: {
       ...amounts,

@@ -35,12 +35,12 @@ export const SECTIONS: Readonly<Record<string, Section>> = {
   },
   payees: {
     table: 'payees',
-    columns: 'id, name, country, currency, account_number, bank_code, email, town',
+    columns: 'id, name, country, currency, account_number, bank_code, email, town, purpose',
     order: ['id'],
   },
   paymentDetails: {
     table: 'payment_payees',
-    columns: 'transaction_id, name, country, account_number, bank_code, town',
+    columns: 'transaction_id, name, country, account_number, bank_code, town, purpose',
     order: ['transaction_id'],
   },
   depositReferences: { table: 'deposit_references', columns: 'reference' },

@@ -1,3 +1,4 @@
+import type { Purpose } from '@mca/core/bank-details';
 import type { Money } from '@mca/core/money';
 
 export type FinalOutcome =
@@ -26,6 +27,7 @@ export interface Beneficiary {
   readonly accountNumber: string;
   readonly bankCode: string | null;
   readonly town: string | null;
+  readonly purpose: Purpose | null;
 }
 
 /** The currency and the amount are what the beneficiary gets. */

@@ -1,4 +1,4 @@
-import { randomBytes } from 'node:crypto';
+import { hash } from 'node:crypto';
 
 import { Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
@@ -7,6 +7,7 @@ import { after, type Clock, DAY_MS } from '../../clock';
 import type { Database, Queryable } from '../../db/database';
 import { insertInto } from '../../db/write';
 import type { Bank, BankOutcome, FinalOutcome, PaymentOrder, Resolution } from './bank';
+import { isSealIntact } from './export-seal';
 
 interface Instruction {
   readonly endToEndId: string;
@@ -43,7 +44,8 @@ export function createFileBank(db: Database, clock: Clock): Bank {
 /** Queues the payment if it is new. An export needs the same row lock. */
 async function lockInstruction(db: Queryable, order: PaymentOrder): Promise<Instruction> {
   const { userId, id: transactionId, currency, amountMinor, createdAt: queuedAt } = order;
-  const endToEndId = randomBytes(15).toString('hex').toUpperCase();
+  // Derived, so that a database restored from before this moment gives the id that the bank has.
+  const endToEndId = hash('sha256', `${userId}/${transactionId}`).slice(0, 30).toUpperCase();
   const row = { userId, transactionId, endToEndId, currency, amountMinor, queuedAt };
   const instruction = await db.row<Instruction>(sql`
     ${insertInto('payment_instructions', [row])}
@@ -68,6 +70,12 @@ async function resolve(
     throw new Refusal(
       'already_exported',
       `This payment is in file ${fileId}, so the bank may pay it. Have the bank cancel it, and give the cancellation's reference`,
+    );
+  }
+  if (failed && bankReference === undefined && !(await isSealIntact(tx))) {
+    throw new Refusal(
+      'exports_held',
+      "This database may have forgotten a file, so the bank may pay this. Run resume-exports first, or give the bank's cancellation reference",
     );
   }
   if (!failed && fileId === null && bankReference === undefined) {

@@ -1,7 +1,9 @@
 import { readFileSync } from 'node:fs';
 
-import { checkBankDetails } from '@mca/core/bank-details';
+import { checkBankDetails, type Route, routeOf } from '@mca/core/bank-details';
 import { currency, line, name, object } from '@mca/core/contract/fields';
+import { town } from '@mca/core/contract/payees';
+import { COUNTRIES } from '@mca/core/countries';
 import type { Currency } from '@mca/core/currency';
 import { Refusal } from '@mca/core/refusal';
 import Joi from 'joi';
@@ -17,6 +19,10 @@ export interface TrustAccount {
   readonly accountNumber: string;
   readonly bankCode: string | null;
   readonly bic?: string;
+  /** The holder's town, which payments beyond the EEA must carry. */
+  readonly town?: string;
+  /** The country of that town, where it isn't the account's. */
+  readonly townCountry?: string;
   /** How statements name the account, where that isn't by its number. */
   readonly statementId?: string;
   /** Text that marks the card processor's settlements on statements. */
@@ -32,6 +38,12 @@ const account = object({
   bic: Joi.string()
     .uppercase()
     .pattern(/^[A-Z0-9]{4}[A-Z]{2}[A-Z0-9]{2}([A-Z0-9]{3})?$/, 'BIC')
+    .optional(),
+  town: town.optional(),
+  townCountry: Joi.string()
+    .uppercase()
+    .valid(...COUNTRIES.map(({ code }) => code))
+    .messages({ 'any.only': "{#label} must be a country's two-letter code" })
     .optional(),
   statementId: line(34).optional(),
   cardSettlementReference: line(35)
@@ -60,6 +72,10 @@ export function trustAccountsOf(config: Config): readonly TrustAccount[] {
 
 export function trustAccountIn(config: Config, wanted: Currency): TrustAccount | undefined {
   return trustAccountsOf(config).find((candidate) => candidate.currency === wanted);
+}
+
+export function routeFromTrust(config: Config, to: Parameters<typeof routeOf>[0]): Route {
+  return routeOf(to, trustAccountIn(config, to.currency));
 }
 
 /** The account that real money in this currency goes through. */

@@ -17,7 +17,7 @@ const payments = [
   ['USD', 'US', '000123456789', '111000025'],
   ['MXN', 'MX', '002010077777777771', null],
   ['JPY', 'JP', '1234567', '0001001'],
-  ['USD', 'IN', '00123456789', 'SBININBB'],
+  ['USD', 'AE', 'AE070331234567890123456', 'E123AEADXXX'],
 ].map(([currency, country, accountNumber, bankCode], index) => ({
   endToEndId: `E${index}`,
   currency,
@@ -27,6 +27,7 @@ const payments = [
   accountNumber,
   bankCode,
   town: index % 2 ? 'A town whose name runs on past the limit' : null,
+  purpose: 'FAM',
   payer: 'Robin Vale\uffff',
   reference: index % 2 ? '' : AWKWARD,
 }));
@@ -49,7 +50,7 @@ it("keeps users' text as text, and leading zeros and totals right", async () => 
   });
   const [iban, , local, , , yen] = all(message, 'PmtInf/CdtTrfTxInf');
 
-  expect([textAt(iban, 'Cdtr/Nm'), textAt(iban, 'RmtInf/Ustrd')]).toEqual([AWKWARD, AWKWARD]);
+  expect([textAt(local, 'Cdtr/Nm'), textAt(local, 'RmtInf/Ustrd')]).toEqual([AWKWARD, AWKWARD]);
   expect(textAt(iban, 'Amt/InstdAmt', 'CdtrAcct/Id/IBAN')).toBe('12.05 PT50099900001234567890197');
   expect(textAt(local, 'CdtrAgt/FinInstnId/ClrSysMmbId/MmbId', 'CdtrAcct/Id/Othr/Id')).toBe(
     '200000 01234567',
