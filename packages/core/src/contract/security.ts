@@ -1,5 +1,6 @@
 import Joi from 'joi';
 
+import { MAX_SESSIONS } from '../limits';
 import { newPassword, password } from './auth';
 import type { Endpoints } from './endpoint';
 import { email, explained, id, idParam, instant, listOf, named, object } from './fields';
@@ -67,7 +68,7 @@ export const security = {
   listDevices: {
     method: 'GET',
     path: '/v1/devices',
-    summary: 'The signed-in devices: this one, then the 99 used last',
+    summary: `Every signed-in device, this one first. Past ${MAX_SESSIONS}, a sign-in ends an idle one`,
     reply: listOf(
       named(
         'Device',

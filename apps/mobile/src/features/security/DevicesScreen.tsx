@@ -1,4 +1,5 @@
 import type { Schemas } from '@mca/core/api';
+import { MAX_SESSIONS } from '@mca/core/limits';
 import MonitorSmartphone from 'lucide-react-native/icons/monitor-smartphone';
 import { type ReactNode, useState } from 'react';
 
@@ -62,6 +63,11 @@ export function DevicesScreen(): ReactNode {
             {items.map((device) => (
               <DeviceRow key={device.id} device={device} onPress={() => setChosen(device)} />
             ))}
+            {items.length >= MAX_SESSIONS && (
+              <Notice
+                message={`An account keeps ${MAX_SESSIONS} devices. Signing in on another signs out an idle one.`}
+              />
+            )}
           </Column>
         )}
       </Loaded>

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
+import { MAX_SESSIONS } from '@mca/core/limits';
 import { Refusal } from '@mca/core/refusal';
 import sql, { raw } from 'sql-template-tag';
 
@@ -22,6 +23,7 @@ interface Session {
   readonly userId: string;
 }
 
+/** The caller holds the user's lock, which keeps the limit on sessions under races. */
 export function startSession(
   context: Context,
   tx: SqlTransaction,
@@ -37,8 +39,21 @@ export function startSession(
     refreshedAt: now,
     expiresAt: after(now, SESSION_LIFETIME_MS),
   };
+  makeRoomForSession(tx, userId, now);
   tx.send(insertInto('sessions', [session]));
   return newTokens(context, tx, session, null);
+}
+
+/**
+ * Refusing a sign-in would shut out the owner, so the longest idle session ends instead. Phones with
+ * biometrics go last, since each closed browser tab leaves a session behind.
+ */
+function makeRoomForSession(tx: SqlTransaction, userId: string, now: Date): void {
+  tx.send(sql`
+    DELETE FROM sessions WHERE id = ANY (ARRAY(
+      SELECT id FROM sessions WHERE user_id = ${userId} AND expires_at > ${now}
+      ORDER BY device_key IS NULL, refreshed_at DESC, id OFFSET ${MAX_SESSIONS - 1}
+    ))`);
 }
 
 /** Also voids sign-ins whose password was checked before now. Device keys go with sessions. */

@@ -31,6 +31,18 @@ describe('a deposit', () => {
     expect((await user.read(`/v1/transactions/${body.id}`)).status).toBe('completed');
   });
 
+  it('is refused while 50 are waiting, even when all are asked for at once', async () => {
+    const user = await server.signUp();
+    const replies = await Promise.all(Array.from({ length: 52 }, () => user.deposit('GBP', 1000)));
+    expect(replies.flatMap(({ body }) => body.code ?? [])).toEqual(Array(2).fill('deposit_limit'));
+
+    const { id } = replies.find(({ status }) => status === 200).body;
+    expect((await user.deposit('GBP', 1000, { id })).status).toBe(200);
+    await user.ok('POST', `/v1/deposits/${id}/cancel`);
+    expect((await user.deposit('GBP', 1000)).status).toBe(200);
+    await server.settle();
+  });
+
   it('must exceed its fee, and a refusal leaves its id unused', async () => {
     const user = await server.signUp();
     const id = randomUUID();

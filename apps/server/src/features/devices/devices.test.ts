@@ -1,3 +1,4 @@
+import sql from 'sql-template-tag';
 import { expect, it } from 'vitest';
 
 import { PASSWORD, signIn } from '../../../test/client';
@@ -36,4 +37,20 @@ it("signs out all of one user's devices, and nobody else's", async () => {
   await user.ok('POST', '/v1/devices/sign-out', { password: PASSWORD });
   const statuses = [user.tokens, other, neighbour.tokens].map((held) => statusWith(server, held));
   expect(await Promise.all(statuses)).toEqual([401, 401, 200]);
+});
+
+it('lists every session, and keeps 100 by ending the idlest that has no biometrics', async () => {
+  const user = await server.signUp();
+  await server.db.run(sql`
+    INSERT INTO sessions (id, user_id, device_name, device_key, created_at, refreshed_at, expires_at)
+    SELECT gen_random_uuid(), user_id, 'Idle ' || n, CASE n WHEN 101 THEN 'key' END, created_at,
+      refreshed_at - n * interval '1 minute', expires_at
+    FROM sessions, generate_series(1, 101) AS n WHERE user_id = ${user.id}`);
+  const names = async () => (await user.read('/v1/devices')).items.map(({ name }) => name);
+  expect(await names()).toHaveLength(102);
+
+  const signIns = await Promise.all([1, 2, 3].map(() => signIn(server.url, user.email)));
+  for (const tokens of signIns) expect(await statusWith(server, tokens)).toBe(200);
+  expect(await names()).toHaveLength(100);
+  expect((await names()).slice(-2)).toEqual(['Idle 95', 'Idle 101']);
 });

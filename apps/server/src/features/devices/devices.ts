@@ -4,15 +4,13 @@ import sql from 'sql-template-tag';
 import type { Handler, ReplyOf } from '../../http/handler';
 import { asCaller, confirmPassword, endSessions, UNNAMED_DEVICE } from '../auth';
 
-const MAX_LISTED = 100;
-
 export const listDevices: Handler<'listDevices'> = async ({ db, clock }, caller) => ({
   items: await db.rows<ReplyOf<'listDevices'>['items'][number]>(sql`
     SELECT id, coalesce(device_name, ${UNNAMED_DEVICE}) AS name,
       id = ${caller.sessionId} AS current, device_key IS NOT NULL AS biometrics,
       created_at AS signed_in_at, refreshed_at AS last_active_at
     FROM sessions WHERE user_id = ${caller.userId} AND expires_at > ${clock.now()}
-    ORDER BY current DESC, refreshed_at DESC, id LIMIT ${MAX_LISTED}`),
+    ORDER BY current DESC, refreshed_at DESC, id`),
   nextCursor: null,
 });
 
