@@ -1,5 +1,5 @@
 import type { Endpoints } from './endpoint';
-import { email, idParam, line, object } from './fields';
+import { email, id, idParam, line, object } from './fields';
 
 export const MAX_SHARES_A_DAY = 20;
 const MAX_NOTE_LENGTH = 500;
@@ -18,6 +18,8 @@ export const share = {
     path: '/v1/transactions/{id}/share',
     summary: `Email a summary with no account numbers, up to ${MAX_SHARES_A_DAY} times in 24 hours`,
     params: idParam,
-    body: shareDetails,
+    body: shareDetails.keys({
+      id: id.optional().description('Made by the client. A repeat within 24 hours sends nothing'),
+    }),
   },
 } satisfies Endpoints;

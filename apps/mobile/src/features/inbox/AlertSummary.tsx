@@ -2,6 +2,7 @@ import type { LucideIcon } from 'lucide-react-native';
 import Banknote from 'lucide-react-native/icons/banknote';
 import ChartLine from 'lucide-react-native/icons/chart-line';
 import CreditCard from 'lucide-react-native/icons/credit-card';
+import MailX from 'lucide-react-native/icons/mail-x';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -12,6 +13,7 @@ const KINDS: Record<Notification['kind'], { icon: LucideIcon; look: Look }> = {
   low_balance: { icon: CreditCard, look: 'warning' },
   large_txn: { icon: Banknote, look: 'accent' },
   rate: { icon: ChartLine, look: 'positive' },
+  share_failed: { icon: MailX, look: 'warning' },
 };
 
 interface AlertSummaryProps {

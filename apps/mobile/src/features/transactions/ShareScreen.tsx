@@ -6,7 +6,7 @@ import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { type ReactNode, useState } from 'react';
 import { useForm } from 'react-hook-form';
 
-import { api, call } from '../../api';
+import { NoAnswer } from '../../api';
 import {
   Button,
   Column,
@@ -24,9 +24,12 @@ import {
   useSubmit,
 } from '../../ui';
 import { useTransaction } from './queries';
+import { sendShare } from './send-share';
 import { TransactionRow } from './TransactionRow';
 
 const TITLE = 'Share by email';
+const MAY_HAVE_GONE =
+  "We didn't hear back, so it may have been sent. Send it again as it is, and they'll get it only once.";
 
 export function ShareScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
@@ -54,7 +57,7 @@ function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void
     resolver: joiResolver(shareDetails),
   });
   const { submit, busy, error } = useSubmit(form, async (body) => {
-    await call(api.POST('/v1/transactions/{id}/share', { params: { path: { id } }, body }));
+    await sendShare(id, body);
     onSent(body.email);
   });
 
@@ -63,7 +66,11 @@ function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void
       title={TITLE}
       footer={
         <>
-          <ErrorNotice error={error} />
+          {error instanceof NoAnswer ? (
+            <Notice tone="warning" message={MAY_HAVE_GONE} />
+          ) : (
+            <ErrorNotice error={error} />
+          )}
           <Button needsServer label="Send email" busy={busy} onPress={submit} />
         </>
       }

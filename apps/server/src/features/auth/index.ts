@@ -1,5 +1,6 @@
 import type { Feature } from '../../feature';
 import { changePassword } from './change-password';
+import { sendLink } from './email-links';
 import { register } from './register';
 import { requestPasswordReset, resetPassword, sendResetLink } from './reset-password';
 import { forgetExpiredSignIns, signOut } from './sessions';
@@ -9,7 +10,7 @@ import { resendVerification, sendFirstVerification, verifyEmail } from './verify
 export { createAuthenticator } from './access-tokens';
 export { confirmPassword } from './guessing';
 export { mayQuoteTo, securityNotice, timeIn } from './notices';
-export { sha256 } from './secrets';
+export { keyedHash, sha256 } from './secrets';
 export { asCaller, lockUser, sessionEnded } from './lock-user';
 export { endSessions } from './sessions';
 export { accountFrozen } from './sign-in';
@@ -27,6 +28,6 @@ export const auth: Feature = {
     resendVerification,
     verifyEmail,
   },
-  tasks: [sendFirstVerification, sendResetLink],
+  tasks: [sendFirstVerification, sendResetLink, sendLink],
   jobs: [forgetExpiredSignIns],
 };

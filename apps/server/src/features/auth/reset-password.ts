@@ -1,13 +1,13 @@
 import sql from 'sql-template-tag';
 
-import { after, DAY_MS, MINUTE_MS } from '../../clock';
+import { after, DAY_MS } from '../../clock';
 import type { SqlTransaction } from '../../db/database';
 import { commitWrite, sendWrites } from '../../db/write';
 import type { Handler } from '../../http/handler';
 import { schedule, type Task } from '../../work/task';
 import { lockCard } from '../card';
 import { replacePassword } from './change-password';
-import { emailLink, type LinkKind, linkOwner, showInSandbox } from './email-links';
+import { emailLink, linkOwner, showInSandbox } from './email-links';
 import { guesserTally } from './guessing';
 import { lockUser } from './lock-user';
 import { securityNotice } from './notices';
@@ -21,23 +21,11 @@ const PAYEE_PAUSE_MS = DAY_MS;
 const REQUESTS_AN_HOUR = 100;
 const NOBODY = '00000000-0000-0000-0000-000000000000';
 
-const RESET: LinkKind = {
-  purpose: 'reset-password',
-  lifetimeMs: 30 * MINUTE_MS,
-  label: 'Choose a new password',
-  letter: {
-    subject: 'Reset your password',
-    heading: 'Reset your password',
-    paragraphs: ['The link works once, and lasts 30 minutes. Never pass it on, even to us.'],
-    footnote: "If you didn't ask for this, ignore it. Your password stays as it is.",
-  },
-};
-
 export const sendResetLink: Task<object> = {
   name: 'send_reset_link',
   async run(context, userId) {
-    const url = await emailLink(context, userId, RESET);
-    if (url) showInSandbox(context, RESET, url);
+    const url = await emailLink(context, userId, 'reset-password');
+    if (url) showInSandbox(context, 'reset-password', url);
     return undefined;
   },
 };
@@ -56,14 +44,14 @@ export const requestPasswordReset: Handler<'requestPasswordReset'> = async (cont
 
 export const resetPassword: Handler<'resetPassword'> = async (context, { body, ip }) => {
   const { db, clock } = context;
-  const { id, email } = await linkOwner(db, RESET, body.token, clock.now());
+  const { id, email } = await linkOwner(db, 'reset-password', body.token, clock.now());
   const passwordHash = await hashNewPassword(body.password, email);
 
   await db.transaction(async (tx) => {
     const user = await lockUser(tx, id);
     const now = clock.now();
     // Again under the lock, so that of two uses at once only one counts.
-    await linkOwner(tx, RESET, body.token, now);
+    await linkOwner(tx, 'reset-password', body.token, now);
     replacePassword(tx, id, passwordHash);
     markVerified(tx, id, now);
     pauseNewPayees(tx, id, now);

@@ -7,7 +7,7 @@ import { afterAll, beforeEach, describe, expect, it, vi } from 'vitest';
 import { emailsTo } from '../../../test/alerts';
 import { startSmtp } from '../../../test/smtp';
 import { useServer } from '../../../test/use-server';
-import { DAY_MS } from '../../clock';
+import { DAY_MS, MINUTE_MS } from '../../clock';
 import { commitWrite } from '../../db/write';
 import { queueMail } from '.';
 
@@ -20,8 +20,8 @@ const LETTER = {
   footnote: 'You asked for this.',
 };
 
-async function send(server, userId: string, letter = LETTER, to?: string) {
-  await commitWrite(server.db, queueMail(userId, letter, server.clock.now(), to));
+async function send(server, userId: string, letter = LETTER) {
+  await commitWrite(server.db, queueMail(userId, letter, server.clock.now()));
   await server.advance();
 }
 
@@ -58,9 +58,9 @@ describe('by SMTP', async () => {
   it("keeps users' text as text, in the headers and in the page", async () => {
     const subject = 'Lunch\r\nBcc: other@example.test';
     const letter = { ...LETTER, subject, paragraphs: ['<b>Fish & chips</b>'] };
-    await send(server, user.id, letter, 'friend@example.test');
+    await send(server, user.id, letter);
     const [{ recipients, bcc, html }] = smtp.received;
-    expect([recipients, bcc]).toEqual([['friend@example.test'], undefined]);
+    expect([recipients, bcc]).toEqual([[user.email], undefined]);
     expect(html).toContain('&lt;b&gt;Fish &amp; chips&lt;/b&gt;');
   });
 
@@ -77,21 +77,45 @@ describe('by SMTP', async () => {
     expect(report).not.toHaveBeenCalled();
   });
 
-  it('gives up after three retries, and tells the monitor without naming anyone', async () => {
+  it('is reported after three retries without naming anyone, and outlasts the outage', async () => {
     smtp.refusalsLeft = Infinity;
     await send(server, user.id);
     await server.advance(5000);
     await server.advance(20_000);
     expect(report).not.toHaveBeenCalled();
     await server.advance(80_000);
-    await server.advance(DAY_MS);
+    expect([smtp.attempts, report.mock.calls.length]).toEqual([4, 1]);
+    await server.advance(4 * DAY_MS);
+    smtp.refusalsLeft = 0;
+    await server.advance(2 * MINUTE_MS);
 
-    expect([smtp.attempts, smtp.received]).toEqual([4, []]);
+    expect(smtp.received).toHaveLength(1);
     expect(report).toHaveBeenCalledExactlyOnceWith(expect.any(Error), 'send_mail');
     const [[error]] = report.mock.calls;
     expect(error.message).toContain('451');
     expect(error.responseCode).toBe(451);
     expect(error.message + JSON.stringify(error)).not.toContain(user.email);
+  });
+
+  it.each([
+    ['five days on', { code: 451, text: 'No room for' }, 2],
+    ['at once when there is no such mailbox', { code: 550, text: '5.1.1 Unknown' }, 1],
+    ['no sooner when we may not relay', { code: 554, text: '5.7.1 No relaying to' }, 2],
+  ])('is given up %s', async (_, refusal, attempts) => {
+    Object.assign(smtp, { refusal, refusalsLeft: Infinity });
+    await send(server, user.id);
+    await server.advance(5 * DAY_MS);
+    await server.advance(DAY_MS);
+    expect(smtp.attempts).toBe(attempts);
+    expect(report).toHaveBeenCalledExactlyOnceWith(expect.any(Error), 'mail_given_up');
+  });
+
+  it('keeps its Message-ID when it has to be sent again', async () => {
+    smtp.repliesToLose = 1;
+    await send(server, user.id);
+    await server.advance(5000);
+    const [first, second] = smtp.received.map(({ messageId }) => messageId);
+    expect([first, second]).toEqual([expect.stringMatching(/@bank\.test>$/), first]);
   });
 
   it('drops a letter to an account that has since been deleted', async () => {

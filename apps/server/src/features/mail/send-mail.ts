@@ -1,38 +1,31 @@
-import sql from 'sql-template-tag';
+import { randomUUID } from 'node:crypto';
 
-import type { Queryable } from '../../db/database';
+import { DAY_MS } from '../../clock';
 import type { Write } from '../../db/write';
 import { schedule, type Task } from '../../work/task';
-import { type Letter, toHtml, toText } from './layout';
+import { deliver, type Mail, MAIL_RETRIES } from './deliver';
+import type { Letter } from './layout';
 
-const RETRIES = 3;
+/** As long as RFC 5321 has mail servers keep trying. */
+const USEFUL_FOR_MS = 5 * DAY_MS;
 
-export const sendMail: Task<{ letter: Letter; to?: string }> = {
+// During an upgrade, a server of the release before can still queue a letter with no id or end.
+export const sendMail: Task<Partial<Mail> & Pick<Mail, 'letter'>> = {
   name: 'send_mail',
-  maxFailures: 1 + RETRIES,
-  async run({ db, email }, userId, { letter, to }) {
-    const recipient = to ?? (await addressOf(db, userId));
-    if (!recipient) return undefined;
-    await email.send({
-      userId,
-      to: recipient,
-      subject: letter.subject,
-      html: toHtml(letter),
-      text: toText(letter),
-    });
+  ...MAIL_RETRIES,
+  async run(context, userId, mail) {
+    await deliver(context, userId, { id: randomUUID(), untilMs: Infinity, ...mail });
     return undefined;
   },
 };
 
-/** None once the account has been deleted. */
-async function addressOf(db: Queryable, userId: string): Promise<string | null | undefined> {
-  const user = await db.row<{ email: string | null }>(
-    sql`SELECT email FROM users WHERE id = ${userId}`,
-  );
-  return user?.email;
-}
-
-/** Commit this with its cause. The letter goes to the user, unless `to` names someone else. */
-export function queueMail(userId: string, letter: Letter, now: Date, to?: string): Write {
-  return schedule(sendMail, userId, { letter, to }, now);
+/** Commit this with its cause. The letter waits in the database, so it must hold no secret. */
+export function queueMail(
+  userId: string,
+  letter: Letter,
+  now: Date,
+  usefulForMs = USEFUL_FOR_MS,
+): Write {
+  const mail = { id: randomUUID(), letter, untilMs: now.getTime() + usefulForMs };
+  return schedule(sendMail, userId, mail, now);
 }

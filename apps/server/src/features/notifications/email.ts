@@ -1,5 +1,6 @@
 import sql from 'sql-template-tag';
 
+import { DAY_MS } from '../../clock';
 import type { Config } from '../../config';
 import type { Context } from '../../context';
 import { sendWrites } from '../../db/write';
@@ -10,6 +11,7 @@ const ACTIONS: Record<Notification['kind'], string> = {
   low_balance: 'Open your card',
   large_txn: 'See the transaction',
   rate: 'See the rate',
+  share_failed: 'See what you shared',
 };
 
 /** Once, whether email was chosen, is standing in for push, or both. */
@@ -23,7 +25,8 @@ export function emailOnce(context: Context, userId: string, id: string): Promise
       WHERE user_id = ${userId} AND notifications.id = ${id} AND emailed_at IS NULL
         AND users.id = user_id AND (email_verified_at IS NOT NULL OR ${config.MODE === 'sandbox'})
       RETURNING notifications.*`);
-    if (notification) sendWrites(tx, [queueMail(userId, letterOf(notification, config), now)]);
+    if (!notification) return;
+    sendWrites(tx, [queueMail(userId, letterOf(notification, config), now, DAY_MS)]);
   });
 }
 

@@ -10,9 +10,8 @@ import type { TestServer } from '../../../test/server';
 import { useFileBank } from '../../../test/use-file-bank';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS, HOUR_MS } from '../../clock';
-import { commitWrite } from '../../db/write';
 import { createDeposit } from '../deposits/create-deposit';
-import { queueMail } from '../mail';
+import { deliver } from '../mail';
 import { BLANKED_COLUMNS, DELETED_TABLES, KEPT_TABLES, SPECIALLY_ERASED_TABLES } from './inventory';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
@@ -184,7 +183,7 @@ describe('after deletion', () => {
     await remove(user);
     await server.advance();
     const letter = { subject: 'Straggler', heading: 'Straggler', paragraphs: [] };
-    await commitWrite(server.db, queueMail(user.id, letter, server.clock.now(), 'a@b.test'));
+    await deliver(server.context, user.id, { id: 'late', letter, to: 'a@b.test', untilMs: 0 });
     await server.advance();
     expect(await tracesIn(server, ['Straggler'])).not.toEqual([]);
     await server.advance(HOUR_MS);

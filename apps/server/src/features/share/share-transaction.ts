@@ -1,31 +1,22 @@
-import { MAX_SHARES_A_DAY } from '@mca/core/contract/share';
+import { randomUUID } from 'node:crypto';
+
 import { Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
-import { after, DAY_MS } from '../../clock';
+import { DAY_MS } from '../../clock';
 import type { Queryable } from '../../db/database';
-import { defineRead } from '../../db/read';
-import { defineWrite, insertInto, type Write } from '../../db/write';
 import type { Handler } from '../../http/handler';
-import type { Books } from '../../ledger';
-import { queueMail } from '../mail';
+import { schedule } from '../../work/task';
+import { keyedHash } from '../auth';
 import { profileOf } from '../profile';
 import { requireTransaction } from '../transactions';
 import { letterAbout } from './letter';
+import { countShare, isRepeat, recentShares } from './recent-shares';
+import { sendShare } from './send-share';
 
-const recentShares = defineRead<{ sharedAt: Date }>(sql`
-  SELECT unnest(shared_at) AS shared_at FROM recent_shares WHERE user_id = wanted.user_id`);
-
-const saveRecentShares = defineWrite<{ userId: string; sharedAt: Date[] }>(
-  (rows) => sql`
-    ${insertInto('recent_shares', rows)}
-    ON CONFLICT (user_id) DO UPDATE SET shared_at = excluded.shared_at`,
-);
-
-export const shareTransaction: Handler<'shareTransaction'> = async (
-  { config, db, ledger },
-  { userId, params, body },
-) => {
+export const shareTransaction: Handler<'shareTransaction'> = async (context, call) => {
+  const { config, db, ledger } = context;
+  const { userId, params, body } = call;
   const sender = await profileOf(db, userId);
   if (config.MODE === 'live' && !sender.emailVerified) {
     const message = 'Verify your email address before you share';
@@ -35,31 +26,23 @@ export const shareTransaction: Handler<'shareTransaction'> = async (
   const accountNumbers = await accountNumbersKnownTo(db, userId, params.id);
   const letter = letterAbout(transaction, { sender, note: body.note, accountNumbers });
 
+  const share = { id: randomUUID(), to: body.email, letter, transactionId: params.id };
+  const request = {
+    id: body.id ?? share.id,
+    hash: keyedHash(context, 'share', params.id, body.email, body.note ?? ''),
+  };
+
   await ledger.move({
     userId,
     reads: [recentShares()],
-    decide: (books) => ({
-      writes: [countShare(books), queueMail(userId, letter, books.now, body.email)],
-    }),
+    decide(books) {
+      if (isRepeat(books, request)) return {};
+      const untilMs = books.now.getTime() + DAY_MS;
+      const sending = schedule(sendShare, userId, { ...share, untilMs }, books.now);
+      return { writes: [countShare(books, request), sending] };
+    },
   });
 };
-
-/** Any 24 hours count as a day, so a change of time zone earns no new allowance. */
-function countShare(books: Books): Write {
-  const { now, holder } = books;
-  const counted = books
-    .rows(recentShares())
-    .map(({ sharedAt }) => sharedAt)
-    .filter((sharedAt) => after(sharedAt, DAY_MS) > now);
-
-  const [oldest] = counted;
-  if (oldest && counted.length >= MAX_SHARES_A_DAY) {
-    const message = `You can share ${MAX_SHARES_A_DAY} emails a day. Try again tomorrow`;
-    const retryAfterSeconds = Math.ceil((after(oldest, DAY_MS).getTime() - now.getTime()) / 1000);
-    throw new Refusal('share_limit', message, { status: 429, retryAfterSeconds });
-  }
-  return saveRecentShares({ userId: holder.id, sharedAt: [...counted, now] });
-}
 
 async function accountNumbersKnownTo(
   db: Queryable,

@@ -1,3 +1,5 @@
+import { randomUUID } from 'node:crypto';
+
 import sql from 'sql-template-tag';
 import { expect, it } from 'vitest';
 
@@ -68,6 +70,16 @@ it('sends 20 in any 24 hours, however many are asked for at once', async () => {
   expect([refused.status, refused.body.code]).toEqual([429, 'share_limit']);
   expect(refused.headers.get('retry-after')).toBe('3600');
   await server.advance(HOUR_MS);
+  expect((await share(user, id)).status).toBe(204);
+});
+
+it('sends and counts a repeated id once, and refuses it for another email', async () => {
+  const { user, id } = await withPayment();
+  const body = { id: randomUUID(), note: 'My half' };
+  const replies = await Promise.all(Array.from({ length: 25 }, () => share(user, id, body)));
+  expect(replies.filter(({ status }) => status !== 204)).toEqual([]);
+  expect(await sharedBy(user)).toHaveLength(1);
+  expect((await share(user, id, { ...body, note: 'Yours' })).body.code).toBe('id_reused');
   expect((await share(user, id)).status).toBe(204);
 });
 
