@@ -5,8 +5,9 @@ import { QuoteLine } from './QuoteLine';
 import type { Exchange } from './use-exchange';
 
 const LABELS = {
-  conversion: { pay: 'You pay', get: 'You get' },
-  payment: { pay: 'You send', get: 'They get' },
+  conversion: { pay: 'You pay', get: 'You get', exact: 'Exactly this amount arrives' },
+  // Other banks may take charges from a payment, so what arrives isn't ours to promise.
+  payment: { pay: 'You send', get: 'They get', exact: 'We send exactly this amount' },
 } as const;
 
 interface ExchangePanelsProps {
@@ -66,9 +67,7 @@ export function ExchangePanels({
           currency={to}
           entry={exchange.get}
           pill={toPill}
-          hint={
-            side === 'get' ? 'Exactly this amount arrives' : 'Or type the exact amount to arrive'
-          }
+          hint={side === 'get' ? labels.exact : 'Or type the exact amount here'}
           onSubmit={onSubmit}
         />
       )}
