@@ -21,6 +21,7 @@ export { Hideable } from './hidden';
 export { Icon } from './Icon';
 export { ButtonPair, Column, Panes, Row, Section, Tile } from './layout';
 export { LeaveGuard } from './LeaveGuard';
+export { Locked } from './locked';
 export { Logo } from './Logo';
 export { Money } from './Money';
 export { returnToTab, useGoBack, useWhenInFront } from './navigation';

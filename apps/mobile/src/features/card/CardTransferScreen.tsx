@@ -9,6 +9,7 @@ import {
   MovementScreen,
   useChoice,
   useMovement,
+  useShownTerm,
   WaitingScreen,
   WithAccount,
 } from '../movements';
@@ -89,7 +90,8 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
 
   const { minor } = entry;
   const availableMinor = balanceOf(sources, currency);
-  const feeMinor = feeOf(fees, way.fee, currency);
+  const shownFees = useShownTerm(fees, minor !== undefined, transfer.error);
+  const feeMinor = feeOf(shownFees, way.fee, currency);
   const debitMinor = minor === undefined ? undefined : minor + feeMinor;
   const shortfall = shortfallOf(debitMinor, availableMinor, currency);
   const summary = `${moneyText(minor ?? 0n, currency)} ${way.words}`;
@@ -97,7 +99,8 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
   function submit(): void {
     entry.check();
     if (minor === undefined || shortfall !== undefined) return;
-    const body = { direction, currency, amountMinor: String(minor) };
+    const expected = { feeMinor: String(feeMinor) };
+    const body = { direction, currency, amountMinor: String(minor), expected };
     transfer.run({ movement: { operation: 'createCardTransfer', body, summary } });
   }
 

@@ -52,8 +52,9 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
   const feeMinor = feeIn(currency);
 
   function submit(): void {
+    const body = { currency, expected: { feeMinor: String(feeMinor) } };
     const summary = 'a replacement card';
-    replacement.run({ movement: { operation: 'replaceCard', body: { currency }, summary } });
+    replacement.run({ movement: { operation: 'replaceCard', body, summary } });
   }
 
   return (

@@ -1,13 +1,13 @@
 import type { operations } from '@mca/core/api';
 import { paymentToSign, type SignedPayment } from '@mca/core/payment-signature';
-import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { type ReactNode, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 
 import { type Action, isRefusal, useAction, useOnline } from '../../api';
 import { useBiometrics } from '../biometrics';
-import { usePayees } from '../payees';
+import type { Payee } from '../payees';
 import { newId } from '../../platform/random';
-import { Button, ErrorNotice, PASSWORD_INPUT, Sheet, TextField, useIsWide } from '../../ui';
+import { Button, ErrorNotice, Locked, PASSWORD_INPUT, Sheet, TextField, useIsWide } from '../../ui';
 
 type PaymentRequest = operations['createPayment']['requestBody']['content']['application/json'];
 
@@ -17,7 +17,8 @@ export type Confirmation = (payment: SignedPayment) => PaymentRequest['confirmat
 interface ConfirmPaymentSheetProps {
   /** Names the act: "Send €20.00". */
   label: string;
-  payeeId: string;
+  /** As shown in the sheet. */
+  payee: Payee;
   action: Action<Confirmation>;
   onClose: () => void;
   /** What is being confirmed. */
@@ -26,28 +27,27 @@ interface ConfirmPaymentSheetProps {
 
 /** Confirms by biometrics where they are on. The password is the fallback, and lives only here. */
 export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode {
-  const { label, payeeId, action, onClose, children } = props;
+  const { label, payee, action, onClose, children } = props;
   const online = useOnline();
   const biometrics = useBiometrics();
-  const { data: payees, refetch: reloadPayees } = usePayees();
-  const payee = payees?.find(({ id }) => id === payeeId);
   const wide = useIsWide();
   const field = useRef<TextInput>(null);
   const [password, setPassword] = useState('');
   const [missing, setMissing] = useState(false);
   const [fellBack, setFellBack] = useState(false);
   const wrongPassword = isRefusal(action.error, 'wrong_password') ? action.error : undefined;
-  const signatureRefused = isRefusal(action.error, 'wrong_signature');
-  if (signatureRefused && !fellBack) setFellBack(true);
-  const bySensor = biometrics.state === 'on' && payee !== undefined && !fellBack;
+  if (isRefusal(action.error, 'wrong_signature') && !fellBack) setFellBack(true);
+  const bySensor = biometrics.state === 'on' && !fellBack;
 
-  // The bank details may have been changed elsewhere: show them before the password pays them.
-  useEffect(() => {
-    if (signatureRefused) void reloadPayees();
-  }, [signatureRefused, reloadPayees]);
+  // A password typed for one account must not pay another with a second tap.
+  const [typedFor, setTypedFor] = useState(payee.version);
+  if (typedFor !== payee.version) {
+    setTypedFor(payee.version);
+    setPassword('');
+  }
 
   const signAndSend = useAction(async () => {
-    const sign = payee && (await biometrics.open(`${label} to ${payee.name}`));
+    const sign = await biometrics.open(`${label} to ${payee.name}`);
     if (!sign) {
       setFellBack(true);
       return;
@@ -91,26 +91,28 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
         </>
       }
     >
-      {children}
-      {!bySensor && (
-        <TextField
-          {...PASSWORD_INPUT}
-          ref={field}
-          // A phone's keyboard would push the details out of sight before they were read.
-          autoFocus={wide}
-          label="Password"
-          hint={
-            biometrics.state === 'lapsed'
-              ? "This phone's fingerprints or face have changed, so use your password."
-              : 'Enter your password to send this payment.'
-          }
-          enterKeyHint="send"
-          value={password}
-          error={missing ? 'Enter your password' : wrongPassword?.message}
-          onChangeText={setPassword}
-          onSubmitEditing={sendWithPassword}
-        />
-      )}
+      <Locked value={busy}>
+        {children}
+        {!bySensor && (
+          <TextField
+            {...PASSWORD_INPUT}
+            ref={field}
+            // A phone's keyboard would push the details out of sight before they were read.
+            autoFocus={wide}
+            label="Password"
+            hint={
+              biometrics.state === 'lapsed'
+                ? "This phone's fingerprints or face have changed, so use your password."
+                : 'Enter your password to send this payment.'
+            }
+            enterKeyHint="send"
+            value={password}
+            error={missing ? 'Enter your password' : wrongPassword?.message}
+            onChangeText={setPassword}
+            onSubmitEditing={sendWithPassword}
+          />
+        )}
+      </Locked>
     </Sheet>
   );
 }

@@ -1,1 +1,2 @@
 export { type Confirmation, ConfirmPaymentSheet } from './ConfirmPaymentSheet';
+export { PayeeDetails } from './PayeeDetails';

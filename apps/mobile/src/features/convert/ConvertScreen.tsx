@@ -77,10 +77,9 @@ function ConvertForm({ wallets, fees, start }: Account & { start: Pair }): React
   function submit(): void {
     if (!exchange.check() || quote === undefined) return;
     const summary = `${moneyText(quote.paidMinor, from)} to ${moneyText(quote.receivedMinor, to)}`;
+    const body = { quoteId: quote.id, expected: { feeMinor: quote.feeMinor } };
     setTriedQuoteId(quote.id);
-    conversion.run({
-      movement: { operation: 'createConversion', body: { quoteId: quote.id }, summary },
-    });
+    conversion.run({ movement: { operation: 'createConversion', body, summary } });
   }
 
   return (

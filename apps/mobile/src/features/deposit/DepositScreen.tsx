@@ -6,7 +6,14 @@ import { type ReactNode, useState } from 'react';
 
 import { isRefusal, messageOf, orRefusal } from '../../api';
 import { feeOf } from '../fees';
-import { type Account, FeeSum, MovementScreen, useMovement, WithAccount } from '../movements';
+import {
+  type Account,
+  FeeSum,
+  MovementScreen,
+  useMovement,
+  useShownTerm,
+  WithAccount,
+} from '../movements';
 import { useIsSandbox } from '../service';
 import {
   AmountPanel,
@@ -34,7 +41,8 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
   const deposit = useMovement();
 
   const { minor } = entry;
-  const feeMinor = feeOf(fees, 'deposit', currency);
+  const shownFees = useShownTerm(fees, minor !== undefined, deposit.error);
+  const feeMinor = feeOf(shownFees, 'deposit', currency);
   const net = minor === undefined ? 0n : orRefusal(() => afterFee(minor, feeMinor, currency));
   const paid = moneyText(minor ?? 0n, currency);
 
@@ -42,7 +50,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
     entry.check();
     setTried(true);
     if (minor === undefined || isRefusal(net)) return;
-    const body = { currency, amountMinor: String(minor) };
+    const body = { currency, amountMinor: String(minor), expected: { feeMinor: String(feeMinor) } };
     deposit.run({ movement: { operation: 'createDeposit', body, summary: `Deposit of ${paid}` } });
   }
 

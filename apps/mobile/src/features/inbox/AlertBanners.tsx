@@ -22,13 +22,14 @@ import { useNewAlerts } from './use-new-alerts';
 const SHOWN_FOR_MS = 8_000;
 const ARRIVAL_MS = 200;
 
-/** Mounted once, over every screen. */
-export function AlertBanners(): ReactNode {
+/** Mounted once, over every screen. Other banners go in as children, so that none covers another. */
+export function AlertBanners({ children }: { children: ReactNode }): ReactNode {
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
   const [alerts, dismiss] = useNewAlerts();
   return (
     <Column gap="sm" aria-live="polite" style={[styles.stack, { top: top + SPACE.sm }]}>
+      {children}
       {alerts.map((alert) => (
         <Banner key={alert.id} alert={alert} dismiss={dismiss} />
       ))}

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { VerifyEmailPrompt } from '../security';
 import { SandboxBadge } from '../service';
-import { Button, Column, ErrorNotice, Screen } from '../../ui';
+import { Button, Column, ErrorNotice, Locked, Screen } from '../../ui';
 import { UnansweredNotices } from './UnansweredNotices';
 
 interface MovementScreenProps {
@@ -15,12 +15,15 @@ interface MovementScreenProps {
   children: ReactNode;
 }
 
-/** The frame of every form that moves money. Offline, the form stays editable and the button is off. */
+/**
+ * The frame of every form that moves money. The form is locked while it sends. Offline, it stays
+ * editable and the button is off.
+ */
 export function MovementScreen({
   title,
   label,
   onSubmit,
-  busy,
+  busy = false,
   error,
   children,
 }: MovementScreenProps): ReactNode {
@@ -38,7 +41,7 @@ export function MovementScreen({
       <Column gap="md">
         <VerifyEmailPrompt />
         <UnansweredNotices />
-        {children}
+        <Locked value={busy}>{children}</Locked>
       </Column>
     </Screen>
   );

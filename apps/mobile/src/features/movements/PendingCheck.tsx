@@ -1,25 +1,27 @@
 import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
 import { useOnline } from '../../api';
-import { ConfirmPaymentSheet } from '../confirmation';
 import { SandboxBadge } from '../service';
 import { Button, ErrorNotice, returnToTab, Screen, Text } from '../../ui';
 import type { Unanswered } from './journal';
-import type { Movement } from './movement';
 import { Outcome } from './Outcome';
-import { useDiscard, useIsMissing, useTryAgain } from './unanswered';
+import { TryAgain } from './TryAgain';
+import { useDiscard, useIsMissing } from './unanswered';
+import { useIsSending } from './use-attempt';
 
 const CHECKING =
-  "We didn't get an answer, so we're checking whether it went through. Don't make it again: we'll keep checking, even if you close the app.";
-const MISSING = "It hasn't reached us, and no money has moved.";
+  "We haven't had an answer, so we're checking whether it went through. Don't make it again: we'll keep checking, even if you close the app.";
+// A request can still be on its way, so only Discard makes it certain that no money has moved.
+const MISSING = "It hadn't reached us when we last checked.";
 
 export function PendingCheck({ id, movement }: Unanswered): ReactNode {
   const online = useOnline();
-  const missing = useIsMissing(id);
+  const sending = useIsSending(id);
+  const missing = useIsMissing({ id, movement }) && !sending;
   const discard = useDiscard(id);
   const advice = movement
-    ? 'Try again, or discard it.'
+    ? 'Try again, or discard it. Neither can make it happen twice.'
     : "Discard it so that it can't arrive late.";
 
   return (
@@ -27,10 +29,10 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
       title="Result"
       actions={<SandboxBadge />}
       footer={
-        missing ? (
-          <>
-            <ErrorNotice error={discard.error} />
-            {movement && <TryAgain id={id} movement={movement} />}
+        <>
+          {missing && <ErrorNotice error={discard.error} />}
+          {movement && <TryAgain id={id} movement={movement} missing={missing} />}
+          {missing ? (
             <Button
               kind="secondary"
               label="Discard"
@@ -38,10 +40,10 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
               busy={discard.busy}
               onPress={discard.run}
             />
-          </>
-        ) : (
-          <Button kind="secondary" label="Back to Home" onPress={() => returnToTab('/')} />
-        )
+          ) : (
+            <Button kind="secondary" label="Back to Home" onPress={() => returnToTab('/')} />
+          )}
+        </>
       }
     >
       <Outcome
@@ -55,34 +57,5 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
         </Text>
       </Outcome>
     </Screen>
-  );
-}
-
-function TryAgain({ id, movement }: { id: string; movement: Movement }): ReactNode {
-  const online = useOnline();
-  const tryAgain = useTryAgain(id, movement);
-  const [confirming, setConfirming] = useState(false);
-  const needsConfirming = movement.operation === 'createPayment';
-
-  return (
-    <>
-      {!confirming && <ErrorNotice error={tryAgain.error} />}
-      <Button
-        label="Try again"
-        disabled={!online}
-        busy={tryAgain.busy}
-        onPress={() => (needsConfirming ? setConfirming(true) : tryAgain.run(undefined))}
-      />
-      {confirming && needsConfirming && (
-        <ConfirmPaymentSheet
-          label="Send"
-          payeeId={movement.body.payeeId}
-          action={tryAgain}
-          onClose={() => setConfirming(false)}
-        >
-          <Text>{movement.summary}</Text>
-        </ConfirmPaymentSheet>
-      )}
-    </>
   );
 }

@@ -6,6 +6,7 @@ import Undo2 from 'lucide-react-native/icons/undo-2';
 import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
+import { messageOf } from '../../api';
 import { HowToPay } from '../deposit';
 import { SandboxBadge } from '../service';
 import {
@@ -16,7 +17,8 @@ import {
   type Transaction,
   useTransaction,
 } from '../transactions';
-import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Tile } from '../../ui';
+import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Text, Tile } from '../../ui';
+import { type LateAnswer, useTakenLateAnswer } from './late-answers';
 import { Outcome } from './Outcome';
 import { PendingCheck } from './PendingCheck';
 import { resultSentence } from './result-sentence';
@@ -42,6 +44,27 @@ export function ResultScreen(): ReactNode {
 }
 
 function Answered({ id }: { id: string }): ReactNode {
+  const late = useTakenLateAnswer(id);
+  return late?.refusal ? <Refused {...late} /> : <Accepted id={id} />;
+}
+
+function Refused({ summary, refusal }: LateAnswer): ReactNode {
+  return (
+    <Screen
+      title="Result"
+      actions={<SandboxBadge />}
+      footer={<Button label="Done" onPress={() => returnToTab('/')} />}
+    >
+      <Outcome {...MARKS.failed} status="Refused" sentence={messageOf(refusal)}>
+        <Text variant="title" align="center">
+          {summary}
+        </Text>
+      </Outcome>
+    </Screen>
+  );
+}
+
+function Accepted({ id }: { id: string }): ReactNode {
   const query = useTransaction(id);
   const fromCardTab = query.data && CARD_TYPES.includes(query.data.type) && !isForfeit(query.data);
   return (

@@ -1,7 +1,9 @@
 import type { operations } from '@mca/core/api';
+import type { Currency } from '@mca/core/currency';
 
 import { api, call } from '../../api';
 import type { Confirmation } from '../confirmation';
+import type { Fee } from '../fees';
 import type { Transaction } from '../transactions';
 
 type MovementOperation =
@@ -26,6 +28,45 @@ export type Movement = {
     readonly summary: string;
   };
 }[MovementOperation];
+
+type Expected = NonNullable<BodyOf<'createPayment'>['expected']>;
+
+export function summaryOf(movement: Movement | null): string {
+  return movement?.summary ?? 'an earlier transaction';
+}
+
+/** The terms that the user was shown. Empty for a movement that an older app saved. */
+export function expectedBy({ body }: Movement): Expected {
+  return ('expected' in body && body.expected) || {};
+}
+
+export function expecting<Kind extends Movement>(movement: Kind, terms: Expected): Kind {
+  const expected = { ...expectedBy(movement), ...terms };
+  return { ...movement, body: { ...movement.body, expected } };
+}
+
+/** Which fee of the schedule it pays. Undefined when it has none, or a quote has fixed it. */
+export function chargeOf({
+  operation,
+  body,
+}: Movement): { type: Fee['type']; currency: Currency } | undefined {
+  switch (operation) {
+    case 'createDeposit':
+      return { type: 'deposit', currency: body.currency };
+    case 'createPayment':
+      return body.quoteId ? undefined : { type: 'payment', currency: body.currency };
+    case 'createCardTransfer':
+      return {
+        type: body.direction === 'to_card' ? 'card_in' : 'card_out',
+        currency: body.currency,
+      };
+    case 'replaceCard':
+      return body.currency && { type: 'card_replacement', currency: body.currency };
+    case 'createConversion':
+    case 'giveUpRemainder':
+      return undefined;
+  }
+}
 
 export function postMovement(
   id: string,

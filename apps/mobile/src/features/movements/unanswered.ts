@@ -10,11 +10,11 @@ import {
 import { useState } from 'react';
 
 import { type Action, api, call, currentSession, isRefusal, useAction } from '../../api';
-import type { Confirmation } from '../confirmation';
 import { fetchTransaction, recordTransaction, type Transaction } from '../transactions';
 import { useGoBack } from '../../ui';
 import { type Journal, journalOf, type Unanswered } from './journal';
-import { type Movement, postMovement } from './movement';
+import { noteLateAnswer } from './late-answers';
+import { summaryOf } from './movement';
 
 const UNANSWERED_KEY = ['unanswered'];
 const POLL_MS = 3_000;
@@ -30,7 +30,7 @@ export function useUnanswered(): UseQueryResult<Unanswered[]> {
     queryKey: UNANSWERED_KEY,
     queryFn: journal.read,
     networkMode: 'always',
-    // Read again only on purpose, or a request still within its 10 seconds would show as lost.
+    // Read again only on purpose, or a form would warn of the very request that it is waiting for.
     staleTime: Infinity,
   });
 }
@@ -39,7 +39,11 @@ export function reloadUnanswered(cache: QueryClient): Promise<void> {
   return cache.invalidateQueries({ queryKey: UNANSWERED_KEY });
 }
 
-async function settle(cache: QueryClient, journal: Journal, found: Transaction): Promise<void> {
+export async function settle(
+  cache: QueryClient,
+  journal: Journal,
+  found: Transaction,
+): Promise<void> {
   recordTransaction(cache, found);
   await journal.remove(found.id);
   await reloadUnanswered(cache);
@@ -47,13 +51,28 @@ async function settle(cache: QueryClient, journal: Journal, found: Transaction):
 
 type Finding = 'found' | 'not_found';
 
+function findingKey(id: string): string[] {
+  return ['pending-check', id];
+}
+
+/** After a try that went unanswered, what the server said before it proves nothing. */
+export function forgetFinding(cache: QueryClient, id: string): void {
+  void cache.resetQueries({ queryKey: findingKey(id) });
+}
+
 /** Asks whether the id landed. It only ever reads: nothing is sent again without the user. */
-function checkOf(cache: QueryClient, journal: Journal, id: string): UseQueryOptions<Finding> {
+function checkOf(
+  cache: QueryClient,
+  journal: Journal,
+  { id, movement }: Unanswered,
+): UseQueryOptions<Finding> {
   return queryOptions<Finding>({
-    queryKey: ['pending-check', id],
+    queryKey: findingKey(id),
     queryFn: async () => {
       try {
-        await settle(cache, journal, await fetchTransaction(id));
+        const found = await fetchTransaction(id);
+        noteLateAnswer(cache, { id, summary: summaryOf(movement) });
+        await settle(cache, journal, found);
         return 'found';
       } catch (error) {
         if (isRefusal(error, 'not_found')) return 'not_found';
@@ -71,25 +90,17 @@ export function useUnansweredWatcher(): void {
   const journal = useJournal();
   const unanswered = useUnanswered().data ?? [];
   useQueries({
-    queries: unanswered.map(({ id }) => ({
-      ...checkOf(cache, journal, id),
+    queries: unanswered.map((entry) => ({
+      ...checkOf(cache, journal, entry),
       refetchInterval: POLL_MS,
     })),
   });
 }
 
-/** True once the server has said that it has no such id. */
-export function useIsMissing(id: string): boolean {
-  return useQuery(checkOf(useQueryClient(), useJournal(), id)).data === 'not_found';
-}
-
-/** Sends the same id again. A refusal leaves it unanswered, since the first try could still land. */
-export function useTryAgain(id: string, movement: Movement): Action<Confirmation | undefined> {
-  const cache = useQueryClient();
-  const journal = useJournal();
-  return useAction(async (confirmation) => {
-    await settle(cache, journal, await postMovement(id, movement, confirmation));
-  });
+/** True while the latest look-up was answered, and the server had no such id. */
+export function useIsMissing(entry: Unanswered): boolean {
+  const { isSuccess, data } = useQuery(checkOf(useQueryClient(), useJournal(), entry));
+  return isSuccess && data === 'not_found';
 }
 
 /** Has the server retire the id. If it landed in the meantime, shows the transaction instead. */

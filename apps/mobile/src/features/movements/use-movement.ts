@@ -1,14 +1,15 @@
 import { onlineManager, useQueryClient } from '@tanstack/react-query';
 import { router } from 'expo-router';
 
-import { type Action, isRefusal, refreshMoney, useAction } from '../../api';
+import { type Action, isRefusal, useAction } from '../../api';
 import { hapticTap } from '../../platform/haptics';
 import { newId } from '../../platform/random';
 import { useWhenInFront } from '../../ui';
 import type { Confirmation } from '../confirmation';
 import { recordTransaction } from '../transactions';
-import { type Movement, postMovement } from './movement';
+import type { Movement } from './movement';
 import { reloadUnanswered, useJournal } from './unanswered';
+import { useAttempt } from './use-attempt';
 
 export interface Order {
   readonly movement: Movement;
@@ -23,6 +24,7 @@ export interface Order {
 export function useMovement(): Action<Order> {
   const cache = useQueryClient();
   const journal = useJournal();
+  const attempt = useAttempt();
   const whenInFront = useWhenInFront();
 
   return useAction(async ({ movement, confirmation }) => {
@@ -31,12 +33,11 @@ export function useMovement(): Action<Order> {
     hapticTap();
     await journal.add(id, movement);
     try {
-      recordTransaction(cache, await postMovement(id, movement, confirmation));
+      recordTransaction(cache, await attempt(id, movement, confirmation));
       await journal.remove(id);
     } catch (error) {
       if (isRefusal(error)) {
         await journal.remove(id);
-        void refreshMoney(cache);
         throw error;
       }
     } finally {

@@ -1,6 +1,6 @@
-import { formatAccountNumber } from '@mca/core/bank-details';
 import type { ReactNode } from 'react';
 
+import { PayeeDetails } from '../confirmation';
 import { type Exchange, QuoteLine } from '../exchange';
 import type { Payee } from '../payees';
 import { Column, DetailRow, feeText, Money, moneyText, Notice, Text, Tile } from '../../ui';
@@ -35,8 +35,7 @@ export function PaymentReview({
         )}
       </Column>
       <Tile>
-        <DetailRow label="To" value={payee.name} />
-        <DetailRow label="Account" value={formatAccountNumber(payee.accountNumber)} />
+        <PayeeDetails payee={payee} />
         {reference !== '' && <DetailRow label="Reference" value={reference} />}
         <DetailRow strong label="You pay" value={price ? moneyText(price.paidMinor, from) : '…'} />
         <DetailRow label="Fee included" value={feeText(feeMinor, from)} />

@@ -6,7 +6,7 @@ import { isRefusal } from '../../api';
 import { type Confirmation, ConfirmPaymentSheet } from '../confirmation';
 import { ExchangePanels, useExchange } from '../exchange';
 import { feeOf } from '../fees';
-import { type Account, MovementScreen, useChoice, useMovement } from '../movements';
+import { type Account, MovementScreen, useChoice, useMovement, useShownTerm } from '../movements';
 import { type Payee, PayeeRow } from '../payees';
 import { SamplePasswordNotice } from '../sample-data';
 import { balanceOf } from '../wallets';
@@ -15,15 +15,21 @@ import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {
   payee: Payee;
-  start: { from: Currency; reference: string; receivedMinor: bigint | undefined };
+  start: { from: Currency; receivedMinor: bigint | undefined };
+  reference: string;
+  onChangeReference: (reference: string) => void;
+  /** Above the payee. */
+  notice: ReactNode;
 }
 
-export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactNode {
-  const to = payee.currency;
+export function SendForm(props: SendFormProps): ReactNode {
+  const { wallets, start, reference, onChangeReference, notice } = props;
+  const to = props.payee.currency;
   const [from, setFrom, keepFrom] = useChoice(start.from);
-  const [reference, setReference] = useState(start.reference);
   const [confirming, setConfirming] = useState(false);
   const payment = useMovement();
+  const payee = useShownTerm(props.payee, confirming, payment.error);
+  const fees = useShownTerm(props.fees, confirming, payment.error);
   const exchange = useExchange(
     {
       purpose: 'payment',
@@ -55,6 +61,7 @@ export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactN
       amountMinor: String(price.paidMinor - price.feeMinor),
       quoteId: quote?.id,
       reference,
+      expected: { feeMinor: String(price.feeMinor), payeeVersion: payee.version },
     };
     const summary = `${moneyText(price.receivedMinor, to)} to ${payee.name}`;
     payment.run({ movement: { operation: 'createPayment', body, summary }, confirmation });
@@ -62,6 +69,7 @@ export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactN
 
   return (
     <MovementScreen title="Send" label={label} error={exchange.expiry} onSubmit={review}>
+      {notice}
       <PayeeRow payee={payee} />
       <ExchangePanels
         exchange={exchange}
@@ -82,12 +90,12 @@ export function SendForm({ wallets, fees, payee, start }: SendFormProps): ReactN
         autoComplete="off"
         value={reference}
         error={referenceError}
-        onChangeText={setReference}
+        onChangeText={onChangeReference}
         onSubmitEditing={review}
       />
       {confirming && (
         <ConfirmPaymentSheet
-          payeeId={payee.id}
+          payee={payee}
           label={label}
           action={{ ...payment, run: send, error: exchange.expiry ?? payment.error }}
           onClose={() => setConfirming(false)}

@@ -1,35 +1,43 @@
+import { isCurrency } from '@mca/core/currency';
 import { useLocalSearchParams } from 'expo-router';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { WithAccount } from '../movements';
-import { MissingPayee, usePayees } from '../payees';
+import { MissingPayee, type Payee, usePayees } from '../payees';
 import { likeliestSource, NothingToMove } from '../wallets';
-import { Screen } from '../../ui';
+import { Notice, Screen } from '../../ui';
 import { SendForm } from './SendForm';
 
 const TITLE = 'Send';
 
-/** A link can fill the form in: the wallet to pay `from`, `receivedMinor` (in `to`) and `reference`. */
 export function SendScreen(): ReactNode {
-  const {
-    payeeId,
-    from,
-    to,
-    receivedMinor = '',
-    reference = '',
-  } = useLocalSearchParams<{
-    payeeId: string;
+  const { payeeId } = useLocalSearchParams<{ payeeId: string }>();
+  const payee = usePayees().data?.find(({ id }) => id === payeeId);
+  return payee ? <SendTo key={payee.id} payee={payee} /> : <MissingPayee title={TITLE} />;
+}
+
+/** A link can fill the form in: the wallet to pay `from`, `receivedMinor` (in `to`) and `reference`. */
+function SendTo({ payee }: { payee: Payee }): ReactNode {
+  const link = useLocalSearchParams<{
     from?: string;
     to?: string;
     receivedMinor?: string;
     reference?: string;
   }>();
-  const payee = usePayees().data?.find(({ id }) => id === payeeId);
+  const { from, to, receivedMinor = '' } = link;
+  const [reference, setReference] = useState(link.reference ?? '');
+  const [firstCurrency] = useState(to ?? payee.currency);
 
-  if (payee === undefined) return <MissingPayee title={TITLE} />;
+  // ¥900 must never become $900, whether the payee changed before the form opened or under it.
+  const sameCurrency = payee.currency === firstCurrency;
+  const hasAmount = sameCurrency && /^\d{1,15}$/.test(receivedMinor);
+  const notice = !sameCurrency && isCurrency(firstCurrency) && (
+    <Notice
+      tone="warning"
+      message={`${payee.name} is now paid in ${payee.currency}, not ${firstCurrency}. Check their details and enter the amount again.`}
+    />
+  );
 
-  // The payee's currency may have changed since: ¥19,050 must not become €190.50.
-  const hasAmount = /^\d{1,15}$/.test(receivedMinor) && (to ?? payee.currency) === payee.currency;
   return (
     <WithAccount title={TITLE}>
       {(account) => {
@@ -45,12 +53,17 @@ export function SendScreen(): ReactNode {
             </Screen>
           );
         }
-        const start = {
-          from: source,
-          reference,
-          receivedMinor: hasAmount ? BigInt(receivedMinor) : undefined,
-        };
-        return <SendForm {...account} payee={payee} start={start} />;
+        return (
+          <SendForm
+            key={payee.currency}
+            {...account}
+            payee={payee}
+            start={{ from: source, receivedMinor: hasAmount ? BigInt(receivedMinor) : undefined }}
+            reference={reference}
+            onChangeReference={setReference}
+            notice={notice}
+          />
+        );
       }}
     </WithAccount>
   );

@@ -8,7 +8,7 @@ import { loadAllScreens } from '../../platform/screen-code';
 import { usePushRegistration } from '../alerts';
 import { BiometricGate } from '../biometrics';
 import { AlertBanners, usePushTaps } from '../inbox';
-import { useUnansweredWatcher } from '../movements';
+import { LateRefusals, useUnansweredWatcher } from '../movements';
 import { useIsWide } from '../../ui';
 import { Coverable } from './Coverable';
 import { SideRail } from './navigation-bars';
@@ -59,7 +59,9 @@ function Account(): ReactNode {
           screenOptions={{ headerShown: false, presentation: PRESENTATION }}
           screenLayout={({ children }) => <Coverable>{children}</Coverable>}
         />
-        <AlertBanners />
+        <AlertBanners>
+          <LateRefusals />
+        </AlertBanners>
       </View>
     </View>
   );
