@@ -54,7 +54,7 @@ const DEFAULTS: Record<string, Handler> = {
   'GET /v1/activity': () => ({ moneyVersion: '1', latestNotificationId: null, unreadCount: 0 }),
   'GET /v1/alert-channels': () => ({ push: true, email: true, pushAvailable: false }),
   'GET /v1/alert-thresholds': () => ({ lowBalance: [], largeTransaction: [] }),
-  'GET /v1/reconciliation': () => ({}),
+  'GET /v1/reconciliation': () => ({ status: 'no_money', changedSince: false, currencies: [] }),
   'POST /v1/auth/sign-out': () => undefined,
 };
 

@@ -1,7 +1,7 @@
 import Joi from 'joi';
 
 import type { Endpoints } from './endpoint';
-import { currency, instant, named, object } from './fields';
+import { currency, instant, named, object, oneOf, signedMinor } from './fields';
 
 const bankTransfer = named(
   'BankTransfer',
@@ -12,6 +12,34 @@ const bankTransfer = named(
     bankCode: Joi.string().allow(null),
     bic: Joi.string().allow(null),
     reference: Joi.string().description("The user's own, in every currency; anyone may quote it"),
+  }),
+);
+
+const currencyCheck = named(
+  'CurrencyCheck',
+  object({
+    currency,
+    result: oneOf('matched', 'unchecked', 'bank_short', 'bank_over', 'unconfirmed').description(
+      'unchecked: the user held none at the last check. unconfirmed: a break with no amount, such as a late statement',
+    ),
+    differenceMinor: signedMinor
+      .optional()
+      .description("By how much the bank is short or over, for all customers' money together"),
+  }),
+);
+
+const reconciliation = named(
+  'Reconciliation',
+  object({
+    status: oneOf('no_money', 'break', 'overdue', 'waiting', 'matched').description(
+      'The first that applies. overdue: no check has finished for over a day. waiting: a currency is unchecked',
+    ),
+    lastRanAt: instant.optional().description('When a check last finished, whatever it covered'),
+    changedSince: Joi.boolean().description("Whether the user's balances have changed since"),
+    currencies: Joi.array().items(currencyCheck).description('Those that the user holds'),
+    last: object({ checkedAt: instant, matched: Joi.boolean() })
+      .optional()
+      .description('The verdict, when the status is matched or break'),
   }),
 );
 
@@ -29,11 +57,6 @@ export const bank = {
     method: 'GET',
     path: '/v1/reconciliation',
     summary: "When the user's money was last checked against the trust accounts",
-    reply: object({
-      last: object({
-        checkedAt: instant,
-        matched: Joi.boolean().description('False after a break in a currency that the user holds'),
-      }).optional(),
-    }),
+    reply: reconciliation,
   },
 } satisfies Endpoints;

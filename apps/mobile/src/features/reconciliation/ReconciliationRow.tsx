@@ -1,67 +1,60 @@
 import { useQuery } from '@tanstack/react-query';
-import Shield from 'lucide-react-native/icons/shield';
-import ShieldAlert from 'lucide-react-native/icons/shield-alert';
-import ShieldCheck from 'lucide-react-native/icons/shield-check';
+import { useIsFocused } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { api, call } from '../../api';
 import { useTimeZone } from '../profile';
 import { useIsSandbox } from '../service';
-import { Avatar, Column, dateTimeText, ListRow, ListSkeleton, Notice, Sheet, Text } from '../../ui';
+import {
+  Avatar,
+  Column,
+  CurrencyFlag,
+  ListRow,
+  ListSkeleton,
+  Notice,
+  Row,
+  Sheet,
+  Text,
+} from '../../ui';
+import { findingText, NO_VERDICT, verdictOf } from './wording';
 
-const RESULTS = {
-  matched: {
-    icon: ShieldCheck,
-    look: 'positive',
-    title: 'Your money is accounted for',
-    detail: 'At the last check, our records and the bank agreed in every currency that you hold.',
-  },
-  differed: {
-    icon: ShieldAlert,
-    look: 'warning',
-    title: 'The last check found a difference',
-    detail:
-      "It is in a currency that you hold, and has been reported to our staff. Your balances haven't changed.",
-  },
-  unchecked: {
-    icon: Shield,
-    look: 'neutral',
-    title: 'Daily check of your money',
-    detail: 'The first check runs within a day.',
-  },
-} as const;
+const POLL_MS = 30_000;
 
 /** When the trust accounts were last checked against the user's balances, and what was found. */
 export function ReconciliationRow(): ReactNode {
   const timeZone = useTimeZone();
   const sandbox = useIsSandbox();
   const [explaining, setExplaining] = useState(false);
-  const { data, isLoading, refetch } = useQuery({
+  const { data, isLoading, isError, isPaused, refetch } = useQuery({
     queryKey: ['reconciliation'],
     queryFn: () => call(api.GET('/v1/reconciliation')),
+    subscribed: useIsFocused(),
+    refetchInterval: POLL_MS,
+    staleTime: 0,
   });
 
   if (isLoading) return <ListSkeleton rows={1} />;
-  if (!data) {
+  // An earlier answer may no longer be true.
+  if (!data || isError || isPaused) {
     return (
       <ListRow
-        leading={<Avatar of={Shield} />}
-        title="Daily check of your money"
+        leading={<Avatar of={NO_VERDICT.icon} />}
+        title={NO_VERDICT.title}
         subtitle="The result didn't load. Tap to try again"
         onPress={() => void refetch()}
       />
     );
   }
 
-  const { last } = data;
-  const { icon, look, title, detail } =
-    RESULTS[last ? (last.matched ? 'matched' : 'differed') : 'unchecked'];
+  const { icon, look, title, subtitle, detail } = verdictOf(data, timeZone);
+  // Findings from a check that is overdue would read as today's.
+  const findings = data.status === 'overdue' ? [] : data.currencies;
   return (
     <>
       <ListRow
         leading={<Avatar of={icon} look={look} />}
         title={title}
-        subtitle={last ? `Checked ${dateTimeText(last.checkedAt, timeZone)}` : detail}
+        subtitle={subtitle}
         onPress={() => setExplaining(true)}
       />
       {explaining && (
@@ -72,6 +65,17 @@ export function ReconciliationRow(): ReactNode {
               compare what every customer is owed with what the bank says is there.
             </Text>
             <Text>{detail}</Text>
+            {findings.map((finding) => (
+              <Row key={finding.currency} gap="md">
+                <CurrencyFlag currency={finding.currency} />
+                <Column grow>
+                  <Text variant="label">{finding.currency}</Text>
+                  <Text variant="small" tone={finding.differenceMinor ? 'warning' : 'muted'}>
+                    {findingText(finding)}
+                  </Text>
+                </Column>
+              </Row>
+            ))}
             {sandbox && (
               <Notice message="This is a sandbox: the bank and the money are simulated." />
             )}

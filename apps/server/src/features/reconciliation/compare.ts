@@ -14,6 +14,8 @@ export interface Position {
   readonly inTransit: string;
   readonly fxPosition: string;
   readonly firm: string;
+  /** How much less than customers are owed is in trust, beyond what a cover trade will bring. */
+  readonly shortfall: string;
   readonly breaks: string[];
 }
 
@@ -54,6 +56,7 @@ function positionOf(ours: Holdings, theirs: readonly BankFact[]): Position {
     inTransit: bankDecimal(total('inTransit'), currency),
     fxPosition: bankDecimal(hundredths(ours.fxMinor), currency),
     firm: bankDecimal(hundredths(ours.firmMinor) + total('fractions'), currency),
+    shortfall: bankDecimal(shortfall > 0n ? shortfall : 0n, currency),
     breaks,
   };
 }
