@@ -1,6 +1,17 @@
+import { Refusal } from '@mca/core/refusal';
+
 /** Passed in everywhere, so that tests move time instead of waiting for it. */
 export interface Clock {
   now(): Date;
+  /** On a clock that is checked against another: how they disagree just now, if they do. */
+  readonly problem?: () => string | undefined;
+}
+
+/** For whatever moves money, which a machine with a wrong clock leaves to the others. */
+export function requireRightTime(clock: Clock): void {
+  if (clock.problem?.() === undefined) return;
+  const advice = "We can't do that just now. Nothing has changed; try again shortly";
+  throw new Refusal('overloaded', advice, { status: 503, retryAfterSeconds: 2 });
 }
 
 export const systemClock: Clock = { now: () => new Date() };

@@ -1,9 +1,10 @@
-import type { DestinationStream } from 'pino';
+import type { DestinationStream, Logger } from 'pino';
 
 import type { Clock } from './clock';
 import type { Config } from './config';
 import type { Context } from './context';
 import { connect } from './db/connect';
+import type { Database } from './db/database';
 import { checkMigrated } from './db/migrations';
 import { features } from './features';
 import { checkDatabaseMode, checkLiveSettings } from './features/live';
@@ -20,10 +21,13 @@ import { createSimulatedFeed } from './providers/rates/simulated-feed';
 import { choosePushService } from './providers/push/expo-push';
 import { loadSigningKey } from './signing-key';
 
+/** A clock, or the way to make one that follows the database's. */
+export type ClockSource = Clock | ((db: Database, log: Logger) => Promise<Clock>);
+
 /** Connects to the database and chooses the providers. The caller closes `db` when done. */
 export async function openContext(
   config: Config,
-  clock: Clock,
+  clockSource: ClockSource,
   role: 'server' | 'operator',
   ownUrl = (): string => `http://${config.HOST}:${config.PORT}`,
 ): Promise<Context> {
@@ -35,6 +39,9 @@ export async function openContext(
   const db = await connect(config, role, log);
   try {
     if (role === 'operator') await checkMigrated(db);
+    const clock = 'now' in clockSource ? clockSource : await clockSource(db, log);
+    const wrongTime = clock.problem?.();
+    if (role === 'operator' && wrongTime) throw new Error(`${wrongTime}. Set it right first.`);
     const bank = chooseBank(config, db, clock);
     await checkDatabaseMode(db, config);
     const rateVendor = chooseRateVendor(config);

@@ -1,6 +1,5 @@
 import type { FastifyInstance } from 'fastify';
 
-import type { Clock } from './clock';
 import type { Config } from './config';
 import type { Context } from './context';
 import { features } from './features';
@@ -9,7 +8,7 @@ import { buildHttpApp } from './http/app';
 import { drainOnClose } from './http/draining';
 import { logRequests } from './http/request-log';
 import { buildMetricsApp } from './metrics';
-import { openContext } from './open-context';
+import { type ClockSource, openContext } from './open-context';
 import { createWorker, type Worker } from './work/worker';
 
 export interface Server {
@@ -23,7 +22,7 @@ export interface Server {
 }
 
 /** Puts the server together, migrated but neither listening nor working yet. */
-export async function buildServer(config: Config, clock: Clock): Promise<Server> {
+export async function buildServer(config: Config, clock: ClockSource): Promise<Server> {
   // Kept, because Fastify forgets it as closing begins, while requests still write links.
   let origin = '';
   const context = await openContext(config, clock, 'server', () => origin);

@@ -3,36 +3,76 @@ import type { Logger } from 'pino';
 import type { Config } from '../config';
 import { planOnce } from './connection';
 import type { Database } from './database';
+import { trackFaults, watchThrough } from './health';
+import { BRIEF_WAIT_MS, PATIENCE_MS, steppingAside } from './locks';
 import { migrate } from './migrations';
 import { createPool } from './pool';
+import { APPLICATION_NAME, beginning, endingSilentSessions } from './silence';
+
+type Role = 'server' | 'operator';
 
 const POOL_SIZE = 10;
+const SPARE_POOL_SIZE = 2;
 /** A look-up by key that takes this long is on a connection that has gone silent. */
 const BY_KEY_TIMEOUT_MS = 20_000;
+const SPARE_TIMEOUT_MS = 5000;
 
 /** Postgres when DATABASE_URL is set, otherwise the embedded database. Only a server migrates. */
-export async function connect(
-  config: Config,
-  role: 'server' | 'operator',
-  log: Logger,
-): Promise<Database> {
-  if (config.DATABASE_URL !== undefined) {
-    const connection = { connectionString: config.DATABASE_URL };
-    if (role === 'server') await migrate(connection);
-    const pool = createPool({ ...connection, max: POOL_SIZE }, log);
-    const byKey = createPool(
-      // eslint-disable-next-line @typescript-eslint/no-misused-promises -- pg awaits onConnect
-      { ...connection, max: POOL_SIZE, query_timeout: BY_KEY_TIMEOUT_MS, onConnect: planOnce },
-      log,
-    );
-    return { ...pool, byKey, close: () => byKey.close().finally(() => pool.close()) };
-  }
+export function connect(config: Config, role: Role, log: Logger): Promise<Database> {
+  return config.DATABASE_URL === undefined
+    ? connectEmbedded(config.DATA_DIR, role, log)
+    : connectPostgres(config.DATABASE_URL, role, log);
+}
 
+async function connectPostgres(url: string, role: Role, log: Logger): Promise<Database> {
+  const connection = { connectionString: url, application_name: APPLICATION_NAME };
+  if (role === 'server') await migrate(connection);
+  const faults = trackFaults(log);
+  const briefly = { log, faults, begin: beginning(BRIEF_WAIT_MS) };
+  const pool = createPool(
+    { ...connection, max: POOL_SIZE },
+    // A command keeps no stranger waiting, so it may queue behind another's long import.
+    { log, faults, begin: beginning(role === 'server' ? PATIENCE_MS : 0) },
+  );
+  const byKey = createPool(
+    // eslint-disable-next-line @typescript-eslint/no-misused-promises -- pg awaits onConnect
+    { ...connection, max: POOL_SIZE, query_timeout: BY_KEY_TIMEOUT_MS, onConnect: planOnce },
+    briefly,
+  );
+  const spare = createPool(
+    { ...connection, max: SPARE_POOL_SIZE, query_timeout: SPARE_TIMEOUT_MS },
+    briefly,
+  );
+  const { stop, ...watcher } = watchThrough(spare, faults, log);
+  watcher.watch(endingSilentSessions(log));
+  return {
+    ...steppingAside(pool),
+    ...watcher,
+    byKey,
+    async close() {
+      await stop();
+      await Promise.all([pool, byKey, spare].map((each) => each.close()));
+    },
+  };
+}
+
+/** It has one session, so no lock is ever held against it. */
+async function connectEmbedded(dataDir: string, role: Role, log: Logger): Promise<Database> {
   // Loaded on demand, so that a server on Postgres doesn't pay for it in memory.
   const { openEmbeddedDatabase, reachEmbeddedDatabase } = await import('./embedded');
   const open = role === 'server' ? openEmbeddedDatabase : reachEmbeddedDatabase;
-  const embedded = await open(config.DATA_DIR);
+  const embedded = await open(dataDir);
   if (role === 'server') await migrate(embedded.connection);
-  const pool = createPool({ ...embedded.connection, max: 1 }, log);
-  return { ...pool, byKey: pool, close: () => pool.close().finally(() => embedded.close()) };
+  const faults = trackFaults(log);
+  const pool = createPool({ ...embedded.connection, max: 1 }, { log, faults, begin: 'BEGIN' });
+  const { stop, ...watcher } = watchThrough(pool, faults, log);
+  return {
+    ...pool,
+    ...watcher,
+    byKey: pool,
+    async close() {
+      await stop();
+      await pool.close().finally(() => embedded.close());
+    },
+  };
 }

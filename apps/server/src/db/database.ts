@@ -16,22 +16,41 @@ export interface SqlTransaction extends Queryable {
 }
 
 export interface Pool extends Queryable {
-  /** Inside `work`, use only its argument: the embedded database has a single connection. */
+  /**
+   * Inside `work`, use only its argument: the embedded database has a single connection. Lock rows
+   * that a request can name with `NOWAIT`, and `work` runs again from its start when they are held.
+   */
   transaction<Result>(work: (tx: SqlTransaction) => Promise<Result>): Promise<Result>;
   /** `waiting` counts the queries that have no connection yet. */
   connections(): { busy: number; idle: number; waiting: number };
   close(): Promise<void>;
 }
 
+export type Look = (db: Queryable) => Promise<void>;
+
 export interface Database extends Pool {
   /**
    * Connections kept for defined reads and writes, which find their rows by key. A slow report
-   * can't take them all, and they plan each statement once.
+   * can't take them all, they plan each statement once, and they give up on a held lock at once.
    */
   readonly byKey: Pool;
+  /** Runs `look` every second until the database is closed, on a connection kept for that. */
+  readonly watch: (look: Look) => void;
+  /** Why it can't take work just now, if it can't. */
+  readonly problem: () => Promise<string | undefined>;
 }
 
 /** The database could not be reached or answered too late. A commit may still have happened. */
 export class DatabaseUnavailable extends Error {
   override readonly name = 'DatabaseUnavailable';
+}
+
+/** Someone else holds a row or a table that this needs. Nothing was changed. */
+export class LockHeld extends DatabaseUnavailable {}
+
+export class DiskFull extends DatabaseUnavailable {}
+
+/** Whether any other work would have failed as well. */
+export function isOutage(error: unknown): error is DatabaseUnavailable {
+  return error instanceof DatabaseUnavailable && !(error instanceof LockHeld);
 }

@@ -10,6 +10,7 @@ import { expect, it, onTestFinished } from 'vitest';
 
 import { findProgram, hasProgram } from '../../../../scripts/programs';
 import { actAs, PAYEES } from '../../test/client';
+import { stopWhileHolding } from '../../test/faults/stopped-server';
 import { freePort, unprivileged } from '../../test/postgres';
 import { newDatabase, startServer } from '../../test/server';
 
@@ -78,6 +79,17 @@ it.runIf(hasProgram('pgbouncer'))('works behind PgBouncer in transaction mode', 
     AND database = (SELECT oid FROM pg_database WHERE datname = current_database())`),
   ).toBeUndefined();
   await Promise.all(servers.map((server) => server.close()));
+});
+
+it.runIf(hasProgram('pgbouncer'))("frees a stopped server's users behind PgBouncer", async () => {
+  const directUrl = await newDatabase();
+  const settings = { DATABASE_URL: await startPgBouncer(directUrl), SIGNING_KEY: 'k'.repeat(32) };
+  const healthy = await startServer({ ...settings, DATABASE_URL: directUrl }, new Date());
+  onTestFinished(() => healthy.close());
+  const user = await healthy.signUp({ funds: { GBP: 100 } });
+
+  await stopWhileHolding(healthy, settings, user, (side) => side.toCard('GBP', 1));
+  await expect.poll(async () => (await user.toCard('GBP', 100)).status).toBe(200);
 });
 
 it('plans statements once on a direct connection', async () => {

@@ -4,8 +4,10 @@ import parseDate from 'postgres-date';
 import type { Sql } from 'sql-template-tag';
 
 import { execute, rethrow, type Statement } from './connection';
-import { DatabaseUnavailable, type Pool, type Queryable, type SqlTransaction } from './database';
+import { isOutage, type Pool, type Queryable, type SqlTransaction } from './database';
+import type { Faults } from './health';
 import { keyName } from './names';
+import { HEARTBEAT_MS } from './silence';
 
 const CONNECT_TIMEOUT_MS = 5000;
 const KEEP_ALIVE_MS = 10_000;
@@ -16,7 +18,14 @@ types.setTypeParser(pg.types.builtins.DATE, String);
 // pg comes with an older release of this parser, which is several times slower.
 types.setTypeParser(pg.types.builtins.TIMESTAMPTZ, (text: string) => parseDate(text));
 
-export function createPool(config: pg.PoolConfig, log: Logger): Pool {
+interface PoolOptions {
+  readonly log: Logger;
+  readonly faults: Faults;
+  /** The SQL that opens each transaction. */
+  readonly begin: string;
+}
+
+export function createPool(config: pg.PoolConfig, { log, faults, begin }: PoolOptions): Pool {
   // Pipelining lets a transaction send several statements in one round trip.
   const pool = new pg.Pool({
     ...config,
@@ -31,22 +40,24 @@ export function createPool(config: pg.PoolConfig, log: Logger): Pool {
   pool.on('error', (error) => log.warn({ err: error }, 'Lost an idle database connection'));
 
   async function withClient<Result>(work: (client: pg.Client) => Promise<Result>): Promise<Result> {
-    const client = await pool.connect().catch(rethrow);
+    let client: pg.PoolClient | undefined;
     let broken = false;
     try {
+      client = await pool.connect().catch(rethrow);
       return await work(client);
     } catch (error) {
+      if (isOutage(error)) faults.note(error);
       // After a value that it couldn't send, pg is wrong about what the connection has prepared.
-      broken = error instanceof DatabaseUnavailable || error instanceof TypeError;
+      broken = isOutage(error) || error instanceof TypeError;
       throw error;
     } finally {
-      client.release(broken);
+      client?.release(broken);
     }
   }
 
   return {
     ...queryable((query) => withClient((client) => execute(client, query))),
-    transaction: (work) => withClient((client) => inTransaction(client, work)),
+    transaction: (work) => withClient((client) => inTransaction(client, begin, work)),
     connections: () => ({
       busy: pool.totalCount - pool.idleCount,
       idle: pool.idleCount,
@@ -58,6 +69,7 @@ export function createPool(config: pg.PoolConfig, log: Logger): Pool {
 
 async function inTransaction<Result>(
   client: pg.Client,
+  begin: string,
   work: (tx: SqlTransaction) => Promise<Result>,
 ): Promise<Result> {
   const sent: Promise<unknown>[] = [];
@@ -69,9 +81,18 @@ async function inTransaction<Result>(
     return result;
   };
 
+  async function workAudibly(): Promise<Result> {
+    const heartbeat = setInterval(() => void send({ text: 'SELECT' }), HEARTBEAT_MS);
+    try {
+      return await work({ ...queryable(send), send: (query) => void send(query) });
+    } finally {
+      clearInterval(heartbeat);
+    }
+  }
+
   try {
-    void send({ text: 'BEGIN' });
-    const result = await work({ ...queryable(send), send: (query) => void send(query) });
+    void send({ text: begin });
+    const result = await workAudibly();
     void send({ text: 'COMMIT' });
     await Promise.all(sent);
     return result;

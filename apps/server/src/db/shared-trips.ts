@@ -1,18 +1,21 @@
 // Requests that arrive together and want the same kind of read or write share one statement.
 import { createBatcher } from './batcher';
-import type { Database, Queryable } from './database';
+import type { Database, Pool, Queryable } from './database';
 
-type Run<Item, Result> = (db: Queryable, items: Item[]) => Promise<(Result | Promise<Result>)[]>;
+type Run<Db, Item, Result> = (
+  db: Db | Pool,
+  items: Item[],
+) => Promise<(Result | Promise<Result>)[]>;
 
 /** Gives a function that sends an item with the others of its kind on the same database. */
-export function sharingTrips<Item, Result>(
+export function sharingTrips<Db extends Queryable, Item, Result>(
   kindOf: (item: Item) => object,
-  run: Run<Item, Result>,
-): (db: Queryable | Database, item: Item) => Promise<Result> {
+  run: Run<Db, Item, Result>,
+): (db: Db | Database, item: Item) => Promise<Result> {
   type Submit = (item: Item) => Promise<Result>;
   const batchers = new WeakMap<Queryable, Map<object, Submit>>();
 
-  function addBatcher(db: Queryable | Database, kind: object): Submit {
+  function addBatcher(db: Db | Database, kind: object): Submit {
     const submit = createBatcher({
       maxSize: 256,
       maxInFlight: 1,

@@ -1,6 +1,8 @@
+import pLimit from 'p-limit';
 import sql, { join, raw, type Sql } from 'sql-template-tag';
 
-import { DatabaseUnavailable, type Queryable, type SqlTransaction } from './database';
+import { isOutage, type Pool, type SqlTransaction } from './database';
+import { retryWhileLocked } from './locks';
 import { columnName } from './names';
 import { sharingTrips } from './shared-trips';
 
@@ -47,15 +49,20 @@ function statementsFor(lists: readonly (readonly Write[])[]): Sql[] {
 /** Commits a write that stands alone. */
 export const commitWrite = sharingTrips(({ statement }: Write) => statement, writeTogether);
 
-async function writeTogether(db: Queryable, writes: Write[]): Promise<unknown[]> {
+/** Few, so that writes which meet a lock can't take every connection. */
+const inTurn = pLimit(2);
+
+async function writeTogether(db: Pool, writes: Write[]): Promise<unknown[]> {
+  // One round trip, like a bare statement, but with the transaction's limit on waiting for a lock.
+  const commit = (some: Write[]): Promise<void> =>
+    db.transaction((tx) => Promise.resolve(sendWrites(tx, some)));
   try {
-    const rows = writes.map(({ row }) => row as never);
-    if (writes[0]) await db.run(writes[0].statement(rows));
+    await commit(writes);
     return writes;
   } catch (error) {
-    if (error instanceof DatabaseUnavailable) throw error;
-    // The database rejected someone's row. Alone, only that write fails.
-    return writes.map(({ statement, row }) => db.run(statement([row as never])));
+    if (isOutage(error)) throw error;
+    // Someone's row was held or rejected. Alone, only that write is affected.
+    return writes.map((write) => retryWhileLocked(() => inTurn(commit, [write])));
   }
 }
 

@@ -1,48 +1,61 @@
 // Many users' movements share a commit. Nothing outside the ledger can tell.
 import { notFound } from '@mca/core/refusal';
+import pLimit from 'p-limit';
 
 import { createBatcher } from '../db/batcher';
-import { DatabaseUnavailable } from '../db/database';
+import { isOutage, LockHeld } from '../db/database';
+import { retryWhileLocked } from '../db/locks';
 import type { Movement } from './movement';
 import { type Outcome, type Pipeline, runMovements } from './pipeline';
 import type { Transaction } from './transaction';
 
 export type Move = (movement: Movement) => Promise<Transaction | undefined>;
 
-const MAX_QUEUED = 2000;
-
-export function createMove(pipeline: Pipeline): Move {
-  // Few at a time, so that users waiting for their locks can't take every connection.
-  const moveAlone: Move = createBatcher({
-    maxSize: 1,
-    maxInFlight: 4,
-    maxQueued: MAX_QUEUED,
-    async run(movements: Movement[]) {
-      const outcomes = await runMovements(pipeline, movements, 'wait');
-      return outcomes.map((outcome) => resultOf(outcome));
-    },
-  });
-
-  return createBatcher({
-    maxSize: 128,
-    maxInFlight: 2,
-    maxQueued: MAX_QUEUED,
-    keyOf: (movement: Movement) => movement.userId,
-    async run(movements) {
-      const outcomes = await runMovements(pipeline, movements, 'skip').catch((error: unknown) => {
-        if (error instanceof DatabaseUnavailable) throw error;
-        // The database rejected someone's rows and rolled back. Alone, only that movement fails.
-        return [];
-      });
-      return movements.map((movement, index) => {
-        const outcome = outcomes[index];
-        return outcome && outcome.kind !== 'not_locked' ? resultOf(outcome) : moveAlone(movement);
-      });
-    },
-  });
+interface Queued {
+  readonly movement: Movement;
+  /** Patience counts from here, so a locked user's queue empties instead of waiting in turn. */
+  readonly arrivedAtMs: number;
 }
 
-function resultOf(outcome: Outcome): Transaction | undefined | Promise<never> {
-  if (outcome.kind === 'done') return outcome.transaction;
-  return Promise.reject(outcome.kind === 'failed' ? (outcome.error as Error) : notFound('account'));
+/** Few, so that users waiting for their locks can't take every connection. */
+const MAX_ALONE = 4;
+
+export function createMove(pipeline: Pipeline): Move {
+  const inTurn = pLimit(MAX_ALONE);
+
+  async function tryAlone(movement: Movement): Promise<Transaction | undefined> {
+    // Waiting for a lock is fairer than trying again, but not while others wait for this turn.
+    const whenBusy = inTurn.pendingCount === 0 ? 'wait' : 'skip';
+    const [outcome] = await runMovements(pipeline, [movement], whenBusy);
+    if (outcome && outcome.kind !== 'not_locked') return resultOf(outcome);
+    throw whenBusy === 'wait' ? notFound('account') : new LockHeld('The account is busy');
+  }
+
+  const submit = createBatcher({
+    maxSize: 128,
+    maxInFlight: 2,
+    maxQueued: 2000,
+    keyOf: ({ movement }: Queued) => movement.userId,
+    async run(batch) {
+      const movements = batch.map(({ movement }) => movement);
+      const outcomes = await runMovements(pipeline, movements, 'skip').catch((error: unknown) => {
+        if (isOutage(error)) throw error;
+        // Someone's rows were held or rejected, and all rolled back. Alone, only they are affected.
+        return [];
+      });
+      return batch.map(({ movement, arrivedAtMs }, index) => {
+        const outcome = outcomes[index];
+        return outcome && outcome.kind !== 'not_locked'
+          ? resultOf(outcome)
+          : retryWhileLocked(() => inTurn(tryAlone, movement), arrivedAtMs);
+      });
+    },
+  });
+  return (movement) => submit({ movement, arrivedAtMs: performance.now() });
+}
+
+function resultOf(
+  outcome: Exclude<Outcome, { kind: 'not_locked' }>,
+): Transaction | undefined | Promise<never> {
+  return outcome.kind === 'done' ? outcome.transaction : Promise.reject(outcome.error as Error);
 }

@@ -1,7 +1,7 @@
 // Every movement takes the same four steps in one SQL transaction: lock, load, decide, write.
 import sql from 'sql-template-tag';
 
-import type { Clock } from '../clock';
+import { type Clock, requireRightTime } from '../clock';
 import type { Config } from '../config';
 import type { Database, SqlTransaction } from '../db/database';
 import { defineRead, loadReads, type Read } from '../db/read';
@@ -41,14 +41,16 @@ const LOCKS = {
   skip: defineRead<Holder>(sql`${LOCK_HOLDER} SKIP LOCKED`)(),
 };
 
-/** Runs movements of different users together. One that is refused leaves the others alone. */
+/**
+ * Runs movements of different users together. One that is refused leaves the others alone. Any
+ * lock that is held for more than a moment rolls them all back with `LockHeld`.
+ */
 export function runMovements(
   pipeline: Pipeline,
   movements: readonly Movement[],
   whenBusy: keyof typeof LOCKS,
 ): Promise<Outcome[]> {
   return pipeline.db.byKey.transaction(async (tx) => {
-    if (whenBusy === 'wait') tx.send(sql`SET LOCAL lock_timeout = '5s'`);
     const loaded = await lockAndLoad(pipeline, tx, movements, LOCKS[whenBusy]);
     const lists: Write[][] = [];
     const outcomes = movements.map((movement, index): Outcome => {
@@ -81,6 +83,7 @@ async function lockAndLoad(
     ),
   );
   const found = await loadReads(tx, wanted.flat());
+  requireRightTime(clock);
   const now = clock.now();
 
   return wanted.map((own) => {

@@ -3,6 +3,7 @@ import type { Currency } from '@mca/core/currency';
 import { toSearchText } from '@mca/core/search-text';
 import sql from 'sql-template-tag';
 
+import { MINUTE_MS } from '../clock';
 import { defineRead } from '../db/read';
 import { defineInsert, defineWrite, rowsOf, type Write } from '../db/write';
 import type { Books } from './books';
@@ -39,6 +40,14 @@ export interface Transaction extends TransactionFacts {
 export type TransactionDraft = Partial<TransactionFacts> &
   Pick<TransactionFacts, 'type' | 'status' | 'amountMinor' | 'currency' | 'feeMinor'>;
 
+/** More than clocks drift apart. A posting further ahead was made by a clock that was wrong. */
+const MAX_LEAD_MS = 2 * MINUTE_MS;
+
+/** Entries must stay in order even after such a posting, but a transaction tells the true time. */
+function timeOf({ now, postingTime }: Books): Date {
+  return postingTime.getTime() - now.getTime() > MAX_LEAD_MS ? now : postingTime;
+}
+
 export function newTransaction(
   books: Books,
   id: string,
@@ -66,8 +75,8 @@ export function newTransaction(
     revision: 1,
     requestHash,
     tags: [],
-    createdAt: books.postingTime,
-    completedAt: draft.status === 'completed' ? books.postingTime : null,
+    createdAt: timeOf(books),
+    completedAt: draft.status === 'completed' ? timeOf(books) : null,
   };
 }
 
@@ -77,7 +86,7 @@ export function revised(
   changes: Partial<TransactionFacts>,
 ): Transaction {
   const completedAt =
-    current.completedAt ?? (changes.status === 'completed' ? books.postingTime : null);
+    current.completedAt ?? (changes.status === 'completed' ? timeOf(books) : null);
   return { ...current, ...changes, revision: current.revision + 1, completedAt };
 }
 

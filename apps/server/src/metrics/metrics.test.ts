@@ -49,9 +49,12 @@ it('stays alive, but not ready, while the database is away', async () => {
   const status = async (path: string) => (await call(server.url, 'GET', path)).status;
   expect(await status('/readyz')).toBe(200);
 
-  const away = (['rows', 'run'] as const).map((method) =>
-    vi.spyOn(server.db, method).mockRejectedValue(new DatabaseUnavailable()),
-  );
+  const away = [
+    ...(['rows', 'run'] as const).map((method) =>
+      vi.spyOn(server.db, method).mockRejectedValue(new DatabaseUnavailable()),
+    ),
+    vi.spyOn(server.db, 'problem').mockResolvedValue("The database isn't answering"),
+  ];
   expect([await status('/healthz'), await status('/readyz')]).toEqual([200, 503]);
   expect(await scrape()).toContain('mca_database_up 0\n');
   for (const spy of away) spy.mockRestore();

@@ -28,6 +28,7 @@ interface Claimed {
 }
 
 const POLL_MS = 100;
+const RECALL_EVERY_MS = 5000;
 const CLAIM_SIZE = 64;
 /** How long a claimed task stays with a server that may have died. */
 const LEASE_MS = 30_000;
@@ -46,6 +47,7 @@ export async function createWorker(
   const running = new Map<Promise<void>, string>();
   const stopping = new AbortController();
   let loop: Promise<void> | undefined;
+  let recallAtMs = 0;
 
   for (const job of jobs) await registerJob(context, job);
 
@@ -61,6 +63,7 @@ export async function createWorker(
   }
 
   async function startDueWork(): Promise<number> {
+    if (context.clock.problem?.()) return 0;
     // Each kind of work has its own limit, so a silent mail server holds up no payment.
     const busy = [...running.values()];
     const withRoom = names.filter(
@@ -74,9 +77,17 @@ export async function createWorker(
     return due.length;
   }
 
+  async function lookForWork(): Promise<number> {
+    if (performance.now() >= recallAtMs) {
+      recallAtMs = performance.now() + RECALL_EVERY_MS;
+      await recallJobs(context);
+    }
+    return startDueWork();
+  }
+
   async function poll(): Promise<void> {
     while (!stopping.signal.aborted) {
-      const started = await startDueWork().catch((error: unknown) => {
+      const started = await lookForWork().catch((error: unknown) => {
         log.warn({ err: error }, 'Could not look for work');
         return pause(10 * POLL_MS, 0);
       });
@@ -106,6 +117,16 @@ async function registerJob(context: Context, { name, everyMs }: Job): Promise<vo
     INSERT INTO tasks (name, run_at, every_ms) VALUES (${name}, ${now}, ${intervalMs})
     ON CONFLICT (name) WHERE every_ms IS NOT NULL DO UPDATE
     SET every_ms = excluded.every_ms, run_at = least(tasks.run_at, ${after(now, intervalMs)})`);
+}
+
+/** Only a clock that was fast can have put a job's turn well over its interval away. */
+async function recallJobs({ db, clock }: Context): Promise<void> {
+  if (clock.problem?.()) return;
+  const now = clock.now();
+  await db.run(sql`
+    UPDATE tasks SET run_at = ${now}
+    WHERE every_ms IS NOT NULL
+      AND run_at > ${now}::timestamptz + interval '10 seconds' + every_ms * interval '1 millisecond'`);
 }
 
 /** Claiming moves `run_at` on: to the end of the lease, or to a job's next turn if that is sooner. */

@@ -14,7 +14,8 @@ export const system = {
   getReadiness: {
     method: 'GET',
     path: '/readyz',
-    summary: 'Answers 200 while the server can do work, and 503 while its database is away',
+    summary:
+      'Answers 200 while the server can do work, and 503 while its database is away or full, or its clock is wrong',
     public: true,
     reply: object({ status: oneOf('ready') }),
   },

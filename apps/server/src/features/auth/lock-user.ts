@@ -12,11 +12,14 @@ interface LockedUser {
   readonly frozenAt: Date | null;
 }
 
-/** Takes the lock that the user's movements and sign-ins take. Undefined once they are deleted. */
+/**
+ * Takes the lock that the user's movements and sign-ins take. Undefined once they are deleted.
+ * While it is held elsewhere the transaction starts again, so do nothing outside SQL before this.
+ */
 export function lockUser(tx: SqlTransaction, userId: string): Promise<LockedUser | undefined> {
   return tx.row<LockedUser>(sql`
     SELECT access_version, time_zone, email_verified_at, frozen_at FROM users
-    WHERE id = ${userId} AND deleted_at IS NULL FOR NO KEY UPDATE`);
+    WHERE id = ${userId} AND deleted_at IS NULL FOR NO KEY UPDATE NOWAIT`);
 }
 
 /** For a change that a session asked for: a reset or a freeze that got in first stops it. */

@@ -76,7 +76,7 @@ export async function refreshSession(context: Context, refreshToken: string): Pr
         used_token_hash IS NULL OR used_token_hash IN (token_hash, parent_hash) AS current
       FROM refresh_tokens JOIN sessions ON sessions.id = session_id
       WHERE token_hash = ${tokenHash} AND expires_at > ${now}
-      FOR UPDATE OF sessions`);
+      FOR UPDATE OF sessions NOWAIT`);
     if (!session) return undefined;
     if (!session.current) {
       tx.send(sql`DELETE FROM sessions WHERE id = ${session.id}`);

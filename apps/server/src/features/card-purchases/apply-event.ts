@@ -4,7 +4,7 @@ import { isCurrency } from '@mca/core/currency';
 import { Refusal } from '@mca/core/refusal';
 
 import type { Context } from '../../context';
-import type { Movement } from '../../ledger';
+import type { Ledger, Movement } from '../../ledger';
 import { type Card, findHoldersCard } from '../card';
 import { authorize, decline } from './authorize';
 import { capture } from './capture';
@@ -26,16 +26,23 @@ export async function applyEvent(context: Context, event: IdentifiedEvent): Prom
   } catch (error) {
     // Being too busy to decide is not a decline: the processor should ask again.
     if (!(error instanceof Refusal) || error.code === 'overloaded') throw error;
-    if (isQuestion(event)) {
-      const declined = onPurchase(subject, undefined, (held) => decline(held, error.message));
-      return once(ledger, event, declined, error.message);
-    }
+    if (isQuestion(event)) return declineEvent(ledger, event, subject, error.message);
     if (error.code === 'currency_mismatch') return applyTo(randomUUID());
     throw error;
   }
 }
 
-function isQuestion({ type }: CardEvent): boolean {
+export function declineEvent(
+  ledger: Ledger,
+  event: IdentifiedEvent,
+  subject: Subject,
+  reason: string,
+): Promise<Outcome> {
+  const declined = onPurchase(subject, undefined, (held) => decline(held, reason));
+  return once(ledger, event, declined, reason);
+}
+
+export function isQuestion({ type }: CardEvent): boolean {
   return type === 'authorization' || type === 'increase';
 }
 
@@ -67,7 +74,7 @@ export function currencyUnsupported(code: string): Refusal {
 }
 
 /** A row can't hold a currency that we lack, so such a decline shows as nothing in the main one. */
-function subjectOf({ data }: CardEvent, card: Card): Subject {
+export function subjectOf({ data }: CardEvent, card: Card): Subject {
   const { currency, amountMinor, merchant } = data;
   return {
     userId: card.userId,

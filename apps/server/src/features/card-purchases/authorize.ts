@@ -20,8 +20,8 @@ import { expireHold, expiryOf } from './release';
  * Any refusal, from here or from the ledger's check of funds, is a decline.
  */
 export function authorize(purchase: Purchase, cardId: string): Decision {
-  const { subject, stored, hold, terms, feeMinor } = purchase;
-  const { userId, id, currency, amountMinor } = subject;
+  const { subject, stored, hold } = purchase;
+  const { currency, amountMinor } = subject;
   const isHeld = stored?.status === 'pending';
   const isLive = isHeld || stored?.status === 'completed';
   // A later event got here first, and already covers this one.
@@ -35,7 +35,14 @@ export function authorize(purchase: Purchase, cardId: string): Decision {
 
   checkCard(purchase, cardId);
   if (isHeld && stored.currency !== currency) throw currencyMismatch(stored);
+  return holdFor(purchase, amountMinor);
+}
 
+/** Opens, raises or lowers the hold, so that it covers this amount and its fee. */
+export function holdFor(purchase: Purchase, amountMinor: bigint): Decision {
+  const { subject, stored, hold, terms, feeMinor } = purchase;
+  const { userId, id } = subject;
+  const isHeld = stored?.status === 'pending';
   const funding = fundPurchase(purchase, amountMinor);
   if (!funding) throw rateUnavailable();
   const transaction = recorded(purchase, {

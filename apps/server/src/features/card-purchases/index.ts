@@ -2,6 +2,7 @@ import type { Feature } from '../../feature';
 import { needingCard } from '../card';
 import { getCardActivity } from './activity';
 import { priceCapture } from './capture';
+import { recordLateDecline } from './late-decline';
 import { forgetOldAnswers } from './once';
 import { receiveCardEvent } from './receive-event';
 import { priceRefund } from './refund';
@@ -17,7 +18,7 @@ export { countWaitingEvents } from './waiting-events';
 
 export const cardPurchases: Feature = {
   handlers: { receiveCardEvent, getCardActivity: needingCard(getCardActivity) },
-  tasks: [expireHold, priceCapture, priceRefund, settleWithProcessor],
+  tasks: [expireHold, priceCapture, priceRefund, recordLateDecline, settleWithProcessor],
   jobs: [forgetOldAnswers],
   commands: waitingCommands,
 };

@@ -4,8 +4,9 @@ import { isCurrency } from '@mca/core/currency';
 import sql from 'sql-template-tag';
 
 import { after, DAY_MS } from '../../clock';
-import { defineRead } from '../../db/read';
-import { defineInsert } from '../../db/write';
+import type { Queryable } from '../../db/database';
+import { defineRead, loadRead } from '../../db/read';
+import { defineInsert, defineWrite, rowsOf, type Write } from '../../db/write';
 import type { BodyOf } from '../../http/handler';
 import {
   idReused,
@@ -34,7 +35,7 @@ interface Answer {
   readonly declineReason: string | null;
 }
 
-const answerTo = defineRead<Answer>(sql`
+export const answerTo = defineRead<Answer>(sql`
   SELECT event_hash, decline_reason FROM card_events
   WHERE user_id = wanted.user_id AND id = wanted.key`);
 
@@ -42,18 +43,44 @@ const insertAnswer = defineInsert<
   Answer & { userId: string; id: string; receivedAt: Date; expiresAt: Date | null }
 >('card_events');
 
+const saveDecline = defineWrite<{ userId: string; id: string; declineReason: string }>(
+  (rows) => sql`
+    UPDATE card_events SET decline_reason = changed.decline_reason, expires_at = NULL
+    FROM ${rowsOf('card_events', rows)} AS changed
+    WHERE card_events.user_id = changed.user_id AND card_events.id = changed.id`,
+);
+
+export function overturnAnswer(userId: string, id: string, declineReason: string): Write {
+  return saveDecline({ userId, id, declineReason });
+}
+
+export async function storedAnswer(
+  db: Queryable,
+  userId: string,
+  event: IdentifiedEvent,
+): Promise<Answer | undefined> {
+  const [answer] = await loadRead(db, userId, answerTo(event.id));
+  return answer?.eventHash === hashOf(event) ? answer : undefined;
+}
+
+function hashOf({ type, data }: CardEvent): string {
+  const { transactionId, currency, amountMinor, merchant } = data;
+  const { name, category, country } = merchant;
+  const facts = [type, transactionId, currency, amountMinor, name, category, country];
+  return hash('sha256', facts.join('\n'), 'base64url');
+}
+
 /** Commits the movement together with the event's answer. A repeat gets that, and does nothing. */
 export async function once(
   ledger: Ledger,
-  { id, type, data }: IdentifiedEvent,
+  event: IdentifiedEvent,
   movement: Movement,
   declineReason: string | null = null,
 ): Promise<Outcome> {
   const { userId, reads = [] } = movement;
-  const { transactionId, currency, amountMinor, merchant } = data;
-  const { name, category, country } = merchant;
-  const facts = [type, transactionId, currency, amountMinor, name, category, country];
-  const eventHash = hash('sha256', facts.join('\n'), 'base64url');
+  const { id, type } = event;
+  const { transactionId, currency } = event.data;
+  const eventHash = hashOf(event);
   // Other repeats find their transaction finished, and change nothing even without the answer.
   const isKept = type === 'capture' || declineReason !== null || !isCurrency(currency);
   let earlier: Answer | undefined;

@@ -6,8 +6,9 @@ import type { Handler } from '../../http/handler';
 import { validatorFor } from '../../http/routes';
 import type { Webhook } from '../../providers/card/card-processor';
 import { requireCardProcessor } from '../card';
-import { applyEvent } from './apply-event';
-import type { CardEvent, Outcome } from './once';
+import { applyEvent, isQuestion } from './apply-event';
+import { answerInTime } from './deadline';
+import type { CardEvent, IdentifiedEvent, Outcome } from './once';
 
 const MAX_EVENT_ID_LENGTH = 200;
 
@@ -15,21 +16,27 @@ const validateEvent = validatorFor(cardEvent, 'The event');
 
 export const receiveCardEvent: Handler<'receiveCardEvent'> = async (context, { headers, body }) => {
   const header = (name: string): string => String(headers[`webhook-${name}`] ?? '');
-  const { declineReason: reason } = await receiveWebhook(context, {
+  const event = readWebhook(context, {
     id: header('id'),
     timestamp: header('timestamp'),
     signature: header('signature'),
     body: body ?? '',
   });
+  const answer = isQuestion(event) ? answerInTime : applyEvent;
+  const { declineReason: reason } = await answer(context, event);
   return { approved: reason === null, reason };
 };
 
-/** The one way in for card events, real or simulated. */
+/** For a simulated processor, which waits as long as the decision takes. */
 export async function receiveWebhook(context: Context, webhook: Webhook): Promise<Outcome> {
+  return applyEvent(context, readWebhook(context, webhook));
+}
+
+function readWebhook(context: Context, webhook: Webhook): IdentifiedEvent {
   const event = validateEvent(requireCardProcessor(context).verify(webhook)) as CardEvent;
   if (webhook.id.length > MAX_EVENT_ID_LENGTH) {
     const limit = `An event's id has at most ${MAX_EVENT_ID_LENGTH} characters`;
     throw new Refusal('invalid_request', limit, { status: 400 });
   }
-  return applyEvent(context, { id: webhook.id, ...event });
+  return { id: webhook.id, ...event };
 }

@@ -2,10 +2,11 @@ import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import sql, { raw } from 'sql-template-tag';
-import { describe, expect, it } from 'vitest';
+import { describe, expect, it, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, cardholder, INN, purchaseOf } from '../../../test/card';
 import { call, PASSWORD, PAYEES, type User } from '../../../test/client';
+import { holdUser } from '../../../test/faults/held-locks';
 import type { TestServer } from '../../../test/server';
 import { useFileBank } from '../../../test/use-file-bank';
 import { useServer } from '../../../test/use-server';
@@ -220,17 +221,13 @@ describe('after deletion', () => {
 
 it('lets only one through when a deposit and the deletion meet at the lock', async () => {
   const user = await server.signUp();
-  const waiting = sql`SELECT FROM pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock'`;
-  const queued = (count: number) =>
-    expect.poll(() => server.db.run(waiting), { timeout: 4000, interval: 10 }).toBe(count);
-  const replies = await server.db.transaction(async (tx) => {
-    await tx.run(sql`SELECT FROM users WHERE id = ${user.id} FOR NO KEY UPDATE`);
-    const deposit = user.deposit('GBP', 1000);
-    await queued(1);
-    const deletion = remove(user);
-    await queued(2);
-    return [deposit, deletion];
-  });
+  const { letGo } = await holdUser(server, user);
+  const tries = [vi.spyOn(server.db, 'transaction'), vi.spyOn(server.db.byKey, 'transaction')];
+  const replies = [remove(user)];
+  await expect.poll(() => tries[0].mock.calls.length).toBe(1);
+  replies.unshift(user.deposit('GBP', 1000));
+  await expect.poll(() => tries[1].mock.calls.length).toBeGreaterThan(1);
+  await letGo();
   const statuses = (await Promise.all(replies)).map(({ status }) => status);
   expect([
     [200, 409],

@@ -12,7 +12,7 @@ export const savePushToken: Handler<'savePushToken'> = ({ db, clock }, request) 
   db.transaction(async (tx) => {
     const { userId, sessionId, body } = request;
     // The lock puts a session's saves in order, and finds nothing if it has just ended.
-    if (!(await tx.row(sql`SELECT FROM sessions WHERE id = ${sessionId} FOR NO KEY UPDATE`)))
+    if (!(await tx.row(sql`SELECT FROM sessions WHERE id = ${sessionId} FOR NO KEY UPDATE NOWAIT`)))
       return;
     tx.send(sql`DELETE FROM push_tokens WHERE session_id = ${sessionId}`);
     tx.send(sql`

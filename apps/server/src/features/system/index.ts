@@ -1,16 +1,14 @@
 import openApi from '@mca/core/openapi.json' with { type: 'json' };
 import { Refusal } from '@mca/core/refusal';
-import sql from 'sql-template-tag';
 
 import type { Feature } from '../../feature';
 import type { Handler } from '../../http/handler';
 
 const OPEN_API_JSON = JSON.stringify(openApi);
 
-const getReadiness: Handler<'getReadiness'> = async ({ db }) => {
-  await db.run(sql`SELECT`).catch(() => {
-    throw new Refusal('not_ready', "The database isn't answering", { status: 503 });
-  });
+const getReadiness: Handler<'getReadiness'> = async ({ db, clock }) => {
+  const problem = clock.problem?.() ?? (await db.problem());
+  if (problem) throw new Refusal('not_ready', problem, { status: 503 });
   return { status: 'ready' };
 };
 

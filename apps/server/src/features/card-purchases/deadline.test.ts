@@ -1,0 +1,78 @@
+import { randomUUID } from 'node:crypto';
+
+import sql, { raw } from 'sql-template-tag';
+import { expect, it, onTestFinished, vi } from 'vitest';
+
+import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
+import { hold, holdUser } from '../../../test/faults/held-locks';
+import { useServer } from '../../../test/use-server';
+
+const server = await useServer({ CARD_WEBHOOK_SECRET });
+const { db } = server;
+const TOO_LATE = { status: 200, approved: false, reason: expect.stringContaining('in time') };
+
+/** Sends the event, and lets its time run out once the ledger has it and `isStuck` holds. */
+async function late(send: () => Promise<object>, isStuck = async () => true) {
+  const move = vi.spyOn(server.context.ledger, 'move');
+  const answer = send();
+  await expect.poll(async () => move.mock.calls.length > 0 && (await isStuck())).toBe(true);
+  move.mockRestore();
+  await server.advance(1200);
+  return answer;
+}
+
+async function recordDecline() {
+  const queued = sql`SELECT FROM tasks WHERE name = 'record_late_card_decline'`;
+  await expect.poll(() => db.run(queued)).toBe(1);
+  await server.advance();
+}
+
+it('declines a locked holder in time, and approves nothing once the lock clears', async () => {
+  const user = await cardholder(server, { GBP: 1000 });
+  const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
+  const { letGo } = await holdUser(server, user);
+
+  expect(await late(() => purchase.send('authorization', 400, eventId))).toEqual(TOO_LATE);
+  await letGo();
+  await recordDecline();
+  expect(await purchase.row()).toMatchObject({ status: 'failed', statusReason: TOO_LATE.reason });
+  expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);
+  expect(await user.cardBalances()).toEqual({ GBP: 1000 });
+});
+
+it('gives a repeat its first answer while the holder is locked', async () => {
+  const user = await cardholder(server, { GBP: 1000 });
+  const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
+  await purchase.send('authorization', 400, eventId);
+  const { letGo } = await holdUser(server, user);
+
+  const repeat = await late(() => purchase.send('authorization', 400, eventId));
+  expect(repeat).toMatchObject({ approved: true });
+  await letGo();
+});
+
+it.each([
+  ['authorization', 0, { status: 'reversed' }],
+  ['increase', 300, { status: 'pending', amountMinor: '300' }],
+])('takes back an %s whose commit outlasted the deadline', async (type, heldMinor, row) => {
+  const user = await cardholder(server, { GBP: 1000 });
+  const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
+  if (heldMinor > 0) await purchase.send('authorization', heldMinor);
+  await db.run(
+    raw(`CREATE FUNCTION stall() RETURNS trigger LANGUAGE plpgsql SET lock_timeout = 0 AS
+        $$ BEGIN PERFORM pg_advisory_xact_lock(1); RETURN NULL; END $$;
+      CREATE TRIGGER stall AFTER INSERT ON card_events EXECUTE FUNCTION stall()`),
+  );
+  onTestFinished(async () => void (await db.run(sql`DROP FUNCTION stall CASCADE`)));
+  const { letGo } = await hold(server, 'SELECT pg_advisory_xact_lock(1)');
+  const stalled = sql`
+    SELECT FROM pg_stat_activity WHERE datname = current_database() AND wait_event = 'advisory'`;
+
+  const isStuck = async () => (await db.run(stalled)) === 1;
+  expect(await late(() => purchase.send(type, 700, eventId), isStuck)).toEqual(TOO_LATE);
+  await letGo();
+  await recordDecline();
+  expect(await purchase.row()).toMatchObject(row);
+  expect(await user.cardBalances()).toEqual({ GBP: 1000 - heldMinor });
+  expect(await purchase.send(type, 700, eventId)).toEqual(TOO_LATE);
+});
