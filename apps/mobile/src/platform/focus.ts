@@ -4,8 +4,8 @@ export function rememberFocus(): () => void {
   return () => undefined;
 }
 
-export function rememberSelection(): () => void {
-  return () => undefined;
+export function onceFocused(change: () => void): void {
+  change();
 }
 
 export function focusScreen(): void {

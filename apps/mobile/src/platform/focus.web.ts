@@ -1,3 +1,5 @@
+import { flushSync } from 'react-dom';
+
 import type * as Native from './focus';
 
 /** Gives the way back to the control that has the keyboard now. */
@@ -8,12 +10,19 @@ export const rememberFocus: typeof Native.rememberFocus = () => {
   };
 };
 
-/** A browser drops a field's selection when its text changes. Gives the way back to "all of it". */
-export const rememberSelection: typeof Native.rememberSelection = () => {
+/**
+ * Changes the text of a field that is taking the focus. A browser would drop its selection, and
+ * what is typed next would be added to an amount that it was meant to replace.
+ */
+export const onceFocused: typeof Native.onceFocused = (change) => {
   const field = document.activeElement;
-  if (!(field instanceof HTMLInputElement)) return () => undefined;
-  const wasAll = field.selectionStart === 0 && field.selectionEnd === field.value.length;
-  return () => (wasAll ? field.select() : undefined);
+  // During the focus event the field doesn't yet say what is selected.
+  queueMicrotask(() => {
+    if (!(field instanceof HTMLInputElement) || field !== document.activeElement) return;
+    const allSelected = field.selectionStart === 0 && field.selectionEnd === field.value.length;
+    flushSync(change);
+    if (allSelected) field.select();
+  });
 };
 
 /** Starts the keyboard and the screen reader at a new screen's title, unless a field took them. */

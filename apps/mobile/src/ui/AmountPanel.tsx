@@ -1,10 +1,10 @@
 import type { Currency } from '@mca/core/currency';
 import { maxAmountMinor } from '@mca/core/limits';
 import { min } from '@mca/core/money';
-import { type ReactNode, useId, useLayoutEffect, useRef, useState } from 'react';
+import { type ReactNode, useId, useState } from 'react';
 import { TextInput } from 'react-native';
 
-import { rememberSelection } from '../platform/focus';
+import { onceFocused } from '../platform/focus';
 import { Button } from './Button';
 import { moneyText } from './format';
 import { Column, Row, Tile } from './layout';
@@ -51,9 +51,6 @@ export function AmountPanel({
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const text = focused ? entry.editableText : entry.text;
-  // Tab selects the whole amount, and what is typed next must still replace it.
-  const restoreSelection = useRef<() => void>(undefined);
-  useLayoutEffect(() => (focused ? restoreSelection.current?.() : undefined), [focused]);
   const { fontSize, onLayout } = useFittedSize(text, ENTRY_SIZE, ENTRY_MAX_SCALE);
   const maxMinor = funds
     ? min(funds.availableMinor - funds.feeOnTopMinor, maxAmountMinor(currency))
@@ -79,10 +76,7 @@ export function AmountPanel({
             placeholderTextColor={colors.outline}
             value={text}
             onChangeText={entry.type}
-            onFocus={() => {
-              restoreSelection.current = rememberSelection();
-              setFocused(true);
-            }}
+            onFocus={() => onceFocused(() => setFocused(true))}
             onBlur={() => {
               setFocused(false);
               entry.leave();
