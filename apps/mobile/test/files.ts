@@ -1,6 +1,11 @@
 // Stand-ins for the phone's file system, printer and share sheet, written from their types.
 import { device } from './device';
 
+const CACHE = 'file:///cache';
+
+/** Android's Expo Go prints outside the folders that a project may touch. */
+export const printer = { folder: `${CACHE}/Print` };
+
 class Path {
   uri: string;
 
@@ -26,24 +31,28 @@ class Directory extends Path {
 }
 
 class File extends Path {
-  write(content: string) {
-    device.files.set(this.uri, content);
+  get exists() {
+    return this.uri.startsWith(CACHE) && device.files.has(this.uri);
   }
 
-  async move(destination: File) {
-    destination.write(device.files.get(this.uri));
+  write(content: string, { encoding = 'utf8' } = {}) {
+    device.files.set(this.uri, Buffer.from(content, encoding).toString());
+  }
+
+  delete() {
+    if (!this.exists) throw new Error(`${this.uri} is missing or out of reach`);
     device.files.delete(this.uri);
-    this.uri = destination.uri;
   }
 }
 
-export const fileSystem = { Directory, File, Paths: { cache: new Directory('file:///cache') } };
+export const fileSystem = { Directory, File, Paths: { cache: new Directory(CACHE) } };
 
 export const print = {
-  async printToFileAsync({ html }) {
-    const uri = 'file:///cache/Print/random.pdf';
-    device.files.set(uri, `PDF of ${html}`);
-    return { uri, numberOfPages: 1 };
+  async printToFileAsync({ html, base64 }) {
+    const uri = `${printer.folder}/random.pdf`;
+    const pdf = `PDF of ${html}`;
+    device.files.set(uri, pdf);
+    return { uri, numberOfPages: 1, base64: base64 ? btoa(pdf) : undefined };
   },
 };
 

@@ -2,6 +2,7 @@ export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
 export { api, publicApi } from './client';
 export { probe, useConnectionWatcher } from './connection';
+export { download } from './download';
 export { ignoreNotFound, isRefusal, isTemporary, messageOf, NoAnswer, orRefusal } from './errors';
 export { OFFLINE_MESSAGE, useOnline } from './online';
 export {
@@ -13,3 +14,4 @@ export {
   useSession,
 } from './session';
 export { type Action, useAction } from './use-action';
+export { withinTime } from './within-time';

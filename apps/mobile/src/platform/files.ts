@@ -15,10 +15,13 @@ export async function saveFile(name: string, text: string, mediaType: string): P
 }
 
 export async function savePdf(baseName: string, html: string): Promise<void> {
-  const printed = await printToFileAsync({ html, ...A4_IN_POINTS });
-  // It is printed under a random name, which would be the one that the recipient sees.
+  // It is printed under a random name, which the recipient would see. Android's Expo Go prints it
+  // where a project may not touch it, so it is written afresh and not moved.
+  const { uri, base64 = '' } = await printToFileAsync({ html, ...A4_IN_POINTS, base64: true });
+  const printed = new File(uri);
+  if (printed.exists) printed.delete();
   const file = newFile(`${baseName}.pdf`);
-  await new File(printed.uri).move(file);
+  file.write(base64, { encoding: 'base64' });
   await shareAsync(file.uri, { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' });
 }
 

@@ -1,5 +1,8 @@
+import { Readable } from 'node:stream';
+
 import { contract } from '@mca/core/contract';
 import type { Endpoint, Endpoints } from '@mca/core/contract/endpoint';
+import { END_MARK, PREFER_END_MARK } from '@mca/core/end-mark';
 import openApi from '@mca/core/openapi.json' with { type: 'json' };
 import { Refusal } from '@mca/core/refusal';
 import type { FastifyInstance, FastifyReply, FastifyRequest, RouteOptions } from 'fastify';
@@ -109,5 +112,13 @@ function replySchemaOf({ path, method, reply }: Endpoint): object {
 
 function sendFile(reply: FastifyReply, { mediaType, content, fileName }: FileReply): FastifyReply {
   if (fileName) reply.header('content-disposition', `attachment; filename="${fileName}"`);
-  return reply.type(`${mediaType}; charset=utf-8`).send(content);
+  const marked = reply.request.headers.prefer === PREFER_END_MARK;
+  return reply
+    .type(`${mediaType}; charset=utf-8`)
+    .send(marked ? Readable.from(withEndMark(content), { objectMode: false }) : content);
+}
+
+async function* withEndMark(content: FileReply['content']): AsyncGenerator {
+  yield* typeof content === 'string' ? [content] : content;
+  yield END_MARK;
 }

@@ -7,6 +7,7 @@ import {
   api,
   call,
   currentSession,
+  download,
   endSession,
   MONEY,
   refreshMoney,
@@ -53,7 +54,7 @@ export async function deleteAccount(password: string): Promise<void> {
 
 export function useDownloadData(): Action<void> {
   return useAction(async () => {
-    const text = await call(api.GET('/v1/account/export', { parseAs: 'text' }));
+    const text = await download((options) => api.GET('/v1/account/export', options));
     await saveFile('account-data.json', text, 'application/json');
   });
 }

@@ -7,7 +7,7 @@ import {
 } from '@mca/core/statement-file';
 import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
-import { type Action, api, call, MONEY, useAction } from '../../api';
+import { type Action, api, call, download, MONEY, useAction } from '../../api';
 import { saveFile, savePdf } from '../../platform/files';
 
 export type StatementAccount = Schemas['StatementAccount'];
@@ -42,8 +42,8 @@ export function useSaveStatement(): Action<StatementRequest> {
   const cache = useQueryClient();
   return useAction(async ({ account, currency, from, to, format }) => {
     const query = { account, currency, from, to, format };
-    const text = await call(
-      api.GET('/v1/statements/export', { params: { query }, parseAs: 'text' }),
+    const text = await download((options) =>
+      api.GET('/v1/statements/export', { params: { query }, ...options }),
     );
     void cache.invalidateQueries({ queryKey: PAST_KEY });
     const name = statementName(query);

@@ -1,7 +1,9 @@
+import { END_MARK } from '@mca/core/end-mark';
 import { act, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, press } from '../../../test/app';
 import { device } from '../../../test/device';
+import { printer } from '../../../test/files';
 import { listOf } from '../../../test/samples';
 import { problem, server } from '../../../test/server';
 import { endSession } from '../../api';
@@ -22,8 +24,10 @@ beforeEach(() => {
     closingMinor: '2000',
     heldMinor: '0',
   }));
-  server.on(EXPORT, ({ query }) => new Response(`the ${query.format}`));
+  server.on(EXPORT, ({ query }) => new Response(`the ${query.format}${END_MARK}`));
 });
+
+afterEach(() => jest.restoreAllMocks());
 
 /** Chooses the period on 15 March 2028, in a leap year. */
 async function openWithPeriod(...taps: (string | RegExp)[]) {
@@ -46,6 +50,27 @@ it('prints a PDF, shares it under a clear name, and leaves no copy after sign-ou
   ]);
   await act(endSession);
   expect(device.files.size).toBe(0);
+});
+
+it("shares a PDF that was printed out of reach, as in Android's Expo Go", async () => {
+  jest.replaceProperty(printer, 'folder', 'file:///expo-go/Print');
+  await openApp('/statements');
+  await press('Share or save PDF');
+
+  expect(device.shared).toMatchObject([{ content: 'PDF of the html' }]);
+});
+
+it.each([
+  ['ends early', () => new Response('the first page')],
+  ['stalls', () => new Response(new ReadableStream())],
+])('shares nothing of a download that %s', async (_how, reply) => {
+  server.on(EXPORT, reply);
+  await openApp('/statements');
+  await press('Share or save PDF');
+  await advance(30_000);
+
+  expect(device.shared).toEqual([]);
+  expect(screen.getByText(/download was cut off/)).toBeOnTheScreen();
 });
 
 it("shares another format as it came, for the card's yen", async () => {
