@@ -14,6 +14,7 @@ export const CARD: Schemas['Card'] = {
   id: 'card-1',
   last4: '4821',
   state: 'active',
+  stateVersion: 0,
   currency: 'GBP',
   balanceMinor: '0',
   balances: [{ currency: 'GBP', balanceMinor: '0' }],

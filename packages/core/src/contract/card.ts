@@ -8,12 +8,15 @@ import { transaction } from './transaction';
 
 const state = oneOf('active', 'locked');
 
+const stateVersion = Joi.number().integer().min(0);
+
 export const cardReply = named(
   'Card',
   object({
     id: id.description('What the card processor calls this card'),
     last4: Joi.string(),
     state,
+    stateVersion: stateVersion.description('Rises each time the state is set'),
     currency: currency.description('The main currency'),
     balanceMinor: signedMinor.description('Available in the main currency'),
     balances: Joi.array().items(object({ currency, balanceMinor: signedMinor })),
@@ -59,7 +62,12 @@ export const card = {
     method: 'PUT',
     path: '/v1/card/state',
     summary: 'Lock or unlock the card (safe mode)',
-    body: object({ state }),
+    body: object({
+      state,
+      stateVersion: stateVersion
+        .optional()
+        .description("As last read. If the card's differs, the answer is 409 `card_changed`"),
+    }),
     reply: cardReply,
   },
   getCardActivity: {

@@ -3,7 +3,7 @@ import { Switch } from 'react-native';
 
 import { advance, openApp } from '../../../test/app';
 import { CARD } from '../../../test/samples';
-import { deferred, server, silence } from '../../../test/server';
+import { deferred, problem, server, silence } from '../../../test/server';
 
 const SET_STATE = 'PUT /v1/card/state';
 const LOCKED = { ...CARD, state: 'locked' };
@@ -12,6 +12,10 @@ const isSwitchedOn = () => screen.UNSAFE_getByType(Switch).props.value;
 
 async function switchSafeMode(on) {
   await openApp('/card');
+  await flick(on);
+}
+
+async function flick(on) {
   fireEvent(await screen.findByLabelText('Safe mode'), 'valueChange', on);
   await advance(0);
 }
@@ -21,7 +25,7 @@ it('says "Locked" only once the server has', async () => {
   server.on(SET_STATE, () => reply.promise);
   await switchSafeMode(true);
 
-  expect(server.requests(SET_STATE)[0].body).toEqual({ state: 'locked' });
+  expect(server.requests(SET_STATE)[0].body).toEqual({ state: 'locked', stateVersion: 0 });
   expect(isSwitchedOn()).toBe(true);
   expect(screen.queryByText('Locked')).toBeNull();
 
@@ -68,4 +72,41 @@ it('never says "Locked" while an unanswered unlock could still take effect', asy
   server.on('GET /v1/card', () => CARD);
   reply.resolve(CARD);
   await screen.findByText('Active');
+});
+
+describe('when another device has changed the card', () => {
+  const changedElsewhere = (state) => {
+    server.on('GET /v1/card', () => ({ ...CARD, state, stateVersion: 2 }));
+    return problem(409, 'card_changed', 'Your card was changed in the meantime');
+  };
+
+  it('locks it all the same', async () => {
+    server.on(SET_STATE, ({ body }) =>
+      body.stateVersion === 2 ? { ...LOCKED, stateVersion: 3 } : changedElsewhere('active'),
+    );
+    await switchSafeMode(true);
+
+    await screen.findByText('Locked');
+  });
+
+  it('does not repeat a lock that was asked for long before', async () => {
+    const reply = deferred();
+    server.on(SET_STATE, () => reply.promise);
+    await switchSafeMode(true);
+    await advance(3_000);
+    reply.resolve(changedElsewhere('active'));
+    await advance(0);
+
+    expect(server.requests(SET_STATE)).toHaveLength(1);
+  });
+
+  it('never repeats an unlock', async () => {
+    server.on('GET /v1/card', () => LOCKED);
+    server.on(SET_STATE, () => changedElsewhere('locked'));
+    await switchSafeMode(false);
+
+    await screen.findByText(/changed in the meantime/);
+    await screen.findByText('Locked');
+    expect(server.requests(SET_STATE)).toHaveLength(1);
+  });
 });

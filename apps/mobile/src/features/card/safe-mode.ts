@@ -6,7 +6,7 @@ import {
 } from '@tanstack/react-query';
 import { useRef, useState } from 'react';
 
-import { api, call, isRefusal, NoAnswer } from '../../api';
+import { api, call, isRefusal, withinTime } from '../../api';
 import { hapticTap } from '../../platform/haptics';
 import { type Card, cardQuery } from './queries';
 
@@ -15,13 +15,15 @@ type CardState = Card['state'];
 /** `checking`: last known to be locked, but an unlock may have reached the server since. */
 export type CardStatus = CardState | 'checking';
 
-const SET_STATE_KEY = ['card', 'state'];
 const ANSWER_WITHIN_MS = 2_000;
+
+/** A request can take effect only on the version of the card that it was made for. */
+const requestsFor = (card: Card): unknown[] => ['card', 'state', card.stateVersion];
 
 /** Never says "locked" of a card that may be live. */
 export function useCardStatus(card: Card): CardStatus {
   const unlocking = useIsMutating({
-    mutationKey: SET_STATE_KEY,
+    mutationKey: requestsFor(card),
     predicate: ({ state }) => state.variables === 'active',
   });
   return card.state === 'locked' && unlocking > 0 ? 'checking' : card.state;
@@ -51,9 +53,9 @@ export function useSafeMode(card: Card): SafeMode {
   const [attempt, setAttempt] = useState<Attempt>();
   const waiting = useRef(false);
   const { mutate } = useMutation({
-    mutationKey: SET_STATE_KEY,
+    mutationKey: requestsFor(card),
     mutationFn: (wanted: CardState) =>
-      requestState(cache, wanted, (problem) => {
+      requestState(cache, card, wanted, (problem) => {
         waiting.current = false;
         setAttempt(problem === undefined ? undefined : { wanted, problem });
       }),
@@ -82,12 +84,13 @@ export function useSafeMode(card: Card): SafeMode {
  */
 async function requestState(
   cache: QueryClient,
+  seen: Card,
   state: CardState,
   report: (problem?: string) => void,
 ): Promise<void> {
-  const request = call(api.PUT('/v1/card/state', { body: { state } }));
+  const request = sendState(state, seen);
   try {
-    const updated = await withinTime(request);
+    const updated = await withinTime(request, ANSWER_WITHIN_MS);
     await cache.cancelQueries(cardQuery);
     cache.setQueryData(cardQuery.queryKey, updated);
     report();
@@ -101,9 +104,22 @@ async function requestState(
   }
 }
 
-function withinTime<Value>(pending: Promise<Value>): Promise<Value> {
-  return new Promise((resolve, reject) => {
-    const timer = setTimeout(() => reject(new NoAnswer('Too slow')), ANSWER_WITHIN_MS);
-    void pending.then(resolve, reject).finally(() => clearTimeout(timer));
-  });
+/**
+ * The server refuses a request made before the card's last change, so a late one undoes nothing.
+ * A refusal that comes at once means that this device was behind, and a lock is then sent again.
+ * An unlock never is, since what it missed may be a lock that the user asked for after it.
+ */
+async function sendState(state: CardState, seen: Card): Promise<Card> {
+  const put = ({ stateVersion }: Card): Promise<Card> =>
+    call(api.PUT('/v1/card/state', { body: { state, stateVersion } }));
+  const deadline = performance.now() + ANSWER_WITHIN_MS;
+  try {
+    return await put(seen);
+  } catch (error) {
+    if (!isRefusal(error, 'card_changed')) throw error;
+    const present = await call(api.GET('/v1/card'));
+    if (state === 'locked' && performance.now() < deadline) return put(present);
+    if (present.state === state) return present;
+    throw error;
+  }
 }

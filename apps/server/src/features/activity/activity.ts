@@ -21,7 +21,7 @@ const activityOfUser = defineRead<ReplyOf<'getActivity'>>(sql`
       (SELECT count(*) || ' ' || sum(revision)
         FROM transactions WHERE user_id = wanted.user_id AND status = 'pending'),
       (SELECT version FROM tag_versions WHERE user_id = wanted.user_id),
-      (SELECT state FROM cards WHERE user_id = wanted.user_id)
+      (SELECT concat(state, state_version) FROM cards WHERE user_id = wanted.user_id)
     ) AS money_version,
     (SELECT id FROM notifications WHERE user_id = wanted.user_id ORDER BY position DESC LIMIT 1)
       AS latest_notification_id,

@@ -1,7 +1,7 @@
 import { randomInt, randomUUID } from 'node:crypto';
 
 import type { Currency } from '@mca/core/currency';
-import { notFound } from '@mca/core/refusal';
+import { notFound, Refusal } from '@mca/core/refusal';
 import sql from 'sql-template-tag';
 
 import type { Queryable } from '../../db/database';
@@ -16,6 +16,8 @@ export interface Card {
   readonly last4: string;
   readonly currency: Currency;
   readonly state: 'active' | 'locked';
+  /** Rises each time the state is set, even to what it was, so that a late request can be told. */
+  readonly stateVersion: number;
 }
 
 export const cardOfUser = defineRead<Card>(sql`SELECT * FROM cards WHERE user_id = wanted.user_id`);
@@ -24,8 +26,8 @@ const insertCard = defineInsert<Card>('cards');
 
 const saveState = defineWrite<Pick<Card, 'userId' | 'state'>>(
   (cards) => sql`
-    UPDATE cards SET state = changed.state FROM ${rowsOf('cards', cards)} AS changed
-    WHERE cards.user_id = changed.user_id`,
+    UPDATE cards SET state = changed.state, state_version = cards.state_version + 1
+    FROM ${rowsOf('cards', cards)} AS changed WHERE cards.user_id = changed.user_id`,
 );
 
 export function issueCard(userId: string, currency: Currency): Write {
@@ -39,7 +41,7 @@ export function lockCard({ userId }: Pick<Card, 'userId'>): Write {
 
 export function newCard(userId: string, currency: Currency): Card {
   const last4 = String(randomInt(10_000)).padStart(4, '0');
-  return { userId, id: randomUUID(), last4, currency, state: 'active' };
+  return { userId, id: randomUUID(), last4, currency, state: 'active', stateVersion: 0 };
 }
 
 export function requireCard([card]: readonly Card[]): Card {
@@ -62,9 +64,23 @@ export const getCard: Handler<'getCard'> = ({ db }, { userId }) => describeCard(
 
 export const setCardState: Handler<'setCardState'> = async ({ db, ledger }, { userId, body }) => {
   // Under the user's lock, so that no purchase is approved once "locked" has been answered.
-  await ledger.move({ userId, decide: () => ({ writes: [saveState({ userId, ...body })] }) });
+  await ledger.move({
+    userId,
+    reads: [cardOfUser()],
+    decide(books) {
+      const { stateVersion } = requireCard(books.rows(cardOfUser()));
+      if ((body.stateVersion ?? stateVersion) !== stateVersion) throw cardChanged();
+      return { writes: [saveState({ userId, state: body.state })] };
+    },
+  });
   return describeCard(db, userId);
 };
+
+function cardChanged(): Refusal {
+  return new Refusal('card_changed', 'Your card was changed in the meantime. Try again.', {
+    status: 409,
+  });
+}
 
 async function describeCard(db: Queryable, userId: string): Promise<ReplyOf<'getCard'>> {
   const [cards, accounts] = await Promise.all([

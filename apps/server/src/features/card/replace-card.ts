@@ -13,7 +13,8 @@ const insertReplacedCard = defineInsert<{ userId: string; id: string; replacedAt
 
 const saveNewCard = defineWrite<Card>(
   (cards) => sql`
-    UPDATE cards SET id = changed.id, last4 = changed.last4, state = changed.state
+    UPDATE cards SET id = changed.id, last4 = changed.last4, state = changed.state,
+      state_version = cards.state_version + 1
     FROM ${rowsOf('cards', cards)} AS changed WHERE cards.user_id = changed.user_id`,
 );
 
