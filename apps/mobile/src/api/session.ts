@@ -2,7 +2,7 @@ import { create } from 'zustand';
 
 import { forgetSavedFiles } from '../platform/files';
 import { devicePush } from '../platform/push';
-import { privateStorage, secretStorage } from '../platform/storage';
+import { areSecretsLeftOver, privateStorage, secretStorage } from '../platform/storage';
 
 export interface Tokens {
   readonly accessToken: string;
@@ -34,9 +34,16 @@ export function currentSession(): Session | null {
 
 export async function restoreSession(): Promise<void> {
   // A keychain that can't be read, as after restoring a backup, means signing in again.
-  const saved = await secretStorage.getItem(STORAGE_KEY).catch(() => null);
-  const session = saved === null ? null : (JSON.parse(saved) as Session);
+  const session = await savedSession().catch(() => null);
   useSession.setState({ restored: true, session });
+}
+
+async function savedSession(): Promise<Session | null> {
+  const saved = await secretStorage.getItem(STORAGE_KEY);
+  if (saved === null) return null;
+  if (!(await areSecretsLeftOver())) return JSON.parse(saved) as Session;
+  await endSession();
+  return null;
 }
 
 export async function startSession(userId: string, tokens: Tokens): Promise<void> {

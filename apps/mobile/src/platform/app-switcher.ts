@@ -1,5 +1,6 @@
 import * as ScreenCapture from 'expo-screen-capture';
-import { Platform } from 'react-native';
+import { useEffect, useState } from 'react';
+import { AppState, Platform } from 'react-native';
 
 const FULL_BLUR = 1;
 
@@ -14,4 +15,20 @@ export function hideFromAppSwitcher(): () => void {
   }
   void ScreenCapture.preventScreenCaptureAsync();
   return () => void ScreenCapture.allowScreenCaptureAsync();
+}
+
+/**
+ * True while a modal must cover itself. On iOS the blur above reaches only the root view, from the
+ * moment that the app is inactive. On Android a modal takes on its activity's protection.
+ */
+export function useModalNeedsCover(): boolean {
+  const [away, setAway] = useState(false);
+  useEffect(() => {
+    if (Platform.OS !== 'ios') return undefined;
+    const subscription = AppState.addEventListener('change', (state) =>
+      setAway(state !== 'active'),
+    );
+    return () => subscription.remove();
+  }, []);
+  return away;
 }

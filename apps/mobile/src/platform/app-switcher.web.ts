@@ -1,3 +1,7 @@
 export function hideFromAppSwitcher(): () => void {
   return () => undefined;
 }
+
+export function useModalNeedsCover(): boolean {
+  return false;
+}

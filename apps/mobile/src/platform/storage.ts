@@ -12,10 +12,24 @@ const device: ListableStore = {
   keys: () => AsyncStorage.getAllKeys(),
 };
 
+const INSTALLED_KEY = 'installed';
+
+/**
+ * Whether the secrets are an earlier install's: iOS keeps the keychain when an app is deleted, and
+ * nothing else. Any key says no, since versions that wrote no mark still left an offline copy.
+ */
+export async function areSecretsLeftOver(): Promise<boolean> {
+  return (await device.keys()).length === 0;
+}
+
 /** For tokens. */
 export const secretStorage: KeyValueStore = {
   getItem: (key) => SecureStore.getItemAsync(key, THIS_DEVICE_ONLY),
-  setItem: (key, value) => SecureStore.setItemAsync(key, value, THIS_DEVICE_ONLY),
+  setItem: async (key, value) => {
+    await SecureStore.setItemAsync(key, value, THIS_DEVICE_ONLY);
+    // A full disk must not fail a sign-in. At worst the next start asks for another.
+    await device.setItem(INSTALLED_KEY, 'yes').catch(() => undefined);
+  },
   removeItem: (key) => SecureStore.deleteItemAsync(key, THIS_DEVICE_ONLY),
 };
 

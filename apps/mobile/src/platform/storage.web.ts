@@ -13,3 +13,7 @@ function storeOn(area: Storage): ListableStore {
 export const secretStorage: KeyValueStore = within(storeOn(sessionStorage), 'secret/');
 export const privateStorage = within(storeOn(sessionStorage), 'private/');
 export const durableStorage = within(storeOn(localStorage), 'durable/');
+
+export function areSecretsLeftOver(): Promise<boolean> {
+  return Promise.resolve(false);
+}

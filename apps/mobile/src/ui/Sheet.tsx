@@ -4,6 +4,7 @@ import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import type { Action } from '../api';
+import { useModalNeedsCover } from '../platform/app-switcher';
 import { rememberFocus } from '../platform/focus';
 import { Button, IconButton } from './Button';
 import { useHidden } from './hidden';
@@ -28,6 +29,7 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
   const { top, bottom } = useSafeAreaInsets();
   const wide = useIsWide();
   const hidden = useHidden();
+  const covered = useModalNeedsCover();
   // Until it has faded in, a tap outside is the second half of the double tap that opened it.
   const arrived = useRef(false);
   // Noted before a field in the sheet takes the focus, which the modal's own note comes after.
@@ -84,6 +86,7 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
               {footer}
             </Column>
           )}
+          {covered && <View testID="sheet-cover" style={[StyleSheet.absoluteFill, styles.cover]} />}
         </Column>
       </KeyboardAvoidingView>
     </Modal>
@@ -146,6 +149,7 @@ const useStyles = themedStyles((colors) => ({
     overflow: 'hidden',
     backgroundColor: colors.background,
   },
+  cover: { backgroundColor: colors.background },
   tall: { height: 720 },
   floating: {
     borderRadius: 28,
