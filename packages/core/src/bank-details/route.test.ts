@@ -30,6 +30,7 @@ it.each([
   ['GBP', 'JE', 'GB', 'domestic', []],
   ['USD', 'US', undefined, 'domestic', []],
   ['USD', 'US', 'GB', 'international', ['town']],
+  ['AED', 'AE', undefined, 'domestic', ['town', 'purpose']],
   ['USD', 'AE', undefined, 'international', ['town', 'purpose']],
 ])('sends %s to %s from %s as %s, needing %j', (currency, to, from, kind, needed) => {
   const route = routeOf({ ...accountIn(to), currency }, from && accountIn(from));

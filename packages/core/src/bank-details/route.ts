@@ -1,6 +1,7 @@
 import type { Currency } from '../currency';
 import type { BankDetails } from './check';
 import { looksLikeIban } from './iban';
+import { LOCAL_FORMS } from './local-forms';
 
 /** The way that a payment travels, and what follows from that. */
 export interface Route {
@@ -45,10 +46,12 @@ export function routeOf(to: Account & { readonly currency: Currency }, from?: Ac
 
   const isSepa = to.currency === 'EUR' && accounts.every(isInSepa);
   const isDomestic = countries.every((country) => (CLEARS_WITH[country] ?? country) === home);
+  // A domestic payment by IBAN, as in Switzerland or the UAE, is checked like one from abroad.
+  const isLocalClearing = isDomestic && to.country in LOCAL_FORMS;
   const isWithinEea = countries.every((country) => country === 'EU' || EEA.includes(country));
   return {
     kind: isSepa ? 'sepa' : isDomestic ? 'domestic' : 'international',
-    needsAddresses: !isDomestic && !isWithinEea,
+    needsAddresses: !isLocalClearing && !isWithinEea,
     needsPurpose: to.country === 'AE',
   };
 }

@@ -1,4 +1,4 @@
-import { bankFormOf, formatAccountNumber, formatBankCode } from '@mca/core/bank-details';
+import { bankFormOf, formatAccountNumber, formatBankCode, PURPOSES } from '@mca/core/bank-details';
 import type { ReactNode } from 'react';
 
 import type { Payee } from '../payees';
@@ -6,7 +6,7 @@ import { DetailRow } from '../../ui';
 
 /** Who is about to be paid, and into which account, in full. */
 export function PayeeDetails({ payee }: { payee: Payee }): ReactNode {
-  const { name, country, accountNumber, bankCode, town } = payee;
+  const { name, country, accountNumber, bankCode, town, purpose } = payee;
   return (
     <>
       <DetailRow label="To" value={name} />
@@ -18,6 +18,7 @@ export function PayeeDetails({ payee }: { payee: Payee }): ReactNode {
         />
       )}
       {town !== null && <DetailRow label="Town" value={town} />}
+      {purpose && <DetailRow label="Purpose" value={PURPOSES[purpose]} />}
     </>
   );
 }

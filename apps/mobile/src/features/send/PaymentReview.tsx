@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { PayeeDetails } from '../confirmation';
 import { type Exchange, QuoteLine } from '../exchange';
-import type { Payee } from '../payees';
+import { ChargesNote, type Payee } from '../payees';
 import { Column, DetailRow, feeText, Money, moneyText, Notice, Text, Tile } from '../../ui';
 
 interface PaymentReviewProps {
@@ -33,6 +33,7 @@ export function PaymentReview({
         ) : (
           <Text variant="display">…</Text>
         )}
+        <ChargesNote payee={payee} />
       </Column>
       <Tile>
         <PayeeDetails payee={payee} />

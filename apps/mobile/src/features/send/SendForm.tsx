@@ -7,7 +7,7 @@ import { type Confirmation, ConfirmPaymentSheet } from '../confirmation';
 import { ExchangePanels, useExchange } from '../exchange';
 import { feeOf } from '../fees';
 import { type Account, MovementScreen, useChoice, useMovement, useShownTerm } from '../movements';
-import { type Payee, PayeeRow } from '../payees';
+import { ChargesNote, IncompletePayee, type Payee, PayeeRow } from '../payees';
 import { SamplePasswordNotice } from '../sample-data';
 import { balanceOf } from '../wallets';
 import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../ui';
@@ -67,6 +67,7 @@ export function SendForm(props: SendFormProps): ReactNode {
     payment.run({ movement: { operation: 'createPayment', body, summary }, confirmation });
   }
 
+  if (payee.missingDetails?.length) return <IncompletePayee title="Send" payee={payee} />;
   return (
     <MovementScreen title="Send" label={label} error={exchange.expiry} onSubmit={review}>
       {notice}
@@ -84,6 +85,7 @@ export function SendForm(props: SendFormProps): ReactNode {
           />
         }
       />
+      <ChargesNote payee={payee} />
       <TextField
         label="Reference (optional)"
         hint="They will see this on their statement"
