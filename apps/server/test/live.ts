@@ -26,7 +26,7 @@ export async function startLiveServices(clock: Clock) {
       PUBLIC_URL: 'https://accounts.example.test',
       RATE_SOURCE: 'openexchangerates',
       RATE_API_KEY: 'test',
-      RATE_API_URL: `http://127.0.0.1:${rates.address().port}`,
+      RATE_API_URL: `http://127.0.0.1:${(rates.address() as { port: number }).port}`,
       TRUST_ACCOUNTS_FILE: fileURLToPath(new URL('trust-accounts.json', import.meta.url)),
     },
     close: () => Promise.all([smtp.close(), once(rates.close(), 'close')]),

@@ -47,9 +47,9 @@ export async function startSmtp({ host = '127.0.0.1', offersTls = false } = {}) 
   await once(listener, 'listening');
 
   return Object.assign(state, {
-    url: `smtp://mailer:p%40ss@${host}:${listener.address().port}`,
+    url: `smtp://mailer:p%40ss@${host}:${(listener.address() as { port: number }).port}`,
     reset: () =>
       void Object.assign(state, { attempts: 0, refusalsLeft: 0, refusal: BUSY, received: [] }),
-    close: () => new Promise((resolve) => server.close(resolve)),
+    close: () => new Promise<void>((resolve) => server.close(resolve)),
   });
 }
