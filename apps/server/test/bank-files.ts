@@ -18,6 +18,9 @@ export interface TestEntry {
   bankReference?: string;
   returnCode?: string;
   batchId?: string;
+  /** The bank's own words on the entry. */
+  bankText?: string;
+  reversal?: boolean;
   day?: string;
   /** The transfers of an entry that is a batch. */
   parts?: TestEntry[];
@@ -68,11 +71,13 @@ function entryXml(entry: TestEntry, currency: string, day: string) {
   return tag(
     'Ntry',
     amountOf(currency, entry.amount) +
+      tag('RvslInd', entry.reversal?.toString()) +
       tag('Sts/Cd', 'BOOK') +
       tag('BookgDt/Dt', entry.day ?? day) +
       tag('AcctSvcrRef', entry.bankReference) +
       tag('BkTxCd/Prtry/Cd', 'TRF') +
-      tag('NtryDtls', details),
+      tag('NtryDtls', details) +
+      text('AddtlNtryInf', entry.bankText),
   );
 }
 
@@ -99,12 +104,15 @@ export interface TestStatus {
   id: string;
   code?: string;
   reason?: string;
+  words?: string;
 }
 
 /** A pain.002.001.03 file. */
 export function statusXml(file: TestStatus, batch?: TestStatus, payments: TestStatus[] = []) {
-  const status = ({ id, code, reason }: TestStatus, idTag: string, codeTag: string) =>
-    tag(idTag, id) + tag(codeTag, code) + tag('StsRsnInf/Rsn/Cd', reason);
+  const status = ({ id, code, reason, words }: TestStatus, idTag: string, codeTag: string) =>
+    tag(idTag, id) +
+    tag(codeTag, code) +
+    tag('StsRsnInf', tag('Rsn/Cd', reason) + text('AddtlInf', words) || undefined);
   const details = payments.map((each) =>
     tag('TxInfAndSts', status(each, 'OrgnlEndToEndId', 'TxSts')),
   );

@@ -4,7 +4,8 @@ import sql from 'sql-template-tag';
 import { defineRead } from '../db/read';
 import { defineInsert, defineWrite, rowsOf, type Write } from '../db/write';
 
-export type CustomerAccountKind = 'wallet' | 'card' | 'card_hold';
+/** A debt is below zero by what a wallet could not give back when a receipt was reversed. */
+export type CustomerAccountKind = 'wallet' | 'card' | 'card_hold' | 'debt';
 export type HouseAccountKind = 'trust' | 'fx' | 'fees' | 'outbound' | 'suspense' | 'rounding';
 export type AccountKind = CustomerAccountKind | HouseAccountKind;
 
@@ -21,7 +22,7 @@ export interface Account {
 }
 
 export function isCustomerAccount(kind: AccountKind): kind is CustomerAccountKind {
-  return kind === 'wallet' || kind === 'card' || kind === 'card_hold';
+  return kind === 'wallet' || kind === 'card' || kind === 'card_hold' || kind === 'debt';
 }
 
 export const accountsOfUser = defineRead<Account>(sql`

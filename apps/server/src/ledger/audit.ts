@@ -51,6 +51,17 @@ const RULES: Readonly<Record<string, Sql>> = {
     FROM entries JOIN transactions ON (transactions.user_id, id) = (entries.user_id, transaction_id)
     WHERE account IN ('outbound', 'card_hold') AND status <> 'pending'
     GROUP BY 1, 2, 3, 4 HAVING sum(entries.amount_minor) <> 0`,
+
+  'A reversed deposit has given back its amount and its fee': sql`
+    SELECT entries.user_id, transaction_id, account = 'fees' AS is_fee
+    FROM entries JOIN transactions ON (transactions.user_id, id) = (entries.user_id, transaction_id)
+    WHERE type = 'deposit' AND status = 'reversed' AND account IN ('wallet', 'debt', 'fees')
+    GROUP BY 1, 2, 3 HAVING sum(entries.amount_minor) <> 0`,
+
+  'No wallet holds money while its currency is owed': sql`
+    SELECT user_id, currency FROM accounts AS debt JOIN accounts AS wallet USING (user_id, currency)
+    WHERE debt.kind = 'debt' AND debt.balance_minor < 0
+      AND wallet.kind = 'wallet' AND wallet.balance_minor > 0`,
 };
 
 /** Reads one snapshot, so it can run while money moves. */

@@ -46,6 +46,10 @@ export function isHeldWallet(account: Account): boolean {
   return account.kind === 'wallet' && account.state !== 'closed';
 }
 
+export function isDebt({ kind, balanceMinor }: Account): boolean {
+  return kind === 'debt' && balanceMinor < 0n;
+}
+
 export function findWallet(books: Books, currency: Currency): Account | undefined {
   return books.accounts.find((account) => isHeldWallet(account) && account.currency === currency);
 }

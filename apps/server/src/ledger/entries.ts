@@ -1,11 +1,11 @@
 import type { Currency } from '@mca/core/currency';
-import { formatMoney } from '@mca/core/money';
+import { formatMoney, min } from '@mca/core/money';
 import { Refusal } from '@mca/core/refusal';
 
 import { defineInsert } from '../db/write';
 import { type Account, type AccountKind, isCustomerAccount } from './account';
-import { accountToCredit, balanceOf, type Books, findAccount } from './books';
-import type { Transfer } from './transfer';
+import { accountToCredit, balanceOf, type Books, findAccount, isDebt } from './books';
+import { type Transfer, transfer } from './transfer';
 
 export interface Entry {
   readonly userId: string | null;
@@ -48,12 +48,38 @@ export function entriesOf(owner: Owner, transfers: readonly Transfer[]): Entry[]
   });
 }
 
-/** Numbers the customer's entries and gives the accounts as they then stand. */
+interface Applied {
+  readonly entries: Entry[];
+  readonly accounts: readonly Account[];
+}
+
+/**
+ * Numbers the customer's entries and gives the accounts as they then stand. Whatever has reached a
+ * wallet, by any route, first repays a debt in its currency.
+ */
 export function applyEntries(
+  books: Books,
+  accountsBefore: readonly Account[],
+  unnumbered: readonly Entry[],
+): Applied {
+  const moved = numbered(books, accountsBefore, unnumbered);
+  const [owner] = unnumbered;
+  if (!owner || !moved.accounts.some(isDebt)) return moved;
+
+  const repayments = moved.accounts.filter(isDebt).map(({ currency, balanceMinor }) => {
+    const inWalletMinor = balanceOf(moved.accounts, 'wallet', currency);
+    const repaidMinor = inWalletMinor > 0n ? min(inWalletMinor, -balanceMinor) : 0n;
+    return transfer('wallet', 'debt', currency, repaidMinor);
+  });
+  const { entries, accounts } = numbered(books, moved.accounts, entriesOf(owner, repayments));
+  return { entries: [...moved.entries, ...entries], accounts };
+}
+
+function numbered(
   { holder, postingTime }: Books,
   accountsBefore: readonly Account[],
   unnumbered: readonly Entry[],
-): { entries: Entry[]; accounts: readonly Account[] } {
+): Applied {
   let accounts = accountsBefore;
   const entries = unnumbered.map((entry) => {
     if (!isCustomerAccount(entry.account)) return entry;
@@ -94,7 +120,7 @@ export function checkFunds(books: Books, after: Account, mayOverdrawCard: boolea
   const { kind, currency, balanceMinor } = after;
   const beforeMinor = balanceOf(books.accounts, kind, currency);
   if (balanceMinor >= 0n || balanceMinor >= beforeMinor) return;
-  if (kind === 'card' && mayOverdrawCard) return;
+  if (kind === 'debt' || (kind === 'card' && mayOverdrawCard)) return;
 
   const needed = formatMoney(beforeMinor - balanceMinor, currency);
   const held = `${kind === 'wallet' ? 'you have' : 'the card has'} ${formatMoney(beforeMinor, currency)}`;

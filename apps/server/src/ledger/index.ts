@@ -5,6 +5,7 @@ export {
   balanceOf,
   type Books,
   findWallet,
+  isDebt,
   isHeldWallet,
   requireWallet,
 } from './books';

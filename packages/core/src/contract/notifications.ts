@@ -7,7 +7,7 @@ const notification = named(
   'Notification',
   object({
     id,
-    kind: oneOf('low_balance', 'large_txn', 'rate', 'share_failed'),
+    kind: oneOf('low_balance', 'large_txn', 'rate', 'share_failed', 'deposit_reversed'),
     title: Joi.string(),
     body: Joi.string(),
     link: Joi.string().description("The app's path to what the alert is about"),

@@ -9,8 +9,10 @@ const obstacles = Joi.array().items(
   named(
     'Obstacle',
     object({
-      kind: oneOf('wallet', 'card', 'pending', 'suspended'),
-      id: id.description("The wallet's, the card balance's, the transaction's or the user's"),
+      kind: oneOf('wallet', 'card', 'debt', 'pending', 'suspended'),
+      id: id.description(
+        "The wallet's, the card balance's, the debt's, the transaction's or the user's",
+      ),
       title: Joi.string(),
       advice: Joi.string(),
     }),

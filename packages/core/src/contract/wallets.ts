@@ -1,7 +1,7 @@
 import Joi from 'joi';
 
 import type { Endpoints } from './endpoint';
-import { currency, id, listOf, named, object, signedMinor } from './fields';
+import { amountMinor, currency, id, listOf, named, object, signedMinor } from './fields';
 
 export const wallets = {
   listWallets: {
@@ -20,6 +20,10 @@ export const wallets = {
         currency,
         totalMinor: signedMinor,
         excluded: Joi.array().items(currency).description('Left out for want of a rate'),
+        debts: Joi.array()
+          .items(object({ currency, amountMinor }))
+          .optional()
+          .description('Owed for reversed deposits, and taken off the total. Absent when none'),
         simulated: Joi.boolean().description('Whether the rates used are simulated'),
       }),
     ),

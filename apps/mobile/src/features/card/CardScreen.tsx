@@ -24,6 +24,7 @@ import {
   Section,
   Skeleton,
 } from '../../ui';
+import { DebtNotices } from '../wallets';
 import { Holds, RecentCardActivity } from './CardActivitySections';
 import { CardBalances, NegativeBalanceNotice } from './CardBalances';
 import { CardFace } from './CardFace';
@@ -75,6 +76,7 @@ function AvailableCard(): ReactNode {
           <Panes>
             <>
               <NegativeBalanceNotice card={card} />
+              <DebtNotices />
               <FaceAndTransfers card={card} />
               <SafeModeSwitch card={card} />
               <CardBalances card={card} />

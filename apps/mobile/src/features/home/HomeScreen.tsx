@@ -9,7 +9,7 @@ import { UnansweredNotices } from '../movements';
 import { VerifyEmailPrompt } from '../security';
 import { SandboxBadge, useCardAvailable } from '../service';
 import { TransactionRow, useRecentTransactions } from '../transactions';
-import { useWallets } from '../wallets';
+import { DebtNotices, useWallets } from '../wallets';
 import {
   Button,
   Column,
@@ -47,6 +47,7 @@ export function HomeScreen(): ReactNode {
     >
       <VerifyEmailPrompt />
       <UnansweredNotices />
+      <DebtNotices />
       {blocked ? (
         <Loaded query={wallets}>{() => null}</Loaded>
       ) : (

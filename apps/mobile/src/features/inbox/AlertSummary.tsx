@@ -3,6 +3,7 @@ import Banknote from 'lucide-react-native/icons/banknote';
 import ChartLine from 'lucide-react-native/icons/chart-line';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import MailX from 'lucide-react-native/icons/mail-x';
+import Undo2 from 'lucide-react-native/icons/undo-2';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -14,6 +15,7 @@ const KINDS: Record<Notification['kind'], { icon: LucideIcon; look: Look }> = {
   large_txn: { icon: Banknote, look: 'accent' },
   rate: { icon: ChartLine, look: 'positive' },
   share_failed: { icon: MailX, look: 'warning' },
+  deposit_reversed: { icon: Undo2, look: 'warning' },
 };
 
 interface AlertSummaryProps {

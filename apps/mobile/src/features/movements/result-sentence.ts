@@ -11,6 +11,7 @@ export function resultSentence(transaction: Transaction): string {
 
   if (undone) {
     const reason = reasonOf(transaction)?.concat(' ') ?? '';
+    if (type === 'deposit' && status === 'reversed') return `${reason}It has left ${wallet}.`;
     if (type !== 'payment') return `${reason}No money has moved.`;
     if (status === 'reversed') return `${reason}What came back is in your account.`;
     return `${reason}${moneyText(paid.amountMinor, paid.currency)} is back in your ${paid.currency} balance.`;

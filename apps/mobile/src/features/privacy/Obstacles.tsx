@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import Ban from 'lucide-react-native/icons/ban';
 import Clock from 'lucide-react-native/icons/clock';
 import CreditCard from 'lucide-react-native/icons/credit-card';
+import Undo2 from 'lucide-react-native/icons/undo-2';
 import Wallet from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
@@ -10,7 +11,7 @@ import { Avatar, ListRow, returnToTab, Section, serverText } from '../../ui';
 
 type Obstacle = Schemas['Obstacle'];
 
-const ICONS = { wallet: Wallet, card: CreditCard, pending: Clock, suspended: Ban };
+const ICONS = { wallet: Wallet, card: CreditCard, debt: Undo2, pending: Clock, suspended: Ban };
 
 interface ObstaclesProps {
   obstacles: readonly Obstacle[];
@@ -22,6 +23,7 @@ export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
   const remedies: Partial<Record<Obstacle['kind'], (id: string) => void>> = {
     wallet: onWallet,
     card: () => returnToTab('/card'),
+    debt: () => returnToTab('/'),
     pending: (id) => router.navigate(`/transaction/${id}`),
   };
   if (obstacles.length === 0) return null;

@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 
 import { WithAccount } from '../movements';
 import { MissingPayee, type Payee, usePayees } from '../payees';
-import { likeliestSource, NothingToMove } from '../wallets';
+import { DebtNotices, likeliestSource, NothingToMove, useTotal } from '../wallets';
 import { Notice, Screen } from '../../ui';
 import { SendForm } from './SendForm';
 
@@ -13,6 +13,14 @@ const TITLE = 'Send';
 export function SendScreen(): ReactNode {
   const { payeeId } = useLocalSearchParams<{ payeeId: string }>();
   const payee = usePayees().data?.find(({ id }) => id === payeeId);
+  const debts = useTotal().data?.debts;
+  if (debts) {
+    return (
+      <Screen title={TITLE}>
+        <DebtNotices />
+      </Screen>
+    );
+  }
   return payee ? <SendTo key={payee.id} payee={payee} /> : <MissingPayee title={TITLE} />;
 }
 

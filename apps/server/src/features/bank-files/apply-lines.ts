@@ -3,18 +3,20 @@ import { toDecimal } from '@mca/core/money';
 import type { RateTable } from '@mca/core/rate-table';
 import { Refusal } from '@mca/core/refusal';
 import pMap from 'p-map';
-import sql from 'sql-template-tag';
+import sql, { type Sql } from 'sql-template-tag';
 
 import { after, MINUTE_MS } from '../../clock';
 import type { Context } from '../../context';
+import { LockHeld, type Queryable } from '../../db/database';
 import { type Books, type Revision, revised, type Transaction } from '../../ledger';
 import { trustAccountIn } from '../../providers/bank/trust-accounts';
 import type { Job } from '../../work/task';
 import { deliveredBy, paidOut, returned } from '../payments';
 import { confirmTransfers } from '../treasury';
-import { type BankLine, moveLine, OPENING_BALANCE } from './bank-line';
+import { type BankLine, moveLine, OPENING_BALANCE, textOf } from './bank-line';
 import { creditReceipt } from './credit-receipt';
 import { ownersOf, referencesIn } from './deposit-reference';
+import { receiptReversedBy, reverseReceipt } from './reverse-receipt';
 import { type SetAside, setAside } from './suspense';
 
 const PAGE_SIZE = 2000;
@@ -22,7 +24,7 @@ const PAGE_SIZE = 2000;
 const CONCURRENCY = 256;
 const RETRY_MS = 15 * MINUTE_MS;
 /** Refusals that say nothing about the line, which stays as it is. */
-const PASSING = ['line_taken', 'rate_unavailable', 'overloaded'];
+const PASSING = ['line_taken', 'receipt_waiting', 'rate_unavailable', 'overloaded'];
 
 export type Progress = (done: number, total: number) => void;
 
@@ -42,41 +44,52 @@ export async function applyNewLines(
   importedBy: Date,
   progress?: Progress,
 ): Promise<void> {
-  const { db, rates } = context;
+  const { db } = context;
   const waiting = sql`state = 'new' AND imported_at <= ${importedBy}`;
   const counted = await db.row<{ total: number }>(
     sql`SELECT count(*)::int AS total FROM bank_lines WHERE ${waiting}`,
   );
   const total = counted?.total ?? 0;
 
-  for (let done = 0, last = 0n; done < total;) {
-    const page = await db.rows<NewLine>(sql`
-      SELECT line.*, paid.user_id AS payer_id, paid.transaction_id AS payment_id
-      FROM (
-        SELECT * FROM bank_lines WHERE ${waiting} AND position > ${last}
-        ORDER BY position LIMIT ${PAGE_SIZE}
-      ) AS line
-      LEFT JOIN payment_instructions AS paid ON paid.end_to_end_id = upper(line.end_to_end_id)
-      ORDER BY position`);
-    if (page.length === 0) break;
-
-    const hasReturns = page.some((line) => line.paymentId !== null && line.amountMinor > 0n);
-    const lookups = {
-      owners: await ownersOf(db, page.flatMap(referencesOn)),
-      table: hasReturns ? await rates.getTable() : undefined,
-    };
-    const left = await pMap(page, (line) => tryLine(context, line, lookups), {
-      concurrency: CONCURRENCY,
-    });
-    await setAside(context, left.flat());
-
-    last = page.at(-1)?.position ?? last;
-    progress?.((done += page.length), total);
+  let done = 0;
+  // A reversal may be in the same file as its receipt, and two may be looking for the same one.
+  for (const isReversal of [false, true]) {
+    for await (const page of pagesOf(db, sql`${waiting} AND is_reversal = ${isReversal}`)) {
+      await applyPage(context, page, isReversal ? 1 : CONCURRENCY);
+      progress?.((done += page.length), total);
+    }
   }
   await confirmTransfers(context);
 }
 
-/** For an import that was cut short, and for returns that had to wait for a rate. */
+async function* pagesOf(db: Queryable, condition: Sql): AsyncGenerator<NewLine[]> {
+  for (let last = 0n; ;) {
+    const page = await db.rows<NewLine>(sql`
+      SELECT line.*, paid.user_id AS payer_id, paid.transaction_id AS payment_id
+      FROM (
+        SELECT * FROM bank_lines WHERE ${condition} AND position > ${last}
+        ORDER BY position LIMIT ${PAGE_SIZE}
+      ) AS line
+      LEFT JOIN payment_instructions AS paid ON paid.end_to_end_id = upper(line.end_to_end_id)
+      ORDER BY position`);
+    if (page.length === 0) return;
+    yield page;
+    last = page.at(-1)?.position ?? last;
+  }
+}
+
+async function applyPage(context: Context, page: NewLine[], concurrency: number): Promise<void> {
+  const hasReturns = page.some((line) => line.paymentId !== null && line.amountMinor > 0n);
+  const references = page.flatMap((line) => referencesIn(allTextOf(line)));
+  const lookups = {
+    owners: await ownersOf(context.db, references),
+    table: hasReturns ? await context.rates.getTable() : undefined,
+  };
+  const left = await pMap(page, (line) => tryLine(context, line, lookups), { concurrency });
+  await setAside(context, left.flat());
+}
+
+/** For an import that was cut short, and for lines that had to wait for a rate or a lock. */
 export const retryWaitingLines: Job = {
   name: 'retry_bank_lines',
   everyMs: RETRY_MS,
@@ -92,11 +105,14 @@ async function tryLine(context: Context, line: NewLine, lookups: Lookups): Promi
       return [{ id, state: 'card', problem: null }];
     } else if (line.amountMinor > 0n) {
       await creditReceipt(context, line, ownerOf(line, lookups));
+    } else if (line.isReversal) {
+      await reverseReceipt(context, line, await receiptReversedBy(context.db, line));
     } else {
       throw new Refusal('no_match', 'It matches no payment or recorded transfer');
     }
     return [];
   } catch (error) {
+    if (error instanceof LockHeld) return [];
     if (!(error instanceof Refusal)) throw error;
     if (PASSING.includes(error.code)) return [];
     return [
@@ -141,21 +157,20 @@ function debited(payment: Transaction, line: BankLine): Revision {
 
 /** A payer can write the processor's mark too, so a customer's reference comes first. */
 function isCardSettlement({ config }: Context, line: BankLine, { owners }: Lookups): boolean {
-  if (referencesOn(line).some((reference) => owners.has(reference))) return false;
+  const text = line.remittance === '' ? allTextOf(line) : textOf(line);
+  if (referencesIn(text).some((reference) => owners.has(reference))) return false;
   const mark = trustAccountIn(config, line.currency)?.cardSettlementReference?.toUpperCase();
-  return mark !== undefined && textOf(line).toUpperCase().includes(mark);
+  return mark !== undefined && text.toUpperCase().includes(mark);
 }
 
-function textOf({ remittance, endToEndId }: BankLine): string {
-  return `${remittance} ${endToEndId ?? ''}`;
-}
-
-function referencesOn(line: BankLine): string[] {
-  return referencesIn(textOf(line));
+function allTextOf(line: BankLine): string {
+  return `${textOf(line)} ${line.batchText ?? ''}`;
 }
 
 function ownerOf(line: BankLine, { owners }: Lookups): string {
-  const [owner, other] = new Set(referencesOn(line).flatMap((found) => owners.get(found) ?? []));
+  const [owner, other] = new Set(
+    referencesIn(textOf(line)).flatMap((found) => owners.get(found) ?? []),
+  );
   if (owner === undefined) throw new Refusal('no_match', whyUnowned(line));
   if (other !== undefined) throw new Refusal('no_match', "It has two customers' references");
   return owner;
@@ -163,6 +178,8 @@ function ownerOf(line: BankLine, { owners }: Lookups): string {
 
 function whyUnowned(line: BankLine): string {
   const { remittance, counterparty, bankReference, amountMinor, currency } = line;
+  if (line.batchText !== null)
+    return "It is all or part of a batch, with no customer's reference of its own";
   const isOpening = remittance === OPENING_BALANCE && (counterparty ?? bankReference) === null;
   if (!isOpening) return "It has no customer's reference";
   const claim = `top-up ${toDecimal(amountMinor, currency)} ${currency} --reference "${OPENING_BALANCE}"`;

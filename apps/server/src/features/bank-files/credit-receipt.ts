@@ -1,6 +1,5 @@
 import { MAX_REFERENCE_LENGTH } from '@mca/core/limits';
 import { min } from '@mca/core/money';
-import { Refusal } from '@mca/core/refusal';
 
 import type { Context } from '../../context';
 import { loadRead } from '../../db/read';
@@ -37,9 +36,6 @@ export async function creditReceipt(
       transactionId: line.id,
       decide(books) {
         if (pendingDepositFor(books, line)) return undefined;
-        if (findWallet(books, line.currency)?.state !== 'open') {
-          throw new Refusal('no_wallet', `The account has no ${line.currency} wallet`);
-        }
         return newDeposit(books, line, feeIn(books.rows(fee)));
       },
     });
@@ -80,6 +76,7 @@ function likeliestDeposit(
   return deposits.find(({ amountMinor }) => amountMinor === line.amountMinor) ?? deposits[0];
 }
 
+/** Opens the wallet, if the customer has room for it. */
 export function newDeposit(books: Books, line: BankLine, feeMinor: bigint): Decision {
   const wallet = accountToCredit(books, 'wallet', line.currency);
   const draft = { ...received(line, feeMinor), type: 'deposit', walletId: wallet.id } as const;

@@ -14,12 +14,15 @@ const OUTCOMES: Readonly<Record<LineState, string>> = {
   deposit: 'Deposits credited',
   payment: 'Payments settled',
   return: 'Payments returned',
+  reversal: 'Reversals applied',
+  reversed: 'Receipts reversed',
+  split: 'Lines split',
   card: 'Card settlements',
   transfer: 'Recorded transfers confirmed',
   rounding: 'Lines too small to count',
   suspense: 'Receipts put in suspense',
   unmatched: 'Unmatched debits, which are a break',
-  new: 'Lines waiting for a rate',
+  new: 'Lines waiting for a rate or a lock, to be tried again',
 };
 
 export const importCommand = audited({
@@ -70,5 +73,7 @@ async function reportStatuses(context: Context, report: StatusReport): Promise<A
   const result = await importStatusReport(context, report);
   const summary = `Payments of ${result.fileId} rejected and refunded: ${result.rejected}`;
   const text = [summary, ...result.problems].join('\n');
-  return { ok: result.problems.length === 0, data: result, record: result, text };
+  // A bank's reason may name a customer, and the audit record can't be erased.
+  const record = { ...result, problems: result.problems.length };
+  return { ok: result.problems.length === 0, data: result, record, text };
 }

@@ -8,7 +8,7 @@ import {
   rejectionFinder,
   type StatusReport,
 } from '../../providers/bank/iso20022/status-report';
-import { finishPayment } from '../payments';
+import { type Doubted, recordDoubts, refundRejected } from './rejected-payments';
 
 interface Exported {
   readonly userId: string;
@@ -27,7 +27,10 @@ export interface StatusImport {
 
 const CONCURRENCY = 256;
 
-/** Only a rejection changes anything. An accepted payment has still to show on a statement. */
+/**
+ * Only a rejection changes anything, and it refunds only if its code means that nothing was paid.
+ * An accepted payment has still to show on a statement.
+ */
 export async function importStatusReport(
   { db, ledger }: Context,
   report: StatusReport,
@@ -44,6 +47,7 @@ export async function importStatusReport(
   const problems = [...report.batches, ...report.payments]
     .filter((status) => isRejection(status) && !ours.has(status.id.toUpperCase()))
     .map(({ id }) => `${id} is rejected, but isn't in that file`);
+  const doubted: Doubted[] = [];
   let rejected = 0;
 
   const rejectionOf = rejectionFinder(report);
@@ -55,15 +59,14 @@ export async function importStatusReport(
   }: Exported): Promise<void> {
     const rejection = rejectionOf(batchId, endToEndId);
     if (!rejection) return;
-    if (rejection.duplicate) {
-      problems.push(`Payment ${id} is rejected as a duplicate, so the original may be paid`);
+    if (!rejection.notMade) {
+      doubted.push({ endToEndId, rejection: rejection.reason ?? '' });
       return;
     }
-    const reason = `The bank rejected this payment${rejection.reason ? ` (${rejection.reason})` : ''}`;
-    const { status } = await finishPayment(ledger, userId, id, { status: 'failed', reason });
+    const { status } = await refundRejected(ledger, { userId, id, rejection: rejection.reason });
     if (status === 'failed') rejected += 1;
     else problems.push(`Payment ${id} is rejected, but was already ${status}`);
   }
   await pMap(exported, apply, { concurrency: CONCURRENCY });
-  return { fileId, rejected, problems };
+  return { fileId, rejected, problems: [...problems, ...(await recordDoubts(db, doubted))] };
 }

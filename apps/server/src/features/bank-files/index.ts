@@ -5,6 +5,7 @@ import { getDepositMethod } from './deposit-method';
 import { exportCommands } from './export-commands';
 import { importCommand } from './import-command';
 import { inspectCommand } from './inspect';
+import { failRejectedCommand } from './rejected-payments';
 import { suspenseCommands } from './suspense-commands';
 
 export { unbookedFractions } from './forint-fractions';
@@ -14,5 +15,11 @@ export const bankFiles: Feature = {
   handlers: { getDepositMethod },
   watchers: [bankCurrencies],
   jobs: [retryWaitingLines],
-  commands: [inspectCommand, ...exportCommands, importCommand, ...suspenseCommands],
+  commands: [
+    inspectCommand,
+    ...exportCommands,
+    importCommand,
+    ...suspenseCommands,
+    failRejectedCommand,
+  ],
 };

@@ -44,10 +44,14 @@ it('fails what a report rejects, by its most specific status, and settles nothin
   await importXml(statusXml({ id: file, code: 'ACSC' }));
   expect(await statuses()).toEqual(['pending', 'pending', 'pending']);
 
-  const report = statusXml({ id: file, code: 'PART' }, { id: batches[0], code: 'RJCT' }, [
-    { id: payments.A, code: 'ACCP' },
-    { id: payments.B, code: 'RJCT', reason: 'AC04' },
-  ]);
+  const report = statusXml(
+    { id: file, code: 'PART' },
+    { id: batches[0], code: 'RJCT', reason: 'AM04' },
+    [
+      { id: payments.A, code: 'ACCP' },
+      { id: payments.B, code: 'RJCT', reason: 'AC04' },
+    ],
+  );
   await importXml(report);
   expect(await importXml(report)).toMatchObject({ ok: true, rejected: 2 });
 
@@ -64,7 +68,7 @@ it('refunds nobody for a file rejected as a duplicate, or for a payment already 
   const repeat = await importXml(statusXml({ id: file, code: 'RJCT', reason: 'DU01' }));
   expect(repeat).toMatchObject({ ok: false, rejected: 0 });
   await statement('GBP', { amount: '-10.00', endToEndId: payments.A });
-  const late = await importXml(statusXml({ id: file, code: 'RJCT' }));
+  const late = await importXml(statusXml({ id: file, code: 'RJCT', reason: 'FF01' }));
 
   expect(late).toMatchObject({ ok: false, problems: [expect.stringContaining('completed')] });
   expect(await statuses()).toEqual(['completed', 'failed']);
@@ -187,7 +191,9 @@ it('warns against sending a file again once a payment in it is refunded', async 
   const again = () => ops('export-payments', server.config.DATA_DIR, '--again', file);
   expect(await again()).toMatchObject({ ok: true });
 
-  await importXml(statusXml({ id: file }, { id: batches[0] }, [{ id: payments.A, code: 'RJCT' }]));
+  await importXml(
+    statusXml({ id: file }, { id: batches[0] }, [{ id: payments.A, code: 'RJCT', reason: 'AC01' }]),
+  );
 
   expect(await again()).toMatchObject({ ok: false, text: expect.stringContaining("Don't upload") });
   expect((await ops('payment-files')).files).toMatchObject([{ payments: 2, pending: 1 }]);

@@ -7,20 +7,13 @@ import type { SqlTransaction } from '../../db/database';
 import { columnName } from '../../db/names';
 import { rowsOf } from '../../db/write';
 import { toHundredths, toMinor } from '../../providers/bank/iso20022/amount';
+import { type EntryPart, NO_DETAILS } from '../../providers/bank/iso20022/entry-part';
 import { type Statement, totalOf } from '../../providers/bank/iso20022/statement';
-import type { EntryPart, StatementEntry } from '../../providers/bank/iso20022/statement-entry';
+import { identityOf, type StatementEntry } from '../../providers/bank/iso20022/statement-entry';
 import { OPENING_BALANCE } from './bank-line';
 
 const ROWS_AN_INSERT = 1000;
 const ENTRIES_BETWEEN_NOTES = 20_000;
-
-const NO_DETAILS = {
-  endToEndId: null,
-  bankReference: null,
-  counterparty: null,
-  remittance: '',
-  returnReason: null,
-};
 
 /** What a line takes from the file. The rest is filled in as it is stored. */
 const COLUMNS = raw(
@@ -86,7 +79,8 @@ export async function stageStatement(
 export async function stageOpeningBalance(tx: SqlTransaction, statement: Statement): Promise<void> {
   const { currency, openingHundredths: hundredths } = statement;
   const parts = [{ ...NO_DETAILS, hundredths, remittance: OPENING_BALANCE }];
-  const entry = { currency, hundredths, bookedOn: undefined, batchId: undefined, parts };
+  const identity = identityOf(parts);
+  const entry = { currency, hundredths, bookedOn: undefined, batchId: undefined, identity, parts };
   if (hundredths !== 0n) await stage(tx, statement, [entry], -1);
 }
 
@@ -138,11 +132,11 @@ async function stage(
 }
 
 /** A bank's own references can't stand alone: some repeat them, and some count from 1 each file. */
-function fingerprintOf({ currency, hundredths, parts }: StatementEntry, bookedOn: string): string {
-  const marks = parts.flatMap(
-    (part) => part.bankReference ?? [part.endToEndId, part.counterparty, part.remittance],
-  );
-  return shortened(hashOf([currency, bookedOn, hundredths, ...marks]));
+function fingerprintOf(
+  { currency, hundredths, identity }: StatementEntry,
+  bookedOn: string,
+): string {
+  return shortened(hashOf([currency, bookedOn, hundredths, identity]));
 }
 
 function hashOf(values: readonly (string | bigint | null)[]): Hash {

@@ -9,6 +9,9 @@ import { checked } from '../../ops/checked';
 import type { OpsCommand } from '../../ops/command';
 import { bankReference } from '../treasury';
 import type { BankLine } from './bank-line';
+import { describeDoubt, doubtedPayments } from './rejected-payments';
+import { reverseByHand } from './reverse-receipt';
+import { splitLine } from './split-line';
 import { assignReceipt, matchLine, openLines, returnReceipt } from './suspense';
 
 const MAX_LISTED = 1000;
@@ -19,17 +22,30 @@ function takesLine(command: Command): Command {
 
 function describe(line: BankLine): string {
   const amount = formatMoney(line.amountMinor, line.currency);
-  const details = [line.bookedOn, amount, line.counterparty, line.remittance].filter(Boolean);
+  const details = [
+    line.bookedOn,
+    amount,
+    line.counterparty,
+    line.remittance,
+    line.otherText,
+    line.batchText,
+  ].filter(Boolean);
   return `${line.id}  ${details.join('  ')}\n  ${line.problem ?? ''}`;
 }
 
 const list: OpsCommand = {
   name: 'suspense',
-  description: `list unmatched debits and receipts in suspense, up to ${MAX_LISTED}`,
+  description: `list unmatched debits, receipts in suspense and rejections in doubt, up to ${MAX_LISTED} each`,
   async run(open) {
-    const lines = await openLines((await open()).db, MAX_LISTED);
-    const text = lines.map(describe).join('\n') || 'Every statement line is matched.';
-    return { ok: true, data: { lines }, text };
+    const { db } = await open();
+    const lines = await openLines(db, MAX_LISTED);
+    const rejections = await doubtedPayments(db, MAX_LISTED);
+    const text = [...lines.map(describe), ...rejections.map(describeDoubt)].join('\n');
+    return {
+      ok: true,
+      data: { lines, rejections },
+      text: text || 'Every statement line is matched.',
+    };
   },
 };
 
@@ -91,4 +107,38 @@ const match = audited({
   },
 });
 
-export const suspenseCommands = [list, assign, sendBack, match];
+const split = audited({
+  name: 'split-line',
+  description: 'divide a receipt in suspense or an unmatched debit, to deal with each part alone',
+  configure: (command) =>
+    takesLine(command).argument('<amounts...>', 'of the parts, such as 10.00 20.00'),
+  async run(open, command) {
+    const [id, amounts] = command.processedArgs as [string, string[]];
+    const lines = await splitLine(await open(), id, amounts);
+    const parts = lines.map((line) => ({ id: line.id, amountMinor: line.amountMinor }));
+    const text = lines.map(describe).join('\n');
+    return { ok: true, data: { id, lines }, record: { id, parts }, text };
+  },
+});
+
+const reverse = audited({
+  name: 'reverse-receipt',
+  description: 'take back the receipt that an unmatched debit reverses',
+  configure: (command) =>
+    takesLine(command).argument(
+      '[receipt]',
+      "the deposit's id, or the line's if it is in suspense; needed unless the references tell",
+      checked(uuid),
+    ),
+  async run(open, command) {
+    const [id, receiptId] = command.processedArgs as [string, string | undefined];
+    const receipt = await reverseByHand(await open(), id, receiptId);
+    const { userId, transactionId, currency, amountMinor } = receipt;
+    const from = userId === null ? 'suspense' : `customer ${userId}`;
+    const text = `Took back ${formatMoney(amountMinor, currency)} from ${from}.`;
+    const data = { id, receiptId: transactionId ?? receipt.id, userId, currency, amountMinor };
+    return { ok: true, data, record: data, text };
+  },
+});
+
+export const suspenseCommands = [list, assign, sendBack, match, split, reverse];

@@ -11,7 +11,7 @@ import { defineInsert, rowsOf, sendWrites, type Write } from '../../db/write';
 import { houseMovement, type Transaction, transfer } from '../../ledger';
 import { feeIn, scheduledFee } from '../fees';
 import { AWAITED, checkUnused, confirmTransfers, transferWrites } from '../treasury';
-import { type BankLine, lineTaken, moveLine } from './bank-line';
+import { type BankLine, lineTaken, lockLine, moveLine } from './bank-line';
 import { newDeposit } from './credit-receipt';
 
 export type SetAside = Pick<BankLine, 'id' | 'state' | 'problem'>;
@@ -63,13 +63,12 @@ export function openLines(db: Queryable, limit: number): Promise<BankLine[]> {
 }
 
 async function receiptInSuspense(db: Queryable, id: string): Promise<BankLine> {
-  const line = await db.row<BankLine>(sql`
-    SELECT * FROM bank_lines WHERE id = ${id} AND state = 'suspense' FOR UPDATE`);
-  if (!line) throw new Refusal('not_found', `No receipt in suspense has the id ${id}`);
+  const line = await lockLine(db, id);
+  if (line?.state !== 'suspense')
+    throw new Refusal('not_found', `No receipt in suspense has the id ${id}`);
   return line;
 }
 
-/** Unlike a receipt by reference, this may open a wallet: a person has looked at it. */
 export async function assignReceipt(
   context: Context,
   id: string,

@@ -20,7 +20,7 @@ export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
       users.name AS payer,
       suspended_at IS NOT NULL OR frozen_at IS NOT NULL OR EXISTS (
         SELECT FROM accounts
-        WHERE user_id = queued.user_id AND kind::text = 'debt' AND balance_minor < 0
+        WHERE user_id = queued.user_id AND kind = 'debt' AND balance_minor < 0
       ) AS is_stopped
     FROM payment_instructions AS queued
     JOIN payment_payees AS payee USING (user_id, transaction_id)

@@ -3,6 +3,7 @@ import { rateUnavailable, Refusal } from '@mca/core/refusal';
 import type { Decision } from '../../ledger';
 import { schedule } from '../../work/task';
 import { refuseWhileNegative } from '../card';
+import { refuseWhileInDebt } from '../wallets';
 import { adjustHold } from './funding';
 import {
   currencyMismatch,
@@ -70,6 +71,7 @@ function checkCard({ books, card }: Purchase, cardId: string): void {
     throw new Refusal('card_locked', 'Your card is locked. Turn off safe mode to spend');
   }
   refuseWhileNegative(books);
+  refuseWhileInDebt(books);
 }
 
 /** A declined increase leaves the hold, and its row, as they were. */

@@ -4,6 +4,7 @@ import { cancelDeposit } from './cancel-deposit';
 import { createDeposit } from './create-deposit';
 
 export { depositTransfers } from './finish-deposit';
+export { reversedDeposit } from './reverse-deposit';
 
 export const deposits: Feature = {
   handlers: { createDeposit, cancelDeposit },

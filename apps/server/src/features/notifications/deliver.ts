@@ -7,7 +7,7 @@ import { schedule, type Task } from '../../work/task';
 import { type AcceptedPush, pushToDevices, wasDelivered } from '../push';
 import { channelsOf } from './channels';
 import { emailOnce } from './email';
-import type { Notification } from './notification';
+import { isFailure, type Notification } from './notification';
 
 /** Time for three retries. After it, an email is better than a late push. */
 const PUSH_PATIENCE_MS = MINUTE_MS;
@@ -25,7 +25,7 @@ export const deliverNotification: Task<{ id: string }> = {
     if (!notification) return undefined;
 
     const channels = await channelsOf(db, userId);
-    if (channels.email) await emailOnce(context, userId, id);
+    if (channels.email || isFailure(notification.kind)) await emailOnce(context, userId, id);
     if (!channels.push) return undefined;
 
     const { title, body, link, createdAt } = notification;

@@ -5,13 +5,14 @@ import type { Config } from '../../config';
 import type { Context } from '../../context';
 import { sendWrites } from '../../db/write';
 import { type Letter, queueMail } from '../mail';
-import type { Notification } from './notification';
+import { isFailure, type Notification } from './notification';
 
 const ACTIONS: Record<Notification['kind'], string> = {
   low_balance: 'Open your card',
   large_txn: 'See the transaction',
   rate: 'See the rate',
   share_failed: 'See what you shared',
+  deposit_reversed: 'See the deposit',
 };
 
 /** Once, whether email was chosen, is standing in for push, or both. */
@@ -36,6 +37,8 @@ function letterOf({ kind, title, body, link }: Notification, { PUBLIC_URL }: Con
     heading: title,
     paragraphs: [body],
     action: PUBLIC_URL ? { label: ACTIONS[kind], url: new URL(link, PUBLIC_URL).href } : undefined,
-    footnote: 'You set up this alert. To change it, open Profile and then Alerts in the app.',
+    footnote: isFailure(kind)
+      ? undefined
+      : 'You set up this alert. To change it, open Profile and then Alerts in the app.',
   };
 }

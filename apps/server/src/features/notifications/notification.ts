@@ -9,3 +9,8 @@ export interface Alert extends Pick<Notification, 'kind' | 'title' | 'body' | 'l
   /** Of a user's alerts with the same key, only the first is kept and sent. */
   readonly onceKey?: string;
 }
+
+/** Nobody sets these up, and they are emailed whatever channels the user chose. */
+export function isFailure(kind: Notification['kind']): boolean {
+  return kind === 'deposit_reversed' || kind === 'share_failed';
+}

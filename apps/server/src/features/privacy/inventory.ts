@@ -36,8 +36,14 @@ export const BLANKED_COLUMNS: Readonly<Record<string, Readonly<Record<string, ''
     payee_id: null,
     request_hash: null,
   },
-  bank_lines: { counterparty: null, remittance: '', return_reason: null },
-  payment_instructions: { reason: null },
+  bank_lines: {
+    counterparty: null,
+    remittance: '',
+    other_text: null,
+    batch_text: null,
+    return_reason: null,
+  },
+  payment_instructions: { reason: null, rejection: null },
   waiting_card_events: { merchant: '', category: null, country: null },
 };
 

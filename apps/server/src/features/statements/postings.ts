@@ -30,6 +30,8 @@ export interface Posting extends Facts {
   readonly sequence: bigint;
   readonly postedAt: Date;
   readonly isFee: boolean;
+  /** The other side is the customer's debt. */
+  readonly isDebt: boolean;
   readonly changeMinor: bigint;
 }
 
@@ -75,7 +77,7 @@ async function* readSpan(db: Queryable, span: Span | undefined): Postings {
     // The LIMIT keeps the planner from hashing all of the user's transactions for every page.
     yield* await db.rows<Posting>(sql`
       SELECT transaction_id, revision, account = 'card_hold' AS is_held, sequence, posted_at,
-        is_fee, entries.amount_minor AS change_minor, facts.*
+        is_fee, counter_account = 'debt' AS is_debt, entries.amount_minor AS change_minor, facts.*
       FROM entries, LATERAL (
         SELECT position, type, amount_minor, currency, fee_minor, counter_amount_minor,
           counter_currency, rate, counterparty, category, reference

@@ -11,6 +11,8 @@ export interface Wording {
   /** `fee` for any fee, and otherwise the transaction's. */
   readonly type: TransactionType;
   readonly isReversal: boolean;
+  /** Runs up or repays a debt, so is no part of what its transaction paid or received. */
+  readonly isDebt: boolean;
   /** Such as "Payment", "Payment fee" or "Payment returned". */
   readonly label: string;
   /** The payee, payer or merchant. */
@@ -52,7 +54,8 @@ export function printable(text: string): string {
 }
 
 export function wordingOf(posting: Posting, scope: StatementScope): Wording {
-  const { isFee, type } = posting;
+  const { isFee, isDebt, type } = posting;
+  if (isDebt) return debtWording(posting);
   const labels =
     scope.account === 'card' && LABELS[type] === CARD_TRANSFER ? WALLET_TRANSFER : LABELS[type];
   const direction = posting.changeMinor > 0n ? 'in' : 'out';
@@ -61,12 +64,26 @@ export function wordingOf(posting: Posting, scope: StatementScope): Wording {
   return {
     type: isFee ? 'fee' : type,
     isReversal,
+    isDebt,
     label: isFee ? feeLabel : labels[direction],
     party: optionalText(posting.counterparty),
     category: optionalText(posting.category),
     reference: optionalText(posting.reference),
     // Money that comes back may do so at another rate than the transaction's.
     exchange: isFee || isReversal ? undefined : exchangeOf(posting, scope),
+  };
+}
+
+function debtWording({ type, changeMinor }: Posting): Wording {
+  return {
+    type,
+    isReversal: false,
+    isDebt: true,
+    label: changeMinor > 0n ? 'Owed for a reversed deposit' : 'Debt repaid',
+    party: undefined,
+    category: undefined,
+    reference: undefined,
+    exchange: undefined,
   };
 }
 

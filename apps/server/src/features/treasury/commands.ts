@@ -16,7 +16,7 @@ export const bankReference = explained(
 );
 
 /** Stricter than the app's reader, and without its limit: a cover trade can pass a million. */
-function moneyOf(typed: string, code: Currency): Money {
+export function moneyOf(typed: string, code: Currency): Money {
   const [, whole = '0', fraction = ''] = /^(\d{1,13})(?:\.(\d{1,2}))?$/.exec(typed.trim()) ?? [];
   const scaled = BigInt(whole + fraction.padEnd(2, '0')) * minorPerMajor(code);
   if (scaled === 0n || scaled % 100n !== 0n) {

@@ -52,7 +52,7 @@ async function matchStatementLines(tx: SqlTransaction, now: Date): Promise<void>
   const open = await tx.rows<{ id: string }>(
     sql`SELECT id FROM trust_transfers WHERE confirmed_at IS NULL ORDER BY id FOR UPDATE`,
   );
-  const lineText = sql`concat(line.remittance, line.bank_reference, line.end_to_end_id)`;
+  const lineText = sql`concat(line.remittance, line.other_text, line.batch_text, line.bank_reference, line.end_to_end_id)`;
   const matches = await tx.rows<Match>(sql`
     SELECT transfer_ids, line.id AS line_id, currency, amount_minor
     FROM ${AWAITED} AS recorded JOIN bank_lines AS line USING (currency, amount_minor)

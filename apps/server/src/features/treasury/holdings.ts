@@ -10,7 +10,7 @@ export interface Holdings {
   readonly trustMinor: bigint;
   /** Wallets, cards in credit, holds, payments in flight and receipts in suspense. */
   readonly owedMinor: bigint;
-  /** Fees and rounding, less what negative cards have spent. */
+  /** Fees and rounding, less what customers owe on negative cards and as debts. */
   readonly firmMinor: bigint;
   /** Negative when customers hold money that the firm has still to buy. */
   readonly fxMinor: bigint;
@@ -27,7 +27,7 @@ export function settlementCutOff(now: Date): Date {
 }
 
 export function holdingsOf(db: Queryable, now: Date): Promise<Holdings[]> {
-  // A negative card offsets nobody: what it owes counts against the firm.
+  // A negative card or a debt offsets nobody: what it owes counts against the firm.
   return db.rows(sql`
     SELECT currency, (-total.trust)::bigint AS trust_minor, total.owed::bigint AS owed_minor,
       total.firm::bigint AS firm_minor, total.fx::bigint AS fx_minor,

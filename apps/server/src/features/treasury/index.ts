@@ -1,7 +1,7 @@
 import type { Feature } from '../../feature';
 import { treasuryCommands } from './commands';
 
-export { bankReference } from './commands';
+export { bankReference, moneyOf } from './commands';
 export { AWAITED, confirmTransfers } from './confirm-transfers';
 export { type Holdings, holdingsOf, settlementCutOff } from './holdings';
 export { simulateTreasury } from './simulate-treasury';

@@ -68,7 +68,8 @@ export async function recordTransfers(
 ): Promise<void> {
   const now = context.clock.now();
   await context.db.transaction(async (tx) => {
-    tx.send(sql`LOCK TABLE trust_transfers IN SHARE ROW EXCLUSIVE MODE`);
+    // Not a lock on the table, which customers' movements write to as well.
+    tx.send(sql`SELECT pg_advisory_xact_lock('trust_transfers'::regclass::oid::bigint)`);
     const holdings = await holdingsOf(tx, now);
     const legs = plan(holdings).filter(({ amountMinor }) => amountMinor !== 0n);
     for (const leg of legs) {

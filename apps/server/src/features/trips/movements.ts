@@ -78,7 +78,10 @@ function fromTagged({ userId, tag }: Trip): Sql {
   return sql`FROM transaction_tags WHERE user_id = ${userId} AND tag = ${tag}`;
 }
 
-/** A period's entries with their transactions. A failed one gave everything back, so is left out. */
+/**
+ * A period's entries with their transactions. A failed one or a reversed deposit gave everything
+ * back, so is left out.
+ */
 export async function fromPosted(db: Queryable, userId: string, period: Period): Promise<Sql> {
   const accounts = await loadRead(db, userId, accountsOfUser());
   const spans = await Promise.all(accounts.map((account) => spanOf(db, account, period)));
@@ -88,7 +91,8 @@ export async function fromPosted(db: Queryable, userId: string, period: Period):
   );
   return sql`
     FROM entries JOIN transactions ON transactions.user_id = ${userId} AND id = transaction_id
-    WHERE status <> 'failed' AND (${join([sql`false`, ...inSpan], ' OR ')})`;
+    WHERE status <> 'failed' AND NOT (type = 'deposit' AND status = 'reversed')
+      AND (${join([sql`false`, ...inSpan], ' OR ')})`;
 }
 
 export async function heldAfter(db: Queryable, posted: Sql, before: Held): Promise<Held> {

@@ -59,10 +59,12 @@ const forgetSince = defineWrite<{ userId: string; asOf: Date }>(
     WHERE saved.user_id = changed.user_id AND saved.as_of > changed.as_of`,
 );
 
-/** A payment that was settled by hand can fail after all, and then counts as never made. */
+/** A payment settled by hand can fail, and a deposit be reversed. Each then counts as never made. */
 export const forgetOutdatedHoldings: Watcher = {
-  review: ({ previous, transaction: { userId, status, createdAt } }) =>
-    previous?.status === 'completed' && status === 'failed'
+  review({ previous, transaction: { userId, type, status, createdAt } }) {
+    const isUndone = status === 'failed' || (type === 'deposit' && status === 'reversed');
+    return previous?.status === 'completed' && isUndone
       ? [forgetSince({ userId, asOf: createdAt })]
-      : [],
+      : [];
+  },
 };

@@ -9,6 +9,10 @@ import type { Account, Transaction } from '../../ledger';
 export type Obstacle = ReplyOf<'getWalletClosure'>['obstacles'][number];
 
 export function balanceObstacle({ id, kind, currency, balanceMinor }: Account): Obstacle {
+  if (kind === 'debt') {
+    const title = `You owe ${formatMoney(-balanceMinor, currency)} for a reversed deposit`;
+    return { kind, id, title, advice: `Deposit or convert that much into ${currency}` };
+  }
   if (balanceMinor < 0n) {
     const title = `Your card owes ${formatMoney(-balanceMinor, currency)}`;
     return { kind: 'card', id, title, advice: 'Top it up from a wallet' };

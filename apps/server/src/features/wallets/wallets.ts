@@ -3,7 +3,7 @@ import sql from 'sql-template-tag';
 
 import { defineRead, loadRead } from '../../db/read';
 import type { Handler } from '../../http/handler';
-import { type Account, accountsOfUser, isHeldWallet } from '../../ledger';
+import { type Account, accountsOfUser, isDebt, isHeldWallet } from '../../ledger';
 import { profileOf } from '../profile';
 
 const oldestFirst = defineRead<Account>(
@@ -24,7 +24,11 @@ export const getTotal: Handler<'getTotal'> = async ({ db, rates }, { userId }) =
   const available = accounts
     .filter(({ kind }) => kind !== 'card_hold')
     .map(({ currency, balanceMinor }) => ({ currency, amountMinor: balanceMinor }));
+  const debts = accounts
+    .filter(isDebt)
+    .map(({ currency, balanceMinor }) => ({ currency, amountMinor: -balanceMinor }));
   return {
+    ...(debts.length > 0 && { debts }),
     currency: baseCurrency,
     simulated: rates.simulated,
     ...totalIn(baseCurrency, available, table),

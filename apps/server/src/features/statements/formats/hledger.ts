@@ -54,7 +54,8 @@ function descriptionOf(line: Line): string {
     .join(' | ');
 }
 
-function otherSideOf({ type, category }: Line): string {
+function otherSideOf({ type, category, isDebt }: Line): string {
+  if (isDebt) return 'liabilities:multi-currency';
   const name = OTHER_SIDES[type];
   const kind = category
     ?.toLowerCase()

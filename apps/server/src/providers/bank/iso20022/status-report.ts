@@ -1,6 +1,6 @@
 // pain.002: what the bank thinks of a payment file, as a whole, by batch or by payment.
-import { reasonOf } from './reasons';
 import { all, clipped, type Element, first, textAt } from './xml';
+import { meansNotMade, reasonOf } from './reasons';
 
 export interface Status {
   /** Of the file, the batch or the payment. */
@@ -10,6 +10,8 @@ export interface Status {
   readonly reason: string | null;
   /** Turned away as a repeat, so the original may well have been paid. */
   readonly duplicate: boolean;
+  /** Its coded reason means that the payment was not made. */
+  readonly notMade: boolean;
 }
 
 /** A bank that can't parse a file can't quote the ids in it either. */
@@ -47,6 +49,7 @@ function readStatus(element: Element, id: string | undefined, codePath: string):
     code: code === undefined ? null : clipped(code, MAX_CODE_LENGTH),
     reason: reasonOf(first(element, 'StsRsnInf')) ?? null,
     duplicate: DUPLICATE.test(textAt(element, 'StsRsnInf/Rsn/Cd', 'StsRsnInf/AddtlInf') ?? ''),
+    notMade: meansNotMade(element),
   };
 }
 
@@ -72,10 +75,8 @@ export function rejectionFinder(
     if (!status || !isRejection(status)) return undefined;
     // A bank may list the payments as rejected, and give its reason once, higher up.
     const explained = levels.find((level) => level?.reason);
-    return {
-      ...status,
-      reason: explained?.reason ?? null,
-      duplicate: levels.some((level) => level?.duplicate),
-    };
+    const duplicate = levels.some((level) => level?.duplicate);
+    const notMade = !duplicate && explained?.notMade === true;
+    return { ...status, reason: explained?.reason ?? null, duplicate, notMade };
   };
 }
