@@ -3,7 +3,16 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { UnansweredNotices, useMovement, WaitingScreen } from '../movements';
-import { Button, ConfirmSheet, ErrorNotice, moneyText, Notice, Screen, Text } from '../../ui';
+import {
+  Button,
+  Column,
+  ConfirmSheet,
+  ErrorNotice,
+  moneyText,
+  Notice,
+  Screen,
+  Text,
+} from '../../ui';
 import { Obstacles } from './Obstacles';
 import { useCloseWallet, useWalletClosure } from './queries';
 
@@ -16,12 +25,16 @@ export function CloseWalletScreen(): ReactNode {
 
 type ClosingProps = Schemas['WalletClosure'] & { walletId: string };
 
-function Closing({ walletId, currency, remainderMinor, obstacles }: ClosingProps): ReactNode {
+function Closing({ walletId, ...closure }: ClosingProps): ReactNode {
+  const { currency, remainderMinor, convertsTo, canSend, obstacles } = closure;
   const close = useCloseWallet(walletId);
   const forfeit = useMovement();
   // The amount that was put to the user, which is all that the server may take.
   const [askedMinor, setAskedMinor] = useState<string>();
   const hasRemainder = BigInt(remainderMinor) > 0n;
+
+  const convert = (): void =>
+    router.navigate(`/convert?from=${currency}${convertsTo ? `&to=${convertsTo}` : ''}`);
 
   function giveUp(amountMinor: string): void {
     const summary = `closing your ${currency} wallet`;
@@ -54,13 +67,28 @@ function Closing({ walletId, currency, remainderMinor, obstacles }: ClosingProps
       </Text>
       {hasRemainder && (
         <Notice
-          message={`The ${moneyText(remainderMinor, currency)} left is too little to send. Closing the wallet gives it up.`}
+          message={`The ${moneyText(remainderMinor, currency)} left is too little to send, and can't be converted into another of your wallets. Closing the wallet gives it up.`}
         />
       )}
-      <Obstacles
-        obstacles={obstacles}
-        onWallet={() => router.navigate(`/convert?from=${currency}`)}
-      />
+      <Obstacles obstacles={obstacles} onWallet={convert} />
+      {(convertsTo !== null || canSend || hasRemainder) && (
+        <Column gap="sm">
+          <Button
+            needsServer
+            kind="secondary"
+            label={convertsTo ? `Convert it to ${convertsTo}` : 'Convert it to another currency'}
+            onPress={convert}
+          />
+          {canSend && (
+            <Button
+              needsServer
+              kind="secondary"
+              label="Send it"
+              onPress={() => router.navigate(`/send?from=${currency}`)}
+            />
+          )}
+        </Column>
+      )}
       {askedMinor !== undefined && (
         <ConfirmSheet
           title={`Give up ${moneyText(askedMinor, currency)}?`}

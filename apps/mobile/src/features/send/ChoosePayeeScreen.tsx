@@ -1,14 +1,16 @@
-import { router } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { PayeeList } from '../payees';
 import { Screen } from '../../ui';
 
+/** A link can name the wallet to pay `from`. */
 export function ChoosePayeeScreen(): ReactNode {
+  const { from } = useLocalSearchParams<{ from?: string }>();
   return (
     <Screen title="Who are you paying?">
       <PayeeList
-        onChoose={({ id }) => router.navigate(`/send/${id}`)}
+        onChoose={({ id }) => router.navigate({ pathname: `/send/${id}`, params: { from } })}
         onAdd={() => router.navigate('/payees/new?next=send')}
       />
     </Screen>
