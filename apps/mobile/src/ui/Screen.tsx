@@ -11,14 +11,13 @@ import {
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { useOnline } from '../api';
 import { focusScreen } from '../platform/focus';
 import { setPageTitle } from '../platform/page-title';
 import { IconButton } from './Button';
 import { AfterEntrance } from './entrance';
 import { Column, Row } from './layout';
 import { useGoBack } from './navigation';
-import { OfflineBanner } from './OfflineBanner';
+import { OldDataBanner } from './OldDataBanner';
 import { Heading } from './Text';
 import { COLUMN_WIDTH, SPACE, SPREAD_WIDTH, themedStyles, useIsSpread, useIsWide } from './theme';
 
@@ -51,7 +50,6 @@ export function Screen({
 }: ScreenProps): ReactNode {
   const styles = useStyles();
   const { top, bottom, left, right } = useSafeAreaInsets();
-  const online = useOnline();
   const wide = useIsWide();
 
   const column = [styles.column, useIsSpread() && spread && styles.spread];
@@ -85,7 +83,7 @@ export function Screen({
             )}
             {actions}
           </Row>
-          {!online && <OfflineBanner />}
+          <OldDataBanner />
         </Column>
         <AfterEntrance>
           <Body {...body} column={column} />

@@ -7,7 +7,7 @@ import {
 } from '@tanstack/react-query';
 import { useEffect } from 'react';
 
-import { isTemporary, MONEY } from '../../api';
+import { failedToRefresh, setConfirmed } from '../../api/outdated';
 import { refreshActivity } from './use-activity';
 
 const POLL_MS = 1_000;
@@ -27,12 +27,16 @@ export function useActivityPolling(): void {
     async function poll(): Promise<void> {
       let pauseMs = POLL_MS;
       if (focusManager.isFocused() && onlineManager.isOnline()) {
-        await refreshActivity(cache).catch(() => {
-          if (onlineManager.isOnline()) pauseMs = PAUSE_AFTER_FAILURE_MS;
-        });
+        const serverFailed = await refreshActivity(cache).then(
+          () => false,
+          () => onlineManager.isOnline(),
+        );
+        if (stopped) return;
+        if (serverFailed) pauseMs = PAUSE_AFTER_FAILURE_MS;
+        setConfirmed(cache, !serverFailed);
         retryFailedRefreshes(cache);
       }
-      if (!stopped) timer = setTimeout(() => void poll(), pauseMs);
+      timer = setTimeout(() => void poll(), pauseMs);
     }
 
     void poll();
@@ -43,15 +47,11 @@ export function useActivityPolling(): void {
   }, [cache, restoring]);
 }
 
-/** A change is announced once, so a balance that failed to refresh then would stay old, unmarked. */
+/** A change is announced once, so what failed to refresh then would otherwise stay old. */
 function retryFailedRefreshes(cache: QueryClient): void {
   void cache.refetchQueries({
-    queryKey: [MONEY],
-    type: 'active',
     fetchStatus: 'idle',
-    predicate: ({ state: { data, error, errorUpdatedAt } }) =>
-      data !== undefined &&
-      isTemporary(error) &&
-      Date.now() - errorUpdatedAt >= PAUSE_AFTER_FAILURE_MS,
+    predicate: (query) =>
+      failedToRefresh(query) && Date.now() - query.state.errorUpdatedAt >= PAUSE_AFTER_FAILURE_MS,
   });
 }

@@ -20,7 +20,7 @@ import {
 } from '../../ui';
 import type { Transaction } from './queries';
 import { TAG_INPUT, TagSuggestions } from './TagSuggestions';
-import { openTrip, saveTags } from './tags';
+import { addTag, openTrip, takeTagOff } from './tags';
 
 interface TransactionTagsProps {
   transaction: Transaction;
@@ -31,10 +31,7 @@ export function TransactionTags({ transaction, editable }: TransactionTagsProps)
   const { id, tags } = transaction;
   const cache = useQueryClient();
   const [adding, setAdding] = useState(false);
-  const remove = useAction((gone: string) => {
-    const kept = tags.filter((tag) => tag !== gone);
-    return saveTags(cache, id, kept);
-  });
+  const remove = useAction((tag: string) => takeTagOff(cache, id, tag));
 
   return (
     <Column gap="sm" aria-live="polite">
@@ -81,7 +78,7 @@ function AddTagSheet({ transaction: { id, tags }, onClose }: AddTagSheetProps): 
   });
   const typed = useWatch({ control: form.control, name: 'tag' });
   const { submit, busy, error } = useSubmit(form, async ({ tag }) => {
-    await saveTags(cache, id, [...tags, tag]);
+    await addTag(cache, id, tag);
     onClose();
   });
 

@@ -8,7 +8,7 @@ export {
   useTransaction,
   useTransactions,
 } from './queries';
-export { countText, openTrip, type Tag, tripPath, useTags } from './tags';
+export { countText, openTrip, type Tag, tripPath, useTagPages } from './tags';
 export { TAG_INPUT, TagSuggestions } from './TagSuggestions';
 export { ReceiptSkeleton } from './ReceiptSkeleton';
 export { TransactionRow } from './TransactionRow';

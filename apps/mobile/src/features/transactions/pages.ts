@@ -9,18 +9,43 @@ interface Page {
   readonly nextCursor: string | null;
   /** A refresh has passed it over, so it must be read again if it comes into view. */
   readonly outdated?: true;
+  /** On a first page that was passed over: what it would hold now. */
+  readonly newest?: Page['items'];
 }
 
 export type Pages = InfiniteData<Page>;
 
-export function allItems({ pages }: Pages): Page['items'] {
+/** The rows of all the pages, starting with the newest that have been read. */
+export function allItems(list: Pages): Page['items'] {
+  const items = itemsAsPaged(list);
+  const newest = list.pages[0]?.newest;
+  if (!newest) return items;
+  const joint = items.findIndex(({ id }) => id === newest.at(-1)?.id);
+  // With no row in common, there may be a gap between the two.
+  return joint === -1 ? newest : [...newest, ...items.slice(joint + 1)];
+}
+
+/** Adds nothing to the top of a long list, where it would move the rows under the reader. */
+export function steadyItems(list: Pages): Page['items'] {
+  return list.pages.length > LIVE_PAGES ? itemsAsPaged(list) : allItems(list);
+}
+
+function itemsAsPaged({ pages }: Pages): Page['items'] {
   return pages.flatMap((page) => page.items);
 }
 
-/** The copy to keep of a page that is too far up for a refresh. It holds the list's place. */
-export function passedOver(list: Pages | undefined, cursor: string | undefined): Page | undefined {
+/**
+ * A page that is too far up for a refresh is passed over, and holds the list's place. The newest
+ * rows are read all the same, because they are what is kept for use offline.
+ */
+export async function pageAt(
+  list: Pages | undefined,
+  cursor: string | undefined,
+  read: () => Promise<Page>,
+): Promise<Page> {
   const page = list?.pages.slice(0, -LIVE_PAGES)[list.pageParams.indexOf(cursor)];
-  return page && { ...page, outdated: true };
+  if (!page) return read();
+  return { ...page, outdated: true, ...(cursor === undefined && { newest: (await read()).items }) };
 }
 
 /** If a transaction's page is outdated, makes it one of the list's last, and refreshes those. */

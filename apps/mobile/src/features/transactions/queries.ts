@@ -12,7 +12,7 @@ import {
 
 import { type Action, api, call, MONEY, refreshMoney, useAction, useOnline } from '../../api';
 import { type Filters, isFiltered } from './filters';
-import { allItems, cutAndRefresh, LIVE_PAGES, type Pages, passedOver } from './pages';
+import { allItems, cutAndRefresh, LIVE_PAGES, pageAt, type Pages, steadyItems } from './pages';
 
 export type Transaction = Schemas['Transaction'];
 
@@ -55,11 +55,12 @@ export function useTransactions(filters: Filters = {}): UseInfiniteQueryResult<T
     queryKey: listKey(filters),
     // Taking the signal lets a newer refresh stop an older one that is still going through the pages.
     queryFn: ({ pageParam: cursor, client, queryKey, signal }) =>
-      passedOver(client.getQueryData(queryKey), cursor) ??
-      call(api.GET('/v1/transactions', { params: { query: { ...filters, cursor } }, signal })),
+      pageAt(client.getQueryData(queryKey), cursor, () =>
+        call(api.GET('/v1/transactions', { params: { query: { ...filters, cursor } }, signal })),
+      ),
     initialPageParam: undefined as string | undefined,
     getNextPageParam: (page) => page.nextCursor ?? undefined,
-    select: allItems,
+    select: online ? steadyItems : allItems,
     // The last results stay while the next load. Offline they would stay for good, and mislead.
     placeholderData: online ? keepPreviousData : undefined,
   });

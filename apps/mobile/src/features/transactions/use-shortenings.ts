@@ -5,8 +5,8 @@ import { useEffect, useState } from 'react';
 import { shortenLongLists } from './queries';
 
 /**
- * Cuts a long list short once its tab is left for another, so that its newest rows are kept fresh
- * for use offline. Returns how often that has happened, for the list to start from the top.
+ * Cuts a long list short once its tab is left for another, so that it is cheap to refresh.
+ * Returns how often that has happened, for the list to start from the top.
  */
 export function useShortenings(): number {
   const cache = useQueryClient();

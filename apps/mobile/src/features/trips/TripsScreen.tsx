@@ -5,12 +5,13 @@ import Plane from 'lucide-react-native/icons/plane';
 import type { ReactNode } from 'react';
 
 import { useTimeZone } from '../profile';
-import { countText, openTrip, type Tag, useTags } from '../transactions';
+import { countText, openTrip, type Tag, useTagPages } from '../transactions';
 import {
   Avatar,
   Button,
   Column,
   EmptyState,
+  ErrorNotice,
   Icon,
   Loaded,
   rangeText,
@@ -22,7 +23,7 @@ import {
 } from '../../ui';
 
 export function TripsScreen(): ReactNode {
-  const query = useTags();
+  const query = useTagPages();
   return (
     <Screen
       title="Trips"
@@ -42,6 +43,16 @@ export function TripsScreen(): ReactNode {
               {tags.map((tag) => (
                 <TripRow key={tag.tag} {...tag} />
               ))}
+              <ErrorNotice error={query.isFetchNextPageError ? query.error : null} />
+              {query.hasNextPage && (
+                <Button
+                  needsServer
+                  kind="secondary"
+                  label="Show more"
+                  busy={query.isFetchingNextPage}
+                  onPress={() => void query.fetchNextPage()}
+                />
+              )}
             </Column>
           )
         }

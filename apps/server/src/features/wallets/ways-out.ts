@@ -7,7 +7,7 @@ import { rateBetween, type RateTable } from '@mca/core/rate-table';
 import type { Context } from '../../context';
 import { loadRead } from '../../db/read';
 import { type Account, isHeldWallet } from '../../ledger';
-import { trustAccountIn } from '../../providers/bank/trust-accounts';
+import { isHoldable } from '../../providers/bank/trust-accounts';
 import { feeIn, scheduledFee } from '../fees';
 import { profileOf } from '../profile';
 
@@ -37,7 +37,7 @@ export async function exitTermsOf(
   ]);
   return {
     base,
-    isBaseHoldable: config.MODE !== 'live' || trustAccountIn(config, base) !== undefined,
+    isBaseHoldable: isHoldable(config, base),
     paymentFeeMinor: feeIn(paymentFee),
     conversionFeeMinor: feeIn(conversionFee),
     table,

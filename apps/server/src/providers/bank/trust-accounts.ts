@@ -94,8 +94,12 @@ export function requireTrustAccount(config: Config, wanted: Currency): TrustAcco
 }
 
 /** Money is held only where it can be safeguarded. The lev is a fixed part of a euro, so it can. */
+export function isHoldable(config: Config, wanted: Currency): boolean {
+  return config.MODE !== 'live' || wanted === 'BGN' || trustAccountIn(config, wanted) !== undefined;
+}
+
 export function checkHoldable(config: Config, wanted: Currency): void {
-  if (config.MODE !== 'live' || wanted === 'BGN' || trustAccountIn(config, wanted)) return;
+  if (isHoldable(config, wanted)) return;
   throw new Refusal('currency_unavailable', `${wanted} can't be held on this service yet`, {
     field: 'to',
   });
