@@ -5,6 +5,7 @@ export { probe, useConnectionWatcher } from './connection';
 export { download } from './download';
 export { ignoreNotFound, isRefusal, isTemporary, messageOf, NoAnswer, orRefusal } from './errors';
 export { OFFLINE_MESSAGE, useOnline } from './online';
+export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';
 export {
   currentSession,
   endSession,

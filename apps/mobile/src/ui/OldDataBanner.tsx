@@ -2,8 +2,7 @@ import CloudAlert from 'lucide-react-native/icons/cloud-alert';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactNode } from 'react';
 
-import { OFFLINE_MESSAGE, useLastUpdatedAt, useOnline } from '../api';
-import { useOutdatedSince } from '../api/outdated';
+import { OFFLINE_MESSAGE, useLastUpdatedAt, useOnline, useOutdatedSince } from '../api';
 import { Notice } from './Notice';
 import { useDayWords } from './use-day-words';
 

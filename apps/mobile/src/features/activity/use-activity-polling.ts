@@ -7,7 +7,7 @@ import {
 } from '@tanstack/react-query';
 import { useEffect } from 'react';
 
-import { failedToRefresh, setConfirmed } from '../../api/outdated';
+import { failedToRefresh, setConfirmed } from '../../api';
 import { refreshActivity } from './use-activity';
 
 const POLL_MS = 1_000;
