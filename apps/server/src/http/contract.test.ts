@@ -67,6 +67,8 @@ describe("another user's rows", async () => {
     simulateHoldCapture: { body: { amountMinor: '1' } },
     updatePayee: { body: PAYEES.EUR },
     setTransactionTags: { body: { tags: ['#mine'] } },
+    addTransactionTag: { body: { tag: 'mine' } },
+    removeTransactionTag: { query: '?tag=mine' },
     shareTransaction: { body: { email: 'friend@example.test' } },
     getTrip: { query: '?tag=mine' },
     exportStatement: { query: '?currency=GBP&from=2026-01-01&to=2026-12-31&format=hledger' },
@@ -90,9 +92,10 @@ describe("another user's rows", async () => {
   it.each(privateEndpoints.filter(({ path }) => path.includes('{id}')))(
     'look like rows that do not exist to $method $path',
     async ({ id, method, path }) => {
+      const { query = '', body } = inputs[id] ?? {};
       const before = await ownersView();
       const answerTo = async (rowId: string) => {
-        const { status, text } = await stranger.send(method, pathTo(path, rowId), inputs[id]?.body);
+        const { status, text } = await stranger.send(method, pathTo(path, rowId) + query, body);
         return { status, text };
       };
       const forNoRow = await answerTo(randomUUID());
