@@ -109,16 +109,20 @@ export function ConfirmSheet({
   label,
   dismissLabel = 'Not now',
   action,
+  onClose,
   ...sheet
 }: ConfirmSheetProps): ReactNode {
+  // The sheet is where a refusal shows, so it stays until the answer.
+  const close = (): void => (action.busy ? undefined : onClose());
   return (
     <Sheet
       {...sheet}
+      onClose={close}
       footer={
         <>
           <ErrorNotice error={action.error} />
           <Button kind="danger" label={label} busy={action.busy} onPress={action.run} />
-          <Button kind="secondary" label={dismissLabel} onPress={sheet.onClose} />
+          <Button kind="secondary" label={dismissLabel} disabled={action.busy} onPress={close} />
         </>
       }
     >

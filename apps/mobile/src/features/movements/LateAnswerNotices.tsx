@@ -5,7 +5,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { messageOf } from '../../api';
-import { Column, IconButton, Notice } from '../../ui';
+import { Column, IconButton, Notice, RADIUS } from '../../ui';
 import { dismissLateAnswer, useLateAnswers } from './late-answers';
 
 /** Mounted once, over every screen: the user believes that the money is on its way. */
@@ -46,4 +46,11 @@ function Dismiss({ id }: { id: string }): ReactNode {
   return <IconButton plain icon={X} label="Dismiss" onPress={() => dismissLateAnswer(cache, id)} />;
 }
 
-const styles = StyleSheet.create({ banner: { width: '100%', maxWidth: 480 } });
+const styles = StyleSheet.create({
+  banner: {
+    width: '100%',
+    maxWidth: 480,
+    borderRadius: RADIUS.field,
+    boxShadow: '0 8px 24px #0B121833',
+  },
+});

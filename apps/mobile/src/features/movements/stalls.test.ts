@@ -116,3 +116,22 @@ describe('a movement that the server said it did not have', () => {
     expect(screen.queryByText(NOT_THERE)).toBeNull();
   });
 });
+
+it('keeps a confirming sheet open while it sends, so that its refusal is seen', async () => {
+  const reply = deferred();
+  server.on('POST /v1/forfeits', () => reply.promise);
+  server.on('GET /v1/wallets/{id}/closure', () => ({
+    currency: 'EUR',
+    remainderMinor: '1',
+    convertsTo: null,
+    canSend: false,
+    obstacles: [],
+  }));
+  await openApp('/close-wallet/wallet-eur');
+  await press('Close wallet');
+  await press('Give it up and close');
+  await press('Close');
+  reply.resolve(problem(409, 'balance_changed', 'This wallet holds more'));
+
+  expect(await screen.findByText('This wallet holds more')).toBeOnTheScreen();
+});

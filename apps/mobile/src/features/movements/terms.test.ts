@@ -3,8 +3,9 @@ import { router } from 'expo-router';
 import { act, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, press, typeInto } from '../../../test/app';
-import { listOf, PAYEE, transaction } from '../../../test/samples';
+import { listOf, PAYEE, PROFILE, transaction } from '../../../test/samples';
 import { deferred, problem, server } from '../../../test/server';
+import { journalOf } from './journal';
 
 const PAY = 'POST /v1/payments';
 const DEPOSIT = 'POST /v1/deposits';
@@ -167,4 +168,16 @@ describe('a fee changed by an operator', () => {
     await screen.findByText('Done');
     expect(expectedIn(DEPOSIT).map((terms) => terms.feeMinor)).toEqual(['50', '50', '500']);
   });
+});
+
+it("shows and binds today's terms when trying again a payment that was saved without any", async () => {
+  const body = { payeeId: PAYEE.id, currency: 'EUR', amountMinor: '8000' } as const;
+  await journalOf(PROFILE.id).add('saved', { operation: 'createPayment', body, summary: '€80.00' });
+  accept(PAY, {});
+  await openApp('/result/saved');
+  await press('Try again');
+  await screen.findByText(OLD_ACCOUNT);
+  await confirm('Send');
+
+  expect(expectedIn(PAY)).toEqual([{ feeMinor: '120', payeeVersion: 'first' }]);
 });
