@@ -9,7 +9,7 @@ import {
   type Status,
   type StatusReport,
 } from './status-report';
-import { type Element, readXml, unreadable } from './xml';
+import { all, type Element, entryTooLarge, readXml, textAt, unreadable } from './xml';
 
 export type BankFile =
   | { readonly kind: 'statements'; readonly statements: readonly Statement[] }
@@ -20,6 +20,8 @@ type OnEntry = (entry: StatementEntry) => void;
 
 const MAX_STATEMENTS = 10_000;
 const MAX_STATUSES = 50_000;
+const MAX_PARTS = 50_000;
+const MAX_CHARACTERS_COPIED = 10_000_000;
 
 export function readBankFile(
   path: string,
@@ -42,6 +44,7 @@ export async function parseBankFile(
   function take(element: Element): boolean {
     const parent = element.parent?.name;
     if (element.name === 'Ntry' && parent === 'Stmt') {
+      checkParts(element);
       const entry = readEntry(element);
       if (entry) tally.add(entry);
       if (entry) onEntry?.(entry);
@@ -85,4 +88,13 @@ function checkCount(count: number, limit: number, things: string): void {
   if (count > limit) {
     throw unreadable(`The file holds over ${limit} ${things}. Ask the bank for smaller files`);
   }
+}
+
+/** Each part may take a copy of what the entry says, so a small file could fill memory. */
+function checkParts(entry: Element): void {
+  const parts = all(entry, 'NtryDtls/TxDtls').length;
+  if (parts < 2) return;
+  const shared = textAt(entry, 'AddtlNtryInf', 'AcctSvcrRef') ?? '';
+  if (parts > MAX_PARTS || parts * shared.length > MAX_CHARACTERS_COPIED)
+    throw entryTooLarge(entry);
 }

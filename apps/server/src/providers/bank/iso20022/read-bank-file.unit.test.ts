@@ -84,6 +84,14 @@ describe('a statement', () => {
     ['<a>'.repeat(100), 'nest too deeply'],
     [`<a>${'<b/>'.repeat(500_000)}`, 'too large'],
     [`<a>${`<b>${'x'.repeat(900_000)}</b>`.repeat(18)}`, 'too large'],
+    [STATEMENT.replace('<TxDtls>', `${'<TxDtls/>'.repeat(50_000)}$&`), 'too large'],
+    [
+      STATEMENT.replace(
+        /B1(.*?)<TxDtls>/,
+        `${'B'.repeat(9000)}$1${'<TxDtls/>'.repeat(2000)}<TxDtls>`,
+      ),
+      'too large',
+    ],
     [`<a>${'x<!---->'.repeat(130_000)}`, 'over a million characters'],
     [`<a b="${'x'.repeat(1_000_001)}`, 'over a million characters'],
     [STATEMENT.replace('20.50', '20,50'), 'Line 3: "20,50" isn\'t an amount in GBP'],

@@ -26,6 +26,10 @@ export function unreadable(cause: string, place?: Pick<Element, 'line'>): Refusa
   return new Refusal('bad_bank_file', place ? `Line ${place.line}: ${cause}` : cause);
 }
 
+export function entryTooLarge(place: Pick<Element, 'line'>): Refusal {
+  return unreadable('One entry or header is too large. Ask the bank for smaller batches', place);
+}
+
 /** Offers each element to `take` as it ends. One that is taken is let go, with all that it holds. */
 export async function readXml(chunks: Chunks, take: (element: Element) => boolean): Promise<void> {
   const parser = new SaxesParser();
@@ -37,7 +41,7 @@ export async function readXml(chunks: Chunks, take: (element: Element) => boolea
   function hold(text: string): string {
     held.characters += text.length;
     if (held.elements > MAX_ELEMENTS_HELD || held.characters > MAX_CHARACTERS_HELD) {
-      throw unreadable('One entry is too large. Ask the bank to book its parts singly', parser);
+      throw entryTooLarge(parser);
     }
     return copyOf(text);
   }
