@@ -7,7 +7,7 @@ import { trackFaults, watchThrough } from './health';
 import { BRIEF_WAIT_MS, PATIENCE_MS, steppingAside } from './locks';
 import { migrate } from './migrations';
 import { createPool } from './pool';
-import { APPLICATION_NAME, beginning, endingSilentSessions } from './silence';
+import { APPLICATION_NAME, beginning, COMMAND_SILENCE_MS, endingSilentSessions } from './silence';
 
 type Role = 'server' | 'operator';
 
@@ -32,7 +32,11 @@ async function connectPostgres(url: string, role: Role, log: Logger): Promise<Da
   const pool = createPool(
     { ...connection, max: POOL_SIZE },
     // A command keeps no stranger waiting, so it may queue behind another's long import.
-    { log, faults, begin: beginning(role === 'server' ? PATIENCE_MS : 0) },
+    {
+      log,
+      faults,
+      begin: role === 'server' ? beginning(PATIENCE_MS) : beginning(0, COMMAND_SILENCE_MS),
+    },
   );
   const byKey = createPool(
     // eslint-disable-next-line @typescript-eslint/no-misused-promises -- pg awaits onConnect

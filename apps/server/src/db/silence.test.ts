@@ -27,7 +27,8 @@ it("frees a stopped server's users wherever it stopped, and ends nobody else's w
     halfSent.client.connection.parse({ name: '', text: 'SELECT', types: [] }, false);
     const halfRead = await holdUser(server, reading, OURS);
     halfRead.client.connection.stream.pause();
-    halfRead.client.query(`SELECT repeat('x', 1000) FROM generate_series(1, 30000)`, () => {});
+    const manyRows = `SELECT repeat('x', 1000) FROM generate_series(1, 30000)`;
+    halfRead.client.query(manyRows).catch(() => undefined);
 
     for (const user of [tagging, sending, reading]) {
       await expect.poll(async () => (await user.toCard('GBP', 1)).status).toBe(200);

@@ -9,11 +9,13 @@ export const APPLICATION_NAME = 'multi-currency-account';
 /** A living process speaks this often in each open transaction, so long work is never silent. */
 export const HEARTBEAT_MS = 1000;
 const SILENCE_MS = 4000;
+/** For a command's own transactions, in which writing a large file can hold up the heartbeat. */
+export const COMMAND_SILENCE_MS = 20_000;
 
 /** Set for each transaction, because a pooler keeps no session's settings. Zero waits for ever. */
-export function beginning(lockWaitMs: number): string {
+export function beginning(lockWaitMs: number, silenceMs = SILENCE_MS): string {
   return `BEGIN; SET LOCAL lock_timeout = ${lockWaitMs};
-    SET LOCAL idle_in_transaction_session_timeout = ${SILENCE_MS};
+    SET LOCAL idle_in_transaction_session_timeout = ${silenceMs};
     SET LOCAL application_name = '${APPLICATION_NAME}'`;
 }
 
@@ -31,7 +33,7 @@ export function endingSilentSessions(log: Logger): Look {
       FROM pg_stat_activity, concat(pid, ' ', state_change) AS statement
       WHERE datname = current_database() AND usename = current_user
         AND application_name = ${APPLICATION_NAME} AND backend_xid IS NOT NULL
-        AND wait_event_type = 'Client'
+        AND state = 'active' AND wait_event_type = 'Client'
         AND state_change < now() - ${SILENCE_MS} * interval '1 millisecond'`);
     suspects = silent.map(({ statement }) => statement);
     const sessions = silent.filter(({ isEnded }) => isEnded).length;
