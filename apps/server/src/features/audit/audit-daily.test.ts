@@ -25,3 +25,23 @@ it('audits the ledger each day, and tells the monitor which rule is broken', asy
     'The ledger breaks a rule, and `ops audit` lists the rows: Every balance equals the sum of its entries',
   );
 });
+
+it('leaves a large embedded ledger to the operator, and says so', async () => {
+  const { server, reported } = await start({ DATABASE_URL: '' });
+  const warn = vi.spyOn(server.context.log, 'warn');
+  const addEntries = (count: number) =>
+    server.db.run(sql`
+      INSERT INTO entries
+        (transaction_id, posted_at, amount_minor, revision, account, counter_account, currency, is_fee)
+      SELECT gen_random_uuid(), now(), 1, 0, 'fx', 'fees', 'GBP', false
+      FROM generate_series(1, ${count}::int)`);
+  const unbalanced = () => reported().filter((message) => message?.includes('sums to zero'));
+
+  await addEntries(1);
+  await server.advance(DAY_MS);
+  expect(unbalanced()).toHaveLength(1);
+  await addEntries(20_000);
+  await server.advance(DAY_MS);
+  expect(unbalanced()).toHaveLength(1);
+  expect(warn).toHaveBeenCalledWith(expect.stringContaining('ops audit'));
+});
