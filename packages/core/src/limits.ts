@@ -4,6 +4,7 @@ import { Refusal } from './refusal';
 export const MAX_WALLETS = 14;
 export const MAX_PENDING_DEPOSITS = 50;
 export const MAX_SESSIONS = 100;
+export const MAX_LISTED_HOLDS = 100;
 export const MAX_AMOUNT_MAJOR = 1_000_000n;
 export const QUOTE_LIFETIME_MS = 30_000;
 export const MAX_RATE_AGE_MS = 5 * 60_000;

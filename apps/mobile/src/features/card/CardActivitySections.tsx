@@ -1,3 +1,4 @@
+import { MAX_LISTED_HOLDS } from '@mca/core/limits';
 import { router } from 'expo-router';
 import { memo, type ReactNode } from 'react';
 
@@ -24,6 +25,11 @@ export function Holds(): ReactNode {
           onPress={() => router.navigate(`/transaction/${hold.transaction.id}`)}
         />
       ))}
+      {holds.length >= MAX_LISTED_HOLDS && (
+        <Text variant="small" tone="muted">
+          These are the newest {MAX_LISTED_HOLDS}. Any older ones are in Transactions.
+        </Text>
+      )}
     </Section>
   );
 }

@@ -19,6 +19,16 @@ it('shows a currency that is wholly on hold, and a charge that waits for a rate'
   expect(screen.getByText('Charged, and waiting for a rate')).toBeOnTheScreen();
 });
 
+it('says where the rest are when the list of holds is full', async () => {
+  const holds = Array.from({ length: 100 }, (_, n) => ({
+    transaction: transaction({ id: `hold-${n}`, type: 'card_spend', status: 'pending' }),
+    expiresAt: null,
+  }));
+  server.on('GET /v1/card/activity', () => ({ held: [], holds, recent: [] }));
+  await openApp('/card');
+  expect(await screen.findByText(/newest 100. Any older ones are in/)).toBeOnTheScreen();
+});
+
 it('says so when the server offers no card', async () => {
   server.on('GET /v1/service', () => ({ mode: 'live', cardAvailable: false }));
   await openApp('/card');

@@ -4,9 +4,10 @@ import { expect, it, onTestFinished, vi } from 'vitest';
 import { startServer } from '../../../test/server';
 import { DAY_MS } from '../../clock';
 import { faultOf } from '../../providers/fault';
+import { auditDaily } from './audit-daily';
 
-async function start(settings = {}) {
-  const server = await startServer(settings);
+async function start() {
+  const server = await startServer();
   onTestFinished(() => server.close());
   const report = vi.spyOn(server.context.monitor, 'report').mockImplementation(() => undefined);
   await server.signUp({ funds: { GBP: 1000 } });
@@ -27,7 +28,8 @@ it('audits the ledger each day, and tells the monitor which rule is broken', asy
 });
 
 it('leaves a large embedded ledger to the operator, and says so', async () => {
-  const { server, reported } = await start({ DATABASE_URL: '' });
+  const { server, reported } = await start();
+  const embedded = { ...server.context, config: { ...server.config, DATABASE_URL: undefined } };
   const warn = vi.spyOn(server.context.log, 'warn');
   const addEntries = (count: number) =>
     server.db.run(sql`
@@ -38,10 +40,10 @@ it('leaves a large embedded ledger to the operator, and says so', async () => {
   const unbalanced = () => reported().filter((message) => message?.includes('sums to zero'));
 
   await addEntries(1);
-  await server.advance(DAY_MS);
+  await auditDaily.run(embedded);
   expect(unbalanced()).toHaveLength(1);
   await addEntries(20_000);
-  await server.advance(DAY_MS);
+  await auditDaily.run(embedded);
   expect(unbalanced()).toHaveLength(1);
   expect(warn).toHaveBeenCalledWith(expect.stringContaining('ops audit'));
 });

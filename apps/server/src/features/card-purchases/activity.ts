@@ -1,3 +1,4 @@
+import { MAX_LISTED_HOLDS } from '@mca/core/limits';
 import sql from 'sql-template-tag';
 
 import { defineRead, loadRead } from '../../db/read';
@@ -5,7 +6,6 @@ import type { Handler } from '../../http/handler';
 import { accountsOfUser, type Transaction, TRANSACTION_COLUMNS } from '../../ledger';
 import { expiryOf } from './release';
 
-const MAX_HOLDS = 100;
 const MAX_RECENT = 10;
 /** Open apps ask after every movement, so an unused card must not cost a read of all history. */
 const MAX_SEARCHED = 1000;
@@ -19,7 +19,7 @@ const openHolds = defineRead<Transaction & { isClosed: boolean }>(sql`
   ) FROM (
     SELECT * FROM transactions WHERE user_id = wanted.user_id AND status = 'pending' OFFSET 0
   ) AS transactions
-  WHERE type = 'card_spend' ${NEWEST_FIRST} LIMIT ${MAX_HOLDS}`);
+  WHERE type = 'card_spend' ${NEWEST_FIRST} LIMIT ${MAX_LISTED_HOLDS}`);
 
 const recentOnCard = defineRead<Transaction>(sql`
   SELECT ${TRANSACTION_COLUMNS} FROM (
