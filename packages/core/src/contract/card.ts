@@ -1,5 +1,6 @@
 import Joi from 'joi';
 
+import { MAX_LISTED_HOLDS } from '../limits';
 import { cardEvent } from './card-event';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, instant, named, object, oneOf, signedMinor } from './fields';
@@ -29,12 +30,16 @@ const activity = named(
     held: Joi.array()
       .items(object({ currency, amountMinor: signedMinor }))
       .description('Set aside for the holds, in the currencies that it came from'),
-    holds: Joi.array().items(
-      object({
-        transaction,
-        expiresAt: instant.allow(null).description('Null once captured, while it waits for a rate'),
-      }),
-    ),
+    holds: Joi.array()
+      .items(
+        object({
+          transaction,
+          expiresAt: instant
+            .allow(null)
+            .description('Null once captured, while it waits for a rate'),
+        }),
+      )
+      .description(`The newest ${MAX_LISTED_HOLDS}`),
     recent: Joi.array()
       .items(transaction)
       .description(
