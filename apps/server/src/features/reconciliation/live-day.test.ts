@@ -1,7 +1,9 @@
+import { readFileSync } from 'node:fs';
+
 import sql from 'sql-template-tag';
 import { expect, it, onTestFinished } from 'vitest';
 
-import { statusXml } from '../../../test/bank-files';
+import { idsIn, statusXml } from '../../../test/bank-files';
 import { PAYEES } from '../../../test/client';
 import { startLiveServices } from '../../../test/live';
 import { operatorOf } from '../../../test/operator';
@@ -18,7 +20,7 @@ it('runs a day in live mode, reconciles clean, and fails on a penny', async () =
     await server.close();
     await services.close();
   });
-  const { ops, statement, exportPayments, importXml, breaks } = operatorOf(server);
+  const { ops, statement, importXml, breaks } = operatorOf(server);
 
   // A customer signs up, verifies their email and pays in.
   const user = await server.signUp();
@@ -37,17 +39,21 @@ it('runs a day in live mode, reconciles clean, and fails on a penny', async () =
   await user.pay(sam.id, 'GBP', 2000, { reference: 'Rejected' });
   await user.pay(sam.id, 'GBP', 3000, { reference: 'Returned' });
   await ops('cover', '80.00', 'GBP', '100.00', 'EUR', '--reference', 'DEAL 7001');
-  const { file, batches, payments } = await exportPayments();
+  await server.advance();
+  const { files } = await ops('export-payments', server.config.DATA_DIR);
+  const [sepa, { file, batches, payments }] = files.map(({ path }) =>
+    idsIn(readFileSync(path, 'utf8')),
+  );
   expect(await breaks()).toEqual([]);
 
   // The bank answers.
   const rejection = { id: payments.Rejected, code: 'RJCT', reason: 'AC01' };
-  const batch = { id: batches.find((id) => id.endsWith('GBP')), code: 'PART' };
+  const batch = { id: batches[0], code: 'PART' };
   await importXml(statusXml({ id: file, code: 'PART' }, batch, [rejection]));
   await statement(
     'EUR',
     { amount: '100.00', text: 'DEAL 7001' },
-    { amount: '-100.00', endToEndId: payments.Paid },
+    { amount: '-100.00', endToEndId: sepa.payments.Paid },
   );
   await statement(
     'GBP',
