@@ -37,7 +37,7 @@ export function summaryOf(movement: Movement | null): string {
 
 /** The terms that the user was shown. Empty for a movement that an older app saved. */
 export function expectedBy({ body }: Movement): Expected {
-  return ('expected' in body && body.expected) || {};
+  return 'expected' in body ? { ...body.expected } : {};
 }
 
 export function expecting<Kind extends Movement>(movement: Kind, terms: Expected): Kind {
