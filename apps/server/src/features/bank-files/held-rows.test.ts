@@ -9,7 +9,7 @@ import { applyNewLines } from './apply-lines';
 
 /** Holds what the statement locks, until the result is called. */
 async function hold({ db }: TestServer, statement: Sql) {
-  let release = () => undefined as void;
+  let release!: () => void;
   const released = new Promise<void>((resolve) => (release = resolve));
   await new Promise((held, failed) => {
     db.transaction((tx) =>
