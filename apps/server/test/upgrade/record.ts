@@ -14,7 +14,7 @@ import { SETUPS } from './stores';
 const JUNE = 'from=2026-06-01&to=2026-06-30';
 const READS = [
   ...['profile', 'wallets', 'transactions', 'payees', 'card', 'card/activity', 'tags'],
-  ...['notifications', 'alert-thresholds', 'rate-alerts', 'watchlist', 'trip?tag=kyoto'],
+  ...['notifications', 'alert-thresholds', 'rate-alerts', 'watchlist'],
   `statements/export?currency=GBP&format=csv&${JUNE}`,
   `statements/export?currency=JPY&account=card&format=csv&${JUNE}`,
 ].map((path) => `/v1/${path}`);

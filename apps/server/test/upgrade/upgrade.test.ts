@@ -48,6 +48,11 @@ describe.each(recordings)('format $version, $name', ({ version, name, isLive, st
     }
   });
 
+  it("nets the inn's untagged refund off the trip", async () => {
+    const { byCurrency } = await user.read('/v1/trip?tag=kyoto');
+    expect(byCurrency).toMatchObject([{ currency: 'JPY', amountMinor: '16000' }]);
+  });
+
   it('answers a repeated request with its first result', async () => {
     const wallets = await user.wallets();
     expect(await user.ok('POST', '/v1/conversions', story.conversion)).toEqual(
