@@ -15,7 +15,7 @@ async function scrollTo(page: Page, row: Locator, step: number) {
 }
 
 test.beforeEach(async ({ page, server, user }) => {
-  await seedHistory(server.db, user.id, 600);
+  await seedHistory(server.db, user.id, 600, server.clock.now());
   await user.open('/transactions');
   await rowsOf(page).first().hover();
   await scrollTo(page, oldestOf(page), 10_000);
