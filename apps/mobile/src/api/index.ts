@@ -3,7 +3,7 @@ export { call } from './call';
 export { api, publicApi } from './client';
 export { probe, useConnectionWatcher } from './connection';
 export { download } from './download';
-export { ignoreNotFound, isRefusal, isTemporary, messageOf, NoAnswer, orRefusal } from './errors';
+export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal } from './errors';
 export { OFFLINE_MESSAGE, useOnline } from './online';
 export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';
 export {
