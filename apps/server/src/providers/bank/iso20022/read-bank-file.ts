@@ -20,8 +20,8 @@ type OnEntry = (entry: StatementEntry) => void;
 
 const MAX_STATEMENTS = 10_000;
 const MAX_STATUSES = 50_000;
-const MAX_PARTS = 50_000;
-const MAX_CHARACTERS_COPIED = 10_000_000;
+const MAX_PARTS = 20_000;
+const MAX_CHARACTERS_COPIED = 4_000_000;
 
 export function readBankFile(
   path: string,

@@ -18,8 +18,8 @@ export type Chunks = AsyncIterable<Uint8Array> | Iterable<Uint8Array>;
 
 // Together these bound the memory that any file can take.
 const MAX_DEPTH = 64;
-const MAX_ELEMENTS_HELD = 500_000;
-const MAX_CHARACTERS_HELD = 16_000_000;
+const MAX_ELEMENTS_HELD = 400_000;
+const MAX_CHARACTERS_HELD = 8_000_000;
 const MAX_CHARACTERS_BETWEEN_TAGS = 1_000_000;
 
 export function unreadable(cause: string, place?: Pick<Element, 'line'>): Refusal {
