@@ -1,5 +1,5 @@
 const TESTS = '\\.test\\.tsx?$|/test/';
-const FEATURES = '^(apps/[^/]+/src/features)/';
+const FEATURES = '^(apps/mobile/src/features)/';
 const FEATURE = `${FEATURES}([^/]+)/`;
 
 /** Modules that reach the device, and that throw or do nothing on the web. */
@@ -9,7 +9,46 @@ const DEVICE_MODULES = [
   '@react-native-async-storage/async-storage',
 ].map((name) => `node_modules/${name}/`);
 
+/** Each may import only those before it, so no cycle can form between them. */
+const SERVER_DOMAINS = [
+  ...['platform', 'ledger', 'notifications', 'identity', 'wallets', 'exchange', 'payments'],
+  ...['card', 'history', 'banking', 'operations', 'sandbox'],
+];
+const CORE_FOLDERS = [
+  'text',
+  'money',
+  'messages',
+  'pricing',
+  'bank-details',
+  'transactions',
+  'contract',
+];
+
+function inOrder(root, folders) {
+  return folders.slice(0, -1).map((folder, place) => ({
+    name: 'folders-keep-their-order',
+    from: { path: `^${root}/${folder}/` },
+    to: { path: `^${root}/(${folders.slice(place + 1).join('|')})/` },
+  }));
+}
+
 const rules = [
+  ...inOrder('apps/server/src', SERVER_DOMAINS),
+  ...inOrder('packages/core/src', CORE_FOLDERS),
+  {
+    name: 'no-folder-cycles',
+    scope: 'folder',
+    from: { path: '^(apps/server|packages)/' },
+    to: { circular: true },
+  },
+  {
+    name: 'domains-meet-through-index',
+    from: { path: '^apps/server/src/([^/]+)/' },
+    to: {
+      path: '^apps/server/src/[^/]+/',
+      pathNot: ['^apps/server/src/($1|platform)/', '^apps/server/src/[^/]+/index\\.ts$'],
+    },
+  },
   {
     name: 'no-cycles',
     from: {},
@@ -36,7 +75,7 @@ const rules = [
   {
     name: 'shared-layers-know-no-feature',
     comment: 'Only routes and the files at the top of src/ put features together.',
-    from: { path: '^apps/[^/]+/src/[^/]+/', pathNot: [FEATURES, '^apps/mobile/src/app/'] },
+    from: { path: '^apps/mobile/src/[^/]+/', pathNot: [FEATURES, '^apps/mobile/src/app/'] },
     to: { path: FEATURES },
   },
   {

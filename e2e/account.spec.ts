@@ -1,4 +1,4 @@
-import { HOUR_MS } from '../apps/server/src/clock';
+import { HOUR_MS } from '../apps/server/src/platform/clock';
 import { expect, PASSWORD, test } from './fixtures';
 import { expectBalance, openTab, press, shown, typeInto } from './steps';
 

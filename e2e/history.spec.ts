@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import type { Page } from '@playwright/test';
 
-import { DAY_MS } from '../apps/server/src/clock';
+import { DAY_MS } from '../apps/server/src/platform/clock';
 import { PAYEES } from '../apps/server/test/client';
 import { expect, test } from './fixtures';
 import { choose, expectBalance, openTab, press, shown, typeInto } from './steps';

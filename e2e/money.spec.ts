@@ -1,4 +1,4 @@
-import { CURRENCIES } from '@mca/core/currency';
+import { CURRENCIES } from '@mca/core/money';
 
 import { expect, test } from './fixtures';
 import {

@@ -4,7 +4,7 @@ import { text } from 'node:stream/consumers';
 
 import type { Page } from '@playwright/test';
 
-import { DAY_MS } from '../apps/server/src/clock';
+import { DAY_MS } from '../apps/server/src/platform/clock';
 import { PAYEES } from '../apps/server/test/client';
 import { hasProgram } from '../scripts/programs';
 import { expect, test } from './fixtures';

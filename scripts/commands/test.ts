@@ -26,6 +26,7 @@ const STEPS: Step[] = [
   { name: 'types', command: ['tsc'] },
   { name: 'app-types', command: [...IN_APP, 'typecheck', '--'] },
   { name: 'contract', command: ['tsx', 'scripts/generate-contract.ts', '--check'] },
+  { name: 'row-types', command: ['tsx', 'scripts/generate-row-types.ts', '--check'] },
   { name: 'format', command: ['prettier', '--check', '--log-level=warn', '.'] },
   { name: 'unused', command: ['knip'] },
   {

@@ -1,20 +1,21 @@
+import type { Domain } from './domain';
 import type { Logger } from 'pino';
 
-import type { Clock } from './clock';
-import type { Config } from './config';
-import type { Database } from './db/database';
+import type { CardProcessor } from './card';
+import type { LiveFeed, RateSource } from './exchange';
 import type { Ledger } from './ledger';
-import type { FundingProvider, Settlement } from './providers/bank/bank';
-import type { CardProcessor } from './providers/card/card-processor';
-import type { EmailSender } from './providers/email/email-sender';
-import type { Monitor } from './providers/monitor';
-import type { PushService } from './providers/push/push-service';
-import type { LiveFeed } from './providers/rates/live-feed';
-import type { RateSource } from './providers/rates/rate-source';
+import type { EmailSender, PushService } from './notifications';
+import type { Settlement } from './payments';
+import type { Clock } from './platform/clock';
+import type { Config } from './platform/config';
+import type { Database } from './platform/db';
+import type { Monitor } from './platform/monitor/monitor';
+import type { FundingProvider } from './wallets';
 
 /** Everything that a handler, a task or an operator command may reach. */
 export interface Context {
   readonly config: Config;
+  readonly domains: readonly Domain[];
   readonly clock: Clock;
   readonly log: Logger;
   readonly monitor: Monitor;

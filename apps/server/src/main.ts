@@ -3,12 +3,12 @@ import { setFlagsFromString } from 'node:v8';
 
 import { Command } from 'commander';
 
-import { readConfig } from './config';
-import { checkedClock } from './db/checked-clock';
-import { features } from './features';
-import { listen } from './http/listen';
+import { domains } from './domains';
 import { openContext } from './open-context';
-import { buildOpsProgram } from './ops/program';
+import { buildOpsProgram } from './platform/cli/program';
+import { readConfig } from './platform/config';
+import { checkedClock } from './platform/db';
+import { listen } from './platform/http/listen';
 import { buildServer } from './server';
 
 // On a large machine V8 would let garbage grow to three times the live heap before collecting.
@@ -49,7 +49,7 @@ program
   .action(serve);
 program.addCommand(
   buildOpsProgram(
-    features.flatMap((feature) => feature.commands ?? []),
+    domains.flatMap((domain) => domain.commands ?? []),
     () => openContext(readConfig(process.env), checkedClock, 'operator'),
   ),
 );

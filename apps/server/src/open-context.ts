@@ -1,25 +1,25 @@
 import type { DestinationStream, Logger } from 'pino';
 
-import type { Clock } from './clock';
-import type { Config } from './config';
+import { chooseBank } from './choose-bank';
+import { chooseCardProcessor } from './choose-processor';
 import type { Context } from './context';
-import { connect } from './db/connect';
-import type { Database } from './db/database';
-import { checkMigrated } from './db/migrations';
-import { features } from './features';
-import { checkDatabaseMode, checkLiveSettings } from './features/live';
+import { domains } from './domains';
+import {
+  chooseRateVendor,
+  createLiveFeed,
+  createRateSource,
+  createSimulatedFeed,
+} from './exchange';
 import { createLedger } from './ledger';
-import { chooseBank } from './providers/bank/choose-bank';
-import { chooseCardProcessor } from './providers/card/choose-processor';
-import { createLocalEmail } from './providers/email/local-email';
-import { createSmtpEmail } from './providers/email/smtp-email';
-import { createLog, createMonitor } from './providers/monitor';
-import { chooseRateVendor } from './providers/rates/choose-vendor';
-import { createLiveFeed } from './providers/rates/live-feed';
-import { createRateSource } from './providers/rates/rate-source';
-import { createSimulatedFeed } from './providers/rates/simulated-feed';
-import { choosePushService } from './providers/push/expo-push';
-import { loadSigningKey } from './signing-key';
+import { choosePushService, createLocalEmail, createSmtpEmail } from './notifications';
+import { checkDatabaseMode, checkLiveSettings } from './operations';
+import type { Clock } from './platform/clock';
+import type { Config } from './platform/config';
+import type { Database } from './platform/db';
+import { connect } from './platform/db/connect';
+import { checkMigrated } from './platform/db/migrations';
+import { createLog, createMonitor } from './platform/monitor/monitor';
+import { loadSigningKey } from './platform/signing-key';
 
 /** A clock, or the way to make one that follows the database's. */
 export type ClockSource = Clock | ((db: Database, log: Logger) => Promise<Clock>);
@@ -46,16 +46,17 @@ export async function openContext(
     await checkDatabaseMode(db, config);
     const rateVendor = chooseRateVendor(config);
     const liveFeed = rateVendor && createLiveFeed(rateVendor, db, clock, monitor);
-    const watchers = features.flatMap((feature) => feature.watchers ?? []);
+    const observers = domains.flatMap((domain) => domain.observers ?? []);
     return {
       config,
+      domains,
       clock,
       log,
       monitor,
       publicUrl: () => config.PUBLIC_URL?.replace(/\/$/, '') ?? ownUrl(),
       signingKey: config.SIGNING_KEY ?? (await loadSigningKey(config.DATA_DIR)),
       db,
-      ledger: createLedger({ db, clock, config, watchers }),
+      ledger: createLedger({ db, clock, config, observers }),
       rates: createRateSource(liveFeed ?? createSimulatedFeed(config, clock), clock, monitor),
       liveFeed,
       funding: bank,

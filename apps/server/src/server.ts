@@ -1,15 +1,15 @@
 import type { FastifyInstance } from 'fastify';
 
-import type { Config } from './config';
 import type { Context } from './context';
-import { features } from './features';
-import { createAuthenticator } from './features/auth';
-import { buildHttpApp } from './http/app';
-import { drainOnClose } from './http/draining';
-import { logRequests } from './http/request-log';
-import { buildMetricsApp } from './metrics';
+import { domains } from './domains';
+import { createAuthenticator } from './identity';
 import { type ClockSource, openContext } from './open-context';
-import { createWorker, type Worker } from './work/worker';
+import type { Config } from './platform/config';
+import { buildHttpApp } from './platform/http/app';
+import { drainOnClose } from './platform/http/draining';
+import { logRequests } from './platform/http/request-log';
+import { buildMetricsApp } from './platform/metrics';
+import { createWorker, type Worker } from './platform/work/worker';
 
 export interface Server {
   readonly context: Context;
@@ -28,15 +28,15 @@ export async function buildServer(config: Config, clock: ClockSource): Promise<S
   const context = await openContext(config, clock, 'server', () => origin);
   const worker = await createWorker(
     context,
-    features.flatMap((feature) => feature.tasks ?? []),
-    features.flatMap((feature) => feature.jobs ?? []),
+    domains.flatMap((domain) => domain.tasks ?? []),
+    domains.flatMap((domain) => domain.jobs ?? []),
   );
   const http = await buildHttpApp(
     context,
-    features.map((feature) => feature.handlers ?? {}),
+    domains.map((domain) => domain.handlers ?? {}),
     createAuthenticator(context),
   );
-  for (const { pages } of features) if (pages) await http.register((app) => pages(app, context));
+  for (const { pages } of domains) if (pages) await http.register((app) => pages(app, context));
   http.server.once('listening', () => (origin = http.listeningOrigin));
   drainOnClose(http);
   logRequests(http, context.log);

@@ -1,4 +1,4 @@
-import { migrate } from '../src/db/migrations';
+import { migrate } from '../src/platform/db/migrations';
 import { createEmptyDatabase, startPostgres } from './postgres';
 
 /** One Postgres for the whole run; each server under test gets a copy of one migrated database. */

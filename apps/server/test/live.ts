@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { fileURLToPath } from 'node:url';
 
-import type { Clock } from '../src/clock';
+import type { Clock } from '../src/platform/clock';
 import { startSmtp } from './smtp';
 
 /** Mail and rate servers on loopback, and all the settings of live mode but the database. */

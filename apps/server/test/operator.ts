@@ -4,12 +4,12 @@ import { join } from 'node:path';
 
 import { Command } from 'commander';
 
-import { toJson } from '../src/db/json';
-import { features } from '../src/features';
+import { domains } from '../src/domains';
+import { toJson } from '../src/platform/db/json';
 import { closingOf, idsIn, statementXml, type TestEntry } from './bank-files';
 import type { TestServer } from './server';
 
-const commands = features.flatMap((feature) => feature.commands ?? []);
+const commands = domains.flatMap((domain) => domain.commands ?? []);
 
 /** Runs operator commands against a test's server, on its clock, and plays the bank's part. */
 export function operatorOf(server: TestServer) {

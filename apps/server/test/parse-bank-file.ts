@@ -1,5 +1,5 @@
-import { parseBankFile } from '../src/providers/bank/iso20022/read-bank-file';
-import type { StatementEntry } from '../src/providers/bank/iso20022/statement-entry';
+import { parseBankFile } from '../src/banking/iso20022/read-bank-file';
+import type { StatementEntry } from '../src/banking/iso20022/statement-entry';
 
 /** Reads a small file from memory, and gives each statement its entries. */
 export async function parseFile(...chunks: (string | Uint8Array)[]) {

@@ -4,8 +4,8 @@ import { join } from 'node:path';
 
 import type { InjectOptions } from 'fastify';
 
-import { readConfig } from '../src/config';
 import { auditLedger } from '../src/ledger';
+import { readConfig } from '../src/platform/config';
 import { buildServer } from '../src/server';
 import { signUp, type SignUpOptions } from './client';
 import { createEmptyDatabase } from './postgres';

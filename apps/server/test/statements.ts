@@ -1,6 +1,8 @@
 import { randomUUID } from 'node:crypto';
 
-import { feeTransfer, transfer } from '../src/ledger';
+import { withFeeInside, withFeeOnTop } from '@mca/core/transactions';
+
+import { feeTransfer, revised, transfer } from '../src/ledger';
 import type { User } from './client';
 import type { TestServer } from './server';
 
@@ -28,34 +30,34 @@ export async function at<Result>(
 }
 
 /** A deposit, or a payment if negative, straight into the ledger: as from a bank, with any text. */
-export function post(
+export async function post(
   server: TestServer,
   userId: string,
   changeMinor: number,
   { feeMinor = 0n, counterparty = undefined as string, reference = '' } = {},
 ) {
-  const amountMinor = BigInt(Math.abs(changeMinor));
-  const isIn = changeMinor > 0;
-  return server.context.ledger.create({
-    userId,
-    id: randomUUID(),
+  const money = { currency: 'GBP', amountMinor: BigInt(Math.abs(changeMinor)) };
+  const target = { initiator: 'bank', userId, id: randomUUID() };
+  const [from, to] = changeMinor > 0 ? ['trust', 'wallet'] : ['wallet', 'trust'];
+  const transfers = [
+    transfer(from, to, 'GBP', money.amountMinor),
+    feeTransfer('wallet', 'fees', 'GBP', feeMinor),
+  ];
+  const facts =
+    changeMinor > 0
+      ? { type: 'deposit', payerName: counterparty, ...withFeeInside(money, feeMinor) }
+      : { type: 'payment', payee: { name: counterparty }, ...withFeeOnTop(money, feeMinor) };
+  const { ledger } = server.context;
+  await ledger.create({
+    ...target,
     request: [],
-    decide: () => ({
-      draft: {
-        type: isIn ? 'deposit' : 'payment',
-        status: 'completed',
-        currency: 'GBP',
-        amountMinor,
-        feeMinor,
-        counterparty,
-        reference,
-      },
-      transfers: [
-        isIn
-          ? transfer('trust', 'wallet', 'GBP', amountMinor)
-          : transfer('wallet', 'trust', 'GBP', amountMinor),
-        feeTransfer('wallet', 'fees', 'GBP', feeMinor),
-      ],
+    decide: () => ({ facts: { ...facts, status: 'pending', reference }, transfers }),
+  });
+  return ledger.revise({
+    ...target,
+    type: facts.type,
+    decide: (books, _found, stored) => ({
+      transaction: revised(books, stored, { status: 'completed' }),
     }),
   });
 }

@@ -3,8 +3,8 @@ import { join } from 'node:path';
 
 import fc from 'fast-check';
 
-import { CURRENCIES } from '../src/currency';
-import { Refusal } from '../src/refusal';
+import { Refusal } from '../src/messages/refusal';
+import { CURRENCIES } from '../src/money/currency';
 
 /** Runs a property from a fixed seed, so that a failure repeats. */
 export function forAll<T>(arbitrary: fc.Arbitrary<T>, check: (value: T) => void, numRuns = 300) {

@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import { Refusal } from '@mca/core/refusal';
+import { Refusal } from '@mca/core/messages';
 
 import { NoAnswer } from './errors';
 

@@ -2,7 +2,7 @@ import { TOKENS } from '../../test/app';
 import { device } from '../../test/device';
 import { listOf } from '../../test/samples';
 import { deferred, networkFailure, problem, server } from '../../test/server';
-import { api, call, currentSession, endSession, NoAnswer, startSession } from '.';
+import { api, call, currentSession, endSession, NoAnswer, startSession } from './index';
 
 const REFRESH = 'POST /v1/auth/token';
 const RENEWED = { accessToken: 'access-2', refreshToken: 'refresh-2', expiresIn: 600 };

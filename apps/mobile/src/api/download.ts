@@ -1,5 +1,5 @@
-import { END_MARK, PREFER_END_MARK } from '@mca/core/end-mark';
-import { Refusal } from '@mca/core/refusal';
+import { END_MARK, PREFER_END_MARK } from '@mca/core/contract/end-mark';
+import { Refusal } from '@mca/core/messages';
 
 import { call } from './call';
 import { withinTime } from './within-time';

@@ -1,5 +1,5 @@
-import { Refusal } from '@mca/core/refusal';
-import { restyleMoney } from '@mca/core/restyle-money';
+import { Refusal } from '@mca/core/messages';
+import { restyleMoney } from '@mca/core/money';
 
 import { NUMBER_STYLE } from '../platform/locale';
 

@@ -1,4 +1,4 @@
-import { hideAccountNumbers } from '@mca/core/hide-account-numbers';
+import { hideAccountNumbers } from '@mca/core/text';
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
 import {
   type InfiniteData,
@@ -9,9 +9,9 @@ import {
 } from '@tanstack/react-query';
 import {
   type PersistedClient,
+  type PersistQueryClientOptions,
   persistQueryClientRestore,
   persistQueryClientSave,
-  type PersistQueryClientOptions,
 } from '@tanstack/react-query-persist-client';
 import Constants from 'expo-constants';
 

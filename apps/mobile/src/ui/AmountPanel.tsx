@@ -1,6 +1,5 @@
-import type { Currency } from '@mca/core/currency';
-import { maxAmountMinor } from '@mca/core/limits';
-import { min } from '@mca/core/money';
+import { type Currency, min } from '@mca/core/money';
+import { maxAmountMinor } from '@mca/core/pricing';
 import { type ReactNode, useId, useState } from 'react';
 import { TextInput } from 'react-native';
 

@@ -1,4 +1,4 @@
-import { toSearchText } from '@mca/core/search-text';
+import { toSearchText } from '@mca/core/text';
 import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';
 import Search from 'lucide-react-native/icons/search';

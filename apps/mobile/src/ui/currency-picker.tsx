@@ -1,4 +1,4 @@
-import { CURRENCIES, type Currency, CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCIES, type Currency, CURRENCY_FACTS } from '@mca/core/money';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import { type ReactNode, useState } from 'react';
 

@@ -1,7 +1,4 @@
-import type { Currency } from '@mca/core/currency';
-import { formatMoney } from '@mca/core/money';
-import { formatRate, parseRate } from '@mca/core/rate';
-import { restyleMoney } from '@mca/core/restyle-money';
+import { type Currency, formatMoney, formatRate, parseRate, restyleMoney } from '@mca/core/money';
 
 import { LANGUAGE_TAG, NUMBER_STYLE } from '../platform/locale';
 

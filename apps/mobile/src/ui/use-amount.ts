@@ -1,6 +1,5 @@
-import { type Currency, CURRENCY_FACTS } from '@mca/core/currency';
-import { formatAmount, type Money } from '@mca/core/money';
-import { parseAmount, sameFigureIn } from '@mca/core/parse-amount';
+import { type Currency, CURRENCY_FACTS, formatAmount, type Money } from '@mca/core/money';
+import { parseAmount, sameFigureIn } from '@mca/core/pricing';
 import { useState } from 'react';
 
 import { isRefusal, orRefusal } from '../api';

@@ -1,4 +1,4 @@
-import { addDays, dayOf } from '@mca/core/date-range';
+import { addDays, dayOf } from '@mca/core/contract/date-range';
 import { focusManager } from '@tanstack/react-query';
 import { useMemo, useSyncExternalStore } from 'react';
 

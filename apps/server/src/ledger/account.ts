@@ -1,8 +1,6 @@
-import type { Currency } from '@mca/core/currency';
-import sql from 'sql-template-tag';
+import type { Currency } from '@mca/core/money';
 
-import { defineRead } from '../db/read';
-import { defineInsert, defineWrite, rowsOf, type Write } from '../db/write';
+import { defineRead, insert, query, update, wanted, type Write } from '../platform/db';
 
 /** A debt is below zero by what a wallet could not give back when a receipt was reversed. */
 export type CustomerAccountKind = 'wallet' | 'card' | 'card_hold' | 'debt';
@@ -25,24 +23,35 @@ export function isCustomerAccount(kind: AccountKind): kind is CustomerAccountKin
   return kind === 'wallet' || kind === 'card' || kind === 'card_hold' || kind === 'debt';
 }
 
-export const accountsOfUser = defineRead<Account>(sql`
-  SELECT user_id, kind, currency, id, state, balance_minor, last_sequence, updated_at FROM accounts
-  WHERE user_id = wanted.user_id`);
+const ACCOUNTS = query
+  .selectFrom('accounts')
+  .select([
+    'userId',
+    'kind',
+    'currency',
+    'id',
+    'state',
+    'balanceMinor',
+    'lastSequence',
+    'updatedAt',
+  ])
+  .$narrowType<{ kind: CustomerAccountKind }>()
+  .where('userId', '=', wanted.userId);
 
-const insertAccount = defineInsert<Account & { createdAt: Date }>('accounts');
+export const accountsOfUser = defineRead<Account>(ACCOUNTS);
 
-const updateAccount = defineWrite<Account>(
-  (accounts) => sql`
-    UPDATE accounts
-    SET state = changed.state, balance_minor = changed.balance_minor,
-      last_sequence = changed.last_sequence, updated_at = changed.updated_at
-    FROM ${rowsOf('accounts', accounts)} AS changed
-    WHERE accounts.user_id = changed.user_id AND accounts.kind = changed.kind
-      AND accounts.currency = changed.currency`,
+export const accountsOldestFirst = defineRead<Account>(
+  ACCOUNTS.orderBy('createdAt').orderBy('currency'),
 );
 
 export function saveAccount(account: Account, stored: readonly Account[]): Write {
-  return stored.some(({ id }) => id === account.id)
-    ? updateAccount(account)
-    : insertAccount({ createdAt: account.updatedAt, ...account });
+  if (!stored.some(({ id }) => id === account.id)) {
+    return insert('accounts', { createdAt: account.updatedAt, ...account });
+  }
+  const { userId, kind, currency, state, balanceMinor, lastSequence, updatedAt } = account;
+  return update(
+    'accounts',
+    { userId, kind, currency },
+    { state, balanceMinor, lastSequence, updatedAt },
+  );
 }

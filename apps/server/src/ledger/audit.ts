@@ -1,6 +1,6 @@
 import sql, { type Sql } from 'sql-template-tag';
 
-import type { Database } from '../db/database';
+import type { Database } from '../platform/db';
 
 export interface Finding {
   readonly rule: string;

@@ -1,15 +1,13 @@
 // Many users' movements share a commit. Nothing outside the ledger can tell.
-import { notFound } from '@mca/core/refusal';
+import { notFound } from '@mca/core/messages';
 import pLimit from 'p-limit';
 
-import { createBatcher } from '../db/batcher';
-import { isOutage, LockHeld } from '../db/database';
-import { retryWhileLocked } from '../db/locks';
+import { createBatcher, isOutage, LockHeld, retryWhileLocked } from '../platform/db';
 import type { Movement } from './movement';
 import { type Outcome, type Pipeline, runMovements } from './pipeline';
-import type { Transaction } from './transaction';
+import type { TransactionRecord } from './transaction';
 
-export type Move = (movement: Movement) => Promise<Transaction | undefined>;
+export type Move = <Found>(movement: Movement<Found>) => Promise<TransactionRecord | undefined>;
 
 interface Queued {
   readonly movement: Movement;
@@ -23,7 +21,7 @@ const MAX_ALONE = 4;
 export function createMove(pipeline: Pipeline): Move {
   const inTurn = pLimit(MAX_ALONE);
 
-  async function tryAlone(movement: Movement): Promise<Transaction | undefined> {
+  async function tryAlone(movement: Movement): Promise<TransactionRecord | undefined> {
     // Waiting for a lock is fairer than trying again, but not while others wait for this turn.
     const whenBusy = inTurn.pendingCount === 0 ? 'wait' : 'skip';
     const [outcome] = await runMovements(pipeline, [movement], whenBusy);
@@ -56,6 +54,6 @@ export function createMove(pipeline: Pipeline): Move {
 
 function resultOf(
   outcome: Exclude<Outcome, { kind: 'not_locked' }>,
-): Transaction | undefined | Promise<never> {
-  return outcome.kind === 'done' ? outcome.transaction : Promise.reject(outcome.error as Error);
+): TransactionRecord | undefined | Promise<never> {
+  return outcome.kind === 'done' ? outcome.record : Promise.reject(outcome.error as Error);
 }

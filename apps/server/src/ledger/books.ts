@@ -1,29 +1,27 @@
+import type { Holder } from './user-lock';
 import { randomUUID } from 'node:crypto';
 
-import type { Currency } from '@mca/core/currency';
 import { MAX_WALLETS } from '@mca/core/limits';
-import { Refusal } from '@mca/core/refusal';
+import { Refusal } from '@mca/core/messages';
+import type { Currency } from '@mca/core/money';
 
-import type { Read } from '../db/read';
 import type { Account, CustomerAccountKind } from './account';
 
-export interface Holder {
-  readonly id: string;
-  readonly emailVerifiedAt: Date | null;
-  readonly suspendedAt: Date | null;
-  readonly frozenAt: Date | null;
-  readonly deletedAt: Date | null;
-}
-
-/** One user's state, loaded under their lock. It is all that a decision may depend on. */
+/** One user's state, loaded under their lock. A decision depends only on this and its reads. */
 export interface Books {
   readonly holder: Holder;
   readonly accounts: readonly Account[];
   readonly now: Date;
   /** Never earlier than the user's last posting, so a clock set back can't reorder a statement. */
   readonly postingTime: Date;
-  /** The rows of a read that the movement asked for. */
-  rows<Row>(read: Read<Row>): Row[];
+}
+
+export function booksOf(holder: Holder, accounts: readonly Account[], now: Date): Books {
+  const postingTime = accounts.reduce(
+    (at, { updatedAt }) => (updatedAt.getTime() > at.getTime() ? updatedAt : at),
+    now,
+  );
+  return { holder, accounts, now, postingTime };
 }
 
 export function findAccount(

@@ -1,30 +1,21 @@
-import type { Currency } from '@mca/core/currency';
-import { formatMoney, min } from '@mca/core/money';
-import { Refusal } from '@mca/core/refusal';
+import type { Effects } from './movement';
+import type { Transaction } from './transaction';
+import { Refusal } from '@mca/core/messages';
+import { type Currency, formatMoney, min } from '@mca/core/money';
 
-import { defineInsert } from '../db/write';
+import { insert, type Row, type Write } from '../platform/db';
 import { type Account, type AccountKind, isCustomerAccount } from './account';
 import { accountToCredit, balanceOf, type Books, findAccount, isDebt } from './books';
 import { type Transfer, transfer } from './transfer';
 
-export interface Entry {
-  readonly userId: string | null;
-  readonly transactionId: string;
-  readonly revision: number;
-  readonly postedAt: Date;
-  readonly account: AccountKind;
-  readonly counterAccount: AccountKind;
-  readonly currency: Currency;
-  readonly amountMinor: bigint;
-  readonly isFee: boolean;
-  /** Set on customers' accounts only. */
-  readonly sequence: bigint | null;
-  readonly balanceAfterMinor: bigint | null;
-}
+/** Only those on customers' accounts have a sequence number and a balance. */
+type Entry = Row<'entries'>;
 
 type Owner = Pick<Entry, 'userId' | 'transactionId' | 'revision' | 'postedAt'>;
 
-export const insertEntry = defineInsert<Entry>('entries');
+export function insertEntry(entry: Entry): Write {
+  return insert('entries', entry);
+}
 
 /** Two entries for each transfer that moves anything, not yet numbered. */
 export function entriesOf(owner: Owner, transfers: readonly Transfer[]): Entry[] {
@@ -53,11 +44,33 @@ interface Applied {
   readonly accounts: readonly Account[];
 }
 
+/** The entries that a decision's effects make, and the accounts as they then stand. */
+export function post(
+  books: Books,
+  effects: Effects,
+  transaction: Transaction | undefined,
+): Applied {
+  const { transfers = [], accounts: restated = [], closesWallet } = effects;
+  if (!transaction && transfers.length > 0) throw new Error('Money moves only with a transaction');
+  const owner = transaction && {
+    userId: transaction.userId,
+    transactionId: transaction.id,
+    revision: transaction.revision,
+    postedAt: books.postingTime,
+  };
+  const { entries, accounts } = applyEntries(
+    books,
+    restated.reduce(withAccount, books.accounts),
+    owner ? entriesOf(owner, transfers) : [],
+  );
+  return { entries, accounts: closesWallet ? withWalletClosed(accounts, closesWallet) : accounts };
+}
+
 /**
  * Numbers the customer's entries and gives the accounts as they then stand. Whatever has reached a
  * wallet, by any route, first repays a debt in its currency.
  */
-export function applyEntries(
+function applyEntries(
   books: Books,
   accountsBefore: readonly Account[],
   unnumbered: readonly Entry[],
@@ -102,7 +115,7 @@ function numbered(
   return { entries, accounts };
 }
 
-export function withAccount(accounts: readonly Account[], changed: Account): Account[] {
+function withAccount(accounts: readonly Account[], changed: Account): Account[] {
   const { kind, currency } = changed;
   return [
     ...accounts.filter((other) => other.kind !== kind || other.currency !== currency),
@@ -110,7 +123,7 @@ export function withAccount(accounts: readonly Account[], changed: Account): Acc
   ];
 }
 
-export function withWalletClosed(accounts: readonly Account[], currency: Currency): Account[] {
+function withWalletClosed(accounts: readonly Account[], currency: Currency): Account[] {
   const wallet = findAccount(accounts, 'wallet', currency);
   return accounts.map((account) => (account === wallet ? { ...wallet, state: 'closed' } : account));
 }

@@ -1,4 +1,4 @@
-import type { Write } from '../db/write';
+import type { Write } from '../platform/db';
 import { isCustomerAccount } from './account';
 import { entriesOf, insertEntry } from './entries';
 import type { Transfer } from './transfer';

@@ -1,41 +1,42 @@
 // A transaction's id is used once: by one request, or by being discarded.
-import { Refusal } from '@mca/core/refusal';
-import sql from 'sql-template-tag';
+import { Refusal } from '@mca/core/messages';
+import { sql } from 'kysely';
 
-import { defineRead } from '../db/read';
-import { defineInsert } from '../db/write';
-import type { Books } from './books';
-import type { Movement } from './movement';
+import { defineRead, first, insert, query, wanted, type Write } from '../platform/db';
+
+interface IdUse {
+  readonly isRetired: boolean;
+  readonly requestHash: string | null;
+}
 
 /** Finds nothing while the id is unused. */
-export const useOfId = defineRead<{ retired: boolean; requestHash: string | null }>(sql`
-  SELECT false AS retired, request_hash FROM transactions
-  WHERE user_id = wanted.user_id AND id = wanted.key::uuid
-  UNION ALL
-  SELECT true, NULL FROM retired_ids WHERE user_id = wanted.user_id AND id = wanted.key::uuid`);
-
-const insertRetiredId = defineInsert<{ userId: string; id: string }>('retired_ids');
+export const earlierUseOf = defineRead(
+  query
+    .selectFrom('transactions')
+    .select([sql<boolean>`false`.as('isRetired'), 'requestHash'])
+    .where('userId', '=', wanted.userId)
+    .where('id', '=', wanted.id)
+    .unionAll(
+      query
+        .selectFrom('retiredIds')
+        .select([sql<boolean>`true`.as('isRetired'), sql.lit(null).as('requestHash')])
+        .where('userId', '=', wanted.userId)
+        .where('id', '=', wanted.id),
+    ),
+  first<IdUse>,
+);
 
 export function idReused(): Refusal {
   return new Refusal('id_reused', 'That id belongs to a different request', { status: 409 });
 }
 
-/** The movement must have asked for `useOfId(id)`. */
-export function refuseRetiredId(books: Books, id: string): void {
-  if (books.rows(useOfId(id))[0]?.retired) {
+export function refuseRetiredId(use: IdUse | undefined): void {
+  if (use?.isRetired)
     throw new Refusal('id_retired', 'That request was discarded', { status: 409 });
-  }
 }
 
-export function retiring(userId: string, id: string): Movement {
-  return {
-    userId,
-    reads: [useOfId(id)],
-    decide(books) {
-      const [use] = books.rows(useOfId(id));
-      if (!use) return { writes: [insertRetiredId({ userId, id })] };
-      if (use.retired) return {};
-      throw new Refusal('already_used', 'That one went through', { status: 409 });
-    },
-  };
+export function retiring(userId: string, id: string, use: IdUse | undefined): Write[] {
+  if (!use) return [insert('retiredIds', { userId, id })];
+  if (use.isRetired) return [];
+  throw new Refusal('already_used', 'That one went through', { status: 409 });
 }

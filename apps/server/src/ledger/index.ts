@@ -1,4 +1,8 @@
-export { type Account, accountsOfUser } from './account';
+import type { Domain } from '../domain';
+import { update } from '../platform/db';
+import { tables } from './tables';
+
+export { type Account, accountsOfUser, accountsOldestFirst } from './account';
 export { auditLedger } from './audit';
 export {
   accountToCredit,
@@ -10,16 +14,34 @@ export {
   requireWallet,
 } from './books';
 export { houseMovement } from './house';
-export { idReused, refuseRetiredId, useOfId } from './ids';
-export { createLedger, type Creation, type Ledger, type Revision } from './ledger';
-export type { Decision, Movement, Posting, Watcher } from './movement';
-export { isStartedByHolder } from './started-by-holder';
+export { earlierUseOf, idReused, refuseRetiredId } from './ids';
+export { createLedger, type Creation, type Ledger } from './ledger';
+export { TRANSACTION_COLUMNS } from './legacy';
+export {
+  type Decision,
+  defineMovement,
+  type Initiator,
+  type Movement,
+  type Observer,
+  type Posting,
+} from './movement';
+export { accountFrozen, checkPolicy } from './policy/policy';
 export {
   newTransaction,
   pendingTransactions,
+  RECORD_COLUMNS,
+  recordOf,
   revised,
   type Transaction,
-  TRANSACTION_COLUMNS,
   transactionById,
+  transactionOf,
+  type TransactionRecord,
 } from './transaction';
 export { exchange, feeTransfer, mirrored, type Transfer, transfer } from './transfer';
+export { type Holder, lockUser } from './user-lock';
+
+export const ledger: Domain = {
+  name: 'ledger',
+  tables,
+  account: { onDeleted: (userId) => [update('accounts', { userId }, { state: 'closed' })] },
+};

@@ -1,11 +1,12 @@
+import { withFeeInside } from '@mca/core/transactions';
 import { randomUUID } from 'node:crypto';
 
 import sql from 'sql-template-tag';
 import { describe, expect, it } from 'vitest';
 
 import { useServer } from '../../test/use-server';
-import { defineWrite } from '../db/write';
-import { transfer } from '.';
+import { defineWrite } from '../platform/db/write';
+import { transfer } from './transfer';
 
 const server = await useServer();
 const { db, ledger } = server.context;
@@ -50,16 +51,16 @@ describe('exactly once', () => {
 describe('movements that share a commit', () => {
   const loadCard = (userId: string, writes = []) =>
     ledger.create({
+      initiator: 'holder',
       userId,
       id: randomUUID(),
       request: [],
       decide: () => ({
-        draft: {
+        facts: {
           type: 'card_in',
           status: 'completed',
-          currency: 'GBP',
-          amountMinor: 1n,
-          feeMinor: 0n,
+          walletId: null,
+          ...withFeeInside({ currency: 'GBP', amountMinor: 1n }, 0n),
         },
         transfers: [transfer('wallet', 'card', 'GBP', 1n)],
         writes,
@@ -99,7 +100,7 @@ it('answers 503 with Retry-After to a user who floods its queue, and to nobody e
   const other = await server.signUp({ funds: { GBP: 1000 } });
   const { queued } = await db.transaction(async (tx) => {
     await tx.run(sql`SELECT FROM users WHERE id = ${user.id} FOR NO KEY UPDATE`);
-    const wait = () => ledger.move({ userId: user.id, decide: () => ({}) });
+    const wait = () => ledger.underLock({ userId: user.id, decide: () => [] });
     const first = wait();
     await user.wallets();
     const queued = Promise.allSettled([first, ...Array.from({ length: 2000 }, wait)]);

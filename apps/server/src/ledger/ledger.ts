@@ -1,101 +1,125 @@
 import { hash } from 'node:crypto';
 
-import { notFound } from '@mca/core/refusal';
+import { found } from '@mca/core/messages';
+import type { TransactionFacts, TransactionType } from '@mca/core/transactions';
 
-import { loadRead, type Read } from '../db/read';
+import { loadRead, type Reads, together, type Write } from '../platform/db';
 import { createMove, type Move } from './batching';
 import type { Books } from './books';
-import { idReused, refuseRetiredId, retiring, useOfId } from './ids';
-import type { Effects, Movement } from './movement';
+import { earlierUseOf, idReused, refuseRetiredId, retiring } from './ids';
+import {
+  type Decision,
+  defineMovement,
+  type Effects,
+  type Initiator,
+  type Movement,
+} from './movement';
 import type { Pipeline } from './pipeline';
 import {
   newTransaction,
-  revised,
+  recordOf,
   type Transaction,
   transactionById,
-  type TransactionDraft,
-  type TransactionFacts,
+  type TransactionRecord,
 } from './transaction';
 
-interface Target {
+interface Target<Found> {
+  readonly initiator: Initiator;
   readonly userId: string;
   readonly id: string;
-  readonly reads?: readonly Read[];
+  readonly reads?: Reads<Found>;
 }
 
-export type Creation = Effects & { readonly draft: TransactionDraft };
-export type Revision = Effects & { readonly changes: Partial<TransactionFacts> };
+export type Creation = Effects & { readonly facts: TransactionFacts };
 
-interface Create extends Target {
+interface Create<Found> extends Target<Found> {
   /** What makes this request the same as an earlier one with its id. */
   readonly request: readonly (string | bigint | undefined)[];
-  decide(books: Books): Creation;
+  decide(books: Books, found: Found): Creation;
 }
 
-interface Revise extends Target {
+interface Revise<Type extends TransactionType, Found> extends Target<Found> {
+  /** A transaction of another type is not found. */
+  readonly type: Type;
   /** Undefined leaves the transaction as it is. */
-  decide(books: Books, current: Transaction): Revision | undefined;
+  decide(books: Books, found: Found, stored: Transaction & { type: Type }): Decision | undefined;
+}
+
+interface Change<Found> {
+  readonly userId: string;
+  readonly reads?: Reads<Found>;
+  decide(books: Books, found: Found): readonly Write[];
 }
 
 /** The one door that money goes through. */
 export interface Ledger {
   /** Makes a transaction exactly once: the same id and request return the first one. */
-  create(movement: Create): Promise<Transaction>;
-  revise(movement: Revise): Promise<Transaction>;
+  create<Found>(movement: Create<Found>): Promise<TransactionRecord>;
+  revise<Type extends TransactionType, Found>(
+    movement: Revise<Type, Found>,
+  ): Promise<TransactionRecord>;
+  /** The general form of those two, for events that may either make a transaction or revise it. */
+  readonly move: Move;
+  /** Writes rows that move no money, but must not race with the user's movements. */
+  underLock<Found>(change: Change<Found>): Promise<void>;
   /** Makes sure that an unused id stays unused. */
   retireId(userId: string, id: string): Promise<void>;
-  /** The general form, for whatever else must not race with the user's movements. */
-  readonly move: Move;
 }
 
 export function createLedger(pipeline: Pipeline): Ledger {
   const move = createMove(pipeline);
-  const stored = async ({ userId, id }: Target): Promise<Transaction> =>
-    found((await loadRead(pipeline.db, userId, transactionById(id)))[0]);
-  return {
-    create: async (movement) => (await move(creating(movement))) ?? stored(movement),
-    revise: async (movement) => found(await move(revising(movement))),
-    async retireId(userId, id) {
-      await move(retiring(userId, id));
-    },
-    move,
+  const stored = async (userId: string, id: string): Promise<TransactionRecord> =>
+    recordOf(found(await loadRead(pipeline.db, userId, transactionById(id)), 'transaction'));
+  const underLock = async <Found>(change: Change<Found>): Promise<void> => {
+    await move({
+      initiator: 'holder',
+      ...change,
+      decide: (books, values) => ({ writes: change.decide(books, values) }),
+    });
   };
-}
-
-function found(transaction: Transaction | undefined): Transaction {
-  if (!transaction) throw notFound('transaction');
-  return transaction;
+  return {
+    create: async (movement) =>
+      (await move(creating(movement))) ?? stored(movement.userId, movement.id),
+    revise: async (movement) => found(await move(revising(movement)), movement.type),
+    move,
+    underLock,
+    retireId: (userId, id) =>
+      underLock({
+        userId,
+        reads: { use: earlierUseOf(id) },
+        decide: (_books, { use }) => retiring(userId, id, use),
+      }),
+  };
 }
 
 /** Decides nothing for a repeat. Repeats are rare, so the first one's row isn't loaded up front. */
-function creating(movement: Create): Movement {
-  const { userId, id, reads = [] } = movement;
+function creating<Found>(movement: Create<Found>): Movement {
+  const { initiator, userId, id } = movement;
   const requestHash = hash('sha256', movement.request.join('\n'), 'base64url').slice(0, 22);
-  return {
+  return defineMovement({
+    initiator,
     userId,
-    reads: [useOfId(id), ...reads],
-    decide(books) {
-      const [use] = books.rows(useOfId(id));
+    reads: { use: earlierUseOf(id), own: together(movement.reads) },
+    decide(books, { use, own }) {
       // Before any other check: a repeat must succeed even after its quote has expired.
       if (use?.requestHash === requestHash) return {};
-      refuseRetiredId(books, id);
+      refuseRetiredId(use);
       if (use) throw idReused();
-      const { draft, ...effects } = movement.decide(books);
-      return { transaction: newTransaction(books, id, draft, requestHash), ...effects };
+      const { facts, ...effects } = movement.decide(books, own);
+      return { transaction: newTransaction(books, id, facts, requestHash), ...effects };
     },
-  };
+  });
 }
 
-function revising(movement: Revise): Movement {
+function revising<Type extends TransactionType, Found>(
+  movement: Revise<Type, Found>,
+): Movement<Found> {
+  const isWanted = (stored?: Transaction): stored is Transaction & { type: Type } =>
+    stored?.type === movement.type;
   return {
-    userId: movement.userId,
+    ...movement,
     transactionId: movement.id,
-    reads: movement.reads,
-    decide(books, stored) {
-      const revision = stored && movement.decide(books, stored);
-      if (!stored || !revision) return { transaction: stored };
-      const { changes, ...effects } = revision;
-      return { transaction: revised(books, stored, changes), ...effects };
-    },
+    decide: (books, values, stored) =>
+      isWanted(stored) ? (movement.decide(books, values, stored) ?? { transaction: stored }) : {},
   };
 }

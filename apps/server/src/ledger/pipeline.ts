@@ -1,45 +1,54 @@
 // Every movement takes the same four steps in one SQL transaction: lock, load, decide, write.
-import sql from 'sql-template-tag';
-
-import { type Clock, requireRightTime } from '../clock';
-import type { Config } from '../config';
-import type { Database, SqlTransaction } from '../db/database';
-import { defineRead, loadReads, type Read } from '../db/read';
-import { atOnce, sendWrites, type Write } from '../db/write';
-import { accountsOfUser, saveAccount } from './account';
-import type { Books, Holder } from './books';
+import { type Clock, requireRightTime } from '../platform/clock';
+import type { Config } from '../platform/config';
 import {
-  applyEntries,
-  checkFunds,
-  entriesOf,
-  insertEntry,
-  withAccount,
-  withWalletClosed,
-} from './entries';
-import type { Movement, Watcher } from './movement';
-import { saveTransaction, type Transaction, transactionById } from './transaction';
+  type Database,
+  inOneStatement,
+  loadReads,
+  NO_READ,
+  type Read,
+  sendWrites,
+  together,
+  type Write,
+} from '../platform/db';
+import { type Account, accountsOfUser, saveAccount } from './account';
+import { booksOf, type Books } from './books';
+import { checkFunds, insertEntry, post } from './entries';
+import type { Movement, Observer, Posting } from './movement';
+import { type Allowance, allowanceOfUser, exchangeUsageOf, saveUsage } from './policy/exchange-cap';
+import { checkPolicy } from './policy/policy';
+import {
+  recordOf,
+  saveRecord,
+  type Transaction,
+  transactionById,
+  type TransactionRecord,
+} from './transaction';
+import { type Holder, LOCKS } from './user-lock';
 
 export interface Pipeline {
   readonly db: Database;
   readonly clock: Clock;
   readonly config: Config;
-  readonly watchers: readonly Watcher[];
+  readonly observers: readonly Observer[];
 }
 
 export type Outcome =
-  | { readonly kind: 'done'; readonly transaction: Transaction | undefined }
+  | { readonly kind: 'done'; readonly record: TransactionRecord | undefined }
   | { readonly kind: 'failed'; readonly error: unknown }
   | { readonly kind: 'not_locked' };
 
-// FOR UPDATE would deadlock with inserts whose foreign keys point at the user.
-const LOCK_HOLDER = sql`
-  SELECT id, email_verified_at, suspended_at, frozen_at, deleted_at FROM users
-  WHERE id = wanted.user_id FOR NO KEY UPDATE`;
-
-const LOCKS = {
-  wait: defineRead<Holder>(LOCK_HOLDER)(),
-  skip: defineRead<Holder>(sql`${LOCK_HOLDER} SKIP LOCKED`)(),
-};
+interface Loaded {
+  readonly always: {
+    readonly holder: Holder | undefined;
+    readonly accounts: readonly Account[];
+    readonly allowance: Allowance;
+    /** What each observer asked for, by its place in the list. */
+    readonly observed: Readonly<Record<number, unknown>>;
+  };
+  readonly previous: Transaction | undefined;
+  readonly own: unknown;
+}
 
 /**
  * Runs movements of different users together. One that is refused leaves the others alone. Any
@@ -50,16 +59,36 @@ export function runMovements(
   movements: readonly Movement[],
   whenBusy: keyof typeof LOCKS,
 ): Promise<Outcome[]> {
-  return pipeline.db.byKey.transaction(async (tx) => {
-    const loaded = await lockAndLoad(pipeline, tx, movements, LOCKS[whenBusy]);
+  const { db, clock, config, observers } = pipeline;
+  // The lock is a statement of its own, so that the loads after it see the last holder's commit.
+  const always = together<Loaded['always']>({
+    holder: LOCKS[whenBusy],
+    accounts: accountsOfUser(),
+    allowance: config.MODE === 'live' ? allowanceOfUser : NO_READ,
+    observed: together(Object.fromEntries(observers.map(({ reads }, at) => [at, together(reads)]))),
+  });
+  const readOf = ({ transactionId, reads }: Movement): Read<Loaded> =>
+    together<Loaded>({
+      always,
+      previous: transactionId ? transactionById(transactionId) : NO_READ,
+      own: together(reads),
+    });
+
+  return db.byKey.transaction(async (tx) => {
+    const wanted = movements.map((each) => ({ userId: each.userId, read: readOf(each) }));
+    const allLoaded = await loadReads(tx, wanted);
+    requireRightTime(clock);
+    const now = clock.now();
+
     const lists: Write[][] = [];
     const outcomes = movements.map((movement, index): Outcome => {
-      const books = loaded[index];
-      if (!books) return { kind: 'not_locked' };
+      const loaded = allLoaded[index];
+      if (!loaded?.always.holder) return { kind: 'not_locked' };
       try {
-        const { transaction, writes } = decide(pipeline, movement, books);
+        const books = booksOf(loaded.always.holder, loaded.always.accounts, now);
+        const { record, writes } = decide(pipeline, movement, books, loaded);
         lists.push(writes);
-        return { kind: 'done', transaction };
+        return { kind: 'done', record };
       } catch (error) {
         return { kind: 'failed', error };
       }
@@ -69,82 +98,46 @@ export function runMovements(
   });
 }
 
-/** The lock is a statement of its own, so that the loads after it see the last holder's commit. */
-async function lockAndLoad(
-  { clock, config, watchers }: Pipeline,
-  tx: SqlTransaction,
-  movements: readonly Movement[],
-  lock: Read<Holder>,
-): Promise<(Books | undefined)[]> {
-  const always = [lock, accountsOfUser(), ...watchers.flatMap((w) => w.reads?.(config) ?? [])];
-  const wanted = movements.map(({ userId, transactionId, reads = [] }) =>
-    [...always, ...(transactionId ? [transactionById(transactionId)] : []), ...reads].map(
-      (read) => ({ userId, read }),
-    ),
-  );
-  const found = await loadReads(tx, wanted.flat());
-  requireRightTime(clock);
-  const now = clock.now();
-
-  return wanted.map((own) => {
-    const ownRows = found.splice(0, own.length);
-    const rows = <Row>({ query, key }: Read<Row>): Row[] => {
-      const index = own.findIndex(({ read }) => read.query === query && read.key === key);
-      if (index < 0) throw new Error('A decision used a read that its movement did not ask for');
-      return ownRows[index] as Row[];
-    };
-    const [holder] = rows(lock);
-    const accounts = rows(accountsOfUser());
-    const postingTime = accounts.reduce(
-      (at, { updatedAt }) => (updatedAt.getTime() > at.getTime() ? updatedAt : at),
-      now,
-    );
-    return holder && { holder, accounts, now, postingTime, rows };
-  });
-}
-
 function decide(
-  { config, watchers }: Pipeline,
+  { config: { MODE: mode }, observers }: Pipeline,
   movement: Movement,
   books: Books,
-): { transaction: Transaction | undefined; writes: Write[] } {
-  const { transactionId } = movement;
-  const [previous] = transactionId ? books.rows(transactionById(transactionId)) : [];
-  const decision = movement.decide(books, previous);
-  const { transfers = [], mayOverdrawCard = false, closesWallet } = decision;
+  { always, previous, own }: Loaded,
+): { record: TransactionRecord | undefined; writes: Write[] } {
+  const decision = movement.decide(books, own, previous);
+  const { mayOverdrawCard = false, payeeSetAt } = decision;
+  const record = decision.transaction && recordOf(decision.transaction);
   const transaction = decision.transaction === previous ? undefined : decision.transaction;
-  if (!transaction && transfers.length > 0) throw new Error('Money moves only with a transaction');
-
-  const { entries, accounts: posted } = applyEntries(
-    books,
-    (decision.accounts ?? []).reduce(withAccount, books.accounts),
-    transaction ? entriesOf(ownerOf(transaction, books), transfers) : [],
-  );
-  const accountsAfter = closesWallet ? withWalletClosed(posted, closesWallet) : posted;
+  const { entries, accounts: accountsAfter } = post(books, decision, transaction);
   const changed = accountsAfter.filter((account) => !books.accounts.includes(account));
-  for (const account of changed) checkFunds(books, account, mayOverdrawCard);
 
-  const watched: Write[] = [];
-  if (transaction) {
-    const posting = { books, previous, transaction, accountsAfter };
-    for (const watcher of watchers) watched.push(...watcher.review(posting, config));
-  }
-
-  const own = [
-    ...(transaction ? [saveTransaction(transaction)] : []),
+  const ledgerRows = [
+    ...(transaction && record ? [saveRecord(record)] : []),
     ...entries.map(insertEntry),
     ...changed.map((account) => saveAccount(account, books.accounts)),
   ];
-  return {
-    transaction: decision.transaction,
-    // The ledger's rows go first, since a feature's rows may refer to them.
-    writes: [...(own.length > 0 ? [atOnce(own)] : []), ...(decision.writes ?? []), ...watched],
-  };
+  // The ledger's rows go first, since a domain's rows may refer to them.
+  const writes = ledgerRows.length > 0 ? [inOneStatement(ledgerRows)] : [];
+  writes.push(...(decision.writes ?? []));
+  if (!transaction) return { record, writes };
+
+  const posting = { books, previous, transaction, accountsAfter };
+  const exchangeUsage = mode === 'live' ? exchangeUsageOf(posting, always.allowance) : undefined;
+  checkPolicy(movement.initiator, { books, transaction, mode, payeeSetAt, exchangeUsage });
+  for (const account of changed) checkFunds(books, account, mayOverdrawCard);
+
+  if (exchangeUsage) writes.push(saveUsage(exchangeUsage));
+  observers.forEach((observer, at) =>
+    writes.push(...observe(observer, posting, always.observed[at])),
+  );
+  return { record, writes };
 }
 
-function ownerOf(
-  { userId, id, revision }: Transaction,
-  books: Books,
-): Parameters<typeof entriesOf>[0] {
-  return { userId, transactionId: id, revision, postedAt: books.postingTime };
+/** Whatever an observer throws is a bug, so it must never reach a customer as a refusal. */
+function observe(observer: Observer, posting: Posting, found: unknown): readonly Write[] {
+  try {
+    return observer.observe(posting, found);
+  } catch (cause) {
+    throw new Error('An observer of the ledger failed', { cause });
+  }
 }

@@ -1,33 +1,20 @@
-import type { TransactionStatus, TransactionType } from '@mca/core/contract/transaction';
-import type { Currency } from '@mca/core/currency';
-import { toSearchText } from '@mca/core/search-text';
-import sql from 'sql-template-tag';
+import { toSearchText } from '@mca/core/text';
+import {
+  factsOf,
+  type FlatFacts,
+  flatten,
+  type TransactionFacts,
+  type TransactionStatus,
+} from '@mca/core/transactions';
+import { sql } from 'kysely';
 
-import { MINUTE_MS } from '../clock';
-import { defineRead } from '../db/read';
-import { defineInsert, defineWrite, rowsOf, type Write } from '../db/write';
+import { MINUTE_MS } from '../platform/clock';
+import { defineRead, first, insert, query, update, wanted, type Write } from '../platform/db';
 import type { Books } from './books';
+import { mayChange } from './status-changes';
 
-/** The part of a transaction that a feature decides. */
-export interface TransactionFacts {
-  readonly type: TransactionType;
-  readonly status: TransactionStatus;
-  readonly amountMinor: bigint;
-  readonly currency: Currency;
-  readonly feeMinor: bigint;
-  readonly walletId: string | null;
-  readonly counterAmountMinor: bigint | null;
-  readonly counterCurrency: Currency | null;
-  readonly rate: string | null;
-  readonly payeeId: string | null;
-  readonly counterparty: string | null;
-  readonly category: string | null;
-  readonly country: string | null;
-  readonly reference: string;
-  readonly statusReason: string | null;
-}
-
-export interface Transaction extends TransactionFacts {
+/** What the ledger adds to a decision's facts. */
+interface Identity {
   readonly userId: string;
   readonly id: string;
   readonly revision: number;
@@ -37,8 +24,11 @@ export interface Transaction extends TransactionFacts {
   readonly completedAt: Date | null;
 }
 
-export type TransactionDraft = Partial<TransactionFacts> &
-  Pick<TransactionFacts, 'type' | 'status' | 'amountMinor' | 'currency' | 'feeMinor'>;
+/** `Transaction<Payment>` is a payment, and plain `Transaction` is of any type. */
+export type Transaction<Facts extends TransactionFacts = TransactionFacts> = Facts & Identity;
+
+/** A transaction as it is stored, and as the API sends it. */
+export type TransactionRecord = FlatFacts & Identity;
 
 /** More than clocks drift apart. A posting further ahead was made by a clock that was wrong. */
 const MAX_LEAD_MS = 2 * MINUTE_MS;
@@ -48,89 +38,81 @@ function timeOf({ now, postingTime }: Books): Date {
   return postingTime.getTime() - now.getTime() > MAX_LEAD_MS ? now : postingTime;
 }
 
-export function newTransaction(
+export function newTransaction<Facts extends TransactionFacts>(
   books: Books,
   id: string,
-  draft: TransactionDraft,
+  facts: Facts,
   requestHash: string | null = null,
-): Transaction {
-  return {
-    userId: books.holder.id,
-    id,
-    type: draft.type,
-    status: draft.status,
-    amountMinor: draft.amountMinor,
-    currency: draft.currency,
-    feeMinor: draft.feeMinor,
-    walletId: draft.walletId ?? null,
-    counterAmountMinor: draft.counterAmountMinor ?? null,
-    counterCurrency: draft.counterCurrency ?? null,
-    rate: draft.rate ?? null,
-    payeeId: draft.payeeId ?? null,
-    counterparty: draft.counterparty ?? null,
-    category: draft.category ?? null,
-    country: draft.country ?? null,
-    reference: draft.reference ?? '',
-    statusReason: draft.statusReason ?? null,
-    revision: 1,
-    requestHash,
-    tags: [],
-    createdAt: timeOf(books),
-    completedAt: draft.status === 'completed' ? timeOf(books) : null,
-  };
+): Transaction<Facts> {
+  checkChange(facts, 'new');
+  const createdAt = timeOf(books);
+  const completedAt = facts.status === 'completed' ? createdAt : null;
+  const userId = books.holder.id;
+  return { userId, id, revision: 1, requestHash, tags: [], createdAt, completedAt, ...facts };
 }
 
-export function revised(
+export function revised<Current extends Transaction>(
   books: Books,
-  current: Transaction,
-  changes: Partial<TransactionFacts>,
-): Transaction {
-  const completedAt =
-    current.completedAt ?? (changes.status === 'completed' ? timeOf(books) : null);
-  return { ...current, ...changes, revision: current.revision + 1, completedAt };
+  current: Current,
+  changes: Partial<Omit<Current, keyof Identity | 'type'>>,
+): Current {
+  const next = { ...current, ...changes, revision: current.revision + 1 };
+  checkChange(next, current.status);
+  const completedAt = current.completedAt ?? (next.status === 'completed' ? timeOf(books) : null);
+  return { ...next, completedAt };
 }
 
-/** Selects a Transaction from the table `transactions`. */
-export const TRANSACTION_COLUMNS = sql`
-  transactions.user_id, transactions.id, type, status, transactions.amount_minor,
-  transactions.currency, fee_minor, wallet_id, counter_amount_minor, counter_currency, rate,
-  payee_id, counterparty, category, transactions.country, reference, status_reason,
-  transactions.revision, request_hash, transactions.created_at, completed_at,
-  ARRAY(
+function checkChange({ type, status }: TransactionFacts, from: TransactionStatus | 'new'): void {
+  if (!mayChange(type, from, status))
+    throw new Error(`A ${type} can't go from ${from} to ${status}`);
+}
+
+function identityOf(source: Identity): Identity {
+  const { userId, id, revision, requestHash, tags, createdAt, completedAt } = source;
+  return { userId, id, revision, requestHash, tags, createdAt, completedAt };
+}
+
+export function transactionOf(record: TransactionRecord): Transaction {
+  return Object.assign(factsOf(record), identityOf(record));
+}
+
+export function recordOf(transaction: Transaction): TransactionRecord {
+  return Object.assign(flatten(transaction), identityOf(transaction));
+}
+
+/** Selects a TransactionRecord from the table `transactions`. */
+export const RECORD_COLUMNS = [
+  ...(
+    [
+      ...['userId', 'id', 'revision', 'requestHash', 'createdAt', 'completedAt'],
+      ...['type', 'status', 'statusReason', 'reference', 'currency', 'amountMinor', 'feeMinor'],
+      ...['counterCurrency', 'counterAmountMinor', 'rate', 'walletId', 'payeeId'],
+      ...['counterparty', 'category', 'country', 'feePurpose'],
+    ] as const
+  ).map((name) => `transactions.${name}` as const),
+  sql<string[]>`ARRAY(
     SELECT tag FROM transaction_tags AS own
-    WHERE own.user_id = transactions.user_id AND own.transaction_id = transactions.id
-    ORDER BY tag
-  ) AS tags`;
+    WHERE own.user_id = transactions.user_id AND own.transaction_id = transactions.id ORDER BY tag
+  )`.as('tags'),
+];
 
-export const transactionById = defineRead<Transaction>(sql`
-  SELECT ${TRANSACTION_COLUMNS} FROM transactions
-  WHERE user_id = wanted.user_id AND id = wanted.key::uuid`);
+const ofUser = query
+  .selectFrom('transactions')
+  .select(RECORD_COLUMNS)
+  .where('userId', '=', wanted.userId);
 
-export const pendingTransactions = defineRead<Transaction>(sql`
-  SELECT ${TRANSACTION_COLUMNS} FROM transactions
-  WHERE user_id = wanted.user_id AND status = 'pending'`);
-
-type TransactionRow = Omit<Transaction, 'tags'> & { searchText: string };
-
-const insertTransaction = defineInsert<TransactionRow>('transactions');
-
-const updateTransaction = defineWrite<TransactionRow>(
-  (rows) => sql`
-    UPDATE transactions
-    SET status = changed.status, status_reason = changed.status_reason,
-      amount_minor = changed.amount_minor, currency = changed.currency,
-      counter_amount_minor = changed.counter_amount_minor,
-      counter_currency = changed.counter_currency, rate = changed.rate,
-      fee_minor = changed.fee_minor, wallet_id = changed.wallet_id,
-      counterparty = changed.counterparty, category = changed.category, country = changed.country,
-      reference = changed.reference, search_text = changed.search_text,
-      revision = changed.revision, completed_at = changed.completed_at
-    FROM ${rowsOf('transactions', rows)} AS changed
-    WHERE transactions.user_id = changed.user_id AND transactions.id = changed.id`,
+export const transactionById = defineRead(ofUser.where('id', '=', wanted.id), (records) =>
+  first(records.map(transactionOf)),
 );
 
-export function saveTransaction({ tags: _tags, ...transaction }: Transaction): Write {
-  const { counterparty, reference, revision } = transaction;
+export const pendingTransactions = defineRead(ofUser.where('status', '=', 'pending'), (records) =>
+  records.map(transactionOf),
+);
+
+/** Every field is written each time, so no change to a transaction can go unsaved. */
+export function saveRecord({ tags: _tags, ...record }: TransactionRecord): Write {
+  const { userId, id, counterparty, reference, revision } = record;
   const searchText = toSearchText(`${counterparty ?? ''}\n${reference}`.trim());
-  return (revision === 1 ? insertTransaction : updateTransaction)({ searchText, ...transaction });
+  const row = { searchText, ...record };
+  return revision === 1 ? insert('transactions', row) : update('transactions', { userId, id }, row);
 }

@@ -1,5 +1,4 @@
-import type { Currency } from '@mca/core/currency';
-import type { Money } from '@mca/core/money';
+import type { Currency, Money } from '@mca/core/money';
 
 import type { AccountKind } from './account';
 

@@ -3,7 +3,7 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-import { CURRENCIES } from '@mca/core/currency';
+import { CURRENCIES } from '@mca/core/money';
 import { afterAll, expect, it } from 'vitest';
 
 import { actAs, signUp } from '../../test/client';
@@ -26,42 +26,44 @@ afterAll(async () => {
 async function userOnBoth(funds = {}) {
   const user = await signUp(servers[0], { funds });
   const sides = servers.map((server) => actAs(server, user.email, user.tokens));
-  const atOnce = (count: number, request) =>
+  const inOneStatement = (count: number, request) =>
     Promise.all(Array.from({ length: count }, (_, index) => request(sides[index % 2], index)));
-  return { user, atOnce };
+  return { user, inOneStatement };
 }
 
 const accepted = (replies) => replies.filter(({ status }) => status === 200);
 
 it('lets exactly 50 of 200 simultaneous debits through, given funds for 50', async () => {
-  const { user, atOnce } = await userOnBoth({ GBP: 5000 });
-  const replies = await atOnce(200, (side) => side.toCard('GBP', 100));
+  const { user, inOneStatement } = await userOnBoth({ GBP: 5000 });
+  const replies = await inOneStatement(200, (side) => side.toCard('GBP', 100));
   expect(accepted(replies)).toHaveLength(50);
   expect(replies.filter(({ body }) => body.code === 'insufficient_funds')).toHaveLength(150);
   expect([await user.wallets(), await user.cardBalances()]).toEqual([{ GBP: 0 }, { GBP: 5000 }]);
 });
 
 it('moves money once for one id sent 100 times', async () => {
-  const { user, atOnce } = await userOnBoth({ GBP: 5000 });
+  const { user, inOneStatement } = await userOnBoth({ GBP: 5000 });
   const id = randomUUID();
-  const replies = await atOnce(100, (side) => side.toCard('GBP', 100, { id }));
+  const replies = await inOneStatement(100, (side) => side.toCard('GBP', 100, { id }));
   expect(accepted(replies)).toHaveLength(100);
   expect(new Set(replies.map(({ text }) => text)).size).toBe(1);
   expect(await user.wallets()).toEqual({ GBP: 4900 });
 });
 
 it('uses a quote once, however many conversions race for it', async () => {
-  const { user, atOnce } = await userOnBoth({ GBP: 5000 });
+  const { user, inOneStatement } = await userOnBoth({ GBP: 5000 });
   const quoteId = (await user.quote('GBP', 'EUR', 100)).id;
-  const replies = await atOnce(20, (side) =>
+  const replies = await inOneStatement(20, (side) =>
     side.post('/v1/conversions', { id: randomUUID(), quoteId }),
   );
   expect(accepted(replies)).toHaveLength(1);
 });
 
 it('leaves 14 wallets after deposits in all 26 currencies at once', async () => {
-  const { user, atOnce } = await userOnBoth();
-  const replies = await atOnce(26, (side, index) => side.deposit(CURRENCIES[index], 100_000));
+  const { user, inOneStatement } = await userOnBoth();
+  const replies = await inOneStatement(26, (side, index) =>
+    side.deposit(CURRENCIES[index], 100_000),
+  );
   expect(accepted(replies)).toHaveLength(14);
   expect(Object.keys(await user.wallets())).toHaveLength(14);
 });

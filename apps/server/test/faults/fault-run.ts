@@ -7,8 +7,8 @@ import { isDeepStrictEqual } from 'node:util';
 import pg from 'pg';
 import sql from 'sql-template-tag';
 
-import { after, HOUR_MS } from '../../src/clock';
-import type { Queryable } from '../../src/db/database';
+import { after, HOUR_MS } from '../../src/platform/clock';
+import type { Queryable } from '../../src/platform/db/database';
 import { PAYEES, signUp } from '../client';
 import { freePort, startPostgres } from '../postgres';
 import { startServer } from '../server';

@@ -2,7 +2,7 @@ import { isDeepStrictEqual } from 'node:util';
 
 import sql from 'sql-template-tag';
 
-import { reconcile } from '../../src/features/reconciliation/reconcile';
+import { reconcile } from '../../src/banking/reconciliation/reconcile';
 import { auditLedger } from '../../src/ledger';
 import { type Customer, disagree, send } from './customer';
 import { finishOrder, isDoomed } from './model/account';

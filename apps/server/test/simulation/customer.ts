@@ -1,13 +1,13 @@
 import { generateKeyPairSync } from 'node:crypto';
 import { inspect } from 'node:util';
 
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import type { InjectOptions } from 'fastify';
 
-import { insertInto, sendWrites } from '../../src/db/write';
-import { signAccessToken } from '../../src/features/auth/access-tokens';
-import { hashNewPassword } from '../../src/features/auth/passwords';
-import { issueCard } from '../../src/features/card';
+import { issueCard } from '../../src/card/cards/card';
+import { signAccessToken } from '../../src/identity/sign-in/access-tokens';
+import { hashNewPassword } from '../../src/identity/sign-in/passwords';
+import { insertInto, sendWrites } from '../../src/platform/db';
 import { PASSWORD } from '../client';
 import { newAccount } from './model/account';
 import type { Quote } from './model/exchange';

@@ -66,7 +66,7 @@ it.each([
   ['a quote that can be used twice', /quote_used/, beforeWriting('quotes', 'NEW.used = false')],
   [
     'a wrong running balance on a statement',
-    /The audit/,
+    /Every entry follows on from the one before it/,
     beforeWriting('entries', 'NEW.balance_after_minor = NEW.balance_after_minor + 1'),
   ],
   [

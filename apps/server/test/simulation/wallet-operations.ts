@@ -1,7 +1,7 @@
 // Each operation gives its outcome, or undefined if the user has nothing to do it to.
 import { sign } from 'node:crypto';
 
-import { paymentToSign } from '@mca/core/payment-signature';
+import { paymentToSign } from '@mca/core/contract/payment-signature';
 
 import { PASSWORD, PAYEES } from '../client';
 import {

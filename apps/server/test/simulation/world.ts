@@ -3,14 +3,14 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-import { readConfig } from '../../src/config';
+import { requireCardProcessor } from '../../src/card/cards/availability';
 import type { Context } from '../../src/context';
-import { features } from '../../src/features';
-import { requireCardProcessor } from '../../src/features/card';
-import type { BankOutcome } from '../../src/providers/bank/bank';
-import { createRateSource, type RateFeed } from '../../src/providers/rates/rate-source';
+import { domains } from '../../src/domains';
+import { createRateSource, type RateFeed } from '../../src/exchange/sources/rate-source';
+import { readConfig } from '../../src/platform/config';
+import { createWorker } from '../../src/platform/work/worker';
 import { buildServer } from '../../src/server';
-import { createWorker } from '../../src/work/worker';
+import type { BankOutcome } from '../../src/wallets/deposits/funding-provider';
 import { CARD_WEBHOOK_SECRET } from '../card';
 import { LIMITS_OUT_OF_REACH } from '../server-process';
 import { type Market, MINUTE } from './model/market';
@@ -22,7 +22,7 @@ export type Tamper = (context: Context) => unknown;
 
 class Outage extends Error {}
 
-const PRICING_TASKS = features
+const PRICING_TASKS = domains
   .flatMap(({ tasks }) => tasks ?? [])
   .filter(({ name }) => name.startsWith('price_'));
 

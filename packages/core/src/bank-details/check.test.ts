@@ -9,9 +9,9 @@ import {
   readReference,
   refusalOf,
 } from '../../test/support';
-import { COUNTRIES } from '../countries';
-import { Refusal } from '../refusal';
-import { checkBankDetails } from '.';
+import { Refusal } from '../messages/refusal';
+import { checkBankDetails } from './check';
+import { COUNTRIES } from './countries';
 
 const PT_IBAN = 'PT50099900001234567890197';
 const GB_IBAN = 'GB82WEST12345698765432';

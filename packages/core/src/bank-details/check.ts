@@ -1,5 +1,5 @@
-import { isCountry } from '../countries';
-import { toPlainText } from '../plain-text';
+import { toPlainText } from '../text';
+import { isCountry } from './countries';
 import { checkBic, invalid, readField } from './fields';
 import { checkIban, expectsIban, looksLikeIban, usesIban } from './iban';
 import {

@@ -1,6 +1,7 @@
 import { expect, it } from 'vitest';
 
-import { checkBankDetails, formatAccountNumber, formatBankCode, maskAccountNumber } from '.';
+import { checkBankDetails } from './check';
+import { formatAccountNumber, formatBankCode, maskAccountNumber } from './display';
 
 it.each([
   ['PT', 'PT50 0999 0000 1234 5678 9019 7', 'BCOMPTPL'],

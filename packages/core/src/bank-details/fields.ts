@@ -1,7 +1,7 @@
 import { countrySpecs } from 'ibantools';
 
-import { toPlainText } from '../plain-text';
-import { Refusal } from '../refusal';
+import { Refusal } from '../messages';
+import { toPlainText } from '../text';
 
 export type BankFieldName = 'accountNumber' | 'bankCode';
 

@@ -1,7 +1,8 @@
 import { expect, it } from 'vitest';
 
-import { COUNTRIES } from '../countries';
-import { bankFormOf, checkBankDetails } from '.';
+import { checkBankDetails } from './check';
+import { COUNTRIES } from './countries';
+import { bankFormOf } from './form';
 import { LOCAL_FORMS } from './local-forms';
 
 it.each([

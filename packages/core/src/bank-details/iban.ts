@@ -1,6 +1,6 @@
 import { countrySpecs, validateIBAN, ValidationErrorsIBAN } from 'ibantools';
 
-import { countryName } from '../countries';
+import { countryName } from './countries';
 import { type BankField, invalid } from './fields';
 import { LOCAL_FORMS } from './local-forms';
 

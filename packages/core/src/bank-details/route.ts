@@ -1,4 +1,4 @@
-import type { Currency } from '../currency';
+import type { Currency } from '../money';
 import type { BankDetails } from './check';
 import { looksLikeIban } from './iban';
 import { LOCAL_FORMS } from './local-forms';

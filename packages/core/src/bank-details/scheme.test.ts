@@ -1,6 +1,7 @@
 import { expect, it } from 'vitest';
 
-import { bankSchemeOf, checkBankDetails } from '.';
+import { checkBankDetails } from './check';
+import { bankSchemeOf } from './scheme';
 
 function schemeOf(country: string, accountNumber: string, bankCode?: string) {
   return bankSchemeOf({ country, ...checkBankDetails({ country, accountNumber, bankCode }) });

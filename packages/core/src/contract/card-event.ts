@@ -1,6 +1,6 @@
 import Joi from 'joi';
 
-import { CATEGORIES } from '../merchant';
+import { CATEGORIES } from '../transactions';
 import { amountMinor, explained, id, name, named, object, oneOf } from './fields';
 
 /** Any code, since a purchase in a currency that we lack is declined rather than malformed. */

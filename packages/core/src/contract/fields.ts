@@ -1,8 +1,8 @@
 import Joi from 'joi';
 import { IANAZone } from 'luxon';
 
-import { CURRENCIES } from '../currency';
 import { MAX_NAME_LENGTH } from '../limits';
+import { CURRENCIES } from '../money';
 
 /** Every key is required unless it says `.optional()`. */
 export function object(keys: Joi.SchemaMap): Joi.ObjectSchema {

@@ -1,6 +1,6 @@
 import Joi from 'joi';
 
-import { PURPOSES } from '../bank-details/purposes';
+import { PURPOSES } from '../bank-details';
 import type { Endpoints } from './endpoint';
 import {
   currency,

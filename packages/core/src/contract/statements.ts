@@ -1,7 +1,7 @@
 import Joi from 'joi';
 
-import { day } from '../date-range';
-import { STATEMENT_FORMATS } from '../statement-file';
+import { STATEMENT_FORMATS } from '../transactions';
+import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import {
   currency,

@@ -1,13 +1,13 @@
 import Joi from 'joi';
 
-import { day } from '../date-range';
 import {
   MAX_ACCOUNT_TAGS,
   MAX_RANGE_TAGGED,
   MAX_TAGS,
   parseHashtag,
   parseHashtags,
-} from '../hashtag';
+} from '../transactions';
+import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { idParam, instant, listOf, named, object } from './fields';
 import { transaction } from './transaction';

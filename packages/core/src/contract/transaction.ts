@@ -1,22 +1,7 @@
 import Joi from 'joi';
 
+import { FEE_PURPOSES, TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
 import { currency, id, instant, named, object, oneOf, rate, signedMinor } from './fields';
-
-export const TRANSACTION_TYPES = [
-  'deposit',
-  'conversion',
-  'payment',
-  'card_in',
-  'card_out',
-  'card_spend',
-  'card_refund',
-  'fee',
-] as const;
-
-export const TRANSACTION_STATUSES = ['pending', 'completed', 'failed', 'reversed'] as const;
-
-export type TransactionType = (typeof TRANSACTION_TYPES)[number];
-export type TransactionStatus = (typeof TRANSACTION_STATUSES)[number];
 
 export const transaction = named(
   'Transaction',
@@ -34,6 +19,9 @@ export const transaction = named(
     counterCurrency: currency.allow(null),
     rate: rate.allow(null),
     feeMinor: signedMinor,
+    feePurpose: oneOf(...FEE_PURPOSES)
+      .allow(null)
+      .description('What a stand-alone fee was for'),
     payeeId: id.allow(null),
     counterparty: Joi.string().allow(null).description('The payee, payer or merchant'),
     category: Joi.string().allow(null).description('The kind of merchant'),

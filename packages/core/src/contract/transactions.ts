@@ -1,6 +1,6 @@
 import Joi from 'joi';
 
-import { day } from '../date-range';
+import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { currency, id, idParam, line, listOf, object, oneOf } from './fields';
 import { hashtag } from './tags';

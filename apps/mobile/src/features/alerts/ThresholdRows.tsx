@@ -1,4 +1,4 @@
-import { type Currency, CURRENCY_FACTS } from '@mca/core/currency';
+import { type Currency, CURRENCY_FACTS } from '@mca/core/money';
 import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
 

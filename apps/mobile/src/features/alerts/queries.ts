@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
 import { type Action, api, call, useAction } from '../../api';

@@ -1,13 +1,12 @@
 import { joiResolver } from '@hookform/resolvers/joi';
+import { COUNTRIES } from '@mca/core/bank-details';
 import { registration } from '@mca/core/contract/auth';
-import { COUNTRIES } from '@mca/core/countries';
-import type { Currency } from '@mca/core/currency';
 import { MIN_PASSWORD_LENGTH } from '@mca/core/limits';
+import type { Currency } from '@mca/core/money';
 import { type ReactNode, useRef } from 'react';
 import { Controller, useForm } from 'react-hook-form';
 
 import { call, isRefusal, publicApi } from '../../api';
-import { SandboxBadge } from '../service';
 import { deviceTimeZone, REGION } from '../../platform/locale';
 import {
   Button,
@@ -20,6 +19,7 @@ import {
   Screen,
   useSubmit,
 } from '../../ui';
+import { SandboxBadge } from '../service';
 import { type Credentials, signIn } from './sign-in';
 
 interface Registration extends Credentials {

@@ -1,4 +1,4 @@
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import Wallet from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';

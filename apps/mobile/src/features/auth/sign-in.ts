@@ -1,4 +1,4 @@
-import { Refusal } from '@mca/core/refusal';
+import { Refusal } from '@mca/core/messages';
 import { onlineManager } from '@tanstack/react-query';
 
 import {

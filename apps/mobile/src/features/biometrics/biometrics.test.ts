@@ -1,6 +1,6 @@
 import { createPublicKey, verify } from 'node:crypto';
 
-import { paymentToSign } from '@mca/core/payment-signature';
+import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { AppState } from 'react-native';

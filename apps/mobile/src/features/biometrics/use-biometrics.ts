@@ -1,4 +1,4 @@
-import { Refusal } from '@mca/core/refusal';
+import { Refusal } from '@mca/core/messages';
 import type { LucideIcon } from 'lucide-react-native';
 import Fingerprint from 'lucide-react-native/icons/fingerprint-pattern';
 import ScanFace from 'lucide-react-native/icons/scan-face';

@@ -1,9 +1,9 @@
-import { CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCY_FACTS } from '@mca/core/money';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { balanceOf } from '../wallets';
 import { Button, CurrencyFlag, ListRow, Money, moneyText, Notice, Section } from '../../ui';
+import { balanceOf } from '../wallets';
 import { useCardActivity } from './activity';
 import type { Card } from './queries';
 

@@ -1,19 +1,8 @@
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import { router, useLocalSearchParams } from 'expo-router';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import type { ReactNode } from 'react';
 
-import { type Fee, feeOf } from '../fees';
-import {
-  FeeSum,
-  MovementScreen,
-  useChoice,
-  useMovement,
-  useShownTerm,
-  WaitingScreen,
-  WithAccount,
-} from '../movements';
-import { balanceOf, likeliestSource, NothingToMove, shortfallOf } from '../wallets';
 import {
   AmountPanel,
   type Balance,
@@ -25,6 +14,17 @@ import {
   Screen,
   useAmount,
 } from '../../ui';
+import { type Fee, feeOf } from '../fees';
+import {
+  FeeSum,
+  MovementScreen,
+  useChoice,
+  useMovement,
+  useShownTerm,
+  WaitingScreen,
+  WithAccount,
+} from '../movements';
+import { balanceOf, likeliestSource, NothingToMove, shortfallOf } from '../wallets';
 import { useCard } from './queries';
 
 const WAYS = {

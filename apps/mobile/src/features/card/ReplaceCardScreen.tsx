@@ -1,15 +1,6 @@
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
-import { feeOf } from '../fees';
-import {
-  type Account,
-  MovementScreen,
-  useMovement,
-  WaitingScreen,
-  WithAccount,
-} from '../movements';
-import { balanceOf } from '../wallets';
 import {
   Column,
   currencyOptions,
@@ -21,6 +12,15 @@ import {
   Text,
   Tile,
 } from '../../ui';
+import { feeOf } from '../fees';
+import {
+  type Account,
+  MovementScreen,
+  useMovement,
+  WaitingScreen,
+  WithAccount,
+} from '../movements';
+import { balanceOf } from '../wallets';
 import { type Card, useCard } from './queries';
 import { SafeModeSwitch } from './SafeModeSwitch';
 

@@ -1,13 +1,13 @@
 import type { operations } from '@mca/core/api';
-import { paymentToSign, type SignedPayment } from '@mca/core/payment-signature';
+import { paymentToSign, type SignedPayment } from '@mca/core/contract/payment-signature';
 import { type ReactNode, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 
 import { type Action, isRefusal, useAction, useOnline } from '../../api';
-import { useBiometrics } from '../biometrics';
-import type { Payee } from '../payees';
 import { newId } from '../../platform/random';
 import { Button, ErrorNotice, Locked, PASSWORD_INPUT, Sheet, TextField, useIsWide } from '../../ui';
+import { useBiometrics } from '../biometrics';
+import type { Payee } from '../payees';
 
 type PaymentRequest = operations['createPayment']['requestBody']['content']['application/json'];
 

@@ -1,13 +1,9 @@
-import { type Currency, isCurrency } from '@mca/core/currency';
+import { type Currency, isCurrency } from '@mca/core/money';
 import { useLocalSearchParams } from 'expo-router';
 import ArrowDownUp from 'lucide-react-native/icons/arrow-down-up';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal } from '../../api';
-import { ExchangePanels, useExchange } from '../exchange';
-import { feeOf } from '../fees';
-import { type Account, MovementScreen, useChoice, useMovement, WithAccount } from '../movements';
-import { balanceOf, likeliestSource, NothingToMove } from '../wallets';
 import {
   CurrencyButton,
   currencyOptions,
@@ -16,6 +12,10 @@ import {
   moneyText,
   Screen,
 } from '../../ui';
+import { ExchangePanels, useExchange } from '../exchange';
+import { feeOf } from '../fees';
+import { type Account, MovementScreen, useChoice, useMovement, WithAccount } from '../movements';
+import { balanceOf, likeliestSource, NothingToMove } from '../wallets';
 
 const TITLE = 'Convert';
 

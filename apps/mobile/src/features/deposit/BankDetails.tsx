@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import { useQuery } from '@tanstack/react-query';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
@@ -7,7 +7,6 @@ import { type ReactNode, useState } from 'react';
 
 import { api, call, isRefusal } from '../../api';
 import { copyText } from '../../platform/clipboard';
-import { useIsSandbox } from '../service';
 import {
   Button,
   Column,
@@ -21,6 +20,7 @@ import {
   Tile,
   useAnnouncement,
 } from '../../ui';
+import { useIsSandbox } from '../service';
 import { transferFields } from './transfer-fields';
 
 const ALL = 'All details';

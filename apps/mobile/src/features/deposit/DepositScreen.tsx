@@ -1,10 +1,19 @@
-import { type Currency, isCurrency } from '@mca/core/currency';
+import { type Currency, isCurrency } from '@mca/core/money';
 import { afterFee } from '@mca/core/pricing';
 import { useLocalSearchParams } from 'expo-router';
 import Landmark from 'lucide-react-native/icons/landmark';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal, messageOf, orRefusal } from '../../api';
+import {
+  AmountPanel,
+  Avatar,
+  CurrencyButton,
+  currencyOptions,
+  ListRow,
+  moneyText,
+  useAmount,
+} from '../../ui';
 import { feeOf } from '../fees';
 import {
   type Account,
@@ -15,15 +24,6 @@ import {
   WithAccount,
 } from '../movements';
 import { useIsSandbox } from '../service';
-import {
-  AmountPanel,
-  Avatar,
-  CurrencyButton,
-  currencyOptions,
-  ListRow,
-  moneyText,
-  useAmount,
-} from '../../ui';
 import { BankDetails } from './BankDetails';
 
 const TITLE = 'Deposit';

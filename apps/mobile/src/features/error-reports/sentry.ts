@@ -1,4 +1,4 @@
-import { codeFrames, errorType } from '@mca/core/error-report';
+import { codeFrames, errorType } from '@mca/core/contract/error-report';
 import { captureException, type ErrorEvent, init } from '@sentry/react-native';
 import Constants from 'expo-constants';
 import { Platform } from 'react-native';

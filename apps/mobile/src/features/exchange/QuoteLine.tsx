@@ -1,12 +1,11 @@
 import { QUOTE_LIFETIME_MS } from '@mca/core/limits';
-import type { Pair } from '@mca/core/rate-history';
-import { rateUnavailable } from '@mca/core/refusal';
+import { rateUnavailable } from '@mca/core/messages';
+import type { Pair } from '@mca/core/pricing';
 import { type ReactNode, useEffect, useState } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
 import { isRefusal, messageOf } from '../../api';
-import { useTimeZone } from '../profile';
 import {
   Button,
   Column,
@@ -18,6 +17,7 @@ import {
   useAnnouncement,
   useColors,
 } from '../../ui';
+import { useTimeZone } from '../profile';
 import { useMarketRate } from './use-market-rate';
 import type { Quote, QuoteState } from './use-quote';
 

@@ -1,10 +1,10 @@
-import type { Currency } from '@mca/core/currency';
+import { quoteExpired } from '@mca/core/messages';
+import type { Currency } from '@mca/core/money';
 import type { Price, Purpose } from '@mca/core/pricing';
-import { quoteExpired } from '@mca/core/refusal';
 import { useState } from 'react';
 
-import { shortfallOf } from '../wallets';
 import { type AmountField, textsOf, useAmount } from '../../ui';
+import { shortfallOf } from '../wallets';
 import { hasExpired, type Quote, type QuoteState, useQuote } from './use-quote';
 
 type Side = 'pay' | 'get';

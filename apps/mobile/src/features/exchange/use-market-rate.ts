@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import type { Pair } from '@mca/core/rate-history';
+import type { Pair } from '@mca/core/pricing';
 import { useQuery } from '@tanstack/react-query';
 
 import { api, call, useOnline } from '../../api';

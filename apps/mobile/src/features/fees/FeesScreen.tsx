@@ -1,4 +1,4 @@
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import type { LucideIcon } from 'lucide-react-native';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
@@ -9,8 +9,6 @@ import Store from 'lucide-react-native/icons/store';
 import Wallet from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
 
-import { useProfile } from '../profile';
-import { useWallets } from '../wallets';
 import {
   Avatar,
   Column,
@@ -22,6 +20,8 @@ import {
   Screen,
   Text,
 } from '../../ui';
+import { useProfile } from '../profile';
+import { useWallets } from '../wallets';
 import { type Fee, feeOf, useFees } from './queries';
 
 const ON_TOP = 'Added on top';

@@ -1,4 +1,4 @@
-import { CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCY_FACTS } from '@mca/core/money';
 import { router } from 'expo-router';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import CreditCard from 'lucide-react-native/icons/credit-card';
@@ -8,9 +8,9 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
 import { OFFLINE_MESSAGE, useOnline } from '../../api';
+import { Avatar, Column, ListRow, Money, Notice, Sheet } from '../../ui';
 import { useCardAvailable } from '../service';
 import type { Wallet } from '../wallets';
-import { Avatar, Column, ListRow, Money, Notice, Sheet } from '../../ui';
 
 /** What can be done with one currency. */
 export function WalletSheet({

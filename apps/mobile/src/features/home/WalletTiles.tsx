@@ -1,11 +1,10 @@
-import { CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCY_FACTS } from '@mca/core/money';
 import { router } from 'expo-router';
 import WalletIcon from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { useOnline } from '../../api';
-import { useWallets, type Wallet } from '../wallets';
 import {
   Button,
   Column,
@@ -22,6 +21,7 @@ import {
   Touchable,
   useIsWide,
 } from '../../ui';
+import { useWallets, type Wallet } from '../wallets';
 import { WalletSheet } from './WalletSheet';
 
 export function WalletTiles(): ReactNode {

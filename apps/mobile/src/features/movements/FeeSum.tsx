@@ -1,4 +1,4 @@
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import type { Price } from '@mca/core/pricing';
 import type { ReactNode } from 'react';
 

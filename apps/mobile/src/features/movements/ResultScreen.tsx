@@ -1,4 +1,3 @@
-import { isForfeit } from '@mca/core/forfeit';
 import { router, useLocalSearchParams } from 'expo-router';
 import Check from 'lucide-react-native/icons/check';
 import Clock from 'lucide-react-native/icons/clock';
@@ -7,6 +6,7 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
 import { messageOf } from '../../api';
+import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Text, Tile } from '../../ui';
 import { HowToPay } from '../deposit';
 import { SandboxBadge } from '../service';
 import {
@@ -17,7 +17,6 @@ import {
   type Transaction,
   useTransaction,
 } from '../transactions';
-import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Text, Tile } from '../../ui';
 import { type LateAnswer, useTakenLateAnswer } from './late-answers';
 import { Outcome } from './Outcome';
 import { PendingCheck } from './PendingCheck';
@@ -66,7 +65,8 @@ function Refused({ summary, refusal }: LateAnswer): ReactNode {
 
 function Accepted({ id }: { id: string }): ReactNode {
   const query = useTransaction(id);
-  const fromCardTab = query.data && CARD_TYPES.includes(query.data.type) && !isForfeit(query.data);
+  const fromCardTab =
+    query.data && CARD_TYPES.includes(query.data.type) && query.data.feePurpose !== 'forfeit';
   return (
     <Screen
       title={query.data ? describeTransaction(query.data).name : 'Result'}

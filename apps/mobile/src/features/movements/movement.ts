@@ -1,5 +1,5 @@
 import type { operations } from '@mca/core/api';
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 
 import { api, call } from '../../api';
 import type { Confirmation } from '../confirmation';

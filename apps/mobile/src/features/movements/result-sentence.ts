@@ -1,7 +1,5 @@
-import { isForfeit } from '@mca/core/forfeit';
-
-import { describeTransaction, reasonOf, type Transaction } from '../transactions';
 import { moneyText } from '../../ui';
+import { describeTransaction, reasonOf, type Transaction } from '../transactions';
 
 /** One sentence on where the money is now. */
 export function resultSentence(transaction: Transaction): string {
@@ -26,7 +24,7 @@ export function resultSentence(transaction: Transaction): string {
     case 'card_in':
       return "It's on your card, ready to spend.";
     case 'fee':
-      if (isForfeit(transaction)) return `Your ${paid.currency} wallet is closed.`;
+      if (transaction.feePurpose === 'forfeit') return `Your ${paid.currency} wallet is closed.`;
       return 'Your old card is cancelled, and your new one is active.';
     case 'conversion':
     case 'card_out':

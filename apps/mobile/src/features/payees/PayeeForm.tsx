@@ -1,13 +1,11 @@
 import { joiResolver } from '@hookform/resolvers/joi';
-import { bankFormOf, checkBankDetails } from '@mca/core/bank-details';
+import { bankFormOf, checkBankDetails, COUNTRIES } from '@mca/core/bank-details';
 import { payeeDetails } from '@mca/core/contract/payees';
-import { COUNTRIES } from '@mca/core/countries';
 import { useQueryClient } from '@tanstack/react-query';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 import { Controller, useForm } from 'react-hook-form';
 
 import { newId } from '../../platform/random';
-import { useWallets } from '../wallets';
 import {
   Button,
   Column,
@@ -20,6 +18,7 @@ import {
   Screen,
   useSubmit,
 } from '../../ui';
+import { useWallets } from '../wallets';
 import { BankFields } from './BankFields';
 import { type Payee, type PayeeDetails, savePayee } from './queries';
 import { checkRouteFields, RouteFields } from './RouteFields';

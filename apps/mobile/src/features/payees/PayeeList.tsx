@@ -1,4 +1,4 @@
-import { toSearchText } from '@mca/core/search-text';
+import { toSearchText } from '@mca/core/text';
 import Plus from 'lucide-react-native/icons/plus';
 import Search from 'lucide-react-native/icons/search';
 import UsersRound from 'lucide-react-native/icons/users-round';

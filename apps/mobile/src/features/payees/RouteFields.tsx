@@ -1,5 +1,5 @@
 import { missingDetails, PURPOSES, type RouteDetail, routeOf } from '@mca/core/bank-details';
-import { Refusal } from '@mca/core/refusal';
+import { Refusal } from '@mca/core/messages';
 import type { ReactNode } from 'react';
 import { type Control, Controller, useWatch } from 'react-hook-form';
 

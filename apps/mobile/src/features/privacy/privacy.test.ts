@@ -1,4 +1,4 @@
-import { END_MARK } from '@mca/core/end-mark';
+import { END_MARK } from '@mca/core/contract/end-mark';
 import { screen } from '@testing-library/react-native';
 
 import { openApp, press, typeInto } from '../../../test/app';

@@ -1,5 +1,5 @@
-import type { Currency } from '@mca/core/currency';
-import { isSamePair } from '@mca/core/rate-history';
+import type { Currency } from '@mca/core/money';
+import { isSamePair } from '@mca/core/pricing';
 import { type ReactNode, useState } from 'react';
 
 import { Button, Column, currencyOptions, ErrorNotice, PickerField, Sheet } from '../../ui';

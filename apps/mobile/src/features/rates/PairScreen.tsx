@@ -1,4 +1,4 @@
-import { isSamePair, type Pair } from '@mca/core/rate-history';
+import { isSamePair, type Pair } from '@mca/core/pricing';
 import { router, useLocalSearchParams } from 'expo-router';
 import BellPlus from 'lucide-react-native/icons/bell-plus';
 import ChartLine from 'lucide-react-native/icons/chart-line';

@@ -1,4 +1,4 @@
-import { parseRate } from '@mca/core/rate';
+import { parseRate } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
 import {

@@ -1,5 +1,5 @@
-import { parseRate } from '@mca/core/rate';
-import { changeInBasisPoints } from '@mca/core/rate-history';
+import { parseRate } from '@mca/core/money';
+import { changeInBasisPoints } from '@mca/core/pricing';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 

@@ -1,4 +1,4 @@
-import { CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCY_FACTS } from '@mca/core/money';
 import { router } from 'expo-router';
 import Trash from 'lucide-react-native/icons/trash';
 import { memo, type ReactNode } from 'react';

@@ -1,4 +1,4 @@
-import { parseRate } from '@mca/core/rate';
+import { parseRate } from '@mca/core/money';
 
 export const CHART_HEIGHT = 220;
 /** Kept clear above and below the line, for the cursor and a target's label. */

@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import { isSamePair, type Pair } from '@mca/core/rate-history';
+import { isSamePair, type Pair } from '@mca/core/pricing';
 import {
   type QueryClient,
   useQuery,

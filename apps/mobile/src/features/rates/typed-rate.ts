@@ -1,5 +1,5 @@
 import { alerts } from '@mca/core/contract/alerts';
-import { toPlainText } from '@mca/core/plain-text';
+import { toPlainText } from '@mca/core/text';
 
 const targetRate = alerts.createRateAlert.body.extract('targetRate');
 

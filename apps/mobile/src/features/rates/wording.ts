@@ -1,7 +1,6 @@
-import { isCurrency } from '@mca/core/currency';
-import { withDecimalPoint } from '@mca/core/money';
-import type { Pair } from '@mca/core/rate-history';
-import { rateUnavailable } from '@mca/core/refusal';
+import { rateUnavailable } from '@mca/core/messages';
+import { isCurrency, withDecimalPoint } from '@mca/core/money';
+import type { Pair } from '@mca/core/pricing';
 
 import { NUMBER_STYLE } from '../../platform/locale';
 

@@ -1,10 +1,10 @@
-import { isSampleEmail, SAMPLE_PASSWORD } from '@mca/core/sample-account';
+import { isSampleEmail, SAMPLE_PASSWORD } from '@mca/core/contract/sample-account';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import type { ReactNode } from 'react';
 
+import { Notice } from '../../ui';
 import { useProfile } from '../profile';
 import { useIsSandbox } from '../service';
-import { Notice } from '../../ui';
 
 /** Nobody chose a sample account's password, so it is shown where it will be wanted. */
 export function SamplePasswordNotice({ detail }: { detail?: string }): ReactNode {

@@ -1,8 +1,9 @@
 import { reference as referenceRule } from '@mca/core/contract/payments';
-import type { Currency } from '@mca/core/currency';
+import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal } from '../../api';
+import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../ui';
 import { type Confirmation, ConfirmPaymentSheet } from '../confirmation';
 import { ExchangePanels, useExchange } from '../exchange';
 import { feeOf } from '../fees';
@@ -10,7 +11,6 @@ import { type Account, MovementScreen, useChoice, useMovement, useShownTerm } fr
 import { ChargesNote, IncompletePayee, type Payee, PayeeRow } from '../payees';
 import { SamplePasswordNotice } from '../sample-data';
 import { balanceOf } from '../wallets';
-import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../ui';
 import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {

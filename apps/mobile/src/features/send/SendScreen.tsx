@@ -1,11 +1,11 @@
-import { isCurrency } from '@mca/core/currency';
+import { isCurrency } from '@mca/core/money';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
+import { Notice, Screen } from '../../ui';
 import { WithAccount } from '../movements';
 import { MissingPayee, type Payee, usePayees } from '../payees';
 import { DebtNotices, likeliestSource, NothingToMove, useTotal } from '../wallets';
-import { Notice, Screen } from '../../ui';
 import { SendForm } from './SendForm';
 
 const TITLE = 'Send';

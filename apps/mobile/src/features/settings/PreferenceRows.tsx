@@ -1,10 +1,8 @@
 import type { Schemas } from '@mca/core/api';
-import { CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCY_FACTS } from '@mca/core/money';
 import Globe from 'lucide-react-native/icons/globe';
 import { type ReactNode, useState } from 'react';
 
-import { useUpdateProfile } from '../profile';
-import { useWallets } from '../wallets';
 import { deviceTimeZone } from '../../platform/locale';
 import {
   Avatar,
@@ -15,6 +13,8 @@ import {
   ListRow,
   PickerSheet,
 } from '../../ui';
+import { useUpdateProfile } from '../profile';
+import { useWallets } from '../wallets';
 
 export function PreferenceRows({ profile }: { profile: Schemas['Profile'] }): ReactNode {
   const { baseCurrency, timeZone } = profile;

@@ -1,4 +1,4 @@
-import type { StatementScope } from '@mca/core/statement-file';
+import type { StatementScope } from '@mca/core/transactions';
 import type { ReactNode } from 'react';
 
 import { DetailRow, Loaded, moneyText, Skeleton, Tile } from '../../ui';

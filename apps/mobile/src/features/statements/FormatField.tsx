@@ -1,4 +1,4 @@
-import type { StatementFormat } from '@mca/core/statement-file';
+import type { StatementFormat } from '@mca/core/transactions';
 import type { ReactNode } from 'react';
 
 import { Column, RADIUS, Row, SPACE, Text, themedStyles, Touchable } from '../../ui';

@@ -1,6 +1,6 @@
-import { CURRENCY_FACTS } from '@mca/core/currency';
-import { dayOf } from '@mca/core/date-range';
-import type { StatementFormat } from '@mca/core/statement-file';
+import { dayOf } from '@mca/core/contract/date-range';
+import { CURRENCY_FACTS } from '@mca/core/money';
+import type { StatementFormat } from '@mca/core/transactions';
 import { type ReactNode, useState } from 'react';
 
 import { SAVE_WORDS } from '../../platform/files';

@@ -4,7 +4,7 @@ import {
   type StatementFormat,
   statementName,
   type StatementScope,
-} from '@mca/core/statement-file';
+} from '@mca/core/transactions';
 import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
 import { type Action, api, call, download, MONEY, useAction } from '../../api';

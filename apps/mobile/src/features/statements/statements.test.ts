@@ -1,4 +1,4 @@
-import { END_MARK } from '@mca/core/end-mark';
+import { END_MARK } from '@mca/core/contract/end-mark';
 import { act, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, press } from '../../../test/app';

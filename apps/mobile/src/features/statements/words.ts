@@ -1,4 +1,4 @@
-import type { StatementFormat, StatementScope } from '@mca/core/statement-file';
+import type { StatementFormat, StatementScope } from '@mca/core/transactions';
 
 export const FORMAT_WORDS: Readonly<Record<StatementFormat, { name: string; use: string }>> = {
   html: { name: 'PDF', use: 'To read, print or send as proof of funds.' },

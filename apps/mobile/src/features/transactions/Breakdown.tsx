@@ -1,9 +1,9 @@
+import { parseRate } from '@mca/core/money';
 import { convert } from '@mca/core/pricing';
-import { parseRate } from '@mca/core/rate';
 import type { ReactNode } from 'react';
 
-import { useService } from '../service';
 import { DetailRow, feeText, moneyText, rateText } from '../../ui';
+import { useService } from '../service';
 import { describeTransaction } from './describe';
 import type { Transaction } from './queries';
 

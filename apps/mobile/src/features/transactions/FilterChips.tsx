@@ -1,13 +1,10 @@
-import { isCurrency } from '@mca/core/currency';
+import { isCurrency } from '@mca/core/money';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import Hash from 'lucide-react-native/icons/hash';
 import Wallet from 'lucide-react-native/icons/wallet';
 import { type ComponentProps, type ReactNode, useState } from 'react';
 
-import { useTimeZone } from '../profile';
-import { useCardAvailable } from '../service';
-import { useWallets } from '../wallets';
 import {
   Chip,
   Chips,
@@ -17,6 +14,9 @@ import {
   PickerSheet,
   rangeText,
 } from '../../ui';
+import { useTimeZone } from '../profile';
+import { useCardAvailable } from '../service';
+import { useWallets } from '../wallets';
 import { bare, type Filters } from './filters';
 import { countText, useTags } from './tags';
 

@@ -1,4 +1,4 @@
-import { toSearchText } from '@mca/core/search-text';
+import { toSearchText } from '@mca/core/text';
 import type { ReactNode } from 'react';
 
 import { Chip, Chips } from '../../ui';

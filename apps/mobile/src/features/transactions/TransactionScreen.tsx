@@ -1,14 +1,11 @@
-import { countryName } from '@mca/core/countries';
-import { categoryName } from '@mca/core/merchant';
+import { countryName } from '@mca/core/bank-details';
+import { categoryName } from '@mca/core/transactions';
 import { router, useLocalSearchParams } from 'expo-router';
 import Mail from 'lucide-react-native/icons/mail';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useOnline } from '../../api';
-import { HowToPay } from '../deposit';
-import { useTimeZone } from '../profile';
-import { SandboxBadge } from '../service';
 import {
   Avatar,
   Badge,
@@ -24,6 +21,9 @@ import {
   Text,
   Tile,
 } from '../../ui';
+import { HowToPay } from '../deposit';
+import { useTimeZone } from '../profile';
+import { SandboxBadge } from '../service';
 import { Breakdown } from './Breakdown';
 import { CancelDeposit } from './CancelDeposit';
 import { describeTransaction, explainStatus, STATUS_TONES } from './describe';

@@ -1,6 +1,6 @@
 import { joiResolver } from '@hookform/resolvers/joi';
 import { tagQuery } from '@mca/core/contract/tags';
-import { MAX_TAGS } from '@mca/core/hashtag';
+import { MAX_TAGS } from '@mca/core/transactions';
 import { useQueryClient } from '@tanstack/react-query';
 import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
@@ -19,8 +19,8 @@ import {
   useSubmit,
 } from '../../ui';
 import type { Transaction } from './queries';
-import { TAG_INPUT, TagSuggestions } from './TagSuggestions';
 import { addTag, openTrip, takeTagOff } from './tags';
+import { TAG_INPUT, TagSuggestions } from './TagSuggestions';
 
 interface TransactionTagsProps {
   transaction: Transaction;

@@ -1,5 +1,10 @@
-import { type Category, categoryName } from '@mca/core/merchant';
-import { summarise, type Summary } from '@mca/core/transaction-summary';
+import {
+  type Category,
+  categoryName,
+  factsOf,
+  summarise,
+  type Summary,
+} from '@mca/core/transactions';
 import type { LucideIcon } from 'lucide-react-native';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
@@ -62,7 +67,7 @@ export interface Description extends Summary {
 /** How a transaction reads, the same on every screen. */
 export function describeTransaction(transaction: Transaction): Description {
   const { type, currency, counterparty, category } = transaction;
-  const summary = summarise(transaction);
+  const summary = summarise(factsOf(transaction));
   return {
     ...summary,
     title:

@@ -1,6 +1,6 @@
 import type { operations } from '@mca/core/api';
-import { isCurrency } from '@mca/core/currency';
-import { day } from '@mca/core/date-range';
+import { day } from '@mca/core/contract/date-range';
+import { isCurrency } from '@mca/core/money';
 import { router, useLocalSearchParams } from 'expo-router';
 
 export type Filters = Omit<

@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import { MAX_ACCOUNT_TAGS } from '@mca/core/hashtag';
+import { MAX_ACCOUNT_TAGS } from '@mca/core/transactions';
 import {
   type QueryClient,
   useInfiniteQuery,

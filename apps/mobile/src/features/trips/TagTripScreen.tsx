@@ -1,13 +1,11 @@
 import { joiResolver } from '@hookform/resolvers/joi';
+import { addDays, dayOf } from '@mca/core/contract/date-range';
 import { tagRange as tagRangeSchema } from '@mca/core/contract/tags';
-import { addDays, dayOf } from '@mca/core/date-range';
 import { useQueryClient } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 
-import { useTimeZone } from '../profile';
-import { TAG_INPUT, TagSuggestions, tripPath } from '../transactions';
 import {
   Button,
   Column,
@@ -19,6 +17,8 @@ import {
   Text,
   useSubmit,
 } from '../../ui';
+import { useTimeZone } from '../profile';
+import { TAG_INPUT, TagSuggestions, tripPath } from '../transactions';
 import { type TagRange, tagRange } from './queries';
 
 /** A link can fill in the `tag`. */

@@ -1,11 +1,10 @@
-import { MAX_TAGS } from '@mca/core/hashtag';
+import { MAX_TAGS } from '@mca/core/transactions';
 import { useQueryClient } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
 import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
 import { type ReactNode, useState } from 'react';
 
 import { refreshMoney, useAction, useOnline } from '../../api';
-import { countText, TransactionRow, useRecentTransactions } from '../transactions';
 import {
   Button,
   Column,
@@ -24,6 +23,7 @@ import {
   Text,
   useGoBack,
 } from '../../ui';
+import { countText, TransactionRow, useRecentTransactions } from '../transactions';
 import { ByCategory, ByCurrency } from './breakdowns';
 import { removeTag, type Trip, useTrip } from './queries';
 import { SpendingChart } from './SpendingChart';

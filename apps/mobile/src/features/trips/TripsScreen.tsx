@@ -1,11 +1,9 @@
-import { dayOf } from '@mca/core/date-range';
+import { dayOf } from '@mca/core/contract/date-range';
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import Plane from 'lucide-react-native/icons/plane';
 import type { ReactNode } from 'react';
 
-import { useTimeZone } from '../profile';
-import { countText, openTrip, type Tag, useTagPages } from '../transactions';
 import {
   Avatar,
   Button,
@@ -21,6 +19,8 @@ import {
   Tile,
   Touchable,
 } from '../../ui';
+import { useTimeZone } from '../profile';
+import { countText, openTrip, type Tag, useTagPages } from '../transactions';
 
 export function TripsScreen(): ReactNode {
   const query = useTagPages();

@@ -1,8 +1,7 @@
-import { CURRENCY_FACTS } from '@mca/core/currency';
+import { CURRENCY_FACTS } from '@mca/core/money';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { describeCategory } from '../transactions';
 import {
   Avatar,
   Column,
@@ -18,6 +17,7 @@ import {
   themedStyles,
   useIsLargeText,
 } from '../../ui';
+import { describeCategory } from '../transactions';
 import { shareOf } from './periods';
 import type { Trip } from './queries';
 

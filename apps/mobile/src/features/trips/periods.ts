@@ -1,4 +1,4 @@
-import { calendarDate, type DayRange, toDay } from '@mca/core/date-range';
+import { calendarDate, type DayRange, toDay } from '@mca/core/contract/date-range';
 
 import type { Trip } from './queries';
 

@@ -1,4 +1,4 @@
-import { addDays, calendarDate, type DayRange, toDay } from '@mca/core/date-range';
+import { addDays, calendarDate, type DayRange, toDay } from '@mca/core/contract/date-range';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactNode } from 'react';

@@ -1,4 +1,4 @@
-import { dayOf, type DayRange } from '@mca/core/date-range';
+import { dayOf, type DayRange } from '@mca/core/contract/date-range';
 import { type ReactNode, useState } from 'react';
 
 import { Button } from '../Button';

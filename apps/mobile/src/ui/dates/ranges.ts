@@ -1,4 +1,4 @@
-import { addDays, calendarDate, type DayRange, toDay } from '@mca/core/date-range';
+import { addDays, calendarDate, type DayRange, toDay } from '@mca/core/contract/date-range';
 
 import { LANGUAGE_TAG } from '../../platform/locale';
 

@@ -1,4 +1,4 @@
-import { type Currency, CURRENCY_FACTS } from '@mca/core/currency';
+import { type Currency, CURRENCY_FACTS } from '@mca/core/money';
 import { type ReactNode, Suspense } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SvgXml } from 'react-native-svg';

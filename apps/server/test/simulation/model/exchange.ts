@@ -1,6 +1,15 @@
 import { type Account, credit, noRoomFor, shortOf } from './account';
-import { cost, DAY, decimal, type Market, ONE, outOfRange, proceeds, rateOf } from './market';
-import type { Ruling } from './market';
+import {
+  cost,
+  DAY,
+  decimal,
+  type Market,
+  ONE,
+  outOfRange,
+  proceeds,
+  rateOf,
+  type Ruling,
+} from './market';
 
 export interface Question {
   readonly purpose: 'conversion' | 'payment';

@@ -1,0 +1,112 @@
+import { mkdir, writeFile } from 'node:fs/promises';
+import { resolve } from 'node:path';
+
+import type { Context } from '../../context';
+import { audited, type AuditedReport } from '../../platform/cli/audited';
+import type { OpsCommand } from '../../platform/cli/command';
+import { breakSeal, isSealIntact } from '../bank/export-seal';
+import { openLive } from '../bank/open-live';
+import { addPaymentDetailsCommand } from './add-payment-details';
+import {
+  exportPayments,
+  type PaymentFile,
+  paymentFileById,
+  recentPaymentFiles,
+} from './export-payments';
+import { EXPORTS_HELD, resumeExportsCommand, waitingPaymentsCommand } from './resume-exports';
+import { forgottenFilesIn } from './sent-files';
+import { problemsWith, waitingPayments } from './waiting-payments';
+
+interface WrittenFile extends Pick<PaymentFile, 'id' | 'payments' | 'pending'> {
+  readonly path: string;
+}
+
+const exportCommand = audited({
+  name: 'export-payments',
+  description: 'write the waiting payments as pain.001 files for the bank',
+  routine: true,
+  configure: (command) =>
+    command
+      .argument('<folder>', 'where to write them')
+      .option('--again <id>', 'write an earlier file again, unchanged'),
+  async run(open, command) {
+    const [folder] = command.processedArgs as [string];
+    const { again } = command.opts<{ again?: string }>();
+    const context = await openLive(open);
+    const { db } = context;
+    await mkdir(folder, { recursive: true });
+
+    const forgotten = await forgottenFilesIn(db, folder);
+    if (forgotten.length > 0) await breakSeal(db);
+    if (!(await isSealIntact(db))) return heldReport(forgotten);
+
+    const files = again ? [await paymentFileById(db, again)] : await exportPayments(context);
+    const report = await exportReport(context, await writeAll(folder, files));
+    // What is wrong with other payments is no reason to distrust a file that is written again.
+    return again ? { ...report, ok: files.every(isFitToUpload) } : report;
+  },
+});
+
+function heldReport(forgotten: readonly string[]): AuditedReport {
+  const evidence = forgotten.map(
+    (path) => `${path} has waiting payments in it. Delete it if the bank never received it.`,
+  );
+  const text = [EXPORTS_HELD, ...evidence].join('\n');
+  const data = { held: true, payments: 0, files: [], forgotten, error: text };
+  return { ok: false, data, record: { held: true }, text };
+}
+
+async function writeAll(folder: string, files: readonly PaymentFile[]): Promise<WrittenFile[]> {
+  const write = async ({ id, payments, pending, content }: PaymentFile): Promise<WrittenFile> => {
+    const path = resolve(folder, `${id}.xml`);
+    await writeFile(path, content, { mode: 0o600 });
+    return { id, path, payments, pending };
+  };
+  return Promise.all(files.map(write)).catch((cause: unknown) => {
+    const options = files.map(({ id }) => `--again ${id}`).join(', then with ');
+    throw new Error(`${String(cause)}. Run it again with ${options}`, { cause });
+  });
+}
+
+async function exportReport({ config, db }: Context, files: WrittenFile[]): Promise<AuditedReport> {
+  const left = await waitingPayments(db);
+  const problems = [...new Set(left.flatMap((payment) => problemsWith(config, payment)))];
+  const written = files.map(describe).join('\n') || 'Nothing to send.';
+  const waiting = left.length > 0 ? ` Payments still waiting: ${left.length}.` : '';
+  return {
+    ok: problems.length === 0,
+    data: { payments: 0, ...files[0], files, waiting: left.length, problems },
+    record: { files: files.map(({ id, payments }) => ({ id, payments })) },
+    text: [written + waiting, ...problems].join('\n'),
+  };
+}
+
+function isFitToUpload({ payments, pending }: Pick<PaymentFile, 'payments' | 'pending'>): boolean {
+  return pending === payments;
+}
+
+function describe(file: WrittenFile): string {
+  const { path, payments, pending } = file;
+  const warning = ` Don't upload it: the bank would pay ${payments - pending} already paid or refunded.`;
+  return `Payments in ${path}: ${payments}.${isFitToUpload(file) ? '' : warning}`;
+}
+
+const listCommand: OpsCommand = {
+  name: 'payment-files',
+  description: 'list the latest payment files, and how many payments in each are pending',
+  async run(open) {
+    const files = await recentPaymentFiles((await open()).db);
+    const lines = files.map(
+      ({ id, payments, pending }) => `${id}  pending: ${pending} of ${payments}`,
+    );
+    return { ok: true, data: { files }, text: lines.join('\n') || 'No file has been exported.' };
+  },
+};
+
+export const exportCommands = [
+  exportCommand,
+  listCommand,
+  waitingPaymentsCommand,
+  addPaymentDetailsCommand,
+  resumeExportsCommand,
+];

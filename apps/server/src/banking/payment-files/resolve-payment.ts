@@ -1,0 +1,129 @@
+// An operator ends a payment that the bank's answers have left pending.
+import { id as uuid, line } from '@mca/core/contract/fields';
+import { MAX_REFERENCE_LENGTH } from '@mca/core/limits';
+import { Refusal } from '@mca/core/messages';
+import type { Payment } from '@mca/core/transactions';
+import type { Command } from 'commander';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import {
+  type Transaction,
+  TRANSACTION_COLUMNS,
+  transactionOf,
+  type TransactionRecord,
+} from '../../ledger';
+import { finishPayment, orderOf } from '../../payments';
+import { audited, type AuditedReport } from '../../platform/cli/audited';
+import { checked } from '../../platform/cli/checked';
+import type { FinalOutcome } from '../../wallets';
+import { bankReference } from '../treasury/commands';
+import { confirmTransfers } from '../treasury/confirm-transfers';
+import { awaitedDebit } from '../treasury/trust-transfers';
+import { unsettlePayment } from './unsettle-payment';
+
+interface Target {
+  readonly id: string;
+  /** Needed only when two users' apps chose the same id. */
+  readonly user?: string;
+  readonly reference?: string;
+}
+
+/** The bank's side is asked first and has the last word, so nobody is both refunded and paid. */
+async function resolvePayment(
+  context: Context,
+  target: Target,
+  wanted: FinalOutcome,
+): Promise<Pick<Transaction, 'userId' | 'status'>> {
+  const { db, clock, ledger, settlement } = context;
+  const { reference } = target;
+  const open = await openPayment(context, target);
+  if (open.status === 'completed') {
+    return wanted.status === 'failed'
+      ? unsettlePayment(ledger, open, wanted.reason, reference)
+      : open;
+  }
+  const order = await orderOf(db, open);
+  const { outcome, endToEndId } = await settlement.resolve(order, wanted, reference);
+  const awaited = endToEndId ? [awaitedDebit(order, endToEndId, reference, clock.now())] : [];
+  const payment = await finishPayment(
+    ledger,
+    { initiator: 'operator', userId: order.userId, id: order.id },
+    outcome,
+    awaited,
+  );
+  await confirmTransfers(context);
+  return payment;
+}
+
+/** Pending, or settled by hand and on no statement yet. */
+async function openPayment({ db }: Context, { id, user }: Target): Promise<Transaction<Payment>> {
+  const [record, other] = await db.rows<TransactionRecord>(sql`
+    SELECT ${TRANSACTION_COLUMNS} FROM transactions JOIN (
+      SELECT user_id, id FROM transactions WHERE status = 'pending' AND type = 'payment'
+      UNION
+      SELECT user_id, transaction_id
+      FROM trust_transfers JOIN payment_instructions USING (end_to_end_id) WHERE confirmed_at IS NULL
+    ) AS open USING (user_id, id)
+    WHERE status IN ('pending', 'completed') AND id = ${id}
+      AND user_id = coalesce(${user}, user_id)`);
+  const payment = record && transactionOf(record);
+  if (payment?.type !== 'payment')
+    throw new Refusal('not_found', `No pending payment has the id ${id}`);
+  if (other) throw new Refusal('ambiguous', 'Two users have a payment with that id: add --user');
+  return payment;
+}
+
+function namePayment(command: Command): Command {
+  return command
+    .argument('<id>', "the payment's transaction id", checked(uuid))
+    .option('--user <id>', 'whose payment, should two share the id', checked(uuid));
+}
+
+async function run(
+  context: Context,
+  command: Command,
+  wanted: FinalOutcome,
+): Promise<AuditedReport> {
+  const [id] = command.processedArgs as [string];
+  const { user, reference } = command.opts<Partial<Target>>();
+  const { userId, status } = await resolvePayment(context, { id, user, reference }, wanted);
+  const ok = status === wanted.status;
+  const text = `${ok ? 'The' : 'The bank answered first: the'} payment is ${status}.`;
+  const data = { userId, id, status, reference };
+  return { ok, data, record: data, text };
+}
+
+export const settlePaymentCommand = audited({
+  name: 'settle-payment',
+  description: 'complete a pending payment that the bank says it has paid',
+  configure: (command) =>
+    namePayment(command).option(
+      '--reference <text>',
+      "the debit's reference, if it was paid outside a payment file",
+      checked(bankReference),
+    ),
+  run: async (open, command) => run(await open(), command, { status: 'completed' }),
+});
+
+export const failPaymentCommand = audited({
+  name: 'fail-payment',
+  description: 'refund a payment that is pending, or settled by hand and never debited',
+  configure: (command) =>
+    namePayment(command)
+      .option(
+        '--reference <text>',
+        "the bank's cancellation reference, needed once the payment is in a file",
+        checked(bankReference),
+      )
+      .option(
+        '--message <text>',
+        'what the customer is told',
+        checked(line(MAX_REFERENCE_LENGTH)),
+        "We couldn't send this payment",
+      ),
+  async run(open, command) {
+    const { message } = command.opts<{ message: string }>();
+    return run(await open(), command, { status: 'failed', reason: message });
+  },
+});

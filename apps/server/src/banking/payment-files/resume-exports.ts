@@ -1,0 +1,102 @@
+// After a restore or a failover, an operator says which files the bank already has.
+import { toDecimal } from '@mca/core/money';
+import { Option } from 'commander';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { settlePayment } from '../../payments';
+import { audited } from '../../platform/cli/audited';
+import { inColumns } from '../../platform/cli/columns';
+import type { OpsCommand } from '../../platform/cli/command';
+import { insertInto, type SqlTransaction } from '../../platform/db';
+import { isSealIntact, reseal } from '../bank/export-seal';
+import { openLive } from '../bank/open-live';
+import { readSentFile, type SentFile } from './sent-files';
+import { waitingPayments } from './waiting-payments';
+
+export const EXPORTS_HELD = [
+  'Exports are held: this database has been restored, has failed over or has crashed, so the bank may already have payments that are waiting here.',
+  'Compare payment-files and waiting-payments with what the bank has received. Then run resume-exports with --sent and each file that only the bank has, or with --none-sent.',
+].join('\n');
+
+export const waitingPaymentsCommand: OpsCommand = {
+  name: 'waiting-payments',
+  description: 'list the payments that are in no file',
+  async run(open) {
+    const { db } = await openLive(open);
+    const payments = (await waitingPayments(db)).map(
+      ({ transactionId, endToEndId, amountMinor, currency }) => ({
+        id: transactionId,
+        endToEndId,
+        amount: toDecimal(amountMinor, currency),
+        currency,
+      }),
+    );
+    const held = !(await isSealIntact(db));
+    const heading = ['Payment', 'End-to-end id', 'Amount', 'Currency'];
+    const table = inColumns([heading, ...payments.map((each) => Object.values(each))], 'left');
+    const lines = [payments.length > 0 ? table : 'No payment is waiting.'];
+    if (held) lines.push(EXPORTS_HELD);
+    return { ok: !held, data: { held, payments }, text: lines.join('\n') };
+  },
+};
+
+export const resumeExportsCommand = audited({
+  name: 'resume-exports',
+  description: 'after a restore or a failover, say which payment files the bank already has',
+  configure: (command) =>
+    command
+      .option('--sent <files...>', "the files that the bank has and payment-files doesn't list")
+      .addOption(new Option('--none-sent', 'the bank has no such file').conflicts('sent')),
+  async run(open, command) {
+    const { sent = [], noneSent = false } = command.opts<{ sent?: string[]; noneSent?: true }>();
+    if (sent.length === 0 && !noneSent) throw new Error('Give --sent <files...> or --none-sent');
+    const files = await Promise.all(sent.map(readSentFile));
+    const context = await openLive(open);
+    await queuePendingPayments(context);
+
+    const strangers = await context.db.transaction(async (tx) => {
+      for (const file of files) await remember(tx, file);
+      reseal(tx);
+      return unaccountedFor(tx, files);
+    });
+    const waiting = (await waitingPayments(context.db)).length;
+    const lines = [
+      `Exports are resumed. Payments that the bank doesn't have: ${waiting}.`,
+      ...strangers.map(
+        (id) => `The bank has ${id}, which this database has lost or refunded. Ask it to cancel.`,
+      ),
+    ];
+    const data = { files: files.map(({ id }) => id), waiting, unaccountedFor: strangers };
+    return { ok: strangers.length === 0, data, record: data, text: lines.join('\n') };
+  },
+});
+
+/** A backup can catch a payment before it is queued, and it may have been exported all the same. */
+async function queuePendingPayments(context: Context): Promise<void> {
+  const unqueued = await context.db.rows<{ userId: string; id: string }>(sql`
+    SELECT user_id, id FROM transactions WHERE status = 'pending' AND type = 'payment'
+    EXCEPT SELECT user_id, transaction_id FROM payment_instructions`);
+  for (const { userId, id } of unqueued) await settlePayment.run(context, userId, { id });
+}
+
+/** Without its text, which may name customers whom this database can't find to erase. */
+async function remember(tx: SqlTransaction, { id, createdAt, payments }: SentFile): Promise<void> {
+  const file = { id, createdAt, payments: payments.length, content: '' };
+  await tx.run(sql`${insertInto('payment_files', [file])} ON CONFLICT DO NOTHING`);
+  await tx.run(sql`
+    UPDATE payment_instructions SET file_id = ${id}, batch_id = sent.batch_id
+    FROM unnest(
+      ${payments.map(({ endToEndId }) => endToEndId)}::text[],
+      ${payments.map(({ batchId }) => batchId)}::text[]
+    ) AS sent (id, batch_id)
+    WHERE end_to_end_id = sent.id AND file_id IS NULL AND outcome IS DISTINCT FROM 'failed'`);
+}
+
+async function unaccountedFor(tx: SqlTransaction, files: readonly SentFile[]): Promise<string[]> {
+  const sent = files.flatMap(({ payments }) => payments.map(({ endToEndId }) => endToEndId));
+  const rows = await tx.rows<{ id: string }>(sql`
+    SELECT unnest(${sent}::text[]) AS id
+    EXCEPT SELECT end_to_end_id FROM payment_instructions WHERE file_id IS NOT NULL`);
+  return rows.map(({ id }) => id);
+}

@@ -1,0 +1,49 @@
+import { missingDetails } from '@mca/core/bank-details';
+import sql from 'sql-template-tag';
+
+import type { Config } from '../../platform/config';
+import type { Queryable } from '../../platform/db';
+import { routeFromTrust, trustAccountIn } from '../../wallets';
+import type { FilePayment } from '../iso20022/payment-file';
+
+export interface WaitingPayment extends FilePayment {
+  readonly transactionId: string;
+  /** Whether its account is suspended, frozen or in debt. */
+  readonly isStopped: boolean;
+}
+
+/** The pending payments that are in no file, oldest first. */
+export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
+  return db.rows(sql`
+    SELECT transaction_id, end_to_end_id, queued.currency, queued.amount_minor, payee.name,
+      payee.country, account_number, bank_code, payee.town, payee.purpose, reference,
+      users.name AS payer,
+      suspended_at IS NOT NULL OR frozen_at IS NOT NULL OR EXISTS (
+        SELECT FROM accounts
+        WHERE user_id = queued.user_id AND kind = 'debt' AND balance_minor < 0
+      ) AS is_stopped
+    FROM payment_instructions AS queued
+    JOIN payment_payees AS payee USING (user_id, transaction_id)
+    JOIN transactions ON (transactions.user_id, transactions.id) = (queued.user_id, transaction_id)
+    JOIN users ON users.id = queued.user_id
+    WHERE file_id IS NULL AND outcome IS NULL AND status = 'pending'
+    ORDER BY queued_at, position`);
+}
+
+/** What an operator must supply before a bank would take the payment, in words. */
+export function problemsWith(config: Config, payment: WaitingPayment): string[] {
+  const { currency, transactionId: id } = payment;
+  const from = trustAccountIn(config, currency);
+  if (!from) return [`Payments in ${currency} need an account in TRUST_ACCOUNTS_FILE.`];
+
+  const route = routeFromTrust(config, payment);
+  const problems = missingDetails(route, payment).map(
+    (detail) => `A payment lacks its ${detail}: add-payment-details ${id} --${detail} <${detail}>`,
+  );
+  if (route.needsAddresses && from.town === undefined) {
+    problems.push(
+      `Payments beyond the EEA need a "town" for the ${currency} account in TRUST_ACCOUNTS_FILE.`,
+    );
+  }
+  return problems;
+}

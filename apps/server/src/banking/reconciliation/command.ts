@@ -1,0 +1,44 @@
+import { inColumns } from '../../platform/cli/columns';
+import type { OpsCommand } from '../../platform/cli/command';
+import { DAY_MS } from '../../platform/clock';
+import type { Job } from '../../platform/work/task';
+import type { Position } from './compare';
+import { reconcile } from './reconcile';
+
+const HEADINGS = ['', 'Owed', 'Books', 'Bank', 'In transit', 'FX position', "Firm's"];
+
+export const reconcileCommand: OpsCommand = {
+  name: 'reconcile',
+  description: 'prove that the trust accounts hold what customers are owed, and store the result',
+  async run(open) {
+    const result = await reconcile(await open());
+    const breaks = result.breaks.map((text) => `Break in ${text}`);
+    const verdict = breaks.join('\n') || 'Reconciled: there are no breaks.';
+    return {
+      ok: breaks.length === 0,
+      data: result,
+      text: `${table(result.currencies)}\n${verdict}`,
+    };
+  },
+};
+
+export const reconcileDaily: Job = {
+  name: 'reconcile',
+  everyMs: DAY_MS,
+  async run(context) {
+    const { breaks } = await reconcile(context);
+    if (breaks.length === 0) return;
+    context.monitor.report(new Error(`Reconciliation failed. ${breaks.join('. ')}`), 'reconcile');
+  },
+};
+
+function table(positions: readonly Position[]): string {
+  const rows = [
+    HEADINGS,
+    ...positions.map(({ currency, owed, books, bank, inTransit, fxPosition, firm }) => [
+      currency,
+      ...[owed, books, bank, inTransit, fxPosition, firm],
+    ]),
+  ];
+  return inColumns(rows, 'right');
+}

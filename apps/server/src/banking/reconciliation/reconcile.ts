@@ -1,0 +1,68 @@
+import sql from 'sql-template-tag';
+
+import { countWaitingEvents } from '../../card';
+import type { Context } from '../../context';
+import { insertInto } from '../../platform/db';
+import { confirmTransfers } from '../treasury/confirm-transfers';
+import { holdingsOf } from '../treasury/holdings';
+import { simulateTreasury } from '../treasury/simulate-treasury';
+import { compare, type Position } from './compare';
+import { simulatedSide } from './simulated-side';
+import { statementSide } from './statement-side';
+
+export interface Reconciliation {
+  readonly ranAt: Date;
+  readonly currencies: readonly Position[];
+  /** Each starts with its currency. Empty when all is well. */
+  readonly breaks: readonly string[];
+}
+
+const SANDBOX_ATTEMPTS = 3;
+
+/** Checks, and stores the result. It can run while money moves. */
+export async function reconcile(context: Context): Promise<Reconciliation> {
+  const ranAt = context.clock.now();
+  const live = context.config.MODE === 'live';
+  const currencies = await (live ? againstStatements : againstSimulatedBank)(context);
+  const breaks = currencies.flatMap(({ currency, breaks: own }) =>
+    own.map((text) => `${currency}: ${text}`),
+  );
+
+  await context.db.transaction(async (tx) => {
+    const run = await tx.row<{ reconciliationId: bigint }>(sql`
+      INSERT INTO reconciliations (ran_at, ok) VALUES (${ranAt}, ${breaks.length === 0})
+      RETURNING id AS reconciliation_id`);
+    const rows = currencies.map((position) => ({ ...run, ...position }));
+    if (rows.length > 0) tx.send(insertInto('reconciliation_currencies', rows));
+  });
+  return { ranAt, currencies, breaks };
+}
+
+async function againstStatements(context: Context): Promise<Position[]> {
+  await confirmTransfers(context);
+  return measure(context, statementSide);
+}
+
+/** A card can go negative just after the simulated treasury has paid for the others. */
+async function againstSimulatedBank(context: Context, attempt = 1): Promise<Position[]> {
+  await simulateTreasury(context);
+  const positions = await measure(context, simulatedSide);
+  const unfunded = positions.some(({ firm }) => firm.startsWith('-'));
+  return unfunded && attempt < SANDBOX_ATTEMPTS
+    ? againstSimulatedBank(context, attempt + 1)
+    : positions;
+}
+
+/** Both sides are read from one snapshot. */
+function measure({ db, clock }: Context, bankSide: typeof statementSide): Promise<Position[]> {
+  const now = clock.now();
+  return db.transaction(async (snapshot) => {
+    snapshot.send(sql`SET TRANSACTION ISOLATION LEVEL REPEATABLE READ READ ONLY`);
+    const waiting = (await countWaitingEvents(snapshot)).map(({ currency, count }) => ({
+      currency,
+      problem: `Card events waiting for an amount: ${count}`,
+    }));
+    const facts = [...(await bankSide(snapshot, now)), ...waiting];
+    return compare(await holdingsOf(snapshot, now), facts);
+  });
+}

@@ -1,0 +1,79 @@
+import type { Context } from '../../context';
+import { audited, type AuditedReport } from '../../platform/cli/audited';
+import { openLive } from '../bank/open-live';
+import { readBankFile } from '../iso20022/read-bank-file';
+import type { Statement } from '../iso20022/statement';
+import type { StatusReport } from '../iso20022/status-report';
+import { identified } from '../payment-files/identify-report';
+import { importStatusReport } from '../payment-files/import-status-report';
+import type { LineState } from './bank-line';
+import { EntrySpool } from './entry-spool';
+import { importStatements } from './import-statements';
+
+const OUTCOMES: Readonly<Record<LineState, string>> = {
+  deposit: 'Deposits credited',
+  payment: 'Payments settled',
+  return: 'Payments returned',
+  reversal: 'Reversals applied',
+  reversed: 'Receipts reversed',
+  split: 'Lines split',
+  card: 'Card settlements',
+  transfer: 'Recorded transfers confirmed',
+  rounding: 'Lines too small to count',
+  suspense: 'Receipts put in suspense',
+  unmatched: 'Unmatched debits, which are a break',
+  new: 'Lines waiting for a rate or a lock, to be tried again',
+};
+
+export const importCommand = audited({
+  name: 'import',
+  description: 'apply a camt.053 statement or a pain.002 status report, or a zip; safe to repeat',
+  routine: true,
+  configure: (command) =>
+    command
+      .argument('<file>')
+      .option('--about <id>', "the payment file that a status report is about, if it doesn't say"),
+  async run(open, command) {
+    const [path] = command.processedArgs as [string];
+    const { about } = command.opts<{ about?: string }>();
+    const context = await openLive(open);
+    const entries = new EntrySpool();
+    try {
+      // Progress goes to standard error, since standard output is for the result alone.
+      const file = await readBankFile(path, console.error, (entry) => entries.add(entry));
+      return file.kind === 'statements'
+        ? await reportStatements(context, file.statements, entries)
+        : await reportStatuses(context, await identified(context.db, file.report, about));
+    } finally {
+      entries.close();
+    }
+  },
+});
+
+async function reportStatements(
+  context: Context,
+  read: readonly Statement[],
+  entries: EntrySpool,
+): Promise<AuditedReport> {
+  const lines = await importStatements(context, read, entries, console.error);
+  const counts = Object.entries(lines).map(
+    ([state, count]) => `${OUTCOMES[state as LineState]}: ${count}`,
+  );
+  const closings = read.map(({ currency, closingDate }) => ({ currency, closingDate }));
+  const text = counts.join('\n') || 'The file has no new entries.';
+  return {
+    ok: lines.unmatched === undefined,
+    data: { lines },
+    record: { statements: closings, lines },
+    text,
+  };
+}
+
+async function reportStatuses(context: Context, report: StatusReport): Promise<AuditedReport> {
+  const result = await importStatusReport(context, report);
+  const summary = `Payments of ${result.fileId} rejected and refunded: ${result.rejected}`;
+  const text = [summary, ...result.problems].join('\n');
+  // A bank's reason may name a customer, and the audit record can't be erased.
+  const record = { ...result, problems: result.problems.length };
+  return { ok: result.problems.length === 0, data: result, record, text };
+}

@@ -1,0 +1,135 @@
+// A debit by which the bank takes back a receipt, whether that was credited or is in suspense.
+import { Refusal } from '@mca/core/messages';
+import sql, { type Sql } from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { houseMovement, transfer } from '../../ledger';
+import { type Queryable, sendWrites } from '../../platform/db';
+import { reversedDeposit } from '../../wallets';
+import { type BankLine, closeLine, lineTaken, lockLine, moveLine, textOf } from './bank-line';
+import { ownersOf, referencesIn } from './deposit-reference';
+
+const MAX_SUGGESTED = 10;
+
+function isReversible({ state }: BankLine): boolean {
+  return state === 'deposit' || state === 'suspense';
+}
+
+/** The credits of a debit's amount that were booked by its day, latest first. */
+function creditsFor(db: Queryable, debit: BankLine, condition: Sql): Promise<BankLine[]> {
+  return db.rows(sql`
+    SELECT * FROM bank_lines
+    WHERE currency = ${debit.currency} AND amount_minor = ${-debit.amountMinor}
+      AND amount_minor > 0 AND booked_on <= ${debit.bookedOn} AND ${condition}
+    ORDER BY position DESC`);
+}
+
+/**
+ * Narrows the credits of its amount by each reference that the debit shares with any of them. Those
+ * already dealt with count too, so that a second reversal of one doesn't fall on its neighbour.
+ */
+export async function receiptReversedBy(db: Queryable, debit: BankLine): Promise<BankLine> {
+  const { bankReference, endToEndId } = debit;
+  const owners = [...(await ownersOf(db, referencesIn(textOf(debit)))).values()];
+  const related = await creditsFor(
+    db,
+    debit,
+    sql`(bank_reference = ${bankReference} OR end_to_end_id = ${endToEndId}
+      OR user_id = ANY (${owners}::uuid[]) OR (state = 'suspense' AND ${owners.length > 0}))`,
+  );
+  const quoted = new Set(referencesIn(textOf(debit)));
+  const isTheirs = (credit: BankLine): boolean =>
+    owners.includes(credit.userId ?? '') ||
+    referencesIn(textOf(credit)).some((reference) => quoted.has(reference));
+
+  // Banks and payers reuse their references, so neither outweighs a customer's.
+  let likeliest = owners.length > 0 ? related.filter(isTheirs) : related;
+  for (const key of ['bankReference', 'endToEndId', 'counterparty'] as const) {
+    const sharing = likeliest.filter((credit) => debit[key] !== null && credit[key] === debit[key]);
+    if (sharing.length > 0) likeliest = sharing;
+  }
+
+  if (likeliest.some(({ state }) => state === 'new')) {
+    throw new Refusal('receipt_waiting', 'Its receipt has still to be applied. Try again');
+  }
+  // Among one customer's equal receipts, any gives back the same money.
+  const receipt = likeliest.find(isReversible);
+  if (!receipt || likeliest.some(({ userId }) => userId !== receipt.userId)) {
+    throw new Refusal('no_match', "Its references don't tell which receipt it reverses");
+  }
+  return receipt;
+}
+
+export async function reverseReceipt(
+  context: Context,
+  debit: BankLine,
+  receipt: BankLine,
+): Promise<void> {
+  const { userId, transactionId } = receipt;
+  if (userId === null || transactionId === null) return reverseInSuspense(context, debit, receipt);
+
+  await moveLine(context, debit, {
+    userId,
+    transactionId,
+    becomes: 'reversal',
+    decide(books, _found, deposit) {
+      if (deposit?.type !== 'deposit' || deposit.status !== 'completed') throw lineTaken();
+      const { writes = [], ...decision } = reversedDeposit(books, deposit);
+      const closed = closeLine({ id: receipt.id, state: 'reversed', userId, transactionId });
+      return { ...decision, writes: [closed, ...writes] };
+    },
+  });
+}
+
+function reverseInSuspense(
+  { db, clock }: Context,
+  debit: BankLine,
+  { id, currency, amountMinor }: BankLine,
+): Promise<void> {
+  return db.transaction(async (tx) => {
+    if ((await lockLine(tx, id))?.state !== 'suspense') throw lineTaken();
+    if ((await lockLine(tx, debit.id))?.state !== debit.state) throw lineTaken();
+    tx.send(sql`UPDATE bank_lines SET state = 'reversed', problem = NULL WHERE id = ${id}`);
+    tx.send(sql`UPDATE bank_lines SET state = 'reversal', problem = NULL WHERE id = ${debit.id}`);
+    const back = transfer('suspense', 'trust', currency, amountMinor);
+    sendWrites(tx, houseMovement(debit.id, clock.now(), [back]));
+  });
+}
+
+/** For a debit that the bank didn't mark, or whose references don't tell. Returns the receipt. */
+export async function reverseByHand(
+  context: Context,
+  debitId: string,
+  receiptId: string | undefined,
+): Promise<BankLine> {
+  const { db } = context;
+  const debit = await lockLine(db, debitId);
+  if (debit?.state !== 'unmatched') {
+    throw new Refusal('not_found', `No unmatched debit has the id ${debitId}`);
+  }
+  const receipt = await namedReceipt(db, debit, receiptId).catch(async (error: unknown) => {
+    if (!(error instanceof Refusal)) throw error;
+    throw new Refusal(error.code, `${error.message}. ${await suggestionsFor(db, debit)}`);
+  });
+  await reverseReceipt(context, debit, receipt);
+  return receipt;
+}
+
+async function namedReceipt(db: Queryable, debit: BankLine, id?: string): Promise<BankLine> {
+  if (id === undefined) return receiptReversedBy(db, debit);
+  const named = await creditsFor(db, debit, sql`${id} IN (id, transaction_id)`);
+  const [receipt, other] = named.filter(isReversible);
+  if (receipt && !other) return receipt;
+  throw new Refusal('no_match', `${id} isn't one receipt of that amount that can be reversed`);
+}
+
+async function suggestionsFor(db: Queryable, debit: BankLine): Promise<string> {
+  const receipts = await creditsFor(db, debit, sql`state IN ('deposit', 'suspense')`);
+  const listed = receipts
+    .slice(0, MAX_SUGGESTED)
+    .map(({ id, transactionId, bookedOn, counterparty, remittance }) =>
+      [transactionId ?? id, bookedOn, counterparty, remittance].filter(Boolean).join('  '),
+    );
+  if (listed.length === 0) return 'No earlier receipt has its amount';
+  return ['Name the receipt. The latest of its amount are:', ...listed].join('\n');
+}

@@ -1,0 +1,144 @@
+import { email, id as uuid } from '@mca/core/contract/fields';
+import { Refusal } from '@mca/core/messages';
+import { formatMoney } from '@mca/core/money';
+import type { Command } from 'commander';
+import sql from 'sql-template-tag';
+
+import { audited } from '../../platform/cli/audited';
+import { checked } from '../../platform/cli/checked';
+import type { OpsCommand } from '../../platform/cli/command';
+import { describeDoubt, doubtedPayments } from '../payment-files/rejected-payments';
+import { bankReference } from '../treasury/commands';
+import type { BankLine } from './bank-line';
+import { reverseByHand } from './reverse-receipt';
+import { splitLine } from './split-line';
+import { assignReceipt, matchLine, openLines, returnReceipt } from './suspense';
+
+const MAX_LISTED = 1000;
+
+function takesLine(command: Command): Command {
+  return command.argument('<line>', 'its id, as `suspense` lists it', checked(uuid));
+}
+
+function describe(line: BankLine): string {
+  const amount = formatMoney(line.amountMinor, line.currency);
+  const details = [
+    line.bookedOn,
+    amount,
+    line.counterparty,
+    line.remittance,
+    line.otherText,
+    line.batchText,
+  ].filter(Boolean);
+  return `${line.id}  ${details.join('  ')}\n  ${line.problem ?? ''}`;
+}
+
+const list: OpsCommand = {
+  name: 'suspense',
+  description: `list unmatched debits, receipts in suspense and rejections in doubt, up to ${MAX_LISTED} each`,
+  async run(open) {
+    const { db } = await open();
+    const lines = await openLines(db, MAX_LISTED);
+    const rejections = await doubtedPayments(db, MAX_LISTED);
+    const text = [...lines.map(describe), ...rejections.map(describeDoubt)].join('\n');
+    return {
+      ok: true,
+      data: { lines, rejections },
+      text: text || 'Every statement line is matched.',
+    };
+  },
+};
+
+const assign = audited({
+  name: 'assign-receipt',
+  description: 'credit a receipt in suspense to a customer',
+  configure: (command) =>
+    takesLine(command)
+      .argument('<email>', "the customer's", checked(email))
+      .option('--no-fee', 'waive the deposit fee'),
+  async run(open, command) {
+    const [id, address] = command.processedArgs as [string, string];
+    const context = await open();
+    const user = await context.db.row<{ id: string }>(
+      sql`SELECT id FROM users WHERE email = ${address}`,
+    );
+    if (!user) throw new Refusal('not_found', 'No account has that email address');
+    const { userId, currency, amountMinor, feeMinor } = await assignReceipt(
+      context,
+      id,
+      user.id,
+      command.opts(),
+    );
+    const text = `Credited ${formatMoney(amountMinor - feeMinor, currency)}.`;
+    const data = { userId, id, currency, amountMinor, feeMinor };
+    return { ok: true, data, record: data, text };
+  },
+});
+
+const sendBack = audited({
+  name: 'return-receipt',
+  description: 'record that a receipt in suspense has been paid back to its payer',
+  configure: (command) =>
+    takesLine(command).requiredOption(
+      '--reference <text>',
+      'of the payment that you made at the bank',
+      checked(bankReference),
+    ),
+  async run(open, command) {
+    const [id] = command.processedArgs as [string];
+    const { reference } = command.opts<{ reference: string }>();
+    const { currency, amountMinor } = await returnReceipt(await open(), id, reference);
+    const text = `Recorded the return of ${formatMoney(amountMinor, currency)}.`;
+    const data = { id, currency, amountMinor, reference };
+    return { ok: true, data, record: data, text };
+  },
+});
+
+const match = audited({
+  name: 'match-line',
+  description: 'say which recorded transfer a statement line is, where it lacks the reference',
+  configure: (command) =>
+    takesLine(command).argument('<reference>', "the transfer's", checked(bankReference)),
+  async run(open, command) {
+    const [id, reference] = command.processedArgs as [string, string];
+    await matchLine(await open(), id, reference);
+    const data = { id, reference };
+    return { ok: true, data, record: data, text: `Matched to ${reference}.` };
+  },
+});
+
+const split = audited({
+  name: 'split-line',
+  description: 'divide a receipt in suspense or an unmatched debit, to deal with each part alone',
+  configure: (command) =>
+    takesLine(command).argument('<amounts...>', 'of the parts, such as 10.00 20.00'),
+  async run(open, command) {
+    const [id, amounts] = command.processedArgs as [string, string[]];
+    const lines = await splitLine(await open(), id, amounts);
+    const parts = lines.map((line) => ({ id: line.id, amountMinor: line.amountMinor }));
+    const text = lines.map(describe).join('\n');
+    return { ok: true, data: { id, lines }, record: { id, parts }, text };
+  },
+});
+
+const reverse = audited({
+  name: 'reverse-receipt',
+  description: 'take back the receipt that an unmatched debit reverses',
+  configure: (command) =>
+    takesLine(command).argument(
+      '[receipt]',
+      "the deposit's id, or the line's if it is in suspense; needed unless the references tell",
+      checked(uuid),
+    ),
+  async run(open, command) {
+    const [id, receiptId] = command.processedArgs as [string, string | undefined];
+    const receipt = await reverseByHand(await open(), id, receiptId);
+    const { userId, transactionId, currency, amountMinor } = receipt;
+    const from = userId === null ? 'suspense' : `customer ${userId}`;
+    const text = `Took back ${formatMoney(amountMinor, currency)} from ${from}.`;
+    const data = { id, receiptId: transactionId ?? receipt.id, userId, currency, amountMinor };
+    return { ok: true, data, record: data, text };
+  },
+});
+
+export const suspenseCommands = [list, assign, sendBack, match, split, reverse];

@@ -1,0 +1,123 @@
+// Statement lines that wait for an operator: receipts in suspense, and unmatched debits.
+import { randomUUID } from 'node:crypto';
+
+import { Refusal } from '@mca/core/messages';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { houseMovement, type Observer, type TransactionRecord, transfer } from '../../ledger';
+import { utcDay } from '../../platform/clock';
+import { insert, type Queryable, oldRowsOf, sendWrites } from '../../platform/db';
+import { scheduledFee } from '../../wallets';
+import { AWAITED, confirmTransfers } from '../treasury/confirm-transfers';
+import { checkUnused, transferWrites } from '../treasury/trust-transfers';
+import { type BankLine, lineTaken, lockLine, moveLine } from './bank-line';
+import { newDeposit } from './credit-receipt';
+
+export type SetAside = Pick<BankLine, 'id' | 'state' | 'problem'>;
+
+/** Lines that are no customer's. Only a receipt in suspense enters the books. */
+export async function setAside({ db, clock }: Context, lines: readonly SetAside[]): Promise<void> {
+  if (lines.length === 0) return;
+  await db.transaction(async (tx) => {
+    const changed = await tx.rows<BankLine>(sql`
+      UPDATE bank_lines SET state = aside.state, problem = aside.problem
+      FROM ${oldRowsOf('bank_lines', lines)} AS aside
+      WHERE bank_lines.id = aside.id AND bank_lines.state = 'new'
+      RETURNING bank_lines.*`);
+    const entries = changed
+      .filter(({ state }) => state === 'suspense')
+      .flatMap(({ id, currency, amountMinor }) =>
+        houseMovement(id, clock.now(), [transfer('trust', 'suspense', currency, amountMinor)]),
+      );
+    sendWrites(tx, entries);
+  });
+}
+
+/**
+ * A card refund to a deleted account goes to suspense. Listing it there lets an operator deal with
+ * it as with any receipt. The bank's own line for it is inside the card processor's total.
+ */
+export const listRefundsInSuspense: Observer = {
+  observe({ books: { holder, now }, transaction: { type, status, userId, id, paid } }) {
+    if (!holder.deletedAt || type !== 'card_refund' || status !== 'completed') return [];
+    const name = { id: randomUUID(), fingerprint: `${userId}/${id}`, occurrence: 1, part: 0 };
+    const dates = { bookedOn: utcDay(now), importedAt: now };
+    const problem = `A card refund for account ${userId}, which has been deleted`;
+    const rest = { fractionHundredths: 0n, remittance: '', state: 'suspense', problem } as const;
+    return [insert('bankLines', { ...name, ...paid, ...dates, ...rest })];
+  },
+};
+
+export function openLines(db: Queryable, limit: number): Promise<BankLine[]> {
+  return db.rows(sql`
+    SELECT * FROM bank_lines WHERE state IN ('suspense', 'unmatched')
+    ORDER BY state DESC, position LIMIT ${limit}`);
+}
+
+async function receiptInSuspense(db: Queryable, id: string): Promise<BankLine> {
+  const line = await lockLine(db, id);
+  if (line?.state !== 'suspense')
+    throw new Refusal('not_found', `No receipt in suspense has the id ${id}`);
+  return line;
+}
+
+export async function assignReceipt(
+  context: Context,
+  id: string,
+  userId: string,
+  { fee: charged }: { fee: boolean },
+): Promise<TransactionRecord> {
+  const line = await receiptInSuspense(context.db, id);
+  const deposit = await moveLine(context, line, {
+    userId,
+    transactionId: line.id,
+    initiator: 'operator',
+    reads: { feeMinor: scheduledFee('deposit', line.currency) },
+    becomes: 'deposit',
+    decide: (books, { feeMinor }) => newDeposit(books, line, charged ? feeMinor : 0n),
+  });
+  if (!deposit) throw lineTaken();
+  return deposit;
+}
+
+/** Records that the operator has sent a receipt back to its payer. */
+export async function returnReceipt(
+  context: Context,
+  id: string,
+  reference: string,
+): Promise<BankLine> {
+  const receipt = await context.db.transaction(async (tx) => {
+    const line = await receiptInSuspense(tx, id);
+    const { currency, amountMinor } = line;
+    const leg = {
+      kind: 'suspense_return',
+      reference,
+      currency,
+      amountMinor: -amountMinor,
+    } as const;
+    await checkUnused(tx, leg);
+    tx.send(sql`UPDATE bank_lines SET state = 'transfer' WHERE id = ${id}`);
+    sendWrites(tx, transferWrites(leg, context.clock.now()));
+    return line;
+  });
+  await confirmTransfers(context);
+  return receipt;
+}
+
+/** For a line on which the bank left out the reference of a recorded transfer. */
+export async function matchLine(context: Context, id: string, reference: string): Promise<void> {
+  const marked = await context.db.run(sql`
+    UPDATE bank_lines AS line SET matched_by_hand = ${reference}
+    WHERE id = ${id} AND state IN ('suspense', 'unmatched') AND EXISTS (
+      SELECT FROM ${AWAITED} AS recorded WHERE reference = ${reference}
+        AND currency = line.currency AND amount_minor = line.amount_minor
+    )`);
+  if (marked === 0) {
+    throw new Refusal(
+      'no_match',
+      `That needs an open line, and an unconfirmed transfer ${reference} of the same amount`,
+    );
+  }
+  await confirmTransfers(context);
+}

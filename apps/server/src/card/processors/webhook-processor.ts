@@ -1,0 +1,30 @@
+import { Refusal } from '@mca/core/messages';
+import { Webhook as Signer, WebhookVerificationError } from 'standardwebhooks';
+
+import type { CardProcessor } from './card-processor';
+
+/** Any processor that sends the webhooks of docs/card.md. */
+export function createWebhookProcessor(secret: string): CardProcessor {
+  const signer = new Signer(secret);
+  return {
+    verify({ id, timestamp, signature, body }) {
+      try {
+        return signer.verify(body, {
+          'webhook-id': id,
+          'webhook-timestamp': timestamp,
+          'webhook-signature': signature,
+        });
+      } catch (error) {
+        if (error instanceof WebhookVerificationError) {
+          throw new Refusal('bad_signature', error.message, { status: 401 });
+        }
+        if (error instanceof SyntaxError) {
+          throw new Refusal('invalid_request', 'The event is not JSON', { status: 400 });
+        }
+        throw error;
+      }
+    },
+    // A real network draws on the trust account by itself, and the bank's statement shows it.
+    settle: () => Promise.resolve(),
+  };
+}

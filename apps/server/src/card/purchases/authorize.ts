@@ -1,0 +1,87 @@
+import { checkPolicy, type Decision } from '../../ledger';
+import { rateUnavailable, Refusal } from '@mca/core/messages';
+
+import { schedule } from '../../platform/work/task';
+import { adjustHold } from './funding';
+import {
+  currencyMismatch,
+  fundPurchase,
+  exchangedFor,
+  type Purchase,
+  decimalRateOf,
+  recorded,
+  saveHold,
+} from './purchase';
+import { expireHold, expiryOf } from './release';
+
+/**
+ * Holds the event's amount in all. An increase is the same thing, which lets it arrive first.
+ * Any refusal, from here or from the ledger's check of funds, is a decline.
+ */
+export function authorize(purchase: Purchase, cardId: string): Decision {
+  const { subject, stored, hold } = purchase;
+  const { currency, amountMinor } = subject.amount;
+  const held = stored?.received;
+  const isHeld = stored?.status === 'pending';
+  const isLive = isHeld || stored?.status === 'completed';
+  // A later event got here first, and already covers this one.
+  if (isLive && held?.currency === currency && held.amountMinor >= amountMinor) return {};
+  if (hold.isClosed) {
+    throw new Refusal(
+      'hold_closed',
+      isLive ? 'This purchase has already been captured' : 'This hold has already been released',
+    );
+  }
+
+  checkCard(purchase, cardId);
+  if (isHeld && held?.currency !== currency) throw currencyMismatch(stored);
+  return holdFor(purchase, amountMinor);
+}
+
+/** Opens, raises or lowers the hold, so that it covers this amount and its fee. */
+export function holdFor(purchase: Purchase, amountMinor: bigint): Decision {
+  const { subject, stored, hold, terms, feeMinor } = purchase;
+  const { userId, id } = subject;
+  const isHeld = stored?.status === 'pending';
+  const funding = fundPurchase(purchase, amountMinor);
+  if (!funding) throw rateUnavailable();
+  const transaction = recorded(purchase, {
+    status: 'pending',
+    received: { currency: terms.currency, amountMinor },
+    feeMinor,
+    exchanged: exchangedFor(terms, funding.mainMinor),
+  });
+  return {
+    transaction,
+    transfers: adjustHold(terms, hold, funding),
+    writes: [
+      saveHold(purchase, { ...funding, rate: decimalRateOf(terms) }),
+      ...(isHeld
+        ? []
+        : [
+            schedule(
+              expireHold,
+              userId,
+              { id },
+              expiryOf(transaction.createdAt, transaction.merchant.category),
+            ),
+          ]),
+    ],
+  };
+}
+
+function checkCard({ books, card }: Purchase, cardId: string): void {
+  // Sooner than the pipeline would ask, since a freeze also locks the card and is the truer reason.
+  checkPolicy('card_request', { books, transaction: { type: 'card_spend', status: 'pending' } });
+  if (cardId !== card.id) throw new Refusal('card_replaced', 'This card has been replaced');
+  if (card.state === 'locked') {
+    throw new Refusal('card_locked', 'Your card is locked. Turn off safe mode to spend');
+  }
+}
+
+/** A declined increase leaves the hold, and its row, as they were. */
+export function decline(purchase: Purchase, statusReason: string): Decision {
+  if (purchase.stored) return {};
+  const declined = { received: purchase.subject.amount, feeMinor: 0n, exchanged: null };
+  return { transaction: recorded(purchase, { status: 'failed', statusReason, ...declined }) };
+}

@@ -1,0 +1,72 @@
+import { currency as currencyCode, id as uuid } from '@mca/core/contract/fields';
+import { Refusal } from '@mca/core/messages';
+import { type Currency, formatMoney } from '@mca/core/money';
+import { parseAmount } from '@mca/core/pricing';
+import sql from 'sql-template-tag';
+
+import { audited } from '../../platform/cli/audited';
+import { checked } from '../../platform/cli/checked';
+import { inColumns } from '../../platform/cli/columns';
+import type { OpsCommand } from '../../platform/cli/command';
+import { applyEvent } from './apply-event';
+import type { WaitingEvent } from './waiting-events';
+
+const MAX_LISTED = 1000;
+const HEADING = ['Id', 'Type', 'Minor units', "Processor's transaction", 'Merchant'];
+
+const list: OpsCommand = {
+  name: 'card-events',
+  description: `list captures and refunds outside our currencies, up to ${MAX_LISTED}`,
+  async run(open) {
+    const { db } = await open();
+    const events = await db.rows<WaitingEvent>(
+      sql`SELECT * FROM waiting_card_events ORDER BY received_at LIMIT ${MAX_LISTED}`,
+    );
+    const rows = events.map(({ id, type, amountMinor, currency, transactionId, merchant }) => [
+      id,
+      type,
+      `${amountMinor} ${currency}`,
+      transactionId,
+      merchant,
+    ]);
+    const text = rows.length > 0 ? inColumns([HEADING, ...rows], 'left') : 'No card event waits.';
+    return { ok: true, data: { events }, text };
+  },
+};
+
+const book = audited({
+  name: 'book-card-event',
+  description: 'post such a capture or refund at the amount that the processor settled it for',
+  configure: (command) =>
+    command
+      .argument('<id>', 'as `card-events` lists it', checked(uuid))
+      .argument('<amount>', 'in major units')
+      .argument('<currency>', 'that it was settled in', checked(currencyCode)),
+  async run(open, command) {
+    const [id, amount, currency] = command.processedArgs as [string, string, Currency];
+    const amountMinor = parseAmount(amount, currency);
+    const context = await open();
+    const waiting = sql`FROM waiting_card_events WHERE id = ${id}`;
+    const event = await context.db.row<WaitingEvent>(sql`SELECT * ${waiting}`);
+    if (!event) throw new Refusal('not_found', `No waiting card event has the id ${id}`);
+
+    const { userId, type, cardId, transactionId, merchant: name, category, country } = event;
+    const merchant = { name, category: category ?? 'other', country: country ?? undefined };
+    const data = { cardId, currency, amountMinor, merchant };
+    // As an event of its own, so that it posts once even if this is cut short and run again.
+    const postTo = (rowId: string): Promise<unknown> =>
+      applyEvent(context, { id, type, data: { transactionId: rowId, ...data } });
+    await postTo(transactionId).catch((error: unknown) => {
+      // Something of another kind took its transaction's id while it waited.
+      if (error instanceof Refusal && error.code === 'id_reused') return postTo(id);
+      throw error;
+    });
+    await context.db.run(sql`DELETE ${waiting}`);
+
+    const record = { userId, transactionId, type, currency, amountMinor };
+    const text = `Booked the ${type} at ${formatMoney(amountMinor, currency)}.`;
+    return { ok: true, data: record, record, text };
+  },
+});
+
+export const waitingCommands = [list, book];

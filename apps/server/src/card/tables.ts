@@ -1,0 +1,15 @@
+import type { Tables } from '../platform/db';
+
+export const tables: Tables = {
+  cards: {
+    onDeletion: { keep: 'Late captures and refunds find their account by it' },
+    download: { as: 'cards', columns: ['id', 'last4', 'currency', 'state'] },
+  },
+  replacedCards: {
+    onDeletion: { keep: 'Late captures and refunds find their account by it' },
+    download: { as: 'replacedCards', columns: ['id', 'replacedAt'], order: ['id'] },
+  },
+  cardHolds: { onDeletion: { keep: 'Amounts, which a late capture adds to' } },
+  cardEvents: { onDeletion: { keep: 'Answers without the event, so that a repeat moves nothing' } },
+  waitingCardEvents: { onDeletion: { blank: { merchant: '', category: null, country: null } } },
+};

@@ -1,0 +1,36 @@
+import type { Currency } from '@mca/core/money';
+import type { Obstacle } from './identity';
+import type { Queryable, Tables, Write } from './platform/db';
+import type { FastifyInstance } from 'fastify';
+
+import type { Context } from './context';
+import type { Observer } from './ledger';
+import type { OpsCommand } from './platform/cli/command';
+import type { Handlers } from './platform/http/handler';
+import type { Job, Task } from './platform/work/task';
+
+/** What one domain adds to the server. */
+export interface Domain {
+  /** Its folder. */
+  readonly name: string;
+  readonly tables: Tables;
+  readonly account?: AccountHooks;
+  readonly handlers?: Partial<Handlers>;
+  /** A Fastify plugin, for plain web pages that are no part of the API. */
+  readonly pages?: (app: FastifyInstance, context: Context) => Promise<void>;
+  readonly observers?: readonly Observer[];
+  readonly tasks?: readonly Task<never>[];
+  readonly jobs?: readonly Job[];
+  readonly commands?: readonly OpsCommand[];
+}
+
+/** A domain's part in the life of an account. The writes commit with the event, under its lock. */
+interface AccountHooks {
+  onOpened?(user: { readonly id: string; readonly baseCurrency: Currency }): readonly Write[];
+  /** Someone else may have had the account: it was frozen, or is being reopened after that. */
+  onLockedDown?(userId: string): readonly Write[];
+  obstaclesToDeletion?(db: Queryable, userId: string): Promise<readonly Obstacle[]>;
+  onDeleted?(userId: string): readonly Write[];
+  /** Erases what `tables` can't reach, such as text in files. It may run more than once. */
+  eraseCopies?(context: Context, userId: string): Promise<void>;
+}

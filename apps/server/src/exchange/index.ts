@@ -1,0 +1,23 @@
+import { tables } from './tables';
+
+import type { Domain } from '../domain';
+import { createConversion } from './conversions/convert';
+import { createQuote } from './quotes/create-quote';
+import { forgetOldQuotes } from './quotes/quote';
+import { backfillRates, refreshRates } from './rates/jobs';
+import { getPairRates } from './rates/pair-rates';
+import { getWatchlist, unwatchPair, watchPair } from './rates/watchlist';
+
+export { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from './quotes/quote';
+export { chooseRateVendor } from './sources/choose-vendor';
+export { createLiveFeed, type LiveFeed } from './sources/live-feed';
+export { createRateSource, type RateSource } from './sources/rate-source';
+export { createSimulatedFeed } from './sources/simulated-feed';
+
+export const exchange: Domain = {
+  name: 'exchange',
+  tables,
+
+  handlers: { createConversion, createQuote, getPairRates, getWatchlist, watchPair, unwatchPair },
+  jobs: [forgetOldQuotes, refreshRates, backfillRates],
+};

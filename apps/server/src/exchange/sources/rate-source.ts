@@ -1,0 +1,57 @@
+import { MAX_RATE_AGE_MS } from '@mca/core/limits';
+import { type Currency, type Rate, rateBetween, type RateTable } from '@mca/core/money';
+
+import { after, type Clock } from '../../platform/clock';
+import type { Monitor } from '../../platform/monitor/monitor';
+
+/** Where tables of rates come from. */
+export interface RateFeed {
+  readonly simulated: boolean;
+  latest(): Promise<RateTable | undefined>;
+  /** One table for each of the days before today, oldest first. */
+  daily(days: number): Promise<RateTable[]>;
+}
+
+export interface TimedRate {
+  readonly rate: Rate;
+  readonly asOf: Date;
+}
+
+/** Gives a rate that is fit to price with, or none: never a stale one. */
+export interface RateSource {
+  readonly simulated: boolean;
+  getTable(): Promise<RateTable | undefined>;
+  getRate(from: Currency, to: Currency): Promise<TimedRate | undefined>;
+  /** Daily rates, oldest first, ending with the current one. */
+  getHistory(pair: { from: Currency; to: Currency }, days: number): Promise<TimedRate[]>;
+}
+
+export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor): RateSource {
+  function reportFailure(error: unknown): undefined {
+    monitor.report(error, 'rates');
+  }
+
+  async function getTable(): Promise<RateTable | undefined> {
+    const table = await feed.latest().catch(reportFailure);
+    return table && clock.now() <= after(table.asOf, MAX_RATE_AGE_MS) ? table : undefined;
+  }
+
+  return {
+    simulated: feed.simulated,
+    getTable,
+    getRate: async (from, to) => timedRate(await getTable(), from, to),
+    async getHistory({ from, to }, days) {
+      const tables = [...((await feed.daily(days).catch(reportFailure)) ?? []), await getTable()];
+      return tables.flatMap((table) => timedRate(table, from, to) ?? []);
+    },
+  };
+}
+
+function timedRate(
+  table: RateTable | undefined,
+  from: Currency,
+  to: Currency,
+): TimedRate | undefined {
+  const rate = table && rateBetween(table, from, to);
+  return table && rate && { rate, asOf: table.asOf };
+}

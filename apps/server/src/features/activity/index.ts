@@ -1,4 +1,0 @@
-import type { Feature } from '../../feature';
-import { getActivity } from './activity';
-
-export const activity: Feature = { handlers: { getActivity } };

@@ -1,1 +1,0 @@
-export { prepareConfirmation } from './confirm-payment';

@@ -1,4 +1,0 @@
-import type { Feature } from '../../feature';
-import { createConversion } from './convert';
-
-export const conversions: Feature = { handlers: { createConversion } };

@@ -1,6 +1,0 @@
-import type { Feature } from '../../feature';
-import { deletePushToken, savePushToken } from './tokens';
-
-export { type AcceptedPush, pushToDevices, wasDelivered } from './send-push';
-
-export const push: Feature = { handlers: { savePushToken, deletePushToken } };

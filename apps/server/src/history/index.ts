@@ -1,0 +1,53 @@
+import { tables } from './tables';
+
+import type { Domain } from '../domain';
+import { getActivity } from './activity/activity';
+import { getTransaction } from './list/get-transaction';
+import { listTransactions } from './list/list-transactions';
+import { sendShare } from './share/send-share';
+import { shareTransaction } from './share/share-transaction';
+import { listStatementAccounts } from './statements/accounts';
+import { exportStatement } from './statements/export-statement';
+import { listStatements } from './statements/past-statements';
+import { openStatement } from './statements/statement';
+import { listTags } from './tags/list-tags';
+import {
+  addTransactionTag,
+  removeTag,
+  removeTransactionTag,
+  setTransactionTags,
+  tagRange,
+} from './tags/tags';
+import { getTrip } from './trips/get-trip';
+import { findLongHistories, saveHoldings } from './trips/save-ahead';
+import { forgetOutdatedHoldings } from './trips/saved-holdings';
+
+export { requireTransaction } from './list/get-transaction';
+
+export const history: Domain = {
+  name: 'history',
+  tables,
+
+  handlers: {
+    getActivity,
+    shareTransaction,
+    exportStatement,
+    listStatements,
+    listStatementAccounts,
+    getStatementBalances: (context, { userId, query: { account = 'wallet', ...rest } }) =>
+      openStatement(context, userId, { account, ...rest }),
+    listTags,
+    setTransactionTags,
+    addTransactionTag,
+    removeTransactionTag,
+    tagRange,
+    removeTag,
+    listTransactions,
+    getTransaction,
+    discardTransactionId: ({ ledger }, { userId, params }) => ledger.retireId(userId, params.id),
+    getTrip,
+  },
+  observers: [forgetOutdatedHoldings],
+  tasks: [sendShare, saveHoldings],
+  jobs: [findLongHistories],
+};

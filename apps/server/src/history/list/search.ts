@@ -1,0 +1,103 @@
+import { Refusal } from '@mca/core/messages';
+import { CURRENCIES, type Currency, minorPerMajor } from '@mca/core/money';
+import { parseAmount } from '@mca/core/pricing';
+import { toSearchText } from '@mca/core/text';
+import { FEE_INSIDE_TYPES } from '@mca/core/transactions';
+import sql, { join, type Sql } from 'sql-template-tag';
+
+import type { Queryable } from '../../platform/db';
+
+const MAX_WORDS = 8;
+
+/** The amount as the app shows it: what arrived after the fee, or what left with it. */
+const WITH_FEE = sql`amount_minor + CASE WHEN type = ANY(${FEE_INSIDE_TYPES}) THEN -fee_minor ELSE fee_minor END`;
+
+/** The condition that every word matches something, or that all of the text is a matching amount. */
+export async function matching(db: Queryable, userId: string, text: string): Promise<Sql> {
+  const words = [...new Set(text.split(' '))];
+  if (words.length > MAX_WORDS) {
+    const message = `Search for at most ${MAX_WORDS} words`;
+    throw new Refusal('invalid_request', message, { status: 400, field: 'q' });
+  }
+
+  const tags = await tagsOf(db, userId);
+  const eachWord = words.map((word) => {
+    const wanted = toSearchText(word);
+    const found = tags.filter((tag) => toSearchText(tag).includes(wanted));
+    return anyOf([
+      sql`strpos(search_text, ${wanted}) > 0`,
+      ...amountMatches(word),
+      ...(found.length > 0 ? [hasAnyTag(userId, found)] : []),
+    ]);
+  });
+  return anyOf([join(eachWord, ' AND '), ...(words.length > 1 ? amountMatches(text) : [])]);
+}
+
+function anyOf(conditions: readonly Sql[]): Sql {
+  return join(conditions, ' OR ', '(', ')');
+}
+
+/** Hops along the index from one tag to the next, instead of reading every tagged transaction. */
+async function tagsOf(db: Queryable, userId: string): Promise<string[]> {
+  const rows = await db.rows<{ tag: string }>(sql`
+    WITH RECURSIVE seen (tag) AS (
+      SELECT min(tag) FROM transaction_tags WHERE user_id = ${userId}
+      UNION ALL
+      SELECT (SELECT min(tag) FROM transaction_tags WHERE user_id = ${userId} AND tag > seen.tag)
+      FROM seen WHERE tag IS NOT NULL
+    )
+    SELECT tag FROM seen WHERE tag IS NOT NULL`);
+  return rows.map(({ tag }) => tag);
+}
+
+function hasAnyTag(userId: string, tags: readonly string[]): Sql {
+  return sql`EXISTS (
+    SELECT FROM transaction_tags
+    WHERE user_id = ${userId} AND transaction_id = transactions.id AND tag = ANY(${tags})
+  )`;
+}
+
+function amountMatches(text: string): Sql[] {
+  return amountsMeantBy(text).flatMap(({ currencies, lowestMinor, highestMinor }) => {
+    const meant = sql`BETWEEN ${lowestMinor} AND ${highestMinor}`;
+    return [
+      sql`(amount_minor ${meant} OR fee_minor > 0 AND ${WITH_FEE} ${meant})
+        AND currency = ANY(${currencies})`,
+      sql`counter_amount_minor ${meant} AND counter_currency = ANY(${currencies})`,
+    ];
+  });
+}
+
+interface Amounts {
+  readonly currencies: Currency[];
+  readonly lowestMinor: bigint;
+  readonly highestMinor: bigint;
+}
+
+/** People remember the whole units of a price, so `12` also finds 12.40, while `12.00` doesn't. */
+function amountsMeantBy(text: string): Amounts[] {
+  if (!/\p{Nd}/u.test(text)) return [];
+  // Nothing moves on a search, so `3,208` can be read as thousands without asking.
+  const typed = text.replace(/^[-+−]/, '').replace(/(?<=\d)[.,](?=\d{3}(?!\d))/g, '');
+  const exact = /[.,٫]\p{Nd}/u.test(typed);
+
+  const byUnit = new Map<bigint, Amounts>();
+  for (const currency of CURRENCIES) {
+    const lowestMinor = amountIn(currency, typed);
+    if (lowestMinor === undefined) continue;
+    const unit = minorPerMajor(currency);
+    const currencies = [...(byUnit.get(unit)?.currencies ?? []), currency];
+    const highestMinor = exact ? lowestMinor : lowestMinor + unit - 1n;
+    byUnit.set(unit, { currencies, lowestMinor, highestMinor });
+  }
+  return [...byUnit.values()];
+}
+
+function amountIn(currency: Currency, text: string): bigint | undefined {
+  try {
+    return parseAmount(text, currency);
+  } catch (error) {
+    if (error instanceof Refusal) return undefined;
+    throw error;
+  }
+}

@@ -1,0 +1,44 @@
+import sql from 'sql-template-tag';
+import { afterAll, expect, it, vi } from 'vitest';
+
+import { PASSWORD, PAYEES } from '../../../test/client';
+import { startLiveServices } from '../../../test/live';
+import { operatorOf } from '../../../test/operator';
+import { useServer } from '../../../test/use-server';
+import { DAY_MS } from '../../platform/clock';
+
+const services = await startLiveServices({ now: () => server.clock.now() });
+afterAll(() => services.close());
+const server = await useServer(services.settings);
+const { ops, statement, exportPayments } = operatorOf(server);
+
+it('keeps the name and payment records for five years, for operators alone', async () => {
+  // Years without a bank statement fail the daily reconciliation.
+  vi.spyOn(server.context.monitor, 'report').mockReturnValue();
+  const user = await server.signUp({ name: 'Wilhelmina Quartermain' });
+  await server.db.run(sql`UPDATE users SET email_verified_at = now() WHERE id = ${user.id}`);
+  const { bankTransfer } = await user.read('/v1/deposit-method?currency=GBP');
+  await user.deposit('GBP', 1150);
+  await statement('GBP', { amount: '11.50', text: bankTransfer.reference });
+  await user.pay((await user.addPayee(PAYEES.GBP)).id, 'GBP', 1000, { reference: 'Rent' });
+  await server.advance();
+  const { payments } = await exportPayments();
+  await statement('GBP', { amount: '-10.00', endToEndId: payments.Rent });
+
+  expect(await user.read('/v1/account/deletion')).toEqual({ obstacles: [], archiveYears: 5 });
+  await user.ok('POST', '/v1/account/deletion', { password: PASSWORD });
+  await server.advance(1825 * DAY_MS);
+
+  const kept = await ops('archive', 'wilhelmina quartermain', '--reason', 'Court order');
+  expect(kept).toMatchObject({ userId: user.id, name: 'Wilhelmina Quartermain' });
+  expect(kept.payments).toMatchObject([
+    { type: 'deposit', amount: '11.50 GBP' },
+    { counterparty: 'Sam Reed', bankDetails: '200000 01234567 GB', reference: 'Rent' },
+  ]);
+  const records = await server.db.rows(sql`SELECT details FROM audit_log WHERE action = 'archive'`);
+  expect(records).toEqual([{ details: { userId: user.id } }]);
+
+  await server.advance(DAY_MS);
+  expect(await server.db.run(sql`SELECT FROM archived_holders`)).toBe(0);
+  expect(await server.db.run(sql`SELECT FROM archived_payments`)).toBe(0);
+});

@@ -1,0 +1,75 @@
+import { id } from '@mca/core/contract/fields';
+import { DateTime } from 'luxon';
+import sql from 'sql-template-tag';
+
+import { audited } from '../../platform/cli/audited';
+import { inColumns } from '../../platform/cli/columns';
+import { HOUR_MS } from '../../platform/clock';
+import type { Config } from '../../platform/config';
+import type { SqlTransaction } from '../../platform/db';
+import type { Job } from '../../platform/work/task';
+
+export function archiveYears({ MODE, ARCHIVE_YEARS }: Config): number {
+  return MODE === 'live' ? ARCHIVE_YEARS : 0;
+}
+
+/** The end date is fixed now, so that a mistaken setting can't purge the archive later. */
+export function archive(tx: SqlTransaction, userId: string, now: Date, years: number): void {
+  if (years === 0) return;
+  const keepUntil = DateTime.fromJSDate(now, { zone: 'UTC' }).plus({ years }).toJSDate();
+  tx.send(sql`
+    INSERT INTO archived_holders (user_id, name, keep_until)
+    SELECT id, name, ${keepUntil} FROM users WHERE id = ${userId}`);
+  tx.send(sql`
+    INSERT INTO archived_payments
+      (user_id, transaction_id, counterparty, reference, country, account_number, bank_code, town)
+    SELECT own.user_id, id, counterparty, reference, coalesce(payee.country, own.country),
+      account_number, bank_code, town
+    FROM transactions AS own
+      LEFT JOIN payment_payees AS payee ON (payee.user_id, transaction_id) = (own.user_id, id)
+    WHERE own.user_id = ${userId} AND type IN ('deposit', 'payment', 'card_spend', 'card_refund')`);
+}
+
+export const purgeArchive: Job = {
+  name: 'purge_archive',
+  everyMs: HOUR_MS,
+  async run({ db, clock }) {
+    await db.run(sql`DELETE FROM archived_holders WHERE keep_until <= ${clock.now()}`);
+  },
+};
+
+const HEADING = ['Date', 'Type', 'Status', 'Amount', 'Counterparty', 'Bank details', 'Reference'];
+
+export const showArchive = audited({
+  name: 'archive',
+  description: "show a deleted account's name and payment records",
+  configure: (command) => command.argument('<holder>', "the holder's full name, or their id"),
+  async run(open, { args: [given = ''] }) {
+    const { db } = await open();
+    const asId = id.validate(given.trim());
+    const holders = await db.rows<{ userId: string; name: string; keepUntil: Date }>(sql`
+      SELECT * FROM archived_holders
+      WHERE ${asId.error ? sql`lower(name) = lower(${given.trim()})` : sql`user_id = ${asId.value}`}`);
+    const [holder] = holders;
+    if (!holder) throw new Error('The archive has no such holder');
+    if (holders.length > 1) {
+      throw new Error(
+        `Several have that name. Give one id: ${holders.map((h) => h.userId).join(', ')}`,
+      );
+    }
+
+    const payments = await db.rows<Record<string, string>>(sql`
+      SELECT (created_at AT TIME ZONE 'UTC')::date AS date, type, status,
+        major_units(amount_minor, currency) || ' ' || currency AS amount,
+        coalesce(kept.counterparty, '') AS counterparty,
+        concat_ws(' ', bank_code, account_number, town, kept.country) AS bank_details,
+        kept.reference
+      FROM archived_payments AS kept
+        JOIN transactions ON (transactions.user_id, id) = (kept.user_id, transaction_id)
+      WHERE kept.user_id = ${holder.userId} ORDER BY created_at, position`);
+    const title = `${holder.name} (${holder.userId}), kept until ${holder.keepUntil.toISOString()}`;
+    const table = inColumns([HEADING, ...payments.map((row) => Object.values(row))], 'left');
+    const record = { userId: holder.userId };
+    return { ok: true, data: { ...holder, payments }, record, text: `${title}\n${table}` };
+  },
+});

@@ -1,0 +1,35 @@
+import sql from 'sql-template-tag';
+
+import { sendWrites, type SqlTransaction } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { profileOf } from '../profile/profile';
+import { confirmPassword } from '../sign-in/guessing';
+import { asCaller } from '../sign-in/lock-user';
+import { securityNotice } from '../sign-in/notices';
+import { hashNewPassword } from '../sign-in/passwords';
+import { endSessions } from '../sign-in/sessions';
+import { voidLinks } from './email-links';
+
+export const changePassword: Handler<'changePassword'> = async (context, request) => {
+  const { userId, sessionId, body } = request;
+  await confirmPassword(context, userId, body.password, request);
+  const { email } = await profileOf(context.db, userId);
+  const passwordHash = await hashNewPassword(body.newPassword, email, 'newPassword');
+  await asCaller(context, request, (tx) => {
+    replacePassword(tx, userId, passwordHash, sessionId);
+    const text = 'Your other devices have been signed out.';
+    sendWrites(tx, [securityNotice(context, userId, 'Your password was changed', text)]);
+  });
+};
+
+/** Nothing that came from the old password outlasts it, but for the session that is kept. */
+export function replacePassword(
+  tx: SqlTransaction,
+  userId: string,
+  passwordHash: string,
+  keptSessionId?: string,
+): void {
+  tx.send(sql`UPDATE users SET password_hash = ${passwordHash} WHERE id = ${userId}`);
+  endSessions(tx, userId, keptSessionId);
+  voidLinks(tx, userId, 'reset-password');
+}

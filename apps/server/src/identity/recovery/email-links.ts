@@ -1,0 +1,103 @@
+// Single-use, expiring links that prove that someone reads the account's email.
+import { randomUUID } from 'node:crypto';
+
+import { LINK_UNUSABLE } from '@mca/core/contract/security';
+import { Refusal } from '@mca/core/messages';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { lockUser } from '../../ledger';
+import { deliver, MAIL_RETRIES } from '../../notifications';
+import { after } from '../../platform/clock';
+import { insertInto, type Queryable, sendWrites, type SqlTransaction } from '../../platform/db';
+import { schedule, type Task } from '../../platform/work/task';
+import { keyedHash, sha256 } from '../sign-in/secrets';
+import { LINK_KINDS, type LinkPurpose } from './link-kinds';
+
+/** Earlier links stay good, so a stranger's requests can neither flood nor void the owner's. */
+const MAX_LIVE_LINKS = 5;
+
+interface Link {
+  readonly id: string;
+  readonly purpose: LinkPurpose;
+}
+
+/** The token takes the signing key to work out, so nothing in the database is a usable link. */
+function secretsOf(context: Context, { id, purpose }: Link): { url: string; tokenHash: string } {
+  const token = keyedHash(context, 'email-link', id);
+  // Browsers send a fragment to no server, so it reaches no access log and no Referer.
+  return { url: `${context.publicUrl()}/${purpose}#${token}`, tokenHash: sha256(token) };
+}
+
+/** Gives the link, or undefined if the user already has as many as they may. */
+export function emailLink(
+  context: Context,
+  userId: string,
+  purpose: LinkPurpose,
+): Promise<string | undefined> {
+  const now = context.clock.now();
+  const link = { id: randomUUID(), purpose };
+  const { url, tokenHash } = secretsOf(context, link);
+  const expiresAt = after(now, LINK_KINDS[purpose].lifetimeMs);
+  const theirs = sql`email_links WHERE user_id = ${userId} AND purpose = ${purpose}`;
+  return context.db.transaction(async (tx) => {
+    const user = await lockUser(tx, userId);
+    // The new link replaces those that never got out, so an outage ends with one email.
+    tx.send(sql`DELETE FROM ${theirs} AND undelivered`);
+    const live = await tx.rows(sql`SELECT FROM ${theirs} AND expires_at > ${now}`);
+    if (!user || live.length >= MAX_LIVE_LINKS) return undefined;
+    tx.send(insertInto('email_links', [{ ...link, userId, tokenHash, expiresAt }]));
+    sendWrites(tx, [schedule(sendLink, userId, { ...link, untilMs: expiresAt.getTime() }, now)]);
+    return url;
+  });
+}
+
+export const sendLink: Task<Link & { untilMs: number }> = {
+  name: 'send_link',
+  onDeletion: 'drop',
+  ...MAIL_RETRIES,
+  async run(context, userId, { id, purpose, untilMs }) {
+    const { db, clock } = context;
+    const { lifetimeMs, label, letter } = LINK_KINDS[purpose];
+    const { url, tokenHash } = secretsOf(context, { id, purpose });
+    // A link lasts from when it is sent, and the signing key may have changed while it waited.
+    const found = await db.run(sql`
+      UPDATE email_links
+      SET undelivered = false, token_hash = ${tokenHash},
+        expires_at = ${after(clock.now(), lifetimeMs)}
+      WHERE id = ${id} AND expires_at > ${clock.now()}`);
+    if (found === 0) return undefined;
+
+    const mail = { id, letter: { ...letter, action: { label, url } }, untilMs };
+    let sent = false;
+    try {
+      sent = (await deliver(context, userId, mail)) === 'sent';
+    } finally {
+      if (!sent) await db.run(sql`UPDATE email_links SET undelivered = true WHERE id = ${id}`);
+    }
+    return undefined;
+  },
+};
+
+/** A sandbox may have no way to deliver email. This goes past the log, which holds no token. */
+export function showInSandbox({ config }: Context, purpose: LinkPurpose, url: string): void {
+  if (config.MODE === 'sandbox') console.log(`${LINK_KINDS[purpose].label}: ${url}`);
+}
+
+export async function linkOwner(
+  db: Queryable,
+  purpose: LinkPurpose,
+  token: string,
+  now: Date,
+): Promise<{ id: string; email: string }> {
+  const owner = await db.row<{ id: string; email: string }>(sql`
+    SELECT users.id, email FROM email_links JOIN users ON users.id = user_id
+    WHERE token_hash = ${sha256(token)} AND purpose = ${purpose} AND expires_at > ${now}
+      AND deleted_at IS NULL`);
+  if (!owner) throw new Refusal('link_unusable', LINK_UNUSABLE, { status: 410 });
+  return owner;
+}
+
+export function voidLinks(tx: SqlTransaction, userId: string, purpose: LinkPurpose): void {
+  tx.send(sql`DELETE FROM email_links WHERE user_id = ${userId} AND purpose = ${purpose}`);
+}

@@ -1,0 +1,49 @@
+import { Refusal } from '@mca/core/messages';
+import sql from 'sql-template-tag';
+
+import type { SqlTransaction, Write } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { schedule, type Task } from '../../platform/work/task';
+import { profileOf } from '../profile/profile';
+import { keyedHash } from '../sign-in/secrets';
+import { limitPerHour } from '../sign-in/strikes';
+import { emailLink, linkOwner, showInSandbox, voidLinks } from './email-links';
+
+/** Undelivered links don't count towards the five, so this is what spares the mail server. */
+const RESENDS_AN_HOUR = 30;
+
+export const sendFirstVerification: Task<object> = {
+  name: 'send_first_verification',
+  onDeletion: 'drop',
+  async run(context, userId) {
+    await emailLink(context, userId, 'verify-email');
+    return undefined;
+  },
+};
+
+export function firstVerification(userId: string, now: Date): Write {
+  return schedule(sendFirstVerification, userId, {}, now);
+}
+
+export const resendVerification: Handler<'resendVerification'> = async (context, { userId }) => {
+  if ((await profileOf(context.db, userId)).emailVerified) return;
+  await limitPerHour(context, keyedHash(context, 'verifications', userId), RESENDS_AN_HOUR);
+  const url = await emailLink(context, userId, 'verify-email');
+  if (!url) {
+    const advice = "We've sent several links today. Look in your spam folder, or ask tomorrow";
+    throw new Refusal('too_many_links', advice, { status: 429 });
+  }
+  showInSandbox(context, 'verify-email', url);
+};
+
+export const verifyEmail: Handler<'verifyEmail'> = ({ db, clock }, { body }) =>
+  db.transaction(async (tx) => {
+    const { id } = await linkOwner(tx, 'verify-email', body.token, clock.now());
+    markVerified(tx, id, clock.now());
+  });
+
+export function markVerified(tx: SqlTransaction, userId: string, now: Date): void {
+  tx.send(sql`
+    UPDATE users SET email_verified_at = coalesce(email_verified_at, ${now}) WHERE id = ${userId}`);
+  voidLinks(tx, userId, 'verify-email');
+}

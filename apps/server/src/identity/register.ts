@@ -1,0 +1,54 @@
+import { randomUUID } from 'node:crypto';
+import { BlockList, isIPv6 } from 'node:net';
+
+import { Refusal } from '@mca/core/messages';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../context';
+import { insertInto, sendWrites } from '../platform/db';
+import type { Handler } from '../platform/http/handler';
+import { firstVerification } from './recovery/verify-email';
+import { hashNewPassword } from './sign-in/passwords';
+import { keyedHash } from './sign-in/secrets';
+import { addressHash, trustOnly } from './sign-in/sources';
+import { limitPerHour } from './sign-in/strikes';
+
+const LOOPBACK = new BlockList();
+LOOPBACK.addSubnet('127.0.0.0', 8);
+LOOPBACK.addAddress('::1', 'ipv6');
+
+export const register: Handler<'register'> = async (context, { body, ip }) => {
+  await limitSignUps(context, ip);
+  const { db, clock } = context;
+  const { email, name, baseCurrency, timeZone } = body;
+  const user = {
+    id: randomUUID(),
+    authSubject: randomUUID(),
+    email,
+    passwordHash: await hashNewPassword(body.password, email),
+    name,
+    baseCurrency,
+    timeZone,
+    createdAt: clock.now(),
+  };
+  await db.transaction(async (tx) => {
+    if ((await tx.run(sql`${insertInto('users', [user])} ON CONFLICT (email) DO NOTHING`)) === 0) {
+      throw new Refusal('email_taken', 'That email already has an account. Sign in instead', {
+        status: 409,
+        field: 'email',
+      });
+    }
+    sendWrites(tx, [
+      ...context.domains.flatMap(({ account }) => account?.onOpened?.(user) ?? []),
+      firstVerification(user.id, user.createdAt),
+    ]);
+    await trustOnly(context, tx, user.id, ip);
+  });
+};
+
+/** Loopback is a test, a benchmark, or a proxy whose callers can't be told apart. */
+async function limitSignUps(context: Context, ip: string): Promise<void> {
+  if (LOOPBACK.check(ip, isIPv6(ip) ? 'ipv6' : 'ipv4')) return;
+  const key = keyedHash(context, 'sign-ups', addressHash(context, ip));
+  await limitPerHour(context, key, context.config.SIGN_UPS_PER_HOUR);
+}

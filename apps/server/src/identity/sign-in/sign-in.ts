@@ -1,0 +1,108 @@
+import { Refusal } from '@mca/core/messages';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { accountFrozen, lockUser } from '../../ledger';
+import { after, MINUTE_MS, timeIn } from '../../platform/clock';
+import { insertInto, sendWrites } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { tryPassword } from './guessing';
+import { mayQuoteTo, securityNotice } from './notices';
+import { newSecret, sha256 } from './secrets';
+import { invalidGrant, refreshSession, startSession, type Tokens } from './sessions';
+import { rememberSources, type Source, sourceOf, UNNAMED_DEVICE } from './sources';
+
+const CODE_LIFETIME_MS = MINUTE_MS;
+
+interface AuthorizationCode extends Source {
+  readonly codeHash: string;
+  readonly userId: string;
+  /** As it stood beside the password that was checked. */
+  readonly accessVersion: number;
+  readonly codeChallenge: string;
+  readonly expiresAt: Date;
+}
+
+interface Claimant {
+  readonly id: string;
+  readonly passwordHash: string;
+  readonly accessVersion: number;
+  readonly frozenAt: Date | null;
+  readonly knownSources: string[];
+}
+
+export const authorize: Handler<'authorize'> = async (context, { body, ip, headers }) => {
+  const { db, clock } = context;
+  const { email, password } = body;
+  const source = sourceOf(context, ip, headers['user-agent'], body);
+  const user = await db.row<Claimant>(sql`
+    SELECT id, password_hash, access_version, frozen_at, ARRAY(
+      SELECT source_hash FROM known_sources
+      WHERE user_id = users.id AND source_hash IN (${source.deviceHash}, ${source.addressHash})
+    ) AS known_sources
+    FROM users WHERE email = ${email}`);
+  const known = user?.knownSources ?? [];
+  // Only a secret sets a device apart from its address: a browser's traits can be imitated.
+  const ownDevice = body.deviceSecret !== undefined && known.includes(source.deviceHash);
+  const matches = await tryPassword(context, {
+    email,
+    password,
+    storedHash: user?.passwordHash,
+    ip,
+    guesser: ownDevice ? source.deviceHash : source.addressHash,
+    from: known.length > 0 ? 'known_source' : 'stranger',
+  });
+  if (!matches || !user) {
+    throw new Refusal('wrong_credentials', "That email or password isn't right", { status: 401 });
+  }
+  if (user.frozenAt) throw accountFrozen();
+
+  const code = newSecret();
+  const stored: AuthorizationCode = {
+    ...source,
+    codeHash: sha256(code),
+    userId: user.id,
+    accessVersion: user.accessVersion,
+    codeChallenge: body.codeChallenge,
+    expiresAt: after(clock.now(), CODE_LIFETIME_MS),
+  };
+  await db.run(insertInto('authorization_codes', [stored]));
+  return { code };
+};
+
+export const issueTokens: Handler<'issueTokens'> = (context, { body }) => {
+  const { grantType, code, codeVerifier, refreshToken } = body;
+  if (grantType === 'refresh_token' && refreshToken) return refreshSession(context, refreshToken);
+  if (grantType === 'authorization_code' && code && codeVerifier) {
+    return exchangeCode(context, code, codeVerifier);
+  }
+  const needed = grantType === 'refresh_token' ? 'a refreshToken' : 'a code and a codeVerifier';
+  throw new Refusal('invalid_request', `This grantType needs ${needed}`, { status: 400 });
+};
+
+async function exchangeCode(context: Context, code: string, verifier: string): Promise<Tokens> {
+  const now = context.clock.now();
+  // Deleted before it is checked, so a code gets one try.
+  const stored = await context.db.row<AuthorizationCode>(
+    sql`DELETE FROM authorization_codes WHERE code_hash = ${sha256(code)} RETURNING *`,
+  );
+  if (stored?.codeChallenge !== sha256(verifier) || stored.expiresAt <= now) throw invalidGrant();
+
+  const { userId, deviceName, deviceHash, addressHash } = stored;
+  return context.db.transaction(async (tx) => {
+    const user = await lockUser(tx, userId);
+    if (user?.accessVersion !== stored.accessVersion) throw invalidGrant();
+    const known = await rememberSources(tx, userId, [deviceHash, addressHash], now);
+    const followsSignUp = user.accessVersion === 0 && known.every((hash) => hash === addressHash);
+    if (!followsSignUp && !known.includes(deviceHash) && mayQuoteTo(user, context.config)) {
+      const text = "Your account was opened on a device that we haven't seen before.";
+      sendWrites(tx, [
+        securityNotice(context, userId, 'A new device signed in', text, [
+          ['Device', deviceName ?? UNNAMED_DEVICE],
+          ['Time', timeIn(user.timeZone, now)],
+        ]),
+      ]);
+    }
+    return startSession(context, tx, userId, deviceName);
+  });
+}

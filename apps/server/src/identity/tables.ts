@@ -1,0 +1,21 @@
+import type { Tables } from '../platform/db';
+
+export const tables: Tables = {
+  users: 'no_user_id',
+  refreshTokens: 'no_user_id',
+  strikes: 'no_user_id',
+  sessions: {
+    onDeletion: 'delete',
+    download: {
+      as: 'devices',
+      columns: ['deviceName', 'createdAt', 'refreshedAt', 'expiresAt'],
+      order: ['id'],
+    },
+  },
+  authorizationCodes: { onDeletion: 'delete' },
+  emailLinks: { onDeletion: 'delete' },
+  freezeCodes: { onDeletion: 'delete' },
+  knownSources: { onDeletion: 'delete' },
+  archivedHolders: { onDeletion: { keep: 'The archive, until it is purged' } },
+  archivedPayments: { onDeletion: { keep: 'The archive, until it is purged' } },
+};

@@ -1,0 +1,59 @@
+import type { TransactionType } from '@mca/core/transactions';
+import { formatMoney, formatRate, parseRate, type Rate } from '@mca/core/money';
+
+import type { TransactionRecord } from '../../ledger';
+import type { Alert } from '../inbox/notification';
+import type { RateAlert } from './rate-alerts';
+import type { Threshold } from './thresholds';
+
+export function lowBalanceAlert(threshold: Threshold, balanceMinor: bigint): Alert {
+  const { currency, thresholdMinor } = threshold;
+  return {
+    kind: 'low_balance',
+    title: `Low card balance: ${formatMoney(balanceMinor, currency)}`,
+    body: `Your card has fallen below ${formatMoney(thresholdMinor, currency)}. Top it up to keep spending.`,
+    link: '/card',
+  };
+}
+
+const EVENTS: Record<TransactionType, [title: string, toCounterparty: string]> = {
+  deposit: ['Large deposit', 'from'],
+  conversion: ['Large conversion', 'with'],
+  payment: ['Large payment', 'to'],
+  card_in: ['Large card top-up', 'from'],
+  card_out: ['Large transfer from your card', 'to'],
+  card_spend: ['Large card purchase', 'at'],
+  card_refund: ['Large refund', 'from'],
+  fee: ['Large fee', 'for'],
+};
+
+export function largeTransactionAlert(transaction: TransactionRecord, threshold: Threshold): Alert {
+  const { type, currency, counterparty } = transaction;
+  const [event, preposition] = EVENTS[type];
+  const amount = formatMoney(transaction.amountMinor, currency);
+  const what = counterparty ? `${amount} ${preposition} ${counterparty}` : amount;
+  const above = `above your ${formatMoney(threshold.thresholdMinor, threshold.currency)} alert`;
+  const otherSide = formatMoney(transaction.counterAmountMinor ?? 0n, threshold.currency);
+  // A purchase's other side is only the part that the card's main currency paid.
+  const exchanged =
+    type === 'card_spend' ? `took ${otherSide} from your card` : `came to ${otherSide}`;
+  return {
+    kind: 'large_txn',
+    title: `${event}: ${amount}`,
+    body:
+      threshold.currency === currency ? `${what} is ${above}.` : `${what} ${exchanged}, ${above}.`,
+    link: `/transaction/${transaction.id}`,
+  };
+}
+
+export function rateReachedAlert(alert: RateAlert, rate: Rate, simulated: boolean): Alert {
+  const { from, to, direction } = alert;
+  const moved = direction === 'above' ? 'risen' : 'fallen';
+  const target = formatRate(parseRate(alert.targetRate));
+  return {
+    kind: 'rate',
+    title: `${from} to ${to} has ${moved} to your target of ${target}`,
+    body: `1 ${from} now buys ${formatRate(rate)} ${to}${simulated ? ' (Simulated)' : ''}.`,
+    link: `/rate/${from}${to}`,
+  };
+}

@@ -1,0 +1,49 @@
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { MINUTE_MS } from '../../platform/clock';
+import type { Queryable } from '../../platform/db';
+import { EmailRefused } from './email-sender';
+import { type Letter, toHtml, toText } from './layout';
+
+/** For each task that calls `deliver`: three retries, a report, then a try every two minutes. */
+export const MAIL_RETRIES = { reportOnceAfter: 4, maxBackoffMs: 2 * MINUTE_MS };
+
+/** Plain JSON, as it waits in a task. */
+export interface Mail {
+  readonly id: string;
+  readonly letter: Letter;
+  /** The user's own address, unless this names another. */
+  readonly to?: string;
+  /** When it stops being of use. */
+  readonly untilMs: number;
+}
+
+/** Throws while another try is worthwhile. */
+export async function deliver(
+  { db, email, clock, monitor }: Context,
+  userId: string,
+  { id, letter, to, untilMs }: Mail,
+): Promise<'sent' | 'refused' | 'too_late' | 'no_address'> {
+  const recipient = to ?? (await addressOf(db, userId));
+  if (!recipient) return 'no_address';
+  const content = { subject: letter.subject, html: toHtml(letter), text: toText(letter) };
+  try {
+    await email.send({ id, userId, to: recipient, ...content });
+    return 'sent';
+  } catch (error) {
+    const refused = error instanceof EmailRefused;
+    const tooLate = clock.now().getTime() >= untilMs;
+    if (!refused && !tooLate) throw error;
+    monitor.report(error, 'mail_given_up');
+    return refused ? 'refused' : 'too_late';
+  }
+}
+
+/** None once the account has been deleted. */
+async function addressOf(db: Queryable, userId: string): Promise<string | null | undefined> {
+  const user = await db.row<{ email: string | null }>(
+    sql`SELECT email FROM users WHERE id = ${userId}`,
+  );
+  return user?.email;
+}

@@ -1,0 +1,31 @@
+import { appendFile, mkdir } from 'node:fs/promises';
+import { join } from 'node:path';
+
+import type { Clock } from '../../platform/clock';
+import { type Database, insertInto } from '../../platform/db';
+import type { Email, EmailSender } from './email-sender';
+
+export type LoggedEmail = Pick<Email, 'to' | 'subject' | 'html'>;
+
+export function outboxLogIn(dataDir: string): string {
+  return join(dataDir, 'outbox.log');
+}
+
+export function logLineOf({ to, subject, html }: LoggedEmail): string {
+  return JSON.stringify({ to, subject, html });
+}
+
+/** Delivers nothing: each email goes to the outbox table and, as a line of JSON, to outbox.log. */
+export function createLocalEmail(db: Database, clock: Clock, dataDir: string): EmailSender {
+  return {
+    async send({ to, subject, html, text, userId }) {
+      // With a database and a signing key from elsewhere, nothing else makes the folder.
+      await mkdir(dataDir, { recursive: true, mode: 0o700 });
+      const line = `${logLineOf({ to, subject, html })}\n`;
+      await appendFile(outboxLogIn(dataDir), line, { mode: 0o600 });
+      await db.run(
+        insertInto('outbox', [{ userId, recipient: to, subject, html, text, sentAt: clock.now() }]),
+      );
+    },
+  };
+}

@@ -1,0 +1,67 @@
+import { appendFile, cp, mkdtemp, readdir, rm } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+
+import sql from 'sql-template-tag';
+import { afterAll, expect, it, onTestFinished } from 'vitest';
+
+import { actAs, signIn } from '../../../test/client';
+import { startServer } from '../../../test/server';
+import { runOps } from '../../../test/server-process';
+import { backUp, restoreBackup } from '../../platform/db/embedded/backup';
+
+const folder = await mkdtemp(join(tmpdir(), 'mca-backups-'));
+afterAll(() => rm(folder, { recursive: true, force: true }));
+
+const dataDir = join(folder, 'data');
+const backup = join(folder, 'monday');
+const settings = { DATA_DIR: dataDir, DATABASE_URL: '' };
+const ops = async (...args: string[]) =>
+  JSON.parse((await runOps([...args, '--json'], settings)).stdout);
+
+// It starts Postgres in WebAssembly five times.
+it('restores a busy server to the moment of its backup', { timeout: 300_000 }, async () => {
+  let server = await startServer(settings);
+  const user = await server.signUp({ funds: { GBP: 100_000 } });
+  await user.toCard('GBP', 1);
+
+  let isBackingUp = true;
+  const backingUp = ops('backup', backup).finally(() => (isBackingUp = false));
+  for (let sent = 0; isBackingUp && sent < 5000; sent += 1) await user.toCard('GBP', 1);
+  expect(await backingUp).toEqual({ ok: true, folder: backup });
+  await expect(backUp(server.db, dataDir, backup)).rejects.toThrow('already exists');
+  await user.convert('GBP', 'EUR', 100);
+
+  await expect(restoreBackup(backup, dataDir, { replace: true })).rejects.toThrow(
+    'Stop the server',
+  );
+  await server.close();
+  await expect(restoreBackup(backup, dataDir, { replace: false })).rejects.toThrow('--replace');
+  const { ok, movedAside } = await ops('restore', backup, '--replace', '--reason', 'Drill');
+  expect(ok).toBe(true);
+  expect(await readdir(movedAside)).toContain('PG_VERSION');
+
+  server = await startServer(settings);
+  onTestFinished(() => server.close());
+  const restored = actAs(server, user.email, await signIn(server.url, user.email));
+  const onCard = (await restored.cardBalances()).GBP;
+  expect(onCard).toBeGreaterThan(0);
+  expect(await restored.wallets()).toEqual({ GBP: 100_000 - onCard });
+  expect(await server.db.rows(sql`SELECT * FROM audit_log`)).toMatchObject([
+    { action: 'restore', reason: 'Drill', outcome: 'done' },
+  ]);
+});
+
+it('refuses a damaged or unfinished backup, and leaves the database alone', async () => {
+  const damaged = join(folder, 'damaged');
+  const before = await readdir(dataDir);
+  await cp(backup, damaged, { recursive: true });
+  await appendFile(join(damaged, 'postgres', 'global', 'pg_control'), 'x');
+  await expect(restoreBackup(damaged, dataDir, { replace: true })).rejects.toThrow('is damaged');
+
+  await rm(join(damaged, 'backup.json'));
+  await expect(restoreBackup(damaged, dataDir, { replace: true })).rejects.toThrow(
+    'not a finished backup',
+  );
+  expect(await readdir(dataDir)).toEqual(before);
+});

@@ -1,0 +1,55 @@
+import { setSuspended } from '../../identity';
+import { email, id } from '@mca/core/contract/fields';
+import type { Command } from 'commander';
+import sql, { type Sql } from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { audited, type AuditedReport } from '../../platform/cli/audited';
+
+const USER = ['<user>', "the user's email address or id"] as const;
+
+export const suspend = audited({
+  name: 'suspend',
+  description: 'stop a user from moving money or spending on the card',
+  configure: (command) =>
+    command
+      .argument(...USER)
+      .addHelpText(
+        'after',
+        '\nThey can still sign in and read. Settlements, card captures, refunds and incoming money\nstill post. Their payments are left out of new payment files.',
+      ),
+  run: (open, command) => suspendOrReinstate(open, command, true),
+});
+
+export const reinstate = audited({
+  name: 'reinstate',
+  description: 'end a suspension',
+  configure: (command) => command.argument(...USER),
+  run: (open, command) => suspendOrReinstate(open, command, false),
+});
+
+async function suspendOrReinstate(
+  open: () => Promise<Context>,
+  { args: [given = ''] }: Command,
+  suspended: boolean,
+): Promise<AuditedReport> {
+  const isNamed = userNamed(given);
+  const { db, clock } = await open();
+  const user = await db.row<{ id: string }>(
+    sql`SELECT id FROM users WHERE ${isNamed} AND deleted_at IS NULL`,
+  );
+  if (!user) throw new Error(`There is no account for ${given}`);
+
+  const changed = await setSuspended(db, user.id, suspended ? clock.now() : null);
+  const record = { userId: user.id, changed };
+  const state = `${record.changed ? 'is now' : 'was already'} ${suspended ? 'suspended' : 'active'}`;
+  return { ok: true, data: record, record, text: `Account ${user.id} ${state}.` };
+}
+
+function userNamed(given: string): Sql {
+  const asId = id.validate(given.trim());
+  if (!asId.error) return sql`id = ${asId.value}`;
+  const asEmail = email.validate(given);
+  if (!asEmail.error) return sql`email = ${asEmail.value}`;
+  throw new Error(`${given} is neither an email address nor a user's id`);
+}

@@ -1,0 +1,31 @@
+import { tables } from './tables';
+
+import type { Domain } from '../domain';
+import { auditDaily } from './audit/audit-daily';
+import { auditCommand } from './audit/command';
+import { showAuditLog } from './commands/audit-log';
+import { backup, restore } from './commands/backups';
+import { reinstate, suspend } from './commands/suspension';
+import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
+import { getHealth, getOpenApi, getReadiness, getService } from './service';
+
+export { checkDatabaseMode } from './live/database-mode';
+export { checkLiveSettings } from './live/settings';
+
+export const operations: Domain = {
+  name: 'operations',
+  tables,
+
+  handlers: { getHealth, getReadiness, getOpenApi, getService },
+  jobs: [auditDaily],
+  commands: [
+    auditCommand,
+    showExchangeCap,
+    setExchangeCap,
+    suspend,
+    reinstate,
+    showAuditLog,
+    backup,
+    restore,
+  ],
+};

@@ -1,0 +1,25 @@
+import { Refusal } from '@mca/core/messages';
+import openApi from '@mca/core/openapi.json' with { type: 'json' };
+
+import type { Handler } from '../platform/http/handler';
+
+const OPEN_API_JSON = JSON.stringify(openApi);
+
+export const getHealth: Handler<'getHealth'> = () => ({ status: 'ok' });
+
+export const getReadiness: Handler<'getReadiness'> = async ({ db, clock }) => {
+  const problem = clock.problem?.() ?? (await db.problem());
+  if (problem) throw new Refusal('not_ready', problem, { status: 503 });
+  return { status: 'ready' };
+};
+
+export const getOpenApi: Handler<'getOpenApi'> = () => ({
+  mediaType: 'application/json',
+  content: OPEN_API_JSON,
+});
+
+export const getService: Handler<'getService'> = ({ config, cardProcessor, rates }) => ({
+  mode: config.MODE,
+  cardAvailable: cardProcessor !== undefined,
+  simulatedRates: rates.simulated,
+});

@@ -1,0 +1,31 @@
+import { tables } from './tables';
+
+import type { Domain } from '../domain';
+import { createPayee, deletePayee, listPayees, updatePayee } from './payees/payees';
+import { createPayment } from './sending/send-payment';
+import { settlePayment } from './settlement/settle-payment';
+
+export { addMissingDetails } from './settlement/payment';
+export { returned } from './settlement/return-payment';
+export {
+  finishPayment,
+  orderOf,
+  paidOut,
+  refunded,
+  settlePayment,
+} from './settlement/settle-payment';
+export type {
+  Beneficiary,
+  PaymentOrder,
+  Resolution,
+  Settlement,
+  TrustTransfer,
+} from './settlement/settlement';
+
+export const payments: Domain = {
+  name: 'payments',
+  tables,
+
+  handlers: { listPayees, createPayee, updatePayee, deletePayee, createPayment },
+  tasks: [settlePayment],
+};

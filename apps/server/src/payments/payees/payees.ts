@@ -1,0 +1,115 @@
+import { randomUUID } from 'node:crypto';
+
+import type { Schemas } from '@mca/core/api';
+import { checkBankDetails } from '@mca/core/bank-details';
+import { found, Refusal } from '@mca/core/messages';
+
+import type { Context } from '../../context';
+import type { Books } from '../../ledger';
+import {
+  defineRead,
+  first,
+  loadRead,
+  query,
+  remove,
+  type Row,
+  upsert,
+  wanted,
+  type Write,
+} from '../../platform/db';
+import type { BodyOf, Handler } from '../../platform/http/handler';
+import type { Beneficiary } from '../settlement/settlement';
+import { payeeNotices } from './payee-notice';
+import { routeFactsOf } from './route';
+import { withVersion } from './version';
+
+const MAX_PAYEES = 1000;
+
+/** `detailsChangedAt` is when the account that the payee is paid into was last set. */
+export type Payee = Row<'payees'> & Beneficiary;
+
+export type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
+
+const OF_USER = query.selectFrom('payees').where('userId', '=', wanted.userId);
+const PAYEES = OF_USER.selectAll().$narrowType<Pick<Beneficiary, 'purpose'>>();
+
+export const payeeById = defineRead(PAYEES.where('id', '=', wanted.id), first<Payee>);
+
+const payeesOfUser = defineRead(PAYEES.orderBy((eb) => eb.fn('lower', ['name'])).orderBy('id'));
+
+const payeeCount = defineRead(
+  OF_USER.select((eb) => eb.fn.countAll<bigint>().as('count')),
+  ([row]) => row?.count ?? 0n,
+);
+
+function savePayee(payee: Payee): Write {
+  return upsert('payees', ['userId', 'id'], payee);
+}
+
+export const listPayees: Handler<'listPayees'> = async (context, { userId }) => ({
+  items: (await loadRead(context.db, userId, payeesOfUser())).map((each) => shown(context, each)),
+  nextCursor: null,
+});
+
+// Changes take the user's lock, so a payment sees a payee wholly before or wholly after an edit.
+
+export const createPayee: Handler<'createPayee'> = async (context, { userId, body }) => {
+  const payee = toPayee(userId, body.id ?? randomUUID(), body);
+  await context.ledger.underLock({
+    userId,
+    reads: { stored: payeeById(payee.id), count: payeeCount() },
+    decide: (books, { stored, count }) =>
+      stored ? changing(context, books, stored, payee) : adding(context, books, count, payee),
+  });
+  return shown(context, payee);
+};
+
+export const updatePayee: Handler<'updatePayee'> = async (context, { userId, params, body }) => {
+  const payee = toPayee(userId, params.id, body);
+  await context.ledger.underLock({
+    userId,
+    reads: { stored: payeeById(payee.id) },
+    decide: (books, { stored }) => changing(context, books, found(stored, 'payee'), payee),
+  });
+  return shown(context, payee);
+};
+
+export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params }) =>
+  ledger.underLock({
+    userId,
+    reads: { stored: payeeById(params.id) },
+    decide: (_books, { stored }) => [remove('payees', { userId, id: found(stored, 'payee').id })],
+  });
+
+function shown({ config }: Context, payee: PayeeDetails): Schemas['Payee'] {
+  return { ...withVersion(payee), ...routeFactsOf(config, payee) };
+}
+
+function adding(context: Context, books: Books, count: bigint, payee: PayeeDetails): Write[] {
+  if (count >= MAX_PAYEES) {
+    throw new Refusal('payee_limit', `You can keep ${MAX_PAYEES} payees. Delete one first`);
+  }
+  const added = { ...payee, detailsChangedAt: books.now };
+  return [savePayee(added), ...payeeNotices(context, books, 'added', added)];
+}
+
+function changing(context: Context, books: Books, stored: Payee, payee: PayeeDetails): Write[] {
+  const sameAccount = isSameAccount(stored, payee);
+  const detailsChangedAt = sameAccount ? stored.detailsChangedAt : books.now;
+  const paidAsBefore =
+    sameAccount && stored.name === payee.name && stored.currency === payee.currency;
+  const notices = paidAsBefore ? [] : payeeNotices(context, books, 'changed', payee);
+  return [savePayee({ ...payee, detailsChangedAt }), ...notices];
+}
+
+function toPayee(userId: string, id: string, details: BodyOf<'updatePayee'>): PayeeDetails {
+  const { name, country, currency, email = null, town = null, purpose = null } = details;
+  const { accountNumber, bankCode } = checkBankDetails(details);
+  return { userId, id, name, country, currency, accountNumber, bankCode, email, town, purpose };
+}
+
+function isSameAccount(a: PayeeDetails, b: PayeeDetails): boolean {
+  return (
+    a.country === b.country && a.accountNumber === b.accountNumber && a.bankCode === b.bankCode
+  );
+}

@@ -1,0 +1,95 @@
+import { accountFrozen, type Books } from '../../ledger';
+import { defineRead, first, query, wanted } from '../../platform/db';
+import { confirmPassword, sessionEnded } from '../../identity';
+import { createPublicKey, verify } from 'node:crypto';
+
+import { paymentToSign } from '@mca/core/contract/payment-signature';
+import { found, Refusal } from '@mca/core/messages';
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import type { Handler } from '../../platform/http/handler';
+import type { Payee } from '../payees/payees';
+import { checkExpectedPayee } from '../payees/version';
+
+type PaymentRequest = Parameters<Handler<'createPayment'>>[1];
+
+export const sessionById = defineRead(
+  query
+    .selectFrom('sessions')
+    .select('deviceKey')
+    .where('userId', '=', wanted.userId)
+    .where('id', '=', wanted.id),
+  first,
+);
+
+/** Gives the payee, as it stands under the lock, if that is who the user confirmed paying. */
+type Confirm = (
+  books: Books,
+  session: { deviceKey: string | null } | undefined,
+  payee: Payee | undefined,
+) => Payee;
+
+/**
+ * Does the slow part before the lock, but refuses only under it: the repeat of a payment that went
+ * through never gets that far, and returns its first result whatever has changed since.
+ */
+export async function prepareConfirmation(
+  context: Context,
+  request: PaymentRequest,
+): Promise<Confirm> {
+  const { userId, sessionId, body } = request;
+  const { password, signature = '', nonce = '' } = body.confirmation;
+  const refusal = await refusalOf(
+    password === undefined
+      ? spendNonce(context, sessionId, nonce)
+      : confirmPassword(context, userId, password, request),
+  );
+  return (books, session, stored) => {
+    // A freeze ends every session, and is the truer reason.
+    if (books.holder.frozenAt) throw accountFrozen();
+    if (!session) throw sessionEnded();
+    if (refusal) throw refusal;
+    const payee = found(stored, 'payee');
+    // Before the signature, which a changed payee would fail without saying why.
+    checkExpectedPayee(payee, body.expected);
+    if (password === undefined) {
+      checkSignature(session.deviceKey, paymentToSign(body, payee, nonce), signature);
+    }
+    return payee;
+  };
+}
+
+async function refusalOf(check: Promise<void>): Promise<Refusal | undefined> {
+  try {
+    await check;
+    return undefined;
+  } catch (error) {
+    if (error instanceof Refusal) return error;
+    throw error;
+  }
+}
+
+async function spendNonce({ db }: Context, sessionId: string, nonce: string): Promise<void> {
+  const spent = await db.run(sql`
+    INSERT INTO spent_nonces (session_id, nonce)
+    SELECT id, ${nonce} FROM sessions
+    WHERE id = ${sessionId} AND device_key IS NOT NULL FOR KEY SHARE
+    ON CONFLICT DO NOTHING`);
+  if (spent === 0) throw signatureRefused();
+}
+
+function checkSignature(deviceKey: string | null, message: Uint8Array, signature: string): void {
+  if (deviceKey === null) throw signatureRefused();
+  const x = Buffer.from(deviceKey, 'hex').toString('base64url');
+  const key = createPublicKey({ format: 'jwk', key: { kty: 'OKP', crv: 'Ed25519', x } });
+  if (!verify(null, message, key, Buffer.from(signature, 'hex'))) throw signatureRefused();
+}
+
+function signatureRefused(): Refusal {
+  return new Refusal(
+    'wrong_signature',
+    "We couldn't confirm that, and nothing was sent. Check the payee's details, then use your password",
+    { status: 403 },
+  );
+}

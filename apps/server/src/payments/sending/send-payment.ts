@@ -1,0 +1,98 @@
+import { Refusal } from '@mca/core/messages';
+import { formatMoney } from '@mca/core/money';
+import { checkTypedAmount } from '@mca/core/pricing';
+import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
+
+import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../../exchange';
+import { type Books, type Creation, requireWallet } from '../../ledger';
+import { insert, NO_READ } from '../../platform/db';
+import type { BodyOf, Handler } from '../../platform/http/handler';
+import { schedule } from '../../platform/work/task';
+import { checkBankMoves, checkExpectedFee, scheduledFee } from '../../wallets';
+import { type Payee, payeeById } from '../payees/payees';
+import { checkPayable } from '../payees/route';
+import { holdTransfers } from '../settlement/payment';
+import { settlePayment } from '../settlement/settle-payment';
+import { prepareConfirmation, sessionById } from './confirm-payment';
+
+type PaymentRequest = BodyOf<'createPayment'>;
+
+export const createPayment: Handler<'createPayment'> = async (context, request) => {
+  const { userId, sessionId, body } = request;
+  const { id, payeeId, currency, amountMinor, reference, quoteId } = body;
+  const confirm = await prepareConfirmation(context, request);
+  return context.ledger.create({
+    initiator: 'holder',
+    userId,
+    id,
+    request: ['payment', payeeId, currency, amountMinor, reference, quoteId],
+    reads: {
+      session: sessionById(sessionId),
+      payee: payeeById(payeeId),
+      quote: quoteId ? quoteById(quoteId) : NO_READ,
+      feeMinor: quoteId ? NO_READ : scheduledFee('payment', currency),
+    },
+    decide(books, read) {
+      const payee = confirm(books, read.session, read.payee);
+      checkPayable(context.config, payee);
+      const quote = quoteId ? usableQuote(books, read.quote, 'payment') : undefined;
+      const amounts = quote ? quoted(body, payee, quote) : unquoted(body, payee, read.feeMinor);
+      checkExpectedFee(amounts.feeMinor, amounts.paid.currency, body.expected);
+      checkBankMoves(context.config, payee.currency);
+      return pay(books, { id, reference, payee, amounts, quote });
+    },
+  });
+};
+
+interface Order {
+  readonly id: string;
+  readonly reference: string | undefined;
+  readonly payee: Payee;
+  readonly amounts: Amounts;
+  readonly quote: Quote | undefined;
+}
+
+function pay(books: Books, { id, reference, payee, amounts, quote }: Order): Creation {
+  const { userId, name, country, accountNumber, bankCode, town, purpose } = payee;
+  const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
+  return {
+    facts: {
+      type: 'payment',
+      status: 'pending',
+      walletId: requireWallet(books, amounts.paid.currency).id,
+      rate: quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null,
+      payee: { id: payee.id, name, country },
+      reference,
+      ...amounts,
+    },
+    payeeSetAt: payee.detailsChangedAt,
+    transfers: holdTransfers(amounts),
+    writes: [
+      insert('paymentPayees', { userId, transactionId: id, ...beneficiary }),
+      schedule(settlePayment, userId, { id }, books.now),
+      ...(quote ? [spendQuote(quote)] : []),
+    ],
+  };
+}
+
+function unquoted(request: PaymentRequest, payee: Payee, feeMinor = 0n): Amounts {
+  checkTypedAmount(request.amountMinor, request.currency);
+  if (payee.currency !== request.currency) {
+    throw new Refusal('quote_needed', `Get a quote first: this payee is paid in ${payee.currency}`);
+  }
+  return withFeeOnTop(request, feeMinor);
+}
+
+/** The quote fixes both amounts, so the request may name either. */
+function quoted(request: PaymentRequest, payee: Payee, quote: Quote): Amounts {
+  const amounts = amountsOf(quote);
+  const sent = beforeFee(amounts);
+  const named = [sent, amounts.received].find(({ currency }) => currency === request.currency);
+  if (request.amountMinor !== named?.amountMinor || payee.currency !== quote.toCurrency) {
+    throw new Refusal(
+      'quote_mismatch',
+      `That quote is for sending ${formatMoney(sent.amountMinor, sent.currency)}, before the fee, to a payee in ${quote.toCurrency}`,
+    );
+  }
+  return amounts;
+}

@@ -1,0 +1,90 @@
+import { found } from '@mca/core/messages';
+import { beforeFee, type Payment } from '@mca/core/transactions';
+
+import {
+  type Books,
+  type Decision,
+  feeTransfer,
+  type Initiator,
+  type Ledger,
+  mirrored,
+  revised,
+  type Transaction,
+  transactionById,
+  type TransactionRecord,
+  type Transfer,
+  transfer,
+} from '../../ledger';
+import { loadRead, type Queryable, type Write } from '../../platform/db';
+import type { Task } from '../../platform/work/task';
+import type { FinalOutcome } from '../../wallets';
+import { beneficiaryOfPayment, holdTransfers } from './payment';
+import type { PaymentOrder } from './settlement';
+
+export const settlePayment: Task<{ id: string }> = {
+  name: 'settle_payment',
+  onDeletion: 'drop',
+  async run({ db, ledger, settlement }, userId, { id }) {
+    const payment = await loadRead(db, userId, transactionById(id));
+    if (payment?.type !== 'payment' || payment.status !== 'pending') return undefined;
+
+    const outcome = await settlement.settle(await orderOf(db, payment));
+    if (outcome.status === 'pending') return outcome.checkAgainAt;
+    await finishPayment(ledger, { initiator: 'bank', userId, id }, outcome);
+    return undefined;
+  },
+};
+
+export async function orderOf(db: Queryable, payment: Transaction<Payment>): Promise<PaymentOrder> {
+  const { userId, id, createdAt, received, reference = '' } = payment;
+  const beneficiary = found(await loadRead(db, userId, beneficiaryOfPayment(id)), 'payee');
+  return { ...received, userId, id, createdAt, sent: beforeFee(payment), beneficiary, reference };
+}
+
+/** The first outcome stands: a payment that is no longer pending is left as it is. */
+export function finishPayment(
+  ledger: Ledger,
+  target: { readonly initiator: Initiator; readonly userId: string; readonly id: string },
+  outcome: FinalOutcome,
+  writes: readonly Write[] = [],
+): Promise<TransactionRecord> {
+  return ledger.revise({
+    ...target,
+    type: 'payment',
+    decide(books, _found, payment) {
+      if (payment.status !== 'pending') return undefined;
+      const failed = outcome.status === 'failed';
+      return {
+        ...(failed ? refunded(books, payment, outcome.reason) : paidOut(books, payment)),
+        writes,
+      };
+    },
+  });
+}
+
+function payOutTransfers({ paid, feeMinor, received }: Payment): Transfer[] {
+  return [
+    transfer('outbound', 'trust', received.currency, received.amountMinor),
+    feeTransfer('outbound', 'fees', paid.currency, feeMinor),
+  ];
+}
+
+export function paidOut(books: Books, payment: Transaction<Payment>): Decision {
+  return {
+    transaction: revised(books, payment, { status: 'completed' }),
+    transfers: payOutTransfers(payment),
+  };
+}
+
+/** One that was marked as paid, and never was, is first taken back from the bank's side. */
+export function refunded(
+  books: Books,
+  payment: Transaction<Payment>,
+  statusReason: string,
+): Decision {
+  const paidOutBefore = payment.status === 'completed' ? payOutTransfers(payment) : [];
+  return {
+    transaction: revised(books, payment, { status: 'failed', statusReason }),
+    transfers: mirrored([...paidOutBefore, ...holdTransfers(payment)]),
+  };
+}

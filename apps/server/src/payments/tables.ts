@@ -1,0 +1,31 @@
+import type { Tables } from '../platform/db';
+
+export const tables: Tables = {
+  payees: {
+    onDeletion: 'delete',
+    download: {
+      as: 'payees',
+      columns: [
+        'id',
+        'name',
+        'country',
+        'currency',
+        'accountNumber',
+        'bankCode',
+        'email',
+        'town',
+        'purpose',
+      ],
+      order: ['id'],
+    },
+  },
+  paymentPayees: {
+    onDeletion: 'delete',
+    download: {
+      as: 'paymentDetails',
+      columns: ['transactionId', 'name', 'country', 'accountNumber', 'bankCode', 'town', 'purpose'],
+      order: ['transactionId'],
+    },
+  },
+  spentNonces: 'no_user_id',
+};

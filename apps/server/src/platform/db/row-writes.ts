@@ -1,0 +1,82 @@
+// The ordinary writes of one row. Those with the same table and columns are one kind of write.
+import type { Insertable } from 'kysely';
+
+import { columnName } from './names';
+import type { Row, Table } from './query';
+import { jsonOf } from './rows';
+import type { DB } from './schema.gen';
+import type { Write } from './write';
+
+type Column<Name extends Table> = keyof Row<Name> & string;
+type Some<Name extends Table> = Partial<Row<Name>>;
+/** Every key becomes a column, so a row may have no others. */
+type Only<Given, Name extends Table> = Given & Record<Exclude<keyof Given, Column<Name>>, never>;
+
+export function insert<Name extends Table, Given extends Insertable<DB[Name]>>(
+  table: Name,
+  row: Only<Given, Name>,
+): Write {
+  return writeOf('insert', table, [], row);
+}
+
+/** Leaves alone a row that has the same value in any unique key. */
+export function insertIfNew<Name extends Table, Given extends Insertable<DB[Name]>>(
+  table: Name,
+  row: Only<Given, Name>,
+): Write {
+  return writeOf('insertIfNew', table, [], row);
+}
+
+export function upsert<Name extends Table, Given extends Insertable<DB[Name]>>(
+  table: Name,
+  key: readonly Column<Name>[],
+  row: Only<Given, Name>,
+): Write {
+  return writeOf('upsert', table, key, row);
+}
+
+/** Changes the rows whose columns equal `key`'s. An undefined change is left out. */
+export function update<Name extends Table, Key extends Some<Name>, Given extends Some<Name>>(
+  table: Name,
+  key: Only<Key, Name>,
+  changes: Only<Given, Name>,
+): Write {
+  return writeOf('update', table, Object.keys(key), { ...changes, ...key });
+}
+
+export function remove<Name extends Table, Key extends Some<Name>>(
+  table: Name,
+  key: Only<Key, Name>,
+): Write {
+  return writeOf('remove', table, Object.keys(key), key);
+}
+
+type Verb = 'insert' | 'insertIfNew' | 'upsert' | 'update' | 'remove';
+
+const kinds = new Map<string, Write['statement']>();
+
+function writeOf(verb: Verb, table: Table, key: readonly string[], row: object): Write {
+  const columns = Object.keys(row).filter((name) => row[name as keyof object] !== undefined);
+  const kind = `${verb} ${table} ${key.join()} ${columns.join()}`;
+  let statement = kinds.get(kind);
+  if (!statement) {
+    const text = textOf(verb, columnName(table), key.map(columnName), columns.map(columnName));
+    kinds.set(kind, (statement = (rows) => ({ text, values: [jsonOf(rows)] })));
+  }
+  return { statement, row };
+}
+
+function textOf(verb: Verb, table: string, key: string[], columns: string[]): string {
+  const given = `json_populate_recordset(NULL::${table}, $1) AS given`;
+  const inserting = `INSERT INTO ${table} (${columns.join()}) SELECT ${columns.join()} FROM ${given}`;
+  const matching = key.map((name) => `${table}.${name} = given.${name}`).join(' AND ');
+  const setFrom = (source: string): string =>
+    columns.flatMap((name) => (key.includes(name) ? [] : `${name} = ${source}.${name}`)).join();
+  return {
+    insert: inserting,
+    insertIfNew: `${inserting} ON CONFLICT DO NOTHING`,
+    upsert: `${inserting} ON CONFLICT (${key.join()}) DO UPDATE SET ${setFrom('excluded')}`,
+    update: `UPDATE ${table} SET ${setFrom('given')} FROM ${given} WHERE ${matching}`,
+    remove: `DELETE FROM ${table} USING ${given} WHERE ${matching}`,
+  }[verb];
+}

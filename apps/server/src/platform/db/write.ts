@@ -1,0 +1,70 @@
+import pLimit from 'p-limit';
+
+import { isOutage, type Pool, type SqlTransaction } from './database';
+import { retryWhileLocked } from './locks';
+import { compile, type Query, type Statement } from './query';
+import { coalesceQueries } from './coalesce';
+
+/** A row to write. Writes of one kind leave together, as one statement. */
+export interface Write {
+  readonly statement: (rows: never[]) => Query;
+  readonly row: object;
+}
+
+/** Defines a kind of write that row-writes.ts can't express, by its query for any number of rows. */
+export function defineWrite<Row extends object>(
+  statement: (rows: Row[]) => Query,
+): (row: Row) => Write {
+  return (row) => ({ statement, row });
+}
+
+/** Sends lists of writes in few statements, keeping the order within each list. */
+export function sendWrites(tx: SqlTransaction, ...lists: (readonly Write[])[]): void {
+  for (const statement of statementsFor(lists)) tx.send(statement);
+}
+
+/** Joins writes into a single statement, in which none of them can see another's rows. */
+export const inOneStatement = defineWrite<readonly Write[]>((lists) => {
+  const values: unknown[] = [];
+  const parts = statementsFor(lists).map((part, index) => {
+    const text = part.text.replace(/(?<=\$)\d+/g, (place) => String(values.length + Number(place)));
+    values.push(...(part.values ?? []));
+    return `w${index} AS (${text})`;
+  });
+  return { text: `WITH ${parts.join()} SELECT`, values };
+});
+
+function statementsFor(lists: readonly (readonly Write[])[]): Statement[] {
+  const groups: { statement: Write['statement']; rows: object[] }[] = [];
+  for (const writes of lists) {
+    let place = 0;
+    for (const { statement, row } of writes) {
+      while (place < groups.length && groups[place]?.statement !== statement) place += 1;
+      (groups[place] ??= { statement, rows: [] }).rows.push(row);
+    }
+  }
+  return groups.map(({ statement, rows }) => compile(statement(rows as never[])));
+}
+
+/** Commits a write that stands alone. */
+export const commitWrite = coalesceQueries(({ statement }: Write) => statement, writeTogether);
+
+/** Few, so that writes which meet a lock can't take every connection. */
+const inTurn = pLimit(2);
+
+async function writeTogether(db: Pool, writes: Write[]): Promise<unknown[]> {
+  // One round trip, like a bare statement, but with the transaction's limit on waiting for a lock.
+  const commit = (some: Write[]): Promise<void> =>
+    db.transaction((tx) => {
+      sendWrites(tx, some);
+      return Promise.resolve();
+    });
+  try {
+    await commit(writes);
+    return writes;
+  } catch (error) {
+    if (isOutage(error)) throw error;
+    // Someone's row was held or rejected. Alone, only that write is affected.
+    return writes.map((write) => retryWhileLocked(() => inTurn(commit, [write])));
+  }
+}

@@ -1,0 +1,119 @@
+import { randomUUID } from 'node:crypto';
+
+import { contract } from '@mca/core/contract';
+import type { Endpoints } from '@mca/core/contract/endpoint';
+import { problem } from '@mca/core/contract/fields';
+import fc from 'fast-check';
+import sql from 'sql-template-tag';
+import { beforeEach, expect, it, vi } from 'vitest';
+
+import { CARD_WEBHOOK_SECRET, signedHeaders } from '../../../test/card';
+import { PASSWORD, PAYEES } from '../../../test/client';
+import { requestsTo } from '../../../test/fuzzed-requests';
+import { operatorOf } from '../../../test/operator';
+import { useServer } from '../../../test/use-server';
+import { signAccessToken } from '../../identity/sign-in/access-tokens';
+import { DAY_MS } from '../clock';
+
+const seed = Number(process.env.FUZZ_SEED ?? 1);
+const runs = Number(process.env.FUZZ_RUNS ?? 40);
+
+const server = await useServer({ CARD_WEBHOOK_SECRET });
+const crashes = vi.spyOn(server.context.monitor, 'report');
+const user = await server.signUp({ funds: { GBP: 90_000_000, EUR: 9_000_000, JPY: 900_000 } });
+const stored = await server.db.row(sql`SELECT * FROM users WHERE id = ${user.id}`);
+const sessionId = randomUUID();
+const known = await knownValues();
+const succeeded = new Set<string>();
+
+async function knownValues() {
+  const transfer = (await user.toCard('GBP', 10_000_000)).body;
+  await user.ok('PUT', `/v1/transactions/${transfer.id}/tags`, { tags: ['#trip'] });
+  const sale = { id: randomUUID(), currency: 'JPY', amountMinor: '500', merchant: 'Inn' };
+  const hold = await user.ok('POST', '/v1/sandbox/card-holds', sale);
+  const payee = await user.addPayee(PAYEES.GBP);
+  const spare = await user.addPayee(PAYEES.EUR);
+  const deposit = (await user.deposit('USD', 1000)).body;
+  const [wallet] = (await user.read('/v1/wallets')).items;
+  const currencies = ['GBP', 'GBP', 'EUR', 'JPY'];
+  const days = ['2026-06-15', '2026-01-01', '1000-01-01', '2999-12-31'];
+  const amounts = ['100', '2500', '66600', '100000000', '999999999999999'];
+  return {
+    ...Object.fromEntries(Object.entries(PAYEES.GBP).map(([field, value]) => [field, [value]])),
+    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id],
+    cursor: [transfer.id],
+    payeeId: [payee.id],
+    quoteId: [(await user.quote('GBP', 'EUR', 100)).id],
+    cardId: [(await user.read('/v1/card')).id],
+    currency: currencies,
+    from: [...currencies, ...days],
+    to: [...currencies, ...days],
+    amountMinor: amounts,
+    receivedMinor: amounts,
+    email: [user.email, 'friend@example.test'],
+    password: [PASSWORD],
+    confirmation: [{ password: PASSWORD }],
+    timeZone: ['Asia/Tokyo', 'Pacific/Kiritimati', 'America/St_Johns'],
+    tag: ['#trip'],
+    tags: ['#trip', '旅行'],
+    q: ['inn', '5.00'],
+  };
+}
+
+/** Undoes a sign-out, a new password or a lockout, so that later requests still get in. */
+async function letBackIn() {
+  const now = server.clock.now();
+  await server.db.run(sql`
+    WITH forgiven AS (DELETE FROM strikes),
+      restored AS (UPDATE users SET password_hash = ${stored.passwordHash} WHERE id = ${user.id})
+    INSERT INTO sessions (id, user_id, created_at, refreshed_at, expires_at)
+    VALUES (${sessionId}, ${user.id}, ${now}, ${now}, '2100-01-01') ON CONFLICT DO NOTHING`);
+}
+
+beforeEach(async () => {
+  crashes.mockClear();
+  await letBackIn();
+});
+
+const endpoints = Object.values(contract as Endpoints);
+
+it.each(endpoints)('$method $path answers anything within the contract', async (endpoint) => {
+  const { method, path, params, query, body, reply, signed } = endpoint;
+  const authorization = `Bearer ${signAccessToken(server.context, stored.authSubject, sessionId)}`;
+  // Hashing is slow, so a route that takes a password gets fewer.
+  const share = body?.describe().keys?.password ? 1 / 4 : 1;
+
+  await fc.assert(
+    fc.asyncProperty(requestsTo(method, path, known), async ({ url, payload }) => {
+      const signature = signed && signedHeaders(payload);
+      const headers = { authorization, 'content-type': 'application/json', ...signature };
+      const response = await server.inject({ method, url, payload, headers });
+      expect(crashes.mock.calls).toEqual([]);
+      expect(response.statusCode).toBeLessThan(500);
+
+      const isSuccess = response.statusCode < 300;
+      const schema = isSuccess ? reply : problem;
+      expect(schema?.validate(response.json()).error).toBeUndefined();
+      if (isSuccess) succeeded.add(method + path);
+      if (response.statusCode === 401) await letBackIn();
+    }),
+    // A seed of its own, or every route would draw the same ids.
+    {
+      seed: seed + endpoints.indexOf(endpoint),
+      numRuns: (params ?? query ?? body) ? Math.ceil(runs * share) : 1,
+      endOnFailure: true,
+    },
+  );
+});
+
+it('got past validation on most routes, and left no work that fails', async () => {
+  expect(succeeded.size).toBeGreaterThan(endpoints.length * 0.75);
+  // A capture in an unknown currency is a break until an operator books it.
+  for (const { id } of await server.db.rows(sql`SELECT id FROM waiting_card_events`)) {
+    await operatorOf(server).ops('book-card-event', id, '3.10', 'GBP');
+  }
+  await server.settle();
+  await server.advance(31 * DAY_MS);
+  expect(await server.db.rows(sql`SELECT name FROM tasks WHERE failures > 0`)).toEqual([]);
+  expect(crashes.mock.calls).toEqual([]);
+});

@@ -1,0 +1,42 @@
+import { STATUS_CODES } from 'node:http';
+
+import { Refusal } from '@mca/core/messages';
+import type { FastifyError, FastifyReply } from 'fastify';
+
+import { DatabaseUnavailable } from '../db';
+import type { Monitor } from '../monitor/monitor';
+
+export const MAX_BODY_BYTES = 64 * 1024;
+
+const TRANSPORT_FAULTS: Readonly<Partial<Record<number, [code: string, detail: string]>>> = {
+  413: ['body_too_large', `A request body can be at most ${MAX_BODY_BYTES / 1024} KiB`],
+  415: ['unsupported_media_type', 'Send the request body as application/json'],
+};
+
+/** Answers any error as an RFC 9457 problem. Only a bug goes to the monitor. */
+export function sendProblem(reply: FastifyReply, error: unknown, monitor: Monitor): FastifyReply {
+  const { status, code, message, field, retryAfterSeconds } = toRefusal(error);
+  if (status === 500) monitor.report(error, reply.request.routeOptions.url ?? 'http');
+  if (status === 401) reply.header('www-authenticate', 'Bearer');
+  if (retryAfterSeconds !== undefined) reply.header('retry-after', retryAfterSeconds);
+  return reply
+    .code(status)
+    .type('application/problem+json')
+    .send({ title: STATUS_CODES[status], status, code, detail: message, field });
+}
+
+function toRefusal(error: unknown): Refusal {
+  if (error instanceof Refusal) return error;
+  if (error instanceof DatabaseUnavailable) {
+    return new Refusal('unavailable', "We couldn't confirm that. Check again in a moment", {
+      status: 503,
+      retryAfterSeconds: 2,
+    });
+  }
+  const { statusCode: status = 500, message } = error as FastifyError;
+  if (status >= 500) {
+    return new Refusal('internal_error', 'Something went wrong on our side', { status: 500 });
+  }
+  const [code, detail] = TRANSPORT_FAULTS[status] ?? ['invalid_request', message];
+  return new Refusal(code, detail, { status });
+}

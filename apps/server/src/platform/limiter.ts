@@ -1,0 +1,12 @@
+import pLimit from 'p-limit';
+
+import { overloaded } from './db';
+
+type Limiter = <Result>(work: () => Promise<Result>) => Promise<Result>;
+
+/** Runs work in the order in which it came, and refuses at once when too much is waiting. */
+export function createLimiter(limits: { inOneStatement: number; maxWaiting: number }): Limiter {
+  const limit = pLimit(limits.inOneStatement);
+  return (work) =>
+    limit.pendingCount < limits.maxWaiting ? limit(work) : Promise.reject(overloaded());
+}

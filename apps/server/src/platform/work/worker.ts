@@ -1,0 +1,203 @@
+import { setTimeout as pause } from 'node:timers/promises';
+
+import sql from 'sql-template-tag';
+
+import type { Context } from '../../context';
+import { after, HOUR_MS } from '../clock';
+import { commitWrite, defineWrite, oldRowsOf } from '../db';
+import type { Job, Task } from './task';
+
+export interface Worker {
+  start(): void;
+  stop(): Promise<void>;
+  /** Runs all the work that is due, and any that it causes. */
+  drain(): Promise<void>;
+}
+
+interface Claimed {
+  readonly id: bigint;
+  readonly name: string;
+  readonly userId: string;
+  readonly payload: never;
+  /** Since its last good run. */
+  readonly failures: number;
+  readonly claimedAt: Date;
+  readonly leaseEndsAt: Date;
+  /** Null for a task. */
+  readonly everyMs: bigint | null;
+}
+
+const POLL_MS = 100;
+const RECALL_EVERY_MS = 5000;
+const CLAIM_SIZE = 64;
+/** How long a claimed task stays with a server that may have died. */
+const LEASE_MS = 30_000;
+/** The same for a job, which may read whole tables. */
+const JOB_LEASE_MS = HOUR_MS;
+const FIRST_BACKOFF_MS = 5000;
+const FAILURES_BEFORE_REPORT = 3;
+
+export async function createWorker(
+  context: Context,
+  tasks: readonly Task<never>[],
+  jobs: readonly Job[],
+): Promise<Worker> {
+  const { log } = context;
+  const names = [...tasks, ...jobs].map(({ name }) => name);
+  const running = new Map<Promise<void>, string>();
+  const stopping = new AbortController();
+  let loop: Promise<void> | undefined;
+  let recallAtMs = 0;
+
+  for (const job of jobs) await registerJob(context, job);
+
+  async function perform(claimed: Claimed): Promise<void> {
+    const task = tasks.find(({ name }) => name === claimed.name);
+    const job = jobs.find(({ name }) => name === claimed.name);
+    try {
+      if (task) await runTask(context, task, claimed);
+      else if (job) await runJob(context, job, claimed);
+    } catch (error) {
+      context.monitor.report(error, claimed.name);
+    }
+  }
+
+  async function startDueWork(): Promise<number> {
+    if (context.clock.problem?.()) return 0;
+    // Each kind of work has its own limit, so a silent mail server holds up no payment.
+    const busy = [...running.values()];
+    const withRoom = names.filter(
+      (name) => busy.filter((other) => other === name).length < CLAIM_SIZE,
+    );
+    const due = await claim(context, withRoom);
+    for (const claimed of due) {
+      const run = perform(claimed).finally(() => running.delete(run));
+      running.set(run, claimed.name);
+    }
+    return due.length;
+  }
+
+  async function lookForWork(): Promise<number> {
+    if (performance.now() >= recallAtMs) {
+      recallAtMs = performance.now() + RECALL_EVERY_MS;
+      await recallJobs(context);
+    }
+    return startDueWork();
+  }
+
+  async function poll(): Promise<void> {
+    while (!stopping.signal.aborted) {
+      const started = await lookForWork().catch((error: unknown) => {
+        log.warn({ err: error }, 'Could not look for work');
+        return pause(10 * POLL_MS, 0);
+      });
+      if (started < CLAIM_SIZE) await Promise.race([...running.keys(), pause(POLL_MS)]);
+    }
+  }
+
+  return {
+    start() {
+      loop = poll();
+    },
+    async stop() {
+      stopping.abort();
+      await loop;
+      await Promise.all(running.keys());
+    },
+    async drain() {
+      while ((await startDueWork()) > 0 || running.size > 0) await Promise.all(running.keys());
+    },
+  };
+}
+
+async function registerJob(context: Context, { name, everyMs }: Job): Promise<void> {
+  const intervalMs = typeof everyMs === 'number' ? everyMs : everyMs(context);
+  const now = context.clock.now();
+  await context.db.run(sql`
+    INSERT INTO tasks (name, run_at, every_ms) VALUES (${name}, ${now}, ${intervalMs})
+    ON CONFLICT (name) WHERE every_ms IS NOT NULL DO UPDATE
+    SET every_ms = excluded.every_ms, run_at = least(tasks.run_at, ${after(now, intervalMs)})`);
+}
+
+/** Only a clock that was fast can have put a job's turn well over its interval away. */
+async function recallJobs({ db, clock }: Context): Promise<void> {
+  if (clock.problem?.()) return;
+  const now = clock.now();
+  await db.run(sql`
+    UPDATE tasks SET run_at = ${now}
+    WHERE every_ms IS NOT NULL
+      AND run_at > ${now}::timestamptz + interval '10 seconds' + every_ms * interval '1 millisecond'`);
+}
+
+/** Claiming moves `run_at` on: to the end of the lease, or to a job's next turn if that is sooner. */
+function claim({ db, clock }: Context, names: string[]): Promise<Claimed[]> {
+  const now = clock.now();
+  return db.rows(sql`
+    UPDATE tasks
+    SET run_at = ${now}::timestamptz + interval '1 millisecond'
+      * least(coalesce(every_ms, ${LEASE_MS}), ${JOB_LEASE_MS})
+    WHERE id = ANY (ARRAY(
+      SELECT id FROM tasks WHERE run_at <= ${now} AND name = ANY (${names})
+      ORDER BY run_at LIMIT ${CLAIM_SIZE} FOR UPDATE SKIP LOCKED
+    ))
+    RETURNING id, name, user_id, payload, failures, every_ms,
+      ${now}::timestamptz AS claimed_at, run_at AS lease_ends_at`);
+}
+
+function retryTime(now: Date, failures: number, maxBackoffMs = HOUR_MS): Date {
+  return after(now, Math.min(FIRST_BACKOFF_MS * 4 ** (failures - 1), maxBackoffMs));
+}
+
+async function runJob(context: Context, job: Job, claimed: Claimed): Promise<void> {
+  const { db, clock, monitor } = context;
+  let failures = 0;
+  let runAgainAt = after(claimed.claimedAt, Number(claimed.everyMs));
+  try {
+    await job.run(context);
+  } catch (error) {
+    monitor.report(error, job.name);
+    failures = claimed.failures + 1;
+    const retryAt = retryTime(clock.now(), failures);
+    if (retryAt < runAgainAt) runAgainAt = retryAt;
+  }
+  // A run that outlasted its lease leaves the schedule to the run that followed it.
+  await db.run(sql`
+    UPDATE tasks SET run_at = ${runAgainAt}, failures = ${failures}
+    WHERE id = ${claimed.id} AND run_at = ${claimed.leaseEndsAt}`);
+}
+
+function isReported({ reportOnceAfter, maxFailures }: Task<never>, failures: number): boolean {
+  if (reportOnceAfter !== undefined) return failures === reportOnceAfter;
+  return failures >= (maxFailures ?? FAILURES_BEFORE_REPORT);
+}
+
+async function runTask(context: Context, task: Task<never>, claimed: Claimed): Promise<void> {
+  const { db, clock, log, monitor } = context;
+  let failures = 0;
+  let runAgainAt: Date | undefined;
+  try {
+    runAgainAt = await task.run(context, claimed.userId, claimed.payload);
+  } catch (error) {
+    failures = claimed.failures + 1;
+    if (isReported(task, failures)) monitor.report(error, task.name);
+    else log.warn({ task: task.name, failures }, 'A task failed and will run again');
+    if (failures !== task.maxFailures) {
+      runAgainAt = retryTime(clock.now(), failures, task.maxBackoffMs);
+    }
+  }
+  const { id } = claimed;
+  await commitWrite(
+    db,
+    runAgainAt ? postpone({ id, runAt: runAgainAt, failures }) : remove({ id }),
+  );
+}
+
+const postpone = defineWrite<{ id: bigint; runAt: Date; failures: number }>(
+  (rows) => sql`
+    UPDATE tasks SET run_at = later.run_at, failures = later.failures
+    FROM ${oldRowsOf('tasks', rows)} AS later WHERE tasks.id = later.id`,
+);
+
+const remove = defineWrite<{ id: bigint }>(
+  (rows) => sql`DELETE FROM tasks WHERE id = ANY (${rows.map(({ id }) => id)})`,
+);

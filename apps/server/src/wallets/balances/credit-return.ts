@@ -1,0 +1,49 @@
+import {
+  type Currency,
+  type Money,
+  rateBetween,
+  type RateTable,
+  rateToDecimal,
+} from '@mca/core/money';
+import { convert } from '@mca/core/pricing';
+
+import { type Books, exchange, findWallet, type Transfer } from '../../ledger';
+
+export interface MoneyBack {
+  /** What really entered the trust account. */
+  readonly returned: Money;
+  readonly paidIn: Currency;
+  readonly to: 'wallet' | 'card';
+  /** The current rates. The old one would hand out a free option on the market. */
+  readonly table: RateTable | undefined;
+}
+
+export interface ReturnCredit {
+  readonly credited: Money;
+  /** From the currency that came back to the one credited; null when they are the same. */
+  readonly rate: string | null;
+  readonly transfers: Transfer[];
+}
+
+/**
+ * Credits a returned payment or a card refund: as it came if the user holds that wallet, otherwise
+ * in the currency that paid. Undefined while that needs a rate and there is none.
+ */
+export function creditReturn(
+  books: Books,
+  { returned, paidIn, to, table }: MoneyBack,
+): ReturnCredit | undefined {
+  const from = returned.currency;
+  if (from === paidIn || findWallet(books, from)) {
+    return { credited: returned, rate: null, transfers: exchange('trust', returned, to, returned) };
+  }
+  const rate = table && rateBetween(table, from, paidIn);
+  if (!rate) return undefined;
+  const amountMinor = convert(returned.amountMinor, { from, to: paidIn, rate });
+  const credited = { currency: paidIn, amountMinor };
+  return {
+    credited,
+    rate: rateToDecimal(rate),
+    transfers: exchange('trust', returned, to, credited),
+  };
+}

@@ -1,0 +1,34 @@
+import { notFound, Refusal } from '@mca/core/messages';
+
+import { recordOf, transactionById } from '../../ledger';
+import { loadRead } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { depositOrderOf, finishDeposit } from './finish-deposit';
+
+/** Asks the bank first, so that money it has already taken in is credited and not lost. */
+export const cancelDeposit: Handler<'cancelDeposit'> = async (context, { userId, params }) => {
+  const { db, ledger, funding, monitor } = context;
+  const stored = await loadRead(db, userId, transactionById(params.id));
+  if (stored?.type !== 'deposit') throw notFound('deposit');
+  const order = depositOrderOf(stored);
+  let deposit = recordOf(stored);
+
+  if (deposit.status === 'pending') {
+    const outcome = await funding
+      .cancelDeposit(order, 'You cancelled this deposit')
+      .catch((error: unknown) => {
+        monitor.report(error, 'cancel_deposit');
+        throw bankUnavailable();
+      });
+    deposit = await finishDeposit(ledger, order, outcome);
+  }
+  if (deposit.status !== 'failed') {
+    throw new Refusal('already_completed', 'This deposit has already arrived', { status: 409 });
+  }
+  return deposit;
+};
+
+function bankUnavailable(): Refusal {
+  const advice = "The bank didn't answer, so this deposit is still pending. Try again shortly";
+  return new Refusal('bank_unavailable', advice, { status: 503, retryAfterSeconds: 5 });
+}

@@ -1,0 +1,63 @@
+import { FEE_TYPES, type FeeType } from '@mca/core/contract/fees';
+import { CURRENCIES, type Currency, formatMoney, toDecimal } from '@mca/core/money';
+import sql from 'sql-template-tag';
+
+import { amountOrZero, currencyArgument } from '../../platform/cli/arguments';
+import { askWhoAndWhy } from '../../platform/cli/audited';
+import { inColumns } from '../../platform/cli/columns';
+import type { OpsCommand } from '../../platform/cli/command';
+import { recordedEdit } from '../../platform/cli/recorded-edit';
+
+export const showFees: OpsCommand = {
+  name: 'fees',
+  description: 'show the fee schedule, in major units',
+  configure: (command) => command.argument('[currency]', 'show this currency only'),
+  async run(open, { args: [given] }) {
+    const shown = given === undefined ? CURRENCIES : [currencyArgument(given)];
+    const { db } = await open();
+    const fees = await db.rows<{ type: FeeType; currency: Currency; fee: string }>(
+      sql`SELECT * FROM fees WHERE currency = ANY (${shown}::currency[])`,
+    );
+    const feeOf = (type: FeeType, currency: Currency): string =>
+      fees.find((fee) => fee.type === type && fee.currency === currency)?.fee ??
+      toDecimal(0n, currency);
+    const rows = shown.map((code) => [code, ...FEE_TYPES.map((type) => feeOf(type, code))]);
+    return { ok: true, data: { fees }, text: inColumns([['', ...FEE_TYPES], ...rows], 'right') };
+  },
+};
+
+export const setFee: OpsCommand = {
+  name: 'set-fee',
+  description: 'change one fee, from the next operation on',
+  configure(command) {
+    command
+      .argument('<type>', FEE_TYPES.join(', '))
+      .argument('<currency>', 'the currency that pays the fee')
+      .argument('<amount>', 'in major units; 0 makes it free')
+      .addHelpText('after', '\nExample:\n  set-fee payment GBP 1.20 --reason "New price list"');
+    askWhoAndWhy(command);
+  },
+  async run(open, command) {
+    const [givenType = '', code = '', amount = ''] = command.args;
+    const type = feeType(givenType);
+    const currency = currencyArgument(code);
+    const feeMinor = amountOrZero(amount, currency);
+    await recordedEdit(
+      (await open()).db,
+      command,
+      sql`
+        INSERT INTO fee_schedule (type, currency, fee_minor)
+        VALUES (${type}, ${currency}, ${feeMinor})
+        ON CONFLICT (type, currency) DO UPDATE SET fee_minor = excluded.fee_minor`,
+    );
+    const text = `The ${type} fee in ${currency} is now ${formatMoney(feeMinor, currency)}.`;
+    return { ok: true, data: { type, currency, feeMinor }, text };
+  },
+};
+
+function feeType(given: string): FeeType {
+  const plain = given.trim().toLowerCase().replace(/[- ]/g, '_');
+  const type = FEE_TYPES.find((candidate) => candidate === plain);
+  if (!type) throw new Error(`There is no ${given} fee. Choose from ${FEE_TYPES.join(', ')}`);
+  return type;
+}

@@ -1,0 +1,50 @@
+import { tables } from './tables';
+import { obstaclesToDeletion } from './balances/obstacles';
+import type { Domain } from '../domain';
+import { closeWallet, getWalletClosure, giveUpRemainder } from './balances/close-wallet';
+import { getTotal, listWallets } from './balances/wallets';
+import { awaitDeposit } from './deposits/await-deposit';
+import { cancelDeposit } from './deposits/cancel-deposit';
+import { createDeposit } from './deposits/create-deposit';
+import { setFee, showFees } from './fees/commands';
+import { listFees } from './fees/schedule';
+
+export { creditReturn, type ReturnCredit } from './balances/credit-return';
+export { MAX_PENDING_LISTED, pendingObstacle } from './balances/obstacles';
+export { depositTransfers } from './deposits/finish-deposit';
+export type {
+  BankOutcome,
+  DepositOrder,
+  FinalOutcome,
+  FundingProvider,
+} from './deposits/funding-provider';
+export { reversedDeposit } from './deposits/reverse-deposit';
+export { checkExpectedFee } from './fees/expected-fee';
+export { scheduledFee } from './fees/schedule';
+export {
+  checkBankMoves,
+  checkHoldable,
+  requireTrustAccount,
+  routeFromTrust,
+  type TrustAccount,
+  trustAccountIn,
+  trustAccountsOf,
+} from './trust-accounts';
+
+export const wallets: Domain = {
+  name: 'wallets',
+  tables,
+  account: { obstaclesToDeletion },
+  handlers: {
+    createDeposit,
+    cancelDeposit,
+    listFees,
+    listWallets,
+    getTotal,
+    getWalletClosure,
+    closeWallet,
+    giveUpRemainder,
+  },
+  tasks: [awaitDeposit],
+  commands: [showFees, setFee],
+};

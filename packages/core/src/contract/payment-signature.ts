@@ -1,0 +1,44 @@
+import { reference } from './payments';
+
+export interface SignedPayment {
+  readonly id: string;
+  readonly payeeId: string;
+  readonly currency: string;
+  readonly amountMinor: bigint | string;
+  readonly quoteId?: string;
+  readonly reference?: string;
+}
+
+export interface SignedPayee {
+  readonly name: string;
+  readonly country: string;
+  readonly currency: string;
+  readonly accountNumber: string;
+  readonly bankCode: string | null;
+}
+
+/** The bytes that a device signs. As a JSON array, no field can spill into the next. */
+export function paymentToSign(
+  payment: SignedPayment,
+  payee: SignedPayee,
+  nonce: string,
+): Uint8Array {
+  return new TextEncoder().encode(
+    JSON.stringify([
+      'multi-currency-account/payment/1',
+      nonce,
+      payment.id,
+      String(payment.amountMinor),
+      payment.currency,
+      payment.quoteId ?? null,
+      // Tidied as the server tidies it, so that both sides see the same text.
+      reference.validate(payment.reference ?? '').value,
+      payment.payeeId,
+      payee.name,
+      payee.country,
+      payee.currency,
+      payee.accountNumber,
+      payee.bankCode,
+    ]),
+  );
+}

@@ -1,0 +1,1 @@
+export { found, notFound, quoteExpired, rateUnavailable, Refusal, termsChanged } from './refusal';

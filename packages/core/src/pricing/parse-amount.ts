@@ -1,0 +1,128 @@
+import { Refusal } from '../messages';
+import { type Currency, CURRENCY_FACTS, minorPerMajor, type Money, toDecimal } from '../money';
+import { toPlainText } from '../text';
+import { checkTypedAmount } from './typed-amount';
+
+const MAX_TEXT_LENGTH = 64;
+
+/** Marks that people paste beside an amount, other than the code and our own symbol. */
+const LOCAL_MARKS: Partial<Record<Currency, readonly string[]>> = {
+  AED: ['dh', 'dhs'],
+  AUD: ['$', 'a$', 'au$'],
+  BGN: ['лв', 'лв.'],
+  CAD: ['$', 'c$', 'ca$'],
+  CHF: ['fr', 'fr.'],
+  CZK: ['kč'],
+  DKK: ['kr', 'kr.'],
+  HKD: ['$', 'hk$'],
+  HUF: ['ft'],
+  JPY: ['円', 'jp¥'],
+  MXN: ['$', 'mx$'],
+  NOK: ['kr'],
+  NZD: ['$', 'nz$'],
+  PLN: ['zł'],
+  QAR: ['qr'],
+  RON: ['lei'],
+  SAR: ['sr'],
+  SEK: ['kr'],
+  SGD: ['$', 's$'],
+  TRY: ['tl'],
+  USD: ['$', 'us$'],
+  ZAR: ['r'],
+};
+
+// A dot after a letter ends an abbreviation: "kr.50" is fifty kroner, while "£.50" is fifty pence.
+const MARK_NUMBER_MARK = /^([^\d.,]*\p{L}\.|[^\d.,]*) ?([\d.,](?:[\d.,' ]*[\d.,])?) ?(\D*)$/u;
+/** How Swiss, German and Nordic prices say "and no cents": `1.200,-`. */
+const DASH_FOR_CENTS = /(\d[.,])[-–—]{1,2}(?!\d)/;
+const GROUPED = /^[1-9]\d{0,2}([.,' ])(?:\d{3}\1)*\d{3}$/;
+const GROUPED_IN_LAKHS = /^[1-9]\d?(?:,\d{2})+,\d{3}$/;
+
+/** Reads an amount as people type or paste it, into minor units. Throws a Refusal, never guesses. */
+export function parseAmount(text: string, currency: Currency): bigint {
+  if (text.trim() === '') throw invalid('Enter an amount');
+  if (text.length > MAX_TEXT_LENGTH) throw notANumber();
+
+  const [whole, fraction] = splitAtDecimalMark(numberIn(withPlainMarks(text), currency), currency);
+  return toMinor(whole, fraction, currency);
+}
+
+/** The same figure in another currency: ¥5,000 becomes €5,000.00. Refuses as `parseAmount` does. */
+export function sameFigureIn(currency: Currency, money: Money): bigint {
+  const [whole = '', fraction = ''] = toDecimal(money.amountMinor, money.currency).split('.');
+  return toMinor(whole, fraction, currency);
+}
+
+function toMinor(whole: string, fraction: string, currency: Currency): bigint {
+  const { decimals, unit } = CURRENCY_FACTS[currency];
+  if (/[1-9]/.test(fraction.slice(decimals))) {
+    throw invalid(decimals === 0 ? `${unit} has no decimals` : `Use at most ${decimals} decimals`);
+  }
+
+  const amountMinor =
+    BigInt(whole) * minorPerMajor(currency) +
+    BigInt(fraction.slice(0, decimals).padEnd(decimals, '0'));
+  checkTypedAmount(amountMinor, currency);
+  return amountMinor;
+}
+
+function withPlainMarks(text: string): string {
+  return toPlainText(text)
+    .replace(DASH_FOR_CENTS, '$1')
+    .replace(/[’‘ʼ٬]/g, "'")
+    .replace(/٫/g, '.')
+    .replace(/،/g, ',')
+    .toLowerCase();
+}
+
+function numberIn(text: string, currency: Currency): string {
+  const [, before = '', number = '', after = ''] = MARK_NUMBER_MARK.exec(text) ?? [];
+  if (!/\d/.test(number)) throw notANumber();
+  if (/[-−(]/.test(before)) throw invalid('Enter an amount above 0');
+
+  const { symbol } = CURRENCY_FACTS[currency];
+  const known = ['', currency.toLowerCase(), symbol, ...(LOCAL_MARKS[currency] ?? [])];
+  if (![before, after].every((mark) => known.includes(mark.trim()))) {
+    throw invalid(`Enter the amount in ${currency}, using digits only`);
+  }
+  return number;
+}
+
+function splitAtDecimalMark(number: string, currency: Currency): [whole: string, fraction: string] {
+  if (isAmbiguous(number, currency)) throw ambiguous(number, currency);
+  if (isWholeNumber(number)) return [digitsOf(number), ''];
+
+  const [, whole, mark = '', fraction = ''] = /^(.*)([.,])(\d*)$/.exec(number) ?? [];
+  if (whole === undefined || whole.includes(mark) || !isWholeNumber(whole)) throw notANumber();
+  return [digitsOf(whole), fraction];
+}
+
+/** Whether a lone separator could as well mark thousands as decimals: `3,208` or `1000,000`. */
+function isAmbiguous(number: string, currency: Currency): boolean {
+  if (/^[1-9]\d{3,}[.,]000$/.test(number)) return true;
+  return CURRENCY_FACTS[currency].decimals > 0 && /^[1-9]\d{0,2}[.,]\d{3}$/.test(number);
+}
+
+function isWholeNumber(text: string): boolean {
+  return /^\d*$/.test(text) || GROUPED.test(text) || GROUPED_IN_LAKHS.test(text);
+}
+
+function digitsOf(text: string): string {
+  return text.replace(/\D/g, '');
+}
+
+function ambiguous(number: string, currency: Currency): Refusal {
+  const orDecimals = CURRENCY_FACTS[currency].decimals > 0 ? ', or with 2 decimals' : '';
+  return new Refusal(
+    'ambiguous_amount',
+    `Do you mean ${digitsOf(number)} or ${number.replace(',', '.')}? Type it with no separator${orDecimals}`,
+  );
+}
+
+function notANumber(): Refusal {
+  return invalid('Enter the amount as a number');
+}
+
+function invalid(message: string): Refusal {
+  return new Refusal('invalid_amount', message);
+}

@@ -1,0 +1,18 @@
+import { MAX_AMOUNT_MAJOR } from '../limits';
+import { Refusal } from '../messages';
+import { type Currency, minorPerMajor } from '../money';
+
+export function maxAmountMinor(currency: Currency): bigint {
+  return MAX_AMOUNT_MAJOR * minorPerMajor(currency);
+}
+
+/** Applies to what a person types; amounts received and balances may be larger. */
+export function checkTypedAmount(amountMinor: bigint, currency: Currency): void {
+  if (amountMinor <= 0n) {
+    throw new Refusal('amount_too_small', 'Enter an amount above 0');
+  }
+  if (amountMinor > maxAmountMinor(currency)) {
+    // In words, since a comma marks decimals for many readers.
+    throw new Refusal('amount_too_large', `Enter at most 1 million ${currency}`);
+  }
+}

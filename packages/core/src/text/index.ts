@@ -1,0 +1,3 @@
+export { hideAccountNumbers } from './hide-account-numbers';
+export { toPlainText } from './plain-text';
+export { toSearchText } from './search-text';

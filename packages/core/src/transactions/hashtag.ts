@@ -1,0 +1,54 @@
+import { Refusal } from '../messages';
+
+export const MAX_TAGS = 10;
+/** Different tags in one account. */
+export const MAX_ACCOUNT_TAGS = 500;
+export const MAX_RANGE_TAGGED = 10_000;
+
+const MIN_LENGTH = 2;
+const MAX_LENGTH = 30;
+
+const INVISIBLE = /\p{Default_Ignorable_Code_Point}/gu;
+/** What East Asian keyboards type for `#`, Latin letters and digits, and narrow kana. */
+const OTHER_WIDTHS = /[\uff00-\uffef]+/g;
+const WORD = /^(?!\p{M})[\p{L}\p{M}\p{Nd}_]*$/u;
+
+/** The one spelling of a tag, with its `#`, so that `Trip` and `#trip` are the same. */
+export function parseHashtag(typed: string): string {
+  const word = typed
+    .replace(INVISIBLE, '')
+    // On all of the text, NFKC would take Thai vowels apart.
+    .replace(OTHER_WIDTHS, (wide) => wide.normalize('NFKC'))
+    .normalize('NFC')
+    .trim()
+    .replace(/^#/, '')
+    // Lower-cased as it is, this would keep its dot as a separate mark.
+    .replace(/İ/g, 'i')
+    .toLowerCase()
+    .normalize('NFC');
+
+  if (/\s/.test(word)) throw invalid('A tag has no spaces. Join words with _');
+  if (!WORD.test(word)) throw invalid('Use only letters, digits and _ in a tag');
+  const { length } = Array.from(word);
+  if (length < MIN_LENGTH || length > MAX_LENGTH) {
+    throw invalid(`A tag has ${MIN_LENGTH} to ${MAX_LENGTH} characters`);
+  }
+  return `#${word}`;
+}
+
+/** All the tags of one transaction, each once. */
+export function parseHashtags(typed: readonly string[]): string[] {
+  const tags = [...new Set(typed.map(parseHashtag))];
+  checkTagCount(tags);
+  return tags;
+}
+
+export function checkTagCount(tags: readonly string[]): void {
+  if (tags.length > MAX_TAGS) {
+    throw new Refusal('too_many_tags', `A transaction can have at most ${MAX_TAGS} tags`);
+  }
+}
+
+function invalid(message: string): Refusal {
+  return new Refusal('invalid_tag', message);
+}
