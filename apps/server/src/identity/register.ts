@@ -5,7 +5,7 @@ import { Refusal } from '@mca/core/messages';
 import sql from 'sql-template-tag';
 
 import type { Context } from '../context';
-import { insertInto, sendWrites } from '../platform/db';
+import { insertInto } from '../platform/db';
 import type { Handler } from '../platform/http/handler';
 import { firstVerification } from './recovery/verify-email';
 import { hashNewPassword } from './sign-in/passwords';
@@ -38,10 +38,10 @@ export const register: Handler<'register'> = async (context, { body, ip }) => {
         field: 'email',
       });
     }
-    sendWrites(tx, [
+    tx.write(
       ...context.domains.flatMap(({ account }) => account?.onOpened?.(user) ?? []),
       firstVerification(user.id, user.createdAt),
-    ]);
+    );
     await trustOnly(context, tx, user.id, ip);
   });
 };

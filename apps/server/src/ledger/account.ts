@@ -1,6 +1,6 @@
 import type { Currency } from '@mca/core/money';
 
-import { defineRead, insert, query, update, wanted, type Write } from '../platform/db';
+import { defineRead, insert, selectOwn, update, type Write } from '../platform/db';
 
 /** A debt is below zero by what a wallet could not give back when a receipt was reversed. */
 export type CustomerAccountKind = 'wallet' | 'card' | 'card_hold' | 'debt';
@@ -23,8 +23,7 @@ export function isCustomerAccount(kind: AccountKind): kind is CustomerAccountKin
   return kind === 'wallet' || kind === 'card' || kind === 'card_hold' || kind === 'debt';
 }
 
-const ACCOUNTS = query
-  .selectFrom('accounts')
+const ACCOUNTS = selectOwn('accounts')
   .select([
     'userId',
     'kind',
@@ -35,8 +34,7 @@ const ACCOUNTS = query
     'lastSequence',
     'updatedAt',
   ])
-  .$narrowType<{ kind: CustomerAccountKind }>()
-  .where('userId', '=', wanted.userId);
+  .$narrowType<{ kind: CustomerAccountKind }>();
 
 export const accountsOfUser = defineRead<Account>(ACCOUNTS);
 

@@ -2,7 +2,7 @@
 import { Refusal } from '@mca/core/messages';
 import { sql } from 'kysely';
 
-import { defineRead, first, insert, query, wanted, type Write } from '../platform/db';
+import { defineRead, first, insert, selectOwn, wanted, type Write } from '../platform/db';
 
 interface IdUse {
   readonly isRetired: boolean;
@@ -11,16 +11,12 @@ interface IdUse {
 
 /** Finds nothing while the id is unused. */
 export const earlierUseOf = defineRead(
-  query
-    .selectFrom('transactions')
+  selectOwn('transactions')
     .select([sql<boolean>`false`.as('isRetired'), 'requestHash'])
-    .where('userId', '=', wanted.userId)
     .where('id', '=', wanted.id)
     .unionAll(
-      query
-        .selectFrom('retiredIds')
+      selectOwn('retiredIds')
         .select([sql<boolean>`true`.as('isRetired'), sql.lit(null).as('requestHash')])
-        .where('userId', '=', wanted.userId)
         .where('id', '=', wanted.id),
     ),
   first<IdUse>,

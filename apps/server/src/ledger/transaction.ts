@@ -9,7 +9,7 @@ import {
 import { sql } from 'kysely';
 
 import { MINUTE_MS } from '../platform/clock';
-import { defineRead, first, insert, query, update, wanted, type Write } from '../platform/db';
+import { defineRead, first, insert, selectOwn, update, wanted, type Write } from '../platform/db';
 import type { Books } from './books';
 import { mayChange } from './status-changes';
 
@@ -96,10 +96,7 @@ export const RECORD_COLUMNS = [
   )`.as('tags'),
 ];
 
-const ofUser = query
-  .selectFrom('transactions')
-  .select(RECORD_COLUMNS)
-  .where('userId', '=', wanted.userId);
+const ofUser = selectOwn('transactions').select(RECORD_COLUMNS);
 
 export const transactionById = defineRead(ofUser.where('id', '=', wanted.id), (records) =>
   first(records.map(transactionOf)),

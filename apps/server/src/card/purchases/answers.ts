@@ -5,10 +5,11 @@ import {
   loadRead,
   query,
   type Queryable,
+  selectOwn,
+  together,
   update,
   wanted,
   type Write,
-  together,
 } from '../../platform/db';
 import { hash } from 'node:crypto';
 
@@ -44,11 +45,7 @@ interface Answer {
 }
 
 export const answerTo = defineRead(
-  query
-    .selectFrom('cardEvents')
-    .select(['eventHash', 'declineReason'])
-    .where('userId', '=', wanted.userId)
-    .where('id', '=', wanted.key),
+  selectOwn('cardEvents').select(['eventHash', 'declineReason']).where('id', '=', wanted.key),
   first,
 );
 

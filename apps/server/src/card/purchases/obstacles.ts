@@ -1,6 +1,6 @@
 import type { Obstacle } from '../../identity';
 import { RECORD_COLUMNS, transactionOf } from '../../ledger';
-import { query, type Queryable } from '../../platform/db';
+import { type Queryable, selectOwn } from '../../platform/db';
 import { MAX_PENDING_LISTED, pendingObstacle } from '../../wallets';
 
 const WAITING_EVENT = {
@@ -11,24 +11,18 @@ const WAITING_EVENT = {
 
 /** Money that is still to move, though no transaction is pending for it. */
 export async function obstaclesToDeletion(db: Queryable, userId: string): Promise<Obstacle[]> {
-  const unpriced = query
-    .selectFrom('cardHolds')
+  const unpriced = selectOwn('cardHolds', userId)
     .select('transactionId')
-    .where('userId', '=', userId)
     .where('unpricedMinor', '>', 0n);
   const [captured, waiting] = await Promise.all([
     db.rows(
-      query
-        .selectFrom('transactions')
+      selectOwn('transactions', userId)
         .select(RECORD_COLUMNS)
-        .where('userId', '=', userId)
         .where('id', 'in', unpriced)
         .where('status', '<>', 'pending')
         .limit(MAX_PENDING_LISTED),
     ),
-    db.rows(
-      query.selectFrom('waitingCardEvents').select('id').where('userId', '=', userId).limit(1),
-    ),
+    db.rows(selectOwn('waitingCardEvents', userId).select('id').limit(1)),
   ]);
   return [
     ...captured.map(transactionOf).map(pendingObstacle),

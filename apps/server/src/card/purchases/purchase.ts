@@ -14,7 +14,7 @@ import {
   revised,
   type Transaction,
 } from '../../ledger';
-import { defineRead, query, upsert, wanted, type Write } from '../../platform/db';
+import { defineRead, selectOwn, upsert, wanted, type Write } from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { type Card, cardOfUser } from '../cards/card';
 import { fund, type Funding, NO_FUNDING, type Terms } from './funding';
@@ -50,10 +50,8 @@ export interface Purchase {
 export const NO_HOLD: Hold = { ...NO_FUNDING, unpricedMinor: 0n, rate: null, isClosed: false };
 
 export const holdById = defineRead(
-  query
-    .selectFrom('cardHolds')
+  selectOwn('cardHolds')
     .select(['totalMinor', 'ownMinor', 'mainMinor', 'unpricedMinor', 'rate', 'isClosed'])
-    .where('userId', '=', wanted.userId)
     .where('transactionId', '=', wanted.id),
   ([hold]): Hold => hold ?? NO_HOLD,
 );

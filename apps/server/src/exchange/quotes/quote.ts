@@ -4,17 +4,22 @@ import type { Amounts } from '@mca/core/transactions';
 
 import type { Books } from '../../ledger';
 import { after, HOUR_MS } from '../../platform/clock';
-import { defineRead, first, query, type Row, update, wanted, type Write } from '../../platform/db';
+import {
+  defineRead,
+  first,
+  query,
+  type Row,
+  selectOwn,
+  update,
+  wanted,
+  type Write,
+} from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 
 export type Quote = Row<'quotes'>;
 
 export const quoteById = defineRead(
-  query
-    .selectFrom('quotes')
-    .selectAll()
-    .where('userId', '=', wanted.userId)
-    .where('id', '=', wanted.id),
+  selectOwn('quotes').selectAll().where('id', '=', wanted.id),
   first,
 );
 

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import type { Context } from '../../context';
 import type { Observer } from '../../ledger';
-import { query, type Queryable, sendWrites, update } from '../../platform/db';
+import { query, type Queryable, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { confirmPassword } from '../sign-in/guessing';
 import { asCaller } from '../sign-in/lock-user';
@@ -50,11 +50,11 @@ export const deleteAccount: Handler<'deleteAccount'> = async (context, request) 
     const deletedAt = context.clock.now();
     archive(tx, userId, deletedAt, archiveYears(context.config));
     eraseRows(context, tx, userId);
-    sendWrites(tx, [
+    tx.write(
       update('users', { id: userId }, { ...ERASED, deletedAt, authSubject: randomUUID() }),
       ...context.domains.flatMap(({ account }) => account?.onDeleted?.(userId) ?? []),
       scheduleErasure(userId, deletedAt),
-    ]);
+    );
   });
 };
 

@@ -40,10 +40,7 @@ export const finishErasure: Task<{ untilMs: number }> = {
   async run(context, userId, { untilMs }) {
     const { db, clock, domains } = context;
     const isLastPass = clock.now().getTime() >= untilMs;
-    await db.transaction((tx) => {
-      eraseRows(context, tx, userId);
-      return Promise.resolve();
-    });
+    await db.transaction((tx) => eraseRows(context, tx, userId));
     for (const { account } of domains) await account?.eraseCopies?.(context, userId);
     return isLastPass ? undefined : new Date(untilMs);
   },

@@ -1,6 +1,6 @@
 import sql from 'sql-template-tag';
 
-import { sendWrites, type SqlTransaction } from '../../platform/db';
+import { type SqlTransaction } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { profileOf } from '../profile/profile';
 import { confirmPassword } from '../sign-in/guessing';
@@ -18,7 +18,7 @@ export const changePassword: Handler<'changePassword'> = async (context, request
   await asCaller(context, request, (tx) => {
     replacePassword(tx, userId, passwordHash, sessionId);
     const text = 'Your other devices have been signed out.';
-    sendWrites(tx, [securityNotice(context, userId, 'Your password was changed', text)]);
+    tx.write(securityNotice(context, userId, 'Your password was changed', text));
   });
 };
 

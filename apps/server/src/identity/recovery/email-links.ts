@@ -9,7 +9,7 @@ import type { Context } from '../../context';
 import { lockUser } from '../../ledger';
 import { deliver, MAIL_RETRIES } from '../../notifications';
 import { after } from '../../platform/clock';
-import { insertInto, type Queryable, sendWrites, type SqlTransaction } from '../../platform/db';
+import { insertInto, type Queryable, type SqlTransaction } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
 import { keyedHash, sha256 } from '../sign-in/secrets';
 import { LINK_KINDS, type LinkPurpose } from './link-kinds';
@@ -47,7 +47,7 @@ export function emailLink(
     const live = await tx.rows(sql`SELECT FROM ${theirs} AND expires_at > ${now}`);
     if (!user || live.length >= MAX_LIVE_LINKS) return undefined;
     tx.send(insertInto('email_links', [{ ...link, userId, tokenHash, expiresAt }]));
-    sendWrites(tx, [schedule(sendLink, userId, { ...link, untilMs: expiresAt.getTime() }, now)]);
+    tx.write(schedule(sendLink, userId, { ...link, untilMs: expiresAt.getTime() }, now));
     return url;
   });
 }

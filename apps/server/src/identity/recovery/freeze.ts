@@ -5,7 +5,7 @@ import sql from 'sql-template-tag';
 import type { Context } from '../../context';
 import { lockUser } from '../../ledger';
 import { queueMail } from '../../notifications';
-import { insertInto, sendWrites, type Write } from '../../platform/db';
+import { insertInto, type Write } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { confirmPassword } from '../sign-in/guessing';
 import { asCaller } from '../sign-in/lock-user';
@@ -45,7 +45,7 @@ export const createFreezeCode: Handler<'createFreezeCode'> = async (context, req
     tx.send(sql`DELETE FROM freeze_codes WHERE user_id = ${userId}`);
     tx.send(insertInto('freeze_codes', [stored]));
     const text = 'Any code that you printed before no longer works.';
-    sendWrites(tx, [securityNotice(context, userId, 'A new freeze code was made', text)]);
+    tx.write(securityNotice(context, userId, 'A new freeze code was made', text));
   });
   return { code, url: context.publicUrl() + FREEZE_PATH };
 };
@@ -79,7 +79,7 @@ export function freezeByCode(context: Context, code: string): Promise<boolean> {
       ],
       action: { label: 'Reset password', url: `${publicUrl()}/forgot-password` },
     };
-    sendWrites(tx, [...lockDown(context, userId), queueMail(userId, letter, now)]);
+    tx.write(...lockDown(context, userId), queueMail(userId, letter, now));
     return true;
   });
 }

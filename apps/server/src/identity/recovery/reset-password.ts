@@ -60,7 +60,7 @@ export const resetPassword: Handler<'resetPassword'> = async (context, { body, i
     await trustOnly(context, tx, id, ip);
     const text =
       'Every device has been signed out. For 24 hours, payments to new or changed bank details are paused.';
-    sendWrites(tx, [securityNotice(context, id, 'Your password was reset', text)]);
+    tx.write(securityNotice(context, id, 'Your password was reset', text));
   });
   await forgive(context, guesserTally(context, email, addressHash(context, ip)));
 };

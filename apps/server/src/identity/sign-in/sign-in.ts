@@ -4,7 +4,7 @@ import sql from 'sql-template-tag';
 import type { Context } from '../../context';
 import { accountFrozen, lockUser } from '../../ledger';
 import { after, MINUTE_MS, timeIn } from '../../platform/clock';
-import { insertInto, sendWrites } from '../../platform/db';
+import { insertInto } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { tryPassword } from './guessing';
 import { mayQuoteTo, securityNotice } from './notices';
@@ -96,12 +96,12 @@ async function exchangeCode(context: Context, code: string, verifier: string): P
     const followsSignUp = user.accessVersion === 0 && known.every((hash) => hash === addressHash);
     if (!followsSignUp && !known.includes(deviceHash) && mayQuoteTo(user, context.config)) {
       const text = "Your account was opened on a device that we haven't seen before.";
-      sendWrites(tx, [
+      tx.write(
         securityNotice(context, userId, 'A new device signed in', text, [
           ['Device', deviceName ?? UNNAMED_DEVICE],
           ['Time', timeIn(user.timeZone, now)],
         ]),
-      ]);
+      );
     }
     return startSession(context, tx, userId, deviceName);
   });

@@ -3,7 +3,6 @@ import sql from 'sql-template-tag';
 import type { Context } from '../../context';
 import { DAY_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import { sendWrites } from '../../platform/db';
 import type { Letter } from '../mail/layout';
 import { queueMail } from '../mail/send-mail';
 import { isFailure, type Notification } from './notification';
@@ -28,7 +27,7 @@ export function emailOnce(context: Context, userId: string, id: string): Promise
         AND users.id = user_id AND (email_verified_at IS NOT NULL OR ${config.MODE === 'sandbox'})
       RETURNING notifications.*`);
     if (!notification) return;
-    sendWrites(tx, [queueMail(userId, letterOf(notification, config), now, DAY_MS)]);
+    tx.write(queueMail(userId, letterOf(notification, config), now, DAY_MS));
   });
 }
 

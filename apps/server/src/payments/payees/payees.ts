@@ -10,9 +10,9 @@ import {
   defineRead,
   first,
   loadRead,
-  query,
   remove,
   type Row,
+  selectOwn,
   upsert,
   wanted,
   type Write,
@@ -30,7 +30,7 @@ export type Payee = Row<'payees'> & Beneficiary;
 
 export type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
 
-const OF_USER = query.selectFrom('payees').where('userId', '=', wanted.userId);
+const OF_USER = selectOwn('payees');
 const PAYEES = OF_USER.selectAll().$narrowType<Pick<Beneficiary, 'purpose'>>();
 
 export const payeeById = defineRead(PAYEES.where('id', '=', wanted.id), first<Payee>);

@@ -1,5 +1,5 @@
 import { accountFrozen, type Books } from '../../ledger';
-import { defineRead, first, query, wanted } from '../../platform/db';
+import { defineRead, first, selectOwn, wanted } from '../../platform/db';
 import { confirmPassword, sessionEnded } from '../../identity';
 import { createPublicKey, verify } from 'node:crypto';
 
@@ -15,11 +15,7 @@ import { checkExpectedPayee } from '../payees/version';
 type PaymentRequest = Parameters<Handler<'createPayment'>>[1];
 
 export const sessionById = defineRead(
-  query
-    .selectFrom('sessions')
-    .select('deviceKey')
-    .where('userId', '=', wanted.userId)
-    .where('id', '=', wanted.id),
+  selectOwn('sessions').select('deviceKey').where('id', '=', wanted.id),
   first,
 );
 

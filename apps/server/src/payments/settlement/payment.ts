@@ -1,15 +1,13 @@
 import { type Amounts, beforeFee } from '@mca/core/transactions';
 
 import { exchange, feeTransfer, type Transfer } from '../../ledger';
-import { defineRead, first, query, type Queryable, wanted } from '../../platform/db';
+import { defineRead, first, query, type Queryable, selectOwn, wanted } from '../../platform/db';
 import type { Beneficiary } from './settlement';
 
 export const beneficiaryOfPayment = defineRead(
-  query
-    .selectFrom('paymentPayees')
+  selectOwn('paymentPayees')
     .select(['name', 'country', 'accountNumber', 'bankCode', 'town', 'purpose'])
     .$narrowType<Pick<Beneficiary, 'purpose'>>()
-    .where('userId', '=', wanted.userId)
     .where('transactionId', '=', wanted.id),
   first,
 );

@@ -1,4 +1,5 @@
 import type { Query } from './query';
+import type { Write } from './write';
 
 /** Rows come back with camelCase keys, `bigint` for bigint and a string for numeric and date. */
 export interface Queryable {
@@ -13,6 +14,8 @@ export interface Queryable {
 export interface SqlTransaction extends Queryable {
   /** Sends a statement without waiting for it. If it fails, so does the commit. */
   send(query: Query): void;
+  /** The same for rows, in order. */
+  write(...writes: readonly Write[]): void;
 }
 
 export interface Pool extends Queryable {
@@ -20,7 +23,7 @@ export interface Pool extends Queryable {
    * Inside `work`, use only its argument: the embedded database has a single connection. Lock rows
    * that a request can name with `NOWAIT`, and `work` runs again from its start when they are held.
    */
-  transaction<Result>(work: (tx: SqlTransaction) => Promise<Result>): Promise<Result>;
+  transaction<Result>(work: (tx: SqlTransaction) => Result | Promise<Result>): Promise<Result>;
   /** `waiting` counts the queries that have no connection yet. */
   connections(): { busy: number; idle: number; waiting: number };
   close(): Promise<void>;

@@ -27,6 +27,7 @@ export {
   NO_READ,
   type Read,
   type Reads,
+  selectOwn,
   together,
   type ValueOf,
   wanted,

@@ -48,7 +48,7 @@ export function steppingAside(pool: Pool): Pool {
         tx.send(WAIT_BRIEFLY);
         const sent = send(tx, statement);
         sent.catch(() => undefined);
-        return Promise.resolve({ result: sent });
+        return { result: sent };
       });
       return result;
     });

@@ -8,6 +8,7 @@ import { isOutage, type Pool, type Queryable, type SqlTransaction } from './data
 import type { Faults } from './health';
 import { keyName } from './names';
 import { HEARTBEAT_MS } from './silence';
+import { sendWrites } from './write';
 
 const CONNECT_TIMEOUT_MS = 5000;
 const KEEP_ALIVE_MS = 10_000;
@@ -70,7 +71,7 @@ export function createPool(config: pg.PoolConfig, { log, faults, begin }: PoolOp
 async function inTransaction<Result>(
   client: pg.Client,
   begin: string,
-  work: (tx: SqlTransaction) => Promise<Result>,
+  work: (tx: SqlTransaction) => Result | Promise<Result>,
 ): Promise<Result> {
   const sent: Promise<unknown>[] = [];
   const send = (query: Query): Promise<pg.QueryArrayResult> => {
@@ -84,7 +85,12 @@ async function inTransaction<Result>(
   async function workAudibly(): Promise<Result> {
     const heartbeat = setInterval(() => void send({ text: 'SELECT' }), HEARTBEAT_MS);
     try {
-      return await work({ ...queryable(send), send: (query) => void send(query) });
+      const tx: SqlTransaction = {
+        ...queryable(send),
+        send: (query) => void send(query),
+        write: (...writes) => sendWrites(tx, writes),
+      };
+      return await work(tx);
     } finally {
       clearInterval(heartbeat);
     }

@@ -1,9 +1,10 @@
 // Look-ups by user and key. Those of one kind leave together, as one statement.
-import { type Expression, sql } from 'kysely';
+import { type Expression, type SelectQueryBuilder, sql } from 'kysely';
 
 import { coalesceQueries } from './coalesce';
 import type { Queryable } from './database';
-import { textOf } from './query';
+import { query, type Table, textOf } from './query';
+import type { DB } from './schema.gen';
 
 interface Lookup {
   readonly text: string;
@@ -27,6 +28,17 @@ export const wanted = {
   key: sql<string>`wanted.key`,
   id: sql<string>`wanted.key::uuid`,
 };
+
+/** Begins a query of one user's rows: by default, those of the user that a read is for. */
+export function selectOwn<Name extends UsersTable>(
+  table: Name,
+  userId: string | Expression<string> = wanted.userId,
+): SelectQueryBuilder<DB, Name, object> {
+  const all = query.selectFrom(table) as unknown as SelectQueryBuilder<DB, Name, object>;
+  return all.where(sql.ref(`${table}.userId`), '=', userId);
+}
+
+type UsersTable = { [Name in Table]: 'userId' extends keyof DB[Name] ? Name : never }[Table];
 
 /** For a read that only some requests need. */
 export const NO_READ: Read<undefined> = { lookups: [], toValue: () => undefined };

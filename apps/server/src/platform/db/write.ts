@@ -54,11 +54,7 @@ const inTurn = pLimit(2);
 
 async function writeTogether(db: Pool, writes: Write[]): Promise<unknown[]> {
   // One round trip, like a bare statement, but with the transaction's limit on waiting for a lock.
-  const commit = (some: Write[]): Promise<void> =>
-    db.transaction((tx) => {
-      sendWrites(tx, some);
-      return Promise.resolve();
-    });
+  const commit = (some: Write[]): Promise<void> => db.transaction((tx) => sendWrites(tx, some));
   try {
     await commit(writes);
     return writes;

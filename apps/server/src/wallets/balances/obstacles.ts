@@ -11,7 +11,7 @@ import { formatMoney } from '@mca/core/money';
 import { TRANSACTION_KINDS } from '@mca/core/transactions';
 
 import type { Obstacle } from '../../identity';
-import { loadRead, query, type Queryable } from '../../platform/db';
+import { loadRead, type Queryable, selectOwn } from '../../platform/db';
 
 export const MAX_PENDING_LISTED = 50;
 
@@ -60,10 +60,8 @@ export async function obstaclesToDeletion(db: Queryable, userId: string): Promis
   const [accounts, pending] = await Promise.all([
     loadRead(db, userId, accountsOfUser()),
     db.rows(
-      query
-        .selectFrom('transactions')
+      selectOwn('transactions', userId)
         .select(RECORD_COLUMNS)
-        .where('userId', '=', userId)
         .where('status', '=', 'pending')
         .orderBy('createdAt')
         .orderBy('position')
