@@ -1,7 +1,7 @@
 // Draws the icons and the splash screen that app.json names, and the favicon.
 import { writeFile } from 'node:fs/promises';
 
-import { MARK } from '../../apps/mobile/src/ui/mark';
+import { MARK } from '../../apps/mobile/src/ui/basics/mark';
 import { savePicture, withBrowser } from '../pictures/camera';
 
 const NAVY = '#0B3549';

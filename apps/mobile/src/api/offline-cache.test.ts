@@ -4,7 +4,7 @@ import { advance, openApp, restartApp, TOKENS } from '../../test/app';
 import { device } from '../../test/device';
 import { CARD, listOf, PAYEE, PROFILE, transaction } from '../../test/samples';
 import { networkFailure, server, silence } from '../../test/server';
-import { signOut } from '../features/auth';
+import { signOut } from '../features/identity/sign-in';
 import { privateStorage } from '../platform/storage';
 import { currentSession, startSession } from './session';
 

@@ -1,2 +1,2 @@
-export { CrashScreen as ErrorBoundary } from '../features/shell/CrashScreen';
-export { RootLayout as default } from '../features/shell/RootLayout';
+export { CrashScreen as ErrorBoundary } from '../features/shell/layouts/CrashScreen';
+export { RootLayout as default } from '../features/shell/layouts/RootLayout';

@@ -1,38 +1,38 @@
-export { AmountPanel } from './AmountPanel';
-export { Avatar, type Look } from './Avatar';
-export { Badge } from './Badge';
-export { Button, IconButton } from './Button';
-export { Chip, Chips } from './Chip';
+export { AmountPanel } from './money/AmountPanel';
+export { Avatar, type Look } from './basics/Avatar';
+export { Badge } from './basics/Badge';
+export { Button, IconButton } from './controls/Button';
+export { Chip, Chips } from './controls/Chip';
 export {
   type Balance,
   CurrencyButton,
   currencyOptions,
   CurrencyPill,
   heldOptions,
-} from './currency-picker';
+} from './pickers/currency-picker';
 export { DateRangeField } from './dates/DateRangeField';
 export { DateRangeSheet } from './dates/DateRangeSheet';
 export { presetsOn, rangeText } from './dates/ranges';
-export { Entrance } from './entrance';
+export { Entrance } from './screens/entrance';
 export { CurrencyFlag, Flag } from './flag/Flag';
-export { FormField, useSubmit } from './form';
-export * from './format';
-export { Hideable } from './hidden';
-export { Icon } from './Icon';
-export { ButtonPair, Column, Panes, Row, Section, Tile } from './layout';
-export { LeaveGuard } from './LeaveGuard';
-export { Locked } from './locked';
-export { Logo } from './Logo';
-export { Money } from './Money';
-export { returnToTab, useGoBack, useWhenInFront } from './navigation';
-export { ErrorNotice, Notice } from './Notice';
-export { type Option, PickerField, PickerSheet } from './Picker';
-export { DetailRow, ListRow, Sum, SwitchRow } from './rows';
-export { Screen, usePullToRefresh } from './Screen';
-export { ConfirmSheet, Sheet } from './Sheet';
-export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './states';
-export { Heading, Text } from './Text';
-export { EMAIL_INPUT, PASSWORD_INPUT, TextField } from './TextField';
+export { FormField, useSubmit } from './controls/form';
+export * from './basics/format';
+export { Hideable } from './screens/hidden';
+export { Icon } from './basics/Icon';
+export { ButtonPair, Column, Panes, Row, Section, Tile } from './basics/layout';
+export { LeaveGuard } from './screens/LeaveGuard';
+export { Locked } from './basics/locked';
+export { Logo } from './basics/Logo';
+export { Money } from './money/Money';
+export { returnToTab, useGoBack, useWhenInFront } from './screens/navigation';
+export { ErrorNotice, Notice } from './feedback/Notice';
+export { type Option, PickerField, PickerSheet } from './pickers/Picker';
+export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
+export { Screen, usePullToRefresh } from './screens/Screen';
+export { ConfirmSheet, Sheet } from './screens/Sheet';
+export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
+export { Heading, Text } from './basics/Text';
+export { EMAIL_INPUT, PASSWORD_INPUT, TextField } from './controls/TextField';
 export {
   RADIUS,
   SPACE,
@@ -41,10 +41,10 @@ export {
   useIsLargeText,
   useIsSpread,
   useIsWide,
-} from './theme';
-export { Touchable } from './Touchable';
-export { type AmountField, textsOf, useAmount } from './use-amount';
-export { useAnnouncement } from './use-announcement';
-export { useDayWords } from './use-day-words';
-export { useReducedMotion } from './use-reduced-motion';
-export { useSettled } from './use-settled';
+} from './basics/theme';
+export { Touchable } from './basics/Touchable';
+export { type AmountField, textsOf, useAmount } from './money/use-amount';
+export { useAnnouncement } from './basics/use-announcement';
+export { useDayWords } from './basics/use-day-words';
+export { useReducedMotion } from './basics/use-reduced-motion';
+export { useSettled } from './basics/use-settled';

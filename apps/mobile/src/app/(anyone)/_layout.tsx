@@ -1,1 +1,1 @@
-export { PublicStack as default } from '../../features/shell/PublicStack';
+export { PublicStack as default } from '../../features/shell/layouts/PublicStack';

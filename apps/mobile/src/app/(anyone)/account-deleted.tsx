@@ -1,1 +1,1 @@
-export { AccountDeletedScreen as default } from '../../features/privacy/AccountDeletedScreen';
+export { AccountDeletedScreen as default } from '../../features/identity/privacy/AccountDeletedScreen';

@@ -1,1 +1,1 @@
-export { ForgotPasswordScreen as default } from '../../features/security/ForgotPasswordScreen';
+export { ForgotPasswordScreen as default } from '../../features/identity/security/ForgotPasswordScreen';

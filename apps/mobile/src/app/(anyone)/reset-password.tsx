@@ -1,1 +1,1 @@
-export { ResetPasswordScreen as default } from '../../features/security/ResetPasswordScreen';
+export { ResetPasswordScreen as default } from '../../features/identity/security/ResetPasswordScreen';

@@ -1,1 +1,1 @@
-export { VerifyEmailScreen as default } from '../../features/security/VerifyEmailScreen';
+export { VerifyEmailScreen as default } from '../../features/identity/security/VerifyEmailScreen';

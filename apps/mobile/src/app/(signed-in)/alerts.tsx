@@ -1,1 +1,1 @@
-export { AlertsScreen as default } from '../../features/alerts/AlertsScreen';
+export { AlertsScreen as default } from '../../features/notifications/alerts/AlertsScreen';

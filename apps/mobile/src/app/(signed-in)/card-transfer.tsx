@@ -1,1 +1,1 @@
-export { CardTransferScreen as default } from '../../features/card/CardTransferScreen';
+export { CardTransferScreen as default } from '../../features/card/transfers/CardTransferScreen';

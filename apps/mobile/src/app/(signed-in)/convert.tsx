@@ -1,1 +1,1 @@
-export { ConvertScreen as default } from '../../features/convert/ConvertScreen';
+export { ConvertScreen as default } from '../../features/exchange/conversions/ConvertScreen';

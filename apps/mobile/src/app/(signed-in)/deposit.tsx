@@ -1,1 +1,1 @@
-export { DepositScreen as default } from '../../features/deposit/DepositScreen';
+export { DepositScreen as default } from '../../features/wallets/deposits/DepositScreen';

@@ -1,1 +1,1 @@
-export { FeesScreen as default } from '../../features/fees/FeesScreen';
+export { FeesScreen as default } from '../../features/wallets/fees/FeesScreen';

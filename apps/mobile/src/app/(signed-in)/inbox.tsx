@@ -1,1 +1,1 @@
-export { InboxScreen as default } from '../../features/inbox/InboxScreen';
+export { InboxScreen as default } from '../../features/notifications/inbox/InboxScreen';

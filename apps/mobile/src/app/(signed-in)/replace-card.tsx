@@ -1,1 +1,1 @@
-export { ReplaceCardScreen as default } from '../../features/card/ReplaceCardScreen';
+export { ReplaceCardScreen as default } from '../../features/card/cards/ReplaceCardScreen';

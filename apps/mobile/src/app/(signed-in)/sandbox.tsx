@@ -1,1 +1,1 @@
-export { SandboxScreen as default } from '../../features/sandbox/SandboxScreen';
+export { SandboxScreen as default } from '../../features/sandbox/merchant/SandboxScreen';

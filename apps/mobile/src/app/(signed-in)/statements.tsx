@@ -1,1 +1,1 @@
-export { StatementsScreen as default } from '../../features/statements/StatementsScreen';
+export { StatementsScreen as default } from '../../features/history/statements/StatementsScreen';

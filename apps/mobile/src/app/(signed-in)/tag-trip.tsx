@@ -1,1 +1,1 @@
-export { TagTripScreen as default } from '../../features/trips/TagTripScreen';
+export { TagTripScreen as default } from '../../features/history/trips/TagTripScreen';

@@ -1,1 +1,1 @@
-export { TripsScreen as default } from '../../features/trips/TripsScreen';
+export { TripsScreen as default } from '../../features/history/trips/TripsScreen';

@@ -1,1 +1,1 @@
-export { SignedOutLayout as default } from '../../features/shell/SignedOutLayout';
+export { SignedOutLayout as default } from '../../features/shell/layouts/SignedOutLayout';

@@ -1,1 +1,1 @@
-export { WelcomeScreen as default } from '../../features/auth/WelcomeScreen';
+export { WelcomeScreen as default } from '../../features/identity/sign-in/WelcomeScreen';

@@ -5,11 +5,11 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { firstWeekday } from '../../platform/locale';
-import { IconButton } from '../Button';
-import { Column, Row } from '../layout';
-import { Text } from '../Text';
-import { RADIUS, SPACE, TARGET_SIZE, themedStyles } from '../theme';
-import { Touchable } from '../Touchable';
+import { Column, Row } from '../basics/layout';
+import { Text } from '../basics/Text';
+import { RADIUS, SPACE, TARGET_SIZE, themedStyles } from '../basics/theme';
+import { Touchable } from '../basics/Touchable';
+import { IconButton } from '../controls/Button';
 import { calendarFormat, monthText } from './ranges';
 
 // Always six, so that the buttons stay put from month to month.

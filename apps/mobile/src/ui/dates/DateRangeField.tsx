@@ -1,8 +1,8 @@
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import { type ReactNode, useState } from 'react';
 
-import { ChoiceField } from '../ChoiceField';
-import { Icon } from '../Icon';
+import { Icon } from '../basics/Icon';
+import { ChoiceField } from '../controls/ChoiceField';
 import { type DateRangeProps, DateRangeSheet } from './DateRangeSheet';
 import { rangeText } from './ranges';
 

@@ -1,12 +1,12 @@
 import { dayOf, type DayRange } from '@mca/core/contract/date-range';
 import { type ReactNode, useState } from 'react';
 
-import { Button } from '../Button';
-import { Row } from '../layout';
-import { Sheet } from '../Sheet';
-import { Text } from '../Text';
-import { RADIUS, SPACE, themedStyles } from '../theme';
-import { Touchable } from '../Touchable';
+import { Row } from '../basics/layout';
+import { Text } from '../basics/Text';
+import { RADIUS, SPACE, themedStyles } from '../basics/theme';
+import { Touchable } from '../basics/Touchable';
+import { Button } from '../controls/Button';
+import { Sheet } from '../screens/Sheet';
 import { Calendar } from './Calendar';
 import { presetsOn, rangeText } from './ranges';
 

@@ -3,7 +3,7 @@ import { type ReactNode, Suspense } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SvgXml } from 'react-native-svg';
 
-import { RADIUS, themedStyles } from '../theme';
+import { RADIUS, themedStyles } from '../basics/theme';
 import { FlagArt } from './art';
 import { CURRENCY_FLAGS } from './currency-flags';
 

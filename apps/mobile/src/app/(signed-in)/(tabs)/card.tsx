@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { CardScreen } from '../../../features/card/CardScreen';
+import { CardScreen } from '../../../features/card/cards/CardScreen';
 
 export default memo(CardScreen);

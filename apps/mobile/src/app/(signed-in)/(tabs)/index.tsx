@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { HomeScreen } from '../../../features/home/HomeScreen';
+import { HomeScreen } from '../../../features/shell/home/HomeScreen';
 
 export default memo(HomeScreen);

@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { ProfileScreen } from '../../../features/settings/ProfileScreen';
+import { ProfileScreen } from '../../../features/shell/profile/ProfileScreen';
 
 export default memo(ProfileScreen);

@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { RatesScreen } from '../../../features/rates/RatesScreen';
+import { RatesScreen } from '../../../features/exchange/rates/RatesScreen';
 
 export default memo(RatesScreen);

@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { TransactionsScreen } from '../../../features/transactions/TransactionsScreen';
+import { TransactionsScreen } from '../../../features/history/list/TransactionsScreen';
 
 export default memo(TransactionsScreen);

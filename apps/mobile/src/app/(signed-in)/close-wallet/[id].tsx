@@ -1,1 +1,1 @@
-export { CloseWalletScreen as default } from '../../../features/privacy/CloseWalletScreen';
+export { CloseWalletScreen as default } from '../../../features/wallets/closing/CloseWalletScreen';

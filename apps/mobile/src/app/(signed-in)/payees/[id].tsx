@@ -1,1 +1,1 @@
-export { EditPayeeScreen as default } from '../../../features/payees/EditPayeeScreen';
+export { EditPayeeScreen as default } from '../../../features/payments/payees/EditPayeeScreen';

@@ -1,1 +1,1 @@
-export { PayeesScreen as default } from '../../../features/payees/PayeesScreen';
+export { PayeesScreen as default } from '../../../features/payments/payees/PayeesScreen';

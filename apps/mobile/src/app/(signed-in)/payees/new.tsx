@@ -1,1 +1,1 @@
-export { AddPayeeScreen as default } from '../../../features/payees/AddPayeeScreen';
+export { AddPayeeScreen as default } from '../../../features/payments/payees/AddPayeeScreen';

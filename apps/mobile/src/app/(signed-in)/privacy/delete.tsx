@@ -1,1 +1,1 @@
-export { DeleteAccountScreen as default } from '../../../features/privacy/DeleteAccountScreen';
+export { DeleteAccountScreen as default } from '../../../features/identity/privacy/DeleteAccountScreen';

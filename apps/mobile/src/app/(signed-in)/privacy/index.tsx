@@ -1,1 +1,1 @@
-export { PrivacyScreen as default } from '../../../features/privacy/PrivacyScreen';
+export { PrivacyScreen as default } from '../../../features/identity/privacy/PrivacyScreen';

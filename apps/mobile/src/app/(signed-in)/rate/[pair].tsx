@@ -1,1 +1,1 @@
-export { PairScreen as default } from '../../../features/rates/PairScreen';
+export { PairScreen as default } from '../../../features/exchange/rates/PairScreen';

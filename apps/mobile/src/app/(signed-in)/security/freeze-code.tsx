@@ -1,1 +1,1 @@
-export { FreezeCodeScreen as default } from '../../../features/security/FreezeCodeScreen';
+export { FreezeCodeScreen as default } from '../../../features/identity/security/FreezeCodeScreen';

@@ -1,1 +1,1 @@
-export { SecurityScreen as default } from '../../../features/security/SecurityScreen';
+export { SecurityScreen as default } from '../../../features/identity/security/SecurityScreen';

@@ -1,1 +1,1 @@
-export { SendScreen as default } from '../../../features/send/SendScreen';
+export { SendScreen as default } from '../../../features/payments/sending/SendScreen';

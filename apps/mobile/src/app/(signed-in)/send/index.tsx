@@ -1,1 +1,1 @@
-export { ChoosePayeeScreen as default } from '../../../features/send/ChoosePayeeScreen';
+export { ChoosePayeeScreen as default } from '../../../features/payments/sending/ChoosePayeeScreen';

@@ -1,1 +1,1 @@
-export { ShareScreen as default } from '../../../features/transactions/ShareScreen';
+export { ShareScreen as default } from '../../../features/history/share/ShareScreen';

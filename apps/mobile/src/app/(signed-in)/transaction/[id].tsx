@@ -1,1 +1,1 @@
-export { TransactionScreen as default } from '../../../features/transactions/TransactionScreen';
+export { TransactionScreen as default } from '../../../features/history/detail/TransactionScreen';

@@ -1,1 +1,1 @@
-export { TripScreen as default } from '../../../features/trips/TripScreen';
+export { TripScreen as default } from '../../../features/history/trips/TripScreen';

@@ -1,0 +1,140 @@
+import { useQueryClient } from '@tanstack/react-query';
+import { router } from 'expo-router';
+import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import CreditCard from 'lucide-react-native/icons/credit-card';
+import Plus from 'lucide-react-native/icons/plus';
+import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { refreshMoney, useOnline } from '../../../api';
+import {
+  Avatar,
+  Button,
+  ButtonPair,
+  Column,
+  EmptyState,
+  ListRow,
+  ListSkeleton,
+  Loaded,
+  Panes,
+  Screen,
+  Section,
+  Skeleton,
+} from '../../../ui';
+import { LowBalanceSetting } from '../../notifications/alerts';
+import { SandboxBadge, SandboxRow, useCardAvailable } from '../../operations/service';
+import { DebtNotices } from '../../wallets/balances';
+import { Holds, RecentCardActivity } from '../purchases';
+import { CardBalances, NegativeBalanceNotice } from './CardBalances';
+import { CardFace } from './CardFace';
+import { CardStatusBadge } from './CardStatusBadge';
+import { type Card, useCard } from './queries';
+import { useCardStatus } from './safe-mode';
+import { SafeModeSwitch } from './SafeModeSwitch';
+
+export function CardScreen(): ReactNode {
+  if (useCardAvailable()) return <AvailableCard />;
+  return (
+    <Screen root title="Card">
+      <EmptyState
+        icon={CreditCard}
+        title="The card is unavailable"
+        message="This service doesn't offer one. You can still hold, convert and send money."
+      />
+    </Screen>
+  );
+}
+
+function AvailableCard(): ReactNode {
+  const cache = useQueryClient();
+  const query = useCard();
+  return (
+    <Screen
+      root
+      spread
+      title="Card"
+      onRefresh={() => refreshMoney(cache)}
+      actions={
+        <>
+          {query.data && <Status card={query.data} />}
+          <SandboxBadge />
+        </>
+      }
+    >
+      <Loaded
+        query={query}
+        skeleton={
+          <Column gap="xl">
+            <Skeleton height={220} />
+            <Skeleton height={52} />
+            <ListSkeleton rows={3} />
+          </Column>
+        }
+      >
+        {(card) => (
+          <Panes>
+            <>
+              <NegativeBalanceNotice card={card} />
+              <DebtNotices />
+              <FaceAndTransfers card={card} />
+              <SafeModeSwitch card={card} />
+              <CardBalances card={card} />
+            </>
+            <>
+              <Holds />
+              <RecentCardActivity />
+              <LowBalanceSetting currencies={card.balances.map(({ currency }) => currency)} />
+              <Section title="Manage">
+                <ListRow
+                  leading={<Avatar of={CreditCard} />}
+                  title="Replace card"
+                  subtitle="If it's lost or stolen"
+                  onPress={() => router.navigate('/replace-card')}
+                />
+                <SandboxRow />
+              </Section>
+            </>
+          </Panes>
+        )}
+      </Loaded>
+    </Screen>
+  );
+}
+
+function Status({ card }: { card: Card }): ReactNode {
+  const status = useCardStatus(card);
+  return (
+    <Column role="status" aria-live="polite">
+      <CardStatusBadge status={status} />
+    </Column>
+  );
+}
+
+function FaceAndTransfers({ card }: { card: Card }): ReactNode {
+  const online = useOnline();
+  const status = useCardStatus(card);
+  return (
+    <Column gap="lg" style={styles.cardWide}>
+      <CardFace card={card} locked={status === 'locked'} />
+      <ButtonPair>
+        <Button
+          icon={Plus}
+          label="To card"
+          disabled={!online}
+          onPress={() => router.navigate('/card-transfer?direction=to_card')}
+        />
+        <Button
+          kind="secondary"
+          icon={ArrowUp}
+          label="From card"
+          disabled={!online}
+          onPress={() => router.navigate('/card-transfer?direction=from_card')}
+        />
+      </ButtonPair>
+    </Column>
+  );
+}
+
+const styles = StyleSheet.create({
+  cardWide: { width: '100%', maxWidth: 500, alignSelf: 'center' },
+});

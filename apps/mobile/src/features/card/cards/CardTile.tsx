@@ -1,0 +1,67 @@
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import {
+  Column,
+  Loaded,
+  Money,
+  Row,
+  Skeleton,
+  Text,
+  Tile,
+  Touchable,
+  useIsLargeText,
+} from '../../../ui';
+import { CARD_RATIO, CardArt } from './CardArt';
+import { CardStatusBadge } from './CardStatusBadge';
+import { type Card, otherBalances, useCard } from './queries';
+import { useCardStatus } from './safe-mode';
+
+/** The card in brief, for Home. */
+export function CardTile(): ReactNode {
+  const query = useCard();
+  return (
+    <Loaded inline query={query} skeleton={<Skeleton height={76} />}>
+      {(card) => <Brief card={card} />}
+    </Loaded>
+  );
+}
+
+function Brief({ card }: { card: Card }): ReactNode {
+  const status = useCardStatus(card);
+  const large = useIsLargeText();
+  const others = otherBalances(card).length;
+  return (
+    <Touchable onPress={() => router.navigate('/card')}>
+      <Tile>
+        <Row>
+          {!large && (
+            <View aria-hidden style={styles.miniature}>
+              <CardArt drained={status === 'locked'} />
+            </View>
+          )}
+          <Column grow>
+            <Row gap="sm" style={styles.top}>
+              <Text variant="small" tone="muted">
+                Card •••• {card.last4}
+              </Text>
+              <CardStatusBadge status={status} />
+            </Row>
+            <Money fit variant="heading" amountMinor={card.balanceMinor} currency={card.currency} />
+            {others > 0 && (
+              <Text variant="small" tone="muted">
+                and {others} more {others === 1 ? 'currency' : 'currencies'}
+              </Text>
+            )}
+          </Column>
+        </Row>
+      </Tile>
+    </Touchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  top: { flexWrap: 'wrap', justifyContent: 'space-between' },
+  miniature: { width: 64, aspectRatio: CARD_RATIO, borderRadius: 8, overflow: 'hidden' },
+});

@@ -1,0 +1,2 @@
+export { CardTile } from './CardTile';
+export { type Card, useCard } from './queries';

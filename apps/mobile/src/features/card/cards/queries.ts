@@ -1,0 +1,22 @@
+import type { Schemas } from '@mca/core/api';
+import { queryOptions, useQuery, type UseQueryResult } from '@tanstack/react-query';
+
+import { api, call, MONEY } from '../../../api';
+
+export type Card = Schemas['Card'];
+
+export const cardQuery = queryOptions({
+  queryKey: [MONEY, 'card'],
+  queryFn: () => call(api.GET('/v1/card')),
+});
+
+export function useCard(): UseQueryResult<Card> {
+  return useQuery(cardQuery);
+}
+
+/** The money on the card besides its main currency. */
+export function otherBalances(card: Card): Card['balances'] {
+  return card.balances.filter(
+    ({ currency, balanceMinor }) => currency !== card.currency && BigInt(balanceMinor) !== 0n,
+  );
+}

@@ -1,0 +1,26 @@
+import Hourglass from 'lucide-react-native/icons/hourglass';
+import type { ReactNode } from 'react';
+
+import { Avatar, dateText, ListRow, Money } from '../../../ui';
+import { useTimeZone } from '../../identity/profile';
+import { describeTransaction } from '../../ledger/transactions';
+import type { Hold } from './activity';
+
+export function HoldRow({ hold, onPress }: { hold: Hold; onPress: () => void }): ReactNode {
+  const timeZone = useTimeZone();
+  const { transaction, expiresAt } = hold;
+  return (
+    <ListRow
+      brief
+      leading={<Avatar of={Hourglass} look="warning" />}
+      title={describeTransaction(transaction).title}
+      subtitle={
+        expiresAt === null
+          ? 'Charged, and waiting for a rate'
+          : `Held until ${dateText(expiresAt, timeZone)}`
+      }
+      trailing={<Money amountMinor={transaction.amountMinor} currency={transaction.currency} />}
+      onPress={onPress}
+    />
+  );
+}

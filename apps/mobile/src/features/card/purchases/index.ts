@@ -1,0 +1,3 @@
+export { useCardActivity } from './activity';
+export { Holds, RecentCardActivity } from './CardActivitySections';
+export { HoldRow } from './HoldRow';

@@ -1,0 +1,138 @@
+import type { Currency } from '@mca/core/money';
+import { router, useLocalSearchParams } from 'expo-router';
+import CreditCard from 'lucide-react-native/icons/credit-card';
+import type { ReactNode } from 'react';
+
+import {
+  AmountPanel,
+  type Balance,
+  Button,
+  CurrencyButton,
+  EmptyState,
+  heldOptions,
+  moneyText,
+  Screen,
+  useAmount,
+} from '../../../ui';
+import {
+  FeeSum,
+  MovementScreen,
+  useChoice,
+  useMovement,
+  useShownTerm,
+} from '../../ledger/movements';
+import { WaitingScreen, WithAccount } from '../../wallets/account';
+import { balanceOf, likeliestSource, NothingToMove, shortfallOf } from '../../wallets/balances';
+import { type Fee, feeOf } from '../../wallets/fees';
+import { useCard } from '../cards';
+
+const WAYS = {
+  to_card: { title: 'To card', fee: 'card_in', words: 'to card', receiver: 'Your card gets' },
+  from_card: { title: 'From card', fee: 'card_out', words: 'from card', receiver: 'You get' },
+} as const;
+
+type Direction = keyof typeof WAYS;
+
+export function CardTransferScreen(): ReactNode {
+  const wanted = useLocalSearchParams<{ direction?: string; currency?: string }>();
+  const direction = wanted.direction === 'from_card' ? 'from_card' : 'to_card';
+  const { title } = WAYS[direction];
+  const query = useCard();
+  const card = query.data;
+
+  if (card === undefined) return <WaitingScreen title={title} query={query} />;
+  return (
+    <WithAccount title={title}>
+      {({ wallets, fees }) => {
+        const sources = direction === 'to_card' ? wallets : card.balances;
+        const start = likeliestSource(sources, [wanted.currency, card.currency]);
+        if (start) return <TransferForm key={direction} {...{ direction, sources, fees, start }} />;
+        return (
+          <Screen title={title}>
+            {direction === 'to_card' ? <NothingToMove /> : <EmptyCard />}
+          </Screen>
+        );
+      }}
+    </WithAccount>
+  );
+}
+
+function EmptyCard(): ReactNode {
+  return (
+    <EmptyState
+      icon={CreditCard}
+      title="Your card is empty"
+      message="Money that you put on it can come back at any time."
+      action={
+        <Button
+          label="Move money to card"
+          onPress={() => router.setParams({ direction: 'to_card' })}
+        />
+      }
+    />
+  );
+}
+
+interface TransferFormProps {
+  direction: Direction;
+  sources: readonly Balance[];
+  fees: readonly Fee[];
+  start: Currency;
+}
+
+function TransferForm({ direction, sources, fees, start }: TransferFormProps): ReactNode {
+  const way = WAYS[direction];
+  const [currency, setCurrency, keepCurrency] = useChoice(start);
+  const entry = useAmount(currency);
+  const transfer = useMovement();
+  if (entry.text !== '') keepCurrency();
+
+  const { minor } = entry;
+  const availableMinor = balanceOf(sources, currency);
+  const shownFees = useShownTerm(fees, minor !== undefined, transfer.error);
+  const feeMinor = feeOf(shownFees, way.fee, currency);
+  const debitMinor = minor === undefined ? undefined : minor + feeMinor;
+  const shortfall = shortfallOf(debitMinor, availableMinor, currency);
+  const summary = `${moneyText(minor ?? 0n, currency)} ${way.words}`;
+
+  function submit(): void {
+    entry.check();
+    if (minor === undefined || shortfall !== undefined) return;
+    const expected = { feeMinor: String(feeMinor) };
+    const body = { direction, currency, amountMinor: String(minor), expected };
+    transfer.run({ movement: { operation: 'createCardTransfer', body, summary } });
+  }
+
+  return (
+    <MovementScreen
+      title={way.title}
+      label={`Move ${minor === undefined ? way.words : summary}`}
+      busy={transfer.busy}
+      error={transfer.error}
+      onSubmit={submit}
+    >
+      <AmountPanel
+        autoFocus
+        label="Amount"
+        currency={currency}
+        entry={entry}
+        funds={{ availableMinor, feeOnTopMinor: feeMinor }}
+        error={shortfall}
+        onSubmit={submit}
+        pill={
+          <CurrencyButton
+            label="Currency"
+            options={heldOptions(sources)}
+            value={currency}
+            onChange={setCurrency}
+          />
+        }
+      />
+      <FeeSum
+        price={{ paidMinor: debitMinor ?? 0n, feeMinor, receivedMinor: minor ?? 0n }}
+        currency={currency}
+        receiver={way.receiver}
+      />
+    </MovementScreen>
+  );
+}

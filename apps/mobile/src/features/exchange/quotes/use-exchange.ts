@@ -1,0 +1,107 @@
+import { quoteExpired } from '@mca/core/messages';
+import type { Currency } from '@mca/core/money';
+import type { Price, Purpose } from '@mca/core/pricing';
+import { useState } from 'react';
+
+import { type AmountField, textsOf, useAmount } from '../../../ui';
+import { shortfallOf } from '../../wallets/balances';
+import { hasExpired, type Quote, type QuoteState, useQuote } from './use-quote';
+
+type Side = 'pay' | 'get';
+
+export interface Terms {
+  readonly purpose: Purpose;
+  readonly from: Currency;
+  readonly to: Currency;
+  readonly availableMinor: bigint;
+  /** From the schedule; a quote's own fee replaces it. */
+  readonly feeMinor: bigint;
+}
+
+export interface Exchange extends Terms, QuoteState {
+  /** The side that was typed. The other one follows from the quote. */
+  readonly side: Side;
+  readonly pay: AmountField;
+  readonly get: AmountField;
+  /** Whether the user has changed either amount. */
+  readonly edited: boolean;
+  readonly price: Price | undefined;
+  readonly shortfall: string | undefined;
+  /** Set when the user has tried to confirm a quote that had run out. */
+  readonly expiry: Error | undefined;
+  /** On Confirm: whether it can go ahead. If not, the reason is now on the screen. */
+  readonly check: () => boolean;
+}
+
+/** The two amounts of a conversion or a payment. In one currency there is no quote, only the fee. */
+export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: bigint }): Exchange {
+  const { purpose, from, to, availableMinor } = terms;
+  const [typedSide, setSide] = useState(initial?.side ?? 'pay');
+  const [expiredQuote, setExpiredQuote] = useState<Quote>();
+  const side = from === to ? 'pay' : typedSide;
+  const entry = useAmount(side === 'pay' ? from : to, initial?.amountMinor);
+  const { minor } = entry;
+
+  const typed = { [side === 'pay' ? 'amountMinor' : 'receivedMinor']: String(minor) };
+  const needsQuote = from !== to && minor !== undefined;
+  const quoting = useQuote(needsQuote ? { purpose, from, to, ...typed } : undefined);
+  const { quote } = quoting;
+
+  const price = from === to ? atPar(minor, terms.feeMinor) : quote && priceOf(quote);
+  const shortfall = shortfallOf(price?.paidMinor, availableMinor, from);
+  const feeOnTopMinor = purpose === 'payment' && price ? price.feeMinor : 0n;
+
+  function entryFor(
+    own: Side,
+    currency: Currency,
+    workedOutMinor: bigint | undefined,
+  ): AmountField {
+    if (own === side) return entry;
+    return {
+      ...textsOf(workedOutMinor === undefined ? '' : { currency, amountMinor: workedOutMinor }),
+      error: undefined,
+      leave: () => undefined,
+      type: (text) => {
+        setSide(own);
+        entry.type(text);
+      },
+      set: (amount) => {
+        setSide(own);
+        entry.set(amount);
+      },
+    };
+  }
+
+  return {
+    ...terms,
+    ...quoting,
+    side,
+    edited: entry.edited,
+    price,
+    shortfall,
+    feeMinor: price?.feeMinor ?? terms.feeMinor,
+    pay: entryFor('pay', from, price && price.paidMinor - feeOnTopMinor),
+    get: entryFor('get', to, price?.receivedMinor),
+    expiry: quote && quote === expiredQuote ? quoteExpired() : undefined,
+    check: () => {
+      entry.check();
+      if (price === undefined || shortfall !== undefined) return false;
+      if (quote === undefined || !hasExpired(quote)) return true;
+      setExpiredQuote(quote);
+      return false;
+    },
+  };
+}
+
+function atPar(amountMinor: bigint | undefined, feeMinor: bigint): Price | undefined {
+  if (amountMinor === undefined) return undefined;
+  return { paidMinor: amountMinor + feeMinor, feeMinor, receivedMinor: amountMinor };
+}
+
+function priceOf({ paidMinor, feeMinor, receivedMinor }: Quote): Price {
+  return {
+    paidMinor: BigInt(paidMinor),
+    feeMinor: BigInt(feeMinor),
+    receivedMinor: BigInt(receivedMinor),
+  };
+}

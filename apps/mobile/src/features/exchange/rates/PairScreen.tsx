@@ -1,0 +1,130 @@
+import { isSamePair, type Pair } from '@mca/core/pricing';
+import { router, useLocalSearchParams } from 'expo-router';
+import BellPlus from 'lucide-react-native/icons/bell-plus';
+import ChartLine from 'lucide-react-native/icons/chart-line';
+import Star from 'lucide-react-native/icons/star';
+import StarOff from 'lucide-react-native/icons/star-off';
+import { type ReactNode, useMemo, useState } from 'react';
+
+import { useOnline } from '../../../api';
+import {
+  Button,
+  ButtonPair,
+  Column,
+  EmptyState,
+  ErrorNotice,
+  ListSkeleton,
+  Loaded,
+  Notice,
+  returnToTab,
+  Screen,
+  Section,
+  Skeleton,
+  Text,
+} from '../../../ui';
+import { CHART_HEIGHT } from './chart-scale';
+import { useIsLive, usePairRates, useRateAlerts, useSetWatched } from './queries';
+import { RateAlertRow } from './RateAlertRow';
+import { RateAlertSheet } from './RateAlertSheet';
+import { RateHistory } from './RateHistory';
+import { hasLev, pairOfCode, pairText } from './wording';
+
+export function PairScreen(): ReactNode {
+  const { pair: code = '' } = useLocalSearchParams<{ pair?: string }>();
+  const pair = useMemo(() => pairOfCode(code), [code]);
+  if (pair) return <KnownPair key={code} pair={pair} />;
+  return (
+    <Screen title="Rates">
+      <EmptyState
+        icon={ChartLine}
+        title="We don't have that pair"
+        action={<Button kind="secondary" label="See rates" onPress={() => returnToTab('/rates')} />}
+      />
+    </Screen>
+  );
+}
+
+function KnownPair({ pair }: { pair: Pair }): ReactNode {
+  const online = useOnline();
+  const { query, watched } = usePairRates(pair);
+  const live = useIsLive(query);
+  const setWatched = useSetWatched();
+  const allAlerts = useRateAlerts();
+  const alerts = useMemo(
+    () => allAlerts.data?.filter((alert) => isSamePair(alert, pair)) ?? [],
+    [allAlerts.data, pair],
+  );
+  const targets = useMemo(() => alerts.map(({ targetRate }) => targetRate), [alerts]);
+  const [creating, setCreating] = useState(false);
+
+  return (
+    <Screen
+      title={pairText(pair)}
+      onRefresh={() => Promise.all([query.refetch(), allAlerts.refetch()])}
+      actions={
+        watched !== undefined && (
+          <Button
+            kind="link"
+            icon={watched ? StarOff : Star}
+            label={watched ? 'Unfollow' : 'Follow'}
+            busy={setWatched.busy}
+            disabled={!online}
+            onPress={() => setWatched.run({ ...pair, watched: !watched })}
+          />
+        )
+      }
+      footer={
+        <ButtonPair>
+          <Button
+            kind="secondary"
+            icon={BellPlus}
+            label="New alert"
+            disabled={!online || !query.data}
+            onPress={() => setCreating(true)}
+          />
+          <Button
+            label="Convert"
+            disabled={!online}
+            onPress={() => router.navigate(`/convert?from=${pair.from}&to=${pair.to}`)}
+          />
+        </ButtonPair>
+      }
+    >
+      <ErrorNotice error={setWatched.error} />
+      {hasLev(pair) && (
+        <Notice message="Bulgaria replaced the lev with the euro on 1 January 2026. It is priced from the euro, at a fixed rate." />
+      )}
+      <Loaded query={query} skeleton={<PairSkeleton />}>
+        {(rates) => (
+          <>
+            <RateHistory rates={rates} live={live} targets={targets} />
+            <Section title="Alerts">
+              <Loaded inline query={allAlerts} skeleton={<ListSkeleton rows={1} />}>
+                {() =>
+                  alerts.length > 0 ? (
+                    alerts.map((alert) => <RateAlertRow key={alert.id} alert={alert} removable />)
+                  ) : (
+                    <Text variant="small" tone="muted">
+                      None yet. Set a target, and hear when the rate crosses it.
+                    </Text>
+                  )
+                }
+              </Loaded>
+            </Section>
+            {creating && <RateAlertSheet rates={rates} onClose={() => setCreating(false)} />}
+          </>
+        )}
+      </Loaded>
+    </Screen>
+  );
+}
+
+function PairSkeleton(): ReactNode {
+  return (
+    <Column gap="lg">
+      <Skeleton height={16} width={64} />
+      <Skeleton height={48} width="60%" />
+      <Skeleton height={CHART_HEIGHT} />
+    </Column>
+  );
+}

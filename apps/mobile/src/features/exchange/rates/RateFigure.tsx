@@ -1,0 +1,47 @@
+import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { figureText, Text } from '../../../ui';
+
+/** Up to the fifth digit that counts. */
+const LEADING_DIGITS = /^[0.,]*(?:\d[.,]?){0,4}\d?/;
+
+interface RateFigureProps {
+  rate: string;
+  variant: 'strong' | 'display';
+  /** For a rate that may be out of date. */
+  faded?: boolean;
+  unit?: string;
+}
+
+/** Every decimal shows, but the last ones, which hardly matter to the eye, are smaller. */
+export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): ReactNode {
+  const text = figureText(rate);
+  const [leading = text] = LEADING_DIGITS.exec(text) ?? [];
+  // A long rate already fills a small phone.
+  const maxScale = variant === 'display' ? 1 : undefined;
+  return (
+    <Text
+      variant={variant}
+      tone={faded ? 'muted' : 'text'}
+      maxFontSizeMultiplier={maxScale}
+      style={styles.digits}
+    >
+      {leading}
+      <Text
+        variant={variant === 'display' ? 'title' : 'caption'}
+        tone="muted"
+        maxFontSizeMultiplier={maxScale}
+      >
+        {text.slice(leading.length)}
+      </Text>
+      {unit && (
+        <Text variant="heading" tone="muted" maxFontSizeMultiplier={maxScale}>{` ${unit}`}</Text>
+      )}
+    </Text>
+  );
+}
+
+const styles = StyleSheet.create({
+  digits: { fontVariant: ['tabular-nums'] },
+});

@@ -1,0 +1,106 @@
+import type { Schemas } from '@mca/core/api';
+import { isSamePair, type Pair } from '@mca/core/pricing';
+import {
+  type QueryClient,
+  useQuery,
+  useQueryClient,
+  type UseQueryResult,
+} from '@tanstack/react-query';
+import { useIsFocused } from 'expo-router';
+
+import { type Action, api, call, ignoreNotFound, useAction, useOnline } from '../../../api';
+
+export type PairRates = Schemas['PairRates'];
+export type RateAlert = Schemas['RateAlert'];
+
+const WATCHLIST_KEY = ['rates', 'watchlist'];
+const RATE_ALERTS_KEY = ['rates', 'alerts'];
+
+const POLL_MS = 15_000;
+
+/** Polls while the screen is in front. Rates that have missed two polls count as stale. */
+function usePolling(): { subscribed: boolean; refetchInterval: number; staleTime: number } {
+  return { subscribed: useIsFocused(), refetchInterval: POLL_MS, staleTime: 3 * POLL_MS };
+}
+
+/** False for rates from the cache that the server has not lately confirmed. */
+export function useIsLive(query: UseQueryResult): boolean {
+  return useOnline() && !query.isStale;
+}
+
+export function useWatchlist(): UseQueryResult<PairRates[]> {
+  return useQuery({
+    queryKey: WATCHLIST_KEY,
+    queryFn: async () => (await call(api.GET('/v1/watchlist'))).items,
+    ...usePolling(),
+  });
+}
+
+/** A watched pair starts from the watchlist's copy, so it opens at once, and offline too. */
+export function usePairRates(pair: Pair): {
+  query: UseQueryResult<PairRates>;
+  /** Undefined until the watchlist has loaded. */
+  watched: boolean | undefined;
+} {
+  const watchlist = useWatchlist();
+  const listed = watchlist.data?.find((other) => isSamePair(other, pair));
+  const query = useQuery({
+    queryKey: ['pair-rates', pair.from, pair.to],
+    queryFn: () => call(api.GET('/v1/rates/{from}/{to}', { params: { path: pair } })),
+    initialData: listed,
+    initialDataUpdatedAt: watchlist.isStale ? 0 : watchlist.dataUpdatedAt,
+    ...usePolling(),
+  });
+  return { query, watched: watchlist.data && listed !== undefined };
+}
+
+export function useSetWatched(onSaved?: () => void): Action<Pair & { watched: boolean }> {
+  const cache = useQueryClient();
+  return useAction(async ({ from, to, watched }) => {
+    const path = '/v1/watchlist/{from}/{to}';
+    const options = { params: { path: { from, to } } };
+    const { items } = await call(watched ? api.PUT(path, options) : api.DELETE(path, options));
+    // A poll that set out before the change would undo it on arrival.
+    await cache.cancelQueries({ queryKey: WATCHLIST_KEY });
+    cache.setQueryData(WATCHLIST_KEY, items);
+    onSaved?.();
+  });
+}
+
+export function useRateAlerts(): UseQueryResult<RateAlert[]> {
+  return useQuery({
+    queryKey: RATE_ALERTS_KEY,
+    queryFn: async () => (await call(api.GET('/v1/rate-alerts'))).items,
+    subscribed: useIsFocused(),
+  });
+}
+
+export type NewRateAlert = Pick<RateAlert, 'from' | 'to' | 'direction' | 'targetRate'>;
+
+export function useCreateRateAlert(onSaved: () => void): Action<NewRateAlert> {
+  const cache = useQueryClient();
+  return useAction(async (body) => {
+    const saved = await call(api.POST('/v1/rate-alerts', { body }));
+    replaceAlert(cache, saved.id, [saved]);
+    onSaved();
+  });
+}
+
+export function useDeleteRateAlert(id: string): Action<void> {
+  const cache = useQueryClient();
+  return useAction(async () => {
+    await call(api.DELETE('/v1/rate-alerts/{id}', { params: { path: { id } } })).catch(
+      ignoreNotFound,
+    );
+    replaceAlert(cache, id, []);
+  });
+}
+
+/** Shows the change at once, then reads the list again for the server's order. */
+function replaceAlert(cache: QueryClient, id: string, replacement: RateAlert[]): void {
+  cache.setQueryData<RateAlert[]>(RATE_ALERTS_KEY, (known = []) => [
+    ...known.filter((alert) => alert.id !== id),
+    ...replacement,
+  ]);
+  void cache.invalidateQueries({ queryKey: RATE_ALERTS_KEY });
+}

@@ -1,0 +1,124 @@
+import { router, useLocalSearchParams } from 'expo-router';
+import Check from 'lucide-react-native/icons/check';
+import Clock from 'lucide-react-native/icons/clock';
+import Undo2 from 'lucide-react-native/icons/undo-2';
+import X from 'lucide-react-native/icons/x';
+import type { ReactNode } from 'react';
+
+import { messageOf } from '../../../api';
+import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Text, Tile } from '../../../ui';
+import {
+  type LateAnswer,
+  Outcome,
+  PendingCheck,
+  resultSentence,
+  useTakenLateAnswer,
+  useUnanswered,
+} from '../../ledger/movements';
+import {
+  Breakdown,
+  describeTransaction,
+  ReceiptSkeleton,
+  shortReference,
+  type Transaction,
+  useTransaction,
+} from '../../ledger/transactions';
+import { SandboxBadge } from '../../operations/service';
+import { HowToPay } from '../../wallets/deposits';
+
+const MARKS = {
+  pending: { icon: Clock, look: 'warning' },
+  completed: { icon: Check, look: 'positive' },
+  failed: { icon: X, look: 'negative' },
+  reversed: { icon: Undo2, look: 'neutral' },
+} as const;
+
+/** Transfers, and the fee for a replacement. */
+const CARD_TYPES = ['card_in', 'card_out', 'fee'];
+
+export function ResultScreen(): ReactNode {
+  const { id } = useLocalSearchParams<{ id: string }>();
+  const { data, isPending } = useUnanswered();
+  const unanswered = data?.find((entry) => entry.id === id);
+
+  if (isPending) return null;
+  return unanswered ? <PendingCheck {...unanswered} /> : <Answered id={id} />;
+}
+
+function Answered({ id }: { id: string }): ReactNode {
+  const late = useTakenLateAnswer(id);
+  return late?.refusal ? <Refused {...late} /> : <Accepted id={id} />;
+}
+
+function Refused({ summary, refusal }: LateAnswer): ReactNode {
+  return (
+    <Screen
+      title="Result"
+      actions={<SandboxBadge />}
+      footer={<Button label="Done" onPress={() => returnToTab('/')} />}
+    >
+      <Outcome {...MARKS.failed} status="Refused" sentence={messageOf(refusal)}>
+        <Text variant="title" align="center">
+          {summary}
+        </Text>
+      </Outcome>
+    </Screen>
+  );
+}
+
+function Accepted({ id }: { id: string }): ReactNode {
+  const query = useTransaction(id);
+  const fromCardTab =
+    query.data && CARD_TYPES.includes(query.data.type) && query.data.feePurpose !== 'forfeit';
+  return (
+    <Screen
+      title={query.data ? describeTransaction(query.data).name : 'Result'}
+      actions={<SandboxBadge />}
+      footer={
+        <>
+          <Button label="Done" onPress={() => returnToTab(fromCardTab ? '/card' : '/')} />
+          {query.data && (
+            <Button
+              kind="secondary"
+              label="View details"
+              onPress={() => router.replace(`/transaction/${id}`)}
+            />
+          )}
+        </>
+      }
+    >
+      <Loaded query={query} skeleton={<ReceiptSkeleton />}>
+        {(transaction) => <Receipt transaction={transaction} />}
+      </Loaded>
+    </Screen>
+  );
+}
+
+function Receipt({ transaction }: { transaction: Transaction }): ReactNode {
+  const { status, received, undone } = describeTransaction(transaction);
+  return (
+    <>
+      <Outcome
+        {...MARKS[transaction.status]}
+        status={status}
+        sentence={resultSentence(transaction)}
+      >
+        <Money
+          {...received}
+          fit
+          variant="display"
+          align="center"
+          tone={undone ? 'muted' : 'text'}
+        />
+      </Outcome>
+      <HowToPay transaction={transaction} />
+      <Tile>
+        <Breakdown transaction={transaction} />
+        <DetailRow
+          label="Reference"
+          value={transaction.reference || shortReference(transaction.id)}
+        />
+      </Tile>
+    </>
+  );
+}

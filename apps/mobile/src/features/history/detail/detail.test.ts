@@ -1,0 +1,66 @@
+import { screen } from 'expo-router/testing-library';
+
+import { openApp, press, typeInto } from '../../../../test/app';
+import { PAYEE, transaction } from '../../../../test/samples';
+import { problem, server } from '../../../../test/server';
+
+const PURCHASE = transaction({
+  type: 'card_spend',
+  currency: 'JPY',
+  amountMinor: '19050',
+  counterCurrency: 'GBP',
+  counterAmountMinor: '10000',
+  rate: '190.50000000',
+  counterparty: 'Ichiran',
+  category: 'eating_out',
+  tags: ['#japan'],
+});
+
+async function open(fields = {}) {
+  server.on('GET /v1/transactions/{id}', () => ({ ...PURCHASE, ...fields }));
+  await openApp(`/transaction/${PURCHASE.id}`);
+  await screen.findByText('Eating out');
+}
+
+it.each([
+  [{}, ['1 GBP = 190.5 JPY', '£100.00']],
+  [{ counterAmountMinor: '4000' }, ['The JPY on your card, and £40.00 for the rest']],
+  [{ status: 'reversed' }, ['Released', 'The money is back on your card.']],
+  [
+    { status: 'failed', statusReason: 'Your card is locked' },
+    ['Declined', 'Your card is locked. Nothing was charged.'],
+  ],
+])('words a card purchase with %j', async (fields, texts) => {
+  await open(fields);
+  for (const text of texts) expect(screen.getByText(text)).toBeOnTheScreen();
+});
+
+it('keeps a typed tag, and says why, when it could not be saved', async () => {
+  const SAVE = 'POST /v1/transactions/{id}/tags';
+  server.on(SAVE, () => problem(500, 'internal_error'));
+  await open();
+  await press('Add a tag');
+  await typeInto('Tag', 'Ramen');
+  await press('Add tag');
+
+  await screen.findByText(/couldn't reach the server/);
+  expect(server.requests(SAVE)[0].body).toEqual({ tag: '#ramen' });
+  expect(screen.getByDisplayValue('Ramen')).toBeOnTheScreen();
+});
+
+it.each([
+  ['EUR', '190.50'],
+  ['JPY', ''],
+])('fills in Send again for a payment in %s to a payee now paid in EUR', async (currency, text) => {
+  await open({
+    type: 'payment',
+    payeeId: PAYEE.id,
+    currency,
+    counterAmountMinor: null,
+    counterCurrency: null,
+    rate: null,
+  });
+  await press('Send again');
+
+  expect(await screen.findByLabelText('You send')).toHaveDisplayValue(text);
+});

@@ -1,0 +1,133 @@
+import { FlashList } from '@shopify/flash-list';
+import { type ReactElement, type ReactNode, useMemo } from 'react';
+import { Platform, StyleSheet, View } from 'react-native';
+
+import { useOnline } from '../../../api';
+import {
+  dateText,
+  ErrorState,
+  Heading,
+  ListSkeleton,
+  Loaded,
+  SPACE,
+  Text,
+  useDayWords,
+  usePullToRefresh,
+} from '../../../ui';
+import { useTimeZone } from '../../identity/profile';
+import {
+  type Filters,
+  type Transaction,
+  TransactionRow,
+  useTransactions,
+} from '../../ledger/transactions';
+import { type Line, useCatchUp } from './use-catch-up';
+import { useShortenings } from './use-shortenings';
+
+interface TransactionListProps {
+  filters: Filters;
+  /** Scrolls with the list, and stays mounted whatever the list shows. */
+  header: ReactElement;
+  empty: ReactElement;
+}
+
+/** Grouped by day, and fetching the next page as the end comes near. */
+export function TransactionList({ filters, header, empty }: TransactionListProps): ReactNode {
+  const query = useTransactions(filters);
+  const { data, error, hasNextPage, isFetchNextPageError, fetchNextPage } = query;
+  const online = useOnline();
+  const timeZone = useTimeZone();
+  const { dayText } = useDayWords(timeZone);
+  const lines = useMemo(
+    () => withDayHeadings(data ?? [], dayText, timeZone),
+    [data, dayText, timeZone],
+  );
+  const catchUp = useCatchUp(filters, lines, query.dataUpdatedAt);
+  const shortenings = useShortenings();
+  const pull = usePullToRefresh(query.refetch);
+
+  /** Waits for a refresh under way, which asking for a page would otherwise abandon. */
+  async function readOn(): Promise<void> {
+    if (query.isRefetching) await query.refetch({ cancelRefetch: false });
+    await fetchNextPage({ cancelRefetch: false });
+  }
+
+  return (
+    <FlashList
+      key={shortenings}
+      data={lines}
+      ListHeaderComponent={header}
+      ListEmptyComponent={
+        <View style={styles.spaced}>
+          <Loaded query={query} skeleton={<ListSkeleton rows={7} />}>
+            {() => empty}
+          </Loaded>
+        </View>
+      }
+      keyExtractor={keyOf}
+      getItemType={typeOf}
+      renderItem={renderLine}
+      // New transactions arrive at the top, and should push the list down instead of hiding above it.
+      maintainVisibleContentPosition={{ disabled: true }}
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
+      contentContainerStyle={styles.gutters}
+      // As on phones. A browser's default is twice this, and every visit paints those rows.
+      drawDistance={250}
+      onViewableItemsChanged={catchUp}
+      onEndReachedThreshold={1}
+      onEndReached={() => hasNextPage && void readOn()}
+      ListFooterComponent={
+        <View style={styles.spaced}>
+          {isFetchNextPageError && !query.isFetching ? (
+            <ErrorState error={error} onRetry={() => void fetchNextPage()} />
+          ) : (
+            hasNextPage &&
+            (online ? (
+              <ListSkeleton rows={2} />
+            ) : (
+              <Text variant="small" tone="muted" align="center">
+                Older transactions will load when you're back online.
+              </Text>
+            ))
+          )}
+        </View>
+      }
+      {...pull}
+    />
+  );
+}
+
+// Declared out here, since FlashList draws every row again when given new functions.
+const keyOf = (line: Line): string => (typeof line === 'string' ? line : line.id);
+const typeOf = (line: Line): string => typeof line;
+
+function renderLine({ item }: { item: Line }): ReactElement {
+  if (typeof item !== 'string') return <TransactionRow transaction={item} />;
+  return (
+    <Heading variant="label" tone="muted" style={styles.day}>
+      {item}
+    </Heading>
+  );
+}
+
+/** Every new page brings the whole list through here, so only a day's first row is worded. */
+function withDayHeadings(
+  transactions: readonly Transaction[],
+  dayText: (instant: string) => string,
+  timeZone?: string,
+): Line[] {
+  const dates = new Set<string>();
+  return transactions.flatMap((transaction) => {
+    const date = dateText(transaction.createdAt, timeZone);
+    if (dates.has(date)) return transaction;
+    dates.add(date);
+    return [dayText(transaction.createdAt), transaction];
+  });
+}
+
+const styles = StyleSheet.create({
+  gutters: { paddingHorizontal: SPACE.gutter },
+  spaced: { paddingVertical: SPACE.md },
+  day: { paddingTop: SPACE.lg, paddingBottom: SPACE.xs },
+});

@@ -1,0 +1,55 @@
+import type { StatementFormat } from '@mca/core/transactions';
+import type { ReactNode } from 'react';
+
+import { Column, RADIUS, Row, SPACE, Text, themedStyles, Touchable } from '../../../ui';
+import { FORMAT_WORDS } from './words';
+
+const FORMATS = Object.keys(FORMAT_WORDS) as StatementFormat[];
+
+interface FormatFieldProps {
+  value: StatementFormat;
+  onChange: (format: StatementFormat) => void;
+}
+
+export function FormatField({ value, onChange }: FormatFieldProps): ReactNode {
+  const styles = useStyles();
+  return (
+    <Column gap="xs">
+      <Text aria-hidden variant="label">
+        Format
+      </Text>
+      <Row role="radiogroup" aria-label="Format" gap="xs" style={styles.choices}>
+        {FORMATS.map((format) => (
+          <Touchable
+            key={format}
+            role="radio"
+            aria-checked={format === value}
+            style={[styles.choice, format === value && styles.chosen]}
+            onPress={() => onChange(format)}
+          >
+            <Text variant="label" align="center">
+              {FORMAT_WORDS[format].name}
+            </Text>
+          </Touchable>
+        ))}
+      </Row>
+      <Text variant="small" tone="muted" aria-live="polite">
+        {FORMAT_WORDS[value].use}
+      </Text>
+    </Column>
+  );
+}
+
+const useStyles = themedStyles((colors) => ({
+  choices: { flexWrap: 'wrap' },
+  choice: {
+    flexGrow: 1,
+    justifyContent: 'center',
+    paddingHorizontal: SPACE.sm,
+    borderRadius: RADIUS.field,
+    borderWidth: 2,
+    borderColor: colors.surface,
+    backgroundColor: colors.surface,
+  },
+  chosen: { borderColor: colors.text, backgroundColor: colors.background },
+}));

@@ -1,0 +1,68 @@
+import { dayOf } from '@mca/core/contract/date-range';
+import { CURRENCY_FACTS } from '@mca/core/money';
+import type { StatementFormat } from '@mca/core/transactions';
+import { type ReactNode, useState } from 'react';
+
+import { SAVE_WORDS } from '../../../platform/files';
+import {
+  Button,
+  Column,
+  DateRangeField,
+  ErrorNotice,
+  type Option,
+  PickerField,
+  presetsOn,
+} from '../../../ui';
+import { useTimeZone } from '../../identity/profile';
+import { Balances } from './Balances';
+import { FormatField } from './FormatField';
+import { type StatementAccount, useSaveStatement } from './queries';
+import { accountName, FORMAT_WORDS } from './words';
+
+interface StatementFormProps {
+  accounts: readonly StatementAccount[];
+  initial: StatementAccount;
+}
+
+export function StatementForm({ accounts, initial }: StatementFormProps): ReactNode {
+  const timeZone = useTimeZone();
+  const save = useSaveStatement();
+  const [chosen, setChosen] = useState(accountName(initial));
+  const [range, setRange] = useState(() => {
+    const [{ from, to }] = presetsOn(dayOf(Date.now(), timeZone));
+    return { from, to };
+  });
+  const [format, setFormat] = useState<StatementFormat>('html');
+
+  const { account, currency } = accounts.find((one) => accountName(one) === chosen) ?? initial;
+  const scope = { account, currency, ...range };
+
+  return (
+    <Column gap="lg">
+      <Column>
+        <PickerField
+          label="Wallet or card"
+          options={accounts.map(optionFor)}
+          value={chosen}
+          onChange={setChosen}
+        />
+        <DateRangeField label="Period" value={range} onChange={setRange} timeZone={timeZone} />
+        <FormatField value={format} onChange={setFormat} />
+      </Column>
+      <Balances scope={scope} />
+      <ErrorNotice error={save.error} />
+      <Button
+        needsServer
+        label={`${SAVE_WORDS} ${FORMAT_WORDS[format].name}`}
+        busy={save.busy}
+        onPress={() => save.run({ ...scope, format })}
+      />
+    </Column>
+  );
+}
+
+function optionFor(account: StatementAccount): Option<string> {
+  const title = accountName(account);
+  const { flag } = CURRENCY_FACTS[account.currency];
+  return { value: title, title, flag, subtitle: account.closed ? 'Closed' : undefined };
+}

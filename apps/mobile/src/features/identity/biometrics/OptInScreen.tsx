@@ -1,0 +1,53 @@
+import Lock from 'lucide-react-native/icons/lock';
+import UsersRound from 'lucide-react-native/icons/users-round';
+import type { ReactNode } from 'react';
+
+import { useAction } from '../../../api';
+import { Avatar, Button, Column, EmptyState, ErrorNotice, ListRow, Screen } from '../../../ui';
+import { useBiometrics } from './use-biometrics';
+
+interface OptInScreenProps {
+  /** From the sign-in just made, so that it isn't asked for twice. */
+  password: string;
+  onDone: () => void;
+}
+
+export function OptInScreen({ password, onDone }: OptInScreenProps): ReactNode {
+  const { sensor, icon, turnOn, turnOff } = useBiometrics();
+  const name = sensor?.name ?? 'biometrics';
+  const accept = useAction(() => turnOn(password).then(onDone));
+  const decline = useAction(() => turnOff().finally(onDone));
+
+  return (
+    <Screen
+      root
+      title="Biometric unlock"
+      footer={
+        <>
+          <ErrorNotice error={accept.error} />
+          <Button label={`Use ${name}`} busy={accept.busy} onPress={accept.run} />
+          <Button kind="secondary" label="Not now" disabled={accept.busy} onPress={decline.run} />
+        </>
+      }
+    >
+      <Column>
+        <EmptyState
+          icon={icon}
+          look="accent"
+          title={`Unlock and pay with ${name}`}
+          message="You can change this in Profile."
+        />
+        <ListRow
+          leading={<Avatar of={Lock} />}
+          title="Locks by itself"
+          subtitle="When you close the app, or leave it for five minutes"
+        />
+        <ListRow
+          leading={<Avatar of={UsersRound} />}
+          title="Do you share this phone?"
+          subtitle="Anyone whose face or fingerprint unlocks it will get in"
+        />
+      </Column>
+    </Screen>
+  );
+}

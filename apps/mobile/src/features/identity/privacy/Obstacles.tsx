@@ -1,0 +1,46 @@
+import type { Schemas } from '@mca/core/api';
+import { router } from 'expo-router';
+import Ban from 'lucide-react-native/icons/ban';
+import Clock from 'lucide-react-native/icons/clock';
+import CreditCard from 'lucide-react-native/icons/credit-card';
+import Undo2 from 'lucide-react-native/icons/undo-2';
+import Wallet from 'lucide-react-native/icons/wallet';
+import type { ReactNode } from 'react';
+
+import { Avatar, ListRow, returnToTab, Section, serverText } from '../../../ui';
+
+type Obstacle = Schemas['Obstacle'];
+
+const ICONS = { wallet: Wallet, card: CreditCard, debt: Undo2, pending: Clock, suspended: Ban };
+
+interface ObstaclesProps {
+  obstacles: readonly Obstacle[];
+  onWallet: (id: string) => void;
+}
+
+/** Each row leads to where it can be dealt with. */
+export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
+  const remedies: Partial<Record<Obstacle['kind'], (id: string) => void>> = {
+    wallet: onWallet,
+    card: () => returnToTab('/card'),
+    debt: () => returnToTab('/'),
+    pending: (id) => router.navigate(`/transaction/${id}`),
+  };
+  if (obstacles.length === 0) return null;
+  return (
+    <Section title="To do first">
+      {obstacles.map(({ kind, id, title, advice }) => {
+        const remedy = remedies[kind];
+        return (
+          <ListRow
+            key={id}
+            leading={<Avatar of={ICONS[kind]} look="warning" />}
+            title={serverText(title)}
+            subtitle={advice}
+            onPress={remedy && (() => remedy(id))}
+          />
+        );
+      })}
+    </Section>
+  );
+}

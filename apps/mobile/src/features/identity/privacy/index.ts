@@ -1,0 +1,2 @@
+export { Obstacles } from './Obstacles';
+export { useCloseWallet, useWalletClosure } from './queries';

@@ -1,0 +1,2 @@
+export { useProfile, useTimeZone, useUpdateProfile } from './queries';
+export { SamplePasswordNotice } from './SamplePasswordNotice';

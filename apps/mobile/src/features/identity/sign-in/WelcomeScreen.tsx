@@ -1,0 +1,56 @@
+import { MAX_WALLETS } from '@mca/core/limits';
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { call, publicApi, useAction } from '../../../api';
+import { deviceTimeZone } from '../../../platform/locale';
+import { Button, Column, ErrorNotice, Heading, Logo, Screen, Text, useIsWide } from '../../../ui';
+import { SandboxBadge, useIsSandbox } from '../../operations/service';
+import { signIn } from './sign-in';
+import { WelcomeArt } from './WelcomeArt';
+
+async function openSampleAccount(): Promise<void> {
+  const body = { timeZone: deviceTimeZone() };
+  await signIn(await call(publicApi.POST('/v1/sandbox/sample-accounts', { body })));
+}
+
+export function WelcomeScreen(): ReactNode {
+  const sandbox = useIsSandbox();
+  const wide = useIsWide();
+  const sample = useAction(openSampleAccount);
+  return (
+    <Screen
+      root
+      title="Welcome"
+      masthead={<Logo />}
+      actions={<SandboxBadge />}
+      footer={
+        <>
+          <ErrorNotice error={sample.error} />
+          <Button label="Create account" onPress={() => router.navigate('/create-account')} />
+          <Button kind="secondary" label="Sign in" onPress={() => router.navigate('/sign-in')} />
+          {sandbox && (
+            <Button
+              kind="link"
+              label="Try with sample data"
+              busy={sample.busy}
+              onPress={sample.run}
+            />
+          )}
+        </>
+      }
+    >
+      {/* A wide window has it beside the screen. */}
+      {!wide && <WelcomeArt maxHeight={440} />}
+      <Column gap="sm">
+        <Heading level={1} maxFontSizeMultiplier={1.4}>
+          Your money, at home anywhere
+        </Heading>
+        <Text tone="muted">
+          Hold up to {MAX_WALLETS} currencies, convert at the real market rate and pay abroad for
+          one fixed fee.{sandbox && ' This is a sandbox, so no real money moves.'}
+        </Text>
+      </Column>
+    </Screen>
+  );
+}

@@ -1,0 +1,61 @@
+import { Refusal } from '@mca/core/messages';
+import { onlineManager } from '@tanstack/react-query';
+
+import {
+  api,
+  call,
+  currentSession,
+  endSession,
+  NoAnswer,
+  publicApi,
+  startSession,
+} from '../../../api';
+import { deviceIdentity } from '../../../platform/device-identity';
+import { challengeOf, newVerifier } from './pkce';
+
+export interface Credentials {
+  email: string;
+  password: string;
+}
+
+let justSignedIn: { userId: string; password: string } | undefined;
+
+/** Hands over, once, the password of the sign-in that has just been made. */
+export function takeSignInPassword(userId: string): string | undefined {
+  const taken = justSignedIn;
+  justSignedIn = undefined;
+  return taken?.userId === userId ? taken.password : undefined;
+}
+
+export async function signIn({ email, password }: Credentials): Promise<void> {
+  const codeVerifier = newVerifier();
+  const codeChallenge = await challengeOf(codeVerifier);
+  try {
+    const { code } = await call(
+      publicApi.POST('/v1/auth/authorize', {
+        body: { email, password, codeChallenge, ...(await deviceIdentity()) },
+      }),
+    );
+    const tokens = await call(
+      publicApi.POST('/v1/auth/token', {
+        body: { grantType: 'authorization_code', code, codeVerifier },
+      }),
+    );
+    const headers = { Authorization: `Bearer ${tokens.accessToken}` };
+    const profile = await call(publicApi.GET('/v1/profile', { headers }));
+    // At the biometric gate there is a session already, and it may be someone else's.
+    if (currentSession()) await signOut();
+    justSignedIn = { userId: profile.id, password };
+    await startSession(profile.id, tokens);
+  } catch (error) {
+    justSignedIn = undefined;
+    if (!(error instanceof NoAnswer)) throw error;
+    throw new Refusal('sign_in_unavailable', 'Sign-in unavailable, retry');
+  }
+}
+
+/** Always leaves this device signed out, whether or not the server could be told. */
+export async function signOut(): Promise<void> {
+  if (onlineManager.isOnline()) await api.POST('/v1/auth/sign-out').catch(() => undefined);
+  await endSession();
+}

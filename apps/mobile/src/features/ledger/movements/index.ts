@@ -1,0 +1,12 @@
+export { FeeSum } from './FeeSum';
+export { type LateAnswer, useTakenLateAnswer } from './late-answers';
+export { LateRefusals } from './LateAnswerNotices';
+export { MovementScreen } from './MovementScreen';
+export { Outcome } from './Outcome';
+export { PendingCheck } from './PendingCheck';
+export { resultSentence } from './result-sentence';
+export { useUnanswered, useUnansweredWatcher } from './unanswered';
+export { UnansweredNotices } from './UnansweredNotices';
+export { useChoice } from './use-choice';
+export { useMovement } from './use-movement';
+export { useShownTerm } from './use-shown-term';

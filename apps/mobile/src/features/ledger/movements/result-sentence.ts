@@ -1,0 +1,35 @@
+import { moneyText } from '../../../ui';
+import { describeTransaction, reasonOf, type Transaction } from '../transactions';
+
+/** One sentence on where the money is now. */
+export function resultSentence(transaction: Transaction): string {
+  const { type, status } = transaction;
+  const { title, paid, received, undone } = describeTransaction(transaction);
+  const wallet = `your ${received.currency} balance`;
+
+  if (undone) {
+    const reason = reasonOf(transaction)?.concat(' ') ?? '';
+    if (type === 'deposit' && status === 'reversed') return `${reason}It has left ${wallet}.`;
+    if (type !== 'payment') return `${reason}No money has moved.`;
+    if (status === 'reversed') return `${reason}What came back is in your account.`;
+    return `${reason}${moneyText(paid.amountMinor, paid.currency)} is back in your ${paid.currency} balance.`;
+  }
+
+  const pending = status === 'pending';
+  switch (type) {
+    case 'deposit':
+      return pending ? `We'll add it to ${wallet} when it arrives.` : `It's in ${wallet}.`;
+    case 'payment':
+      return pending ? `It's on its way to ${title}.` : `Sent to ${title}.`;
+    case 'card_in':
+      return "It's on your card, ready to spend.";
+    case 'fee':
+      if (transaction.feePurpose === 'forfeit') return `Your ${paid.currency} wallet is closed.`;
+      return 'Your old card is cancelled, and your new one is active.';
+    case 'conversion':
+    case 'card_out':
+      return `It's in ${wallet}.`;
+    default:
+      return title;
+  }
+}

@@ -1,0 +1,122 @@
+import {
+  type QueryClient,
+  queryOptions,
+  useQueries,
+  useQuery,
+  useQueryClient,
+  type UseQueryOptions,
+  type UseQueryResult,
+} from '@tanstack/react-query';
+import { useState } from 'react';
+
+import { type Action, api, call, currentSession, isRefusal, useAction } from '../../../api';
+import { useGoBack } from '../../../ui';
+import { fetchTransaction, recordTransaction, type Transaction } from '../transactions';
+import { type Journal, journalOf, type Unanswered } from './journal';
+import { noteLateAnswer } from './late-answers';
+import { summaryOf } from './movement';
+
+const UNANSWERED_KEY = ['unanswered'];
+const POLL_MS = 3_000;
+
+/** Stays with the user whom the screen opened for, even if they sign out while a request is out. */
+export function useJournal(): Journal {
+  return useState(() => journalOf(currentSession()?.userId ?? 'nobody'))[0];
+}
+
+export function useUnanswered(): UseQueryResult<Unanswered[]> {
+  const journal = useJournal();
+  return useQuery({
+    queryKey: UNANSWERED_KEY,
+    queryFn: journal.read,
+    networkMode: 'always',
+    // Read again only on purpose, or a form would warn of the very request that it is waiting for.
+    staleTime: Infinity,
+  });
+}
+
+export function reloadUnanswered(cache: QueryClient): Promise<void> {
+  return cache.invalidateQueries({ queryKey: UNANSWERED_KEY });
+}
+
+export async function settle(
+  cache: QueryClient,
+  journal: Journal,
+  found: Transaction,
+): Promise<void> {
+  recordTransaction(cache, found);
+  await journal.remove(found.id);
+  await reloadUnanswered(cache);
+}
+
+type Finding = 'found' | 'not_found';
+
+function findingKey(id: string): string[] {
+  return ['pending-check', id];
+}
+
+/** After a try that went unanswered, what the server said before it proves nothing. */
+export function forgetFinding(cache: QueryClient, id: string): void {
+  void cache.resetQueries({ queryKey: findingKey(id) });
+}
+
+/** Asks whether the id landed. It only ever reads: nothing is sent again without the user. */
+function checkOf(
+  cache: QueryClient,
+  journal: Journal,
+  { id, movement }: Unanswered,
+): UseQueryOptions<Finding> {
+  return queryOptions<Finding>({
+    queryKey: findingKey(id),
+    queryFn: async () => {
+      try {
+        const found = await fetchTransaction(id);
+        noteLateAnswer(cache, { id, summary: summaryOf(movement) });
+        await settle(cache, journal, found);
+        return 'found';
+      } catch (error) {
+        if (isRefusal(error, 'not_found')) return 'not_found';
+        throw error;
+      }
+    },
+    retry: false,
+    gcTime: 0,
+  });
+}
+
+/** Mounted once, so that the check goes on whichever screen is open, and after a restart. */
+export function useUnansweredWatcher(): void {
+  const cache = useQueryClient();
+  const journal = useJournal();
+  const unanswered = useUnanswered().data ?? [];
+  useQueries({
+    queries: unanswered.map((entry) => ({
+      ...checkOf(cache, journal, entry),
+      refetchInterval: POLL_MS,
+    })),
+  });
+}
+
+/** True while the latest look-up was answered, and the server had no such id. */
+export function useIsMissing(entry: Unanswered): boolean {
+  const { isSuccess, data } = useQuery(checkOf(useQueryClient(), useJournal(), entry));
+  return isSuccess && data === 'not_found';
+}
+
+/** Has the server retire the id. If it landed in the meantime, shows the transaction instead. */
+export function useDiscard(id: string): Action<void> {
+  const goBack = useGoBack();
+  const cache = useQueryClient();
+  const journal = useJournal();
+  return useAction(async () => {
+    try {
+      await call(api.POST('/v1/transactions/{id}/discard', { params: { path: { id } } }));
+    } catch (error) {
+      if (!isRefusal(error, 'already_used')) throw error;
+      return settle(cache, journal, await fetchTransaction(id));
+    }
+    await journal.remove(id);
+    goBack();
+    return reloadUnanswered(cache);
+  });
+}

@@ -1,0 +1,69 @@
+import { skipToken, useQuery, useQueryClient } from '@tanstack/react-query';
+import { useFocusEffect } from 'expo-router';
+import { useCallback, useRef } from 'react';
+
+import { isRefusal, refreshMoney } from '../../../api';
+import type { Confirmation } from '../../payments/confirmation';
+import { refreshPayees } from '../../payments/payees';
+import { refreshFees } from '../../wallets/fees';
+import type { Transaction } from '../transactions';
+import { noteLateAnswer } from './late-answers';
+import { type Movement, postMovement } from './movement';
+import { forgetFinding, reloadUnanswered } from './unanswered';
+import { areTermsChanged } from './use-shown-term';
+
+type Attempt = (id: string, movement: Movement, proof?: Confirmation) => Promise<Transaction>;
+
+function sendingKey(id: string): string[] {
+  return ['sending', id];
+}
+
+/** True while a request with this id is out, whichever screen sent it. */
+export function useIsSending(id: string): boolean {
+  return useQuery<boolean>({ queryKey: sendingKey(id), queryFn: skipToken }).data === true;
+}
+
+/**
+ * Sends a movement that is in the journal, for the first time or again. If the user leaves the
+ * screen meanwhile, it shows as a pending check at once, and its answer follows them.
+ */
+export function useAttempt(): Attempt {
+  const cache = useQueryClient();
+  const hasLeft = useRef(false);
+
+  useFocusEffect(
+    useCallback(() => {
+      hasLeft.current = false;
+      return () => {
+        hasLeft.current = true;
+        void reloadUnanswered(cache);
+      };
+    }, [cache]),
+  );
+
+  return async (id, movement, confirmation) => {
+    const { summary } = movement;
+    cache.setQueryData(sendingKey(id), true);
+    // They may have left while the id was being saved.
+    if (hasLeft.current) void reloadUnanswered(cache);
+    try {
+      const transaction = await postMovement(id, movement, confirmation);
+      if (hasLeft.current) noteLateAnswer(cache, { id, summary });
+      return transaction;
+    } catch (error) {
+      if (!isRefusal(error)) {
+        forgetFinding(cache, id);
+        throw error;
+      }
+      if (hasLeft.current) noteLateAnswer(cache, { id, summary, refusal: error });
+      void refreshMoney(cache);
+      if (areTermsChanged(error)) {
+        refreshFees(cache);
+        refreshPayees(cache);
+      }
+      throw error;
+    } finally {
+      cache.setQueryData(sendingKey(id), false);
+    }
+  };
+}

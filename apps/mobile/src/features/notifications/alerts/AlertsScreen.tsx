@@ -1,0 +1,78 @@
+import ChartLine from 'lucide-react-native/icons/chart-line';
+import CreditCard from 'lucide-react-native/icons/credit-card';
+import type { ReactNode } from 'react';
+
+import {
+  Avatar,
+  ListRow,
+  ListSkeleton,
+  Loaded,
+  returnToTab,
+  Screen,
+  Section,
+  Text,
+} from '../../../ui';
+import { useProfile } from '../../identity/profile';
+import { useCardAvailable } from '../../operations/service';
+import { useWallets } from '../../wallets/balances';
+import { ChannelRows } from './ChannelRows';
+import { useChannels } from './queries';
+import { ThresholdRows } from './ThresholdRows';
+
+export function AlertsScreen(): ReactNode {
+  const channels = useChannels();
+  return (
+    <Screen title="Alerts">
+      <Loaded query={channels} skeleton={<ListSkeleton rows={6} />}>
+        {(chosen) => (
+          <>
+            <Section title="How you hear">
+              <ChannelRows channels={chosen} />
+            </Section>
+            <LargeTransactions />
+            <OtherAlerts />
+          </>
+        )}
+      </Loaded>
+    </Screen>
+  );
+}
+
+function LargeTransactions(): ReactNode {
+  const base = useProfile().data?.baseCurrency;
+  const held = useWallets().data?.map(({ currency }) => currency) ?? [];
+  return (
+    <Section title="Large transactions">
+      <Text variant="small" tone="muted">
+        Hear about anything above an amount you set.
+      </Text>
+      <ThresholdRows
+        anyCurrency
+        kind="largeTransaction"
+        currencies={base ? [base, ...held] : held}
+      />
+    </Section>
+  );
+}
+
+function OtherAlerts(): ReactNode {
+  const cardAvailable = useCardAvailable();
+  return (
+    <Section title="Other alerts">
+      {cardAvailable && (
+        <ListRow
+          leading={<Avatar of={CreditCard} />}
+          title="Low card balance"
+          subtitle="Set an amount on your card"
+          onPress={() => returnToTab('/card')}
+        />
+      )}
+      <ListRow
+        leading={<Avatar of={ChartLine} />}
+        title="Rate alerts"
+        subtitle="Set a target on a pair you follow"
+        onPress={() => returnToTab('/rates')}
+      />
+    </Section>
+  );
+}

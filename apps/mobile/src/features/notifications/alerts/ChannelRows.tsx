@@ -1,0 +1,94 @@
+import type { LucideIcon } from 'lucide-react-native';
+import Mail from 'lucide-react-native/icons/mail';
+import Smartphone from 'lucide-react-native/icons/smartphone';
+import { type ReactNode, useState } from 'react';
+
+import { Avatar, Button, ErrorNotice, Notice, SwitchRow } from '../../../ui';
+import { useProfile } from '../../identity/profile';
+import { askForPush, registerDevice, usePushStatus } from './push-registration';
+import { type Channel, type Channels, useSaveChannel } from './queries';
+
+export function ChannelRows({ channels }: { channels: Channels }): ReactNode {
+  const address = useProfile().data?.email;
+  return (
+    <>
+      <ChannelSwitch
+        channel="push"
+        on={channels.push}
+        icon={Smartphone}
+        title="Push notifications"
+        subtitle="By email if no phone can be reached"
+      />
+      <ChannelSwitch
+        channel="email"
+        on={channels.email}
+        icon={Mail}
+        title="Email"
+        brief
+        subtitle={address}
+      />
+      {channels.push && <PushNotice available={channels.pushAvailable} />}
+      {!channels.push && !channels.email && <Notice message="Alerts will go only to your inbox." />}
+    </>
+  );
+}
+
+interface ChannelSwitchProps {
+  channel: Channel;
+  on: boolean;
+  icon: LucideIcon;
+  title: string;
+  subtitle: string | undefined;
+  brief?: boolean;
+}
+
+/** Moves at once, and goes back with an error if the server doesn't take it. */
+function ChannelSwitch({ channel, on, icon, ...words }: ChannelSwitchProps): ReactNode {
+  const save = useSaveChannel(channel);
+  const [wanted, setWanted] = useState(on);
+
+  function change(value: boolean): void {
+    if (save.busy) return;
+    setWanted(value);
+    save.run(value);
+  }
+
+  return (
+    <>
+      <SwitchRow
+        {...words}
+        leading={<Avatar of={icon} />}
+        value={save.busy ? wanted : on}
+        onChange={change}
+      />
+      <ErrorNotice error={save.error} />
+    </>
+  );
+}
+
+/** Says why push isn't reaching this device, and what would mend it. */
+function PushNotice({ available }: { available: boolean }): ReactNode {
+  const status = usePushStatus((state) => state.status);
+  const warning = (message: string, label: string, mend: () => Promise<void>): ReactNode => (
+    <Notice
+      tone="warning"
+      message={message}
+      action={<Button kind="link" label={label} onPress={() => void mend()} />}
+    />
+  );
+
+  if (!available) return <Notice message="This server doesn't send push, so alerts go by email." />;
+  switch (status) {
+    case 'unsupported':
+      return <Notice message="Push doesn't work on this device. It goes to phones with the app." />;
+    case 'unasked':
+      return warning('This phone needs your permission to show alerts.', 'Allow', askForPush);
+    case 'refused':
+      return warning('Notifications are off for this app on this phone.', 'Settings', askForPush);
+    case 'failed':
+      return warning("Push couldn't be set up on this phone.", 'Retry', registerDevice);
+    case 'granted':
+    case undefined:
+      return null;
+  }
+}

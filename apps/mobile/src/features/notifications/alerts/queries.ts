@@ -1,0 +1,52 @@
+import type { Schemas } from '@mca/core/api';
+import type { Currency } from '@mca/core/money';
+import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
+
+import { type Action, api, call, useAction } from '../../../api';
+
+type Thresholds = Schemas['AlertThresholds'];
+export type ThresholdKind = keyof Thresholds;
+export type Channels = Schemas['AlertChannels'];
+export type Channel = 'push' | 'email';
+
+const THRESHOLDS_KEY = ['alert-thresholds'];
+const CHANNELS_KEY = ['alert-channels'];
+
+const THRESHOLD_PATHS = {
+  lowBalance: '/v1/card/low-balance',
+  largeTransaction: '/v1/alert-thresholds/large-transaction',
+} as const;
+
+export function useThresholds(): UseQueryResult<Thresholds> {
+  return useQuery({
+    queryKey: THRESHOLDS_KEY,
+    queryFn: () => call(api.GET('/v1/alert-thresholds')),
+  });
+}
+
+/** Null turns the alert off. */
+export function useSaveThreshold(
+  kind: ThresholdKind,
+  currency: Currency,
+  onSaved: () => void,
+): Action<bigint | null> {
+  const cache = useQueryClient();
+  return useAction(async (thresholdMinor) => {
+    const body = { currency, thresholdMinor: thresholdMinor?.toString() ?? null };
+    cache.setQueryData(THRESHOLDS_KEY, await call(api.PUT(THRESHOLD_PATHS[kind], { body })));
+    onSaved();
+  });
+}
+
+export function useChannels(): UseQueryResult<Channels> {
+  return useQuery({ queryKey: CHANNELS_KEY, queryFn: () => call(api.GET('/v1/alert-channels')) });
+}
+
+export function useSaveChannel(channel: Channel): Action<boolean> {
+  const cache = useQueryClient();
+  return useAction(async (on) => {
+    const saved = await call(api.PATCH('/v1/alert-channels', { body: { [channel]: on } }));
+    // Only this channel, since the other's switch may have been answered in the meantime.
+    cache.setQueryData<Channels>(CHANNELS_KEY, (known) => ({ ...saved, ...known, [channel]: on }));
+  });
+}

@@ -1,0 +1,95 @@
+import X from 'lucide-react-native/icons/x';
+import { type ReactNode, useEffect, useState } from 'react';
+import { Animated, Platform } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import {
+  Column,
+  IconButton,
+  RADIUS,
+  serverText,
+  SPACE,
+  themedStyles,
+  Touchable,
+  useAnnouncement,
+  useReducedMotion,
+} from '../../../ui';
+import { AlertSummary } from './AlertSummary';
+import { openAlert } from './open-alert';
+import type { Notification } from './queries';
+import { useNewAlerts } from './use-new-alerts';
+
+const SHOWN_FOR_MS = 8_000;
+const ARRIVAL_MS = 200;
+
+/** Mounted once, over every screen. Other banners go in as children, so that none covers another. */
+export function AlertBanners({ children }: { children: ReactNode }): ReactNode {
+  const styles = useStyles();
+  const { top } = useSafeAreaInsets();
+  const [alerts, dismiss] = useNewAlerts();
+  return (
+    <Column gap="sm" aria-live="polite" style={[styles.stack, { top: top + SPACE.sm }]}>
+      {children}
+      {alerts.map((alert) => (
+        <Banner key={alert.id} alert={alert} dismiss={dismiss} />
+      ))}
+    </Column>
+  );
+}
+
+interface BannerProps {
+  alert: Notification;
+  dismiss: (id: string) => void;
+}
+
+function Banner({ alert, dismiss }: BannerProps): ReactNode {
+  const styles = useStyles();
+  const { id, title, body } = alert;
+  const [opacity] = useState(() => new Animated.Value(0));
+  const drop = useReducedMotion() ? 0 : -SPACE.xl;
+  const translateY = opacity.interpolate({ inputRange: [0, 1], outputRange: [drop, 0] });
+  useAnnouncement(serverText(`${title}. ${body}`));
+
+  useEffect(() => {
+    const useNativeDriver = Platform.OS !== 'web';
+    Animated.timing(opacity, { toValue: 1, duration: ARRIVAL_MS, useNativeDriver }).start();
+    const timer = setTimeout(() => dismiss(id), SHOWN_FOR_MS);
+    return () => clearTimeout(timer);
+  }, [id, dismiss, opacity]);
+
+  function open(): void {
+    dismiss(id);
+    openAlert(alert);
+  }
+
+  return (
+    <Animated.View role="alert" style={[styles.banner, { opacity, transform: [{ translateY }] }]}>
+      <Touchable onPress={open} style={styles.words}>
+        <AlertSummary alert={alert} />
+      </Touchable>
+      <IconButton plain icon={X} label="Dismiss alert" onPress={() => dismiss(id)} />
+    </Animated.View>
+  );
+}
+
+const useStyles = themedStyles((colors) => ({
+  stack: {
+    position: 'absolute',
+    left: SPACE.md,
+    right: SPACE.md,
+    alignItems: 'center',
+    pointerEvents: 'box-none',
+  },
+  banner: {
+    width: '100%',
+    maxWidth: 480,
+    flexDirection: 'row',
+    alignItems: 'center',
+    borderRadius: RADIUS.tile,
+    borderWidth: 1,
+    borderColor: colors.divider,
+    backgroundColor: colors.raised,
+    boxShadow: '0 8px 24px #0B121833',
+  },
+  words: { flex: 1, paddingVertical: SPACE.md, paddingLeft: SPACE.md },
+}));

@@ -1,0 +1,31 @@
+import { router } from 'expo-router';
+import { useEffect } from 'react';
+
+import { api } from '../../../api';
+import { devicePush } from '../../../platform/push';
+import { returnToTab } from '../../../ui';
+import type { Notification } from './queries';
+
+const CARD_TAB = '/card';
+/** A push can come from anyone who has the device's token, so it may open only these. */
+const SUBJECTS = /^\/(card|(transaction|rate)\/[\w-]+)$/;
+
+export function openAlert({ id, link }: Pick<Notification, 'id' | 'link'>): void {
+  // If this fails the alert stays unread, which is no reason to keep the user from its subject.
+  api.POST('/v1/notifications/{id}/read', { params: { path: { id } } }).catch(() => undefined);
+  if (link === CARD_TAB && router.canDismiss()) returnToTab(link);
+  else router.navigate(link);
+}
+
+/** Mounted once. Opens the subject of a push that the user tapped. */
+export function usePushTaps(): void {
+  useEffect(
+    () =>
+      devicePush.watchTaps(({ id, link }) => {
+        if (typeof id === 'string' && typeof link === 'string' && SUBJECTS.test(link)) {
+          openAlert({ id, link });
+        }
+      }),
+    [],
+  );
+}

@@ -1,0 +1,36 @@
+import type { Schemas } from '@mca/core/api';
+import {
+  useInfiniteQuery,
+  type UseInfiniteQueryResult,
+  useQueryClient,
+} from '@tanstack/react-query';
+
+import { type Action, api, call, useAction } from '../../../api';
+import { INBOX, refreshActivity } from '../activity';
+
+export type Notification = Schemas['Notification'];
+
+export function fetchInboxPage(
+  cursor?: string,
+): Promise<{ items: Notification[]; nextCursor: string | null }> {
+  return call(api.GET('/v1/notifications', { params: { query: { cursor } } }));
+}
+
+export function useInbox(): UseInfiniteQueryResult<Notification[]> {
+  return useInfiniteQuery({
+    queryKey: [INBOX],
+    queryFn: ({ pageParam }) => fetchInboxPage(pageParam),
+    initialPageParam: undefined as string | undefined,
+    getNextPageParam: (page) => page.nextCursor ?? undefined,
+    select: ({ pages }) => pages.flatMap((page) => page.items),
+  });
+}
+
+/** Takes the id of the newest alert on show. */
+export function useMarkAllRead(): Action<string> {
+  const cache = useQueryClient();
+  return useAction(async (id) => {
+    await call(api.POST('/v1/notifications/{id}/read-through', { params: { path: { id } } }));
+    await refreshActivity(cache);
+  });
+}

@@ -1,0 +1,20 @@
+import { router } from 'expo-router';
+import FlaskConical from 'lucide-react-native/icons/flask-conical';
+import type { ReactNode } from 'react';
+
+import { Avatar, ListRow } from '../../../ui';
+import { useIsSandbox } from './queries';
+
+/** The way to the Sandbox screen, on a server that has one. */
+export function SandboxRow(): ReactNode {
+  return (
+    useIsSandbox() && (
+      <ListRow
+        leading={<Avatar of={FlaskConical} />}
+        title="Sandbox"
+        subtitle="Test your card, read your emails"
+        onPress={() => router.navigate('/sandbox')}
+      />
+    )
+  );
+}

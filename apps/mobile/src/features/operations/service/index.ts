@@ -1,0 +1,3 @@
+export { useCardAvailable, useIsSandbox, useService } from './queries';
+export { SandboxBadge } from './SandboxBadge';
+export { SandboxRow } from './SandboxRow';

@@ -1,0 +1,24 @@
+import { bankFormOf, formatAccountNumber, formatBankCode, PURPOSES } from '@mca/core/bank-details';
+import type { ReactNode } from 'react';
+
+import { DetailRow } from '../../../ui';
+import type { Payee } from '../payees';
+
+/** Who is about to be paid, and into which account, in full. */
+export function PayeeDetails({ payee }: { payee: Payee }): ReactNode {
+  const { name, country, accountNumber, bankCode, town, purpose } = payee;
+  return (
+    <>
+      <DetailRow label="To" value={name} />
+      <DetailRow label="Account" value={formatAccountNumber(accountNumber, country)} />
+      {bankCode !== null && (
+        <DetailRow
+          label={bankFormOf(country, accountNumber).bankCode.label}
+          value={formatBankCode(payee)}
+        />
+      )}
+      {town !== null && <DetailRow label="Town" value={town} />}
+      {purpose && <DetailRow label="Purpose" value={PURPOSES[purpose]} />}
+    </>
+  );
+}

@@ -1,0 +1,63 @@
+import { formatAccountNumber } from '@mca/core/bank-details';
+import { useQueryClient } from '@tanstack/react-query';
+import { useLocalSearchParams } from 'expo-router';
+import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
+
+import { useAction } from '../../../api';
+import { Button, ConfirmSheet, useGoBack } from '../../../ui';
+import { MissingPayee } from './MissingPayee';
+import { PayeeForm } from './PayeeForm';
+import { deletePayee, usePayees } from './queries';
+
+const TITLE = 'Edit payee';
+
+export function EditPayeeScreen(): ReactNode {
+  const { id } = useLocalSearchParams<{ id: string }>();
+  const cache = useQueryClient();
+  const goBack = useGoBack('/payees');
+  const payee = usePayees().data?.find((candidate) => candidate.id === id);
+  const [asking, setAsking] = useState(false);
+  const [deleted, setDeleted] = useState(false);
+  const remove = useAction(async () => {
+    await deletePayee(cache, id);
+    setDeleted(true);
+  });
+
+  if (deleted) return <BackToPayees />;
+  if (payee === undefined) return <MissingPayee title={TITLE} />;
+  return (
+    <PayeeForm
+      title={TITLE}
+      stored={payee}
+      initial={{
+        name: payee.name,
+        country: payee.country,
+        currency: payee.currency,
+        accountNumber: formatAccountNumber(payee.accountNumber),
+        bankCode: payee.bankCode ?? '',
+        town: payee.town ?? '',
+        purpose: payee.purpose,
+        email: payee.email ?? '',
+      }}
+      onSaved={goBack}
+    >
+      <Button kind="danger" label="Delete payee" onPress={() => setAsking(true)} />
+      {asking && (
+        <ConfirmSheet
+          title={`Delete ${payee.name}?`}
+          message="Payments that you have already made stay in your history."
+          label="Yes, delete"
+          action={remove}
+          onClose={() => setAsking(false)}
+        />
+      )}
+    </PayeeForm>
+  );
+}
+
+/** Replaces the form first, so that it doesn't ask about changes to a payee who is gone. */
+function BackToPayees(): ReactNode {
+  const leave = useEffectEvent(useGoBack('/payees'));
+  useEffect(() => leave(), []);
+  return null;
+}

@@ -1,0 +1,58 @@
+import { toSearchText } from '@mca/core/text';
+import Plus from 'lucide-react-native/icons/plus';
+import Search from 'lucide-react-native/icons/search';
+import UsersRound from 'lucide-react-native/icons/users-round';
+import { type ReactNode, useState } from 'react';
+
+import { Avatar, Button, Column, EmptyState, ListRow, Loaded, TextField } from '../../../ui';
+import { PayeeRow } from './PayeeRow';
+import { type Payee, usePayees } from './queries';
+
+const SEARCHABLE_FROM = 7;
+
+interface PayeeListProps {
+  onChoose: (payee: Payee) => void;
+  onAdd: () => void;
+}
+
+export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
+  const query = usePayees();
+  const [search, setSearch] = useState('');
+  const wanted = toSearchText(search.trim());
+
+  return (
+    <Loaded query={query}>
+      {(payees) =>
+        payees.length === 0 ? (
+          <EmptyState
+            icon={UsersRound}
+            title="No payees yet"
+            message="Add someone's bank details once, and pay them whenever you like."
+            action={<Button label="Add a payee" onPress={onAdd} />}
+          />
+        ) : (
+          <Column>
+            {(payees.length >= SEARCHABLE_FROM || search !== '') && (
+              <TextField
+                label="Search payees"
+                icon={Search}
+                value={search}
+                onChangeText={setSearch}
+              />
+            )}
+            <ListRow
+              leading={<Avatar of={Plus} look="accent" />}
+              title="Add a payee"
+              onPress={onAdd}
+            />
+            {payees
+              .filter(({ name }) => toSearchText(name).includes(wanted))
+              .map((payee) => (
+                <PayeeRow key={payee.id} payee={payee} onPress={() => onChoose(payee)} />
+              ))}
+          </Column>
+        )
+      }
+    </Loaded>
+  );
+}

@@ -1,0 +1,16 @@
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { Screen } from '../../../ui';
+import { PayeeList } from './PayeeList';
+
+export function PayeesScreen(): ReactNode {
+  return (
+    <Screen title="Payees">
+      <PayeeList
+        onChoose={({ id }) => router.navigate(`/payees/${id}`)}
+        onAdd={() => router.navigate('/payees/new')}
+      />
+    </Screen>
+  );
+}

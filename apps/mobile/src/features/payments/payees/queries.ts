@@ -1,0 +1,48 @@
+import type { operations, Schemas } from '@mca/core/api';
+import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
+
+import { api, call, ignoreNotFound } from '../../../api';
+
+export type Payee = Schemas['Payee'];
+export type PayeeDetails = operations['updatePayee']['requestBody']['content']['application/json'];
+
+const PAYEES_KEY = ['payees'];
+
+export function usePayees(): UseQueryResult<Payee[]> {
+  return useQuery({
+    queryKey: PAYEES_KEY,
+    queryFn: async () => (await call(api.GET('/v1/payees'))).items,
+  });
+}
+
+export function refreshPayees(cache: QueryClient): void {
+  void cache.invalidateQueries({ queryKey: PAYEES_KEY });
+}
+
+export async function savePayee(
+  cache: QueryClient,
+  { id, isNew }: { id: string; isNew: boolean },
+  body: PayeeDetails,
+): Promise<Payee> {
+  const payee = await call(
+    isNew
+      ? api.POST('/v1/payees', { body: { id, ...body } })
+      : api.PUT('/v1/payees/{id}', { body, params: { path: { id } } }),
+  );
+  replaceInList(cache, payee.id, [payee]);
+  return payee;
+}
+
+export async function deletePayee(cache: QueryClient, id: string): Promise<void> {
+  await call(api.DELETE('/v1/payees/{id}', { params: { path: { id } } })).catch(ignoreNotFound);
+  replaceInList(cache, id, []);
+}
+
+/** Shows the change at once; the server's order follows. */
+function replaceInList(cache: QueryClient, id: string, replacement: Payee[]): void {
+  cache.setQueryData<Payee[]>(
+    PAYEES_KEY,
+    (payees) => payees && [...replacement, ...payees.filter((payee) => payee.id !== id)],
+  );
+  refreshPayees(cache);
+}

@@ -1,0 +1,118 @@
+import { reference as referenceRule } from '@mca/core/contract/payments';
+import type { Currency } from '@mca/core/money';
+import { type ReactNode, useState } from 'react';
+
+import { isRefusal } from '../../../api';
+import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../../ui';
+import { ExchangePanels, useExchange } from '../../exchange/quotes';
+import { SamplePasswordNotice } from '../../identity/profile';
+import { MovementScreen, useChoice, useMovement, useShownTerm } from '../../ledger/movements';
+import type { Account } from '../../wallets/account';
+import { balanceOf } from '../../wallets/balances';
+import { feeOf } from '../../wallets/fees';
+import { type Confirmation, ConfirmPaymentSheet } from '../confirmation';
+import { ChargesNote, IncompletePayee, type Payee, PayeeRow } from '../payees';
+import { PaymentReview } from './PaymentReview';
+
+interface SendFormProps extends Account {
+  payee: Payee;
+  start: { from: Currency; receivedMinor: bigint | undefined };
+  reference: string;
+  onChangeReference: (reference: string) => void;
+  /** Above the payee. */
+  notice: ReactNode;
+}
+
+export function SendForm(props: SendFormProps): ReactNode {
+  const { wallets, start, reference, onChangeReference, notice } = props;
+  const to = props.payee.currency;
+  const [from, setFrom, keepFrom] = useChoice(start.from);
+  const [confirming, setConfirming] = useState(false);
+  const payment = useMovement();
+  const payee = useShownTerm(props.payee, confirming, payment.error);
+  const fees = useShownTerm(props.fees, confirming, payment.error);
+  const exchange = useExchange(
+    {
+      purpose: 'payment',
+      from,
+      to,
+      availableMinor: balanceOf(wallets, from),
+      feeMinor: feeOf(fees, 'payment', from),
+    },
+    start.receivedMinor === undefined
+      ? undefined
+      : { side: 'get', amountMinor: start.receivedMinor },
+  );
+  if (confirming || exchange.edited) keepFrom();
+
+  const { price, quote } = exchange;
+  const referenceError = referenceRule.validate(reference).error?.message;
+  const received = price && moneyText(price.receivedMinor, to);
+  const label = received === undefined ? 'Send' : `Send ${received}`;
+
+  function review(): void {
+    if (exchange.check() && referenceError === undefined) setConfirming(true);
+  }
+
+  function send(confirmation: Confirmation): void {
+    if (!exchange.check() || price === undefined) return;
+    const body = {
+      payeeId: payee.id,
+      currency: from,
+      amountMinor: String(price.paidMinor - price.feeMinor),
+      quoteId: quote?.id,
+      reference,
+      expected: { feeMinor: String(price.feeMinor), payeeVersion: payee.version },
+    };
+    const summary = `${moneyText(price.receivedMinor, to)} to ${payee.name}`;
+    payment.run({ movement: { operation: 'createPayment', body, summary }, confirmation });
+  }
+
+  if (payee.missingDetails?.length) return <IncompletePayee title="Send" payee={payee} />;
+  return (
+    <MovementScreen title="Send" label={label} error={exchange.expiry} onSubmit={review}>
+      {notice}
+      <PayeeRow payee={payee} />
+      <ExchangePanels
+        exchange={exchange}
+        onSubmit={review}
+        toPill={<CurrencyPill currency={to} />}
+        fromPill={
+          <CurrencyButton
+            label="Pay from"
+            options={heldOptions(wallets)}
+            value={from}
+            onChange={setFrom}
+          />
+        }
+      />
+      <ChargesNote payee={payee} />
+      <TextField
+        label="Reference (optional)"
+        hint="They will see this on their statement"
+        autoComplete="off"
+        value={reference}
+        error={referenceError}
+        onChangeText={onChangeReference}
+        onSubmitEditing={review}
+      />
+      {confirming && (
+        <ConfirmPaymentSheet
+          payee={payee}
+          label={label}
+          action={{ ...payment, run: send, error: exchange.expiry ?? payment.error }}
+          onClose={() => setConfirming(false)}
+        >
+          <PaymentReview
+            payee={payee}
+            reference={reference.trim()}
+            exchange={exchange}
+            refusedAsExpired={isRefusal(payment.error, 'quote_expired')}
+            onRefresh={payment.reset}
+          />
+          <SamplePasswordNotice />
+        </ConfirmPaymentSheet>
+      )}
+    </MovementScreen>
+  );
+}

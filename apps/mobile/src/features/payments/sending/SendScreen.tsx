@@ -1,0 +1,78 @@
+import { isCurrency } from '@mca/core/money';
+import { useLocalSearchParams } from 'expo-router';
+import { type ReactNode, useState } from 'react';
+
+import { Notice, Screen } from '../../../ui';
+import { WithAccount } from '../../wallets/account';
+import { DebtNotices, likeliestSource, NothingToMove, useTotal } from '../../wallets/balances';
+import { MissingPayee, type Payee, usePayees } from '../payees';
+import { SendForm } from './SendForm';
+
+const TITLE = 'Send';
+
+export function SendScreen(): ReactNode {
+  const { payeeId } = useLocalSearchParams<{ payeeId: string }>();
+  const payee = usePayees().data?.find(({ id }) => id === payeeId);
+  const debts = useTotal().data?.debts;
+  if (debts) {
+    return (
+      <Screen title={TITLE}>
+        <DebtNotices />
+      </Screen>
+    );
+  }
+  return payee ? <SendTo key={payee.id} payee={payee} /> : <MissingPayee title={TITLE} />;
+}
+
+/** A link can fill the form in: the wallet to pay `from`, `receivedMinor` (in `to`) and `reference`. */
+function SendTo({ payee }: { payee: Payee }): ReactNode {
+  const link = useLocalSearchParams<{
+    from?: string;
+    to?: string;
+    receivedMinor?: string;
+    reference?: string;
+  }>();
+  const { from, to, receivedMinor = '' } = link;
+  const [reference, setReference] = useState(link.reference ?? '');
+  const [firstCurrency] = useState(to ?? payee.currency);
+
+  // ¥900 must never become $900, whether the payee changed before the form opened or under it.
+  const sameCurrency = payee.currency === firstCurrency;
+  const hasAmount = sameCurrency && /^\d{1,15}$/.test(receivedMinor);
+  const notice = !sameCurrency && isCurrency(firstCurrency) && (
+    <Notice
+      tone="warning"
+      message={`${payee.name} is now paid in ${payee.currency}, not ${firstCurrency}. Check their details and enter the amount again.`}
+    />
+  );
+
+  return (
+    <WithAccount title={TITLE}>
+      {(account) => {
+        const source = likeliestSource(account.wallets, [
+          from,
+          payee.currency,
+          account.baseCurrency,
+        ]);
+        if (source === undefined) {
+          return (
+            <Screen title={TITLE}>
+              <NothingToMove />
+            </Screen>
+          );
+        }
+        return (
+          <SendForm
+            key={payee.currency}
+            {...account}
+            payee={payee}
+            start={{ from: source, receivedMinor: hasAmount ? BigInt(receivedMinor) : undefined }}
+            reference={reference}
+            onChangeReference={setReference}
+            notice={notice}
+          />
+        );
+      }}
+    </WithAccount>
+  );
+}

@@ -1,1 +1,0 @@
-export { useProfile, useTimeZone, useUpdateProfile } from './queries';

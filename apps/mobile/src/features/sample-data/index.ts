@@ -1,1 +1,0 @@
-export { SamplePasswordNotice } from './SamplePasswordNotice';

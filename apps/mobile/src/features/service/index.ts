@@ -1,2 +1,0 @@
-export { useCardAvailable, useIsSandbox, useService } from './queries';
-export { SandboxBadge } from './SandboxBadge';

@@ -1,0 +1,103 @@
+import { useQueryClient } from '@tanstack/react-query';
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { refreshMoney } from '../../../api';
+import {
+  Button,
+  Column,
+  ListSkeleton,
+  Loaded,
+  Panes,
+  Screen,
+  Section,
+  Text,
+  useIsSpread,
+} from '../../../ui';
+import { CardTile } from '../../card/cards';
+import { VerifyEmailPrompt } from '../../identity/security';
+import { UnansweredNotices } from '../../ledger/movements';
+import { TransactionRow, useRecentTransactions } from '../../ledger/transactions';
+import { InboxButton } from '../../notifications/inbox';
+import { SandboxBadge, useCardAvailable } from '../../operations/service';
+import { DebtNotices, useWallets } from '../../wallets/balances';
+import { HomeActions } from './HomeActions';
+import { TotalBalance } from './TotalBalance';
+import { WalletTiles } from './WalletTiles';
+
+export function HomeScreen(): ReactNode {
+  const cache = useQueryClient();
+  const cardAvailable = useCardAvailable();
+  const wallets = useWallets();
+  // When nothing can load, one message says so in place of four.
+  const blocked = wallets.data === undefined && (wallets.isPaused || wallets.errorUpdateCount > 0);
+
+  return (
+    <Screen
+      root
+      spread
+      title="Home"
+      actions={
+        <>
+          <SandboxBadge />
+          <InboxButton />
+        </>
+      }
+      onRefresh={() => refreshMoney(cache)}
+    >
+      <VerifyEmailPrompt />
+      <UnansweredNotices />
+      <DebtNotices />
+      {blocked ? (
+        <Loaded query={wallets}>{() => null}</Loaded>
+      ) : (
+        <Panes>
+          <>
+            <TotalBalance />
+            <HomeActions />
+            <Column gap="md">
+              <WalletTiles />
+              {cardAvailable && <CardTile />}
+            </Column>
+          </>
+          <RecentTransactions />
+        </Panes>
+      )}
+    </Screen>
+  );
+}
+
+function RecentTransactions(): ReactNode {
+  const query = useRecentTransactions();
+  const spread = useIsSpread();
+  if (query.data?.length === 0) {
+    // On a phone the wallets' own empty state says enough.
+    return (
+      spread && (
+        <Section title="Recent">
+          <Text tone="muted">
+            Everything you deposit, convert, send and spend will appear here.
+          </Text>
+        </Section>
+      )
+    );
+  }
+  return (
+    <Section
+      title="Recent"
+      action={
+        <Button kind="link" label="See all" onPress={() => router.navigate('/transactions')} />
+      }
+    >
+      <Loaded inline query={query} skeleton={<ListSkeleton rows={3} />}>
+        {(transactions) => (
+          <Column>
+            {transactions.map((transaction) => (
+              <TransactionRow key={transaction.id} dated transaction={transaction} />
+            ))}
+          </Column>
+        )}
+      </Loaded>
+    </Section>
+  );
+}

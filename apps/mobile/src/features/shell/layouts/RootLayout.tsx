@@ -1,0 +1,36 @@
+import { DarkTheme, DefaultTheme, Slot, SplashScreen, ThemeProvider } from 'expo-router';
+import { StatusBar } from 'expo-status-bar';
+import { type ReactNode, useEffect } from 'react';
+import { useColorScheme } from 'react-native';
+
+import { restoreSession, useConnectionWatcher, useSession } from '../../../api';
+import { useFontsReady } from '../../../platform/fonts';
+import { loadFirstScreens } from '../../../platform/screen-code';
+import { useColors } from '../../../ui';
+import { useErrorReports } from '../../operations/error-reports';
+
+void SplashScreen.preventAutoHideAsync();
+
+export function RootLayout(): ReactNode {
+  const restored = useSession((state) => state.restored);
+  const ready = useFontsReady() && restored;
+  const base = useColorScheme() === 'dark' ? DarkTheme : DefaultTheme;
+  const { background } = useColors();
+  useConnectionWatcher();
+  useErrorReports();
+
+  useEffect(() => {
+    void loadFirstScreens().then(restoreSession);
+  }, []);
+
+  useEffect(() => {
+    if (ready) void SplashScreen.hideAsync();
+  }, [ready]);
+
+  return (
+    <ThemeProvider value={{ ...base, colors: { ...base.colors, background } }}>
+      <StatusBar style="auto" />
+      {ready && <Slot />}
+    </ThemeProvider>
+  );
+}

@@ -1,0 +1,134 @@
+import { router } from 'expo-router';
+import type { LucideIcon } from 'lucide-react-native';
+import Bell from 'lucide-react-native/icons/bell';
+import EyeOff from 'lucide-react-native/icons/eye-off';
+import FileText from 'lucide-react-native/icons/file-text';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import LogOut from 'lucide-react-native/icons/log-out';
+import ReceiptText from 'lucide-react-native/icons/receipt-text';
+import UsersRound from 'lucide-react-native/icons/users-round';
+import type { ReactNode } from 'react';
+
+import { useAction } from '../../../api';
+import {
+  Avatar,
+  Button,
+  Column,
+  ListRow,
+  Loaded,
+  Panes,
+  Row,
+  Screen,
+  Section,
+  Skeleton,
+  Text,
+  Tile,
+} from '../../../ui';
+import { ReconciliationRow } from '../../banking/reconciliation';
+import { BiometricsRow } from '../../identity/biometrics';
+import { SamplePasswordNotice, useProfile } from '../../identity/profile';
+import { signOut } from '../../identity/sign-in';
+import { SandboxBadge, SandboxRow, useIsSandbox } from '../../operations/service';
+import { PreferenceRows } from './PreferenceRows';
+
+export function ProfileScreen(): ReactNode {
+  const profile = useProfile();
+  const sandbox = useIsSandbox();
+  const leave = useAction(signOut);
+
+  return (
+    <Screen root spread title="Profile" actions={<SandboxBadge />}>
+      <Panes>
+        <>
+          <Loaded inline query={profile} skeleton={<Skeleton height={88} />}>
+            {({ name, email }) => (
+              <Column gap="md">
+                <Tile>
+                  <Row gap="lg">
+                    <Avatar of={name} look="accent" size={56} />
+                    <Column grow>
+                      <Text variant="heading" numberOfLines={2}>
+                        {name}
+                      </Text>
+                      <Text selectable variant="small" tone="muted">
+                        {email}
+                      </Text>
+                    </Column>
+                  </Row>
+                </Tile>
+                <SamplePasswordNotice detail="Note the email above if you want to sign in again." />
+              </Column>
+            )}
+          </Loaded>
+          <Section title="Your money">
+            <Link to="/payees" icon={UsersRound} title="Payees" subtitle="The people you pay" />
+            <Link
+              to="/statements"
+              icon={FileText}
+              title="Statements"
+              subtitle="PDF, CSV and accounting files"
+            />
+            <Link
+              to="/fees"
+              icon={ReceiptText}
+              title="Fees"
+              subtitle="Fixed, with no mark-up on rates"
+            />
+            <ReconciliationRow />
+          </Section>
+          <Section title="Preferences">
+            {profile.data && <PreferenceRows profile={profile.data} />}
+            <Link to="/alerts" icon={Bell} title="Alerts" subtitle="What you hear about, and how" />
+          </Section>
+        </>
+        <>
+          <Section title="Security and privacy">
+            <BiometricsRow />
+            <Link
+              to="/security"
+              icon={KeyRound}
+              title="Security"
+              subtitle="Password, devices, freeze code"
+            />
+            <Link
+              to="/privacy"
+              icon={EyeOff}
+              title="Privacy"
+              subtitle="Download or erase your data"
+            />
+          </Section>
+          {sandbox && (
+            <Section title="Testing">
+              <SandboxRow />
+            </Section>
+          )}
+          <Column gap="sm">
+            <Button
+              kind="secondary"
+              icon={LogOut}
+              label="Sign out"
+              busy={leave.busy}
+              onPress={leave.run}
+            />
+            <Button
+              kind="link"
+              label="Delete account"
+              onPress={() => router.navigate('/privacy/delete')}
+            />
+          </Column>
+        </>
+      </Panes>
+    </Screen>
+  );
+}
+
+interface LinkProps {
+  to: string;
+  icon: LucideIcon;
+  title: string;
+  subtitle: string;
+}
+
+function Link({ to, icon, ...words }: LinkProps): ReactNode {
+  return <ListRow {...words} leading={<Avatar of={icon} />} onPress={() => router.navigate(to)} />;
+}

@@ -1,0 +1,47 @@
+import type { ReactNode } from 'react';
+
+import { Loaded, Screen, Skeleton } from '../../../ui';
+import { useProfile } from '../../identity/profile';
+import { useWallets, type Wallet } from '../balances';
+import { type Fee, useFees } from '../fees';
+
+/** What every form that moves money needs before it can open. */
+export interface Account {
+  readonly wallets: readonly Wallet[];
+  readonly fees: readonly Fee[];
+  readonly baseCurrency: Wallet['currency'];
+}
+
+interface WithAccountProps {
+  title: string;
+  children: (account: Account) => ReactNode;
+}
+
+export function WithAccount({ title, children }: WithAccountProps): ReactNode {
+  const wallets = useWallets();
+  const fees = useFees();
+  const profile = useProfile();
+
+  if (wallets.data && fees.data && profile.data) {
+    const { baseCurrency } = profile.data;
+    return children({ wallets: wallets.data, fees: fees.data, baseCurrency });
+  }
+  const awaited = [wallets, fees].find(({ data }) => data === undefined) ?? profile;
+  return <WaitingScreen title={title} query={awaited} />;
+}
+
+interface WaitingScreenProps {
+  title: string;
+  query: Parameters<typeof Loaded<unknown>>[0]['query'];
+}
+
+/** Stands in for a form until the query that it needs has data. */
+export function WaitingScreen({ title, query }: WaitingScreenProps): ReactNode {
+  return (
+    <Screen title={title}>
+      <Loaded query={query} skeleton={<Skeleton height={140} />}>
+        {() => null}
+      </Loaded>
+    </Screen>
+  );
+}

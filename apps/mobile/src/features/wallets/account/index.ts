@@ -1,0 +1,1 @@
+export { type Account, WaitingScreen, WithAccount } from './WithAccount';

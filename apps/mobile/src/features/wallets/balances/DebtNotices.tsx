@@ -1,0 +1,24 @@
+import { router } from 'expo-router';
+import type { ReactNode } from 'react';
+
+import { Button, moneyText, Notice } from '../../../ui';
+import { useTotal } from './queries';
+
+/** Shows nothing unless the bank has taken back a deposit that was already spent. */
+export function DebtNotices(): ReactNode {
+  return useTotal().data?.debts?.map(({ currency, amountMinor }) => (
+    <Notice
+      key={currency}
+      tone="negative"
+      message={`You owe ${moneyText(amountMinor, currency)} for a reversed deposit.`}
+      detail={`Payments and card spending are paused until you deposit or convert that much into ${currency}.`}
+      action={
+        <Button
+          kind="link"
+          label="Repay"
+          onPress={() => router.navigate(`/deposit?currency=${currency}`)}
+        />
+      }
+    />
+  ));
+}

@@ -1,0 +1,22 @@
+import type { Schemas } from '@mca/core/api';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+
+import { api, call, MONEY } from '../../../api';
+
+export type Wallet = Schemas['Wallet'];
+
+export function useWallets(): UseQueryResult<Wallet[]> {
+  return useQuery({
+    queryKey: [MONEY, 'wallets'],
+    queryFn: async () => (await call(api.GET('/v1/wallets'))).items,
+  });
+}
+
+export function useTotal(): UseQueryResult<Schemas['Total']> {
+  return useQuery({
+    queryKey: [MONEY, 'total'],
+    queryFn: () => call(api.GET('/v1/total')),
+    // Rates move even when no money does.
+    refetchInterval: 60_000,
+  });
+}

@@ -1,0 +1,110 @@
+import type { Schemas } from '@mca/core/api';
+import type { Currency } from '@mca/core/money';
+import { useQuery } from '@tanstack/react-query';
+import Check from 'lucide-react-native/icons/check';
+import Copy from 'lucide-react-native/icons/copy';
+import { type ReactNode, useState } from 'react';
+
+import { api, call, isRefusal } from '../../../api';
+import { copyText } from '../../../platform/clipboard';
+import {
+  Button,
+  Column,
+  ErrorNotice,
+  IconButton,
+  Loaded,
+  Row,
+  Section,
+  Skeleton,
+  Text,
+  Tile,
+  useAnnouncement,
+} from '../../../ui';
+import { useIsSandbox } from '../../operations/service';
+import { transferFields } from './transfer-fields';
+
+const ALL = 'All details';
+
+interface BankDetailsProps {
+  currency: Currency;
+  /** What to do with them. */
+  guidance: string;
+}
+
+/** Where to send a deposit. The sandbox's bank needs no transfer, so there it shows nothing. */
+export function BankDetails({ currency, guidance }: BankDetailsProps): ReactNode {
+  const sandbox = useIsSandbox();
+  const method = useQuery({
+    queryKey: ['deposit-method', currency],
+    queryFn: () => call(api.GET('/v1/deposit-method', { params: { query: { currency } } })),
+    enabled: !sandbox,
+  });
+
+  if (sandbox) return null;
+  if (isRefusal(method.error)) return <ErrorNotice error={method.error} />;
+  return (
+    <Loaded inline query={method} skeleton={<Skeleton height={240} />}>
+      {({ bankTransfer }) =>
+        bankTransfer && (
+          <Section title="Bank transfer">
+            <Column gap="md">
+              <Text variant="small" tone="muted">
+                {guidance}
+              </Text>
+              <Fields key={currency} details={bankTransfer} />
+            </Column>
+          </Section>
+        )
+      }
+    </Loaded>
+  );
+}
+
+function Fields({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
+  const fields = transferFields(details);
+  const [last, setLast] = useState<{ label: string; copied: boolean }>();
+  const result =
+    last && (last.copied ? `${last.label} copied` : "That didn't copy. Select the text instead");
+  useAnnouncement(result);
+
+  const copy = (label: string, text: string): void =>
+    void copyText(text).then((copied) => setLast({ label, copied }));
+  const iconOf = (label: string): typeof Copy =>
+    last?.copied && last.label === label ? Check : Copy;
+
+  return (
+    <>
+      <Tile gap="sm">
+        {fields.map(({ label, shown, copied }) => (
+          <Row key={label}>
+            <Column accessible grow>
+              <Text variant="small" tone="muted">
+                {label}
+              </Text>
+              <Text selectable variant="strong">
+                {shown}
+              </Text>
+            </Column>
+            <IconButton
+              plain
+              icon={iconOf(label)}
+              label={`Copy ${label}`}
+              onPress={() => copy(label, copied)}
+            />
+          </Row>
+        ))}
+      </Tile>
+      <Button
+        kind="secondary"
+        icon={iconOf(ALL)}
+        label="Copy all details"
+        onPress={() => copy(ALL, fields.map(({ label, shown }) => `${label}: ${shown}`).join('\n'))}
+      />
+      <Column aria-live="polite">
+        <Text variant="small" tone={last?.copied ? 'positive' : 'negative'} align="center">
+          {result ?? ' '}
+        </Text>
+      </Column>
+    </>
+  );
+}

@@ -1,0 +1,121 @@
+import { type Currency, min } from '@mca/core/money';
+import { maxAmountMinor } from '@mca/core/pricing';
+import { type ReactNode, useId, useState } from 'react';
+import { TextInput } from 'react-native';
+
+import { onceFocused } from '../../platform/focus';
+import { moneyText } from '../basics/format';
+import { Column, Row, Tile } from '../basics/layout';
+import { useLocked } from '../basics/locked';
+import { Text, TYPE } from '../basics/Text';
+import { SPACE, TARGET_SIZE, themedStyles, useColors } from '../basics/theme';
+import { Button } from '../controls/Button';
+import { FieldNote, NO_FOCUS_RING } from '../controls/TextField';
+import type { AmountField } from './use-amount';
+import { useFittedSize } from './use-fitted-size';
+
+const ENTRY_SIZE = 48;
+/** It is large already, and the sum beneath has to stay in view. */
+const ENTRY_MAX_SCALE = 1.2;
+
+interface AmountPanelProps {
+  label: string;
+  currency: Currency;
+  entry: AmountField;
+  /** A `CurrencyButton` or a `CurrencyPill`. */
+  pill: ReactNode;
+  /** Shows the balance, and a Max that leaves room for a fee charged on top. */
+  funds?: { readonly availableMinor: bigint; readonly feeOnTopMinor: bigint };
+  hint?: string;
+  /** A problem with a well-formed amount, such as too little money. */
+  error?: string;
+  autoFocus?: boolean;
+  onSubmit?: () => void;
+}
+
+export function AmountPanel({
+  label,
+  currency,
+  entry,
+  pill,
+  funds,
+  hint = funds && `${moneyText(funds.availableMinor, currency)} available`,
+  error = entry.error,
+  autoFocus = false,
+  onSubmit,
+}: AmountPanelProps): ReactNode {
+  const styles = useStyles();
+  const colors = useColors();
+  const locked = useLocked();
+  const noteId = useId();
+  const [focused, setFocused] = useState(false);
+  const text = focused ? entry.editableText : entry.text;
+  const { fontSize, onLayout } = useFittedSize(text, ENTRY_SIZE, ENTRY_MAX_SCALE);
+  const maxMinor = funds
+    ? min(funds.availableMinor - funds.feeOnTopMinor, maxAmountMinor(currency))
+    : 0n;
+
+  return (
+    <Tile style={[styles.panel, focused && styles.focused, !!error && styles.invalid]}>
+      <Text aria-hidden variant="label" tone="muted">
+        {label}
+      </Text>
+      <Row>
+        <Column grow onLayout={onLayout}>
+          <TextInput
+            aria-label={label}
+            aria-invalid={!!error}
+            aria-describedby={noteId}
+            editable={!locked}
+            inputMode="decimal"
+            autoComplete="off"
+            autoFocus={autoFocus}
+            maxFontSizeMultiplier={ENTRY_MAX_SCALE}
+            placeholder="0"
+            placeholderTextColor={colors.outline}
+            value={text}
+            onChangeText={entry.type}
+            onFocus={() => onceFocused(() => setFocused(true))}
+            onBlur={() => {
+              setFocused(false);
+              entry.leave();
+            }}
+            onSubmitEditing={onSubmit}
+            style={[styles.input, NO_FOCUS_RING, { fontSize }]}
+          />
+        </Column>
+        {pill}
+      </Row>
+      <Row style={styles.under}>
+        <Column grow>
+          <FieldNote id={noteId} hint={hint} error={error} />
+        </Column>
+        {maxMinor > 0n && (
+          <Button
+            kind="link"
+            label="Max"
+            onPress={() => entry.set({ currency, amountMinor: maxMinor })}
+            style={styles.max}
+          />
+        )}
+      </Row>
+    </Tile>
+  );
+}
+
+const useStyles = themedStyles((colors) => ({
+  panel: { borderWidth: 2, borderColor: colors.surface, paddingVertical: SPACE.md },
+  focused: { borderColor: colors.text },
+  invalid: { borderColor: colors.negative },
+  input: {
+    width: '100%',
+    minHeight: 60,
+    padding: 0,
+    fontFamily: TYPE.display.fontFamily,
+    fontVariant: ['tabular-nums'],
+    letterSpacing: -1,
+    color: colors.text,
+  },
+  under: { minHeight: SPACE.xxl },
+  max: { marginVertical: (SPACE.xxl - TARGET_SIZE) / 2 },
+}));
