@@ -56,7 +56,7 @@ type Verb = 'insert' | 'insertIfNew' | 'upsert' | 'update' | 'remove';
 const kinds = new Map<string, Write['statement']>();
 
 function writeOf(verb: Verb, table: Table, key: readonly string[], row: object): Write {
-  const columns = Object.keys(row).filter((name) => row[name as keyof object] !== undefined);
+  const columns = Object.keys(row).filter((name) => Reflect.get(row, name) !== undefined);
   const kind = `${verb} ${table} ${key.join()} ${columns.join()}`;
   let statement = kinds.get(kind);
   if (!statement) {
