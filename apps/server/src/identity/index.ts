@@ -1,7 +1,6 @@
 import { tables } from './tables';
 
 import type { Domain } from '../domain';
-import { forgetOldEmails } from '../notifications';
 import { purgeArchive, showArchive } from './privacy/archive';
 import { eraseLatePostings, deleteAccount, getAccountDeletion } from './privacy/delete-account';
 import { finishErasure } from './privacy/erase';
@@ -64,6 +63,6 @@ export const identity: Domain = {
   pages: freezePage,
   observers: [eraseLatePostings],
   tasks: [sendFirstVerification, sendResetLink, sendLink, finishErasure],
-  jobs: [forgetExpiredSignIns, purgeArchive, forgetOldEmails],
+  jobs: [forgetExpiredSignIns, purgeArchive],
   commands: [showArchive],
 };

@@ -1,5 +1,3 @@
-import { tables } from './tables';
-import { eraseOutbox } from './mail/erase-outbox';
 import type { Domain } from '../domain';
 import { checkRateAlerts } from './alerts/check-rate-alerts';
 import { createRateAlert, deleteRateAlert, listRateAlerts } from './alerts/rate-alerts';
@@ -17,14 +15,15 @@ import {
   markInboxRead,
   markNotificationRead,
 } from './inbox/inbox';
+import { eraseOutbox, forgetOldEmails } from './mail/erase-outbox';
 import { sendMail } from './mail/send-mail';
 import { deletePushToken, savePushToken } from './push/tokens';
+import { tables } from './tables';
 
 export type { Alert } from './inbox/notification';
 export { raise } from './inbox/raise';
 export { deliver, type Mail, MAIL_RETRIES } from './mail/deliver';
 export type { EmailSender } from './mail/email-sender';
-export { eraseOutbox, forgetOldEmails } from './mail/erase-outbox';
 export type { Letter } from './mail/layout';
 export { createLocalEmail } from './mail/local-email';
 export { queueMail } from './mail/send-mail';
@@ -53,5 +52,5 @@ export const notifications: Domain = {
   },
   observers: [watchThresholds],
   tasks: [sendMail, deliverNotification, checkPushReceipts],
-  jobs: [checkRateAlerts, forgetOldNotifications],
+  jobs: [checkRateAlerts, forgetOldNotifications, forgetOldEmails],
 };

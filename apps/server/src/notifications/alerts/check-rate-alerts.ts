@@ -1,21 +1,23 @@
 import { type Rate, rateBetween } from '@mca/core/money';
-import sql, { empty } from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { after, DAY_MS, MINUTE_MS } from '../../platform/clock';
-import { defineWrite, oldRowsOf, sendWrites, type Write } from '../../platform/db';
+import { query, sendWrites, update, type Write } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 import { raise } from '../inbox/raise';
-import { hasReached, RATE_ALERT_COLUMNS, type RateAlert } from './rate-alerts';
+import { hasReached, type RateAlert } from './rate-alerts';
 import { rateReachedAlert } from './wording';
 
 const PAGE_SIZE = 1000;
 
-const saveState = defineWrite<Pick<RateAlert, 'userId' | 'id' | 'reached' | 'lastFiredAt'>>(
-  (alerts) => sql`
-    UPDATE rate_alerts SET reached = changed.reached, last_fired_at = changed.last_fired_at
-    FROM ${oldRowsOf('rate_alerts', alerts)} AS changed
-    WHERE rate_alerts.user_id = changed.user_id AND rate_alerts.id = changed.id`,
-);
+const PAGE = query
+  .selectFrom('rateAlerts')
+  .selectAll()
+  .orderBy('userId')
+  .orderBy('id')
+  .limit(PAGE_SIZE)
+  .forNoKeyUpdate()
+  .skipLocked();
 
 /** Without a fresh rate an alert is left as it is, so its crossing is seen by a later run. */
 export const checkRateAlerts: Job = {
@@ -28,12 +30,11 @@ export const checkRateAlerts: Job = {
 
     const checkPageAfter = (last?: RateAlert): Promise<RateAlert | undefined> =>
       db.transaction(async (tx) => {
-        const page = await tx.rows<RateAlert>(sql`
-          SELECT ${RATE_ALERT_COLUMNS} FROM rate_alerts
-          ${last ? sql`WHERE (user_id, id) > (${last.userId}, ${last.id})` : empty}
-          ORDER BY user_id, id LIMIT ${PAGE_SIZE} FOR NO KEY UPDATE SKIP LOCKED`);
+        const page = await tx.rows(
+          last ? PAGE.where(sql<boolean>`(user_id, id) > (${last.userId}, ${last.id})`) : PAGE,
+        );
         const writes = page.flatMap((alert) => {
-          const rate = rateBetween(table, alert.from, alert.to);
+          const rate = rateBetween(table, alert.fromCurrency, alert.toCurrency);
           return rate ? check(alert, rate, rates.simulated, now) : [];
         });
         sendWrites(tx, writes);
@@ -50,9 +51,9 @@ function check(alert: RateAlert, rate: Rate, simulated: boolean, now: Date): Wri
   const reached = hasReached(alert, rate);
   if (reached === alert.reached) return [];
   const resting = lastFiredAt !== null && now < after(lastFiredAt, DAY_MS);
-  if (!reached || resting) return [saveState({ userId, id, reached, lastFiredAt })];
+  if (!reached || resting) return [update('rateAlerts', { userId, id }, { reached, lastFiredAt })];
   return [
-    saveState({ userId, id, reached, lastFiredAt: now }),
+    update('rateAlerts', { userId, id }, { reached, lastFiredAt: now }),
     ...raise(userId, rateReachedAlert(alert, rate, simulated), now),
   ];
 }

@@ -1,28 +1,25 @@
 import { randomUUID } from 'node:crypto';
 
-import type { Schemas } from '@mca/core/api';
-import { notFound, Refusal } from '@mca/core/messages';
+import { found, notFound, Refusal } from '@mca/core/messages';
 import { parseRate, type Rate, rateToDecimal } from '@mca/core/money';
 import { checkPair } from '@mca/core/pricing';
-import sql from 'sql-template-tag';
 
-import { defineInsert, defineRead, loadRead } from '../../platform/db';
-import type { Decoded, Handler } from '../../platform/http/handler';
+import { defineRead, insert, loadRead, query, type Row, selectOwn } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
 
 const MAX_RATE_ALERTS = 50;
 
-export type RateAlert = Decoded<Schemas['RateAlert']> & { readonly userId: string };
+export type RateAlert = Row<'rateAlerts'>;
 type Target = Pick<RateAlert, 'direction' | 'targetRate'>;
 
-export const RATE_ALERT_COLUMNS = sql`
-  user_id, id, from_currency AS "from", to_currency AS "to", direction, target_rate, reached,
-  last_fired_at, created_at`;
-
-const rateAlertsOfUser = defineRead<RateAlert>(sql`
-  SELECT ${RATE_ALERT_COLUMNS} FROM rate_alerts WHERE user_id = wanted.user_id
-  ORDER BY from_currency, to_currency, target_rate DESC`)();
-
-const insertRateAlert = defineInsert('rate_alerts');
+const rateAlertsOfUser = defineRead(
+  selectOwn('rateAlerts')
+    .selectAll()
+    .select(['fromCurrency as from', 'toCurrency as to'])
+    .orderBy('fromCurrency')
+    .orderBy('toCurrency')
+    .orderBy('targetRate', 'desc'),
+)();
 
 export function hasReached({ direction, targetRate }: Target, rate: Rate): boolean {
   const target = parseRate(targetRate);
@@ -42,16 +39,17 @@ export const createRateAlert: Handler<'createRateAlert'> = async (context, { use
   const row = {
     userId,
     id: randomUUID(),
+    fromCurrency: from,
+    toCurrency: to,
     direction,
     targetRate,
     // A target that the rate is already past waits for a real crossing.
     reached: current !== undefined && hasReached(body, current.rate),
-    lastFiredAt: null,
     createdAt: context.clock.now(),
   };
   const isSame = (other: RateAlert): boolean =>
-    other.from === from &&
-    other.to === to &&
+    other.fromCurrency === from &&
+    other.toCurrency === to &&
     other.direction === direction &&
     other.targetRate === targetRate;
 
@@ -65,17 +63,15 @@ export const createRateAlert: Handler<'createRateAlert'> = async (context, { use
         const message = `You can keep ${MAX_RATE_ALERTS} rate alerts. Delete one first`;
         throw new Refusal('rate_alert_limit', message);
       }
-      return [insertRateAlert({ ...row, fromCurrency: from, toCurrency: to })];
+      return [insert('rateAlerts', row)];
     },
   });
-  const saved = (await loadRead(context.db, userId, rateAlertsOfUser)).find(isSame);
-  if (!saved) throw notFound('rate alert');
-  return saved;
+  return found((await loadRead(context.db, userId, rateAlertsOfUser)).find(isSame), 'rate alert');
 };
 
 export const deleteRateAlert: Handler<'deleteRateAlert'> = async ({ db }, { userId, params }) => {
   const deleted = await db.run(
-    sql`DELETE FROM rate_alerts WHERE user_id = ${userId} AND id = ${params.id}`,
+    query.deleteFrom('rateAlerts').where('userId', '=', userId).where('id', '=', params.id),
   );
   if (deleted === 0) throw notFound('rate alert');
 };

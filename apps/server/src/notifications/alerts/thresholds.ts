@@ -1,19 +1,22 @@
-import type { Currency } from '@mca/core/money';
 import { checkTypedAmount } from '@mca/core/pricing';
-import sql from 'sql-template-tag';
 
-import { defineRead, insertInto, loadRead, type Queryable } from '../../platform/db';
+import {
+  commitWrite,
+  defineRead,
+  loadRead,
+  type Queryable,
+  remove,
+  selectOwn,
+  upsert,
+  type ValueOf,
+} from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 
-export interface Threshold {
-  readonly kind: 'low_balance' | 'large_txn';
-  readonly currency: Currency;
-  readonly thresholdMinor: bigint;
-}
-
-export const thresholdsOfUser = defineRead<Threshold>(
-  sql`SELECT kind, currency, threshold_minor FROM alert_thresholds WHERE user_id = wanted.user_id`,
+export const thresholdsOfUser = defineRead(
+  selectOwn('alertThresholds').select(['kind', 'currency', 'thresholdMinor']),
 )();
+
+export type Threshold = ValueOf<typeof thresholdsOfUser>[number];
 
 export const getAlertThresholds: Handler<'getAlertThresholds'> = ({ db }, { userId }) =>
   describeThresholds(db, userId);
@@ -23,16 +26,13 @@ export const setLargeTransactionThreshold = thresholdSetter('large_txn');
 
 function thresholdSetter(kind: Threshold['kind']): Handler<'setLowBalanceThreshold'> {
   return async ({ db }, { userId, body: { currency, thresholdMinor } }) => {
+    const key = { userId, kind, currency };
     if (thresholdMinor === null) {
-      await db.run(sql`
-        DELETE FROM alert_thresholds
-        WHERE user_id = ${userId} AND kind = ${kind} AND currency = ${currency}`);
+      await commitWrite(db, remove('alertThresholds', key));
     } else {
       checkTypedAmount(thresholdMinor, currency);
-      await db.run(sql`
-        ${insertInto('alert_thresholds', [{ userId, kind, currency, thresholdMinor }])}
-        ON CONFLICT (user_id, kind, currency) DO UPDATE
-        SET threshold_minor = excluded.threshold_minor`);
+      const row = { ...key, thresholdMinor };
+      await commitWrite(db, upsert('alertThresholds', ['userId', 'kind', 'currency'], row));
     }
     return describeThresholds(db, userId);
   };

@@ -1,8 +1,11 @@
-import { balanceOf, recordOf, type Posting, type Observer } from '../../ledger';
+import type { Money } from '@mca/core/money';
+import { counterOf } from '@mca/core/transactions';
+
+import { balanceOf, type Observer, type Posting } from '../../ledger';
 import type { Alert } from '../inbox/notification';
 import { raise } from '../inbox/raise';
 import { type Threshold, thresholdsOfUser } from './thresholds';
-import { largeTransactionAlert, lowBalanceAlert } from './wording';
+import { largeTransactionAlert, lowBalanceAlert, shownAmountOf } from './wording';
 
 /** Alerts commit with the movement that caused them, so no crossing is ever missed. */
 export const watchThresholds: Observer<{ thresholds: Threshold[] }> = {
@@ -16,7 +19,7 @@ export const watchThresholds: Observer<{ thresholds: Threshold[] }> = {
   },
 };
 
-/** Only the movement that crosses alerts, so being back at the threshold re-arms it. */
+/** Only a fall through the threshold alerts, so the next alert needs a rise back to it first. */
 function lowBalances({ books, accountsAfter }: Posting, thresholds: Threshold[]): Alert[] {
   return thresholds.flatMap((threshold) => {
     const { kind, currency, thresholdMinor } = threshold;
@@ -30,17 +33,13 @@ function lowBalances({ books, accountsAfter }: Posting, thresholds: Threshold[])
 /** Both sides of an exchange count, so a threshold in pounds covers a purchase in yen. */
 function largeTransaction(posting: Posting, thresholds: Threshold[]): Alert[] {
   if (!isNews(posting)) return [];
-  const transaction = recordOf(posting.transaction);
-  const exceededBy = (currency: string | null, amountMinor: bigint | null): Threshold | undefined =>
+  const { transaction } = posting;
+  const exceededBy = (side: Money | undefined): Threshold | undefined =>
     thresholds.find(
-      (threshold) =>
-        threshold.kind === 'large_txn' &&
-        threshold.currency === currency &&
-        (amountMinor ?? 0n) > threshold.thresholdMinor,
+      ({ kind, currency, thresholdMinor }) =>
+        kind === 'large_txn' && side?.currency === currency && side.amountMinor > thresholdMinor,
     );
-  const exceeded =
-    exceededBy(transaction.currency, transaction.amountMinor) ??
-    exceededBy(transaction.counterCurrency, transaction.counterAmountMinor);
+  const exceeded = exceededBy(shownAmountOf(transaction)) ?? exceededBy(counterOf(transaction));
   if (!exceeded) return [];
   // A purchase is seen at its authorisation, each increase and its capture, and alerts once.
   return [{ ...largeTransactionAlert(transaction, exceeded), onceKey: transaction.id }];

@@ -1,7 +1,7 @@
-import type { TransactionType } from '@mca/core/transactions';
-import { formatMoney, formatRate, parseRate, type Rate } from '@mca/core/money';
+import { formatMoney, formatRate, type Money, parseRate, type Rate } from '@mca/core/money';
+import { counterOf, counterpartyOf, flatten, type TransactionType } from '@mca/core/transactions';
 
-import type { TransactionRecord } from '../../ledger';
+import type { Transaction } from '../../ledger';
 import type { Alert } from '../inbox/notification';
 import type { RateAlert } from './rate-alerts';
 import type { Threshold } from './thresholds';
@@ -27,13 +27,18 @@ const EVENTS: Record<TransactionType, [title: string, toCounterparty: string]> =
   fee: ['Large fee', 'for'],
 };
 
-export function largeTransactionAlert(transaction: TransactionRecord, threshold: Threshold): Alert {
-  const { type, currency, counterparty } = transaction;
+/** The amount that the history shows, which is the one that a user's threshold means. */
+export const shownAmountOf: (transaction: Transaction) => Money = flatten;
+
+export function largeTransactionAlert(transaction: Transaction, threshold: Threshold): Alert {
+  const { type } = transaction;
+  const { currency, amountMinor } = shownAmountOf(transaction);
+  const counterparty = counterpartyOf(transaction);
   const [event, preposition] = EVENTS[type];
-  const amount = formatMoney(transaction.amountMinor, currency);
+  const amount = formatMoney(amountMinor, currency);
   const what = counterparty ? `${amount} ${preposition} ${counterparty}` : amount;
   const above = `above your ${formatMoney(threshold.thresholdMinor, threshold.currency)} alert`;
-  const otherSide = formatMoney(transaction.counterAmountMinor ?? 0n, threshold.currency);
+  const otherSide = formatMoney(counterOf(transaction)?.amountMinor ?? 0n, threshold.currency);
   // A purchase's other side is only the part that the card's main currency paid.
   const exchanged =
     type === 'card_spend' ? `took ${otherSide} from your card` : `came to ${otherSide}`;
@@ -47,7 +52,7 @@ export function largeTransactionAlert(transaction: TransactionRecord, threshold:
 }
 
 export function rateReachedAlert(alert: RateAlert, rate: Rate, simulated: boolean): Alert {
-  const { from, to, direction } = alert;
+  const { fromCurrency: from, toCurrency: to, direction } = alert;
   const moved = direction === 'above' ? 'risen' : 'fallen';
   const target = formatRate(parseRate(alert.targetRate));
   return {

@@ -1,33 +1,27 @@
-import sql from 'sql-template-tag';
+import type { Context } from '../../context';
+import { defineRead, loadRead, query, selectOwn } from '../../platform/db';
+import type { Handler, ReplyOf } from '../../platform/http/handler';
 
-import type { Queryable } from '../../platform/db';
-import type { Handler } from '../../platform/http/handler';
+const DEFAULTS = { push: true, email: true };
 
-interface Channels {
-  readonly push: boolean;
-  readonly email: boolean;
+export const channelsOfUser = defineRead(
+  selectOwn('alertChannels').select(['push', 'email']),
+  ([chosen]) => chosen ?? DEFAULTS,
+)();
+
+async function describeChannels(
+  { db, push }: Context,
+  userId: string,
+): Promise<ReplyOf<'getAlertChannels'>> {
+  return { ...(await loadRead(db, userId, channelsOfUser)), pushAvailable: push !== undefined };
 }
 
-const DEFAULTS: Channels = { push: true, email: true };
-
-export async function channelsOf(db: Queryable, userId: string): Promise<Channels> {
-  const chosen = await db.row<Channels>(
-    sql`SELECT push, email FROM alert_channels WHERE user_id = ${userId}`,
-  );
-  return chosen ?? DEFAULTS;
-}
-
-export const getAlertChannels: Handler<'getAlertChannels'> = async ({ db, push }, { userId }) => ({
-  ...(await channelsOf(db, userId)),
-  pushAvailable: push !== undefined,
-});
+export const getAlertChannels: Handler<'getAlertChannels'> = (context, { userId }) =>
+  describeChannels(context, userId);
 
 export const updateAlertChannels: Handler<'updateAlertChannels'> = async (context, request) => {
-  const { userId, body } = request;
-  await context.db.run(sql`
-    INSERT INTO alert_channels AS chosen (user_id, push, email)
-    VALUES (${userId}, ${body.push ?? DEFAULTS.push}, ${body.email ?? DEFAULTS.email})
-    ON CONFLICT (user_id) DO UPDATE
-    SET push = coalesce(${body.push}, chosen.push), email = coalesce(${body.email}, chosen.email)`);
-  return { ...(await channelsOf(context.db, userId)), pushAvailable: context.push !== undefined };
+  const chosen = { ...request.body, userId: request.userId };
+  const saving = query.insertInto('alertChannels').values({ ...DEFAULTS, ...chosen });
+  await context.db.run(saving.onConflict((row) => row.column('userId').doUpdateSet(chosen)));
+  return describeChannels(context, request.userId);
 };

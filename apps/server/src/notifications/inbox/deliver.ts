@@ -1,13 +1,11 @@
-import sql from 'sql-template-tag';
-
 import type { Context } from '../../context';
 import { after, MINUTE_MS } from '../../platform/clock';
-import { commitWrite } from '../../platform/db';
+import { commitWrite, loadRead, selectOwn } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
 import { type AcceptedPush, pushToDevices, wasDelivered } from '../push/send-push';
-import { channelsOf } from './channels';
+import { channelsOfUser } from './channels';
 import { emailOnce } from './email';
-import { isFailure, type Notification } from './notification';
+import { isFailure } from './notification';
 
 /** Time for three retries. After it, an email is better than a late push. */
 const PUSH_PATIENCE_MS = MINUTE_MS;
@@ -20,12 +18,12 @@ export const deliverNotification: Task<{ id: string }> = {
   onDeletion: 'drop',
   async run(context, userId, { id }) {
     const { db, clock } = context;
-    const notification = await db.row<Notification>(
-      sql`SELECT * FROM notifications WHERE user_id = ${userId} AND id = ${id}`,
+    const notification = await db.row(
+      selectOwn('notifications', userId).selectAll().where('id', '=', id),
     );
     if (!notification) return undefined;
 
-    const channels = await channelsOf(db, userId);
+    const channels = await loadRead(db, userId, channelsOfUser);
     if (channels.email || isFailure(notification.kind)) await emailOnce(context, userId, id);
     if (!channels.push) return undefined;
 

@@ -1,8 +1,7 @@
-import sql from 'sql-template-tag';
-
 import type { Context } from '../../context';
 import { DAY_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
+import { query } from '../../platform/db';
 import type { Letter } from '../mail/layout';
 import { queueMail } from '../mail/send-mail';
 import { isFailure, type Notification } from './notification';
@@ -19,15 +18,20 @@ const ACTIONS: Record<Notification['kind'], string> = {
 export function emailOnce(context: Context, userId: string, id: string): Promise<void> {
   const { config, db, clock } = context;
   const now = clock.now();
-  return db.transaction(async (tx) => {
+  const marking = query
+    .updateTable('notifications')
+    .from('users')
+    .set({ emailedAt: now })
+    .where(({ and }) =>
+      and({ userId, 'users.id': userId, 'notifications.id': id, emailedAt: null }),
+    )
     // In live mode an unverified address may be a stranger's.
-    const notification = await tx.row<Notification>(sql`
-      UPDATE notifications SET emailed_at = ${now} FROM users
-      WHERE user_id = ${userId} AND notifications.id = ${id} AND emailed_at IS NULL
-        AND users.id = user_id AND (email_verified_at IS NOT NULL OR ${config.MODE === 'sandbox'})
-      RETURNING notifications.*`);
-    if (!notification) return;
-    tx.write(queueMail(userId, letterOf(notification, config), now, DAY_MS));
+    .$if(config.MODE === 'live', (all) => all.where('emailVerifiedAt', 'is not', null))
+    .returningAll('notifications')
+    .$narrowType<Pick<Notification, 'kind'>>();
+  return db.transaction(async (tx) => {
+    const notification = await tx.row(marking);
+    if (notification) tx.write(queueMail(userId, letterOf(notification, config), now, DAY_MS));
   });
 }
 

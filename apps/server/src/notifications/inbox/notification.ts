@@ -11,6 +11,6 @@ export interface Alert extends Pick<Notification, 'kind' | 'title' | 'body' | 'l
 }
 
 /** Nobody sets these up, and they are emailed whatever channels the user chose. */
-export function isFailure(kind: Notification['kind']): boolean {
+export function isFailure(kind: string): boolean {
   return kind === 'deposit_reversed' || kind === 'share_failed';
 }

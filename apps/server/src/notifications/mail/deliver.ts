@@ -1,8 +1,6 @@
-import sql from 'sql-template-tag';
-
 import type { Context } from '../../context';
 import { MINUTE_MS } from '../../platform/clock';
-import type { Queryable } from '../../platform/db';
+import { query } from '../../platform/db';
 import { EmailRefused } from './email-sender';
 import { type Letter, toHtml, toText } from './layout';
 
@@ -25,7 +23,9 @@ export async function deliver(
   userId: string,
   { id, letter, to, untilMs }: Mail,
 ): Promise<'sent' | 'refused' | 'too_late' | 'no_address'> {
-  const recipient = to ?? (await addressOf(db, userId));
+  // A deleted account has no address.
+  const ownAddress = query.selectFrom('users').select('email').where('id', '=', userId);
+  const recipient = to ?? (await db.row(ownAddress))?.email;
   if (!recipient) return 'no_address';
   const content = { subject: letter.subject, html: toHtml(letter), text: toText(letter) };
   try {
@@ -38,12 +38,4 @@ export async function deliver(
     monitor.report(error, 'mail_given_up');
     return refused ? 'refused' : 'too_late';
   }
-}
-
-/** None once the account has been deleted. */
-async function addressOf(db: Queryable, userId: string): Promise<string | null | undefined> {
-  const user = await db.row<{ email: string | null }>(
-    sql`SELECT email FROM users WHERE id = ${userId}`,
-  );
-  return user?.email;
 }

@@ -2,14 +2,13 @@ import { hash } from 'node:crypto';
 import { existsSync } from 'node:fs';
 import { open } from 'node:fs/promises';
 
-import sql, { type Sql } from 'sql-template-tag';
+import { type Expression, sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { after, DAY_MS } from '../../platform/clock';
+import { query } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
-import { type LoggedEmail, logLineOf, outboxLogIn } from './local-email';
-
-type SentEmail = LoggedEmail & { readonly id: bigint };
+import { logLineOf, outboxLogIn } from './local-email';
 
 const BLANK_EMAIL = logLineOf({ to: '', subject: '', html: '' });
 const KEPT_MS = 30 * DAY_MS;
@@ -26,24 +25,24 @@ export const forgetOldEmails: Job = {
 };
 
 /** The log's lines name no user or time, so the table says which they are, and goes last. */
-async function eraseEmails({ config, db }: Context, chosen: Sql): Promise<void> {
+async function eraseEmails({ config, db }: Context, chosen: Expression<boolean>): Promise<void> {
   const digests = new Set<string>();
   const ids: bigint[] = [];
-  let page: SentEmail[];
-  do {
-    page = await db.rows(sql`
-      SELECT id, recipient AS to, subject, html FROM outbox
-      WHERE ${chosen} AND id > ${ids.at(-1) ?? 0n} ORDER BY id LIMIT ${PAGE_SIZE}`);
+  const emails = query.selectFrom('outbox').select(['id', 'recipient as to', 'subject', 'html']);
+  const oldest = emails.where(chosen).orderBy('id').limit(PAGE_SIZE);
+  for (;;) {
+    const page = await db.rows(oldest.where('id', '>', ids.at(-1) ?? 0n));
     for (const email of page) {
       digests.add(hash('sha256', logLineOf(email)));
       ids.push(email.id);
     }
-  } while (page.length === PAGE_SIZE);
+    if (page.length < PAGE_SIZE) break;
+  }
   if (ids.length === 0) return;
 
   const path = outboxLogIn(config.DATA_DIR);
   if (existsSync(path)) await blankLines(path, digests);
-  await db.run(sql`DELETE FROM outbox WHERE id = ANY (${ids})`);
+  await db.run(query.deleteFrom('outbox').where('id', '=', sql<bigint>`ANY (${ids})`));
 }
 
 /** In place and at the same length, so that nothing appended meanwhile is lost. */

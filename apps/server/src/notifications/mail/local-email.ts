@@ -2,16 +2,14 @@ import { appendFile, mkdir } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import type { Clock } from '../../platform/clock';
-import { type Database, insertInto } from '../../platform/db';
+import { commitWrite, type Database, insert } from '../../platform/db';
 import type { Email, EmailSender } from './email-sender';
-
-export type LoggedEmail = Pick<Email, 'to' | 'subject' | 'html'>;
 
 export function outboxLogIn(dataDir: string): string {
   return join(dataDir, 'outbox.log');
 }
 
-export function logLineOf({ to, subject, html }: LoggedEmail): string {
+export function logLineOf({ to, subject, html }: Pick<Email, 'to' | 'subject' | 'html'>): string {
   return JSON.stringify({ to, subject, html });
 }
 
@@ -23,9 +21,8 @@ export function createLocalEmail(db: Database, clock: Clock, dataDir: string): E
       await mkdir(dataDir, { recursive: true, mode: 0o700 });
       const line = `${logLineOf({ to, subject, html })}\n`;
       await appendFile(outboxLogIn(dataDir), line, { mode: 0o600 });
-      await db.run(
-        insertInto('outbox', [{ userId, recipient: to, subject, html, text, sentAt: clock.now() }]),
-      );
+      const sent = { userId, recipient: to, subject, html, text, sentAt: clock.now() };
+      await commitWrite(db, insert('outbox', sent));
     },
   };
 }

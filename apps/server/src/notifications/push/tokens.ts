@@ -1,7 +1,5 @@
-import sql from 'sql-template-tag';
-
 import type { Context } from '../../context';
-import type { Queryable } from '../../platform/db';
+import { commitWrite, query, type Queryable, remove, selectOwn, upsert } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 
 /** An alert goes to this many of a user's devices, those used most recently. */
@@ -12,28 +10,27 @@ export const savePushToken: Handler<'savePushToken'> = ({ db, clock }, request) 
   db.transaction(async (tx) => {
     const { userId, sessionId, body } = request;
     // The lock puts a session's saves in order, and finds nothing if it has just ended.
-    if (!(await tx.row(sql`SELECT FROM sessions WHERE id = ${sessionId} FOR NO KEY UPDATE NOWAIT`)))
-      return;
-    tx.send(sql`DELETE FROM push_tokens WHERE session_id = ${sessionId}`);
-    tx.send(sql`
-      INSERT INTO push_tokens (user_id, session_id, token, saved_at)
-      VALUES (${userId}, ${sessionId}, ${body.token}, ${clock.now()})
-      ON CONFLICT (token) DO UPDATE
-      SET user_id = excluded.user_id, session_id = excluded.session_id, saved_at = excluded.saved_at`);
+    const session = query.selectFrom('sessions').select('id').where('id', '=', sessionId);
+    if (!(await tx.row(session.forNoKeyUpdate().noWait()))) return;
+    const saved = { userId, sessionId, token: body.token, savedAt: clock.now() };
+    tx.write(remove('pushTokens', { sessionId }), upsert('pushTokens', ['token'], saved));
   });
 
 export const deletePushToken: Handler<'deletePushToken'> = ({ db }, { sessionId }) =>
-  db.run(sql`DELETE FROM push_tokens WHERE session_id = ${sessionId}`);
+  commitWrite(db, remove('pushTokens', { sessionId }));
 
 export async function tokensOf({ db, clock }: Context, userId: string): Promise<string[]> {
-  const rows = await db.rows<{ token: string }>(sql`
-    SELECT token FROM push_tokens JOIN sessions ON sessions.id = session_id
-    WHERE push_tokens.user_id = ${userId} AND expires_at > ${clock.now()}
-    ORDER BY saved_at DESC, token LIMIT ${MAX_DEVICES}`);
-  return rows.map(({ token }) => token);
+  const recent = selectOwn('pushTokens', userId)
+    .innerJoin('sessions', 'sessions.id', 'sessionId')
+    .select('token')
+    .where('expiresAt', '>', clock.now())
+    .orderBy('savedAt', 'desc')
+    .orderBy('token');
+  return (await db.rows(recent.limit(MAX_DEVICES))).map(({ token }) => token);
 }
 
 /** A token saved again since the push that failed is a fresh one, and stays. */
 export async function dropToken(db: Queryable, token: string, sentAt: string): Promise<void> {
-  await db.run(sql`DELETE FROM push_tokens WHERE token = ${token} AND saved_at <= ${sentAt}`);
+  const dropping = query.deleteFrom('pushTokens').where('token', '=', token);
+  await db.run(dropping.where('savedAt', '<=', new Date(sentAt)));
 }
