@@ -35,7 +35,7 @@ const db = new Kysely({
   dialect: new PostgresDialect({ pool: new pg.Pool({ ...embedded.connection, max: 1 }) }),
 });
 try {
-  await migrate(embedded.connection);
+  await migrate(embedded.connection, { isEmbedded: true });
   const types = await generate({
     db,
     dialect: new Introspector(),

@@ -1,6 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import { cp, mkdtemp, rm } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
 
-import { runner } from 'node-pg-migrate';
 import { pino } from 'pino';
 import sql from 'sql-template-tag';
 import { expect, it, onTestFinished } from 'vitest';
@@ -8,6 +10,7 @@ import { expect, it, onTestFinished } from 'vitest';
 import { emailsTo, lastLink, resetWith } from '../../../test/security';
 import { newDatabase, startServer } from '../../../test/server';
 import { after, MINUTE_MS } from '../../platform/clock';
+import { migrate } from '../../platform/db/migrations';
 import { createPool } from '../../platform/db/pool';
 import { insertInto } from '../../platform/db/legacy';
 import { MIGRATIONS_DIR } from '../../paths';
@@ -21,8 +24,11 @@ const TOKEN = 'token-2';
 /** The first release's tables, with a good link, a void one and a notice waiting to be sent. */
 async function databaseWithWaitingMail() {
   const url = await newDatabase();
-  const upTo = { dir: MIGRATIONS_DIR, migrationsTable: 'migrations', timestamp: true, count: 20 };
-  await runner({ ...upTo, databaseUrl: url, direction: 'up', log: () => undefined });
+  const folder = await mkdtemp(join(tmpdir(), 'mca-migrations-'));
+  onTestFinished(() => rm(folder, { recursive: true }));
+  const filter = (path: string) => path < join(MIGRATIONS_DIR, '021');
+  await cp(MIGRATIONS_DIR, folder, { recursive: true, filter });
+  await migrate({ connectionString: url }, { folder });
   const db = createPool({ connectionString: url }, pino());
   const userId = randomUUID();
   const user = { id: userId, authSubject: userId, email: EMAIL, passwordHash: '', name: 'Robin' };

@@ -26,7 +26,7 @@ export function connect(config: Config, role: Role, log: Logger): Promise<Databa
 
 async function connectPostgres(url: string, role: Role, log: Logger): Promise<Database> {
   const connection = { connectionString: url, application_name: APPLICATION_NAME };
-  if (role === 'server') await migrate(connection);
+  if (role === 'server') await migrate(connection, { log });
   const faults = trackFaults(log);
   const briefly = { log, faults, begin: beginning(BRIEF_WAIT_MS) };
   const pool = createPool(
@@ -66,7 +66,7 @@ async function connectEmbedded(dataDir: string, role: Role, log: Logger): Promis
   const { openEmbeddedDatabase, reachEmbeddedDatabase } = await import('./embedded');
   const open = role === 'server' ? openEmbeddedDatabase : reachEmbeddedDatabase;
   const embedded = await open(dataDir);
-  if (role === 'server') await migrate(embedded.connection);
+  if (role === 'server') await migrate(embedded.connection, { isEmbedded: true });
   const faults = trackFaults(log);
   const pool = createPool({ ...embedded.connection, max: 1 }, { log, faults, begin: 'BEGIN' });
   const { stop, ...watcher } = watchThrough(pool, faults, log);

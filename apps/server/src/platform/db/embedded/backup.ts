@@ -71,7 +71,7 @@ export async function restoreBackup(
       );
     }
     const restored = await openEmbeddedDatabase(staging);
-    await migrate(restored.connection).finally(() => restored.close());
+    await migrate(restored.connection, { isEmbedded: true }).finally(() => restored.close());
     syncTree(draft);
     if (movedAside) await rename(cluster, movedAside);
     await rename(draft, cluster);
