@@ -41,7 +41,7 @@ export function update<Name extends Table, Key extends Some<Name>, Given extends
   key: Only<Key, Name>,
   changes: Only<Given, Name>,
 ): Write {
-  return writeOf('update', table, Object.keys(key), { ...changes, ...key });
+  return writeOf('update', table, Object.keys(key), Object.assign({}, changes, key));
 }
 
 export function remove<Name extends Table, Key extends Some<Name>>(
@@ -53,17 +53,33 @@ export function remove<Name extends Table, Key extends Some<Name>>(
 
 type Verb = 'insert' | 'insertIfNew' | 'upsert' | 'update' | 'remove';
 
-const kinds = new Map<string, Write['statement']>();
+interface Kind {
+  readonly verb: Verb;
+  readonly key: readonly string[];
+  readonly columns: readonly string[];
+  readonly statement: Write['statement'];
+}
+
+// A table has only a few kinds, and comparing them costs less than making up a name for each write.
+const kindsByTable = new Map<Table, Kind[]>();
 
 function writeOf(verb: Verb, table: Table, key: readonly string[], row: object): Write {
-  const columns = Object.keys(row).filter((name) => Reflect.get(row, name) !== undefined);
-  const kind = `${verb} ${table} ${key.join()} ${columns.join()}`;
-  let statement = kinds.get(kind);
-  if (!statement) {
+  const columns: string[] = [];
+  for (const name in row) if (Reflect.get(row, name) !== undefined) columns.push(name);
+  const kinds = kindsByTable.get(table) ?? [];
+  let kind = kinds.find(
+    (it) => it.verb === verb && isSame(it.key, key) && isSame(it.columns, columns),
+  );
+  if (!kind) {
     const text = textOf(verb, columnName(table), key.map(columnName), columns.map(columnName));
-    kinds.set(kind, (statement = (rows) => ({ text, values: [jsonOf(rows)] })));
+    kind = { verb, key, columns, statement: (rows) => ({ text, values: [jsonOf(rows)] }) };
+    kindsByTable.set(table, [...kinds, kind]);
   }
-  return { statement, row };
+  return { statement: kind.statement, row };
+}
+
+function isSame(some: readonly string[], others: readonly string[]): boolean {
+  return some.length === others.length && some.every((name, place) => name === others[place]);
 }
 
 function textOf(verb: Verb, table: string, key: string[], columns: string[]): string {
