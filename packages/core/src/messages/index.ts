@@ -1,1 +1,11 @@
-export { found, notFound, quoteExpired, rateUnavailable, Refusal, termsChanged } from './refusal';
+export type { Message } from './entry';
+export { message, word, wordOr } from './message';
+export {
+  found,
+  notFound,
+  quoteExpired,
+  rateUnavailable,
+  Refusal,
+  type RefusalCode,
+  termsChanged,
+} from './refusal';

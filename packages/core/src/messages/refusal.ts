@@ -1,47 +1,103 @@
-interface RefusalOptions {
-  /** HTTP status. The default, 422, means "understood, but against the rules". */
-  readonly status?: number;
-  /** The request field at fault, so that a form can show the message beside it. */
-  readonly field?: string;
-  readonly retryAfterSeconds?: number;
+import type { REFUSALS } from './catalogue';
+import type { HttpDetails, Message } from './entry';
+import { entryOf, type ParamsOf, toMessage, word } from './message';
+
+type Key = keyof typeof REFUSALS;
+type CodeOf<Each> = Each extends `${infer Code}.${string}` ? Code : Each;
+
+/** Only operators and the authors of other clients meet these, so they have no entry. */
+type PlainCode =
+  | 'already_exported'
+  | 'already_recorded'
+  | 'already_settled'
+  | 'ambiguous'
+  | 'bad_bank_file'
+  | 'bad_signature'
+  | 'bad_statement'
+  | 'body_too_large'
+  | 'exports_held'
+  | 'invalid_bank_details'
+  | 'line_taken'
+  | 'link_unusable'
+  | 'no_match'
+  | 'not_exported'
+  | 'not_kept'
+  | 'not_ready'
+  | 'not_returnable'
+  | 'not_the_firms'
+  | 'payee_incomplete'
+  | 'receipt_waiting'
+  | 'sandbox'
+  | 'unknown_file'
+  | 'unsupported_media_type';
+
+export type RefusalCode = CodeOf<Key> | PlainCode;
+
+type Arguments = { [Each in Key]: [key: Each, ...ParamsOf<Each>, details?: HttpDetails] }[Key];
+
+interface Worded extends HttpDetails {
+  readonly code: RefusalCode;
+  readonly text: string;
+  readonly data?: Message;
 }
 
 /**
  * A "no" that the product means to give, as opposed to a bug. Nothing has changed when one is
- * thrown. `code` is stable for programs, and `message` is shown to people as it is.
+ * thrown. `code` is stable for programs, `message` is the English, and `data` can be worded again.
  */
 export class Refusal extends Error {
   override readonly name = 'Refusal';
-  readonly code: string;
+  readonly code: RefusalCode;
+  readonly data: Message | undefined;
   readonly status: number;
   readonly field: string | undefined;
   readonly retryAfterSeconds: number | undefined;
 
-  constructor(code: string, message: string, options: RefusalOptions = {}) {
-    super(message);
-    this.code = code;
-    this.status = options.status ?? 422;
-    this.field = options.field;
-    this.retryAfterSeconds = options.retryAfterSeconds;
+  constructor(
+    ...given: Arguments | [Worded] | [code: string, text: string, details?: HttpDetails]
+  ) {
+    const [first, params, details] = given;
+    const worded =
+      typeof first === 'object'
+        ? first
+        : typeof params === 'string'
+          ? { ...details, code: first as RefusalCode, text: params }
+          : fromCatalogue(first as Key, params, details);
+    super(worded.text);
+    this.code = worded.code;
+    this.data = worded.data;
+    this.status = worded.status ?? 422;
+    this.field = worded.field;
+    this.retryAfterSeconds = worded.retryAfterSeconds;
   }
+
+  /** For text that is already worded: for an operator, by a library, or by the server for the app. */
+  static plain(code: RefusalCode, text: string, details?: Omit<Worded, 'code' | 'text'>): Refusal {
+    return new Refusal({ ...details, code, text });
+  }
+}
+
+function fromCatalogue(key: Key, params: unknown, details?: HttpDetails): Worded {
+  const data = toMessage(key, params);
+  const code = key.split('.')[0] as RefusalCode;
+  return { ...entryOf(key), ...details, code, text: word(data), data };
 }
 
 /** Also the answer for another user's row, so that its existence stays hidden. */
 export function notFound(thing: string): Refusal {
-  return new Refusal('not_found', `We can't find that ${thing}`, { status: 404 });
+  return new Refusal('not_found', { thing });
 }
 
 export function rateUnavailable(): Refusal {
-  return new Refusal('rate_unavailable', 'Live rate unavailable', { status: 409 });
+  return new Refusal('rate_unavailable');
 }
 
 export function quoteExpired(): Refusal {
-  return new Refusal('quote_expired', 'Rate expired – refresh', { status: 409 });
+  return new Refusal('quote_expired');
 }
 
-/** The fee or the payee is no longer the one that the user agreed to. */
-export function termsChanged(message: string): Refusal {
-  return new Refusal('terms_changed', message, { status: 409 });
+export function termsChanged(text: string): Refusal {
+  return Refusal.plain('terms_changed', text, { status: 409 });
 }
 
 export function found<Value>(value: Value | undefined, thing: string): Value {

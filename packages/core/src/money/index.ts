@@ -2,6 +2,7 @@ export { CURRENCIES, type Currency, CURRENCY_FACTS, isCurrency, minorPerMajor } 
 export {
   abs,
   divideDown,
+  ENGLISH,
   formatAmount,
   formatMoney,
   min,

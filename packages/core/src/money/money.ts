@@ -11,7 +11,7 @@ export interface NumberStyle {
   readonly symbolAfter: boolean;
 }
 
-const ENGLISH: NumberStyle = { group: ',', decimal: '.', symbolAfter: false };
+export const ENGLISH: NumberStyle = { group: ',', decimal: '.', symbolAfter: false };
 const NO_BREAK_SPACE = '\u00a0';
 const MINUS = '−';
 

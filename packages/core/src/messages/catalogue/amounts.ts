@@ -1,0 +1,31 @@
+import { type Currency, CURRENCY_FACTS } from '../../money';
+import type { Amount, Catalogue } from '../entry';
+
+export const amounts = {
+  'invalid_amount.empty': 'Enter an amount',
+  'invalid_amount.not_a_number': 'Enter the amount as a number',
+  'invalid_amount.negative': 'Enter an amount above 0',
+  'invalid_amount.other_currency': ({ currency }: { currency: Currency }) =>
+    `Enter the amount in ${currency}, using digits only`,
+  'invalid_amount.decimals': ({ currency }: { currency: Currency }) => {
+    const { decimals, unit } = CURRENCY_FACTS[currency];
+    return decimals === 0 ? `${unit} has no decimals` : `Use at most ${decimals} decimals`;
+  },
+  ambiguous_amount: ({
+    whole,
+    decimal,
+    currency,
+  }: {
+    whole: string;
+    decimal: string;
+    currency: Currency;
+  }) =>
+    `Do you mean ${whole} or ${decimal}? Type it with no separator${CURRENCY_FACTS[currency].decimals > 0 ? ', or with 2 decimals' : ''}`,
+  'amount_too_small.to_buy': ({ currency }: { currency: Currency }) =>
+    `That is too little to buy any ${currency}`,
+  'amount_too_small.for_fee': (fee: Amount, say) => `Enter more than the ${say.amount(fee)} fee`,
+  same_currency: { field: 'to', text: 'Choose two different currencies' },
+  amount_too_small: 'Enter an amount above 0',
+  // In words, since a comma marks decimals for many readers.
+  amount_too_large: ({ currency }: { currency: Currency }) => `Enter at most 1 million ${currency}`,
+} satisfies Catalogue;

@@ -1,0 +1,17 @@
+import type { Currency } from '../../money';
+import type { Catalogue } from '../entry';
+
+export const card = {
+  'hold_closed.captured': 'This purchase has already been captured',
+  'hold_closed.released': 'This hold has already been released',
+  card_unavailable: { status: 409, text: 'The card is unavailable on this service' },
+  card_changed: { status: 409, text: 'Your card was changed in the meantime. Try again.' },
+  currency_unsupported: ({ currency }: { currency: string }) =>
+    `The card can't pay in ${currency}, which is not one of our 26 currencies`,
+  card_replaced: 'This card has been replaced',
+  card_locked: 'Your card is locked. Turn off safe mode to spend',
+  currency_mismatch: {
+    status: 409,
+    text: ({ currency }: { currency: Currency }) => `This purchase is in ${currency}`,
+  },
+} satisfies Catalogue;

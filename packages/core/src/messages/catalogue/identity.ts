@@ -1,0 +1,29 @@
+import type { Catalogue, Message } from '../entry';
+
+export const identity = {
+  account_in_use: {
+    status: 409,
+    text: ({ title, advice }: { title: Message | string; advice: string }, say) =>
+      `${say.message(title)}. ${advice}`,
+  },
+  too_many_links: {
+    status: 429,
+    text: "We've sent several links today. Look in your spam folder, or ask tomorrow",
+  },
+  email_taken: {
+    status: 409,
+    field: 'email',
+    text: 'That email already has an account. Sign in instead',
+  },
+  unauthenticated: { status: 401, text: 'Sign in to continue' },
+  wrong_password: { status: 403, field: 'password', text: "That password isn't right" },
+  'unauthenticated.ended': { status: 401, text: 'Your session has ended. Sign in again' },
+  common_password: 'That password is too easy to guess. Try a few unrelated words',
+  invalid_grant: { status: 401, text: 'Your session has ended. Sign in again' },
+  wrong_credentials: { status: 401, text: "That email or password isn't right" },
+  too_many_attempts: {
+    status: 429,
+    text: ({ minutes }: { minutes: number }) =>
+      `Too many attempts. Try again in ${minutes === 1 ? 'a minute' : `${minutes} minutes`}`,
+  },
+} satisfies Catalogue;

@@ -1,0 +1,29 @@
+import { amounts } from './amounts';
+import { app } from './app';
+import { card } from './card';
+import { common } from './common';
+import { exchange } from './exchange';
+import { history } from './history';
+import { identity } from './identity';
+import { ledger } from './ledger';
+import { notifications } from './notifications';
+import { payments } from './payments';
+import { sandbox } from './sandbox';
+import { wallets } from './wallets';
+
+export { NOTICES } from './notices';
+
+export const REFUSALS = {
+  ...amounts,
+  ...app,
+  ...card,
+  ...common,
+  ...exchange,
+  ...history,
+  ...identity,
+  ...ledger,
+  ...notifications,
+  ...payments,
+  ...sandbox,
+  ...wallets,
+};

@@ -1,0 +1,37 @@
+import type { Currency } from '../money';
+
+/** A sentence as data, in the form that is stored and sent. `code` names a catalogue's entry. */
+export interface Message {
+  readonly code: string;
+  readonly params?: object;
+}
+
+/** Parameters reach their wording through JSON, where a bigint is a string. */
+export type Minor = bigint | string;
+export type Amount = Amounts<'amountMinor'>;
+export type Amounts<Name extends string> = Record<Name, Minor> & { currency: Currency };
+
+/** Writes values as one reader expects them. */
+export interface Say {
+  money(amountMinor: Minor, currency: Currency): string;
+  amount(amount: Amount): string;
+  rate(rate: string): string;
+  message(message: Message | string): string;
+}
+
+export interface HttpDetails {
+  /** The default, 422, means "understood, but against the rules". */
+  readonly status?: number;
+  /** The request field at fault, so that a form can show the message beside it. */
+  readonly field?: string;
+  readonly retryAfterSeconds?: number;
+}
+
+export type Wording = string | ((params: never, say: Say) => string);
+export type Entry = HttpDetails & { readonly text: Wording };
+
+/**
+ * A refusal's public code is its key up to any dot, so that one code can have several wordings.
+ * Stored rows and installed apps hold keys, so a key whose parameters change needs a new name.
+ */
+export type Catalogue = Readonly<Record<string, Wording | Entry>>;
