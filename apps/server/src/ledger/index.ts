@@ -27,6 +27,7 @@ export {
 } from './movement';
 export { accountFrozen, checkPolicy } from './policy/policy';
 export {
+  FACT_COLUMNS,
   newTransaction,
   pendingTransactions,
   RECORD_COLUMNS,

@@ -80,16 +80,21 @@ export function recordOf(transaction: Transaction): TransactionRecord {
   return Object.assign(flatten(transaction), identityOf(transaction));
 }
 
-/** Selects a TransactionRecord from the table `transactions`. */
+/** Selects what `factsOf` needs from the table `transactions`. */
+export const FACT_COLUMNS = (
+  [
+    ...['type', 'status', 'statusReason', 'reference', 'currency', 'amountMinor', 'feeMinor'],
+    ...['counterCurrency', 'counterAmountMinor', 'rate', 'walletId', 'payeeId'],
+    ...['counterparty', 'category', 'country', 'feePurpose'],
+  ] as const
+).map((name) => `transactions.${name}` as const);
+
+/** Selects a whole TransactionRecord. */
 export const RECORD_COLUMNS = [
-  ...(
-    [
-      ...['userId', 'id', 'revision', 'requestHash', 'createdAt', 'completedAt'],
-      ...['type', 'status', 'statusReason', 'reference', 'currency', 'amountMinor', 'feeMinor'],
-      ...['counterCurrency', 'counterAmountMinor', 'rate', 'walletId', 'payeeId'],
-      ...['counterparty', 'category', 'country', 'feePurpose'],
-    ] as const
-  ).map((name) => `transactions.${name}` as const),
+  ...(['userId', 'id', 'revision', 'requestHash', 'createdAt', 'completedAt'] as const).map(
+    (name) => `transactions.${name}` as const,
+  ),
+  ...FACT_COLUMNS,
   sql<string[]>`ARRAY(
     SELECT tag FROM transaction_tags AS own
     WHERE own.user_id = transactions.user_id AND own.transaction_id = transactions.id ORDER BY tag
