@@ -1,23 +1,20 @@
-import { tables } from './tables';
+import type { Domain } from '../domain';
 import { eraseFromPaymentFiles } from './payment-files/erase-payment-files';
 import { failPaymentCommand, settlePaymentCommand } from './payment-files/resolve-payment';
 import { listRefundsInSuspense } from './statements/suspense';
-import type { Domain } from '../domain';
 import { exportCommands } from './payment-files/export-commands';
 import { failRejectedCommand } from './payment-files/rejected-payments';
 import { reconcileCommand, reconcileDaily } from './reconciliation/command';
 import { getReconciliation } from './reconciliation/last-reconciliation';
 import { retryWaitingLines } from './statements/apply-lines';
-import { getDepositMethod } from './statements/deposit-method';
+import { getDepositMethod } from './statements/deposit-reference';
 import { importCommand } from './statements/import-command';
 import { inspectCommand } from './statements/inspect';
 import { suspenseCommands } from './statements/suspense-commands';
+import { tables } from './tables';
 import { treasuryCommands } from './treasury/commands';
 
-export type { Bank } from './bank/bank';
-export { createFileBank } from './bank/file-bank';
-export { eraseFromPaymentFiles } from './payment-files/erase-payment-files';
-export { failPaymentCommand, settlePaymentCommand } from './payment-files/resolve-payment';
+export { type Bank, createFileBank } from './bank/file-bank';
 
 export const banking: Domain = {
   name: 'banking',

@@ -1,21 +1,13 @@
-import { hash } from 'node:crypto';
-
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
-import type { PaymentOrder, Resolution } from '../../payments';
+import type { PaymentOrder, Resolution, Settlement } from '../../payments';
 import { after, type Clock, DAY_MS } from '../../platform/clock';
-import { type Database, insertInto, type Queryable } from '../../platform/db';
-import type { BankOutcome, FinalOutcome } from '../../wallets';
-import type { Bank } from './bank';
+import { type Database, type SqlTransaction } from '../../platform/db';
+import type { BankOutcome, FinalOutcome, FundingProvider } from '../../wallets';
 import { isSealIntact } from './export-seal';
+import { endedByHand, lockInstruction } from './instructions';
 
-interface Instruction {
-  readonly endToEndId: string;
-  readonly fileId: string | null;
-  readonly outcome: FinalOutcome['status'] | null;
-  readonly reason: string | null;
-}
+export type Bank = FundingProvider & Settlement;
 
 /**
  * A bank reached by files. Payments queue here for the next pain.001; the answers come when an
@@ -42,22 +34,8 @@ export function createFileBank(db: Database, clock: Clock): Bank {
   };
 }
 
-/** Queues the payment if it is new. An export needs the same row lock. */
-async function lockInstruction(db: Queryable, order: PaymentOrder): Promise<Instruction> {
-  const { userId, id: transactionId, currency, amountMinor, createdAt: queuedAt } = order;
-  // Derived, so that a database restored from before this moment gives the id that the bank has.
-  const endToEndId = hash('sha256', `${userId}/${transactionId}`).slice(0, 30).toUpperCase();
-  const row = { userId, transactionId, endToEndId, currency, amountMinor, queuedAt };
-  const instruction = await db.row<Instruction>(sql`
-    ${insertInto('payment_instructions', [row])}
-    ON CONFLICT (user_id, transaction_id) DO UPDATE SET queued_at = excluded.queued_at
-    RETURNING end_to_end_id, file_id, outcome, reason`);
-  if (!instruction) throw new Error('An upsert returned no row');
-  return instruction;
-}
-
 async function resolve(
-  tx: Queryable,
+  tx: SqlTransaction,
   order: PaymentOrder,
   wanted: FinalOutcome,
   bankReference: string | undefined,
@@ -85,10 +63,7 @@ async function resolve(
       "This payment is in no file, so the bank hasn't been asked to pay it. If you paid it another way, give the debit's reference",
     );
   }
-  await tx.run(sql`
-    UPDATE payment_instructions
-    SET outcome = ${wanted.status}, reason = ${failed ? wanted.reason : null},
-      cancellation_reference = ${failed ? (bankReference ?? null) : null}
-    WHERE end_to_end_id = ${endToEndId}`);
+  const cause = failed ? { reason: wanted.reason, cancellationReference: bankReference } : {};
+  tx.write(endedByHand(endToEndId, { outcome: wanted.status, ...cause }));
   return { outcome: wanted, endToEndId: failed ? undefined : endToEndId };
 }

@@ -1,7 +1,7 @@
 import { Refusal } from '@mca/core/messages';
 
 import { type Document, documentsAt } from './documents';
-import { EntryTally, readStatement, type Statement } from './statement';
+import { EntryTally, readStatement, type BankStatement } from './statement';
 import { readEntry, type StatementEntry } from './statement-entry';
 import {
   readPaymentStatus,
@@ -12,7 +12,7 @@ import {
 import { all, type Element, entryTooLarge, readXml, textAt, unreadable } from './xml';
 
 export type BankFile =
-  | { readonly kind: 'statements'; readonly statements: readonly Statement[] }
+  | { readonly kind: 'statements'; readonly statements: readonly BankStatement[] }
   | { readonly kind: 'status_report'; readonly report: StatusReport };
 
 /** Gets each booked entry as it is read, so before the file is known to be sound. */
@@ -36,7 +36,7 @@ export async function parseBankFile(
   documents: AsyncIterable<Document> | Iterable<Document>,
   onEntry?: OnEntry,
 ): Promise<BankFile> {
-  const statements: Statement[] = [];
+  const statements: BankStatement[] = [];
   const reports: StatusReport[] = [];
   const payments: Status[] = [];
   let tally = new EntryTally(0);

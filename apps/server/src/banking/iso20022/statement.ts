@@ -5,7 +5,7 @@ import { type BankAmount, readAmount } from './amount';
 import { readDate } from './statement-entry';
 import { all, clipped, type Element, first, textAt, unreadable } from './xml';
 
-export interface Statement {
+export interface BankStatement {
   readonly account: string;
   readonly currency: Currency;
   readonly openingHundredths: bigint;
@@ -35,7 +35,7 @@ export class EntryTally {
   }
 }
 
-export function readStatement(statement: Element, entries: EntryTally): Statement {
+export function readStatement(statement: Element, entries: EntryTally): BankStatement {
   const account = textAt(statement, 'Acct/Id/IBAN', 'Acct/Id/Othr/Id');
   if (account === undefined) throw unreadable('The statement names no account', statement);
 
@@ -83,6 +83,6 @@ export function totalOf(entries: readonly { readonly hundredths: bigint }[]): bi
   return sum(entries.map(({ hundredths }) => hundredths));
 }
 
-export function addsUp(statement: Statement): boolean {
+export function addsUp(statement: BankStatement): boolean {
   return statement.openingHundredths + statement.entriesHundredths === statement.closingHundredths;
 }

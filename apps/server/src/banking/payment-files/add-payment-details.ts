@@ -1,21 +1,19 @@
-import { id as uuid } from '@mca/core/contract/fields';
 import { purpose, town } from '@mca/core/contract/payees';
 import { Refusal } from '@mca/core/messages';
 
 import { addMissingDetails } from '../../payments';
 import { audited } from '../../platform/cli/audited';
 import { checked } from '../../platform/cli/checked';
-import { query } from '../../platform/db';
+import { unfiled } from '../bank/instructions';
 import { openLive } from '../bank/open-live';
+import { namePayment } from './resolve-payment';
 
 /** For a payment that was made before its route needed them. What the customer gave is kept. */
 export const addPaymentDetailsCommand = audited({
   name: 'add-payment-details',
   description: "give a waiting payment the payee's town or the purpose that it lacks",
   configure: (command) =>
-    command
-      .argument('<id>', "the payment's transaction id", checked(uuid))
-      .option('--user <id>', 'whose payment, should two share the id', checked(uuid))
+    namePayment(command)
       .option('--town <town>', "the payee's town", checked(town))
       .option('--purpose <code>', 'a UAE purpose code, such as FAM', checked(purpose)),
   async run(open, command) {
@@ -26,18 +24,8 @@ export const addPaymentDetailsCommand = audited({
     const { db } = await openLive(open);
     await db.transaction(async (tx) => {
       // Locked, so that no export takes the payment meanwhile.
-      const [payment, other] = await tx.rows(
-        query
-          .selectFrom('paymentInstructions')
-          .select(['userId', 'transactionId'])
-          .where('transactionId', '=', id)
-          .where('fileId', 'is', null)
-          .where('outcome', 'is', null)
-          .$if(given.user !== undefined, (waiting) =>
-            waiting.where('userId', '=', given.user ?? ''),
-          )
-          .forUpdate(),
-      );
+      const named = await tx.rows(unfiled.selectAll().where('transactionId', '=', id).forUpdate());
+      const [payment, other] = named.filter(({ userId }) => userId === (given.user ?? userId));
       if (!payment) throw new Refusal('not_found', `No waiting payment has the id ${id}`);
       if (other)
         throw new Refusal('ambiguous', 'Two users have a payment with that id: add --user');

@@ -1,25 +1,21 @@
-import sql from 'sql-template-tag';
-
-import type { Database } from '../../platform/db';
+import { type Database, query, selectOwn, update } from '../../platform/db';
 
 /** All that follows a payment's amount in a pain.001: the payer, the payee and the reference. */
 const PAYMENT = /(<EndToEndId>([^<]+)<\/EndToEndId>.*?<\/Amt>).*?(?=<\/CdtTrfTxInf>)/gs;
 
 /** A file holds other users' payments too, so it stays, with only ids and amounts for these. */
 export async function eraseFromPaymentFiles(db: Database, userId: string): Promise<void> {
-  const files = await db.rows<{ fileId: string; endToEndIds: string[] }>(sql`
-    SELECT file_id, array_agg(end_to_end_id) AS end_to_end_ids FROM payment_instructions
-    WHERE user_id = ${userId} AND file_id IS NOT NULL GROUP BY file_id`);
-  for (const { fileId, endToEndIds } of files) {
-    const own = new Set(endToEndIds);
+  const sent = await db.rows(selectOwn('paymentInstructions', userId).selectAll());
+  const own = new Set(sent.map(({ endToEndId }) => endToEndId));
+  for (const id of new Set(sent.flatMap(({ fileId }) => fileId ?? []))) {
     await db.transaction(async (tx) => {
-      const file = await tx.row<{ content: string }>(
-        sql`SELECT content FROM payment_files WHERE id = ${fileId} FOR NO KEY UPDATE`,
+      const file = await tx.row(
+        query.selectFrom('paymentFiles').select('content').where('id', '=', id).forNoKeyUpdate(),
       );
-      const content = file?.content.replace(PAYMENT, (whole, kept: string, id: string) =>
-        own.has(id) ? kept : whole,
+      const content = file?.content.replace(PAYMENT, (whole, kept: string, endToEndId: string) =>
+        own.has(endToEndId) ? kept : whole,
       );
-      tx.send(sql`UPDATE payment_files SET content = ${content} WHERE id = ${fileId}`);
+      tx.write(update('paymentFiles', { id }, { content }));
     });
   }
 }

@@ -37,7 +37,7 @@ const exportCommand = audited({
     await mkdir(folder, { recursive: true });
 
     const forgotten = await forgottenFilesIn(db, folder);
-    if (forgotten.length > 0) await breakSeal(db);
+    if (forgotten.length > 0) await db.run(breakSeal);
     if (!(await isSealIntact(db))) return heldReport(forgotten);
 
     const files = again ? [await paymentFileById(db, again)] : await exportPayments(context);
@@ -95,7 +95,7 @@ const listCommand: OpsCommand = {
   name: 'payment-files',
   description: 'list the latest payment files, and how many payments in each are pending',
   async run(open) {
-    const files = await recentPaymentFiles((await open()).db);
+    const files = await (await open()).db.rows(recentPaymentFiles);
     const lines = files.map(
       ({ id, payments, pending }) => `${id}  pending: ${pending} of ${payments}`,
     );

@@ -1,26 +1,21 @@
 import { randomBytes } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { utcDay } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import { insertInto, type Queryable, type SqlTransaction } from '../../platform/db';
+import { insert, query, type Queryable, type Row, type SqlTransaction } from '../../platform/db';
 import { requireTrustAccount, routeFromTrust } from '../../wallets';
 import { isSealIntact } from '../bank/export-seal';
-import { type Batch, type FilePayment, writePaymentFile } from '../iso20022/payment-file';
+import { idIsAmong, putInFile, unfiled, withTransactions } from '../bank/instructions';
+import { type Batch, writePaymentFile } from '../iso20022/payment-file';
 import { EXPORTS_HELD } from './resume-exports';
 import { problemsWith, waitingPayments } from './waiting-payments';
 
-export interface PaymentFile {
-  readonly id: string;
-  readonly createdAt: Date;
-  readonly payments: number;
-  /** How many of them have been neither paid nor refunded. */
-  readonly pending: number;
-  readonly content: string;
-}
+/** `pending` counts the payments in it that have been neither paid nor refunded. */
+export type PaymentFile = Row<'paymentFiles'> & { readonly pending: number };
 
 const MAX_PAYMENTS_AN_EXPORT = 5000;
 
@@ -35,7 +30,10 @@ export function exportPayments({ config, db, clock }: Context): Promise<PaymentF
     const ready = (await waitingPayments(tx))
       .filter((payment) => !payment.isStopped && problemsWith(config, payment).length === 0)
       .slice(0, MAX_PAYMENTS_AN_EXPORT);
-    const payments = await lockStillWaiting(tx, ready);
+    // Another export or an operator may have taken some since they were read.
+    const asked = unfiled.select('endToEndId').where(idIsAmong(endToEndIdsOf(ready)));
+    const locked = new Set(endToEndIdsOf(await tx.rows(asked.orderBy('endToEndId').forUpdate())));
+    const payments = ready.filter(({ endToEndId }) => locked.has(endToEndId));
 
     return [true, false].flatMap((sepa) => {
       const own = payments.filter(
@@ -44,19 +42,6 @@ export function exportPayments({ config, db, clock }: Context): Promise<PaymentF
       return keepFile(tx, config, clock.now(), { sepa, payments: own }) ?? [];
     });
   });
-}
-
-/** Leaves out those that another export or an operator has taken since they were read. */
-async function lockStillWaiting(
-  tx: SqlTransaction,
-  payments: readonly FilePayment[],
-): Promise<FilePayment[]> {
-  const locked = await tx.rows<{ endToEndId: string }>(sql`
-    SELECT end_to_end_id FROM payment_instructions
-    WHERE end_to_end_id = ANY (${endToEndIdsOf(payments)}) AND file_id IS NULL AND outcome IS NULL
-    ORDER BY end_to_end_id FOR UPDATE`);
-  const ids = new Set(endToEndIdsOf(locked));
-  return payments.filter(({ endToEndId }) => ids.has(endToEndId));
 }
 
 /** One batch an account, as banks require. Undefined when there are no payments. */
@@ -79,12 +64,9 @@ function keepFile(
 
   const content = writePaymentFile(id, createdAt, [first, ...others]);
   const file = { id, createdAt, payments: payments.length, content };
-  tx.send(insertInto('payment_files', [file]));
-  for (const batch of [first, ...others]) {
-    tx.send(sql`
-      UPDATE payment_instructions SET file_id = ${id}, batch_id = ${batch.id}
-      WHERE end_to_end_id = ANY (${endToEndIdsOf(batch.payments)})`);
-  }
+  tx.write(insert('paymentFiles', file));
+  for (const batch of [first, ...others])
+    tx.send(putInFile(id, batch.id, endToEndIdsOf(batch.payments)));
   return { ...file, pending: file.payments };
 }
 
@@ -92,25 +74,21 @@ function endToEndIdsOf(payments: readonly { endToEndId: string }[]): string[] {
   return payments.map(({ endToEndId }) => endToEndId);
 }
 
-const PENDING_IN_FILE = sql`(
-  SELECT count(*)::int FROM payment_instructions AS sent
-  JOIN transactions ON (transactions.user_id, transactions.id) = (sent.user_id, transaction_id)
-  WHERE file_id = file.id AND outcome IS NULL AND status = 'pending'
-) AS pending`;
+const pendingInFile = withTransactions
+  .select(sql<number>`count(*)::int`.as('count'))
+  .where(sql<boolean>`file_id = file.id AND outcome IS NULL AND status = 'pending'`);
+
+const files = query
+  .selectFrom('paymentFiles as file')
+  .select(['id', 'createdAt', 'payments', sql<number>`${pendingInFile}`.as('pending')]);
+
+export const recentPaymentFiles = files.orderBy('createdAt', 'desc').limit(50);
 
 export async function paymentFileById(db: Queryable, id: string): Promise<PaymentFile> {
-  const file = await db.row<PaymentFile>(
-    sql`SELECT *, ${PENDING_IN_FILE} FROM payment_files AS file WHERE id = upper(${id})`,
-  );
+  const file = await db.row(files.select('content').where('id', '=', id.toUpperCase()));
   if (!file) throw new Refusal('not_found', `No payment file has the id ${id}`);
   if (file.content === '') {
     throw new Refusal('not_kept', `The bank already has ${file.id}, and only its ids are kept`);
   }
   return file;
-}
-
-export function recentPaymentFiles(db: Queryable): Promise<Omit<PaymentFile, 'content'>[]> {
-  return db.rows(sql`
-    SELECT id, created_at, payments, ${PENDING_IN_FILE} FROM payment_files AS file
-    ORDER BY created_at DESC LIMIT 50`);
 }

@@ -1,8 +1,8 @@
 // A bank that can't parse a payment file rejects it with no id, or with a stand-in such as UNKNOWN.
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
 import type { Queryable } from '../../platform/db';
+import { instructions } from '../bank/instructions';
 import { NO_ID, rejectionsIn, type StatusReport } from '../iso20022/status-report';
 
 const MAX_REJECTIONS_QUOTED = 10;
@@ -27,7 +27,9 @@ export async function identified(
     return new Refusal('unknown_file', lines.join('\n'));
   };
 
-  const named = await isOurs(db, file.id);
+  const named = await db.row(
+    instructions.select('fileId').where('fileId', '=', file.id.toUpperCase()).limit(1),
+  );
   if (about === undefined && !named) {
     const cause =
       file.id === NO_ID
@@ -51,11 +53,4 @@ export async function identified(
     batches: batches.filter(({ id }) => id !== NO_ID),
     payments: payments.filter(({ id }) => id !== NO_ID),
   };
-}
-
-async function isOurs(db: Queryable, fileId: string): Promise<boolean> {
-  const found = await db.row(
-    sql`SELECT 1 FROM payment_instructions WHERE file_id = ${fileId.toUpperCase()} LIMIT 1`,
-  );
-  return found !== undefined;
 }

@@ -1,17 +1,11 @@
 import { Refusal } from '@mca/core/messages';
 import pMap from 'p-map';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
+import { sendWrites, type Write } from '../../platform/db';
+import { inDoubt, withTransactions } from '../bank/instructions';
 import { isRejection, rejectionFinder, type StatusReport } from '../iso20022/status-report';
-import { type Doubted, recordDoubts, refundRejected } from './rejected-payments';
-
-interface Exported {
-  readonly userId: string;
-  readonly transactionId: string;
-  readonly batchId: string;
-  readonly endToEndId: string;
-}
+import { CONCURRENCY, describeDoubt, refundRejected } from './rejected-payments';
 
 export interface StatusImport {
   readonly fileId: string;
@@ -20,8 +14,6 @@ export interface StatusImport {
   /** Rejections that were not acted on, for the operator to take up with the bank. */
   readonly problems: string[];
 }
-
-const CONCURRENCY = 256;
 
 /**
  * Only a rejection changes anything, and it refunds only if its code means that nothing was paid.
@@ -32,9 +24,11 @@ export async function importStatusReport(
   report: StatusReport,
 ): Promise<StatusImport> {
   const fileId = report.file.id.toUpperCase();
-  const exported = await db.rows<Exported>(sql`
-    SELECT user_id, transaction_id, batch_id, end_to_end_id FROM payment_instructions
-    WHERE file_id = ${fileId}`);
+  const exported = await db.rows(
+    withTransactions
+      .select(['sent.userId', 'id', 'status', 'batchId', 'endToEndId'])
+      .where('fileId', '=', fileId),
+  );
   if (exported.length === 0) {
     throw new Refusal('unknown_file', `The report is about ${fileId}, which isn't a file of ours`);
   }
@@ -43,26 +37,24 @@ export async function importStatusReport(
   const problems = [...report.batches, ...report.payments]
     .filter((status) => isRejection(status) && !ours.has(status.id.toUpperCase()))
     .map(({ id }) => `${id} is rejected, but isn't in that file`);
-  const doubted: Doubted[] = [];
+  const doubts: Write[] = [];
   let rejected = 0;
 
   const rejectionOf = rejectionFinder(report);
-  async function apply({
-    userId,
-    transactionId: id,
-    batchId,
-    endToEndId,
-  }: Exported): Promise<void> {
-    const rejection = rejectionOf(batchId, endToEndId);
-    if (!rejection) return;
-    if (!rejection.notMade) {
-      doubted.push({ endToEndId, rejection: rejection.reason ?? '' });
-      return;
+  async function apply(payment: (typeof exported)[number]): Promise<void> {
+    const { userId, id, batchId, endToEndId } = payment;
+    const found = rejectionOf(batchId ?? '', endToEndId);
+    const rejection = found?.reason ?? '';
+    if (found?.notMade) {
+      const { status } = await refundRejected(ledger, { userId, id, rejection });
+      if (status === 'failed') rejected += 1;
+      else problems.push(`Payment ${id} is rejected, but was already ${status}`);
+    } else if (found && payment.status === 'pending') {
+      doubts.push(inDoubt(endToEndId, rejection));
+      problems.push(describeDoubt({ id, fileId, rejection }));
     }
-    const { status } = await refundRejected(ledger, { userId, id, rejection: rejection.reason });
-    if (status === 'failed') rejected += 1;
-    else problems.push(`Payment ${id} is rejected, but was already ${status}`);
   }
   await pMap(exported, apply, { concurrency: CONCURRENCY });
-  return { fileId, rejected, problems: [...problems, ...(await recordDoubts(db, doubted))] };
+  await db.transaction((tx) => sendWrites(tx, doubts));
+  return { fileId, rejected, problems };
 }

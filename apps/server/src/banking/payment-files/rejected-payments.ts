@@ -1,34 +1,24 @@
 // A rejection that doesn't prove that nothing was paid leaves its payment pending, for an operator.
+import type { InferResult } from 'kysely';
 import pMap from 'p-map';
-import sql from 'sql-template-tag';
 
 import type { Ledger, TransactionRecord } from '../../ledger';
 import { finishPayment } from '../../payments';
 import { audited } from '../../platform/cli/audited';
 import { checked } from '../../platform/cli/checked';
-import { type Queryable, oldRowsOf } from '../../platform/db';
+import { withTransactions } from '../bank/instructions';
 import { bankReference } from '../treasury/commands';
 
-export interface Doubted {
-  readonly endToEndId: string;
-  /** The bank's reason, which is empty if it gave none. */
-  readonly rejection: string;
-}
+type Doubt = InferResult<typeof doubtedPayments>[number];
 
-interface Rejected {
-  readonly userId: string;
-  readonly id: string;
-  readonly rejection: string | null;
-}
+/** Enough to fill the ledger's batches, and well inside its queue. */
+export const CONCURRENCY = 256;
 
-type Doubt = Rejected & { readonly fileId: string };
-
-const CONCURRENCY = 256;
-
-const DOUBTS = sql`
-  SELECT paid.user_id, id, file_id, rejection FROM payment_instructions AS paid
-  JOIN transactions ON (transactions.user_id, id) = (paid.user_id, transaction_id)
-  WHERE rejection IS NOT NULL AND status = 'pending'`;
+export const doubtedPayments = withTransactions
+  .select(['sent.userId', 'id', 'fileId', 'rejection'])
+  .where('rejection', 'is not', null)
+  .where('status', '=', 'pending')
+  .orderBy('queuedAt');
 
 function inBrackets(rejection: string | null): string {
   return rejection ? ` (${rejection})` : '';
@@ -36,28 +26,13 @@ function inBrackets(rejection: string | null): string {
 
 export function refundRejected(
   ledger: Ledger,
-  { userId, id, rejection }: Rejected,
+  { userId, id, rejection }: Omit<Doubt, 'fileId'>,
 ): Promise<TransactionRecord> {
   const reason = `The bank rejected this payment${inBrackets(rejection)}`;
   return finishPayment(ledger, { initiator: 'bank', userId, id }, { status: 'failed', reason });
 }
 
-/** Returns what to tell the operator of each payment that is still pending. */
-export async function recordDoubts(db: Queryable, doubted: readonly Doubted[]): Promise<string[]> {
-  const recorded = await db.rows<Doubt>(sql`
-    UPDATE payment_instructions AS paid SET rejection = doubted.rejection
-    FROM ${oldRowsOf('payment_instructions', doubted)} AS doubted, transactions
-    WHERE paid.end_to_end_id = doubted.end_to_end_id AND status = 'pending'
-      AND (transactions.user_id, id) = (paid.user_id, paid.transaction_id)
-    RETURNING paid.user_id, id, paid.file_id, paid.rejection`);
-  return recorded.map(describeDoubt);
-}
-
-export function doubtedPayments(db: Queryable, limit: number): Promise<Doubt[]> {
-  return db.rows(sql`${DOUBTS} ORDER BY queued_at LIMIT ${limit}`);
-}
-
-export function describeDoubt({ id, fileId, rejection }: Doubt): string {
+export function describeDoubt({ id, fileId, rejection }: Omit<Doubt, 'userId'>): string {
   return `Payment ${id} in ${fileId} is rejected${inBrackets(rejection)}, but may be paid. Ask the bank, then use settle-payment, fail-payment or fail-rejected`;
 }
 
@@ -75,7 +50,7 @@ export const failRejectedCommand = audited({
   async run(open, command) {
     const fileId = (command.processedArgs[0] as string).toUpperCase();
     const { db, ledger } = await open();
-    const doubts = await db.rows<Doubt>(sql`${DOUBTS} AND file_id = ${fileId}`);
+    const doubts = await db.rows(doubtedPayments.where('fileId', '=', fileId));
     const payments = await pMap(doubts, (doubt) => refundRejected(ledger, doubt), {
       concurrency: CONCURRENCY,
     });

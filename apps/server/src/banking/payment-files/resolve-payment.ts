@@ -4,18 +4,14 @@ import { MAX_REFERENCE_LENGTH } from '@mca/core/limits';
 import { Refusal } from '@mca/core/messages';
 import type { Payment } from '@mca/core/transactions';
 import type { Command } from 'commander';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import {
-  type Transaction,
-  TRANSACTION_COLUMNS,
-  transactionOf,
-  type TransactionRecord,
-} from '../../ledger';
+import { type Transaction, transactionById } from '../../ledger';
 import { finishPayment, orderOf } from '../../payments';
 import { audited, type AuditedReport } from '../../platform/cli/audited';
 import { checked } from '../../platform/cli/checked';
+import { loadRead } from '../../platform/db';
 import type { FinalOutcome } from '../../wallets';
 import { bankReference } from '../treasury/commands';
 import { confirmTransfers } from '../treasury/confirm-transfers';
@@ -58,23 +54,20 @@ async function resolvePayment(
 
 /** Pending, or settled by hand and on no statement yet. */
 async function openPayment({ db }: Context, { id, user }: Target): Promise<Transaction<Payment>> {
-  const [record, other] = await db.rows<TransactionRecord>(sql`
-    SELECT ${TRANSACTION_COLUMNS} FROM transactions JOIN (
-      SELECT user_id, id FROM transactions WHERE status = 'pending' AND type = 'payment'
-      UNION
-      SELECT user_id, transaction_id
-      FROM trust_transfers JOIN payment_instructions USING (end_to_end_id) WHERE confirmed_at IS NULL
-    ) AS open USING (user_id, id)
-    WHERE status IN ('pending', 'completed') AND id = ${id}
-      AND user_id = coalesce(${user}, user_id)`);
-  const payment = record && transactionOf(record);
-  if (payment?.type !== 'payment')
+  const named = await db.rows(sql<{ userId: string }>`
+    SELECT user_id FROM transactions WHERE status = 'pending' AND type = 'payment' AND id = ${id}
+    UNION
+    SELECT user_id FROM trust_transfers JOIN payment_instructions USING (end_to_end_id)
+    WHERE confirmed_at IS NULL AND transaction_id = ${id}`);
+  const [owner, other] = named.filter(({ userId }) => userId === (user ?? userId));
+  const payment = owner && (await loadRead(db, owner.userId, transactionById(id)));
+  if (payment?.type !== 'payment' || !['pending', 'completed'].includes(payment.status))
     throw new Refusal('not_found', `No pending payment has the id ${id}`);
   if (other) throw new Refusal('ambiguous', 'Two users have a payment with that id: add --user');
   return payment;
 }
 
-function namePayment(command: Command): Command {
+export function namePayment(command: Command): Command {
   return command
     .argument('<id>', "the payment's transaction id", checked(uuid))
     .option('--user <id>', 'whose payment, should two share the id', checked(uuid));

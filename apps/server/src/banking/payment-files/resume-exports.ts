@@ -1,15 +1,16 @@
 // After a restore or a failover, an operator says which files the bank already has.
 import { toDecimal } from '@mca/core/money';
 import { Option } from 'commander';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { settlePayment } from '../../payments';
 import { audited } from '../../platform/cli/audited';
 import { inColumns } from '../../platform/cli/columns';
 import type { OpsCommand } from '../../platform/cli/command';
-import { insertInto, type SqlTransaction } from '../../platform/db';
+import { insertIfNew, type SqlTransaction } from '../../platform/db';
 import { isSealIntact, reseal } from '../bank/export-seal';
+import { putInFile } from '../bank/instructions';
 import { openLive } from '../bank/open-live';
 import { readSentFile, type SentFile } from './sent-files';
 import { waitingPayments } from './waiting-payments';
@@ -56,7 +57,7 @@ export const resumeExportsCommand = audited({
     await queuePendingPayments(context);
 
     const strangers = await context.db.transaction(async (tx) => {
-      for (const file of files) await remember(tx, file);
+      for (const file of files) remember(tx, file);
       reseal(tx);
       return unaccountedFor(tx, files);
     });
@@ -74,28 +75,21 @@ export const resumeExportsCommand = audited({
 
 /** A backup can catch a payment before it is queued, and it may have been exported all the same. */
 async function queuePendingPayments(context: Context): Promise<void> {
-  const unqueued = await context.db.rows<{ userId: string; id: string }>(sql`
+  const unqueued = await context.db.rows(sql<{ userId: string; id: string }>`
     SELECT user_id, id FROM transactions WHERE status = 'pending' AND type = 'payment'
     EXCEPT SELECT user_id, transaction_id FROM payment_instructions`);
   for (const { userId, id } of unqueued) await settlePayment.run(context, userId, { id });
 }
 
 /** Without its text, which may name customers whom this database can't find to erase. */
-async function remember(tx: SqlTransaction, { id, createdAt, payments }: SentFile): Promise<void> {
-  const file = { id, createdAt, payments: payments.length, content: '' };
-  await tx.run(sql`${insertInto('payment_files', [file])} ON CONFLICT DO NOTHING`);
-  await tx.run(sql`
-    UPDATE payment_instructions SET file_id = ${id}, batch_id = sent.batch_id
-    FROM unnest(
-      ${payments.map(({ endToEndId }) => endToEndId)}::text[],
-      ${payments.map(({ batchId }) => batchId)}::text[]
-    ) AS sent (id, batch_id)
-    WHERE end_to_end_id = sent.id AND file_id IS NULL AND outcome IS DISTINCT FROM 'failed'`);
+function remember(tx: SqlTransaction, { batches, ...file }: SentFile): void {
+  tx.write(insertIfNew('paymentFiles', { ...file, content: '' }));
+  for (const batch of batches) tx.send(putInFile(file.id, batch.id, batch.endToEndIds));
 }
 
 async function unaccountedFor(tx: SqlTransaction, files: readonly SentFile[]): Promise<string[]> {
-  const sent = files.flatMap(({ payments }) => payments.map(({ endToEndId }) => endToEndId));
-  const rows = await tx.rows<{ id: string }>(sql`
+  const sent = files.flatMap(({ batches }) => batches.flatMap(({ endToEndIds }) => endToEndIds));
+  const rows = await tx.rows(sql<{ id: string }>`
     SELECT unnest(${sent}::text[]) AS id
     EXCEPT SELECT end_to_end_id FROM payment_instructions WHERE file_id IS NOT NULL`);
   return rows.map(({ id }) => id);

@@ -3,14 +3,13 @@ import { readdir, readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import type { Queryable } from '../../platform/db';
+import { type Queryable, type Row } from '../../platform/db';
+import { idIsAmong, unfiled } from '../bank/instructions';
 
-export interface SentFile {
-  readonly id: string;
-  readonly createdAt: Date;
-  readonly payments: readonly { batchId: string; endToEndId: string }[];
+export interface SentFile extends Omit<Row<'paymentFiles'>, 'content'> {
+  readonly batches: readonly { id: string; endToEndIds: string[] }[];
 }
 
 const HEADER = /<MsgId>(\d{8}-[0-9A-F]{12})<.*?<CreDtTm>([^<]+)<.*?<NbOfTxs>(\d+)</s;
@@ -21,13 +20,15 @@ const FILE_NAME = /^\d{8}-[0-9A-F]{12}(?=\.xml$)/;
 export async function readSentFile(path: string): Promise<SentFile> {
   const xml = await readFile(path, 'utf8');
   const [, id, createdAt = '', count] = HEADER.exec(xml) ?? [];
-  const payments = [...xml.matchAll(BATCH)].flatMap(([batch, batchId = '']) =>
-    endToEndIdsIn(batch).map((endToEndId) => ({ batchId, endToEndId })),
-  );
-  if (id === undefined || payments.length !== Number(count)) {
+  const batches = [...xml.matchAll(BATCH)].map(([batch, batchId = '']) => ({
+    id: batchId,
+    endToEndIds: endToEndIdsIn(batch),
+  }));
+  const payments = batches.flatMap(({ endToEndIds }) => endToEndIds).length;
+  if (id === undefined || payments !== Number(count)) {
     throw new Refusal('bad_bank_file', `${path} isn't a whole file from export-payments`);
   }
-  return { id, createdAt: new Date(createdAt), payments };
+  return { id, createdAt: new Date(createdAt), payments, batches };
 }
 
 /**
@@ -36,15 +37,13 @@ export async function readSentFile(path: string): Promise<SentFile> {
  */
 export async function forgottenFilesIn(db: Queryable, folder: string): Promise<string[]> {
   const ids = (await readdir(folder)).flatMap((name) => FILE_NAME.exec(name) ?? []);
-  const unknown = await db.rows<{ id: string }>(
-    sql`SELECT unnest(${ids}::text[]) AS id EXCEPT SELECT id FROM payment_files`,
+  const unknown = await db.rows(
+    sql<{ id: string }>`SELECT unnest(${ids}::text[]) AS id EXCEPT SELECT id FROM payment_files`,
   );
   const forgotten: string[] = [];
   for (const path of unknown.map(({ id }) => join(folder, `${id}.xml`))) {
-    const waiting = await db.row(sql`
-      SELECT FROM payment_instructions WHERE file_id IS NULL AND outcome IS NULL
-        AND end_to_end_id = ANY (${endToEndIdsIn(await readFile(path, 'utf8'))}) LIMIT 1`);
-    if (waiting) forgotten.push(path);
+    const inFile = idIsAmong(endToEndIdsIn(await readFile(path, 'utf8')));
+    if (await db.row(unfiled.select('endToEndId').where(inFile).limit(1))) forgotten.push(path);
   }
   return forgotten;
 }

@@ -1,9 +1,10 @@
 // A payment settled by hand is paid on an operator's word alone, until a statement shows its debit.
-import { type Ledger, type Transaction, type TransactionRecord } from '../../ledger';
-import { defineRead, first, query, remove, update, wanted } from '../../platform/db';
 import { Refusal } from '@mca/core/messages';
 
+import type { Ledger, Transaction, TransactionRecord } from '../../ledger';
 import { refunded } from '../../payments';
+import { defineRead, first, query, remove, wanted } from '../../platform/db';
+import { endedByHand } from '../bank/instructions';
 
 const lockedDebit = defineRead(
   query
@@ -38,18 +39,11 @@ export function unsettlePayment(
     reads: { debit: lockedDebit(id) },
     decide(books, { debit }, payment) {
       if (!debit || payment.status !== 'completed') return undefined;
-      const { endToEndId } = debit;
-      return {
-        ...refunded(books, payment, reason),
-        writes: [
-          remove('trustTransfers', { id: debit.id }),
-          update(
-            'paymentInstructions',
-            { endToEndId },
-            { outcome: 'failed', cancellationReference },
-          ),
-        ],
-      };
+      const writes = [
+        remove('trustTransfers', { id: debit.id }),
+        endedByHand(debit.endToEndId, { outcome: 'failed', cancellationReference }),
+      ];
+      return { ...refunded(books, payment, reason), writes };
     },
   });
 }

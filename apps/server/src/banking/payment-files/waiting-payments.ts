@@ -1,5 +1,5 @@
 import { missingDetails } from '@mca/core/bank-details';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Config } from '../../platform/config';
 import type { Queryable } from '../../platform/db';
@@ -14,7 +14,7 @@ export interface WaitingPayment extends FilePayment {
 
 /** The pending payments that are in no file, oldest first. */
 export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
-  return db.rows(sql`
+  return db.rows(sql<WaitingPayment>`
     SELECT transaction_id, end_to_end_id, queued.currency, queued.amount_minor, payee.name,
       payee.country, account_number, bank_code, payee.town, payee.purpose, reference,
       users.name AS payer,

@@ -5,6 +5,7 @@ import type { Job } from '../../platform/work/task';
 import type { Position } from './compare';
 import { reconcile } from './reconcile';
 
+const COLUMNS = ['currency', 'owed', 'books', 'bank', 'inTransit', 'fxPosition', 'firm'] as const;
 const HEADINGS = ['', 'Owed', 'Books', 'Bank', 'In transit', 'FX position', "Firm's"];
 
 export const reconcileCommand: OpsCommand = {
@@ -14,11 +15,8 @@ export const reconcileCommand: OpsCommand = {
     const result = await reconcile(await open());
     const breaks = result.breaks.map((text) => `Break in ${text}`);
     const verdict = breaks.join('\n') || 'Reconciled: there are no breaks.';
-    return {
-      ok: breaks.length === 0,
-      data: result,
-      text: `${table(result.currencies)}\n${verdict}`,
-    };
+    const text = `${table(result.currencies)}\n${verdict}`;
+    return { ok: breaks.length === 0, data: result, text };
   },
 };
 
@@ -33,12 +31,6 @@ export const reconcileDaily: Job = {
 };
 
 function table(positions: readonly Position[]): string {
-  const rows = [
-    HEADINGS,
-    ...positions.map(({ currency, owed, books, bank, inTransit, fxPosition, firm }) => [
-      currency,
-      ...[owed, books, bank, inTransit, fxPosition, firm],
-    ]),
-  ];
-  return inColumns(rows, 'right');
+  const rows = positions.map((position) => COLUMNS.map((name) => position[name]));
+  return inColumns([HEADINGS, ...rows], 'right');
 }

@@ -1,19 +1,18 @@
 // What the last check says about one user's money, and no more than that.
 import { abs, type Currency } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { after, DAY_MS, HOUR_MS } from '../../platform/clock';
-import type { Queryable } from '../../platform/db';
+import { query, type Queryable, type Row } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { toMinor } from '../iso20022/amount';
 
 /** A check is due each day. Going by its age also catches one that hangs or never starts. */
 const OVERDUE_MS = DAY_MS + HOUR_MS;
 
-interface Run {
-  readonly id: bigint;
-  readonly ranAt: Date;
-}
+type Run = Row<'reconciliations'>;
+
+const lastRun = query.selectFrom('reconciliations').selectAll().orderBy('id', 'desc').limit(1);
 
 /** A currency that the user holds, beside what the check found in it. */
 interface Held {
@@ -39,9 +38,7 @@ export const getReconciliation: Handler<'getReconciliation'> = async (
   { db, clock },
   { userId },
 ) => {
-  const run = await db.row<Run>(
-    sql`SELECT id, ran_at FROM reconciliations ORDER BY id DESC LIMIT 1`,
-  );
+  const run = await db.row(lastRun);
   const held = await heldBy(db, userId, run);
   const status = statusOf(held, run, clock.now());
   const hasVerdict = run && (status === 'matched' || status === 'break');
@@ -56,7 +53,7 @@ export const getReconciliation: Handler<'getReconciliation'> = async (
 
 /** A check covers a currency if the user had some when it ran, in a wallet or on the card. */
 function heldBy(db: Queryable, userId: string, run: Run | undefined): Promise<Held[]> {
-  return db.rows(sql`
+  return db.rows(sql<Held>`
     SELECT currency, opened_at, changed, held_then AND found.owed IS NOT NULL AS covered,
       coalesce(breaks <> '{}', false) AS broken,
       coalesce(100 * (bank - books - in_transit), 0)::bigint AS gap_hundredths,

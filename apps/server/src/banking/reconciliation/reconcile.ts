@@ -1,8 +1,8 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { countWaitingEvents } from '../../card';
 import type { Context } from '../../context';
-import { insertInto } from '../../platform/db';
+import { insert, query } from '../../platform/db';
 import { confirmTransfers } from '../treasury/confirm-transfers';
 import { holdingsOf } from '../treasury/holdings';
 import { simulateTreasury } from '../treasury/simulate-treasury';
@@ -22,18 +22,21 @@ const SANDBOX_ATTEMPTS = 3;
 /** Checks, and stores the result. It can run while money moves. */
 export async function reconcile(context: Context): Promise<Reconciliation> {
   const ranAt = context.clock.now();
-  const live = context.config.MODE === 'live';
-  const currencies = await (live ? againstStatements : againstSimulatedBank)(context);
+  const isLive = context.config.MODE === 'live';
+  const currencies = await (isLive ? againstStatements : againstSimulatedBank)(context);
   const breaks = currencies.flatMap(({ currency, breaks: own }) =>
     own.map((text) => `${currency}: ${text}`),
   );
 
   await context.db.transaction(async (tx) => {
-    const run = await tx.row<{ reconciliationId: bigint }>(sql`
-      INSERT INTO reconciliations (ran_at, ok) VALUES (${ranAt}, ${breaks.length === 0})
-      RETURNING id AS reconciliation_id`);
-    const rows = currencies.map((position) => ({ ...run, ...position }));
-    if (rows.length > 0) tx.send(insertInto('reconciliation_currencies', rows));
+    const run = await tx.row(
+      query
+        .insertInto('reconciliations')
+        .values({ ranAt, ok: breaks.length === 0 })
+        .returning('id as reconciliationId'),
+    );
+    if (!run) throw new Error('An insert returned no row');
+    tx.write(...currencies.map((row) => insert('reconciliationCurrencies', { ...run, ...row })));
   });
   return { ranAt, currencies, breaks };
 }

@@ -1,11 +1,12 @@
 // What a real bank says, by the statements imported so far.
-import { type Currency, type Money, toDecimal } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { type Money, toDecimal } from '@mca/core/money';
+import { sql } from 'kysely';
 
 import { after, HOUR_MS, utcDay } from '../../platform/clock';
-import type { Queryable } from '../../platform/db';
+import { query, type Queryable } from '../../platform/db';
 import { toHundredths } from '../iso20022/amount';
 import { unbookedFractions } from '../statements/forint-fractions';
+import { unconfirmed } from '../treasury/confirm-transfers';
 import { settlementCutOff } from '../treasury/holdings';
 import type { BankFact } from './bank-fact';
 
@@ -21,9 +22,13 @@ export async function statementSide(snapshot: Queryable, now: Date): Promise<Ban
 }
 
 async function balances(snapshot: Queryable, now: Date): Promise<BankFact[]> {
-  const latest = await snapshot.rows<{ currency: Currency; balance: bigint; day: string }>(sql`
-    SELECT DISTINCT ON (currency) currency, closing_hundredths AS balance, closing_date AS day
-    FROM bank_statements ORDER BY currency, closing_date DESC, position DESC`);
+  const latest = await snapshot.rows(
+    query
+      .selectFrom('bankStatements')
+      .distinctOn('currency')
+      .select(['currency', 'closingHundredths as balance', 'closingDate as day'])
+      .orderBy(sql`currency, closing_date DESC, position DESC`),
+  );
   const oldestDay = utcDay(settlementCutOff(now));
   return latest.map(({ currency, balance, day }) => ({
     currency,
@@ -33,7 +38,7 @@ async function balances(snapshot: Queryable, now: Date): Promise<BankFact[]> {
 }
 
 async function openLines(snapshot: Queryable, now: Date): Promise<BankFact[]> {
-  const groups = await snapshot.rows<Money & { state: string; count: number; since: Date }>(sql`
+  const groups = await snapshot.rows(sql<Money & { state: string; count: number; since: Date }>`
     SELECT currency, state, sum(amount_minor)::bigint AS amount_minor, count(*)::int,
       min(imported_at) AS since
     FROM bank_lines WHERE state IN ('new', 'unmatched') GROUP BY currency, state`);
@@ -50,9 +55,7 @@ async function openLines(snapshot: Queryable, now: Date): Promise<BankFact[]> {
 }
 
 async function unconfirmedTransfers(snapshot: Queryable, now: Date): Promise<BankFact[]> {
-  const transfers = await snapshot.rows<Money & { reference: string; recordedAt: Date }>(sql`
-    SELECT currency, amount_minor, reference, recorded_at FROM trust_transfers
-    WHERE confirmed_at IS NULL`);
+  const transfers = await snapshot.rows(unconfirmed.selectAll());
   return transfers.map(({ currency, amountMinor, reference, recordedAt }) => ({
     currency,
     inTransit: -toHundredths(amountMinor, currency),
@@ -66,7 +69,7 @@ async function unconfirmedTransfers(snapshot: Queryable, now: Date): Promise<Ban
  * and refunds may still be unsettled; any more stays as a difference.
  */
 async function unsettledCards(snapshot: Queryable, now: Date): Promise<BankFact[]> {
-  const totals = await snapshot.rows<Money>(sql`
+  const totals = await snapshot.rows(sql<Money>`
     SELECT currency, greatest(
       least(sum(amount_minor), coalesce(sum(amount_minor) FILTER (WHERE recent AND amount_minor > 0), 0)),
       coalesce(sum(amount_minor) FILTER (WHERE recent AND amount_minor < 0), 0)

@@ -2,8 +2,8 @@
 import { Refusal } from '@mca/core/messages';
 import { type RateTable, toDecimal } from '@mca/core/money';
 import type { Payment } from '@mca/core/transactions';
+import { type RawBuilder, sql } from 'kysely';
 import pMap from 'p-map';
-import sql, { type Sql } from 'sql-template-tag';
 
 import type { Context } from '../../context';
 import type { Books, Decision, Transaction } from '../../ledger';
@@ -12,6 +12,7 @@ import { after, MINUTE_MS } from '../../platform/clock';
 import { LockHeld, type Queryable } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 import { trustAccountIn } from '../../wallets';
+import { CONCURRENCY } from '../payment-files/rejected-payments';
 import { confirmTransfers } from '../treasury/confirm-transfers';
 import { type BankLine, moveLine, OPENING_BALANCE, textOf } from './bank-line';
 import { creditReceipt } from './credit-receipt';
@@ -20,13 +21,9 @@ import { receiptReversedBy, reverseReceipt } from './reverse-receipt';
 import { type SetAside, setAside } from './suspense';
 
 const PAGE_SIZE = 2000;
-/** Enough to fill the ledger's batches, and well inside its queue. */
-const CONCURRENCY = 256;
 const RETRY_MS = 15 * MINUTE_MS;
 /** Refusals that say nothing about the line, which stays as it is. */
 const PASSING = ['line_taken', 'receipt_waiting', 'rate_unavailable', 'overloaded'];
-
-export type Progress = (done: number, total: number) => void;
 
 interface NewLine extends BankLine {
   /** Set when the line carries the id of one of our payments. */
@@ -42,12 +39,12 @@ interface Lookups {
 export async function applyNewLines(
   context: Context,
   importedBy: Date,
-  progress?: Progress,
+  progress?: (done: number, total: number) => void,
 ): Promise<void> {
   const { db } = context;
   const waiting = sql`state = 'new' AND imported_at <= ${importedBy}`;
-  const counted = await db.row<{ total: number }>(
-    sql`SELECT count(*)::int AS total FROM bank_lines WHERE ${waiting}`,
+  const counted = await db.row(
+    sql<{ total: number }>`SELECT count(*)::int AS total FROM bank_lines WHERE ${waiting}`,
   );
   const total = counted?.total ?? 0;
 
@@ -62,9 +59,9 @@ export async function applyNewLines(
   await confirmTransfers(context);
 }
 
-async function* pagesOf(db: Queryable, condition: Sql): AsyncGenerator<NewLine[]> {
+async function* pagesOf(db: Queryable, condition: RawBuilder<unknown>): AsyncGenerator<NewLine[]> {
   for (let last = 0n; ;) {
-    const page = await db.rows<NewLine>(sql`
+    const page = await db.rows(sql<NewLine>`
       SELECT line.*, paid.user_id AS payer_id, paid.transaction_id AS payment_id
       FROM (
         SELECT * FROM bank_lines WHERE ${condition} AND position > ${last}

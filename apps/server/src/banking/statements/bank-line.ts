@@ -1,3 +1,14 @@
+import { Refusal } from '@mca/core/messages';
+
+import type { Context } from '../../context';
+import {
+  type Books,
+  type Decision,
+  defineMovement,
+  type Initiator,
+  type Transaction,
+  type TransactionRecord,
+} from '../../ledger';
 import {
   defineRead,
   first,
@@ -6,74 +17,39 @@ import {
   type Queryable,
   type Reads,
   retryWhileLocked,
+  type Row,
   together,
   update,
   wanted,
   type Write,
 } from '../../platform/db';
-import { Refusal } from '@mca/core/messages';
-import type { Money } from '@mca/core/money';
-import sql from 'sql-template-tag';
 
-import type { Context } from '../../context';
-import type { Books, Decision, Initiator, Transaction, TransactionRecord } from '../../ledger';
+/**
+ * One transfer on a bank statement. A positive amount came into the trust account. `userId` and
+ * `transactionId` are set once its money has moved on a customer's account.
+ */
+export type BankLine = Row<'bankLines'>;
 
-export type LineState =
-  | 'new'
-  | 'deposit'
-  | 'payment'
-  | 'return'
-  /** A debit that took a receipt back, and that receipt. */
-  | 'reversal'
-  | 'reversed'
-  /** Replaced by the parts that an operator gave. */
-  | 'split'
-  | 'card'
-  | 'transfer'
-  | 'rounding'
-  | 'suspense'
-  | 'unmatched';
+/** A `reversal` is a debit that took back a `reversed` credit. A `split` line has become parts. */
+export type LineState = BankLine['state'];
 
-/** One transfer on a statement. A positive amount came into the trust account. */
-export interface BankLine extends Money {
-  readonly id: string;
-  readonly position: bigint;
-  readonly fractionHundredths: bigint;
-  readonly bookedOn: string;
-  readonly endToEndId: string | null;
-  readonly bankReference: string | null;
-  readonly counterparty: string | null;
-  readonly remittance: string;
-  readonly otherText: string | null;
-  readonly batchText: string | null;
-  readonly isReversal: boolean;
-  readonly returnReason: string | null;
-  readonly state: LineState;
-  readonly problem: string | null;
-  /** Set once its money has moved on a customer's account. */
-  readonly userId: string | null;
-  readonly transactionId: string | null;
-}
+export const bankLines = query.selectFrom('bankLines');
 
 /** The text of the line that stands for what an account held before its first statement. */
 export const OPENING_BALANCE = 'Opening balance';
 
 /** Strangers share the ledger's batch, so a line that is held elsewhere is not waited for there. */
 const lockedLine = defineRead(
-  query
-    .selectFrom('bankLines')
-    .select('state')
-    .where('id', '=', wanted.id)
-    .forUpdate()
-    .skipLocked(),
+  bankLines.select('state').where('id', '=', wanted.id).forUpdate().skipLocked(),
   first,
 );
 
-export function closeLine({
-  id,
-  ...closed
-}: Pick<BankLine, 'id' | 'state' | 'userId' | 'transactionId'>): Write {
-  return update('bankLines', { id }, { ...closed, problem: null });
+export function closeLine(
+  id: string,
+  state: LineState,
+  owner: { userId?: string; transactionId?: string } = {},
+): Write {
+  return update('bankLines', { id }, { ...owner, state, problem: null });
 }
 
 interface LineMovement<Found> {
@@ -92,7 +68,7 @@ export function lineTaken(): Refusal {
 }
 
 export function lockLine(db: Queryable, id: string): Promise<BankLine | undefined> {
-  return db.row(sql`SELECT * FROM bank_lines WHERE id = ${id} FOR UPDATE`);
+  return db.row(bankLines.selectAll().where('id', '=', id).forUpdate());
 }
 
 /** Everything that is said about this transfer alone. */
@@ -102,20 +78,12 @@ export function textOf({ remittance, otherText, endToEndId }: BankLine): string 
 
 /** Moves a line's money exactly once: the line is locked with the user, and closed in one commit. */
 export function moveLine<Found>(
-  context: Context,
-  line: BankLine,
-  movement: LineMovement<Found>,
-): Promise<TransactionRecord | undefined> {
-  return retryWhileLocked(() => moveUnlessHeld(context, line, movement));
-}
-
-function moveUnlessHeld<Found>(
   { ledger }: Context,
   line: BankLine,
   movement: LineMovement<Found>,
 ): Promise<TransactionRecord | undefined> {
   const { initiator = 'bank', userId, transactionId, becomes } = movement;
-  return ledger.move({
+  const closing = defineMovement({
     initiator,
     userId,
     transactionId,
@@ -125,8 +93,9 @@ function moveUnlessHeld<Found>(
       if (locked.state !== line.state) throw lineTaken();
       const decision = movement.decide(books, own, stored);
       if (!decision) return {};
-      const closed = closeLine({ id: line.id, state: becomes, userId, transactionId });
+      const closed = closeLine(line.id, becomes, { userId, transactionId });
       return { ...decision, writes: [closed, ...(decision.writes ?? [])] };
     },
   });
+  return retryWhileLocked(() => ledger.move(closing));
 }

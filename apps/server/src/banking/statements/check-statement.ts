@@ -3,27 +3,27 @@ import { Refusal } from '@mca/core/messages';
 import type { Config } from '../../platform/config';
 import { trustAccountIn } from '../../wallets';
 import { bankMoney } from '../iso20022/amount';
-import { addsUp, type Statement } from '../iso20022/statement';
+import { addsUp, type BankStatement } from '../iso20022/statement';
 
-export function refused({ account, closingDate }: Statement, cause: string): Refusal {
+export function refused({ account, closingDate }: BankStatement, cause: string): Refusal {
   const name = `The statement of ${closingDate} for ${account}`;
   return new Refusal('bad_statement', `${name} ${cause}. Nothing was imported`);
 }
 
-export function whyItDoesNotAddUp(statement: Statement): string {
+export function whyItDoesNotAddUp(statement: BankStatement): string {
   const { currency, openingHundredths, closingHundredths, entriesHundredths } = statement;
   const moved = bankMoney(closingHundredths - openingHundredths, currency);
   return `doesn't add up: its entries total ${bankMoney(entriesHundredths, currency)} while its balance moves by ${moved}`;
 }
 
-export function checkStatement(config: Config, statement: Statement): void {
+export function checkStatement(config: Config, statement: BankStatement): void {
   if (!isForTrustAccount(config, statement)) {
     throw refused(statement, `isn't for the trust account in ${statement.currency}`);
   }
   if (!addsUp(statement)) throw refused(statement, whyItDoesNotAddUp(statement));
 }
 
-function isForTrustAccount(config: Config, { account, currency }: Statement): boolean {
+function isForTrustAccount(config: Config, { account, currency }: BankStatement): boolean {
   const trust = trustAccountIn(config, currency);
   if (!trust) return false;
   const compact = (id: string): string => id.toUpperCase().replace(/[^A-Z0-9]/g, '');

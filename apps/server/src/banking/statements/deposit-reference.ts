@@ -2,9 +2,11 @@
 import { randomInt } from 'node:crypto';
 
 import { toPlainText } from '@mca/core/text';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import type { Queryable } from '../../platform/db';
+import { commitWrite, type Database, insertIfNew, query, selectOwn } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { requireTrustAccount } from '../../wallets';
 
 /** Nothing that reads as something else (0 and O, 1 and I), and no vowels to spell words with. */
 const ALPHABET = '23456789BCDFGHJKMNPQRSTVWXYZ';
@@ -19,16 +21,21 @@ export function newReference(): string {
 }
 
 /** Made on first asking, and the same ever after. */
-export async function depositReferenceOf(db: Queryable, userId: string): Promise<string> {
+export async function depositReferenceOf(db: Database, userId: string): Promise<string> {
   for (;;) {
-    const own = await db.row<{ reference: string }>(
-      sql`SELECT reference FROM deposit_references WHERE user_id = ${userId}`,
-    );
+    const own = await db.row(selectOwn('depositReferences', userId).select('reference'));
     if (own) return own.reference;
-    await db.run(sql`
-      INSERT INTO deposit_references VALUES (${userId}, ${newReference()}) ON CONFLICT DO NOTHING`);
+    await commitWrite(db, insertIfNew('depositReferences', { userId, reference: newReference() }));
   }
 }
+
+export const getDepositMethod: Handler<'getDepositMethod'> = async ({ config, db }, request) => {
+  if (config.MODE === 'sandbox') return {};
+  const trust = requireTrustAccount(config, request.query.currency);
+  const { name, country, accountNumber, bankCode, bic = null } = trust;
+  const reference = await depositReferenceOf(db, request.userId);
+  return { bankTransfer: { name, country, accountNumber, bankCode, bic, reference } };
+};
 
 /** Finds them in any case, among other words, and whatever has been put between the characters. */
 export function referencesIn(text: string): string[] {
@@ -39,8 +46,8 @@ export function referencesIn(text: string): string[] {
 }
 
 /** The user that each known reference belongs to. */
-export async function ownersOf(db: Queryable, references: string[]): Promise<Map<string, string>> {
-  const rows = await db.rows<{ reference: string; userId: string }>(sql`
-    SELECT reference, user_id FROM deposit_references WHERE reference = ANY (${references})`);
+export async function ownersOf(db: Database, references: string[]): Promise<Map<string, string>> {
+  const isWanted = sql<boolean>`reference = ANY (${references})`;
+  const rows = await db.rows(query.selectFrom('depositReferences').selectAll().where(isWanted));
   return new Map(rows.map(({ reference, userId }) => [reference, userId]));
 }

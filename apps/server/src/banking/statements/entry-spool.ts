@@ -4,7 +4,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { deserialize, serialize } from 'node:v8';
 
-import type { Statement } from '../iso20022/statement';
+import type { BankStatement } from '../iso20022/statement';
 import type { StatementEntry } from '../iso20022/statement-entry';
 
 const PARTS_A_PAGE = 1000;
@@ -35,7 +35,7 @@ export class EntrySpool {
   }
 
   /** The statement's entries, in order, a page at a time. */
-  *pagesOf({ firstEntry, entryCount }: Statement): Generator<StatementEntry[]> {
+  *pagesOf({ firstEntry, entryCount }: BankStatement): Generator<StatementEntry[]> {
     const end = firstEntry + entryCount;
     const within = (entries: StatementEntry[], start: number): StatementEntry[] =>
       entries.slice(Math.max(firstEntry - start, 0), end - start);

@@ -1,14 +1,14 @@
 import { randomUUID } from 'node:crypto';
 
 import { abs } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { houseMovement, mirrored, transfer } from '../../ledger';
-import { type Queryable, sendWrites, type SqlTransaction } from '../../platform/db';
+import { type Queryable, type SqlTransaction } from '../../platform/db';
 
 /** The fractions on statements that the rounding account doesn't hold yet, in hundredths. */
 export async function unbookedFractions(db: Queryable): Promise<bigint> {
-  const total = await db.row<{ hundredths: bigint }>(sql`
+  const total = await db.row(sql<{ hundredths: bigint }>`
     SELECT coalesce(sum(hundredths), 0)::bigint AS hundredths FROM (
       SELECT fraction_hundredths AS hundredths FROM bank_lines WHERE fraction_hundredths <> 0
       UNION ALL
@@ -21,5 +21,5 @@ export async function unbookedFractions(db: Queryable): Promise<bigint> {
 export async function bookWholeForints(tx: SqlTransaction, now: Date): Promise<void> {
   const forints = (await unbookedFractions(tx)) / 100n;
   const gain = [transfer('trust', 'rounding', 'HUF', abs(forints))];
-  sendWrites(tx, houseMovement(randomUUID(), now, forints < 0n ? mirrored(gain) : gain));
+  tx.write(...houseMovement(randomUUID(), now, forints < 0n ? mirrored(gain) : gain));
 }

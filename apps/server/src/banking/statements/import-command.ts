@@ -1,16 +1,21 @@
+import { sql } from 'kysely';
+
 import type { Context } from '../../context';
 import { audited, type AuditedReport } from '../../platform/cli/audited';
 import { openLive } from '../bank/open-live';
 import { readBankFile } from '../iso20022/read-bank-file';
-import type { Statement } from '../iso20022/statement';
+import type { BankStatement } from '../iso20022/statement';
 import type { StatusReport } from '../iso20022/status-report';
 import { identified } from '../payment-files/identify-report';
 import { importStatusReport } from '../payment-files/import-status-report';
-import type { LineState } from './bank-line';
+import { applyNewLines } from './apply-lines';
+import { bankLines, type LineState } from './bank-line';
 import { EntrySpool } from './entry-spool';
-import { importStatements } from './import-statements';
+import { storeStatements } from './store-statements';
 
-const OUTCOMES: Readonly<Record<LineState, string>> = {
+const PROGRESS_FROM_LINES = 1000;
+
+const STATE_WORDS: Readonly<Record<LineState, string>> = {
   deposit: 'Deposits credited',
   payment: 'Payments settled',
   return: 'Payments returned',
@@ -52,13 +57,22 @@ export const importCommand = audited({
 
 async function reportStatements(
   context: Context,
-  read: readonly Statement[],
+  read: readonly BankStatement[],
   entries: EntrySpool,
 ): Promise<AuditedReport> {
-  const lines = await importStatements(context, read, entries, console.error);
-  const counts = Object.entries(lines).map(
-    ([state, count]) => `${OUTCOMES[state as LineState]}: ${count}`,
+  const stored = await storeStatements(context, read, entries, console.error);
+  await applyNewLines(context, context.clock.now(), (done, total) => {
+    if (total >= PROGRESS_FROM_LINES) console.error(`Applied ${done} of ${total} lines`);
+  });
+  const states = await context.db.rows(
+    bankLines
+      .select(['state', sql<number>`count(*)::int`.as('count')])
+      .where((line) => line.between('position', stored[0]?.first ?? 1n, stored.at(-1)?.last ?? 0n))
+      .groupBy('state')
+      .orderBy('state'),
   );
+  const lines = Object.fromEntries(states.map(({ state, count }) => [state, count]));
+  const counts = states.map(({ state, count }) => `${STATE_WORDS[state]}: ${count}`);
   const closings = read.map(({ currency, closingDate }) => ({ currency, closingDate }));
   const text = counts.join('\n') || 'The file has no new entries.';
   return {

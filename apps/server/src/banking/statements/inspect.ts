@@ -1,7 +1,7 @@
 import type { OpsCommand, OpsReport } from '../../platform/cli/command';
 import { bankDecimal } from '../iso20022/amount';
 import { readBankFile } from '../iso20022/read-bank-file';
-import { addsUp, type Statement } from '../iso20022/statement';
+import { addsUp, type BankStatement } from '../iso20022/statement';
 import { NO_ID, type StatusReport } from '../iso20022/status-report';
 import { HOW_TO_NAME_THE_FILE, rejectionLines } from '../payment-files/identify-report';
 import { whyItDoesNotAddUp } from './check-statement';
@@ -17,7 +17,7 @@ export const inspectCommand: OpsCommand = {
   },
 };
 
-function ofStatements(read: readonly Statement[]): OpsReport {
+function ofStatements(read: readonly BankStatement[]): OpsReport {
   const lines: string[] = [];
   const statements = read.map((statement) => {
     const { account, currency } = statement;

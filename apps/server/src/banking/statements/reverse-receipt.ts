@@ -1,10 +1,10 @@
 // A debit by which the bank takes back a receipt, whether that was credited or is in suspense.
 import { Refusal } from '@mca/core/messages';
-import sql, { type Sql } from 'sql-template-tag';
+import { type RawBuilder, sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { houseMovement, transfer } from '../../ledger';
-import { type Queryable, sendWrites } from '../../platform/db';
+import type { Database } from '../../platform/db';
 import { reversedDeposit } from '../../wallets';
 import { type BankLine, closeLine, lineTaken, lockLine, moveLine, textOf } from './bank-line';
 import { ownersOf, referencesIn } from './deposit-reference';
@@ -16,8 +16,12 @@ function isReversible({ state }: BankLine): boolean {
 }
 
 /** The credits of a debit's amount that were booked by its day, latest first. */
-function creditsFor(db: Queryable, debit: BankLine, condition: Sql): Promise<BankLine[]> {
-  return db.rows(sql`
+function creditsFor(
+  db: Database,
+  debit: BankLine,
+  condition: RawBuilder<unknown>,
+): Promise<BankLine[]> {
+  return db.rows(sql<BankLine>`
     SELECT * FROM bank_lines
     WHERE currency = ${debit.currency} AND amount_minor = ${-debit.amountMinor}
       AND amount_minor > 0 AND booked_on <= ${debit.bookedOn} AND ${condition}
@@ -28,7 +32,7 @@ function creditsFor(db: Queryable, debit: BankLine, condition: Sql): Promise<Ban
  * Narrows the credits of its amount by each reference that the debit shares with any of them. Those
  * already dealt with count too, so that a second reversal of one doesn't fall on its neighbour.
  */
-export async function receiptReversedBy(db: Queryable, debit: BankLine): Promise<BankLine> {
+export async function receiptReversedBy(db: Database, debit: BankLine): Promise<BankLine> {
   const { bankReference, endToEndId } = debit;
   const owners = [...(await ownersOf(db, referencesIn(textOf(debit)))).values()];
   const related = await creditsFor(
@@ -75,7 +79,7 @@ export async function reverseReceipt(
     decide(books, _found, deposit) {
       if (deposit?.type !== 'deposit' || deposit.status !== 'completed') throw lineTaken();
       const { writes = [], ...decision } = reversedDeposit(books, deposit);
-      const closed = closeLine({ id: receipt.id, state: 'reversed', userId, transactionId });
+      const closed = closeLine(receipt.id, 'reversed');
       return { ...decision, writes: [closed, ...writes] };
     },
   });
@@ -89,10 +93,9 @@ function reverseInSuspense(
   return db.transaction(async (tx) => {
     if ((await lockLine(tx, id))?.state !== 'suspense') throw lineTaken();
     if ((await lockLine(tx, debit.id))?.state !== debit.state) throw lineTaken();
-    tx.send(sql`UPDATE bank_lines SET state = 'reversed', problem = NULL WHERE id = ${id}`);
-    tx.send(sql`UPDATE bank_lines SET state = 'reversal', problem = NULL WHERE id = ${debit.id}`);
+    tx.write(closeLine(id, 'reversed'), closeLine(debit.id, 'reversal'));
     const back = transfer('suspense', 'trust', currency, amountMinor);
-    sendWrites(tx, houseMovement(debit.id, clock.now(), [back]));
+    tx.write(...houseMovement(debit.id, clock.now(), [back]));
   });
 }
 
@@ -115,7 +118,7 @@ export async function reverseByHand(
   return receipt;
 }
 
-async function namedReceipt(db: Queryable, debit: BankLine, id?: string): Promise<BankLine> {
+async function namedReceipt(db: Database, debit: BankLine, id?: string): Promise<BankLine> {
   if (id === undefined) return receiptReversedBy(db, debit);
   const named = await creditsFor(db, debit, sql`${id} IN (id, transaction_id)`);
   const [receipt, other] = named.filter(isReversible);
@@ -123,7 +126,7 @@ async function namedReceipt(db: Queryable, debit: BankLine, id?: string): Promis
   throw new Refusal('no_match', `${id} isn't one receipt of that amount that can be reversed`);
 }
 
-async function suggestionsFor(db: Queryable, debit: BankLine): Promise<string> {
+async function suggestionsFor(db: Database, debit: BankLine): Promise<string> {
   const receipts = await creditsFor(db, debit, sql`state IN ('deposit', 'suspense')`);
   const listed = receipts
     .slice(0, MAX_SUGGESTED)

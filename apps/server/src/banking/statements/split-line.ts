@@ -2,12 +2,11 @@ import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
 import { abs, formatMoney, sum } from '@mca/core/money';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
-import { oldRowsOf } from '../../platform/db';
+import { query } from '../../platform/db';
 import { moneyOf } from '../treasury/commands';
-import { type BankLine, lockLine } from './bank-line';
+import { type BankLine, closeLine, lockLine } from './bank-line';
 
 /**
  * Replaces an open line with parts that are as open as it was, so the books don't change. Its texts
@@ -23,23 +22,23 @@ export function splitLine(
     if (line?.state !== 'suspense' && line?.state !== 'unmatched') {
       throw new Refusal('not_found', `No receipt in suspense or unmatched debit has the id ${id}`);
     }
-    const parts = amountsOf(line, typedAmounts).map((amountMinor, index) => ({
-      id: randomUUID(),
-      part: index + 1,
-      amountMinor,
-    }));
-    tx.send(sql`UPDATE bank_lines SET state = 'split', problem = NULL WHERE id = ${id}`);
-    // Named after the line, as they are no entry of the bank's.
-    return tx.rows<BankLine>(sql`
-      INSERT INTO bank_lines (id, fingerprint, occurrence, part, currency, amount_minor,
-        fraction_hundredths, booked_on, imported_at, bank_reference, remittance, batch_text,
-        is_reversal, state, problem)
-      SELECT parts.id, whole.id::text, 1, parts.part, whole.currency, parts.amount_minor,
-        0, whole.booked_on, whole.imported_at, whole.bank_reference, '',
-        concat_ws(' ', whole.counterparty, nullif(whole.remittance, ''), whole.other_text, whole.batch_text),
-        whole.is_reversal, ${line.state}, ${`It is part of line ${id}`}
-      FROM ${oldRowsOf('bank_lines', parts)} AS parts, bank_lines AS whole WHERE whole.id = ${id}
-      ORDER BY parts.part RETURNING *`);
+    const { currency, bookedOn, importedAt, bankReference, isReversal, state } = line;
+    const texts = [line.counterparty, line.remittance, line.otherText, line.batchText];
+    const shared = { currency, bookedOn, importedAt, bankReference, isReversal, state };
+    const said = { remittance: '', batchText: texts.filter(Boolean).join(' ') };
+    const rest = {
+      ...shared,
+      ...said,
+      fractionHundredths: 0n,
+      problem: `It is part of line ${id}`,
+    };
+    const parts = amountsOf(line, typedAmounts).map((amountMinor, index) => {
+      // Named after the line, as they are no entry of the bank's.
+      const name = { id: randomUUID(), fingerprint: line.id, occurrence: 1, part: index + 1 };
+      return { ...name, ...rest, amountMinor };
+    });
+    tx.write(closeLine(id, 'split'));
+    return tx.rows(query.insertInto('bankLines').values(parts).returningAll());
   });
 }
 

@@ -1,24 +1,24 @@
 // A statement's lines wait in a temporary table, where Postgres can compare and sort any number.
 import { createHash, type Hash, randomUUID } from 'node:crypto';
 
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import { columnName, oldRowsOf, type SqlTransaction } from '../../platform/db';
+import { rowsOf, type SqlTransaction } from '../../platform/db';
+import { withTransactions } from '../bank/instructions';
 import { toHundredths, toMinor } from '../iso20022/amount';
 import { type EntryPart, NO_DETAILS } from '../iso20022/entry-part';
-import { type Statement, totalOf } from '../iso20022/statement';
+import { type BankStatement, totalOf } from '../iso20022/statement';
 import { identityOf, type StatementEntry } from '../iso20022/statement-entry';
-import { OPENING_BALANCE } from './bank-line';
+import { type BankLine, OPENING_BALANCE } from './bank-line';
 
 const ROWS_AN_INSERT = 1000;
 const ENTRIES_BETWEEN_NOTES = 20_000;
 
 /** What a line takes from the file. The rest is filled in as it is stored. */
-const COLUMNS = raw(
+const COLUMNS = sql.join(
   ['id', 'fingerprint', 'part', 'currency', 'amountMinor', 'fractionHundredths', 'bookedOn']
     .concat(Object.keys(NO_DETAILS))
-    .map(columnName)
-    .join(', '),
+    .map((name) => sql.ref(name)),
 );
 
 /** The staged lines of entries that no earlier statement had. */
@@ -49,13 +49,13 @@ export interface StoredLines {
 export function createStage(tx: SqlTransaction): void {
   tx.send(sql`
     CREATE TEMPORARY TABLE staged_lines ON COMMIT DROP AS
-    SELECT ${COLUMNS}, 0 AS entry, 0::bigint AS hundredths FROM bank_lines WITH NO DATA`);
+    SELECT ${COLUMNS}, position AS entry FROM bank_lines WITH NO DATA`);
 }
 
 /** Replaces what was staged. Returns the digest by which the statement is known. */
 export async function stageStatement(
   tx: SqlTransaction,
-  statement: Statement,
+  statement: BankStatement,
   pages: Iterable<readonly StatementEntry[]>,
   note: (text: string) => void,
 ): Promise<string> {
@@ -74,7 +74,10 @@ export async function stageStatement(
 }
 
 /** What the account held before its first statement is somebody's too. It goes first. */
-export async function stageOpeningBalance(tx: SqlTransaction, statement: Statement): Promise<void> {
+export async function stageOpeningBalance(
+  tx: SqlTransaction,
+  statement: BankStatement,
+): Promise<void> {
   const { currency, openingHundredths: hundredths } = statement;
   const parts = [{ ...NO_DETAILS, hundredths, remittance: OPENING_BALANCE }];
   const identity = identityOf(parts);
@@ -82,16 +85,17 @@ export async function stageOpeningBalance(tx: SqlTransaction, statement: Stateme
   if (hundredths !== 0n) await stage(tx, statement, [entry], -1);
 }
 
-export async function tallyFresh(tx: SqlTransaction): Promise<Fresh> {
-  const tally = await tx.row<{ count: number; total: string | null }>(
-    sql`SELECT count(*)::int, sum(hundredths) AS total FROM ${FRESH}`,
-  );
-  return { count: tally?.count ?? 0, hundredths: BigInt(tally?.total ?? 0) };
+export async function tallyFresh(tx: SqlTransaction, { currency }: BankStatement): Promise<Fresh> {
+  const tally = await tx.row(sql<{ count: number; whole: string | null; fractions: string | null }>`
+    SELECT count(*)::int, sum(amount_minor) AS whole, sum(fraction_hundredths) AS fractions
+    FROM ${FRESH}`);
+  const whole = toHundredths(BigInt(tally?.whole ?? 0), currency);
+  return { count: tally?.count ?? 0, hundredths: whole + BigInt(tally?.fractions ?? 0) };
 }
 
 /** Debits first, since a bank may list a payment's return above the payment. */
 export function storeFresh(tx: SqlTransaction, importedAt: Date): Promise<StoredLines | undefined> {
-  return tx.row(sql`
+  return tx.row(sql<StoredLines>`
     WITH stored AS (
       INSERT INTO bank_lines (${COLUMNS}, occurrence, imported_at, state)
       SELECT ${COLUMNS}, occurrence, ${importedAt},
@@ -105,15 +109,14 @@ export function storeFresh(tx: SqlTransaction, importedAt: Date): Promise<Stored
 /** Numbers the entries from `start`, and returns their fingerprints. */
 async function stage(
   tx: SqlTransaction,
-  { currency, closingDate }: Statement,
+  { currency, closingDate }: BankStatement,
   entries: readonly StatementEntry[],
   start: number,
 ): Promise<string[]> {
-  const rows: object[] = [];
+  const rows: Partial<BankLine>[] = [];
   const flush = (): Promise<number> =>
-    tx.run(
-      sql`INSERT INTO staged_lines SELECT * FROM ${oldRowsOf('staged_lines', rows.splice(0))}`,
-    );
+    tx.run(sql`INSERT INTO staged_lines
+      SELECT ${COLUMNS}, position FROM ${rowsOf('bankLines', rows.splice(0))}`);
 
   const fingerprints: string[] = [];
   for (const [index, entry] of entries.entries()) {
@@ -122,7 +125,7 @@ async function stage(
     fingerprints.push(fingerprint);
     for (const [part, details] of (await partsOf(tx, entry)).entries()) {
       const amount = toMinor({ currency, hundredths: details.hundredths });
-      const name = { id: randomUUID(), fingerprint, entry: start + index, part };
+      const name = { id: randomUUID(), fingerprint, position: BigInt(start + index), part };
       rows.push({ ...name, currency, ...amount, ...details, bookedOn });
       if (rows.length === ROWS_AN_INSERT) await flush();
     }
@@ -151,10 +154,13 @@ function shortened(hash: Hash): string {
 async function partsOf(tx: SqlTransaction, entry: StatementEntry): Promise<readonly EntryPart[]> {
   const { batchId, currency, parts } = entry;
   if (batchId === undefined || parts.some(({ endToEndId }) => endToEndId !== null)) return parts;
-  const payments = await tx.rows<{ endToEndId: string; amountMinor: bigint }>(sql`
-    SELECT end_to_end_id, paid.amount_minor FROM payment_instructions AS paid
-    JOIN transactions ON (transactions.user_id, id) = (paid.user_id, transaction_id)
-    WHERE batch_id = ${batchId} AND status <> 'failed' ORDER BY end_to_end_id`);
+  const payments = await tx.rows(
+    withTransactions
+      .select(['endToEndId', 'sent.amountMinor'])
+      .where('batchId', '=', batchId)
+      .where('status', '<>', 'failed')
+      .orderBy('endToEndId'),
+  );
   const debits = payments.map(({ endToEndId, amountMinor }) => ({
     ...NO_DETAILS,
     endToEndId,

@@ -1,11 +1,11 @@
 // Keeps the entries that no earlier statement had. A file is stored whole, or not at all.
 import { sum } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { insertInto, type SqlTransaction } from '../../platform/db';
+import { insert, query, type Row, type SqlTransaction } from '../../platform/db';
 import { bankMoney } from '../iso20022/amount';
-import type { Statement } from '../iso20022/statement';
+import type { BankStatement } from '../iso20022/statement';
 import { checkStatement, refused } from './check-statement';
 import type { EntrySpool } from './entry-spool';
 import { bookWholeForints } from './forint-fractions';
@@ -21,15 +21,14 @@ import {
 
 const MANY_LINES = 2000n;
 
-interface Closing {
-  readonly closingHundredths: bigint;
-  readonly closingDate: string;
-}
+type Closing = Row<'bankStatements'>;
+
+const imported = query.selectFrom('bankStatements').selectAll();
 
 /** Returns the new lines of each statement. */
 export async function storeStatements(
   { config, db, clock }: Context,
-  statements: readonly Statement[],
+  statements: readonly BankStatement[],
   entries: EntrySpool,
   note: (text: string) => void,
 ): Promise<StoredLines[]> {
@@ -55,37 +54,39 @@ export async function storeStatements(
 
 async function storeStaged(
   tx: SqlTransaction,
-  statement: Statement,
+  statement: BankStatement,
   digest: string,
   now: Date,
 ): Promise<StoredLines | undefined> {
   const { currency, closingHundredths, closingDate } = statement;
-  if (await tx.row(sql`SELECT 1 FROM bank_statements WHERE digest = ${digest}`)) return undefined;
+  if (await tx.row(imported.where('digest', '=', digest))) return undefined;
 
-  const last = await tx.row<Closing>(sql`
-    SELECT closing_hundredths, closing_date FROM bank_statements WHERE currency = ${currency}
-    ORDER BY closing_date DESC, position DESC LIMIT 1`);
+  const latestFirst = imported.orderBy('closingDate', 'desc').orderBy('position', 'desc');
+  const last = await tx.row(latestFirst.where('currency', '=', currency).limit(1));
   if (last) {
-    const fresh = await tallyFresh(tx);
+    const fresh = await tallyFresh(tx, statement);
     if (isEarlierThatDay(statement, fresh, last)) return undefined;
     checkFollowsOn(statement, fresh, last);
   } else {
     await stageOpeningBalance(tx, statement);
   }
   const closing = { digest, currency, closingHundredths, closingDate, importedAt: now };
-  tx.send(insertInto('bank_statements', [closing]));
+  tx.write(insert('bankStatements', closing));
   return storeFresh(tx, now);
 }
 
-/** One that opens where the last closed might instead repeat its entries with new money. */
-function isEarlierThatDay(statement: Statement, fresh: Fresh, last: Closing): boolean {
+/**
+ * A statement of the same day with no new entries was cut earlier, and can be skipped. If it opens
+ * at the last closing balance it comes later, and entries that look familiar may be new money.
+ */
+function isEarlierThatDay(statement: BankStatement, fresh: Fresh, last: Closing): boolean {
   const repeatsOnly = statement.entryCount > 0 && fresh.count === 0;
   const sameDay = statement.closingDate === last.closingDate;
   return repeatsOnly && sameDay && statement.openingHundredths !== last.closingHundredths;
 }
 
 /** The balances prove that no entry is missed or taken twice, whatever the references say. */
-function checkFollowsOn(statement: Statement, fresh: Fresh, last: Closing): void {
+function checkFollowsOn(statement: BankStatement, fresh: Fresh, last: Closing): void {
   const latest = statement.closingDate < last.closingDate ? last : statement;
   if (last.closingHundredths + fresh.hundredths === latest.closingHundredths) return;
   const closed = bankMoney(last.closingHundredths, statement.currency);

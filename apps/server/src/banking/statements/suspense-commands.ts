@@ -1,12 +1,13 @@
 import { email, id as uuid } from '@mca/core/contract/fields';
 import { Refusal } from '@mca/core/messages';
 import { formatMoney } from '@mca/core/money';
+import { factsOf } from '@mca/core/transactions';
 import type { Command } from 'commander';
-import sql from 'sql-template-tag';
 
 import { audited } from '../../platform/cli/audited';
 import { checked } from '../../platform/cli/checked';
 import type { OpsCommand } from '../../platform/cli/command';
+import { query } from '../../platform/db';
 import { describeDoubt, doubtedPayments } from '../payment-files/rejected-payments';
 import { bankReference } from '../treasury/commands';
 import type { BankLine } from './bank-line';
@@ -22,14 +23,8 @@ function takesLine(command: Command): Command {
 
 function describe(line: BankLine): string {
   const amount = formatMoney(line.amountMinor, line.currency);
-  const details = [
-    line.bookedOn,
-    amount,
-    line.counterparty,
-    line.remittance,
-    line.otherText,
-    line.batchText,
-  ].filter(Boolean);
+  const texts = [line.counterparty, line.remittance, line.otherText, line.batchText];
+  const details = [line.bookedOn, amount, ...texts].filter(Boolean);
   return `${line.id}  ${details.join('  ')}\n  ${line.problem ?? ''}`;
 }
 
@@ -38,14 +33,11 @@ const list: OpsCommand = {
   description: `list unmatched debits, receipts in suspense and rejections in doubt, up to ${MAX_LISTED} each`,
   async run(open) {
     const { db } = await open();
-    const lines = await openLines(db, MAX_LISTED);
-    const rejections = await doubtedPayments(db, MAX_LISTED);
-    const text = [...lines.map(describe), ...rejections.map(describeDoubt)].join('\n');
-    return {
-      ok: true,
-      data: { lines, rejections },
-      text: text || 'Every statement line is matched.',
-    };
+    const lines = await db.rows(openLines.limit(MAX_LISTED));
+    const rejections = await db.rows(doubtedPayments.limit(MAX_LISTED));
+    const said = [...lines.map(describe), ...rejections.map(describeDoubt)];
+    const text = said.join('\n') || 'Every statement line is matched.';
+    return { ok: true, data: { lines, rejections }, text };
   },
 };
 
@@ -59,18 +51,15 @@ const assign = audited({
   async run(open, command) {
     const [id, address] = command.processedArgs as [string, string];
     const context = await open();
-    const user = await context.db.row<{ id: string }>(
-      sql`SELECT id FROM users WHERE email = ${address}`,
+    const user = await context.db.row(
+      query.selectFrom('users').select('id').where('email', '=', address),
     );
     if (!user) throw new Refusal('not_found', 'No account has that email address');
-    const { userId, currency, amountMinor, feeMinor } = await assignReceipt(
-      context,
-      id,
-      user.id,
-      command.opts(),
+    const { paid, feeMinor, received } = factsOf(
+      await assignReceipt(context, id, user.id, command.opts()),
     );
-    const text = `Credited ${formatMoney(amountMinor - feeMinor, currency)}.`;
-    const data = { userId, id, currency, amountMinor, feeMinor };
+    const text = `Credited ${formatMoney(received.amountMinor, received.currency)}.`;
+    const data = { userId: user.id, id, ...paid, feeMinor };
     return { ok: true, data, record: data, text };
   },
 });

@@ -2,16 +2,16 @@
 import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { houseMovement, type Observer, type TransactionRecord, transfer } from '../../ledger';
 import { utcDay } from '../../platform/clock';
-import { insert, type Queryable, oldRowsOf, sendWrites } from '../../platform/db';
+import { insert, type Queryable, rowsOf, sendWrites, update } from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { AWAITED, confirmTransfers } from '../treasury/confirm-transfers';
 import { checkUnused, transferWrites } from '../treasury/trust-transfers';
-import { type BankLine, lineTaken, lockLine, moveLine } from './bank-line';
+import { type BankLine, bankLines, lineTaken, lockLine, moveLine } from './bank-line';
 import { newDeposit } from './credit-receipt';
 
 export type SetAside = Pick<BankLine, 'id' | 'state' | 'problem'>;
@@ -20,9 +20,9 @@ export type SetAside = Pick<BankLine, 'id' | 'state' | 'problem'>;
 export async function setAside({ db, clock }: Context, lines: readonly SetAside[]): Promise<void> {
   if (lines.length === 0) return;
   await db.transaction(async (tx) => {
-    const changed = await tx.rows<BankLine>(sql`
+    const changed = await tx.rows(sql<BankLine>`
       UPDATE bank_lines SET state = aside.state, problem = aside.problem
-      FROM ${oldRowsOf('bank_lines', lines)} AS aside
+      FROM ${rowsOf('bankLines', lines)} AS aside
       WHERE bank_lines.id = aside.id AND bank_lines.state = 'new'
       RETURNING bank_lines.*`);
     const entries = changed
@@ -49,11 +49,11 @@ export const listRefundsInSuspense: Observer = {
   },
 };
 
-export function openLines(db: Queryable, limit: number): Promise<BankLine[]> {
-  return db.rows(sql`
-    SELECT * FROM bank_lines WHERE state IN ('suspense', 'unmatched')
-    ORDER BY state DESC, position LIMIT ${limit}`);
-}
+export const openLines = bankLines
+  .selectAll()
+  .where('state', 'in', ['suspense', 'unmatched'])
+  .orderBy('state', 'desc')
+  .orderBy('position');
 
 async function receiptInSuspense(db: Queryable, id: string): Promise<BankLine> {
   const line = await lockLine(db, id);
@@ -89,16 +89,11 @@ export async function returnReceipt(
 ): Promise<BankLine> {
   const receipt = await context.db.transaction(async (tx) => {
     const line = await receiptInSuspense(tx, id);
-    const { currency, amountMinor } = line;
-    const leg = {
-      kind: 'suspense_return',
-      reference,
-      currency,
-      amountMinor: -amountMinor,
-    } as const;
+    const money = { currency: line.currency, amountMinor: -line.amountMinor };
+    const leg = { kind: 'suspense_return', reference, ...money } as const;
     await checkUnused(tx, leg);
-    tx.send(sql`UPDATE bank_lines SET state = 'transfer' WHERE id = ${id}`);
-    sendWrites(tx, transferWrites(leg, context.clock.now()));
+    tx.write(update('bankLines', { id }, { state: 'transfer' }));
+    tx.write(...transferWrites(leg, context.clock.now()));
     return line;
   });
   await confirmTransfers(context);

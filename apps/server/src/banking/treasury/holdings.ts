@@ -1,5 +1,5 @@
 import type { Currency } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { after, DAY_MS } from '../../platform/clock';
 import type { Queryable } from '../../platform/db';
@@ -28,7 +28,7 @@ export function settlementCutOff(now: Date): Date {
 
 export function holdingsOf(db: Queryable, now: Date): Promise<Holdings[]> {
   // A negative card or a debt offsets nobody: what it owes counts against the firm.
-  return db.rows(sql`
+  return db.rows(sql<Holdings>`
     SELECT currency, (-total.trust)::bigint AS trust_minor, total.owed::bigint AS owed_minor,
       total.firm::bigint AS firm_minor, total.fx::bigint AS fx_minor,
       total.due_fx::bigint AS due_fx_minor

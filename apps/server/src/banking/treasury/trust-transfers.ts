@@ -3,11 +3,11 @@ import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
 import { formatMoney, type Money } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { houseMovement, type Transfer, transfer } from '../../ledger';
-import { defineInsert, sendWrites, type SqlTransaction, type Write } from '../../platform/db';
+import { insert, query, type SqlTransaction, type Write } from '../../platform/db';
 import { confirmTransfers } from './confirm-transfers';
 import { type Holdings, holdingsOf } from './holdings';
 
@@ -24,21 +24,11 @@ export interface Leg extends Money {
   readonly reference: string;
 }
 
-const insertTransfer = defineInsert<
-  Money & {
-    id: string;
-    kind: string;
-    reference: string;
-    endToEndId: string | null;
-    recordedAt: Date;
-  }
->('trust_transfers');
-
 export function transferWrites(leg: Leg, recordedAt: Date): Write[] {
   const { kind, reference, currency, amountMinor } = leg;
   const id = randomUUID();
   return [
-    insertTransfer({ id, kind, reference, endToEndId: null, currency, amountMinor, recordedAt }),
+    insert('trustTransfers', { id, kind, reference, currency, amountMinor, recordedAt }),
     ...houseMovement(id, recordedAt, [transferOf(leg)]),
   ];
 }
@@ -50,8 +40,9 @@ export function awaitedDebit(
   reference: string | undefined,
   recordedAt: Date,
 ): Write {
-  const names = { id: randomUUID(), kind: 'payment', reference: reference ?? endToEndId };
-  return insertTransfer({ ...names, endToEndId, currency, amountMinor: -amountMinor, recordedAt });
+  const names = { id: randomUUID(), endToEndId, reference: reference ?? endToEndId };
+  const debit = { kind: 'payment', currency, amountMinor: -amountMinor } as const;
+  return insert('trustTransfers', { ...names, ...debit, recordedAt });
 }
 
 function transferOf({ kind, currency, amountMinor }: Leg): Transfer {
@@ -75,10 +66,7 @@ export async function recordTransfers(
       checkSweep(leg, holdings);
       await checkUnused(tx, leg);
     }
-    sendWrites(
-      tx,
-      legs.flatMap((leg) => transferWrites(leg, now)),
-    );
+    tx.write(...legs.flatMap((leg) => transferWrites(leg, now)));
   });
   await confirmTransfers(context);
 }
@@ -92,24 +80,33 @@ function checkSweep({ kind, currency, amountMinor }: Leg, holdings: readonly Hol
 }
 
 export async function checkUnused(tx: SqlTransaction, { reference, currency }: Leg): Promise<void> {
-  const used = await tx.row(sql`
-    SELECT 1 FROM trust_transfers
-    WHERE reference = ${reference} AND currency = ${currency} AND kind <> 'payment'`);
+  const used = await tx.row(
+    query
+      .selectFrom('trustTransfers')
+      .select('id')
+      .where('kind', '<>', 'payment')
+      .where((row) => row.and({ reference, currency })),
+  );
   if (used) throw new Refusal('already_recorded', `${reference} is already recorded`);
 }
 
 /** Takes back a mistyped cover trade, sweep or top-up: the legs that the bank has not confirmed. */
 export async function undoTransfers({ db, clock }: Context, reference: string): Promise<Leg[]> {
   return db.transaction(async (tx) => {
-    const legs = await tx.rows<Leg>(sql`
-      DELETE FROM trust_transfers
-      WHERE reference = ${reference} AND confirmed_at IS NULL AND kind IN ('cover', 'sweep', 'top_up')
-      RETURNING kind, reference, currency, amount_minor`);
+    const legs = await tx.rows(
+      query
+        .deleteFrom('trustTransfers')
+        .where('reference', '=', reference)
+        .where('confirmedAt', 'is', null)
+        .where('kind', 'in', ['cover', 'sweep', 'top_up'])
+        .returning(['kind', 'reference', 'currency', 'amountMinor'])
+        .$narrowType<Pick<Leg, 'kind'>>(),
+    );
     if (legs.length === 0) {
       throw new Refusal('not_found', `No unconfirmed transfer has the reference ${reference}`);
     }
     const mirror = legs.map((leg) => transferOf({ ...leg, amountMinor: -leg.amountMinor }));
-    sendWrites(tx, houseMovement(randomUUID(), clock.now(), mirror));
+    tx.write(...houseMovement(randomUUID(), clock.now(), mirror));
     return legs;
   });
 }
