@@ -8,10 +8,10 @@ import {
 import { type ReactNode, useContext, useEffect, useState } from 'react';
 
 import { NoAnswer } from './errors';
-import { MONEY } from './money-key';
 import { keepOffline, lastUpdatedAt } from './offline-cache';
 
-export { MONEY };
+/** Starts the key of every query that a movement of money can change. */
+export const MONEY = 'money';
 
 export async function refreshMoney(cache: QueryClient): Promise<void> {
   // Invalidating doesn't restart a query's first read, whose answer may be from before the change.

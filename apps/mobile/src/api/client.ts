@@ -5,14 +5,14 @@ import { SERVER_ADDRESS } from '../platform/server-address';
 import { call } from './call';
 import { isRefusal, isTemporary, NoAnswer } from './errors';
 import { currentSession, endSession, saveTokens, type Session } from './session';
-import { exchange, toInit } from './transport';
+import { askServer, toInit } from './transport';
 
 const UNAUTHORIZED = 401;
 
 /** For routes that need no token. */
 export const publicApi = createClient<paths>({
   baseUrl: SERVER_ADDRESS,
-  fetch: async (request) => exchange(request.url, await toInit(request)),
+  fetch: async (request) => askServer(request.url, await toInit(request)),
 });
 
 /** Sends the user's token, and renews it silently. Use it as `call(api.GET('/v1/wallets'))`. */
@@ -36,7 +36,7 @@ async function sendWithToken(session: Session, url: string, init: RequestInit): 
   const headers = new Headers(init.headers);
   headers.set('Authorization', `Bearer ${session.tokens.accessToken}`);
   checkStillCurrent(session);
-  const response = await exchange(url, { ...init, headers });
+  const response = await askServer(url, { ...init, headers });
   checkStillCurrent(session);
   return response;
 }

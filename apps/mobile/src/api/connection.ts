@@ -5,7 +5,7 @@ import { AppState } from 'react-native';
 import { watchConnection } from '../platform/network';
 import { SERVER_ADDRESS } from '../platform/server-address';
 import { useOnline } from './online';
-import { exchange } from './transport';
+import { askServer } from './transport';
 
 const PROBE_INTERVAL_MS = 3_000;
 
@@ -30,7 +30,7 @@ export function useConnectionWatcher(): void {
   }, [online]);
 }
 
-/** The exchange records the outcome, so nothing is left to do with it. */
+/** Finds out whether the app is online. `askServer` records the result. */
 export function probe(): void {
-  exchange(`${SERVER_ADDRESS}/healthz`).catch(() => undefined);
+  askServer(`${SERVER_ADDRESS}/healthz`).catch(() => undefined);
 }

@@ -4,6 +4,7 @@ export { api, publicApi } from './client';
 export { probe, useConnectionWatcher } from './connection';
 export { download } from './download';
 export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal } from './errors';
+export { KEPT_OFFLINE } from './offline-cache';
 export { OFFLINE_MESSAGE, useOnline } from './online';
 export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';
 export {

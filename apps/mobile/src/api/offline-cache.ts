@@ -1,12 +1,6 @@
 import { hideAccountNumbers } from '@mca/core/text';
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
-import {
-  type InfiniteData,
-  partialMatchKey,
-  type Query,
-  type QueryClient,
-  type QueryKey,
-} from '@tanstack/react-query';
+import type { InfiniteData, Query, QueryClient } from '@tanstack/react-query';
 import {
   type PersistedClient,
   type PersistQueryClientOptions,
@@ -16,26 +10,13 @@ import {
 import Constants from 'expo-constants';
 
 import { privateStorage } from '../platform/storage';
-import { MONEY } from './money-key';
 import { currentSession } from './session';
 
-const CARD = [MONEY, 'card'];
-const CARD_STATE = ['card', 'state'];
-
-/** Only queries whose keys start like these reach the device. Payees, for one, never do. */
-const KEPT: readonly QueryKey[] = [
-  ['profile'],
-  ['service'],
-  ['fees'],
-  ['rates'],
-  ['alert-thresholds'],
-  [MONEY, 'wallets'],
-  [MONEY, 'total'],
-  [MONEY, 'transactions', 'recent'],
-  [MONEY, 'transactions', 'all'],
-  [MONEY, 'card-activity'],
-  CARD,
-];
+/**
+ * Spread into a query's options to keep its answer on the device. No other query is ever saved.
+ * While a mutation whose key starts with the query's is running, the answer is left out.
+ */
+export const KEPT_OFFLINE = { gcTime: Infinity, meta: { keptOffline: true } } as const;
 
 /** Fields that people type into, and so could hold an account number. */
 const FREE_TEXT = new Set(['reference', 'counterparty', 'statusReason', 'tags']);
@@ -49,13 +30,12 @@ export function keepOffline(
   userId: string,
 ): [stop: () => void, restored: Promise<void>] {
   const session = currentSession();
-  for (const key of KEPT) cache.setQueryDefaults(key, { gcTime: Infinity });
-
   const options: PersistQueryClientOptions = {
     queryClient: cache,
     persister: createAsyncStoragePersister({
       key: `cache/${userId}`,
       serialize,
+      deserialize,
       storage: {
         ...privateStorage,
         // Saves are delayed, and one that fell due after sign-out would undo the wipe.
@@ -66,6 +46,7 @@ export function keepOffline(
     maxAge: MAX_AGE_MS,
     // Another version of the app may expect other shapes.
     buster: Constants.expoConfig?.version,
+    hydrateOptions: { defaultOptions: { queries: KEPT_OFFLINE } },
     dehydrateOptions: {
       shouldDehydrateMutation: () => false,
       shouldDehydrateQuery: (query) => isKept(query) && !isInDoubt(cache, query),
@@ -89,8 +70,7 @@ function onKeptChange(cache: QueryClient, listener: () => void): () => void {
     if ((answered || event.type === 'removed') && isKept(event.query as Query)) listener();
   });
   const stopMutations = cache.getMutationCache().subscribe(({ type, mutation }) => {
-    if (type === 'updated' && partialMatchKey(mutation.options.mutationKey ?? [], CARD_STATE))
-      listener();
+    if (type === 'updated' && mutation.options.mutationKey) listener();
   });
   return () => {
     stopQueries();
@@ -104,13 +84,13 @@ export function lastUpdatedAt(cache: QueryClient): number | undefined {
   return kept.length > 0 ? Math.max(...kept.map(({ state }) => state.dataUpdatedAt)) : undefined;
 }
 
-function isKept({ queryKey, state }: Query): boolean {
-  return state.data !== undefined && KEPT.some((start) => partialMatchKey(queryKey, start));
+function isKept({ meta, state }: Query): boolean {
+  return state.data !== undefined && meta?.keptOffline === true;
 }
 
-/** After an unanswered unlock, the next start must not say "Locked" of a card that may be live. */
+/** If the app closes before the change is answered, the next start can't know which is true. */
 function isInDoubt(cache: QueryClient, { queryKey }: Query): boolean {
-  return partialMatchKey(queryKey, CARD) && cache.isMutating({ mutationKey: CARD_STATE }) > 0;
+  return cache.isMutating({ mutationKey: queryKey }) > 0;
 }
 
 /** Every save holds every query, and few of them have changed since the last. */
@@ -145,6 +125,13 @@ function serialize(client: PersistedClient): string {
     },
   }));
   return JSON.stringify({ ...client, clientState: { mutations: [], queries } });
+}
+
+/** Whatever was saved stays kept, even if no screen reads it before the next save. */
+function deserialize(text: string): PersistedClient {
+  const client = JSON.parse(text) as PersistedClient;
+  for (const query of client.clientState.queries) query.meta = KEPT_OFFLINE.meta;
+  return client;
 }
 
 function withoutAccountNumbers(value: unknown): unknown {

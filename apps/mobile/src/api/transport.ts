@@ -7,8 +7,8 @@ const ANSWER_TIMEOUT_MS = 10_000;
 /** What a proxy says when the server behind it is gone. */
 const GATEWAY_FAILURES = [502, 504];
 
-/** One exchange with the server. Every exchange also tells the app whether it is online. */
-export async function exchange(url: string, init: RequestInit = {}): Promise<Response> {
+/** One request and its reply, which also tells the app whether it is online. */
+export async function askServer(url: string, init: RequestInit = {}): Promise<Response> {
   const timeout = new AbortController();
   const timer = setTimeout(() => timeout.abort(), ANSWER_TIMEOUT_MS);
   try {

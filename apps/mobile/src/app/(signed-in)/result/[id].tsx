@@ -1,1 +1,1 @@
-export { ResultScreen as default } from '../../../features/history/detail/ResultScreen';
+export { ResultScreen as default } from '../../../features/shell/result/ResultScreen';

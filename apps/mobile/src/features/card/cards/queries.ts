@@ -1,13 +1,14 @@
 import type { Schemas } from '@mca/core/api';
 import { queryOptions, useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { api, call, MONEY } from '../../../api';
+import { api, call, KEPT_OFFLINE, MONEY } from '../../../api';
 
 export type Card = Schemas['Card'];
 
 export const cardQuery = queryOptions({
   queryKey: [MONEY, 'card'],
   queryFn: () => call(api.GET('/v1/card')),
+  ...KEPT_OFFLINE,
 });
 
 export function useCard(): UseQueryResult<Card> {

@@ -17,10 +17,13 @@ export type CardStatus = CardState | 'checking';
 
 const ANSWER_WITHIN_MS = 2_000;
 
-/** A request can take effect only on the version of the card that it was made for. */
-const requestsFor = (card: Card): unknown[] => ['card', 'state', card.stateVersion];
+/**
+ * A request can take effect only on the version of the card that it was made for. Under the card's
+ * own key, it keeps "Locked" from being saved on the device while an unlock is unanswered.
+ */
+const requestsFor = (card: Card): unknown[] => [...cardQuery.queryKey, card.stateVersion];
 
-/** Never says "locked" of a card that may be live. */
+/** Never says "locked" of a card that may be unlocked. */
 export function useCardStatus(card: Card): CardStatus {
   const unlocking = useIsMutating({
     mutationKey: requestsFor(card),

@@ -9,17 +9,18 @@ import type { Hold } from './activity';
 export function HoldRow({ hold, onPress }: { hold: Hold; onPress: () => void }): ReactNode {
   const timeZone = useTimeZone();
   const { transaction, expiresAt } = hold;
+  const { title, received } = describeTransaction(transaction);
   return (
     <ListRow
       brief
       leading={<Avatar of={Hourglass} look="warning" />}
-      title={describeTransaction(transaction).title}
+      title={title}
       subtitle={
         expiresAt === null
           ? 'Charged, and waiting for a rate'
           : `Held until ${dateText(expiresAt, timeZone)}`
       }
-      trailing={<Money amountMinor={transaction.amountMinor} currency={transaction.currency} />}
+      trailing={<Money {...received} />}
       onPress={onPress}
     />
   );

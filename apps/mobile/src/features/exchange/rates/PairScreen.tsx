@@ -23,7 +23,7 @@ import {
   Text,
 } from '../../../ui';
 import { CHART_HEIGHT } from './chart-scale';
-import { useIsLive, usePairRates, useRateAlerts, useSetWatched } from './queries';
+import { useIsFresh, usePairRates, useRateAlerts, useSetWatched } from './queries';
 import { RateAlertRow } from './RateAlertRow';
 import { RateAlertSheet } from './RateAlertSheet';
 import { RateHistory } from './RateHistory';
@@ -47,7 +47,7 @@ export function PairScreen(): ReactNode {
 function KnownPair({ pair }: { pair: Pair }): ReactNode {
   const online = useOnline();
   const { query, watched } = usePairRates(pair);
-  const live = useIsLive(query);
+  const fresh = useIsFresh(query);
   const setWatched = useSetWatched();
   const allAlerts = useRateAlerts();
   const alerts = useMemo(
@@ -97,7 +97,7 @@ function KnownPair({ pair }: { pair: Pair }): ReactNode {
       <Loaded query={query} skeleton={<PairSkeleton />}>
         {(rates) => (
           <>
-            <RateHistory rates={rates} live={live} targets={targets} />
+            <RateHistory rates={rates} fresh={fresh} targets={targets} />
             <Section title="Alerts">
               <Loaded inline query={allAlerts} skeleton={<ListSkeleton rows={1} />}>
                 {() =>

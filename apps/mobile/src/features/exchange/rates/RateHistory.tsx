@@ -15,19 +15,19 @@ type Day = PairRates['history'][number];
 
 interface RateHistoryProps {
   rates: PairRates;
-  live: boolean;
+  fresh: boolean;
   targets: readonly string[];
 }
 
 /** The rate above its chart. While a finger is on the chart, the rate is that day's. */
-export function RateHistory({ rates, live, targets }: RateHistoryProps): ReactNode {
+export function RateHistory({ rates, fresh, targets }: RateHistoryProps): ReactNode {
   const [pointed, setPointed] = useState(-1);
   const { history } = rates;
   const [first, ...later] = history;
   const last = later.at(-1);
   return (
     <Column gap="lg">
-      <Headline rates={rates} live={live} day={history[pointed]} />
+      <Headline rates={rates} fresh={fresh} day={history[pointed]} />
       {first && last ? (
         <>
           <RateChart history={history} targets={targets} onPoint={setPointed} />
@@ -42,7 +42,7 @@ export function RateHistory({ rates, live, targets }: RateHistoryProps): ReactNo
 
 function Headline({
   rates,
-  live,
+  fresh,
   day,
 }: Omit<RateHistoryProps, 'targets'> & { day?: Day }): ReactNode {
   const { from, to, changeBasisPoints: change } = rates;
@@ -56,7 +56,7 @@ function Headline({
             {UNAVAILABLE}
           </Text>
         ) : (
-          <RateFigure rate={rate} variant="display" faded={!live && !day} unit={to} />
+          <RateFigure rate={rate} variant="display" faded={!fresh && !day} unit={to} />
         )}
       </Row>
       {day ? (
@@ -65,8 +65,8 @@ function Headline({
         </Text>
       ) : (
         <Row style={styles.source}>
-          <RateSourceLine rates={rates} live={live} />
-          {live && change !== null && (
+          <RateSourceLine rates={rates} fresh={fresh} />
+          {fresh && change !== null && (
             <Text variant="label" tone={changeTone(change)}>{`${changeText(change)} today`}</Text>
           )}
         </Row>

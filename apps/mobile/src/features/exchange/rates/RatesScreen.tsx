@@ -15,7 +15,7 @@ import {
   Text,
 } from '../../../ui';
 import { AddPairSheet } from './AddPairSheet';
-import { useIsLive, useRateAlerts, useWatchlist } from './queries';
+import { useIsFresh, useRateAlerts, useWatchlist } from './queries';
 import { RateAlertRow } from './RateAlertRow';
 import { RateSourceLine } from './RateSourceLine';
 import { RemovableRow, WatchlistRow } from './WatchlistRow';
@@ -25,7 +25,7 @@ export function RatesScreen(): ReactNode {
   const online = useOnline();
   const watchlist = useWatchlist();
   const alerts = useRateAlerts();
-  const live = useIsLive(watchlist);
+  const fresh = useIsFresh(watchlist);
   const [mode, setMode] = useState<'viewing' | 'editing' | 'adding'>('viewing');
   const editing = mode === 'editing';
   // All pairs are priced from one table, so any that has a rate speaks for the rest.
@@ -55,13 +55,13 @@ export function RatesScreen(): ReactNode {
           {(pairs) =>
             sample ? (
               <Column gap="md">
-                <RateSourceLine rates={sample} live={live} />
+                <RateSourceLine rates={sample} fresh={fresh} />
                 <Column>
                   {pairs.map((rates) =>
                     editing ? (
                       <RemovableRow key={pairText(rates)} rates={rates} />
                     ) : (
-                      <WatchlistRow key={pairText(rates)} rates={rates} live={live} />
+                      <WatchlistRow key={pairText(rates)} rates={rates} fresh={fresh} />
                     ),
                   )}
                 </Column>

@@ -26,10 +26,10 @@ const SPARKLINE_FROM_WIDTH = 385;
 /** Its screen is drawn again at every visit, as polling starts and stops. */
 export const WatchlistRow = memo(function WatchlistRow({
   rates,
-  live,
+  fresh,
 }: {
   rates: PairRates;
-  live: boolean;
+  fresh: boolean;
 }): ReactNode {
   const styles = useStyles();
   const { width, fontScale } = useWindowDimensions();
@@ -45,10 +45,10 @@ export const WatchlistRow = memo(function WatchlistRow({
             {UNAVAILABLE}
           </Text>
         ) : (
-          <RateFigure rate={rate} variant="strong" faded={!live} />
+          <RateFigure rate={rate} variant="strong" faded={!fresh} />
         )}
         {change !== null && (
-          <Text variant="small" tone={live ? changeTone(change) : 'muted'}>
+          <Text variant="small" tone={fresh ? changeTone(change) : 'muted'}>
             {changeText(change)}
           </Text>
         )}

@@ -8,7 +8,15 @@ import {
 } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 
-import { type Action, api, call, ignoreNotFound, useAction, useOnline } from '../../../api';
+import {
+  type Action,
+  api,
+  call,
+  ignoreNotFound,
+  KEPT_OFFLINE,
+  useAction,
+  useOnline,
+} from '../../../api';
 
 export type PairRates = Schemas['PairRates'];
 export type RateAlert = Schemas['RateAlert'];
@@ -24,7 +32,7 @@ function usePolling(): { subscribed: boolean; refetchInterval: number; staleTime
 }
 
 /** False for rates from the cache that the server has not lately confirmed. */
-export function useIsLive(query: UseQueryResult): boolean {
+export function useIsFresh(query: UseQueryResult): boolean {
   return useOnline() && !query.isStale;
 }
 
@@ -32,6 +40,7 @@ export function useWatchlist(): UseQueryResult<PairRates[]> {
   return useQuery({
     queryKey: WATCHLIST_KEY,
     queryFn: async () => (await call(api.GET('/v1/watchlist'))).items,
+    ...KEPT_OFFLINE,
     ...usePolling(),
   });
 }
@@ -71,6 +80,7 @@ export function useRateAlerts(): UseQueryResult<RateAlert[]> {
   return useQuery({
     queryKey: RATE_ALERTS_KEY,
     queryFn: async () => (await call(api.GET('/v1/rate-alerts'))).items,
+    ...KEPT_OFFLINE,
     subscribed: useIsFocused(),
   });
 }

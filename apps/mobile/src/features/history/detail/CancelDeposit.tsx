@@ -1,12 +1,17 @@
+import { useQueryClient } from '@tanstack/react-query';
 import { type ReactNode, useState } from 'react';
 
-import { useOnline } from '../../../api';
+import { api, call, useAction, useOnline } from '../../../api';
 import { Button, ConfirmSheet } from '../../../ui';
-import { useCancelDeposit } from '../../ledger/transactions';
+import { recordTransaction } from '../../ledger/transactions';
 
 export function CancelDeposit({ id }: { id: string }): ReactNode {
   const online = useOnline();
-  const cancel = useCancelDeposit(id);
+  const cache = useQueryClient();
+  const cancel = useAction(async () => {
+    const request = api.POST('/v1/deposits/{id}/cancel', { params: { path: { id } } });
+    recordTransaction(cache, await call(request));
+  });
   const [asking, setAsking] = useState(false);
   return (
     <>

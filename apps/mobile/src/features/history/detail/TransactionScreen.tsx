@@ -29,10 +29,10 @@ import {
   ReceiptSkeleton,
   STATUS_TONES,
   type Transaction,
-  useTransaction,
 } from '../../ledger/transactions';
 import { SandboxBadge } from '../../operations/service';
 import { HowToPay } from '../../wallets/deposits';
+import { useTransaction } from '../list';
 import { TransactionTags } from '../tags';
 import { CancelDeposit } from './CancelDeposit';
 

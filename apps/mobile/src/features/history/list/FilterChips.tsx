@@ -15,10 +15,10 @@ import {
   rangeText,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { bare, type Filters } from '../../ledger/transactions';
 import { useCardAvailable } from '../../operations/service';
 import { useWallets } from '../../wallets/balances';
-import { countText, useTags } from '../tags';
+import { bare, countText, useTags } from '../tags';
+import type { Filters } from './filters';
 
 interface FilterProps {
   filters: Filters;

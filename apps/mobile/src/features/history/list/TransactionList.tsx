@@ -15,14 +15,11 @@ import {
   usePullToRefresh,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import {
-  type Filters,
-  type Transaction,
-  TransactionRow,
-  useTransactions,
-} from '../../ledger/transactions';
+import { type Transaction, TransactionRow } from '../../ledger/transactions';
+import type { Filters } from './filters';
+import { useTransactions } from './queries';
 import { type Line, useCatchUp } from './use-catch-up';
-import { useShortenings } from './use-shortenings';
+import { useTimesCutShort } from './use-times-cut-short';
 
 interface TransactionListProps {
   filters: Filters;
@@ -43,7 +40,7 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
     [data, dayText, timeZone],
   );
   const catchUp = useCatchUp(filters, lines, query.dataUpdatedAt);
-  const shortenings = useShortenings();
+  const timesCutShort = useTimesCutShort();
   const pull = usePullToRefresh(query.refetch);
 
   /** Waits for a refresh under way, which asking for a page would otherwise abandon. */
@@ -54,7 +51,7 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
 
   return (
     <FlashList
-      key={shortenings}
+      key={timesCutShort}
       data={lines}
       ListHeaderComponent={header}
       ListEmptyComponent={

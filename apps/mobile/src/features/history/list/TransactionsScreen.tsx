@@ -20,16 +20,10 @@ import {
   useIsWide,
   useSettled,
 } from '../../../ui';
-import {
-  changeFilters,
-  type Filters,
-  isFiltered,
-  NO_FILTERS,
-  useLinkedFilters,
-} from '../../ledger/transactions';
 import { SandboxBadge } from '../../operations/service';
 import { openTrip } from '../tags';
 import { FilterChips } from './FilterChips';
+import { changeFilters, type Filters, isFiltered, NO_FILTERS, useLinkedFilters } from './filters';
 import { TransactionList } from './TransactionList';
 
 export function TransactionsScreen(): ReactNode {

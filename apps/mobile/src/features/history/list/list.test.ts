@@ -4,7 +4,7 @@ import { advance, openApp, restartApp } from '../../../../test/app';
 import { device } from '../../../../test/device';
 import { transaction } from '../../../../test/samples';
 import { deferred, networkFailure, server } from '../../../../test/server';
-import * as pages from '../../ledger/transactions/pages';
+import * as pages from './pages';
 
 const page = (counterparty: string, nextCursor: string | null) => ({
   items: [transaction({ id: counterparty, type: 'card_spend', counterparty })],

@@ -3,7 +3,10 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent, useRef } from 'react';
 
 import { useOnline } from '../../../api';
-import { catchUpAt, type Filters, listKey, type Transaction } from '../../ledger/transactions';
+import type { Transaction } from '../../ledger/transactions';
+import type { Filters } from './filters';
+import { catchUpAt } from './pages';
+import { listKey } from './queries';
 
 /** A day's heading, or a transaction. */
 export type Line = string | Transaction;

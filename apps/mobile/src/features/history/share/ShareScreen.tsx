@@ -23,7 +23,8 @@ import {
   useGoBack,
   useSubmit,
 } from '../../../ui';
-import { TransactionRow, useTransaction } from '../../ledger/transactions';
+import { TransactionRow } from '../../ledger/transactions';
+import { useTransaction } from '../list';
 import { sendShare } from './send-share';
 
 const TITLE = 'Share by email';

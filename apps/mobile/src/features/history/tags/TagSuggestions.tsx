@@ -2,8 +2,7 @@ import { toSearchText } from '@mca/core/text';
 import type { ReactNode } from 'react';
 
 import { Chip, Chips } from '../../../ui';
-import { bare } from '../../ledger/transactions';
-import { useTags } from './tags';
+import { bare, useTags } from './tags';
 
 const MAX_SUGGESTIONS = 8;
 

@@ -1,3 +1,3 @@
-export { countText, openTrip, type Tag, tripPath, useTagPages, useTags } from './tags';
+export { bare, countText, openTrip, type Tag, tripPath, useTagPages, useTags } from './tags';
 export { TAG_INPUT, TagSuggestions } from './TagSuggestions';
 export { TransactionTags } from './TransactionTags';

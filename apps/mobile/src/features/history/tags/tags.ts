@@ -10,7 +10,7 @@ import {
 import { router } from 'expo-router';
 
 import { api, call, MONEY } from '../../../api';
-import { bare, recordTransaction } from '../../ledger/transactions';
+import { recordTransaction } from '../../ledger/transactions';
 
 export type Tag = Schemas['Tag'];
 
@@ -61,4 +61,9 @@ export function openTrip(tag: string): void {
 
 export function countText(count: number): string {
   return `${count} ${count === 1 ? 'transaction' : 'transactions'}`;
+}
+
+/** A tag without its `#`, as addresses hold it. */
+export function bare(tag: string): string {
+  return tag.replace(/^#/, '');
 }

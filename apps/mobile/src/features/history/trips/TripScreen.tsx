@@ -23,7 +23,8 @@ import {
   Text,
   useGoBack,
 } from '../../../ui';
-import { TransactionRow, useRecentTransactions } from '../../ledger/transactions';
+import { TransactionRow } from '../../ledger/transactions';
+import { useRecentTransactions } from '../list';
 import { countText } from '../tags';
 import { ByCategory, ByCurrency } from './breakdowns';
 import { removeTag, type Trip, useTrip } from './queries';

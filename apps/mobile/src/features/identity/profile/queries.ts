@@ -2,7 +2,7 @@ import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
 import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
-import { type Action, api, call, refreshMoney, useAction } from '../../../api';
+import { type Action, api, call, KEPT_OFFLINE, refreshMoney, useAction } from '../../../api';
 
 const PROFILE_KEY = ['profile'];
 
@@ -10,6 +10,7 @@ export function useProfile(): UseQueryResult<Schemas['Profile']> {
   return useQuery({
     queryKey: PROFILE_KEY,
     queryFn: () => call(api.GET('/v1/profile')),
+    ...KEPT_OFFLINE,
     staleTime: 60_000,
   });
 }

@@ -1,12 +1,18 @@
 export { FeeSum } from './FeeSum';
+export type { Unanswered } from './journal';
 export { type LateAnswer, useTakenLateAnswer } from './late-answers';
 export { LateRefusals } from './LateAnswerNotices';
+export {
+  type Confirmation,
+  expectedBy,
+  expecting,
+  type MovementInput,
+  type MovementRequest,
+} from './movement';
 export { MovementScreen } from './MovementScreen';
-export { Outcome } from './Outcome';
-export { PendingCheck } from './PendingCheck';
-export { resultSentence } from './result-sentence';
-export { useUnanswered, useUnansweredWatcher } from './unanswered';
+export { useDiscard, useIsMissing, useUnanswered, useUnansweredWatcher } from './unanswered';
 export { UnansweredNotices } from './UnansweredNotices';
+export { useIsSending } from './use-attempt';
 export { useChoice } from './use-choice';
-export { useMovement } from './use-movement';
-export { useShownTerm } from './use-shown-term';
+export { useMovement, useRetry } from './use-movement';
+export { areTermsChanged, HOLDS_TERMS, useShownTerm } from './use-shown-term';

@@ -1,15 +1,15 @@
 import { within } from '../../../platform/key-value-store';
 import { durableStorage, privateStorage } from '../../../platform/storage';
-import type { Movement } from './movement';
+import type { MovementRequest } from './movement';
 
 export interface Unanswered {
   readonly id: string;
   /** Null once it has been wiped by a sign-out or a closed tab; the id can still be looked up. */
-  readonly movement: Movement | null;
+  readonly movement: MovementRequest | null;
 }
 
 export interface Journal {
-  readonly add: (id: string, movement: Movement) => Promise<void>;
+  readonly add: (id: string, movement: MovementRequest) => Promise<void>;
   readonly remove: (id: string) => Promise<void>;
   readonly read: () => Promise<Unanswered[]>;
 }
@@ -31,7 +31,7 @@ export function journalOf(userId: string): Journal {
     async read() {
       const entries = (await ids.keys()).map(async (id) => {
         const saved = await movements.getItem(id);
-        return { id, movement: saved === null ? null : (JSON.parse(saved) as Movement) };
+        return { id, movement: saved === null ? null : (JSON.parse(saved) as MovementRequest) };
       });
       return Promise.all(entries);
     },

@@ -1,9 +1,7 @@
 import type { operations } from '@mca/core/api';
-import type { Currency } from '@mca/core/money';
+import type { SignedPayment } from '@mca/core/contract/payment-signature';
 
 import { api, call } from '../../../api';
-import type { Confirmation } from '../../payments/confirmation';
-import type { Fee } from '../../wallets/fees';
 import type { Transaction } from '../transactions';
 
 type MovementOperation =
@@ -20,7 +18,7 @@ type BodyOf<Operation extends MovementOperation> = Omit<
 >;
 
 /** A request to move money, as it is saved on the device: never with its confirmation. */
-export type Movement = {
+export type MovementRequest = {
   [Operation in MovementOperation]: {
     readonly operation: Operation;
     readonly body: BodyOf<Operation>;
@@ -29,49 +27,35 @@ export type Movement = {
   };
 }[MovementOperation];
 
-type Expected = NonNullable<BodyOf<'createPayment'>['expected']>;
+type PaymentBody = operations['createPayment']['requestBody']['content']['application/json'];
 
-export function summaryOf(movement: Movement | null): string {
+/** Gives the proof for a payment, once the payment has its id. */
+export type Confirmation = (payment: SignedPayment) => PaymentBody['confirmation'];
+
+export interface MovementInput {
+  readonly movement: MovementRequest;
+  readonly confirmation?: Confirmation;
+}
+
+type Expected = NonNullable<PaymentBody['expected']>;
+
+export function summaryOf(movement: MovementRequest | null): string {
   return movement?.summary ?? 'an earlier transaction';
 }
 
 /** The terms that the user was shown. Empty for a movement that an older app saved. */
-export function expectedBy({ body }: Movement): Expected {
+export function expectedBy({ body }: MovementRequest): Expected {
   return 'expected' in body ? { ...body.expected } : {};
 }
 
-export function expecting<Kind extends Movement>(movement: Kind, terms: Expected): Kind {
+export function expecting<Kind extends MovementRequest>(movement: Kind, terms: Expected): Kind {
   const expected = { ...expectedBy(movement), ...terms };
   return { ...movement, body: { ...movement.body, expected } };
 }
 
-/** Which fee of the schedule it pays. Undefined when it has none, or a quote has fixed it. */
-export function chargeOf({
-  operation,
-  body,
-}: Movement): { type: Fee['type']; currency: Currency } | undefined {
-  switch (operation) {
-    case 'createDeposit':
-      return { type: 'deposit', currency: body.currency };
-    case 'createPayment':
-      return body.quoteId ? undefined : { type: 'payment', currency: body.currency };
-    case 'createCardTransfer':
-      return {
-        type: body.direction === 'to_card' ? 'card_in' : 'card_out',
-        currency: body.currency,
-      };
-    case 'replaceCard':
-      return body.currency && { type: 'card_replacement', currency: body.currency };
-    case 'createConversion':
-    case 'giveUpRemainder':
-      return undefined;
-  }
-}
-
 export function postMovement(
   id: string,
-  movement: Movement,
-  confirmation?: Confirmation,
+  { movement, confirmation }: MovementInput,
 ): Promise<Transaction> {
   switch (movement.operation) {
     case 'createDeposit':

@@ -3,16 +3,11 @@ import { useFocusEffect } from 'expo-router';
 import { useCallback, useRef } from 'react';
 
 import { isRefusal, refreshMoney } from '../../../api';
-import type { Confirmation } from '../../payments/confirmation';
-import { refreshPayees } from '../../payments/payees';
-import { refreshFees } from '../../wallets/fees';
 import type { Transaction } from '../transactions';
 import { noteLateAnswer } from './late-answers';
-import { type Movement, postMovement } from './movement';
+import { type MovementInput, postMovement } from './movement';
 import { forgetFinding, reloadUnanswered } from './unanswered';
-import { areTermsChanged } from './use-shown-term';
-
-type Attempt = (id: string, movement: Movement, proof?: Confirmation) => Promise<Transaction>;
+import { areTermsChanged, refreshTerms } from './use-shown-term';
 
 function sendingKey(id: string): string[] {
   return ['sending', id];
@@ -27,7 +22,7 @@ export function useIsSending(id: string): boolean {
  * Sends a movement that is in the journal, for the first time or again. If the user leaves the
  * screen meanwhile, it shows as a pending check at once, and its answer follows them.
  */
-export function useAttempt(): Attempt {
+export function useAttempt(): (id: string, input: MovementInput) => Promise<Transaction> {
   const cache = useQueryClient();
   const hasLeft = useRef(false);
 
@@ -41,13 +36,13 @@ export function useAttempt(): Attempt {
     }, [cache]),
   );
 
-  return async (id, movement, confirmation) => {
-    const { summary } = movement;
+  return async (id, input) => {
+    const { summary } = input.movement;
     cache.setQueryData(sendingKey(id), true);
     // They may have left while the id was being saved.
     if (hasLeft.current) void reloadUnanswered(cache);
     try {
-      const transaction = await postMovement(id, movement, confirmation);
+      const transaction = await postMovement(id, input);
       if (hasLeft.current) noteLateAnswer(cache, { id, summary });
       return transaction;
     } catch (error) {
@@ -57,10 +52,7 @@ export function useAttempt(): Attempt {
       }
       if (hasLeft.current) noteLateAnswer(cache, { id, summary, refusal: error });
       void refreshMoney(cache);
-      if (areTermsChanged(error)) {
-        refreshFees(cache);
-        refreshPayees(cache);
-      }
+      if (areTermsChanged(error)) refreshTerms(cache);
       throw error;
     } finally {
       cache.setQueryData(sendingKey(id), false);

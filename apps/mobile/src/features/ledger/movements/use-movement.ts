@@ -5,35 +5,29 @@ import { type Action, isRefusal, useAction } from '../../../api';
 import { hapticTap } from '../../../platform/haptics';
 import { newId } from '../../../platform/random';
 import { useWhenInFront } from '../../../ui';
-import type { Confirmation } from '../../payments/confirmation';
 import { recordTransaction } from '../transactions';
-import type { Movement } from './movement';
-import { reloadUnanswered, useJournal } from './unanswered';
+import type { MovementInput } from './movement';
+import { reloadUnanswered, settle, useJournal } from './unanswered';
 import { useAttempt } from './use-attempt';
-
-export interface Order {
-  readonly movement: Movement;
-  readonly confirmation?: Confirmation;
-}
 
 /**
  * The one way that money moves from the app. The id is saved before the request leaves, and stays
  * saved until the server has said yes or no. A refusal stays on the form; anything else goes on
  * to Result, which shows "pending check" if no answer came.
  */
-export function useMovement(): Action<Order> {
+export function useMovement(): Action<MovementInput> {
   const cache = useQueryClient();
   const journal = useJournal();
   const attempt = useAttempt();
   const whenInFront = useWhenInFront();
 
-  return useAction(async ({ movement, confirmation }) => {
+  return useAction(async (input) => {
     if (!onlineManager.isOnline()) return;
     const id = newId();
     hapticTap();
-    await journal.add(id, movement);
+    await journal.add(id, input.movement);
     try {
-      recordTransaction(cache, await attempt(id, movement, confirmation));
+      recordTransaction(cache, await attempt(id, input));
       await journal.remove(id);
     } catch (error) {
       if (isRefusal(error)) {
@@ -45,4 +39,12 @@ export function useMovement(): Action<Order> {
     }
     whenInFront(() => router.replace(`/result/${id}`));
   });
+}
+
+/** Sends the same id again. A refusal leaves it unanswered, since the first try could still land. */
+export function useRetry(id: string): Action<MovementInput> {
+  const cache = useQueryClient();
+  const journal = useJournal();
+  const attempt = useAttempt();
+  return useAction(async (input) => settle(cache, journal, await attempt(id, input)));
 }

@@ -1,3 +1,4 @@
+import type { QueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
 
 import { isRefusal } from '../../../api';
@@ -16,4 +17,11 @@ export function useShownTerm<Term>(latest: Term, deciding: boolean, error: Error
 
 export function areTermsChanged(error: unknown): boolean {
   return isRefusal(error, 'terms_changed');
+}
+
+/** The `meta` of a query that forms take their terms from, such as the fees. */
+export const HOLDS_TERMS = { holdsTerms: true } as const;
+
+export function refreshTerms(cache: QueryClient): void {
+  void cache.invalidateQueries({ predicate: ({ meta }) => meta?.holdsTerms === true });
 }

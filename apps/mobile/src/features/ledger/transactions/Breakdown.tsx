@@ -1,18 +1,20 @@
 import { parseRate } from '@mca/core/money';
 import { convert } from '@mca/core/pricing';
+import { type CardPurchase, factsOf, rateOf, summarise } from '@mca/core/transactions';
 import type { ReactNode } from 'react';
 
 import { DetailRow, feeText, moneyText, rateText } from '../../../ui';
 import { useService } from '../../operations/service';
-import { describeTransaction } from './describe';
-import type { Transaction } from './queries';
+import type { Transaction } from './transaction';
 
 /** The sum behind a transaction: what was paid, the fee, the rate and what arrived. */
 export function Breakdown({ transaction }: { transaction: Transaction }): ReactNode {
-  const { paid, received, direction, undone } = describeTransaction(transaction);
-  const { rate, feeMinor, type } = transaction;
-  if (type === 'card_spend') return <PurchaseBreakdown transaction={transaction} />;
-  const waived = transaction.status === 'failed' && feeMinor !== '0';
+  const facts = factsOf(transaction);
+  if (facts.type === 'card_spend') return <PurchaseBreakdown purchase={facts} />;
+  const { type, paid, feeMinor, received } = facts;
+  const { direction, undone } = summarise(facts);
+  const rate = rateOf(facts);
+  const waived = facts.status === 'failed' && feeMinor !== 0n;
   const receiver = direction === 'out' ? 'They' : 'You';
 
   return (
@@ -39,29 +41,27 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
 }
 
 /** The card pays in the merchant's currency while it has any, and the rest in its main one. */
-function PurchaseBreakdown({ transaction }: { transaction: Transaction }): ReactNode {
-  const { amountMinor, currency, feeMinor, rate } = transaction;
-  const { paid, other: main, undone } = describeTransaction(transaction);
-  const exchange = main && rate !== null && { from: main.currency, to: currency, rate };
+function PurchaseBreakdown({ purchase }: { purchase: CardPurchase }): ReactNode {
+  const { paid, feeMinor, received, exchanged } = purchase;
+  const { currency } = paid;
+  const cost = exchanged?.cost ?? paid;
+  const rate = rateOf(purchase);
   const inPart =
-    exchange &&
-    convert(main.amountMinor, { ...exchange, rate: parseRate(rate) }) < paid.amountMinor;
-  const inMain = main && moneyText(main.amountMinor, main.currency);
+    rate !== null &&
+    convert(cost.amountMinor, { from: cost.currency, to: currency, rate: parseRate(rate) }) <
+      paid.amountMinor;
+  const costText = moneyText(cost.amountMinor, cost.currency);
 
   return (
     <>
-      <DetailRow label="Amount" value={moneyText(amountMinor, currency)} />
+      <DetailRow label="Amount" value={moneyText(received.amountMinor, currency)} />
       <DetailRow label="Fee" value={feeText(feeMinor, currency)} />
-      {exchange && <RateRow words={rateText(rate, exchange.from, exchange.to)} />}
-      {!undone && (
+      {rate !== null && <RateRow words={rateText(rate, cost.currency, currency)} />}
+      {!summarise(purchase).undone && (
         <DetailRow
           strong
           label="You pay"
-          value={
-            inPart
-              ? `The ${currency} on your card, and ${inMain ?? ''} for the rest`
-              : (inMain ?? moneyText(paid.amountMinor, currency))
-          }
+          value={inPart ? `The ${currency} on your card, and ${costText} for the rest` : costText}
         />
       )}
     </>

@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import { Avatar, Column, ListRow, Money, timeText, useDayWords } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import { describeTransaction, STATUS_TONES } from './describe';
-import type { Transaction } from './queries';
+import type { Transaction } from './transaction';
 
 interface TransactionRowProps {
   transaction: Transaction;

@@ -25,7 +25,7 @@ import Undo2 from 'lucide-react-native/icons/undo-2';
 import Utensils from 'lucide-react-native/icons/utensils';
 
 import { serverText } from '../../../ui';
-import type { Transaction } from './queries';
+import type { Transaction } from './transaction';
 
 const ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
   deposit: Plus,

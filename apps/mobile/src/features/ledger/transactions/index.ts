@@ -7,25 +7,11 @@ export {
   shortReference,
   STATUS_TONES,
 } from './describe';
-export {
-  bare,
-  changeFilters,
-  type Filters,
-  isFiltered,
-  NO_FILTERS,
-  useLinkedFilters,
-} from './filters';
-export { catchUpAt } from './pages';
+export { ReceiptSkeleton } from './ReceiptSkeleton';
 export {
   fetchTransaction,
-  listKey,
   recordTransaction,
-  shortenLongLists,
   type Transaction,
-  useCancelDeposit,
-  useRecentTransactions,
-  useTransaction,
-  useTransactions,
-} from './queries';
-export { ReceiptSkeleton } from './ReceiptSkeleton';
+  transactionKey,
+} from './transaction';
 export { TransactionRow } from './TransactionRow';

@@ -2,7 +2,7 @@ import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
 import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
-import { type Action, api, call, useAction } from '../../../api';
+import { type Action, api, call, KEPT_OFFLINE, useAction } from '../../../api';
 
 type Thresholds = Schemas['AlertThresholds'];
 export type ThresholdKind = keyof Thresholds;
@@ -21,6 +21,7 @@ export function useThresholds(): UseQueryResult<Thresholds> {
   return useQuery({
     queryKey: THRESHOLDS_KEY,
     queryFn: () => call(api.GET('/v1/alert-thresholds')),
+    ...KEPT_OFFLINE,
   });
 }
 

@@ -1,12 +1,13 @@
 import type { Schemas } from '@mca/core/api';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { call, publicApi } from '../../../api';
+import { call, KEPT_OFFLINE, publicApi } from '../../../api';
 
 export function useService(): UseQueryResult<Schemas['Service']> {
   return useQuery({
     queryKey: ['service'],
     queryFn: () => call(publicApi.GET('/v1/service')),
+    ...KEPT_OFFLINE,
     staleTime: 10 * 60_000,
   });
 }

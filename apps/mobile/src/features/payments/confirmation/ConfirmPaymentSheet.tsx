@@ -1,5 +1,4 @@
-import type { operations } from '@mca/core/api';
-import { paymentToSign, type SignedPayment } from '@mca/core/contract/payment-signature';
+import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { type ReactNode, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 
@@ -15,12 +14,8 @@ import {
   useIsWide,
 } from '../../../ui';
 import { useBiometrics } from '../../identity/biometrics';
+import type { Confirmation } from '../../ledger/movements';
 import type { Payee } from '../payees';
-
-type PaymentRequest = operations['createPayment']['requestBody']['content']['application/json'];
-
-/** Gives the proof for a payment, once the payment has its id. */
-export type Confirmation = (payment: SignedPayment) => PaymentRequest['confirmation'];
 
 interface ConfirmPaymentSheetProps {
   /** Names the act: "Send €20.00". */

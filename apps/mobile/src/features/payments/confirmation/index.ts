@@ -1,2 +1,2 @@
-export { type Confirmation, ConfirmPaymentSheet } from './ConfirmPaymentSheet';
+export { ConfirmPaymentSheet } from './ConfirmPaymentSheet';
 export { PayeeDetails } from './PayeeDetails';

@@ -3,4 +3,4 @@ export { IncompletePayee } from './IncompletePayee';
 export { MissingPayee } from './MissingPayee';
 export { PayeeList } from './PayeeList';
 export { PayeeRow } from './PayeeRow';
-export { type Payee, refreshPayees, usePayees } from './queries';
+export { type Payee, usePayees } from './queries';

@@ -2,6 +2,7 @@ import type { operations, Schemas } from '@mca/core/api';
 import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
 
 import { api, call, ignoreNotFound } from '../../../api';
+import { HOLDS_TERMS } from '../../ledger/movements';
 
 export type Payee = Schemas['Payee'];
 export type PayeeDetails = operations['updatePayee']['requestBody']['content']['application/json'];
@@ -12,11 +13,8 @@ export function usePayees(): UseQueryResult<Payee[]> {
   return useQuery({
     queryKey: PAYEES_KEY,
     queryFn: async () => (await call(api.GET('/v1/payees'))).items,
+    meta: HOLDS_TERMS,
   });
-}
-
-export function refreshPayees(cache: QueryClient): void {
-  void cache.invalidateQueries({ queryKey: PAYEES_KEY });
 }
 
 export async function savePayee(
@@ -44,5 +42,5 @@ function replaceInList(cache: QueryClient, id: string, replacement: Payee[]): vo
     PAYEES_KEY,
     (payees) => payees && [...replacement, ...payees.filter((payee) => payee.id !== id)],
   );
-  refreshPayees(cache);
+  void cache.invalidateQueries({ queryKey: PAYEES_KEY });
 }

@@ -6,11 +6,17 @@ import { isRefusal } from '../../../api';
 import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../../ui';
 import { ExchangePanels, useExchange } from '../../exchange/quotes';
 import { SamplePasswordNotice } from '../../identity/profile';
-import { MovementScreen, useChoice, useMovement, useShownTerm } from '../../ledger/movements';
+import {
+  type Confirmation,
+  MovementScreen,
+  useChoice,
+  useMovement,
+  useShownTerm,
+} from '../../ledger/movements';
 import type { Account } from '../../wallets/account';
 import { balanceOf } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
-import { type Confirmation, ConfirmPaymentSheet } from '../confirmation';
+import { ConfirmPaymentSheet } from '../confirmation';
 import { ChargesNote, IncompletePayee, type Payee, PayeeRow } from '../payees';
 import { PaymentReview } from './PaymentReview';
 

@@ -15,9 +15,10 @@ import {
   useIsSpread,
 } from '../../../ui';
 import { CardTile } from '../../card/cards';
+import { useRecentTransactions } from '../../history/list';
 import { VerifyEmailPrompt } from '../../identity/security';
 import { UnansweredNotices } from '../../ledger/movements';
-import { TransactionRow, useRecentTransactions } from '../../ledger/transactions';
+import { TransactionRow } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
 import { SandboxBadge, useCardAvailable } from '../../operations/service';
 import { DebtNotices, useWallets } from '../../wallets/balances';

@@ -2,7 +2,7 @@ import { type ReactNode, useEffect, useState } from 'react';
 
 import { useCardActivity } from '../../card/purchases';
 import { useWatchlist } from '../../exchange/rates';
-import { useTransactions } from '../../ledger/transactions';
+import { useTransactions } from '../../history/list';
 import { useThresholds } from '../../notifications/alerts';
 import { useCardAvailable } from '../../operations/service';
 

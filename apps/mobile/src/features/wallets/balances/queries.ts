@@ -1,7 +1,7 @@
 import type { Schemas } from '@mca/core/api';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { api, call, MONEY } from '../../../api';
+import { api, call, KEPT_OFFLINE, MONEY } from '../../../api';
 
 export type Wallet = Schemas['Wallet'];
 
@@ -9,6 +9,7 @@ export function useWallets(): UseQueryResult<Wallet[]> {
   return useQuery({
     queryKey: [MONEY, 'wallets'],
     queryFn: async () => (await call(api.GET('/v1/wallets'))).items,
+    ...KEPT_OFFLINE,
   });
 }
 
@@ -16,6 +17,7 @@ export function useTotal(): UseQueryResult<Schemas['Total']> {
   return useQuery({
     queryKey: [MONEY, 'total'],
     queryFn: () => call(api.GET('/v1/total')),
+    ...KEPT_OFFLINE,
     // Rates move even when no money does.
     refetchInterval: 60_000,
   });

@@ -1,1 +1,1 @@
-export { type Fee, feeOf, refreshFees, useFees } from './queries';
+export { type Fee, feeOf, useFees } from './queries';

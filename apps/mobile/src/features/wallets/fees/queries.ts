@@ -1,23 +1,20 @@
 import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
-import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { api, call } from '../../../api';
+import { api, call, KEPT_OFFLINE } from '../../../api';
+import { HOLDS_TERMS } from '../../ledger/movements';
 
 export type Fee = Schemas['Fee'];
-
-const FEES_KEY = ['fees'];
 
 /** Read again whenever a form opens, since an operator's edit applies to the next operation. */
 export function useFees(): UseQueryResult<Fee[]> {
   return useQuery({
-    queryKey: FEES_KEY,
+    queryKey: ['fees'],
     queryFn: async () => (await call(api.GET('/v1/fees'))).items,
+    ...KEPT_OFFLINE,
+    meta: { ...KEPT_OFFLINE.meta, ...HOLDS_TERMS },
   });
-}
-
-export function refreshFees(cache: QueryClient): void {
-  void cache.invalidateQueries({ queryKey: FEES_KEY });
 }
 
 /** What the schedule doesn't list is free. */

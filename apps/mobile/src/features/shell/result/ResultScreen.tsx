@@ -7,24 +7,20 @@ import type { ReactNode } from 'react';
 
 import { messageOf } from '../../../api';
 import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Text, Tile } from '../../../ui';
-import {
-  type LateAnswer,
-  Outcome,
-  PendingCheck,
-  resultSentence,
-  useTakenLateAnswer,
-  useUnanswered,
-} from '../../ledger/movements';
+import { useTransaction } from '../../history/list';
+import { type LateAnswer, useTakenLateAnswer, useUnanswered } from '../../ledger/movements';
 import {
   Breakdown,
   describeTransaction,
   ReceiptSkeleton,
   shortReference,
   type Transaction,
-  useTransaction,
 } from '../../ledger/transactions';
 import { SandboxBadge } from '../../operations/service';
 import { HowToPay } from '../../wallets/deposits';
+import { PendingCheck } from './PendingCheck';
+import { resultSentence } from './result-sentence';
+import { ResultHeading } from './ResultHeading';
 
 const MARKS = {
   pending: { icon: Clock, look: 'warning' },
@@ -57,11 +53,11 @@ function Refused({ summary, refusal }: LateAnswer): ReactNode {
       actions={<SandboxBadge />}
       footer={<Button label="Done" onPress={() => returnToTab('/')} />}
     >
-      <Outcome {...MARKS.failed} status="Refused" sentence={messageOf(refusal)}>
+      <ResultHeading {...MARKS.failed} status="Refused" sentence={messageOf(refusal)}>
         <Text variant="title" align="center">
           {summary}
         </Text>
-      </Outcome>
+      </ResultHeading>
     </Screen>
   );
 }
@@ -98,7 +94,7 @@ function Receipt({ transaction }: { transaction: Transaction }): ReactNode {
   const { status, received, undone } = describeTransaction(transaction);
   return (
     <>
-      <Outcome
+      <ResultHeading
         {...MARKS[transaction.status]}
         status={status}
         sentence={resultSentence(transaction)}
@@ -110,7 +106,7 @@ function Receipt({ transaction }: { transaction: Transaction }): ReactNode {
           align="center"
           tone={undone ? 'muted' : 'text'}
         />
-      </Outcome>
+      </ResultHeading>
       <HowToPay transaction={transaction} />
       <Tile>
         <Breakdown transaction={transaction} />

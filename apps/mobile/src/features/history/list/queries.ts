@@ -1,4 +1,3 @@
-import type { Schemas } from '@mca/core/api';
 import {
   keepPreviousData,
   type QueryClient,
@@ -10,11 +9,10 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 
-import { type Action, api, call, MONEY, refreshMoney, useAction, useOnline } from '../../../api';
+import { api, call, KEPT_OFFLINE, MONEY, useOnline } from '../../../api';
+import { fetchTransaction, type Transaction, transactionKey } from '../../ledger/transactions';
 import { type Filters, isFiltered } from './filters';
-import { allItems, cutAndRefresh, LIVE_PAGES, pageAt, type Pages, steadyItems } from './pages';
-
-export type Transaction = Schemas['Transaction'];
+import { allItems, cutAndRefresh, pageAt, type Pages, REFRESHED_PAGES, steadyItems } from './pages';
 
 const LISTS_KEY = [MONEY, 'transactions'];
 const RECENT_COUNT = 10;
@@ -23,25 +21,12 @@ const EAGER_POLL_MS = 1_000;
 const IDLE_POLL_MS = 15_000;
 const EAGER_POLLS = 60;
 
-function transactionKey(id: string): string[] {
-  return [MONEY, 'transaction', id];
-}
-
-export function fetchTransaction(id: string): Promise<Transaction> {
-  return call(api.GET('/v1/transactions/{id}', { params: { path: { id } } }));
-}
-
-/** After the server has made or changed a transaction: shows it, and reads balances again. */
-export function recordTransaction(cache: QueryClient, transaction: Transaction): void {
-  cache.setQueryData(transactionKey(transaction.id), transaction);
-  void refreshMoney(cache);
-}
-
 export function useRecentTransactions(tag?: string): UseQueryResult<Transaction[]> {
   const query = { tag, limit: RECENT_COUNT };
   return useQuery({
     queryKey: tag === undefined ? [...LISTS_KEY, 'recent'] : [...LISTS_KEY, 'tagged', tag],
     queryFn: async () => (await call(api.GET('/v1/transactions', { params: { query } }))).items,
+    ...(tag === undefined && KEPT_OFFLINE),
   });
 }
 
@@ -63,6 +48,7 @@ export function useTransactions(filters: Filters = {}): UseInfiniteQueryResult<T
     select: online ? steadyItems : allItems,
     // The last results stay while the next load. Offline they would stay for good, and mislead.
     placeholderData: online ? keepPreviousData : undefined,
+    ...(!isFiltered(filters) && KEPT_OFFLINE),
   });
 }
 
@@ -70,7 +56,7 @@ export function useTransactions(filters: Filters = {}): UseInfiniteQueryResult<T
 export function shortenLongLists(cache: QueryClient): boolean {
   const long = cache
     .getQueriesData<Partial<Pages>>({ queryKey: LISTS_KEY })
-    .filter(([, list]) => (list?.pages?.length ?? 0) > LIVE_PAGES);
+    .filter(([, list]) => (list?.pages?.length ?? 0) > REFRESHED_PAGES);
   for (const [queryKey] of long) cutAndRefresh(cache, queryKey, SHORTENED_PAGES);
   return long.length > 0;
 }
@@ -93,13 +79,5 @@ export function useTransaction(id: string): UseQueryResult<Transaction> {
     refetchInterval: ({ state }) =>
       state.data?.status === 'pending' &&
       (state.dataUpdateCount < EAGER_POLLS ? EAGER_POLL_MS : IDLE_POLL_MS),
-  });
-}
-
-export function useCancelDeposit(id: string): Action<void> {
-  const cache = useQueryClient();
-  return useAction(async () => {
-    const request = api.POST('/v1/deposits/{id}/cancel', { params: { path: { id } } });
-    recordTransaction(cache, await call(request));
   });
 }

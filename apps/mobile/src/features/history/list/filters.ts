@@ -3,6 +3,8 @@ import { day } from '@mca/core/contract/date-range';
 import { isCurrency } from '@mca/core/money';
 import { router, useLocalSearchParams } from 'expo-router';
 
+import { bare } from '../tags';
+
 export type Filters = Omit<
   NonNullable<operations['listTransactions']['parameters']['query']>,
   'cursor' | 'limit'
@@ -21,7 +23,7 @@ export function isFiltered(filters: Filters): boolean {
   return Object.values<string | undefined>(filters).some((value) => value !== undefined);
 }
 
-/** They live in the address, so a link can set them: `/transactions?account=card`. */
+/** They are kept in the address, so a link can set them: `/transactions?account=card`. */
 export function useLinkedFilters(): Filters {
   const { account, currency = '', from, to, tag } = useLocalSearchParams<Record<string, string>>();
   return {
@@ -35,9 +37,4 @@ export function useLinkedFilters(): Filters {
 
 export function changeFilters(changes: Filters): void {
   router.setParams(changes);
-}
-
-/** A tag without its `#`, as addresses hold it. */
-export function bare(tag: string): string {
-  return tag.replace(/^#/, '');
 }

@@ -2,13 +2,13 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useNavigation } from 'expo-router';
 import { useEffect, useState } from 'react';
 
-import { shortenLongLists } from '../../ledger/transactions';
+import { shortenLongLists } from './queries';
 
 /**
  * Cuts a long list short once its tab is left for another, so that it is cheap to refresh.
  * Returns how often that has happened, for the list to start from the top.
  */
-export function useShortenings(): number {
+export function useTimesCutShort(): number {
   const cache = useQueryClient();
   const tabs = useNavigation();
   const [count, setCount] = useState(0);

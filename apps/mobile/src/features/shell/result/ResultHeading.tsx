@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 
 import { Avatar, Column, Heading, type Look, SPACE, Text, useAnnouncement } from '../../../ui';
 
-interface OutcomeProps {
+interface ResultHeadingProps {
   icon: LucideIcon;
   look: Look;
   status: string;
@@ -14,10 +14,16 @@ interface OutcomeProps {
 }
 
 /** The top of Result. It changes in place, and says so aloud. */
-export function Outcome({ icon, look, status, sentence, children }: OutcomeProps): ReactNode {
+export function ResultHeading({
+  icon,
+  look,
+  status,
+  sentence,
+  children,
+}: ResultHeadingProps): ReactNode {
   useAnnouncement(`${status}. ${sentence}`);
   return (
-    <Column role="status" aria-live="polite" gap="sm" style={styles.outcome}>
+    <Column role="status" aria-live="polite" gap="sm" style={styles.heading}>
       <Avatar of={icon} look={look} size={80} />
       <Heading style={styles.status}>{status}</Heading>
       {children}
@@ -29,6 +35,6 @@ export function Outcome({ icon, look, status, sentence, children }: OutcomeProps
 }
 
 const styles = StyleSheet.create({
-  outcome: { alignItems: 'center', paddingTop: SPACE.lg },
+  heading: { alignItems: 'center', paddingTop: SPACE.lg },
   status: { marginTop: SPACE.sm },
 });

@@ -1,7 +1,7 @@
-import { useQueryClient } from '@tanstack/react-query';
+import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
-import { type Action, NoAnswer, useAction, useOnline } from '../../../api';
+import { type Action, NoAnswer, useOnline } from '../../../api';
 import {
   Button,
   DetailRow,
@@ -13,31 +13,30 @@ import {
   Text,
   Tile,
 } from '../../../ui';
-import { type Confirmation, ConfirmPaymentSheet, PayeeDetails } from '../../payments/confirmation';
+import {
+  areTermsChanged,
+  type Confirmation,
+  expectedBy,
+  expecting,
+  type MovementInput,
+  type MovementRequest,
+  useRetry,
+  useShownTerm,
+} from '../../ledger/movements';
+import { ConfirmPaymentSheet, PayeeDetails } from '../../payments/confirmation';
 import { usePayees } from '../../payments/payees';
-import { feeOf, useFees } from '../../wallets/fees';
-import { chargeOf, expectedBy, expecting, type Movement } from './movement';
-import { settle, useJournal } from './unanswered';
-import { useAttempt } from './use-attempt';
-import type { Order } from './use-movement';
-import { areTermsChanged, useShownTerm } from './use-shown-term';
+import { type Fee, feeOf, useFees } from '../../wallets/fees';
 
 interface TryAgainProps {
   id: string;
-  movement: Movement;
+  movement: MovementRequest;
   /** Whether the server has said that it has no such id. */
   missing: boolean;
 }
 
-/** Sends the same id again. A refusal leaves it unanswered, since the first try could still land. */
 export function TryAgain({ id, movement: saved, missing }: TryAgainProps): ReactNode {
   const online = useOnline();
-  const cache = useQueryClient();
-  const journal = useJournal();
-  const attempt = useAttempt();
-  const retry = useAction(async ({ movement, confirmation }: Order) =>
-    settle(cache, journal, await attempt(id, movement, confirmation)),
-  );
+  const retry = useRetry(id);
   const { movement, feeRow } = useShownFee(saved, retry.error);
   const [confirming, setConfirming] = useState(false);
   // Behind the sheet, the screen says what is known.
@@ -75,9 +74,9 @@ export function TryAgain({ id, movement: saved, missing }: TryAgainProps): React
 
 /** The fee that the user first agreed to, until the server refuses it, and then the schedule's. */
 function useShownFee(
-  saved: Movement,
+  saved: MovementRequest,
   error: Error | null,
-): { movement: Movement; feeRow: ReactNode } {
+): { movement: MovementRequest; feeRow: ReactNode } {
   const fees = useFees().data;
   const charge = chargeOf(saved);
   const scheduled = fees && charge && String(feeOf(fees, charge.type, charge.currency));
@@ -91,9 +90,32 @@ function useShownFee(
   };
 }
 
+/** Which fee of the schedule it pays. Undefined when it has none, or a quote has fixed it. */
+function chargeOf({
+  operation,
+  body,
+}: MovementRequest): { type: Fee['type']; currency: Currency } | undefined {
+  switch (operation) {
+    case 'createDeposit':
+      return { type: 'deposit', currency: body.currency };
+    case 'createPayment':
+      return body.quoteId ? undefined : { type: 'payment', currency: body.currency };
+    case 'createCardTransfer':
+      return {
+        type: body.direction === 'to_card' ? 'card_in' : 'card_out',
+        currency: body.currency,
+      };
+    case 'replaceCard':
+      return body.currency && { type: 'card_replacement', currency: body.currency };
+    case 'createConversion':
+    case 'giveUpRemainder':
+      return undefined;
+  }
+}
+
 interface ConfirmAgainProps {
-  payment: Extract<Movement, { operation: 'createPayment' }>;
-  retry: Action<Order>;
+  payment: Extract<MovementRequest, { operation: 'createPayment' }>;
+  retry: Action<MovementInput>;
   onClose: () => void;
   /** More rows, under the payee's. */
   children: ReactNode;

@@ -2,7 +2,7 @@ import type { Schemas } from '@mca/core/api';
 import type { InfiniteData, QueryClient, QueryKey } from '@tanstack/react-query';
 
 /** A refresh reads a list's last pages, where its reader is likely to be, and no more than this. */
-export const LIVE_PAGES = 5;
+export const REFRESHED_PAGES = 5;
 
 interface Page {
   readonly items: Schemas['Transaction'][];
@@ -27,7 +27,7 @@ export function allItems(list: Pages): Page['items'] {
 
 /** Adds nothing to the top of a long list, where it would move the rows under the reader. */
 export function steadyItems(list: Pages): Page['items'] {
-  return list.pages.length > LIVE_PAGES ? itemsAsPaged(list) : allItems(list);
+  return list.pages.length > REFRESHED_PAGES ? itemsAsPaged(list) : allItems(list);
 }
 
 function itemsAsPaged({ pages }: Pages): Page['items'] {
@@ -43,7 +43,7 @@ export async function pageAt(
   cursor: string | undefined,
   read: () => Promise<Page>,
 ): Promise<Page> {
-  const page = list?.pages.slice(0, -LIVE_PAGES)[list.pageParams.indexOf(cursor)];
+  const page = list?.pages.slice(0, -REFRESHED_PAGES)[list.pageParams.indexOf(cursor)];
   if (!page) return read();
   return { ...page, outdated: true, ...(cursor === undefined && { newest: (await read()).items }) };
 }

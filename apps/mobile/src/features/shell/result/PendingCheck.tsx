@@ -3,12 +3,10 @@ import type { ReactNode } from 'react';
 
 import { useOnline } from '../../../api';
 import { Button, ErrorNotice, returnToTab, Screen, Text } from '../../../ui';
+import { type Unanswered, useDiscard, useIsMissing, useIsSending } from '../../ledger/movements';
 import { SandboxBadge } from '../../operations/service';
-import type { Unanswered } from './journal';
-import { Outcome } from './Outcome';
+import { ResultHeading } from './ResultHeading';
 import { TryAgain } from './TryAgain';
-import { useDiscard, useIsMissing } from './unanswered';
-import { useIsSending } from './use-attempt';
 
 const CHECKING =
   "We haven't had an answer, so we're checking whether it went through. Don't make it again: we'll keep checking, even if you close the app.";
@@ -46,7 +44,7 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
         </>
       }
     >
-      <Outcome
+      <ResultHeading
         icon={CircleQuestionMark}
         look="warning"
         status="Pending check"
@@ -55,7 +53,7 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
         <Text variant="title" align="center">
           {movement?.summary ?? 'An earlier transaction'}
         </Text>
-      </Outcome>
+      </ResultHeading>
     </Screen>
   );
 }

@@ -1,5 +1,5 @@
 import { moneyText } from '../../../ui';
-import { describeTransaction, reasonOf, type Transaction } from '../transactions';
+import { describeTransaction, reasonOf, type Transaction } from '../../ledger/transactions';
 
 /** One sentence on where the money is now. */
 export function resultSentence(transaction: Transaction): string {

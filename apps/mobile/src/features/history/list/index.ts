@@ -1,0 +1,1 @@
+export { useRecentTransactions, useTransaction, useTransactions } from './queries';
