@@ -1,15 +1,13 @@
-import { tables } from './tables';
-
 import type { Domain } from '../domain';
 import { getActivity } from './activity/activity';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
 import { sendShare } from './share/send-share';
 import { shareTransaction } from './share/share-transaction';
-import { listStatementAccounts } from './statements/accounts';
 import { exportStatement } from './statements/export-statement';
-import { listStatements } from './statements/past-statements';
+import { listStatementAccounts, listStatements } from './statements/lists';
 import { openStatement } from './statements/statement';
+import { tables } from './tables';
 import { listTags } from './tags/list-tags';
 import {
   addTransactionTag,
@@ -18,7 +16,7 @@ import {
   setTransactionTags,
   tagRange,
 } from './tags/tags';
-import { getTrip } from './trips/get-trip';
+import { getTrip } from './trips/trip';
 import { findLongHistories, saveHoldings } from './trips/save-ahead';
 import { forgetOutdatedHoldings } from './trips/saved-holdings';
 

@@ -3,15 +3,15 @@
 import { hash } from 'node:crypto';
 
 import { notFound } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { defineRead, loadRead } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 
-// Moving money raises a sequence number. What moves none is either a new transaction, such as a
-// declined purchase, or a change to a pending one, such as a failed deposit. The card's state
-// is here so that no device goes on saying "Locked" after an unlock from elsewhere, or a late one.
-const activityOfUser = defineRead<ReplyOf<'getActivity'>>(sql`
+// Moving money raises an account's sequence number. Whatever else changes the history is either a
+// new transaction, such as a declined purchase, or a change to a pending one, such as a failed
+// deposit. The card's state is here so that every device hears of a lock or an unlock.
+const activityOfUser = defineRead(sql<ReplyOf<'getActivity'>>`
   SELECT
     concat_ws('/',
       (SELECT sum(last_sequence) || ' ' || count(*) FILTER (WHERE state = 'closed')

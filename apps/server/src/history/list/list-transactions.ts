@@ -1,46 +1,30 @@
 import { Refusal } from '@mca/core/messages';
-import sql, { join, type Sql } from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import { type TransactionRecord, TRANSACTION_COLUMNS } from '../../ledger';
-import { defineRead, loadRead, type Queryable } from '../../platform/db';
+import { RECORD_COLUMNS, type TransactionRecord } from '../../ledger';
+import { defineRead, loadRead, type Queryable, selectOwn, wanted } from '../../platform/db';
 import type { Handler, QueryOf } from '../../platform/http/handler';
 import { pageOf } from '../../platform/http/page';
-import { createdWithin, onAccount } from './filters';
+import { type Condition, inCurrency, ON_ACCOUNT, withinDays } from './filters';
 import { matching } from './search';
 
 const DEFAULT_PAGE_SIZE = 50;
 
-/** Rows to page through, and the columns of the index that holds them in order. */
-interface Source {
-  readonly rows: Sql;
-  readonly createdAt: Sql;
-  readonly position: Sql;
-}
-
-function allOf(userId: string): Source {
-  return {
-    rows: sql`transactions WHERE user_id = ${userId}`,
-    createdAt: sql`created_at`,
-    position: sql`position`,
-  };
-}
+/** The key is how many. */
+const latestTransactions = defineRead(
+  selectOwn('transactions')
+    .select(RECORD_COLUMNS)
+    .orderBy('createdAt', 'desc')
+    .orderBy('position', 'desc')
+    .limit(sql<number>`${wanted.key}::int`),
+);
 
 // OFFSET 0 keeps the planner to one look-up a tag, whatever its statistics say.
-function taggedWith(userId: string, tag: string): Source {
-  return {
-    rows: sql`transaction_tags AS tagged, LATERAL (
-        SELECT * FROM transactions WHERE user_id = tagged.user_id AND id = transaction_id OFFSET 0
-      ) AS transactions
-      WHERE tagged.user_id = ${userId} AND tag = ${tag}`,
-    createdAt: sql`tagged.created_at`,
-    position: sql`tagged.position`,
-  };
-}
-
-/** The key is how many. */
-const latestTransactions = defineRead<TransactionRecord>(sql`
-  SELECT ${TRANSACTION_COLUMNS} FROM transactions WHERE user_id = wanted.user_id
-  ORDER BY created_at DESC, position DESC LIMIT wanted.key::int`);
+const TAGGED_TRANSACTION = selectOwn('transactions', sql.ref<string>('transactionTags.userId'))
+  .selectAll()
+  .where('id', '=', sql.ref<string>('transactionTags.transactionId'))
+  .offset(sql.lit(0))
+  .as('transactions');
 
 export const listTransactions: Handler<'listTransactions'> = async ({ db }, { userId, query }) => {
   const { limit = DEFAULT_PAGE_SIZE, ...filters } = query;
@@ -54,20 +38,31 @@ export const listTransactions: Handler<'listTransactions'> = async ({ db }, { us
 async function filtered(
   db: Queryable,
   userId: string,
-  filters: QueryOf<'listTransactions'>,
+  { tag, account, currency, q, cursor, ...days }: QueryOf<'listTransactions'>,
   limit: number,
 ): Promise<TransactionRecord[]> {
-  const { tag, q, cursor } = filters;
-  const source = tag === undefined ? allOf(userId) : taggedWith(userId, tag);
-  const conditions = [
-    await createdWithin(db, userId, filters, source.createdAt),
-    onAccount(filters.account, filters.currency),
-    ...(q === undefined ? [] : [await matching(db, userId, q)]),
-    ...(cursor === undefined ? [] : [await olderThan(db, userId, cursor, source)]),
-  ];
-  return db.rows(sql`
-    SELECT ${TRANSACTION_COLUMNS} FROM ${source.rows} AND ${join(conditions, ' AND ')}
-    ORDER BY ${source.createdAt} DESC, ${source.position} DESC LIMIT ${limit}`);
+  // The table whose index holds the wanted rows in order, so that a page reads only its own.
+  const indexed = tag === undefined ? 'transactions' : 'transactionTags';
+  const all = selectOwn('transactions', userId);
+  const rows: typeof all =
+    tag === undefined
+      ? all
+      : selectOwn('transactionTags', userId)
+          .where('tag', '=', tag)
+          .crossJoinLateral(TAGGED_TRANSACTION);
+
+  let page = rows.where(await withinDays(db, userId, days, `${indexed}.createdAt`));
+  if (account) page = page.where(ON_ACCOUNT[account]);
+  if (currency) page = page.where(inCurrency(currency));
+  if (q !== undefined) page = page.where(await matching(db, userId, q));
+  if (cursor !== undefined) page = page.where(await olderThan(db, userId, cursor, indexed));
+  return db.rows(
+    page
+      .select(RECORD_COLUMNS)
+      .orderBy(sql.ref(`${indexed}.createdAt`), 'desc')
+      .orderBy(sql.ref(`${indexed}.position`), 'desc')
+      .limit(limit),
+  );
 }
 
 /** The cursor is the id of the last row seen, so new transactions never shift a page. */
@@ -75,15 +70,18 @@ async function olderThan(
   db: Queryable,
   userId: string,
   cursor: string,
-  { createdAt, position }: Source,
-): Promise<Sql> {
-  // As text, since a Date would drop any microseconds.
-  const last = await db.row<{ createdAt: string; position: bigint }>(sql`
-    SELECT created_at::text, position FROM transactions
-    WHERE user_id = ${userId} AND id = ${cursor}`);
+  table: string,
+): Promise<Condition> {
+  const last = await db.row(
+    selectOwn('transactions', userId)
+      // As text, since a Date would drop any microseconds.
+      .select([sql<string>`created_at::text`.as('createdAt'), 'position'])
+      .where('id', '=', cursor),
+  );
   if (!last) {
     const message = 'That cursor is not from this list. Start again from the first page';
     throw new Refusal('invalid_request', message, { status: 400, field: 'cursor' });
   }
-  return sql`(${createdAt}, ${position}) < (${last.createdAt}, ${last.position})`;
+  const row = sql.table(table);
+  return sql`(${row}.created_at, ${row}.position) < (${last.createdAt}, ${last.position})`;
 }

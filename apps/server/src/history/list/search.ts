@@ -1,19 +1,21 @@
 import { Refusal } from '@mca/core/messages';
-import { CURRENCIES, type Currency, minorPerMajor } from '@mca/core/money';
+import { CURRENCIES, type Currency, minorPerMajor, type Money } from '@mca/core/money';
 import { parseAmount } from '@mca/core/pricing';
 import { toSearchText } from '@mca/core/text';
 import { FEE_INSIDE_TYPES } from '@mca/core/transactions';
-import sql, { join, type Sql } from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Queryable } from '../../platform/db';
+import { groupBy } from '../group-by';
+import type { Condition } from './filters';
 
 const MAX_WORDS = 8;
 
 /** The amount as the app shows it: what arrived after the fee, or what left with it. */
 const WITH_FEE = sql`amount_minor + CASE WHEN type = ANY(${FEE_INSIDE_TYPES}) THEN -fee_minor ELSE fee_minor END`;
 
-/** The condition that every word matches something, or that all of the text is a matching amount. */
-export async function matching(db: Queryable, userId: string, text: string): Promise<Sql> {
+/** Every word matches something, or all of the text is a matching amount. */
+export async function matching(db: Queryable, userId: string, text: string): Promise<Condition> {
   const words = [...new Set(text.split(' '))];
   if (words.length > MAX_WORDS) {
     const message = `Search for at most ${MAX_WORDS} words`;
@@ -30,16 +32,19 @@ export async function matching(db: Queryable, userId: string, text: string): Pro
       ...(found.length > 0 ? [hasAnyTag(userId, found)] : []),
     ]);
   });
-  return anyOf([join(eachWord, ' AND '), ...(words.length > 1 ? amountMatches(text) : [])]);
+  return anyOf([
+    sql`${sql.join(eachWord, sql` AND `)}`,
+    ...(words.length > 1 ? amountMatches(text) : []),
+  ]);
 }
 
-function anyOf(conditions: readonly Sql[]): Sql {
-  return join(conditions, ' OR ', '(', ')');
+function anyOf(conditions: readonly Condition[]): Condition {
+  return sql`(${sql.join(conditions, sql` OR `)})`;
 }
 
 /** Hops along the index from one tag to the next, instead of reading every tagged transaction. */
 async function tagsOf(db: Queryable, userId: string): Promise<string[]> {
-  const rows = await db.rows<{ tag: string }>(sql`
+  const rows = await db.rows(sql<{ tag: string }>`
     WITH RECURSIVE seen (tag) AS (
       SELECT min(tag) FROM transaction_tags WHERE user_id = ${userId}
       UNION ALL
@@ -50,16 +55,25 @@ async function tagsOf(db: Queryable, userId: string): Promise<string[]> {
   return rows.map(({ tag }) => tag);
 }
 
-function hasAnyTag(userId: string, tags: readonly string[]): Sql {
+function hasAnyTag(userId: string, tags: readonly string[]): Condition {
   return sql`EXISTS (
     SELECT FROM transaction_tags
     WHERE user_id = ${userId} AND transaction_id = transactions.id AND tag = ANY(${tags})
   )`;
 }
 
-function amountMatches(text: string): Sql[] {
-  return amountsMeantBy(text).flatMap(({ currencies, lowestMinor, highestMinor }) => {
-    const meant = sql`BETWEEN ${lowestMinor} AND ${highestMinor}`;
+/** People remember the whole units of a price, so `12` also finds 12.40, while `12.00` doesn't. */
+function amountMatches(text: string): Condition[] {
+  if (!/\p{Nd}/u.test(text)) return [];
+  // Nothing moves on a search, so `3,208` can be read as thousands without asking.
+  const typed = text.replace(/^[-+−]/, '').replace(/(?<=\d)[.,](?=\d{3}(?!\d))/g, '');
+  const exact = /[.,٫]\p{Nd}/u.test(typed);
+
+  const readings = CURRENCIES.flatMap((currency) => amountIn(currency, typed) ?? []);
+  return groupBy(readings, ({ currency }) => minorPerMajor(currency)).flatMap(([unit, alike]) => {
+    const [{ amountMinor }] = alike;
+    const currencies = alike.map(({ currency }) => currency);
+    const meant = sql`BETWEEN ${amountMinor} AND ${exact ? amountMinor : amountMinor + unit - 1n}`;
     return [
       sql`(amount_minor ${meant} OR fee_minor > 0 AND ${WITH_FEE} ${meant})
         AND currency = ANY(${currencies})`,
@@ -68,34 +82,9 @@ function amountMatches(text: string): Sql[] {
   });
 }
 
-interface Amounts {
-  readonly currencies: Currency[];
-  readonly lowestMinor: bigint;
-  readonly highestMinor: bigint;
-}
-
-/** People remember the whole units of a price, so `12` also finds 12.40, while `12.00` doesn't. */
-function amountsMeantBy(text: string): Amounts[] {
-  if (!/\p{Nd}/u.test(text)) return [];
-  // Nothing moves on a search, so `3,208` can be read as thousands without asking.
-  const typed = text.replace(/^[-+−]/, '').replace(/(?<=\d)[.,](?=\d{3}(?!\d))/g, '');
-  const exact = /[.,٫]\p{Nd}/u.test(typed);
-
-  const byUnit = new Map<bigint, Amounts>();
-  for (const currency of CURRENCIES) {
-    const lowestMinor = amountIn(currency, typed);
-    if (lowestMinor === undefined) continue;
-    const unit = minorPerMajor(currency);
-    const currencies = [...(byUnit.get(unit)?.currencies ?? []), currency];
-    const highestMinor = exact ? lowestMinor : lowestMinor + unit - 1n;
-    byUnit.set(unit, { currencies, lowestMinor, highestMinor });
-  }
-  return [...byUnit.values()];
-}
-
-function amountIn(currency: Currency, text: string): bigint | undefined {
+function amountIn(currency: Currency, text: string): Money | undefined {
   try {
-    return parseAmount(text, currency);
+    return { currency, amountMinor: parseAmount(text, currency) };
   } catch (error) {
     if (error instanceof Refusal) return undefined;
     throw error;

@@ -1,9 +1,9 @@
 import { formatMoney, type Money } from '@mca/core/money';
 import { hideAccountNumbers } from '@mca/core/text';
-import { factsOf, summarise } from '@mca/core/transactions';
+import { counterpartyOf, flatten, summarise } from '@mca/core/transactions';
 import { DateTime } from 'luxon';
 
-import type { TransactionRecord } from '../../ledger';
+import type { Transaction } from '../../ledger';
 import type { Letter } from '../../notifications';
 
 interface Sharing {
@@ -13,19 +13,22 @@ interface Sharing {
   readonly accountNumbers: readonly string[];
 }
 
-export function letterAbout(transaction: TransactionRecord, sharing: Sharing): Letter {
+export function letterAbout(transaction: Transaction, sharing: Sharing): Letter {
   // Everything that a person typed goes through this.
   const safe = (text: string | null | undefined): string =>
     hideAccountNumbers(text ?? '', sharing.accountNumbers);
   const sender = safe(sharing.sender.name);
   const note = safe(sharing.note);
-  const { name, direction, status } = summarise(factsOf(transaction));
+  const { name, direction, status, paid, feeMinor, received } = summarise(transaction);
   const date = DateTime.fromJSDate(transaction.createdAt, { zone: sharing.sender.timeZone });
 
   const facts: NonNullable<Letter['facts']> = [
     ['Type', name],
-    ...amountFacts(transaction),
-    [direction === 'in' ? 'From' : 'To', safe(transaction.counterparty)],
+    // The amount that the user asked for, as the API gives it.
+    ['Amount', textOf(flatten(transaction))],
+    ['Converted to', received.currency === paid.currency ? '' : textOf(received)],
+    ['Fee', feeMinor > 0n ? formatMoney(feeMinor, paid.currency) : ''],
+    [direction === 'in' ? 'From' : 'To', safe(counterpartyOf(transaction))],
     ['Reference', safe(transaction.reference)],
     ['Date', date.toFormat('d MMMM yyyy', { locale: 'en' })],
     ['Status', status],
@@ -38,17 +41,6 @@ export function letterAbout(transaction: TransactionRecord, sharing: Sharing): L
     facts: facts.filter(([, value]) => value !== ''),
     footnote: `${sender} asked us to send you this, with account numbers left out. It isn't proof of payment, and you don't need to do anything.`,
   };
-}
-
-function amountFacts(transaction: TransactionRecord): NonNullable<Letter['facts']> {
-  const { received } = summarise(factsOf(transaction));
-  const exchanged = received.currency !== transaction.currency;
-  const fee = { currency: transaction.currency, amountMinor: transaction.feeMinor };
-  return [
-    ['Amount', textOf(transaction)],
-    ['Converted to', exchanged ? textOf(received) : ''],
-    ['Fee', fee.amountMinor > 0n ? textOf(fee) : ''],
-  ];
 }
 
 function textOf({ amountMinor, currency }: Money): string {

@@ -1,44 +1,36 @@
 import { MAX_SHARES_A_DAY } from '@mca/core/contract/share';
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
 import { type Books, idReused } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
-import { defineRead, defineWrite, insertInto, type Write } from '../../platform/db';
+import { defineRead, selectOwn, upsert, type ValueOf, type Write } from '../../platform/db';
 
-export interface ShareRequest {
+interface ShareRequest {
   readonly id: string;
-  /** Of what was asked, so that no recipient is kept. */
+  /** A hash of the request, so that the recipient's address isn't kept. */
   readonly hash: string;
 }
 
-interface RecentShares {
-  readonly sharedAt: Date[];
-  /** The last day's allowance of them, so each is remembered for 24 hours or more. */
-  readonly requests: ShareRequest[];
-}
+/** It keeps a whole day's allowance of requests, so each is remembered for 24 hours or more. */
+export const recentShares = defineRead(
+  selectOwn('recentShares')
+    .select(['sharedAt', 'requests'])
+    .$narrowType<{ requests: ShareRequest[] }>(),
+  ([recent]) => recent ?? { sharedAt: [], requests: [] },
+)();
 
-export const recentShares = defineRead<RecentShares>(sql`
-  SELECT shared_at, requests FROM recent_shares WHERE user_id = wanted.user_id`);
+type RecentShares = ValueOf<typeof recentShares>;
 
-const saveRecentShares = defineWrite<RecentShares & { userId: string }>(
-  (rows) => sql`
-    ${insertInto('recent_shares', rows)}
-    ON CONFLICT (user_id) DO UPDATE
-    SET shared_at = excluded.shared_at, requests = excluded.requests`,
-);
-
-export function isRepeat([recent]: RecentShares[], request: ShareRequest): boolean {
-  const earlier = recent?.requests.find(({ id }) => id === request.id);
+export function isRepeat({ requests }: RecentShares, request: ShareRequest): boolean {
+  const earlier = requests.find(({ id }) => id === request.id);
   if (earlier && earlier.hash !== request.hash) throw idReused();
   return earlier !== undefined;
 }
 
 /** Any 24 hours count as a day, so a change of time zone earns no new allowance. */
-export function countShare(books: Books, [recent]: RecentShares[], request: ShareRequest): Write {
+export function countShare(books: Books, recent: RecentShares, request: ShareRequest): Write {
   const { now, holder } = books;
-  const { sharedAt = [], requests = [] } = recent ?? {};
-  const counted = sharedAt.filter((time) => after(time, DAY_MS) > now);
+  const counted = recent.sharedAt.filter((time) => after(time, DAY_MS) > now);
 
   const [oldest] = counted;
   if (oldest && counted.length >= MAX_SHARES_A_DAY) {
@@ -46,9 +38,9 @@ export function countShare(books: Books, [recent]: RecentShares[], request: Shar
     const retryAfterSeconds = Math.ceil((after(oldest, DAY_MS).getTime() - now.getTime()) / 1000);
     throw new Refusal('share_limit', message, { status: 429, retryAfterSeconds });
   }
-  return saveRecentShares({
+  return upsert('recentShares', ['userId'], {
     userId: holder.id,
     sharedAt: [...counted, now],
-    requests: [...requests, request].slice(-MAX_SHARES_A_DAY),
+    requests: [...recent.requests, request].slice(-MAX_SHARES_A_DAY),
   });
 }

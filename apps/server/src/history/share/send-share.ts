@@ -1,5 +1,4 @@
 import { type Alert, deliver, type Mail, MAIL_RETRIES, raise } from '../../notifications';
-import { sendWrites } from '../../platform/db';
 import type { Task } from '../../platform/work/task';
 
 interface Share extends Mail {
@@ -28,10 +27,7 @@ export const sendShare: Task<Share> = {
       link: share.transactionId ? `/transaction/${share.transactionId}` : '/transactions',
       onceKey: `share_failed:${share.id}`,
     };
-    await context.db.transaction((tx) => {
-      sendWrites(tx, raise(userId, alert, context.clock.now()));
-      return Promise.resolve();
-    });
+    await context.db.transaction((tx) => tx.write(...raise(userId, alert, context.clock.now())));
     return undefined;
   },
 };

@@ -1,17 +1,26 @@
 import { randomUUID } from 'node:crypto';
 
-import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { found, Refusal } from '@mca/core/messages';
 
 import { keyedHash, profileOf } from '../../identity';
+import { transactionById } from '../../ledger';
 import { DAY_MS } from '../../platform/clock';
-import type { Queryable } from '../../platform/db';
+import { defineRead, loadRead, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { schedule } from '../../platform/work/task';
-import { requireTransaction } from '../list/get-transaction';
 import { letterAbout } from './letter';
 import { countShare, isRepeat, recentShares } from './recent-shares';
 import { sendShare } from './send-share';
+
+/** Those of the user's payees, and the one that the transaction was paid into. */
+const knownAccountNumbers = defineRead(
+  selectOwn('payees')
+    .select('accountNumber')
+    .union(
+      selectOwn('paymentPayees').select('accountNumber').where('transactionId', '=', wanted.id),
+    ),
+  (rows) => rows.map(({ accountNumber }) => accountNumber),
+);
 
 export const shareTransaction: Handler<'shareTransaction'> = async (context, call) => {
   const { config, db, ledger } = context;
@@ -21,8 +30,8 @@ export const shareTransaction: Handler<'shareTransaction'> = async (context, cal
     const message = 'Verify your email address before you share';
     throw new Refusal('email_unverified', message, { status: 403 });
   }
-  const transaction = await requireTransaction(db, userId, params.id);
-  const accountNumbers = await accountNumbersKnownTo(db, userId, params.id);
+  const transaction = found(await loadRead(db, userId, transactionById(params.id)), 'transaction');
+  const accountNumbers = await loadRead(db, userId, knownAccountNumbers(params.id));
   const letter = letterAbout(transaction, { sender, note: body.note, accountNumbers });
 
   const share = { id: randomUUID(), to: body.email, letter, transactionId: params.id };
@@ -33,7 +42,7 @@ export const shareTransaction: Handler<'shareTransaction'> = async (context, cal
 
   await ledger.underLock({
     userId,
-    reads: { recent: recentShares() },
+    reads: { recent: recentShares },
     decide(books, { recent }) {
       if (isRepeat(recent, request)) return [];
       const untilMs = books.now.getTime() + DAY_MS;
@@ -42,16 +51,3 @@ export const shareTransaction: Handler<'shareTransaction'> = async (context, cal
     },
   });
 };
-
-async function accountNumbersKnownTo(
-  db: Queryable,
-  userId: string,
-  transactionId: string,
-): Promise<string[]> {
-  const rows = await db.rows<{ accountNumber: string }>(sql`
-    SELECT account_number FROM payees WHERE user_id = ${userId}
-    UNION
-    SELECT account_number FROM payment_payees
-    WHERE user_id = ${userId} AND transaction_id = ${transactionId}`);
-  return rows.map(({ accountNumber }) => accountNumber);
-}

@@ -8,17 +8,12 @@ import { csv } from './formats/csv';
 import { hledger } from './formats/hledger';
 import { ofx } from './formats/ofx';
 import { print } from './formats/print';
-import { rememberStatement } from './past-statements';
+import { rememberStatement } from './lists';
 import { openStatement, type Statement } from './statement';
 
-const WRITERS: Readonly<Record<StatementFormat, (statement: Statement) => AsyncIterable<string>>> =
-  {
-    html: print,
-    csv,
-    ofx,
-    camt053,
-    hledger,
-  };
+type Writer = (statement: Statement) => AsyncIterable<string>;
+
+const WRITERS: Record<StatementFormat, Writer> = { html: print, csv, ofx, camt053, hledger };
 
 const CHUNK_LENGTH = 32 * 1024;
 

@@ -8,8 +8,8 @@ import type { Context } from '../../context';
 import { profileOf } from '../../identity';
 import { type Account, accountsOfUser } from '../../ledger';
 import { loadRead } from '../../platform/db';
-import { postingsOf, type Totals, totalsOf } from './postings';
-import { type Span, spanOf } from './span';
+import { bookingsOf, type Totals, totalsOf } from './bookings';
+import { type Span, spanOf } from '../span';
 import { printable, type Wording, wordingOf } from './wording';
 
 export interface Line extends Wording {
@@ -72,15 +72,15 @@ export async function openStatement(
     let balanceMinor = balanceAt('opening');
     // Swedish dates are ISO's, and this is several times quicker than luxon for each line.
     const isoDay = new Intl.DateTimeFormat('sv-SE', { timeZone });
-    for await (const posting of postingsOf(db, free, held)) {
-      balanceMinor += posting.changeMinor;
+    for await (const booking of bookingsOf(db, free, held)) {
+      balanceMinor += booking.changeMinor;
       yield {
-        id: `${accountId.slice(0, 6)}-${posting.isHeld ? 'H' : 'N'}${String(posting.sequence)}`,
-        transactionId: posting.transactionId,
-        day: isoDay.format(posting.postedAt),
-        amountMinor: posting.changeMinor,
+        id: `${accountId.slice(0, 6)}-${booking.account === 'card_hold' ? 'H' : 'N'}${String(booking.sequence)}`,
+        transactionId: booking.transactionId,
+        day: isoDay.format(booking.postedAt),
+        amountMinor: booking.changeMinor,
         balanceMinor,
-        ...wordingOf(posting, scope),
+        ...wordingOf(booking, scope),
       };
     }
     if (balanceMinor !== balanceAt('closing')) throw new Error("A statement doesn't add up");

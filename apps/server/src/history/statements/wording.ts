@@ -1,8 +1,17 @@
 import { formatRate, type Money, parseRate, toDecimal } from '@mca/core/money';
 import { costOf, type Exchange } from '@mca/core/pricing';
-import type { StatementScope, TransactionType } from '@mca/core/transactions';
+import {
+  beforeFee,
+  counterOf,
+  counterpartyOf,
+  factsOf,
+  rateOf,
+  type StatementScope,
+  type TransactionFacts,
+  type TransactionType,
+} from '@mca/core/transactions';
 
-import type { Posting } from './postings';
+import type { Booking } from './bookings';
 
 /** What a line says. Nothing here changes with its transaction's status, so the past stays put. */
 export interface Wording {
@@ -14,11 +23,11 @@ export interface Wording {
   /** Such as "Payment", "Payment fee" or "Payment returned". */
   readonly label: string;
   /** The payee, payer or merchant. */
-  readonly party: string | undefined;
-  readonly category: string | undefined;
-  readonly reference: string | undefined;
+  readonly party?: string;
+  readonly category?: string;
+  readonly reference?: string;
   /** Such as "58.50 EUR at 1 GBP = 1.17 EUR". */
-  readonly exchange: string | undefined;
+  readonly exchange?: string;
 }
 
 interface Labels {
@@ -51,67 +60,55 @@ export function printable(text: string): string {
   return text.replace(UNPRINTABLE, ' ').trim();
 }
 
-export function wordingOf(posting: Posting, scope: StatementScope): Wording {
-  const { isFee, isDebt, type } = posting;
-  if (isDebt) return debtWording(posting);
+export function wordingOf(booking: Booking, scope: StatementScope): Wording {
+  const { isFee, type, changeMinor } = booking;
+  if (booking.counterAccount === 'debt') {
+    const label = changeMinor > 0n ? 'Owed for a reversed deposit' : 'Debt repaid';
+    return { type, isReversal: false, isDebt: true, label };
+  }
+  const facts = factsOf(booking);
   const labels =
     scope.account === 'card' && LABELS[type] === CARD_TRANSFER ? WALLET_TRANSFER : LABELS[type];
-  const direction = posting.changeMinor > 0n ? 'in' : 'out';
+  const direction = changeMinor > 0n ? 'in' : 'out';
   const isReversal = direction === (isFee ? 'in' : labels.reversal);
   const feeLabel = isReversal ? `${labels.fee} refunded` : labels.fee;
   return {
     type: isFee ? 'fee' : type,
     isReversal,
-    isDebt,
+    isDebt: false,
     label: isFee ? feeLabel : labels[direction],
-    party: optionalText(posting.counterparty),
-    category: optionalText(posting.category),
-    reference: optionalText(posting.reference),
+    party: optionalText(counterpartyOf(facts)),
+    category: 'merchant' in facts ? optionalText(facts.merchant.category) : undefined,
+    reference: optionalText(facts.reference),
     // Money that comes back may do so at another rate than the transaction's.
-    exchange: isFee || isReversal ? undefined : exchangeOf(posting, scope),
+    exchange: isFee || isReversal ? undefined : exchangeOf(facts, changeMinor, scope),
   };
 }
 
-function debtWording({ type, changeMinor }: Posting): Wording {
-  return {
-    type,
-    isReversal: false,
-    isDebt: true,
-    label: changeMinor > 0n ? 'Owed for a reversed deposit' : 'Debt repaid',
-    party: undefined,
-    category: undefined,
-    reference: undefined,
-    exchange: undefined,
-  };
-}
-
-function optionalText(text: string | null): string | undefined {
+function optionalText(text: string | null | undefined): string | undefined {
   const shown = printable(text ?? '');
   return shown === '' ? undefined : shown;
 }
 
-function exchangeOf(posting: Posting, scope: StatementScope): string | undefined {
-  const { type, currency, amountMinor, counterCurrency, counterAmountMinor } = posting;
-  if (!posting.rate || !counterCurrency || counterAmountMinor === null) return undefined;
-  const rate = parseRate(posting.rate);
-  if (type === 'card_spend') {
-    return purchaseExchange(posting, { from: counterCurrency, to: currency, rate }, scope);
+function exchangeOf(
+  facts: TransactionFacts,
+  changeMinor: bigint,
+  { currency }: StatementScope,
+): string | undefined {
+  const [price, counter, rateText] = [beforeFee(facts), counterOf(facts), rateOf(facts)];
+  if (!counter || !rateText) return undefined;
+  const rate = parseRate(rateText);
+  if (facts.type !== 'card_spend') {
+    const other = price.currency === currency ? counter : price;
+    return atRate(other, { from: price.currency, to: counter.currency, rate });
   }
-  const soldMinor = type === 'conversion' ? amountMinor - posting.feeMinor : amountMinor;
-  const other: Money =
-    currency === scope.currency
-      ? { currency: counterCurrency, amountMinor: counterAmountMinor }
-      : { currency, amountMinor: soldMinor };
-  return atRate(other, { from: currency, to: counterCurrency, rate });
-}
-
-/** A purchase takes its own currency first and the rest from the main one: a line on each. */
-function purchaseExchange(purchase: Posting, exchange: Exchange, scope: StatementScope): string {
-  if (scope.currency === exchange.to) {
-    return `Part of ${plainMoney(purchase)}, the rest paid in ${exchange.from}`;
+  // A purchase takes its own currency first and the rest from the main one: a line on each.
+  const exchange = { from: counter.currency, to: price.currency, rate };
+  if (currency === exchange.to) {
+    return `Part of ${plainMoney(price)}, the rest paid in ${exchange.from}`;
   }
-  const isPart = -purchase.changeMinor < costOf(purchase.amountMinor, exchange);
-  return (isPart ? 'Part of ' : '') + atRate(purchase, exchange);
+  const isPart = -changeMinor < costOf(price.amountMinor, exchange);
+  return (isPart ? 'Part of ' : '') + atRate(price, exchange);
 }
 
 function atRate(money: Money, { from, to, rate }: Exchange): string {

@@ -1,9 +1,9 @@
 import { notFound, Refusal } from '@mca/core/messages';
 import { MAX_ACCOUNT_TAGS } from '@mca/core/transactions';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { lockUser } from '../../ledger';
-import type { Database, SqlTransaction } from '../../platform/db';
+import { type Database, selectOwn, type SqlTransaction } from '../../platform/db';
 
 /**
  * Every change to tags goes through here. It takes the user's lock, so that racing requests can't
@@ -35,10 +35,8 @@ export function changeTags<Result>(
 }
 
 async function checkAccountLimit(tx: SqlTransaction, userId: string): Promise<void> {
-  const overLimit = await tx.row(sql`
-    SELECT FROM transaction_tags WHERE user_id = ${userId}
-    GROUP BY tag OFFSET ${MAX_ACCOUNT_TAGS} LIMIT 1`);
-  if (!overLimit) return;
+  const tags = selectOwn('transactionTags', userId).select('tag').groupBy('tag');
+  if (!(await tx.row(tags.offset(MAX_ACCOUNT_TAGS).limit(1)))) return;
   throw new Refusal(
     'tag_limit',
     `You can have up to ${MAX_ACCOUNT_TAGS} different tags. Use one that you have, or remove one in Trips`,

@@ -1,33 +1,38 @@
-import sql, { type Sql } from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import type { Handler, ReplyOf } from '../../platform/http/handler';
+import { selectOwn } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import type { Condition } from '../list/filters';
 
 const DEFAULT_PAGE_SIZE = 100;
 
-type Tag = ReplyOf<'listTags'>['items'][number] & { readonly lastAt: Date };
+const LAST_AT = sql<Date>`date_trunc('milliseconds', max(created_at))`;
+const TAG_BYTES = sql`convert_to(tag, 'UTF8')`;
 
 export const listTags: Handler<'listTags'> = async ({ db }, { userId, query }) => {
   const { cursor, limit = DEFAULT_PAGE_SIZE } = query;
-  const rows = await db.rows<Tag>(sql`
-    SELECT * FROM (
-      SELECT tag, count(*)::int, min(created_at) AS first_at,
-        date_trunc('milliseconds', max(created_at)) AS last_at
-      FROM transaction_tags WHERE user_id = ${userId} GROUP BY tag
-    ) AS tags
-    WHERE ${cursor === undefined ? sql`true` : following(cursor)}
-    ORDER BY last_at DESC, convert_to(tag, 'UTF8') LIMIT ${limit + 1}`);
+  const rows = await db.rows(
+    selectOwn('transactionTags', userId)
+      .select(['tag', sql<number>`count(*)::int`.as('count'), LAST_AT.as('lastAt')])
+      .select((eb) => eb.fn.min('createdAt').as('firstAt'))
+      .groupBy('tag')
+      .having(cursor === undefined ? sql.lit(true) : following(cursor))
+      .orderBy('lastAt', 'desc')
+      .orderBy(TAG_BYTES)
+      .limit(limit + 1),
+  );
   const last = rows.length > limit ? rows[limit - 1] : undefined;
-  return { items: rows.slice(0, limit), nextCursor: last ? cursorAt(last) : null };
+  return { items: rows.slice(0, limit), nextCursor: last ? cursorAt(last.lastAt, last.tag) : null };
 };
 
 /** Names a place in the order, so it still works after its tag has been removed or used again. */
-function cursorAt({ lastAt, tag }: Tag): string {
+function cursorAt(lastAt: Date, tag: string): string {
   return `${lastAt.getTime()}.${Buffer.from(tag).toString('base64url')}`;
 }
 
-function following(cursor: string): Sql {
+function following(cursor: string): Condition {
   const [ms, encodedTag = ''] = cursor.split('.');
   const lastAt = new Date(Number(ms));
   const tag = Buffer.from(encodedTag, 'base64url');
-  return sql`last_at < ${lastAt} OR last_at = ${lastAt} AND convert_to(tag, 'UTF8') > ${tag}`;
+  return sql`${LAST_AT} < ${lastAt} OR ${LAST_AT} = ${lastAt} AND ${TAG_BYTES} > ${tag}`;
 }

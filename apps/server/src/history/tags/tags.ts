@@ -1,9 +1,12 @@
 import { Refusal } from '@mca/core/messages';
 import { checkTagCount, MAX_RANGE_TAGGED, MAX_TAGS } from '@mca/core/transactions';
-import sql, { type Sql } from 'sql-template-tag';
+import { sql } from 'kysely';
 
+import type { Context } from '../../context';
+import type { TransactionRecord } from '../../ledger';
+import { type Query, query } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { createdWithin } from '../list/filters';
+import { type Condition, withinDays } from '../list/filters';
 import { requireTransaction } from '../list/get-transaction';
 import { changeTags } from './change-tags';
 
@@ -11,67 +14,57 @@ const INSERT_TAGS = sql`
   INSERT INTO transaction_tags (user_id, transaction_id, created_at, position, tag)
   SELECT user_id, id, created_at, position`;
 
-function putOn(userId: string, id: string, tags: readonly string[]): Sql {
-  return sql`
-    ${INSERT_TAGS}, unnest(${tags}::text[]) FROM transactions WHERE user_id = ${userId} AND id = ${id}
-    ON CONFLICT DO NOTHING`;
-}
+export const setTransactionTags: Handler<'setTransactionTags'> = (context, call) =>
+  retag(context, call, { off: sql`true`, on: call.body.tags });
 
-function takeOff(userId: string, which: Sql): Sql {
-  return sql`DELETE FROM transaction_tags WHERE user_id = ${userId} AND ${which}`;
-}
+export const addTransactionTag: Handler<'addTransactionTag'> = (context, call) =>
+  retag(context, call, { on: [call.body.tag] });
 
-export const setTransactionTags: Handler<'setTransactionTags'> = (
-  { db },
-  { userId, params: { id }, body: { tags } },
-) =>
-  changeTags(db, userId, tags, (tx) => {
-    tx.send(takeOff(userId, sql`transaction_id = ${id}`));
-    tx.send(putOn(userId, id, tags));
-    return requireTransaction(tx, userId, id);
-  });
+export const removeTransactionTag: Handler<'removeTransactionTag'> = (context, call) =>
+  retag(context, call, { off: sql`tag = ${call.query.tag}` });
 
-export const addTransactionTag: Handler<'addTransactionTag'> = (
-  { db },
-  { userId, params: { id }, body: { tag } },
-) =>
-  changeTags(db, userId, [tag], async (tx) => {
-    tx.send(putOn(userId, id, [tag]));
+/** Takes some tags off one transaction, and then puts others on. */
+function retag(
+  { db }: Context,
+  { userId, params: { id } }: { userId: string; params: { id: string } },
+  { off, on }: { off?: Condition; on?: readonly string[] },
+): Promise<TransactionRecord> {
+  return changeTags(db, userId, on ?? [], async (tx) => {
+    if (off) tx.send(takeOff(userId, sql`transaction_id = ${id} AND ${off}`));
+    if (on) {
+      tx.send(sql`${INSERT_TAGS}, unnest(${on}::text[]) FROM transactions
+        WHERE user_id = ${userId} AND id = ${id} ON CONFLICT DO NOTHING`);
+    }
     const transaction = await requireTransaction(tx, userId, id);
-    checkTagCount(transaction.tags);
+    if (on) checkTagCount(transaction.tags);
     return transaction;
   });
+}
 
-export const removeTransactionTag: Handler<'removeTransactionTag'> = (
-  { db },
-  { userId, params: { id }, query: { tag } },
-) =>
-  changeTags(db, userId, [], (tx) => {
-    tx.send(takeOff(userId, sql`transaction_id = ${id} AND tag = ${tag}`));
-    return requireTransaction(tx, userId, id);
-  });
+function takeOff(userId: string, which: Condition): Query {
+  return query.deleteFrom('transactionTags').where('userId', '=', userId).where(which);
+}
 
 export const tagRange: Handler<'tagRange'> = async ({ db }, { userId, body }) => {
   const { tag } = body;
-  const inRange = await createdWithin(db, userId, body, sql`created_at`);
+  const inRange = await withinDays(db, userId, body, 'createdAt');
   return changeTags(db, userId, [tag], async (tx) => {
-    const { tagged = 0, full = 0 } = {
-      ...(await tx.row<{ tagged: number; full: number }>(sql`
-        WITH found AS MATERIALIZED (
-          SELECT user_id, id, created_at, position, (
-            SELECT count(*) < ${MAX_TAGS} FROM transaction_tags
-            WHERE user_id = transactions.user_id AND transaction_id = id AND tag <> ${tag}
-          ) AS has_room
-          FROM transactions WHERE user_id = ${userId} AND ${inRange} LIMIT ${MAX_RANGE_TAGGED + 1}
-        ), added AS (
-          ${INSERT_TAGS}, ${tag} FROM found
-          WHERE has_room AND (SELECT count(*) FROM found) <= ${MAX_RANGE_TAGGED}
-          ON CONFLICT DO NOTHING
-        )
-        SELECT count(*) FILTER (WHERE has_room)::int AS tagged,
-          count(*) FILTER (WHERE NOT has_room)::int AS full
-        FROM found`)),
-    };
+    const counts = await tx.row(sql<{ tagged: number; full: number }>`
+      WITH found AS MATERIALIZED (
+        SELECT user_id, id, created_at, position, (
+          SELECT count(*) < ${MAX_TAGS} FROM transaction_tags
+          WHERE user_id = transactions.user_id AND transaction_id = id AND tag <> ${tag}
+        ) AS has_room
+        FROM transactions WHERE user_id = ${userId} AND ${inRange} LIMIT ${MAX_RANGE_TAGGED + 1}
+      ), added AS (
+        ${INSERT_TAGS}, ${tag} FROM found
+        WHERE has_room AND (SELECT count(*) FROM found) <= ${MAX_RANGE_TAGGED}
+        ON CONFLICT DO NOTHING
+      )
+      SELECT count(*) FILTER (WHERE has_room)::int AS tagged,
+        count(*) FILTER (WHERE NOT has_room)::int AS full
+      FROM found`);
+    const { tagged, full } = counts ?? { tagged: 0, full: 0 };
     if (tagged + full > MAX_RANGE_TAGGED) {
       const message = `Those days have more than ${MAX_RANGE_TAGGED} transactions. Tag fewer days at a time`;
       throw new Refusal('range_too_large', message);

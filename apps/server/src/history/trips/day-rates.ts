@@ -2,20 +2,20 @@ import type { Currency } from '@mca/core/money';
 
 import type { Context } from '../../context';
 import { DAY_MS, utcDay } from '../../platform/clock';
-import type { Movement } from './movements';
-import { type Averages, type DayRate, replayMovements } from './true-cost';
+import type { Step } from './steps';
+import { type Averages, type DayRate, replaySteps } from './true-cost';
 import { atRate, UNPRICED } from './unit-cost';
 
 /** The rate of each day on which foreign money arrived. Rate history keeps its days in UTC. */
 export async function dayRatesFor(
   { clock, rates }: Context,
-  movements: readonly Movement[],
+  steps: readonly Step[],
   base: Currency,
   opening: Averages,
 ): Promise<DayRate> {
   // A dry run shows which histories are needed, and how far back. Mostly none is.
   const earliest = new Map<Currency, Date>();
-  replayMovements(movements, base, opening, (currency, at) => {
+  replaySteps(steps, base, opening, (currency, at) => {
     if (!earliest.has(currency)) earliest.set(currency, at);
     return UNPRICED;
   });

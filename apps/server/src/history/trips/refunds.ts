@@ -1,14 +1,19 @@
 // A card refund names its merchant but not its purchase, so the purchase has to be worked out.
-import type { Money } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { min, type Money } from '@mca/core/money';
+import { beforeFee, factsOf, type FlatFacts } from '@mca/core/transactions';
+import { type NotNull, sql } from 'kysely';
 
+import { FACT_COLUMNS } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
-import type { Queryable } from '../../platform/db';
-import { groupBy } from './group-by';
+import { type Queryable, selectOwn } from '../../platform/db';
+import { groupBy } from '../group-by';
 
 /** How long after a purchase a refund can still be for it. */
 const REFUNDABLE_FOR_MS = 366 * DAY_MS;
 
+const MERCHANT = sql<string>`lower(counterparty)`;
+
+/** A purchase or a refund, at the merchant's own price. */
 interface Sale extends Money {
   readonly id: string;
   readonly merchant: string;
@@ -22,38 +27,54 @@ interface Purchase extends Sale {
 }
 
 /** The part of a refund that is for one purchase. */
-export interface Share {
+export interface RefundPart {
   readonly purchase: Purchase;
   readonly amountMinor: bigint;
 }
 
-/** By the refund's id. Its shares add up to less than it if its purchases do. */
-export type Refunds = ReadonlyMap<string, readonly Share[]>;
+/** By the refund's id. Its parts add up to less than it if its purchases do. */
+export type Refunds = ReadonlyMap<string, readonly RefundPart[]>;
 
 /** The matches never depend on `tag`, because every trip starts from the same saved holdings. */
 export async function refundsOf(db: Queryable, userId: string, tag: string): Promise<Refunds> {
-  const SALE = sql`id, lower(counterparty) AS merchant, currency, amount_minor, created_at`;
-  const refunds = await db.rows<Sale>(sql`
-    SELECT ${SALE} FROM transactions WHERE user_id = ${userId} AND type = 'card_refund'
-    ORDER BY created_at, position`);
+  const sales = selectOwn('transactions', userId)
+    .select(['id', 'createdAt', MERCHANT.as('merchant')])
+    .select(FACT_COLUMNS);
+  const refunds = await db.rows(
+    sales.where('type', '=', sql.lit('card_refund')).orderBy('createdAt').orderBy('position'),
+  );
   const [first, last] = [refunds.at(0), refunds.at(-1)];
   if (!first || !last) return new Map();
 
-  const purchases = await db.rows<Purchase>(sql`
-    SELECT ${SALE}, completed_at, category, id IN (
-      SELECT transaction_id FROM transaction_tags WHERE user_id = ${userId} AND tag = ${tag}
-    ) AS tagged
-    FROM transactions WHERE user_id = ${userId} AND type = 'card_spend' AND status = 'completed'
-      AND created_at BETWEEN ${after(first.createdAt, -REFUNDABLE_FOR_MS)} AND ${last.createdAt}
-      AND lower(counterparty) = ANY (${[...new Set(refunds.map(({ merchant }) => merchant))]})
-    ORDER BY created_at DESC, position DESC`);
-  return matchRefunds(refunds, purchases);
+  const tagged = selectOwn('transactionTags', userId)
+    .select('transactionId')
+    .where('tag', '=', tag);
+  const purchases = await db.rows(
+    sales
+      .select((eb) => ['completedAt', eb('id', 'in', tagged).$castTo<boolean>().as('tagged')])
+      .where(sql<boolean>`type = 'card_spend' AND status = 'completed'`)
+      .$narrowType<{ completedAt: NotNull }>()
+      .where('createdAt', '>=', after(first.createdAt, -REFUNDABLE_FOR_MS))
+      .where('createdAt', '<=', last.createdAt)
+      .where(
+        MERCHANT,
+        '=',
+        sql<string>`ANY (${[...new Set(refunds.map(({ merchant }) => merchant))]})`,
+      )
+      .orderBy('createdAt', 'desc')
+      .orderBy('position', 'desc'),
+  );
+  return matchRefunds(refunds.map(atPrice), purchases.map(atPrice));
+}
+
+function atPrice<Flat extends FlatFacts>(sale: Flat): Flat {
+  return { ...sale, ...beforeFee(factsOf(sale)) };
 }
 
 /** The refunds that count towards the trip because a purchase of theirs does. */
 export function idsNettedOff(refunds: Refunds): string[] {
   return [...refunds]
-    .filter(([, shares]) => shares.some(({ purchase }) => purchase.tagged))
+    .filter(([, parts]) => parts.some(({ purchase }) => purchase.tagged))
     .map(([id]) => id);
 }
 
@@ -64,16 +85,12 @@ interface Refundable {
 }
 
 function matchRefunds(oldestFirst: readonly Sale[], newestFirst: readonly Purchase[]): Refunds {
-  const byMerchant = new Map(
-    groupBy(
-      newestFirst.map((purchase): Refundable => ({ purchase, leftMinor: purchase.amountMinor })),
-      ({ purchase }) => purchase.merchant,
-    ),
-  );
+  const unrefunded = newestFirst.map((purchase) => ({ purchase, leftMinor: purchase.amountMinor }));
+  const byMerchant = new Map(groupBy(unrefunded, ({ purchase }) => purchase.merchant));
   return new Map(
     oldestFirst.map((refund) => [
       refund.id,
-      takeShares(refund, likeliestFirst(refund, byMerchant.get(refund.merchant) ?? [])),
+      takeParts(refund, likeliestFirst(refund, byMerchant.get(refund.merchant) ?? [])),
     ]),
   );
 }
@@ -95,15 +112,15 @@ function likeliestFirst(refund: Sale, newestFirst: readonly Refundable[]): Refun
     .sort((a, b) => rank(a) - rank(b));
 }
 
-function takeShares(refund: Sale, candidates: readonly Refundable[]): Share[] {
-  const shares: Share[] = [];
+function takeParts(refund: Sale, candidates: readonly Refundable[]): RefundPart[] {
+  const parts: RefundPart[] = [];
   let wantedMinor = refund.amountMinor;
   for (const candidate of candidates) {
     if (wantedMinor === 0n) break;
-    const amountMinor = candidate.leftMinor < wantedMinor ? candidate.leftMinor : wantedMinor;
+    const amountMinor = min(candidate.leftMinor, wantedMinor);
     candidate.leftMinor -= amountMinor;
     wantedMinor -= amountMinor;
-    shares.push({ purchase: candidate.purchase, amountMinor });
+    parts.push({ purchase: candidate.purchase, amountMinor });
   }
-  return shares;
+  return parts;
 }

@@ -1,15 +1,15 @@
-// Replays a user's movements, to value each at what its money had cost them by then.
+// Replays a user's steps, to value each at what its money had cost them by then.
 import { type Currency, type Money, sum } from '@mca/core/money';
 
-import type { Leg, Movement } from './movements';
+import type { Leg, Step } from './steps';
 import { AT_FACE_VALUE, blend, type UnitCost } from './unit-cost';
 
 /** Money that left the user, or came back if negative, with what each unit of it had cost. */
 export type Lot = Money & UnitCost;
 
-/** What a tagged movement spent. */
+/** What a tagged step spent. */
 export interface Outlay {
-  readonly movement: Movement;
+  readonly step: Step;
   readonly spent: readonly Lot[];
   readonly fees: readonly Lot[];
 }
@@ -21,57 +21,39 @@ export type Averages = ReadonlyMap<Currency, UnitCost>;
 
 interface Replay {
   readonly base: Currency;
+  readonly dayRate: DayRate;
   readonly averages: Map<Currency, UnitCost>;
   /** What each currency cost in each purchase or payment, for valuing what comes back. */
   readonly paidFor: Map<string, UnitCost>;
   /** All that each transaction has spent so far, since a purchase can be captured in parts. */
   readonly spentOn: Map<string, readonly Lot[]>;
-  readonly dayRate: DayRate;
+  /** When the earliest spending that came back was made. The steps must go back that far. */
   earliestOrigin?: Date;
 }
 
-export interface Replayed {
-  readonly outlays: readonly Outlay[];
-  readonly averages: Averages;
-  /** When the earliest spending that came back was made. The movements must go back that far. */
-  readonly earliestOrigin: Date | undefined;
-}
+export type Replayed = Pick<Replay, 'averages' | 'earliestOrigin'> & { outlays: readonly Outlay[] };
 
-export function replayMovements(
-  movements: readonly Movement[],
+export function replaySteps(
+  steps: readonly Step[],
   base: Currency,
   opening: Averages,
   dayRate: DayRate,
 ): Replayed {
   const averages = new Map(opening);
-  const replay: Replay = {
-    base,
-    averages,
-    paidFor: new Map(),
-    spentOn: new Map(),
-    dayRate,
-  };
-  const outlays = movements
-    .map((movement) => apply(replay, movement))
-    .filter(({ movement }) => movement.tagged);
+  const replay: Replay = { base, dayRate, averages, paidFor: new Map(), spentOn: new Map() };
+  const outlays = steps.map((step) => apply(replay, step)).filter(({ step }) => step.tagged);
   return { outlays, averages, earliestOrigin: replay.earliestOrigin };
-}
-
-/** What the merchant or payee was to get, or what a merchant gave back. */
-export function chargedBy(movement: Movement): Money {
-  const { type, counterCurrency: currency, counterAmountMinor: amountMinor } = movement;
-  return type === 'payment' && currency && amountMinor ? { currency, amountMinor } : movement;
 }
 
 export function costOf(lots: readonly Lot[]): bigint {
   return sum(lots.map(({ amountMinor, cost }) => amountMinor * cost));
 }
 
-function apply(replay: Replay, movement: Movement): Outlay {
+function apply(replay: Replay, step: Step): Outlay {
   const { averages } = replay;
-  const { type, status, legs, tagged } = movement;
+  const { type, status, legs, tagged } = step;
   const valued = (currency: Currency, amountMinor: bigint): Lot[] =>
-    amountMinor === 0n ? [] : [{ currency, amountMinor, ...averageOf(replay, movement, currency) }];
+    amountMinor === 0n ? [] : [{ currency, amountMinor, ...averageOf(replay, step, currency) }];
   const feesNow = (): Lot[] => legs.flatMap(({ currency, feeMinor }) => valued(currency, feeMinor));
 
   const out = legs.flatMap(({ currency, changeMinor }) =>
@@ -86,7 +68,7 @@ function apply(replay: Replay, movement: Movement): Outlay {
       const paid =
         type === 'conversion'
           ? spreadOver(amountMinor, tagged ? out : [...out, ...feesNow()])
-          : costOfArrival(replay, movement, leg);
+          : costOfArrival(replay, step, leg);
       averages.set(currency, blend(averages.get(currency) ?? paid, beforeMinor, paid, amountMinor));
       return { currency, amountMinor: -amountMinor, ...paid };
     });
@@ -94,59 +76,48 @@ function apply(replay: Replay, movement: Movement): Outlay {
   const fees = feesNow();
   switch (type) {
     case 'fee':
-      return { movement, spent: [], fees: [...out, ...came, ...fees] };
+      return { step, spent: [], fees: [...out, ...came, ...fees] };
     case 'payment':
     case 'card_spend':
     case 'card_refund': {
-      remember(replay, movement, out);
+      remember(replay, step, out);
       const stillHeld = status === 'pending' ? legs : [];
       const held = stillHeld.flatMap(({ currency, heldMinor }) => valued(currency, heldMinor));
-      return { movement, spent: [...out, ...came, ...held], fees };
+      return { step, spent: [...out, ...came, ...held], fees };
     }
     default:
-      return { movement, spent: [], fees };
+      return { step, spent: [], fees };
   }
 }
 
-function averageOf(replay: Replay, { postedAt }: Movement, currency: Currency): UnitCost {
+function averageOf(replay: Replay, { postedAt }: Step, currency: Currency): UnitCost {
   if (currency === replay.base) return AT_FACE_VALUE;
   return replay.averages.get(currency) ?? replay.dayRate(currency, postedAt);
 }
 
 /** What comes back is worth what it cost to spend, so that a full refund cancels its purchase. */
-function costOfArrival(
-  replay: Replay,
-  movement: Movement,
-  { currency, beforeMinor }: Leg,
-): UnitCost {
+function costOfArrival(replay: Replay, step: Step, { currency, beforeMinor }: Leg): UnitCost {
+  const { origin, type, postedAt } = step;
   if (currency === replay.base) return AT_FACE_VALUE;
-  if (movement.type !== 'deposit') {
-    const spent = movement.origin && costIn(replay, movement.origin, currency);
+  if (origin) {
+    const { id, createdAt } = origin;
+    if (createdAt <= (replay.earliestOrigin ?? createdAt)) replay.earliestOrigin = createdAt;
+    const spent = replay.paidFor.get(keyOf(id, currency));
     if (spent) return spent;
-    if (beforeMinor > 0n) return averageOf(replay, movement, currency);
   }
-  return replay.dayRate(currency, movement.postedAt);
+  if (type !== 'deposit' && beforeMinor > 0n) return averageOf(replay, step, currency);
+  return replay.dayRate(currency, postedAt);
 }
 
-function costIn(
-  replay: Replay,
-  { id, createdAt }: NonNullable<Movement['origin']>,
-  currency: Currency,
-): UnitCost | undefined {
-  if (!replay.earliestOrigin || createdAt < replay.earliestOrigin)
-    replay.earliestOrigin = createdAt;
-  return replay.paidFor.get(keyOf(id, currency));
-}
-
-function remember({ paidFor, spentOn }: Replay, movement: Movement, out: readonly Lot[]): void {
+function remember({ paidFor, spentOn }: Replay, step: Step, out: readonly Lot[]): void {
   if (out.length === 0) return;
   for (const { currency, cost, unpriced } of out) {
-    paidFor.set(keyOf(movement.id, currency), { cost, unpriced });
+    paidFor.set(keyOf(step.id, currency), { cost, unpriced });
   }
-  const all = [...(spentOn.get(movement.id) ?? []), ...out];
-  spentOn.set(movement.id, all);
-  const { currency, amountMinor } = chargedBy(movement);
-  if (amountMinor > 0n) paidFor.set(keyOf(movement.id, currency), spreadOver(amountMinor, all));
+  const all = [...(spentOn.get(step.id) ?? []), ...out];
+  spentOn.set(step.id, all);
+  const { currency, amountMinor } = step.charged;
+  if (amountMinor > 0n) paidFor.set(keyOf(step.id, currency), spreadOver(amountMinor, all));
 }
 
 function keyOf(id: string, currency: Currency): string {

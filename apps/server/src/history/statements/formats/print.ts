@@ -2,7 +2,7 @@ import { formatAmount, formatMoney } from '@mca/core/money';
 import { DateTime, Info } from 'luxon';
 
 import { type Html, html } from '../../../platform/html';
-import type { Totals } from '../postings';
+import type { Totals } from '../bookings';
 import type { Line, Statement } from '../statement';
 import { accountNameOf, detailsOf, SANDBOX_NOTICE, titleOf } from '../wording';
 import { type Page, pagesOf } from './pages';

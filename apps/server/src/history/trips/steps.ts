@@ -1,13 +1,14 @@
-import { type Currency, type Money, sum } from '@mca/core/money';
-import sql, { join, type Sql } from 'sql-template-tag';
+import { type Currency, type Money } from '@mca/core/money';
+import { beforeFee, factsOf, type FlatFacts } from '@mca/core/transactions';
+import { type RawBuilder, sql } from 'kysely';
 
-import { accountsOfUser, type TransactionRecord } from '../../ledger';
+import { accountsOfUser, FACT_COLUMNS, type Transaction } from '../../ledger';
 import { after } from '../../platform/clock';
 import { loadRead, type Queryable } from '../../platform/db';
-import { entriesOfAccount, spanOf } from '../statements/span';
-import { idsNettedOff, type Refunds, type Share } from './refunds';
+import { inSpans, type Period, spanOf } from '../span';
+import { idsNettedOff, type RefundPart, type Refunds } from './refunds';
 
-/** What one movement did to the user's money in one currency: wallet, card and holds together. */
+/** What one step did to the user's money in one currency: wallet, card and holds together. */
 export interface Leg {
   readonly currency: Currency;
   /** All that the user held just before. Not meaningful for the base currency. */
@@ -20,30 +21,23 @@ export interface Leg {
   readonly heldMinor: bigint;
 }
 
-export interface Movement extends Pick<
-  TransactionRecord,
-  | 'id'
-  | 'type'
-  | 'status'
-  | 'currency'
-  | 'amountMinor'
-  | 'counterCurrency'
-  | 'counterAmountMinor'
-  | 'category'
-  | 'createdAt'
-> {
+/** One revision of a transaction that moved money, such as a hold, a capture or a return. */
+export interface Step extends Pick<Transaction, 'id' | 'type' | 'status' | 'createdAt'> {
+  /** What the merchant or payee was to get, or what a merchant gave back. */
+  readonly charged: Money;
+  readonly category: string | null;
   readonly tagged: boolean;
   readonly postedAt: Date;
   readonly legs: readonly Leg[];
-  /** The spending that any money coming back is from. A payment comes back as a change to itself. */
-  readonly origin: Pick<TransactionRecord, 'id' | 'createdAt'> | undefined;
+  /** What was spent, if this brings money back: a refund's purchase, or a returned payment itself. */
+  readonly origin: Pick<Transaction, 'id' | 'createdAt'> | undefined;
 }
 
-interface Row extends Omit<Movement, 'legs' | 'origin'> {
+interface StepRow extends FlatFacts, Pick<Step, 'id' | 'createdAt' | 'tagged' | 'postedAt'> {
   readonly legs: [currency: Currency, before: string, change: string, fee: string, held: string][];
 }
 
-/** Whose movements to value, for which tag, and in which currency. */
+/** Whose steps to value, for which tag, and in which currency. */
 export interface Trip {
   readonly userId: string;
   readonly tag: string;
@@ -51,18 +45,12 @@ export interface Trip {
   readonly refunds: Refunds;
 }
 
-/** `end` is the first instant after it. */
-export interface Period {
-  readonly start: Date;
-  readonly end: Date;
-}
-
-/** Held in each currency: wallet, card and holds together. */
-export type Held = ReadonlyMap<Currency, bigint>;
+/** In each currency: wallet, card and holds together. */
+export type Balances = ReadonlyMap<Currency, bigint>;
 
 /** From the first tagged transaction to the last posting of any, or of its refund, if there is one. */
 export async function periodOf(db: Queryable, trip: Trip): Promise<Period | undefined> {
-  const row = await db.row<{ first: Date | null; last: Date | null }>(sql`
+  const row = await db.row(sql<{ first: Date | null; last: Date | null }>`
     SELECT max(posted_at) AS last, (SELECT min(created_at) ${fromTagged(trip)}) AS first
     FROM entries WHERE user_id = ${trip.userId} AND sequence IS NOT NULL
       AND transaction_id IN (
@@ -72,7 +60,10 @@ export async function periodOf(db: Queryable, trip: Trip): Promise<Period | unde
   return row?.first && row.last ? { start: row.first, end: after(row.last, 1) } : undefined;
 }
 
-function fromTagged({ userId, tag }: Trip): Sql {
+/** A FROM clause with its WHERE. */
+export type From = RawBuilder<unknown>;
+
+function fromTagged({ userId, tag }: Trip): From {
   return sql`FROM transaction_tags WHERE user_id = ${userId} AND tag = ${tag}`;
 }
 
@@ -80,21 +71,21 @@ function fromTagged({ userId, tag }: Trip): Sql {
  * A period's entries with their transactions. A failed one or a reversed deposit gave everything
  * back, so is left out.
  */
-export async function fromPosted(db: Queryable, userId: string, period: Period): Promise<Sql> {
+export async function fromPosted(db: Queryable, userId: string, period: Period): Promise<From> {
   const accounts = await loadRead(db, userId, accountsOfUser());
   const spans = await Promise.all(accounts.map((account) => spanOf(db, account, period)));
-  const inSpan = spans.map(
-    ({ account, opening, closing }) => sql`${entriesOfAccount(account)}
-      AND sequence > ${opening.sequence} AND sequence <= ${closing.sequence}`,
-  );
   return sql`
     FROM entries JOIN transactions ON transactions.user_id = ${userId} AND id = transaction_id
     WHERE status <> 'failed' AND NOT (type = 'deposit' AND status = 'reversed')
-      AND (${join([sql`false`, ...inSpan], ' OR ')})`;
+      AND ${inSpans(spans)}`;
 }
 
-export async function heldAfter(db: Queryable, posted: Sql, before: Held): Promise<Held> {
-  const changes = await db.rows<Money>(sql`
+export async function balancesAfter(
+  db: Queryable,
+  posted: From,
+  before: Balances,
+): Promise<Balances> {
+  const changes = await db.rows(sql<Money>`
     SELECT entries.currency, sum(entries.amount_minor)::bigint AS amount_minor ${posted}
     GROUP BY entries.currency`);
   const held = new Map(before);
@@ -105,19 +96,19 @@ export async function heldAfter(db: Queryable, posted: Sql, before: Held): Promi
 }
 
 /**
- * In posting order, the movements of the tagged transactions and their refunds, and those that set
+ * In posting order, the steps of the tagged transactions and their refunds, and those that set
  * what a foreign currency cost. Other spending only lowers balances, so it stays in the database.
  */
-export async function movementsIn(
+export async function stepsIn(
   db: Queryable,
   trip: Trip,
-  posted: Sql,
-  opening: Held,
-): Promise<Movement[]> {
+  posted: From,
+  opening: Balances,
+): Promise<Step[]> {
   const { userId, base, refunds } = trip;
   const refunded = [...refunds.values()].flat().map(({ purchase }) => purchase.id);
   const tagged = sql`id IN (SELECT transaction_id ${fromTagged(trip)})`;
-  const rows = await db.rows<Row>(sql`
+  const rows = await db.rows(sql<StepRow>`
     WITH relevant AS (
       SELECT id, position, type, status, ${tagged} AS tagged, entries.revision,
         posted_at, entries.currency, account, is_fee, entries.amount_minor
@@ -140,14 +131,14 @@ export async function movementsIn(
       ] AS leg
       FROM running WHERE tagged OR sets_cost
       GROUP BY id, revision, posted_at, tagged, currency, after_minor
-    ), movements AS (
+    ), steps AS (
       SELECT id, revision, posted_at, tagged, json_agg(leg) AS legs FROM legs
       GROUP BY id, revision, posted_at, tagged
     )
-    SELECT id, type, status, currency, amount_minor, counter_currency, counter_amount_minor,
-      category, created_at, tagged, posted_at, legs
-    FROM movements JOIN transactions USING (id) WHERE user_id = ${userId}
-    ORDER BY posted_at, position, movements.revision`);
+    SELECT id, created_at, tagged, posted_at, legs,
+      ${sql.join(FACT_COLUMNS.map((column) => sql.ref(column)))}
+    FROM steps JOIN transactions USING (id) WHERE user_id = ${userId}
+    ORDER BY posted_at, position, steps.revision`);
 
   return rows.flatMap((row) => {
     const legs = row.legs.map(([currency, before, change, fee, held]) => ({
@@ -157,32 +148,35 @@ export async function movementsIn(
       feeMinor: BigInt(fee),
       heldMinor: BigInt(held),
     }));
-    const movement = { ...row, legs, origin: row.type === 'payment' ? row : undefined };
-    const shares = refunds.get(row.id);
-    return shares ? splitRefund(movement, shares) : movement;
+    const facts = factsOf(row);
+    const isPayment = facts.type === 'payment';
+    const charged = isPayment ? facts.received : beforeFee(facts);
+    const step = { ...row, charged, legs, origin: isPayment ? row : undefined };
+    const parts = refunds.get(row.id);
+    return parts ? splitRefund(step, parts) : step;
   });
 }
 
-/** A movement for each purchase that a refund is for, and one for any part that is for none. */
-function splitRefund(refund: Movement, shares: readonly Share[]): Movement[] {
-  const parts = shares.map(({ purchase, amountMinor }): Movement => {
-    const { tagged, createdAt, category } = purchase;
-    const part = { ...refund, id: `${refund.id} ${purchase.id}`, amountMinor, origin: purchase };
-    // It comes off the day and the category that its purchase is counted in.
-    return tagged ? { ...part, tagged, createdAt, category } : part;
-  });
-  const restMinor = refund.amountMinor - sum(shares.map(({ amountMinor }) => amountMinor));
-  if (restMinor > 0n) parts.push({ ...refund, amountMinor: restMinor });
-
+/** A step for each purchase that a refund is for, and one for any part that is for none. */
+function splitRefund(refund: Step, parts: readonly RefundPart[]): Step[] {
+  const { currency, amountMinor: wholeMinor } = refund.charged;
   let doneMinor = 0n;
-  return parts.map((part) => {
-    const [fromMinor, toMinor] = [doneMinor, doneMinor + part.amountMinor];
-    doneMinor = toMinor;
+  const next = (amountMinor: bigint): Step => {
+    const fromMinor = doneMinor;
+    doneMinor += amountMinor;
     const legs = refund.legs.map((leg) => {
-      const creditedBy = (minor: bigint): bigint => (leg.changeMinor * minor) / refund.amountMinor;
+      const creditedBy = (minor: bigint): bigint => (leg.changeMinor * minor) / wholeMinor;
       const beforeMinor = leg.beforeMinor + creditedBy(fromMinor);
-      return { ...leg, beforeMinor, changeMinor: creditedBy(toMinor) - creditedBy(fromMinor) };
+      return { ...leg, beforeMinor, changeMinor: creditedBy(doneMinor) - creditedBy(fromMinor) };
     });
-    return { ...part, legs };
+    return { ...refund, charged: { currency, amountMinor }, legs };
+  };
+
+  const steps = parts.map(({ purchase, amountMinor }): Step => {
+    const { tagged, createdAt, category } = purchase;
+    const step = { ...next(amountMinor), id: `${refund.id} ${purchase.id}`, origin: purchase };
+    // It comes off the day and the category that its purchase is counted in.
+    return tagged ? { ...step, tagged, createdAt, category } : step;
   });
+  return doneMinor < wholeMinor ? [...steps, next(wholeMinor - doneMinor)] : steps;
 }

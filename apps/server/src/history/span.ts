@@ -1,7 +1,7 @@
-import sql, { type Sql } from 'sql-template-tag';
+import { type NotNull, type RawBuilder, sql } from 'kysely';
 
-import type { Account } from '../../ledger';
-import type { Queryable } from '../../platform/db';
+import type { Account } from '../ledger';
+import { type Queryable, selectOwn } from '../platform/db';
 
 /** Where an account stood after one of its entries. Sequence 0 is before the first. */
 interface Mark {
@@ -16,11 +16,17 @@ export interface Span {
   readonly closing: Mark;
 }
 
+/** `end` is the first instant after it. */
+export interface Period {
+  readonly start: Date;
+  readonly end: Date;
+}
+
 /** Whatever is posted after `account` was read lies outside the span. */
 export async function spanOf(
   db: Queryable,
   account: Account,
-  { start, end }: { start: Date; end: Date },
+  { start, end }: Period,
 ): Promise<Span> {
   const [opening, closing] = await Promise.all([
     lastMarkBefore(db, account, start),
@@ -29,8 +35,14 @@ export async function spanOf(
   return { account, opening, closing };
 }
 
-export function entriesOfAccount({ userId, kind, currency }: Account): Sql {
-  return sql`entries.user_id = ${userId} AND account = ${kind} AND entries.currency = ${currency}`;
+/** The condition that a row of `entries` is in one of the spans. */
+export function inSpans(spans: readonly Span[]): RawBuilder<boolean> {
+  const each = spans.map(
+    ({ account: { userId, kind, currency }, opening, closing }) => sql`
+      entries.user_id = ${userId} AND account = ${kind} AND entries.currency = ${currency}
+      AND sequence > ${opening.sequence} AND sequence <= ${closing.sequence}`,
+  );
+  return sql`(${sql.join([sql`false`, ...each], sql` OR `)})`;
 }
 
 /**
@@ -38,13 +50,16 @@ export function entriesOfAccount({ userId, kind, currency }: Account): Sql {
  * would save these few probes, and every movement would pay for it.
  */
 async function lastMarkBefore(db: Queryable, account: Account, instant: Date): Promise<Mark> {
+  const marks = selectOwn('entries', account.userId)
+    .select(['sequence', 'balanceAfterMinor as balanceMinor'])
+    .$narrowType<{ sequence: NotNull; balanceMinor: NotNull }>()
+    .where((eb) => eb.and({ account: account.kind, currency: account.currency }))
+    .where('postedAt', '<', instant);
   let low: Mark = { sequence: 0n, balanceMinor: 0n };
   let high = account.lastSequence;
   while (low.sequence < high) {
     const middle = (low.sequence + high + 1n) / 2n;
-    const earlier = await db.row<Mark>(sql`
-      SELECT sequence, balance_after_minor AS balance_minor FROM entries
-      WHERE ${entriesOfAccount(account)} AND sequence = ${middle} AND posted_at < ${instant}`);
+    const earlier = await db.row(marks.where('sequence', '=', middle));
     if (earlier) low = earlier;
     else high = middle - 1n;
   }
