@@ -1,5 +1,3 @@
-import { tables } from './tables';
-
 import type { Domain } from '../domain';
 import { purgeArchive, showArchive } from './privacy/archive';
 import { eraseLatePostings, deleteAccount, getAccountDeletion } from './privacy/delete-account';
@@ -22,20 +20,21 @@ import {
 } from './sign-in/devices';
 import { forgetExpiredSignIns, signOut } from './sign-in/sessions';
 import { authorize, issueTokens } from './sign-in/sign-in';
+import { tables } from './tables';
 
 export { type Obstacle, refuseIfAny } from './privacy/obstacle';
 export { profileOf } from './profile/profile';
-export { setSuspended } from './profile/suspension';
+export { setSuspended } from './profile/standing';
 export { createAuthenticator } from './sign-in/access-tokens';
 export { confirmPassword } from './sign-in/guessing';
-export { sessionEnded } from './sign-in/lock-user';
+export { sessionEnded } from './sign-in/sessions';
 export { mayQuoteTo, securityNotice } from './sign-in/notices';
+export { limitPerHour } from './sign-in/strikes';
 export { keyedHash, sha256 } from './sign-in/secrets';
 
 export const identity: Domain = {
   name: 'identity',
   tables,
-
   handlers: {
     register,
     authorize,

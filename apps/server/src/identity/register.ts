@@ -2,12 +2,12 @@ import { randomUUID } from 'node:crypto';
 import { BlockList, isIPv6 } from 'node:net';
 
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../context';
-import { insertInto } from '../platform/db';
+import { query } from '../platform/db';
 import type { Handler } from '../platform/http/handler';
-import { firstVerification } from './recovery/verify-email';
+import { schedule } from '../platform/work/task';
+import { sendFirstVerification } from './recovery/verify-email';
 import { hashNewPassword } from './sign-in/passwords';
 import { keyedHash } from './sign-in/secrets';
 import { addressHash, trustOnly } from './sign-in/sources';
@@ -31,8 +31,9 @@ export const register: Handler<'register'> = async (context, { body, ip }) => {
     timeZone,
     createdAt: clock.now(),
   };
+  const adding = query.insertInto('users').values(user);
   await db.transaction(async (tx) => {
-    if ((await tx.run(sql`${insertInto('users', [user])} ON CONFLICT (email) DO NOTHING`)) === 0) {
+    if ((await tx.run(adding.onConflict((taken) => taken.column('email').doNothing()))) === 0) {
       throw new Refusal('email_taken', 'That email already has an account. Sign in instead', {
         status: 409,
         field: 'email',
@@ -40,9 +41,9 @@ export const register: Handler<'register'> = async (context, { body, ip }) => {
     }
     tx.write(
       ...context.domains.flatMap(({ account }) => account?.onOpened?.(user) ?? []),
-      firstVerification(user.id, user.createdAt),
+      schedule(sendFirstVerification, user.id, {}, user.createdAt),
+      ...trustOnly(context, user.id, ip),
     );
-    await trustOnly(context, tx, user.id, ip);
   });
 };
 

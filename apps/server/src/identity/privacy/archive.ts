@@ -1,12 +1,12 @@
 import { id } from '@mca/core/contract/fields';
+import { sql } from 'kysely';
 import { DateTime } from 'luxon';
-import sql from 'sql-template-tag';
 
 import { audited } from '../../platform/cli/audited';
 import { inColumns } from '../../platform/cli/columns';
 import { HOUR_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import type { SqlTransaction } from '../../platform/db';
+import { query, type SqlTransaction } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 
 export function archiveYears({ MODE, ARCHIVE_YEARS }: Config): number {
@@ -34,7 +34,7 @@ export const purgeArchive: Job = {
   name: 'purge_archive',
   everyMs: HOUR_MS,
   async run({ db, clock }) {
-    await db.run(sql`DELETE FROM archived_holders WHERE keep_until <= ${clock.now()}`);
+    await db.run(query.deleteFrom('archivedHolders').where('keepUntil', '<=', clock.now()));
   },
 };
 
@@ -47,9 +47,11 @@ export const showArchive = audited({
   async run(open, { args: [given = ''] }) {
     const { db } = await open();
     const asId = id.validate(given.trim());
-    const holders = await db.rows<{ userId: string; name: string; keepUntil: Date }>(sql`
-      SELECT * FROM archived_holders
-      WHERE ${asId.error ? sql`lower(name) = lower(${given.trim()})` : sql`user_id = ${asId.value}`}`);
+    const isNamed = sql<boolean>`lower(name) = lower(${given.trim()})`;
+    const all = query.selectFrom('archivedHolders').selectAll();
+    const holders = await db.rows(
+      asId.error ? all.where(isNamed) : all.where('userId', '=', asId.value),
+    );
     const [holder] = holders;
     if (!holder) throw new Error('The archive has no such holder');
     if (holders.length > 1) {
@@ -58,7 +60,7 @@ export const showArchive = audited({
       );
     }
 
-    const payments = await db.rows<Record<string, string>>(sql`
+    const payments = await db.rows(sql<Record<string, string>>`
       SELECT (created_at AT TIME ZONE 'UTC')::date AS date, type, status,
         major_units(amount_minor, currency) || ' ' || currency AS amount,
         coalesce(kept.counterparty, '') AS counterparty,

@@ -5,7 +5,7 @@ import type { Observer } from '../../ledger';
 import { query, type Queryable, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { confirmPassword } from '../sign-in/guessing';
-import { asCaller } from '../sign-in/lock-user';
+import { asCaller } from '../sign-in/sessions';
 import { archive, archiveYears } from './archive';
 import { eraseRows, scheduleErasure } from './erase';
 import { type Obstacle, refuseIfAny } from './obstacle';

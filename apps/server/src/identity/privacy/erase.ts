@@ -22,12 +22,8 @@ export function eraseRows({ domains }: Context, tx: SqlTransaction, userId: stri
         WHERE ${isTheirs} AND ROW(${columns}) IS DISTINCT FROM ROW(${blanks})`);
     }
   }
-  tx.send(
-    dropTasks(
-      userId,
-      domains.flatMap(({ tasks = [] }) => tasks),
-    ),
-  );
+  const knownTasks = domains.flatMap(({ tasks = [] }) => tasks);
+  tx.send(dropTasks(userId, knownTasks));
 }
 
 /**

@@ -46,10 +46,11 @@ async function* pagesOf(
   const { columns, order = ['userId'], onlyWith = 'userId' } = download;
   const key = order.map((column) => sql.ref(column));
   const place = sql.join(key.map((column) => sql`${column}::text`));
+  const chosen = sql.join(columns.map((column) => sql.ref(column)));
   let onwards = sql``;
   for (;;) {
     const rows = await db.rows(sql<{ place: string[] }>`
-      SELECT ${sql.join(columns.map((column) => sql.ref(column)))}, ARRAY[${place}] AS place FROM ${sql.table(table)}
+      SELECT ${chosen}, ARRAY[${place}] AS place FROM ${sql.table(table)}
       WHERE user_id = ${userId} AND ${sql.ref(onlyWith)} IS NOT NULL ${onwards}
       ORDER BY ${sql.join(key)} LIMIT ${PAGE_SIZE}`);
     const last = rows.at(-1);

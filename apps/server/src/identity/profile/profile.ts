@@ -1,29 +1,28 @@
-import { notFound } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { found } from '@mca/core/messages';
+import { sql } from 'kysely';
 
-import { defineRead, loadRead, type Queryable } from '../../platform/db';
+import { defineRead, first, loadRead, query, type Queryable, wanted } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 
-export type Profile = ReplyOf<'getProfile'>;
+const profileOfUser = defineRead(
+  query
+    .selectFrom('users')
+    .select(['id', 'email', 'name', 'baseCurrency', 'timeZone', 'createdAt'])
+    .select(sql<boolean>`email_verified_at IS NOT NULL`.as('emailVerified'))
+    .where('id', '=', wanted.userId)
+    .where('deletedAt', 'is', null)
+    .$narrowType<{ email: string }>(),
+  first,
+)();
 
-const profileOfUser = defineRead<Profile>(sql`
-  SELECT id, email, email_verified_at IS NOT NULL AS email_verified, name, base_currency,
-    time_zone, created_at
-  FROM users WHERE id = wanted.user_id AND deleted_at IS NULL`);
-
-export async function profileOf(db: Queryable, userId: string): Promise<Profile> {
-  const [profile] = await loadRead(db, userId, profileOfUser());
-  if (!profile) throw notFound('account');
-  return profile;
+export async function profileOf(db: Queryable, userId: string): Promise<ReplyOf<'getProfile'>> {
+  return found(await loadRead(db, userId, profileOfUser), 'account');
 }
 
 export const getProfile: Handler<'getProfile'> = ({ db }, { userId }) => profileOf(db, userId);
 
 export const updateProfile: Handler<'updateProfile'> = async ({ db }, { userId, body }) => {
-  await db.run(sql`
-    UPDATE users
-    SET base_currency = coalesce(${body.baseCurrency}, base_currency),
-      time_zone = coalesce(${body.timeZone}, time_zone)
-    WHERE id = ${userId} AND deleted_at IS NULL`);
+  const user = query.updateTable('users').where('id', '=', userId).where('deletedAt', 'is', null);
+  await db.run(user.set({ baseCurrency: body.baseCurrency, timeZone: body.timeZone }));
   return profileOf(db, userId);
 };

@@ -1,13 +1,10 @@
-import sql from 'sql-template-tag';
-
-import { type SqlTransaction } from '../../platform/db';
+import { type SqlTransaction, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { profileOf } from '../profile/profile';
 import { confirmPassword } from '../sign-in/guessing';
-import { asCaller } from '../sign-in/lock-user';
 import { securityNotice } from '../sign-in/notices';
 import { hashNewPassword } from '../sign-in/passwords';
-import { endSessions } from '../sign-in/sessions';
+import { asCaller, endSessions } from '../sign-in/sessions';
 import { voidLinks } from './email-links';
 
 export const changePassword: Handler<'changePassword'> = async (context, request) => {
@@ -29,7 +26,6 @@ export function replacePassword(
   passwordHash: string,
   keptSessionId?: string,
 ): void {
-  tx.send(sql`UPDATE users SET password_hash = ${passwordHash} WHERE id = ${userId}`);
+  tx.write(update('users', { id: userId }, { passwordHash }), voidLinks(userId, 'reset-password'));
   endSessions(tx, userId, keptSessionId);
-  voidLinks(tx, userId, 'reset-password');
 }

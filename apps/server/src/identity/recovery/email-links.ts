@@ -3,19 +3,18 @@ import { randomUUID } from 'node:crypto';
 
 import { LINK_UNUSABLE } from '@mca/core/contract/security';
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
 import { lockUser } from '../../ledger';
 import { deliver, MAIL_RETRIES } from '../../notifications';
 import { after } from '../../platform/clock';
-import { insertInto, type Queryable, type SqlTransaction } from '../../platform/db';
+import { insert, query, type Queryable, remove, selectOwn, type Write } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
 import { keyedHash, sha256 } from '../sign-in/secrets';
 import { LINK_KINDS, type LinkPurpose } from './link-kinds';
 
 /** Earlier links stay good, so a stranger's requests can neither flood nor void the owner's. */
-const MAX_LIVE_LINKS = 5;
+const MAX_USABLE_LINKS = 5;
 
 interface Link {
   readonly id: string;
@@ -39,14 +38,16 @@ export function emailLink(
   const link = { id: randomUUID(), purpose };
   const { url, tokenHash } = secretsOf(context, link);
   const expiresAt = after(now, LINK_KINDS[purpose].lifetimeMs);
-  const theirs = sql`email_links WHERE user_id = ${userId} AND purpose = ${purpose}`;
+  const usable = selectOwn('emailLinks', userId)
+    .select('id')
+    .where('purpose', '=', purpose)
+    .where('expiresAt', '>', now);
   return context.db.transaction(async (tx) => {
     const user = await lockUser(tx, userId);
     // The new link replaces those that never got out, so an outage ends with one email.
-    tx.send(sql`DELETE FROM ${theirs} AND undelivered`);
-    const live = await tx.rows(sql`SELECT FROM ${theirs} AND expires_at > ${now}`);
-    if (!user || live.length >= MAX_LIVE_LINKS) return undefined;
-    tx.send(insertInto('email_links', [{ ...link, userId, tokenHash, expiresAt }]));
+    tx.write(remove('emailLinks', { userId, purpose, undelivered: true }));
+    if (!user || (await tx.rows(usable)).length >= MAX_USABLE_LINKS) return undefined;
+    tx.write(insert('emailLinks', { ...link, userId, tokenHash, expiresAt }));
     tx.write(schedule(sendLink, userId, { ...link, untilMs: expiresAt.getTime() }, now));
     return url;
   });
@@ -61,25 +62,23 @@ export const sendLink: Task<Link & { untilMs: number }> = {
     const { lifetimeMs, label, letter } = LINK_KINDS[purpose];
     const { url, tokenHash } = secretsOf(context, { id, purpose });
     // A link lasts from when it is sent, and the signing key may have changed while it waited.
-    const found = await db.run(sql`
-      UPDATE email_links
-      SET undelivered = false, token_hash = ${tokenHash},
-        expires_at = ${after(clock.now(), lifetimeMs)}
-      WHERE id = ${id} AND expires_at > ${clock.now()}`);
-    if (found === 0) return undefined;
+    const link = query.updateTable('emailLinks').where('id', '=', id);
+    const fresh = { undelivered: false, tokenHash, expiresAt: after(clock.now(), lifetimeMs) };
+    if ((await db.run(link.set(fresh).where('expiresAt', '>', clock.now()))) === 0)
+      return undefined;
 
     const mail = { id, letter: { ...letter, action: { label, url } }, untilMs };
     let sent = false;
     try {
       sent = (await deliver(context, userId, mail)) === 'sent';
     } finally {
-      if (!sent) await db.run(sql`UPDATE email_links SET undelivered = true WHERE id = ${id}`);
+      if (!sent) await db.run(link.set({ undelivered: true }));
     }
     return undefined;
   },
 };
 
-/** A sandbox may have no way to deliver email. This goes past the log, which holds no token. */
+/** A sandbox may have no way to deliver email. It is printed, since the log must hold no token. */
 export function showInSandbox({ config }: Context, purpose: LinkPurpose, url: string): void {
   if (config.MODE === 'sandbox') console.log(`${LINK_KINDS[purpose].label}: ${url}`);
 }
@@ -90,14 +89,19 @@ export async function linkOwner(
   token: string,
   now: Date,
 ): Promise<{ id: string; email: string }> {
-  const owner = await db.row<{ id: string; email: string }>(sql`
-    SELECT users.id, email FROM email_links JOIN users ON users.id = user_id
-    WHERE token_hash = ${sha256(token)} AND purpose = ${purpose} AND expires_at > ${now}
-      AND deleted_at IS NULL`);
+  const owner = await db.row(
+    query
+      .selectFrom('emailLinks')
+      .innerJoin('users', 'users.id', 'userId')
+      .select(['users.id', 'email'])
+      .where(({ and }) => and({ tokenHash: sha256(token), purpose, deletedAt: null }))
+      .where('expiresAt', '>', now)
+      .$narrowType<{ email: string }>(),
+  );
   if (!owner) throw new Refusal('link_unusable', LINK_UNUSABLE, { status: 410 });
   return owner;
 }
 
-export function voidLinks(tx: SqlTransaction, userId: string, purpose: LinkPurpose): void {
-  tx.send(sql`DELETE FROM email_links WHERE user_id = ${userId} AND purpose = ${purpose}`);
+export function voidLinks(userId: string, purpose: LinkPurpose): Write {
+  return remove('emailLinks', { userId, purpose });
 }

@@ -1,17 +1,22 @@
 import { randomInt } from 'node:crypto';
 
-import sql from 'sql-template-tag';
-
 import type { Context } from '../../context';
 import { lockUser } from '../../ledger';
 import { queueMail } from '../../notifications';
-import { insertInto, type Write } from '../../platform/db';
-import type { Handler, ReplyOf } from '../../platform/http/handler';
+import {
+  query,
+  remove,
+  selectOwn,
+  type SqlTransaction,
+  upsert,
+  type Write,
+} from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { setFrozen } from '../profile/standing';
 import { confirmPassword } from '../sign-in/guessing';
-import { asCaller } from '../sign-in/lock-user';
 import { securityNotice } from '../sign-in/notices';
 import { sha256 } from '../sign-in/secrets';
-import { endSessions } from '../sign-in/sessions';
+import { asCaller, endSessions } from '../sign-in/sessions';
 
 export const FREEZE_PATH = '/freeze';
 
@@ -42,33 +47,34 @@ export const createFreezeCode: Handler<'createFreezeCode'> = async (context, req
   const code = newCode();
   const stored = { userId, codeHash: hashOf(code), createdAt: context.clock.now() };
   await asCaller(context, request, (tx) => {
-    tx.send(sql`DELETE FROM freeze_codes WHERE user_id = ${userId}`);
-    tx.send(insertInto('freeze_codes', [stored]));
+    tx.write(upsert('freezeCodes', ['userId'], stored));
     const text = 'Any code that you printed before no longer works.';
     tx.write(securityNotice(context, userId, 'A new freeze code was made', text));
   });
   return { code, url: context.publicUrl() + FREEZE_PATH };
 };
 
-export function lockDown({ domains }: Context, userId: string): Write[] {
+function lockDown({ domains }: Context, userId: string): Write[] {
   return domains.flatMap(({ account }) => account?.onLockedDown?.(userId) ?? []);
 }
 
 /** Tells whether the code is anyone's. Freezing twice is the same as freezing once. */
 export function freezeByCode(context: Context, code: string): Promise<boolean> {
   const { db, clock, publicUrl } = context;
-  const byCode = sql`SELECT user_id FROM freeze_codes WHERE code_hash = ${hashOf(code)}`;
+  const byCode = query
+    .selectFrom('freezeCodes')
+    .select('userId')
+    .where('codeHash', '=', hashOf(code));
   return db.transaction(async (tx) => {
-    const owner = await tx.row<{ userId: string }>(byCode);
-    if (!owner) return false;
-    const { userId } = owner;
+    const userId = (await tx.row(byCode))?.userId;
+    if (!userId) return false;
     const user = await lockUser(tx, userId);
     // A reset may have spent the code while this waited for the lock.
     if (!user || !(await tx.row(byCode))) return false;
     if (user.frozenAt) return true;
 
     const now = clock.now();
-    tx.send(sql`UPDATE users SET frozen_at = ${now} WHERE id = ${userId}`);
+    tx.send(setFrozen(userId, now));
     endSessions(tx, userId);
     const letter = {
       subject: 'Your account is frozen',
@@ -84,11 +90,21 @@ export function freezeByCode(context: Context, code: string): Promise<boolean> {
   });
 }
 
+/**
+ * The code is spent, so whoever found it can't freeze the account again. The card is locked afresh,
+ * since a request that was under way at the freeze may have unlocked it.
+ */
+export function endFreeze(context: Context, tx: SqlTransaction, userId: string): void {
+  tx.send(setFrozen(userId, null));
+  tx.write(remove('freezeCodes', { userId }), ...lockDown(context, userId));
+}
+
 export const getSecurity: Handler<'getSecurity'> = async ({ db, clock }, { userId }) => {
-  const status = await db.row<ReplyOf<'getSecurity'>>(sql`
-    SELECT freeze_codes.created_at AS freeze_code_created_at,
-      CASE WHEN payee_pause_ends_at > ${clock.now()} THEN payee_pause_ends_at END
-        AS payee_pause_ends_at
-    FROM users LEFT JOIN freeze_codes ON user_id = users.id WHERE users.id = ${userId}`);
-  return status ?? { freezeCodeCreatedAt: null, payeePauseEndsAt: null };
+  const code = selectOwn('freezeCodes', userId).select('createdAt');
+  const paused = query.selectFrom('users').select('payeePauseEndsAt').where('id', '=', userId);
+  const [made, pause] = await Promise.all([
+    db.row(code),
+    db.row(paused.where('payeePauseEndsAt', '>', clock.now())),
+  ]);
+  return { freezeCodeCreatedAt: made?.createdAt ?? null, payeePauseEndsAt: null, ...pause };
 };

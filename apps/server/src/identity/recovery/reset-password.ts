@@ -1,12 +1,8 @@
-import sql from 'sql-template-tag';
-
-import type { Context } from '../../context';
-import { lockDown } from './freeze';
 import { lockUser } from '../../ledger';
-import { after, DAY_MS } from '../../platform/clock';
-import { commitWrite, sendWrites, type SqlTransaction } from '../../platform/db';
+import { commitWrite, query } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { schedule, type Task } from '../../platform/work/task';
+import { pauseNewPayees } from '../profile/standing';
 import { guesserTally } from '../sign-in/guessing';
 import { securityNotice } from '../sign-in/notices';
 import { hashNewPassword } from '../sign-in/passwords';
@@ -15,9 +11,9 @@ import { addressHash, trustOnly } from '../sign-in/sources';
 import { forgive, limitPerHour } from '../sign-in/strikes';
 import { replacePassword } from './change-password';
 import { emailLink, linkOwner, showInSandbox } from './email-links';
+import { endFreeze } from './freeze';
 import { markVerified } from './verify-email';
 
-const PAYEE_PAUSE_MS = DAY_MS;
 const REQUESTS_AN_HOUR = 100;
 const NOBODY = '00000000-0000-0000-0000-000000000000';
 
@@ -37,8 +33,8 @@ export const requestPasswordReset: Handler<'requestPasswordReset'> = async (cont
   const key = keyedHash(context, 'resets', addressHash(context, request.ip));
   await limitPerHour(context, key, REQUESTS_AN_HOUR);
 
-  const user = await db.row<{ id: string }>(
-    sql`SELECT id FROM users WHERE email = ${request.body.email}`,
+  const user = await db.row(
+    query.selectFrom('users').select('id').where('email', '=', request.body.email),
   );
   await commitWrite(db, schedule(sendResetLink, user?.id ?? NOBODY, {}, clock.now()));
 };
@@ -55,37 +51,12 @@ export const resetPassword: Handler<'resetPassword'> = async (context, { body, i
     await linkOwner(tx, 'reset-password', body.token, now);
     replacePassword(tx, id, passwordHash);
     markVerified(tx, id, now);
-    pauseNewPayees(tx, id, now);
+    tx.send(pauseNewPayees(id, now));
     if (user?.frozenAt) endFreeze(context, tx, id);
-    await trustOnly(context, tx, id, ip);
+    tx.write(...trustOnly(context, id, ip));
     const text =
       'Every device has been signed out. For 24 hours, payments to new or changed bank details are paused.';
     tx.write(securityNotice(context, id, 'Your password was reset', text));
   });
   await forgive(context, guesserTally(context, email, addressHash(context, ip)));
 };
-
-/**
- * It reaches as far back as forward: an open phone has both a session and the mailbox, so its thief
- * could add a payee first and reset second. A running pause keeps its start, or a second reset
- * would clear the payees added since the first.
- */
-function pauseNewPayees(tx: SqlTransaction, userId: string, now: Date): void {
-  const newSince = after(now, -PAYEE_PAUSE_MS);
-  tx.send(sql`
-    UPDATE users
-    SET payee_pause_ends_at = ${after(now, PAYEE_PAUSE_MS)},
-      payee_pause_began_at =
-        CASE WHEN payee_pause_ends_at > ${now} THEN payee_pause_began_at ELSE ${newSince} END
-    WHERE id = ${userId}`);
-}
-
-/**
- * The code is spent, so whoever found it can't freeze the account again. The card is locked afresh,
- * since a request that was under way at the freeze may have unlocked it.
- */
-function endFreeze(context: Context, tx: SqlTransaction, userId: string): void {
-  tx.send(sql`UPDATE users SET frozen_at = NULL WHERE id = ${userId}`);
-  tx.send(sql`DELETE FROM freeze_codes WHERE user_id = ${userId}`);
-  sendWrites(tx, lockDown(context, userId));
-}

@@ -1,15 +1,15 @@
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
-import type { SqlTransaction, Write } from '../../platform/db';
+import type { SqlTransaction } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { schedule, type Task } from '../../platform/work/task';
+import type { Task } from '../../platform/work/task';
 import { profileOf } from '../profile/profile';
+import { setVerified } from '../profile/standing';
 import { keyedHash } from '../sign-in/secrets';
 import { limitPerHour } from '../sign-in/strikes';
 import { emailLink, linkOwner, showInSandbox, voidLinks } from './email-links';
 
-/** Undelivered links don't count towards the five, so this is what spares the mail server. */
+/** Undelivered links don't count towards a user's five, so this limit protects the mail server. */
 const RESENDS_AN_HOUR = 30;
 
 export const sendFirstVerification: Task<object> = {
@@ -20,10 +20,6 @@ export const sendFirstVerification: Task<object> = {
     return undefined;
   },
 };
-
-export function firstVerification(userId: string, now: Date): Write {
-  return schedule(sendFirstVerification, userId, {}, now);
-}
 
 export const resendVerification: Handler<'resendVerification'> = async (context, { userId }) => {
   if ((await profileOf(context.db, userId)).emailVerified) return;
@@ -43,7 +39,6 @@ export const verifyEmail: Handler<'verifyEmail'> = ({ db, clock }, { body }) =>
   });
 
 export function markVerified(tx: SqlTransaction, userId: string, now: Date): void {
-  tx.send(sql`
-    UPDATE users SET email_verified_at = coalesce(email_verified_at, ${now}) WHERE id = ${userId}`);
-  voidLinks(tx, userId, 'verify-email');
+  tx.send(setVerified(userId, now));
+  tx.write(voidLinks(userId, 'verify-email'));
 }

@@ -1,10 +1,9 @@
 import { Refusal } from '@mca/core/messages';
 import { createSigner, createVerifier } from 'fast-jwt';
 import { LRUCache } from 'lru-cache';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
-import { defineRead, loadByKey } from '../../platform/db';
+import { defineRead, loadByKey, query, wanted } from '../../platform/db';
 import type { Authenticate } from '../../platform/http/handler';
 
 export const ACCESS_TOKEN_LIFETIME_SECONDS = 15 * 60;
@@ -16,9 +15,13 @@ interface Claims {
   readonly exp: number;
 }
 
-const sessionById = defineRead<{ userId: string; authSubject: string; expiresAt: Date }>(sql`
-  SELECT user_id, auth_subject, expires_at FROM sessions JOIN users ON users.id = user_id
-  WHERE sessions.id = wanted.key::uuid`);
+const sessionById = defineRead(
+  query
+    .selectFrom('sessions')
+    .innerJoin('users', 'users.id', 'userId')
+    .select(['userId', 'authSubject', 'expiresAt'])
+    .where('sessions.id', '=', wanted.id),
+);
 
 export function signAccessToken({ signingKey, clock }: Context, sub: string, sid: string): string {
   const sign = createSigner({

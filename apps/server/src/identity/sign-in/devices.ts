@@ -1,31 +1,35 @@
 import { notFound } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import type { Handler, ReplyOf } from '../../platform/http/handler';
+import { commitWrite, query, selectOwn, update } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
 import { confirmPassword } from './guessing';
-import { asCaller } from './lock-user';
-import { endSessions } from './sessions';
+import { asCaller, endSessions } from './sessions';
 import { UNNAMED_DEVICE } from './sources';
 
 export const listDevices: Handler<'listDevices'> = async ({ db, clock }, caller) => ({
-  items: await db.rows<ReplyOf<'listDevices'>['items'][number]>(sql`
-    SELECT id, coalesce(device_name, ${UNNAMED_DEVICE}) AS name,
-      id = ${caller.sessionId} AS current, device_key IS NOT NULL AS biometrics,
-      created_at AS signed_in_at, refreshed_at AS last_active_at
-    FROM sessions WHERE user_id = ${caller.userId} AND expires_at > ${clock.now()}
-    ORDER BY current DESC, refreshed_at DESC, id`),
+  items: await db.rows(
+    selectOwn('sessions', caller.userId)
+      .select(['id', 'createdAt as signedInAt', 'refreshedAt as lastActiveAt'])
+      .select(sql<string>`coalesce(device_name, ${UNNAMED_DEVICE})`.as('name'))
+      .select(sql<boolean>`id = ${caller.sessionId}`.as('current'))
+      .select(sql<boolean>`device_key IS NOT NULL`.as('biometrics'))
+      .where('expiresAt', '>', clock.now())
+      .orderBy(sql`current DESC, refreshed_at DESC, id`),
+  ),
   nextCursor: null,
 });
 
 // Both ask for the password, so that a thief with an open phone can't keep its owner signed out.
 
 export const signOutDevice: Handler<'signOutDevice'> = async (context, request) => {
-  const { userId, params, body } = request;
-  await confirmPassword(context, userId, body.password, request);
-  const ended = await context.db.run(
-    sql`DELETE FROM sessions WHERE user_id = ${userId} AND id = ${params.id}`,
-  );
-  if (ended === 0) throw notFound('device');
+  const { userId, params } = request;
+  await confirmPassword(context, userId, request.body.password, request);
+  const ending = query
+    .deleteFrom('sessions')
+    .where('userId', '=', userId)
+    .where('id', '=', params.id);
+  if ((await context.db.run(ending)) === 0) throw notFound('device');
 };
 
 export const signOutEverywhere: Handler<'signOutEverywhere'> = async (context, request) => {
@@ -36,10 +40,11 @@ export const signOutEverywhere: Handler<'signOutEverywhere'> = async (context, r
 export const enrolDeviceKey: Handler<'enrolDeviceKey'> = async (context, request) => {
   const { userId, sessionId, body } = request;
   await confirmPassword(context, userId, body.password, request);
-  await context.db.run(
-    sql`UPDATE sessions SET device_key = ${body.publicKey} WHERE id = ${sessionId}`,
+  await commitWrite(
+    context.db,
+    update('sessions', { id: sessionId }, { deviceKey: body.publicKey }),
   );
 };
 
 export const removeDeviceKey: Handler<'removeDeviceKey'> = ({ db }, { sessionId }) =>
-  db.run(sql`UPDATE sessions SET device_key = NULL WHERE id = ${sessionId}`);
+  commitWrite(db, update('sessions', { id: sessionId }, { deviceKey: null }));

@@ -1,15 +1,21 @@
 // Slows wrong passwords without letting a stranger lock the owner out.
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
-import { DAY_MS, HOUR_MS } from '../../platform/clock';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '../../platform/clock';
+import { query, type Row } from '../../platform/db';
 import { inTurn, passwordMatches } from './passwords';
 import { keyedHash } from './secrets';
 import { addressHash } from './sources';
-import { addStrike, forgive, readTallies, type Tally, tooManyAttempts } from './strikes';
+import { addStrike, forgive, strikesOn, type Tally, tooManyAttempts } from './strikes';
 
-export interface Attempt {
+const FIRST_WAIT_MS = 30_000;
+const LONGEST_WAIT_MS = 15 * MINUTE_MS;
+
+/** From the `limit`th strike on, each brings a wait that is twice as long as the last. */
+type Guesses = Tally & { readonly limit: number };
+
+interface Attempt {
   readonly email: string;
   readonly password: string;
   readonly storedHash: string | null | undefined;
@@ -20,15 +26,15 @@ export interface Attempt {
   readonly from: 'stranger' | 'known_source' | 'session';
 }
 
-export function guesserTally(context: Context, email: string, guesser: string): Tally {
+export function guesserTally(context: Context, email: string, guesser: string): Guesses {
   return { key: keyedHash(context, 'guesser', email, guesser), limit: 5, memoryMs: DAY_MS };
 }
 
-function sharedTallies(context: Context, { email, ip }: Attempt): Tally[] {
-  return [
-    { key: keyedHash(context, 'account', email), limit: 20, memoryMs: DAY_MS },
-    { key: addressHash(context, ip), limit: 100, memoryMs: HOUR_MS },
-  ];
+function waitOn({ key, limit }: Guesses, strikes: Row<'strikes'>[], now: Date): number {
+  const row = strikes.find((found) => found.key === key);
+  if (!row || row.count < limit) return 0;
+  const pauseMs = Math.min(FIRST_WAIT_MS * 2 ** (row.count - limit), LONGEST_WAIT_MS);
+  return Math.max(0, row.lastAt.getTime() + pauseMs - now.getTime());
 }
 
 /**
@@ -37,19 +43,24 @@ function sharedTallies(context: Context, { email, ip }: Attempt): Tally[] {
  */
 export function tryPassword(context: Context, attempt: Attempt): Promise<boolean> {
   const own = guesserTally(context, attempt.email, attempt.guesser);
-  const tallies = [own, ...sharedTallies(context, attempt)];
+  const tallies = [
+    own,
+    { key: keyedHash(context, 'account', attempt.email), limit: 20, memoryMs: DAY_MS },
+    { key: addressHash(context, attempt.ip), limit: 100, memoryMs: HOUR_MS },
+  ];
   return inTurn(async () => {
-    const standing = await readTallies(context, tallies);
-    const waitMs = Math.max(...tallies.map((tally) => standing(tally).waitMs));
-    const ownWaitMs = attempt.from === 'stranger' ? waitMs : standing(own).waitMs;
+    const now = context.clock.now();
+    const strikes = await strikesOn(context, tallies);
+    const waitMs = Math.max(...tallies.map((tally) => waitOn(tally, strikes, now)));
+    const ownWaitMs = attempt.from === 'stranger' ? waitMs : waitOn(own, strikes, now);
     if (ownWaitMs > 0) throw tooManyAttempts(ownWaitMs);
 
     if (await passwordMatches(attempt.storedHash, attempt.password)) {
-      if (standing(own).strikes > 0) await forgive(context, own);
+      if (strikes.some(({ key }) => key === own.key)) await forgive(context, own);
       return true;
     }
     await addStrike(context, waitMs > 0 ? [own] : tallies);
-    // The answer that a stranger gets, or it would show whose account is known at this address.
+    // Answered as a stranger would be, or the answer would show who is known at this address.
     if (waitMs > 0 && attempt.from !== 'session') throw tooManyAttempts(waitMs);
     return false;
   });
@@ -65,18 +76,13 @@ export async function confirmPassword(
   password: string,
   { sessionId, ip }: { readonly sessionId: string; readonly ip: string },
 ): Promise<void> {
-  const user = await context.db.row<{ email: string; passwordHash: string | null }>(
-    sql`SELECT email, password_hash FROM users WHERE id = ${userId} AND deleted_at IS NULL`,
+  const user = await context.db.row(
+    query.selectFrom('users').select(['email', 'passwordHash']).where('id', '=', userId),
   );
-  const attempt: Attempt | undefined = user && {
-    email: user.email,
-    password,
-    storedHash: user.passwordHash,
-    ip,
-    guesser: sessionId,
-    from: 'session',
-  };
-  if (!attempt || !(await tryPassword(context, attempt))) {
+  const { email, passwordHash: storedHash } = user ?? {};
+  const attempt = { password, storedHash, ip, guesser: sessionId, from: 'session' } as const;
+  // A deleted user has no email.
+  if (!email || !(await tryPassword(context, { ...attempt, email }))) {
     throw new Refusal('wrong_password', "That password isn't right", {
       status: 403,
       field: 'password',

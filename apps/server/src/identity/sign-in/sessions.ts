@@ -2,12 +2,22 @@ import { randomUUID } from 'node:crypto';
 
 import { MAX_SESSIONS } from '@mca/core/limits';
 import { Refusal } from '@mca/core/messages';
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
+import { lockUser } from '../../ledger';
 import { after, DAY_MS, HOUR_MS } from '../../platform/clock';
-import { insertInto, type SqlTransaction } from '../../platform/db';
-import type { Handler, ReplyOf } from '../../platform/http/handler';
+import {
+  commitWrite,
+  insert,
+  query,
+  remove,
+  type Row,
+  selectOwn,
+  type SqlTransaction,
+  update,
+} from '../../platform/db';
+import type { Caller, Handler, ReplyOf } from '../../platform/http/handler';
 import type { Job } from '../../platform/work/task';
 import { ACCESS_TOKEN_LIFETIME_SECONDS, signAccessToken } from './access-tokens';
 import { newSecret, sha256 } from './secrets';
@@ -16,11 +26,6 @@ import { newSecret, sha256 } from './secrets';
 const SESSION_LIFETIME_MS = 90 * DAY_MS;
 
 export type Tokens = ReplyOf<'issueTokens'>;
-
-interface Session {
-  readonly id: string;
-  readonly userId: string;
-}
 
 /** The caller holds the user's lock, which keeps the limit on sessions under races. */
 export function startSession(
@@ -39,7 +44,7 @@ export function startSession(
     expiresAt: after(now, SESSION_LIFETIME_MS),
   };
   makeRoomForSession(tx, userId, now);
-  tx.send(insertInto('sessions', [session]));
+  tx.write(insert('sessions', session));
   return newTokens(context, tx, session, null);
 }
 
@@ -48,18 +53,34 @@ export function startSession(
  * biometrics go last, since each closed browser tab leaves a session behind.
  */
 function makeRoomForSession(tx: SqlTransaction, userId: string, now: Date): void {
-  tx.send(sql`
-    DELETE FROM sessions WHERE id = ANY (ARRAY(
-      SELECT id FROM sessions WHERE user_id = ${userId} AND expires_at > ${now}
-      ORDER BY device_key IS NULL, refreshed_at DESC, id OFFSET ${MAX_SESSIONS - 1}
-    ))`);
+  const surplus = selectOwn('sessions', userId)
+    .select('id')
+    .where('expiresAt', '>', now)
+    .orderBy(sql`device_key IS NULL, refreshed_at DESC, id`)
+    .offset(MAX_SESSIONS - 1);
+  tx.send(query.deleteFrom('sessions').where('id', '=', sql<string>`ANY (ARRAY${surplus})`));
 }
 
 /** Also voids sign-ins whose password was checked before now. Device keys go with sessions. */
 export function endSessions(tx: SqlTransaction, userId: string, keptSessionId?: string): void {
-  tx.send(sql`UPDATE users SET access_version = access_version + 1 WHERE id = ${userId}`);
-  tx.send(sql`
-    DELETE FROM sessions WHERE user_id = ${userId} AND id IS DISTINCT FROM ${keptSessionId}`);
+  const accessVersion = sql<number>`access_version + 1`;
+  tx.send(query.updateTable('users').set({ accessVersion }).where('id', '=', userId));
+  const all = query.deleteFrom('sessions').where('userId', '=', userId);
+  tx.send(keptSessionId ? all.where('id', '!=', keptSessionId) : all);
+}
+
+/** For a change that a session asked for: a reset or a freeze that got in first stops it. */
+export function asCaller(
+  { db }: Context,
+  { userId, sessionId }: Caller,
+  work: (tx: SqlTransaction) => void | Promise<void>,
+): Promise<void> {
+  const own = selectOwn('sessions', userId).select('id').where('id', '=', sessionId);
+  return db.transaction(async (tx) => {
+    const [user, session] = await Promise.all([lockUser(tx, userId), tx.row(own)]);
+    if (!user || !session) throw sessionEnded();
+    return work(tx);
+  });
 }
 
 /**
@@ -69,21 +90,21 @@ export function endSessions(tx: SqlTransaction, userId: string, keptSessionId?: 
 export async function refreshSession(context: Context, refreshToken: string): Promise<Tokens> {
   const tokenHash = sha256(refreshToken);
   const now = context.clock.now();
+  const byToken = query
+    .selectFrom('refreshTokens')
+    .innerJoin('sessions', 'sessions.id', 'sessionId')
+    .select(['id', 'userId', 'usedTokenHash', 'parentHash'])
+    .where('tokenHash', '=', tokenHash)
+    .where('expiresAt', '>', now);
   const tokens = await context.db.transaction(async (tx) => {
-    const session = await tx.row<Session & { current: boolean }>(sql`
-      SELECT sessions.id, user_id,
-        used_token_hash IS NULL OR used_token_hash IN (token_hash, parent_hash) AS current
-      FROM refresh_tokens JOIN sessions ON sessions.id = session_id
-      WHERE token_hash = ${tokenHash} AND expires_at > ${now}
-      FOR UPDATE OF sessions NOWAIT`);
+    const session = await tx.row(byToken.forUpdate('sessions').noWait());
     if (!session) return undefined;
-    if (!session.current) {
-      tx.send(sql`DELETE FROM sessions WHERE id = ${session.id}`);
+    const { id, usedTokenHash, parentHash } = session;
+    if (![null, tokenHash, parentHash].includes(usedTokenHash)) {
+      tx.write(remove('sessions', { id }));
       return undefined;
     }
-    tx.send(sql`
-      UPDATE sessions SET used_token_hash = ${tokenHash}, refreshed_at = ${now}
-      WHERE id = ${session.id}`);
+    tx.write(update('sessions', { id }, { usedTokenHash: tokenHash, refreshedAt: now }));
     return newTokens(context, tx, session, tokenHash);
   });
   if (!tokens) throw invalidGrant();
@@ -93,16 +114,15 @@ export async function refreshSession(context: Context, refreshToken: string): Pr
 async function newTokens(
   context: Context,
   tx: SqlTransaction,
-  session: Session,
+  session: Pick<Row<'sessions'>, 'id' | 'userId'>,
   parentHash: string | null,
 ): Promise<Tokens> {
-  const user = await tx.row<{ authSubject: string }>(
-    sql`SELECT auth_subject FROM users WHERE id = ${session.userId} AND deleted_at IS NULL`,
-  );
+  const holder = query.selectFrom('users').select('authSubject').where('id', '=', session.userId);
+  const user = await tx.row(holder.where('deletedAt', 'is', null));
   if (!user) throw invalidGrant();
   const refreshToken = newSecret();
   const stored = { tokenHash: sha256(refreshToken), sessionId: session.id, parentHash };
-  tx.send(insertInto('refresh_tokens', [stored]));
+  tx.write(insert('refreshTokens', stored));
   return {
     accessToken: signAccessToken(context, user.authSubject, session.id),
     refreshToken,
@@ -111,17 +131,21 @@ async function newTokens(
 }
 
 export const signOut: Handler<'signOut'> = ({ db }, { sessionId }) =>
-  db.run(sql`DELETE FROM sessions WHERE id = ${sessionId}`);
+  commitWrite(db, remove('sessions', { id: sessionId }));
 
 export const forgetExpiredSignIns: Job = {
   name: 'forget_expired_sign_ins',
   everyMs: HOUR_MS,
   async run({ db, clock }) {
-    for (const table of ['authorization_codes', 'sessions', 'email_links', 'strikes']) {
-      await db.run(sql`DELETE FROM ${raw(table)} WHERE expires_at <= ${clock.now()}`);
+    for (const table of ['authorizationCodes', 'sessions', 'emailLinks', 'strikes'] as const) {
+      await db.run(query.deleteFrom(table).where('expiresAt', '<=', clock.now()));
     }
   },
 };
+
+export function sessionEnded(): Refusal {
+  return new Refusal('unauthenticated', 'Your session has ended. Sign in again', { status: 401 });
+}
 
 export function invalidGrant(): Refusal {
   return new Refusal('invalid_grant', 'Your session has ended. Sign in again', { status: 401 });

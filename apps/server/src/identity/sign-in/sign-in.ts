@@ -1,46 +1,33 @@
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { accountFrozen, lockUser } from '../../ledger';
 import { after, MINUTE_MS, timeIn } from '../../platform/clock';
-import { insertInto } from '../../platform/db';
+import { commitWrite, insert, query, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { tryPassword } from './guessing';
 import { mayQuoteTo, securityNotice } from './notices';
 import { newSecret, sha256 } from './secrets';
 import { invalidGrant, refreshSession, startSession, type Tokens } from './sessions';
-import { rememberSources, type Source, sourceOf, UNNAMED_DEVICE } from './sources';
+import { rememberSources, sourceOf, UNNAMED_DEVICE } from './sources';
 
 const CODE_LIFETIME_MS = MINUTE_MS;
-
-interface AuthorizationCode extends Source {
-  readonly codeHash: string;
-  readonly userId: string;
-  /** As it stood beside the password that was checked. */
-  readonly accessVersion: number;
-  readonly codeChallenge: string;
-  readonly expiresAt: Date;
-}
-
-interface Claimant {
-  readonly id: string;
-  readonly passwordHash: string;
-  readonly accessVersion: number;
-  readonly frozenAt: Date | null;
-  readonly knownSources: string[];
-}
 
 export const authorize: Handler<'authorize'> = async (context, { body, ip, headers }) => {
   const { db, clock } = context;
   const { email, password } = body;
   const source = sourceOf(context, ip, headers['user-agent'], body);
-  const user = await db.row<Claimant>(sql`
-    SELECT id, password_hash, access_version, frozen_at, ARRAY(
-      SELECT source_hash FROM known_sources
-      WHERE user_id = users.id AND source_hash IN (${source.deviceHash}, ${source.addressHash})
-    ) AS known_sources
-    FROM users WHERE email = ${email}`);
+  const seenBefore = selectOwn('knownSources', sql.ref<string>('users.id'))
+    .select('sourceHash')
+    .where('sourceHash', 'in', [source.deviceHash, source.addressHash]);
+  const user = await db.row(
+    query
+      .selectFrom('users')
+      .select(['id', 'passwordHash', 'accessVersion', 'frozenAt'])
+      .select(sql<string[]>`ARRAY${seenBefore}`.as('knownSources'))
+      .where('email', '=', email),
+  );
   const known = user?.knownSources ?? [];
   // Only a secret sets a device apart from its address: a browser's traits can be imitated.
   const ownDevice = body.deviceSecret !== undefined && known.includes(source.deviceHash);
@@ -58,15 +45,16 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
   if (user.frozenAt) throw accountFrozen();
 
   const code = newSecret();
-  const stored: AuthorizationCode = {
+  const stored = {
     ...source,
     codeHash: sha256(code),
     userId: user.id,
+    // If this has changed when the code is used, the password that was checked no longer counts.
     accessVersion: user.accessVersion,
     codeChallenge: body.codeChallenge,
     expiresAt: after(clock.now(), CODE_LIFETIME_MS),
   };
-  await db.run(insertInto('authorization_codes', [stored]));
+  await commitWrite(db, insert('authorizationCodes', stored));
   return { code };
 };
 
@@ -74,17 +62,17 @@ export const issueTokens: Handler<'issueTokens'> = (context, { body }) => {
   const { grantType, code, codeVerifier, refreshToken } = body;
   if (grantType === 'refresh_token' && refreshToken) return refreshSession(context, refreshToken);
   if (grantType === 'authorization_code' && code && codeVerifier) {
-    return exchangeCode(context, code, codeVerifier);
+    return redeemCode(context, code, codeVerifier);
   }
   const needed = grantType === 'refresh_token' ? 'a refreshToken' : 'a code and a codeVerifier';
   throw new Refusal('invalid_request', `This grantType needs ${needed}`, { status: 400 });
 };
 
-async function exchangeCode(context: Context, code: string, verifier: string): Promise<Tokens> {
+async function redeemCode(context: Context, code: string, verifier: string): Promise<Tokens> {
   const now = context.clock.now();
   // Deleted before it is checked, so a code gets one try.
-  const stored = await context.db.row<AuthorizationCode>(
-    sql`DELETE FROM authorization_codes WHERE code_hash = ${sha256(code)} RETURNING *`,
+  const stored = await context.db.row(
+    query.deleteFrom('authorizationCodes').where('codeHash', '=', sha256(code)).returningAll(),
   );
   if (stored?.codeChallenge !== sha256(verifier) || stored.expiresAt <= now) throw invalidGrant();
 

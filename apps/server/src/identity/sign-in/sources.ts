@@ -1,22 +1,23 @@
 // The devices and addresses that an account has been signed in from.
 import { normalizeIP } from '@fastify/rate-limit';
 import Bowser from 'bowser';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
-import { insertInto, type SqlTransaction } from '../../platform/db';
+import {
+  insert,
+  remove,
+  type Row,
+  selectOwn,
+  type SqlTransaction,
+  upsert,
+  type Write,
+} from '../../platform/db';
 import { keyedHash } from './secrets';
 
 const MAX_KNOWN_SOURCES = 100;
 const MAX_USER_AGENT_LENGTH = 300;
 
 export const UNNAMED_DEVICE = 'Unknown device';
-
-export interface Source {
-  readonly deviceHash: string;
-  readonly addressHash: string;
-  readonly deviceName: string | null;
-}
 
 /** An IPv6 network counts as one address, since its holder can pick any within it. */
 export function addressHash(context: Context, ip: string): string {
@@ -29,13 +30,12 @@ export function sourceOf(
   ip: string,
   userAgent: string | undefined,
   { deviceName, deviceSecret }: { deviceName?: string; deviceSecret?: string },
-): Source {
-  const name = deviceName ?? browserName(userAgent);
+): Pick<Row<'authorizationCodes'>, 'deviceHash' | 'addressHash' | 'deviceName'> {
   const traits = deviceSecret ? [deviceSecret] : [normalizeIP(ip), userAgent, deviceName];
   return {
     deviceHash: keyedHash(context, 'device', ...traits),
     addressHash: addressHash(context, ip),
-    deviceName: name,
+    deviceName: deviceName ?? browserName(userAgent),
   };
 }
 
@@ -52,19 +52,15 @@ export async function rememberSources(
   hashes: readonly string[],
   seenAt: Date,
 ): Promise<string[]> {
-  const known = await tx.rows<{ sourceHash: string }>(
-    sql`SELECT source_hash FROM known_sources WHERE user_id = ${userId} ORDER BY seen_at DESC`,
-  );
-  const before = known.map(({ sourceHash }) => sourceHash);
+  const known = selectOwn('knownSources', userId).select('sourceHash').orderBy('seenAt', 'desc');
+  const before = (await tx.rows(known)).map(({ sourceHash }) => sourceHash);
   const oldest = before.slice(MAX_KNOWN_SOURCES - hashes.length);
-  if (oldest.length > 0) {
-    tx.send(sql`
-      DELETE FROM known_sources WHERE user_id = ${userId} AND source_hash = ANY(${oldest})`);
-  }
-  const rows = hashes.map((sourceHash) => ({ userId, sourceHash, seenAt }));
-  tx.send(sql`
-    ${insertInto('known_sources', rows)}
-    ON CONFLICT (user_id, source_hash) DO UPDATE SET seen_at = excluded.seen_at`);
+  tx.write(
+    ...oldest.map((sourceHash) => remove('knownSources', { userId, sourceHash })),
+    ...hashes.map((sourceHash) =>
+      upsert('knownSources', ['userId', 'sourceHash'], { userId, sourceHash, seenAt }),
+    ),
+  );
   return before;
 }
 
@@ -72,12 +68,7 @@ export async function rememberSources(
  * At sign-up and after a reset, everyone is a stranger but the address that chose the password, so
  * the owner gets in even while others are guessing.
  */
-export async function trustOnly(
-  context: Context,
-  tx: SqlTransaction,
-  userId: string,
-  ip: string,
-): Promise<void> {
-  tx.send(sql`DELETE FROM known_sources WHERE user_id = ${userId}`);
-  await rememberSources(tx, userId, [addressHash(context, ip)], context.clock.now());
+export function trustOnly(context: Context, userId: string, ip: string): Write[] {
+  const source = { userId, sourceHash: addressHash(context, ip), seenAt: context.clock.now() };
+  return [remove('knownSources', { userId }), insert('knownSources', source)];
 }

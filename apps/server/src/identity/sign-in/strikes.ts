@@ -1,51 +1,26 @@
-// Counts attempts in the database, so that every server slows the same caller.
+// The counter for limits that must hold across servers. A strike is one counted attempt.
 import { Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { after, HOUR_MS, MINUTE_MS } from '../../platform/clock';
-import { oldRowsOf } from '../../platform/db';
-
-const FIRST_WAIT_MS = 30_000;
-const LONGEST_WAIT_MS = 15 * MINUTE_MS;
+import { commitWrite, query, remove, type Row, rowsOf } from '../../platform/db';
 
 export interface Tally {
   readonly key: string;
-  /** The strike from which each one brings a wait, twice as long as the last. */
-  readonly limit: number;
   /** How long after the first strike they are all forgotten. */
   readonly memoryMs: number;
 }
 
-export interface Standing {
-  readonly strikes: number;
-  readonly waitMs: number;
+type Strikes = Row<'strikes'>;
+
+export function strikesOn({ db, clock }: Context, tallies: readonly Tally[]): Promise<Strikes[]> {
+  const keys = tallies.map(({ key }) => key);
+  const all = query.selectFrom('strikes').selectAll().where('key', 'in', keys);
+  return db.rows(all.where('expiresAt', '>', clock.now()));
 }
 
-interface Count {
-  readonly count: number;
-  readonly expiresAt: Date;
-}
-
-/** Gives each tally's standing. */
-export async function readTallies(
-  { db, clock }: Context,
-  tallies: readonly Tally[],
-): Promise<(tally: Tally) => Standing> {
-  const now = clock.now();
-  const rows = await db.rows<{ key: string; count: number; lastAt: Date }>(sql`
-    SELECT key, count, last_at FROM strikes
-    WHERE key = ANY(${tallies.map(({ key }) => key)}) AND expires_at > ${now}`);
-  return ({ key, limit }) => {
-    const row = rows.find((found) => found.key === key);
-    if (!row || row.count < limit) return { strikes: row?.count ?? 0, waitMs: 0 };
-    const pauseMs = Math.min(FIRST_WAIT_MS * 2 ** (row.count - limit), LONGEST_WAIT_MS);
-    const waitMs = Math.max(0, row.lastAt.getTime() + pauseMs - now.getTime());
-    return { strikes: row.count, waitMs };
-  };
-}
-
-export function addStrike({ db, clock }: Context, tallies: readonly Tally[]): Promise<Count[]> {
+export function addStrike({ db, clock }: Context, tallies: readonly Tally[]): Promise<Strikes[]> {
   const lastAt = clock.now();
   const rows = tallies.map(({ key, memoryMs }) => ({
     key,
@@ -54,26 +29,31 @@ export function addStrike({ db, clock }: Context, tallies: readonly Tally[]): Pr
     expiresAt: after(lastAt, memoryMs),
   }));
   // In order of key, so that two strikes can't deadlock.
-  return db.rows(sql`
-    INSERT INTO strikes AS kept SELECT * FROM ${oldRowsOf('strikes', rows)} ORDER BY key
+  return db.rows(sql<Strikes>`
+    INSERT INTO strikes AS kept SELECT * FROM ${rowsOf('strikes', rows)} ORDER BY key
     ON CONFLICT (key) DO UPDATE
     SET last_at = ${lastAt},
       count = CASE WHEN kept.expires_at > ${lastAt} THEN kept.count + 1 ELSE 1 END,
       expires_at =
         CASE WHEN kept.expires_at > ${lastAt} THEN kept.expires_at ELSE excluded.expires_at END
-    RETURNING count, expires_at`);
+    RETURNING *`);
 }
 
 /** Counts before it checks, in one statement, so that requests sent together can't pass the limit. */
-export async function limitPerHour(context: Context, key: string, limit: number): Promise<void> {
-  const [counted] = await addStrike(context, [{ key, limit, memoryMs: HOUR_MS }]);
+export async function limitPerHour(
+  context: Context,
+  key: string,
+  limit: number,
+  refusal = tooManyAttempts,
+): Promise<void> {
+  const [counted] = await addStrike(context, [{ key, memoryMs: HOUR_MS }]);
   if (counted && counted.count > limit) {
-    throw tooManyAttempts(counted.expiresAt.getTime() - context.clock.now().getTime());
+    throw refusal(counted.expiresAt.getTime() - context.clock.now().getTime());
   }
 }
 
 export async function forgive({ db }: Context, { key }: Tally): Promise<void> {
-  await db.run(sql`DELETE FROM strikes WHERE key = ${key}`);
+  await commitWrite(db, remove('strikes', { key }));
 }
 
 export function tooManyAttempts(waitMs: number): Refusal {

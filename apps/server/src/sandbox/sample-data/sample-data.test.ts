@@ -75,11 +75,8 @@ it('gives a password that confirms a payment', async () => {
 it('makes 30 an hour', async () => {
   const server = await useServer();
   await openSample(server);
-  await server.db.run(sql`
-    INSERT INTO users (id, auth_subject, email, password_hash, name, base_currency, time_zone, created_at)
-    SELECT gen_random_uuid(), gen_random_uuid(), 'sample.' || n || '@example.net', password_hash,
-      name, base_currency, time_zone, created_at
-    FROM users, generate_series(1, 29) AS n`);
+  await server.db.run(sql`UPDATE strikes SET count = count + 28 WHERE key = 'sample-accounts'`);
+  expect((await ask(server)).status).toBe(200);
 
   expect(await ask(server)).toMatchObject({ status: 429, body: { code: 'too_many_samples' } });
   await server.advance(HOUR_MS);

@@ -1,0 +1,39 @@
+// The changes to a user that the ledger's policy goes by.
+import { sql } from 'kysely';
+
+import { after, DAY_MS } from '../../platform/clock';
+import { type Query, query, type Queryable } from '../../platform/db';
+
+const PAYEE_PAUSE_MS = DAY_MS;
+
+const changing = (id: string) => query.updateTable('users').where('id', '=', id);
+
+export function setVerified(userId: string, emailVerifiedAt: Date): Query {
+  return changing(userId).set({ emailVerifiedAt }).where('emailVerifiedAt', 'is', null);
+}
+
+export function setFrozen(userId: string, frozenAt: Date | null): Query {
+  return changing(userId).set({ frozenAt });
+}
+
+/**
+ * Tells whether anything changed. It waits for the row that movements lock, so none that starts
+ * after it can get through.
+ */
+export async function setSuspended(db: Queryable, id: string, at: Date | null): Promise<boolean> {
+  const unlike = changing(id).where('suspendedAt', at ? 'is' : 'is not', null);
+  return (await db.run(unlike.set({ suspendedAt: at }))) > 0;
+}
+
+/**
+ * The pause also covers payees of the day before: an open phone has both a session and the mailbox,
+ * so its thief could add a payee first and reset second. A running pause keeps its start, or a
+ * second reset would clear the payees added since the first.
+ */
+export function pauseNewPayees(userId: string, now: Date): Query {
+  return changing(userId).set({
+    payeePauseEndsAt: after(now, PAYEE_PAUSE_MS),
+    payeePauseBeganAt: sql`CASE WHEN payee_pause_ends_at > ${now}
+      THEN payee_pause_began_at ELSE ${after(now, -PAYEE_PAUSE_MS)} END`,
+  });
+}
