@@ -5,8 +5,8 @@ import type { Currency } from '@mca/core/money';
 import type { InjectOptions } from 'fastify';
 
 import { issueCard } from '../../src/card/cards/card';
-import { signAccessToken } from '../../src/identity/sign-in/access-tokens';
-import { hashNewPassword } from '../../src/identity/sign-in/passwords';
+import { hashNewPassword } from '../../src/identity/factors/passwords';
+import { signAccessToken } from '../../src/identity/sessions/access-tokens';
 import { insertInto, sendWrites } from '../../src/platform/db';
 import { PASSWORD } from '../client';
 import { newAccount } from './model/account';

@@ -1,11 +1,11 @@
 import { type SqlTransaction, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { voidLinks } from '../email/links';
+import { securityNotice } from '../email/notices';
+import { confirmPassword } from '../factors/guessing';
+import { hashNewPassword } from '../factors/passwords';
 import { profileOf } from '../profile/profile';
-import { confirmPassword } from '../sign-in/guessing';
-import { securityNotice } from '../sign-in/notices';
-import { hashNewPassword } from '../sign-in/passwords';
-import { asCaller, endSessions } from '../sign-in/sessions';
-import { voidLinks } from './email-links';
+import { asCaller, endSessions } from '../sessions/sessions';
 
 export const changePassword: Handler<'changePassword'> = async (context, request) => {
   const { userId, sessionId, body } = request;

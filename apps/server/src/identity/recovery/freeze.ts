@@ -12,11 +12,11 @@ import {
   type Write,
 } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { securityNotice } from '../email/notices';
+import { confirmPassword } from '../factors/guessing';
+import { sha256 } from '../factors/secrets';
 import { setFrozen } from '../profile/standing';
-import { confirmPassword } from '../sign-in/guessing';
-import { securityNotice } from '../sign-in/notices';
-import { sha256 } from '../sign-in/secrets';
-import { asCaller, endSessions } from '../sign-in/sessions';
+import { asCaller, endSessions } from '../sessions/sessions';
 
 export const FREEZE_PATH = '/freeze';
 

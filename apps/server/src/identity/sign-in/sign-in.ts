@@ -6,11 +6,11 @@ import { accountFrozen, lockUser } from '../../ledger';
 import { after, MINUTE_MS, timeIn } from '../../platform/clock';
 import { commitWrite, insert, query, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { tryPassword } from './guessing';
-import { mayQuoteTo, securityNotice } from './notices';
-import { newSecret, sha256 } from './secrets';
-import { invalidGrant, refreshSession, startSession, type Tokens } from './sessions';
-import { rememberSources, sourceOf, UNNAMED_DEVICE } from './sources';
+import { mayQuoteTo, securityNotice } from '../email/notices';
+import { tryPassword } from '../factors/guessing';
+import { newSecret, sha256 } from '../factors/secrets';
+import { rememberSources, sourceOf, UNNAMED_DEVICE } from '../factors/sources';
+import { invalidGrant, refreshSession, startSession, type Tokens } from '../sessions/sessions';
 
 const CODE_LIFETIME_MS = MINUTE_MS;
 

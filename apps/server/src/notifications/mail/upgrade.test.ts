@@ -9,12 +9,12 @@ import { expect, it, onTestFinished } from 'vitest';
 
 import { emailsTo, lastLink, resetWith } from '../../../test/security';
 import { newDatabase, startServer } from '../../../test/server';
+import { sha256 } from '../../identity/factors/secrets';
+import { MIGRATIONS_DIR } from '../../paths';
 import { after, MINUTE_MS } from '../../platform/clock';
+import { insertInto } from '../../platform/db/legacy';
 import { migrate } from '../../platform/db/migrations';
 import { createPool } from '../../platform/db/pool';
-import { insertInto } from '../../platform/db/legacy';
-import { MIGRATIONS_DIR } from '../../paths';
-import { sha256 } from '../../identity/sign-in/secrets';
 
 const NOW = new Date('2026-06-15T12:00:00Z');
 const EMAIL = 'traveller@example.test';

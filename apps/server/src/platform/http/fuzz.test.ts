@@ -12,7 +12,7 @@ import { PASSWORD, PAYEES } from '../../../test/client';
 import { requestsTo } from '../../../test/fuzzed-requests';
 import { operatorOf } from '../../../test/operator';
 import { useServer } from '../../../test/use-server';
-import { signAccessToken } from '../../identity/sign-in/access-tokens';
+import { signAccessToken } from '../../identity/sessions/access-tokens';
 import { DAY_MS } from '../clock';
 
 const seed = Number(process.env.FUZZ_SEED ?? 1);

@@ -1,6 +1,6 @@
 // Sentences that refuse nothing: alerts, the reasons for a status, and obstacles to closing.
 import type { Currency } from '../../money';
-import type { TransactionType } from '../../transactions/facts';
+import type { TransactionType } from '../../transactions';
 import type { Amount, Amounts, Catalogue } from '../entry';
 
 const LARGE: Record<TransactionType, [title: string, toCounterparty: string]> = {

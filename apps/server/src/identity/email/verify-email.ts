@@ -3,11 +3,11 @@ import { Refusal } from '@mca/core/messages';
 import type { SqlTransaction } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import type { Task } from '../../platform/work/task';
+import { keyedHash } from '../factors/secrets';
+import { limitPerHour } from '../factors/strikes';
 import { profileOf } from '../profile/profile';
 import { setVerified } from '../profile/standing';
-import { keyedHash } from '../sign-in/secrets';
-import { limitPerHour } from '../sign-in/strikes';
-import { emailLink, linkOwner, showInSandbox, voidLinks } from './email-links';
+import { emailLink, linkOwner, showInSandbox, voidLinks } from './links';
 
 /** Undelivered links don't count towards a user's five, so this limit protects the mail server. */
 const RESENDS_AN_HOUR = 30;

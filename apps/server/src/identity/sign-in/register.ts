@@ -3,15 +3,15 @@ import { BlockList, isIPv6 } from 'node:net';
 
 import { Refusal } from '@mca/core/messages';
 
-import type { Context } from '../context';
-import { query } from '../platform/db';
-import type { Handler } from '../platform/http/handler';
-import { schedule } from '../platform/work/task';
-import { sendFirstVerification } from './recovery/verify-email';
-import { hashNewPassword } from './sign-in/passwords';
-import { keyedHash } from './sign-in/secrets';
-import { addressHash, trustOnly } from './sign-in/sources';
-import { limitPerHour } from './sign-in/strikes';
+import type { Context } from '../../context';
+import { query } from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+import { schedule } from '../../platform/work/task';
+import { sendFirstVerification } from '../email/verify-email';
+import { hashNewPassword } from '../factors/passwords';
+import { keyedHash } from '../factors/secrets';
+import { addressHash, trustOnly } from '../factors/sources';
+import { limitPerHour } from '../factors/strikes';
 
 const LOOPBACK = new BlockList();
 LOOPBACK.addSubnet('127.0.0.0', 8);

@@ -2,9 +2,9 @@ import { randomUUID } from 'node:crypto';
 
 import { expect, it } from 'vitest';
 
-import { PASSWORD } from '../../test/client';
-import { useServer } from '../../test/use-server';
-import { HOUR_MS } from '../platform/clock';
+import { PASSWORD } from '../../../test/client';
+import { useServer } from '../../../test/use-server';
+import { HOUR_MS } from '../../platform/clock';
 
 const server = await useServer({ SIGN_UPS_PER_HOUR: '2', TRUST_PROXY: 'loopback' });
 

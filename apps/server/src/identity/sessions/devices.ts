@@ -3,9 +3,9 @@ import { sql } from 'kysely';
 
 import { commitWrite, query, selectOwn, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { confirmPassword } from './guessing';
+import { confirmPassword } from '../factors/guessing';
+import { UNNAMED_DEVICE } from '../factors/sources';
 import { asCaller, endSessions } from './sessions';
-import { UNNAMED_DEVICE } from './sources';
 
 export const listDevices: Handler<'listDevices'> = async ({ db, clock }, caller) => ({
   items: await db.rows(

@@ -19,8 +19,8 @@ import {
 } from '../../platform/db';
 import type { Caller, Handler, ReplyOf } from '../../platform/http/handler';
 import type { Job } from '../../platform/work/task';
+import { newSecret, sha256 } from '../factors/secrets';
 import { ACCESS_TOKEN_LIFETIME_SECONDS, signAccessToken } from './access-tokens';
-import { newSecret, sha256 } from './secrets';
 
 /** Counted from sign-in, however often the session is refreshed. */
 const SESSION_LIFETIME_MS = 90 * DAY_MS;

@@ -10,7 +10,7 @@ import { deliver, MAIL_RETRIES } from '../../notifications';
 import { after } from '../../platform/clock';
 import { insert, query, type Queryable, remove, selectOwn, type Write } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
-import { keyedHash, sha256 } from '../sign-in/secrets';
+import { keyedHash, sha256 } from '../factors/secrets';
 import { LINK_KINDS, type LinkPurpose } from './link-kinds';
 
 /** Earlier links stay good, so a stranger's requests can neither flood nor void the owner's. */
