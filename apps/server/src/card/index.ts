@@ -15,13 +15,12 @@ import { settleWithProcessor } from './purchases/settlement';
 import { waitingCommands } from './purchases/waiting-commands';
 import { tables } from './tables';
 
-export { cardOfUser, issueCard, lockCard } from './cards/card';
+export { cardOfUser } from './cards/card';
 export type { CardProcessor } from './processors/card-processor';
 export { createWebhookProcessor } from './processors/webhook-processor';
 export type { CardEvent, Outcome } from './purchases/answers';
 export { currencyUnsupported } from './purchases/apply-event';
 export { receiveWebhook } from './purchases/receive-event';
-export { UNSENT_SETTLEMENTS } from './purchases/settlement';
 export { countWaitingEvents } from './purchases/waiting-events';
 
 export const card: Domain = {
@@ -43,5 +42,5 @@ export const card: Domain = {
   },
   tasks: [expireHold, priceCapture, priceRefund, recordLateDecline, settleWithProcessor],
   jobs: [forgetOldAnswers],
-  commands: [...waitingCommands],
+  commands: waitingCommands,
 };

@@ -1,5 +1,3 @@
-import { tables } from './tables';
-
 import type { Domain } from '../domain';
 import { createConversion } from './conversions/convert';
 import { createQuote } from './quotes/create-quote';
@@ -7,6 +5,7 @@ import { forgetOldQuotes } from './quotes/quote';
 import { backfillRates, refreshRates } from './rates/jobs';
 import { getPairRates } from './rates/pair-rates';
 import { getWatchlist, unwatchPair, watchPair } from './rates/watchlist';
+import { tables } from './tables';
 
 export { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from './quotes/quote';
 export { chooseRateVendor } from './sources/choose-vendor';
@@ -17,7 +16,6 @@ export { createSimulatedFeed } from './sources/simulated-feed';
 export const exchange: Domain = {
   name: 'exchange',
   tables,
-
   handlers: { createConversion, createQuote, getPairRates, getWatchlist, watchPair, unwatchPair },
   jobs: [forgetOldQuotes, refreshRates, backfillRates],
 };

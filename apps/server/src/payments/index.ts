@@ -1,9 +1,8 @@
-import { tables } from './tables';
-
 import type { Domain } from '../domain';
 import { createPayee, deletePayee, listPayees, updatePayee } from './payees/payees';
 import { createPayment } from './sending/send-payment';
 import { settlePayment } from './settlement/settle-payment';
+import { tables } from './tables';
 
 export { addMissingDetails } from './settlement/payment';
 export { returned } from './settlement/return-payment';
@@ -25,7 +24,6 @@ export type {
 export const payments: Domain = {
   name: 'payments',
   tables,
-
   handlers: { listPayees, createPayee, updatePayee, deletePayee, createPayment },
   tasks: [settlePayment],
 };

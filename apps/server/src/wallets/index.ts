@@ -1,4 +1,3 @@
-import { tables } from './tables';
 import { obstaclesToDeletion } from './balances/obstacles';
 import type { Domain } from '../domain';
 import { closeWallet, getWalletClosure, giveUpRemainder } from './balances/close-wallet';
@@ -8,6 +7,7 @@ import { cancelDeposit } from './deposits/cancel-deposit';
 import { createDeposit } from './deposits/create-deposit';
 import { setFee, showFees } from './fees/commands';
 import { listFees } from './fees/schedule';
+import { tables } from './tables';
 
 export { creditReturn, type ReturnCredit } from './balances/credit-return';
 export { MAX_PENDING_LISTED, pendingObstacle } from './balances/obstacles';
@@ -19,8 +19,7 @@ export type {
   FundingProvider,
 } from './deposits/funding-provider';
 export { reversedDeposit } from './deposits/reverse-deposit';
-export { checkExpectedFee } from './fees/expected-fee';
-export { scheduledFee } from './fees/schedule';
+export { checkExpectedFee, scheduledFee } from './fees/schedule';
 export {
   checkBankMoves,
   checkHoldable,

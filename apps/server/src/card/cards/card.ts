@@ -53,14 +53,9 @@ export function newCard(userId: string, currency: Currency): Card {
   return { userId, id: randomUUID(), last4, currency, state: 'active', stateVersion: 0 };
 }
 
+const BY_OLD_ID = CARDS.innerJoin('replacedCards as old', 'old.userId', 'cards.userId');
 const presentCard = defineRead(
-  CARDS.where('id', '=', wanted.id).unionAll(
-    CARDS.innerJoin('replacedCards as old', 'old.userId', 'cards.userId').where(
-      'old.id',
-      '=',
-      wanted.id,
-    ),
-  ),
+  CARDS.where('id', '=', wanted.id).unionAll(BY_OLD_ID.where('old.id', '=', wanted.id)),
   first,
 );
 

@@ -23,13 +23,13 @@ export function authorize(purchase: Purchase, cardId: string): Decision {
   const { currency, amountMinor } = subject.amount;
   const held = stored?.received;
   const isHeld = stored?.status === 'pending';
-  const isLive = isHeld || stored?.status === 'completed';
+  const isFunded = isHeld || stored?.status === 'completed';
   // A later event got here first, and already covers this one.
-  if (isLive && held?.currency === currency && held.amountMinor >= amountMinor) return {};
+  if (isFunded && held?.currency === currency && held.amountMinor >= amountMinor) return {};
   if (hold.isClosed) {
     throw new Refusal(
       'hold_closed',
-      isLive ? 'This purchase has already been captured' : 'This hold has already been released',
+      isFunded ? 'This purchase has already been captured' : 'This hold has already been released',
     );
   }
 
@@ -41,8 +41,6 @@ export function authorize(purchase: Purchase, cardId: string): Decision {
 /** Opens, raises or lowers the hold, so that it covers this amount and its fee. */
 export function holdFor(purchase: Purchase, amountMinor: bigint): Decision {
   const { subject, stored, hold, terms, feeMinor } = purchase;
-  const { userId, id } = subject;
-  const isHeld = stored?.status === 'pending';
   const funding = fundPurchase(purchase, amountMinor);
   if (!funding) throw rateUnavailable();
   const transaction = recorded(purchase, {
@@ -51,28 +49,19 @@ export function holdFor(purchase: Purchase, amountMinor: bigint): Decision {
     feeMinor,
     exchanged: exchangedFor(terms, funding.mainMinor),
   });
-  return {
-    transaction,
-    transfers: adjustHold(terms, hold, funding),
-    writes: [
-      saveHold(purchase, { ...funding, rate: decimalRateOf(terms) }),
-      ...(isHeld
-        ? []
-        : [
-            schedule(
-              expireHold,
-              userId,
-              { id },
-              expiryOf(transaction.createdAt, transaction.merchant.category),
-            ),
-          ]),
-    ],
-  };
+  const writes = [saveHold(purchase, { ...funding, rate: decimalRateOf(terms) })];
+  if (stored?.status !== 'pending') {
+    const expiresAt = expiryOf(transaction.createdAt, transaction.merchant.category);
+    writes.push(schedule(expireHold, subject.userId, { id: subject.id }, expiresAt));
+  }
+  return { transaction, transfers: adjustHold(terms, hold, funding), writes };
 }
 
 function checkCard({ books, card }: Purchase, cardId: string): void {
   // Sooner than the pipeline would ask, since a freeze also locks the card and is the truer reason.
-  checkPolicy('card_request', { books, transaction: { type: 'card_spend', status: 'pending' } });
+  // What is owed is left to the pipeline, so that whoever has a lost card isn't told of it.
+  const transaction = { type: 'card_spend', status: 'pending' } as const;
+  checkPolicy('card_request', { books: { ...books, accounts: [] }, transaction });
   if (cardId !== card.id) throw new Refusal('card_replaced', 'This card has been replaced');
   if (card.state === 'locked') {
     throw new Refusal('card_locked', 'Your card is locked. Turn off safe mode to spend');

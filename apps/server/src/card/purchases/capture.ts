@@ -16,7 +16,7 @@ import {
   recorded,
   saveHold,
 } from './purchase';
-import { RATE_RETRY_MS, scheduleSettlement } from './settlement';
+import { RATE_RETRY_MS, settle } from './settlement';
 
 /**
  * Never declined: the merchant has been promised the money. One in another currency than its hold
@@ -24,8 +24,8 @@ import { RATE_RETRY_MS, scheduleSettlement } from './settlement';
  */
 export function capture(purchase: Purchase, capturedMinor: bigint): Decision {
   const { stored, hold, terms } = purchase;
-  const isLive = stored?.status === 'pending' || stored?.status === 'completed';
-  if (!isLive || stored.paid.currency === terms.currency) return charge(purchase, capturedMinor);
+  const isFunded = stored?.status === 'pending' || stored?.status === 'completed';
+  if (!isFunded || stored.paid.currency === terms.currency) return charge(purchase, capturedMinor);
   if (hold.isClosed) throw currencyMismatch(stored);
 
   const released = adjustHold({ ...terms, currency: stored.paid.currency }, hold, NO_FUNDING);
@@ -41,30 +41,21 @@ function charge(purchase: Purchase, capturedMinor: bigint): Decision {
   if (!funding) return capturedMinor > 0n ? awaitRate(purchase, amountMinor) : {};
 
   const earlier = stored?.status === 'completed' ? stored : undefined;
+  const totalMinor = amountMinor + (earlier?.received.amountMinor ?? 0n);
+  const mainMinor = funding.mainMinor + (earlier?.exchanged?.cost.amountMinor ?? 0n);
   const transaction = recorded(purchase, {
     status: 'completed',
-    received: {
-      currency: terms.currency,
-      amountMinor: amountMinor + (earlier?.received.amountMinor ?? 0n),
-    },
+    received: { currency: terms.currency, amountMinor: totalMinor },
     feeMinor: earlier?.feeMinor ?? feeMinor,
-    exchanged: exchangedFor(
-      terms,
-      funding.mainMinor + (earlier?.exchanged?.cost.amountMinor ?? 0n),
-    ),
+    exchanged: exchangedFor(terms, mainMinor),
   });
   return {
     transaction,
     transfers: [...adjustHold(terms, hold, funding), ...payFromHold(terms, funding, feeMinor)],
     mayOverdrawCard: true,
     writes: [
-      saveHold(purchase, {
-        ...NO_FUNDING,
-        unpricedMinor: 0n,
-        rate: decimalRateOf(terms),
-        isClosed: true,
-      }),
-      scheduleSettlement(books, transaction, -amountMinor),
+      saveHold(purchase, { ...NO_HOLD, rate: decimalRateOf(terms), isClosed: true }),
+      ...settle(books, transaction, -amountMinor),
     ],
   };
 }
@@ -73,16 +64,10 @@ function charge(purchase: Purchase, capturedMinor: bigint): Decision {
 function awaitRate(purchase: Purchase, amountMinor: bigint): Decision {
   const { books, subject, stored, terms, feeMinor } = purchase;
   const retryAt = after(books.now, RATE_RETRY_MS);
+  const received = { currency: terms.currency, amountMinor };
+  const pending = { status: 'pending', received, feeMinor, exchanged: null } as const;
   return {
-    transaction:
-      stored?.status === 'completed'
-        ? stored
-        : recorded(purchase, {
-            status: 'pending',
-            received: { currency: terms.currency, amountMinor },
-            feeMinor,
-            exchanged: null,
-          }),
+    transaction: stored?.status === 'completed' ? stored : recorded(purchase, pending),
     writes: [
       saveHold(purchase, { unpricedMinor: amountMinor, isClosed: true }),
       schedule(priceCapture, subject.userId, { id: subject.id }, retryAt),

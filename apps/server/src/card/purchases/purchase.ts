@@ -14,7 +14,7 @@ import {
   revised,
   type Transaction,
 } from '../../ledger';
-import { defineRead, selectOwn, upsert, wanted, type Write } from '../../platform/db';
+import { defineRead, type Row, selectOwn, upsert, wanted, type Write } from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { type Card, cardOfUser } from '../cards/card';
 import { fund, type Funding, NO_FUNDING, type Terms } from './funding';
@@ -27,12 +27,7 @@ export interface Subject {
   readonly merchant: Merchant;
 }
 
-/** The columns of `card_holds`, which explains them. */
-interface Hold extends Funding {
-  readonly unpricedMinor: bigint;
-  readonly rate: string | null;
-  readonly isClosed: boolean;
-}
+type Hold = Omit<Row<'cardHolds'>, 'userId' | 'transactionId'>;
 
 /** A purchase as it stands, under its holder's lock. */
 export interface Purchase {
@@ -114,26 +109,18 @@ export function currencyMismatch({ paid }: CardPurchase): Refusal {
   return new Refusal('currency_mismatch', `This purchase is in ${paid.currency}`, { status: 409 });
 }
 
-type Outcome = Pick<
+type Changes = Pick<
   CardPurchase,
   'status' | 'statusReason' | 'received' | 'feeMinor' | 'exchanged'
 >;
 
 /** The purchase's one row, made by whichever event comes first and revised by the rest. */
-export function recorded(purchase: Purchase, outcome: Outcome): Transaction<CardPurchase> {
+export function recorded(purchase: Purchase, given: Changes): Transaction<CardPurchase> {
   const { books, subject, stored } = purchase;
-  const changes = {
-    statusReason: null,
-    ...outcome,
-    ...withFeeOnTop(outcome.received, outcome.feeMinor),
-  };
-  return stored
-    ? revised(books, stored, changes)
-    : newTransaction(books, subject.id, {
-        type: 'card_spend',
-        merchant: subject.merchant,
-        ...changes,
-      });
+  const changes = { statusReason: null, ...given, ...withFeeOnTop(given.received, given.feeMinor) };
+  if (stored) return revised(books, stored, changes);
+  const { id, merchant } = subject;
+  return newTransaction(books, id, { type: 'card_spend', merchant, ...changes });
 }
 
 /** What the main currency pays, if it pays anything. */

@@ -18,7 +18,7 @@ import { schedule, type Task } from '../../platform/work/task';
 import { creditReturn, type ReturnCredit } from '../../wallets';
 import { cardOfUser } from '../cards/card';
 import type { Subject } from './purchase';
-import { RATE_RETRY_MS, scheduleSettlement } from './settlement';
+import { RATE_RETRY_MS, settle } from './settlement';
 
 /** A refund stands alone, so it may come before its purchase. Without a rate it stays pending. */
 export function refund(subject: Subject, table: RateTable | undefined): Movement {
@@ -46,19 +46,13 @@ export function refund(subject: Subject, table: RateTable | undefined): Movement
           writes: [schedule(priceRefund, userId, { id }, after(books.now, RATE_RETRY_MS))],
         };
       }
-      const changes = {
-        status: 'completed',
-        received: credit.credited,
-        rate: credit.rate,
-      } as const;
+      const { credited: received, rate, transfers } = credit;
+      const changes = { status: 'completed', received, rate } as const;
       const transaction = stored
         ? revised(books, stored, changes)
         : newTransaction(books, id, { ...waiting, ...changes });
-      return {
-        transaction,
-        transfers: credit.transfers,
-        writes: [scheduleSettlement(books, transaction, transaction.paid.amountMinor)],
-      };
+      const writes = settle(books, transaction, transaction.paid.amountMinor);
+      return { transaction, transfers, writes };
     },
   });
 }

@@ -16,14 +16,9 @@ export function release(purchase: Purchase, statusReason: string): Decision {
   if (stored?.status === 'failed') return { writes };
 
   const received = stored?.received ?? subject.amount;
+  const reversed = { status: 'reversed', statusReason, received, feeMinor: 0n } as const;
   return {
-    transaction: recorded(purchase, {
-      status: 'reversed',
-      statusReason,
-      received,
-      feeMinor: 0n,
-      exchanged: stored?.exchanged ?? null,
-    }),
+    transaction: recorded(purchase, { ...reversed, exchanged: stored?.exchanged ?? null }),
     transfers: adjustHold({ ...terms, currency: received.currency }, hold, NO_FUNDING),
     writes,
   };

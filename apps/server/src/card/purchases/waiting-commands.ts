@@ -2,26 +2,26 @@ import { currency as currencyCode, id as uuid } from '@mca/core/contract/fields'
 import { Refusal } from '@mca/core/messages';
 import { type Currency, formatMoney } from '@mca/core/money';
 import { parseAmount } from '@mca/core/pricing';
-import sql from 'sql-template-tag';
+import type { Category } from '@mca/core/transactions';
 
 import { audited } from '../../platform/cli/audited';
 import { checked } from '../../platform/cli/checked';
 import { inColumns } from '../../platform/cli/columns';
 import type { OpsCommand } from '../../platform/cli/command';
+import { commitWrite, query, remove } from '../../platform/db';
 import { applyEvent } from './apply-event';
-import type { WaitingEvent } from './waiting-events';
 
 const MAX_LISTED = 1000;
 const HEADING = ['Id', 'Type', 'Minor units', "Processor's transaction", 'Merchant'];
+
+const WAITING = query.selectFrom('waitingCardEvents').selectAll();
 
 const list: OpsCommand = {
   name: 'card-events',
   description: `list captures and refunds outside our currencies, up to ${MAX_LISTED}`,
   async run(open) {
     const { db } = await open();
-    const events = await db.rows<WaitingEvent>(
-      sql`SELECT * FROM waiting_card_events ORDER BY received_at LIMIT ${MAX_LISTED}`,
-    );
+    const events = await db.rows(WAITING.orderBy('receivedAt').limit(MAX_LISTED));
     const rows = events.map(({ id, type, amountMinor, currency, transactionId, merchant }) => [
       id,
       type,
@@ -46,12 +46,12 @@ const book = audited({
     const [id, amount, currency] = command.processedArgs as [string, string, Currency];
     const amountMinor = parseAmount(amount, currency);
     const context = await open();
-    const waiting = sql`FROM waiting_card_events WHERE id = ${id}`;
-    const event = await context.db.row<WaitingEvent>(sql`SELECT * ${waiting}`);
+    const event = await context.db.row(WAITING.where('id', '=', id));
     if (!event) throw new Refusal('not_found', `No waiting card event has the id ${id}`);
 
-    const { userId, type, cardId, transactionId, merchant: name, category, country } = event;
-    const merchant = { name, category: category ?? 'other', country: country ?? undefined };
+    const { userId, type, cardId, transactionId } = event;
+    const category = (event.category ?? 'other') as Category;
+    const merchant = { name: event.merchant, category, country: event.country ?? undefined };
     const data = { cardId, currency, amountMinor, merchant };
     // As an event of its own, so that it posts once even if this is cut short and run again.
     const postTo = (rowId: string): Promise<unknown> =>
@@ -61,7 +61,7 @@ const book = audited({
       if (error instanceof Refusal && error.code === 'id_reused') return postTo(id);
       throw error;
     });
-    await context.db.run(sql`DELETE ${waiting}`);
+    await commitWrite(context.db, remove('waitingCardEvents', { userId, id }));
 
     const record = { userId, transactionId, type, currency, amountMinor };
     const text = `Booked the ${type} at ${formatMoney(amountMinor, currency)}.`;

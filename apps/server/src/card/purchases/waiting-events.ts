@@ -3,28 +3,16 @@
 import { randomUUID } from 'node:crypto';
 
 import type { Currency } from '@mca/core/money';
-import type { Category } from '@mca/core/transactions';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { idReused, type Movement } from '../../ledger';
-import { defineInsert, type Queryable } from '../../platform/db';
+import { insert, query, type Queryable } from '../../platform/db';
 import type { CardEvent } from './answers';
 
-export interface WaitingEvent extends Omit<CardEvent['data'], 'merchant'> {
-  readonly userId: string;
-  readonly id: string;
-  readonly type: CardEvent['type'];
-  readonly merchant: string;
-  readonly category: Category | null;
-  readonly country: string | null;
-  readonly receivedAt: Date;
-}
-
-const insertWaitingEvent = defineInsert<WaitingEvent>('waiting_card_events');
-
-export function keepWaiting(userId: string, { type, data }: CardEvent): Movement {
+export function keepWaiting(userId: string, { type: given, data }: CardEvent): Movement {
+  const type = given === 'refund' ? given : 'capture';
   const { name, category, country = null } = data.merchant;
-  const event = { ...data, userId, id: randomUUID(), type, merchant: name, category, country };
+  const event = { ...data, userId, id: randomUUID(), merchant: name, category, country };
   return {
     initiator: 'card_report',
     userId,
@@ -34,7 +22,9 @@ export function keepWaiting(userId: string, { type, data }: CardEvent): Movement
         throw idReused();
       }
       const erased = holder.deletedAt && { merchant: '', category: null, country: null };
-      return { writes: [insertWaitingEvent({ ...event, ...erased, receivedAt: now })] };
+      return {
+        writes: [insert('waitingCardEvents', { ...event, ...erased, type, receivedAt: now })],
+      };
     },
   };
 }
@@ -43,7 +33,11 @@ export function keepWaiting(userId: string, { type, data }: CardEvent): Movement
 export function countWaitingEvents(
   db: Queryable,
 ): Promise<{ currency: Currency; count: number }[]> {
-  return db.rows(sql`
-    SELECT cards.currency, count(*)::int FROM waiting_card_events JOIN cards USING (user_id)
-    GROUP BY cards.currency`);
+  return db.rows(
+    query
+      .selectFrom('waitingCardEvents')
+      .innerJoin('cards', 'cards.userId', 'waitingCardEvents.userId')
+      .select(['cards.currency', sql<number>`count(*)::int`.as('count')])
+      .groupBy('cards.currency'),
+  );
 }

@@ -1,9 +1,9 @@
 import { beforeFee } from '@mca/core/transactions';
 
-import { type Books, type Creation, exchange, feeTransfer, requireWallet } from '../../ledger';
+import { exchange, feeTransfer, requireWallet } from '../../ledger';
 import type { Handler } from '../../platform/http/handler';
 import { checkExpectedFee } from '../../wallets';
-import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../quotes/quote';
+import { amountsOf, quoteById, spendQuote, usableQuote } from '../quotes/quote';
 
 export const createConversion: Handler<'createConversion'> = ({ ledger }, { userId, body }) =>
   ledger.create({
@@ -15,19 +15,15 @@ export const createConversion: Handler<'createConversion'> = ({ ledger }, { user
     decide(books, { stored }) {
       const quote = usableQuote(books, stored, 'conversion');
       checkExpectedFee(quote.feeMinor, quote.fromCurrency, body.expected);
-      return convertAt(books, quote);
+      const amounts = amountsOf(quote);
+      const walletId = requireWallet(books, quote.fromCurrency).id;
+      return {
+        facts: { type: 'conversion', status: 'completed', walletId, rate: quote.rate, ...amounts },
+        transfers: [
+          ...exchange('wallet', beforeFee(amounts), 'wallet', amounts.received),
+          feeTransfer('wallet', 'fees', quote.fromCurrency, quote.feeMinor),
+        ],
+        writes: [spendQuote(quote)],
+      };
     },
   });
-
-function convertAt(books: Books, quote: Quote): Creation {
-  const amounts = amountsOf(quote);
-  const walletId = requireWallet(books, quote.fromCurrency).id;
-  return {
-    facts: { type: 'conversion', status: 'completed', walletId, rate: quote.rate, ...amounts },
-    transfers: [
-      ...exchange('wallet', beforeFee(amounts), 'wallet', amounts.received),
-      feeTransfer('wallet', 'fees', quote.fromCurrency, quote.feeMinor),
-    ],
-    writes: [spendQuote(quote)],
-  };
-}

@@ -1,21 +1,18 @@
 import { Refusal } from '@mca/core/messages';
 import type { Currency } from '@mca/core/money';
 import { checkPair, isSamePair, type Pair } from '@mca/core/pricing';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
 import { profileOf } from '../../identity';
 import { lockUser } from '../../ledger';
-import { defineRead, loadRead, type Queryable } from '../../platform/db';
+import { defineRead, first, loadRead, type Queryable, selectOwn, upsert } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { ratesOfPair } from './pair-rates';
 
 const MAX_PAIRS = 20;
 const MOST_TRADED: readonly Currency[] = ['EUR', 'USD', 'GBP', 'JPY', 'AUD', 'CHF'];
 
-const savedPairs = defineRead<{ pairs: Pair[] }>(
-  sql`SELECT pairs FROM watchlists WHERE user_id = wanted.user_id`,
-);
+const savedPairs = defineRead(selectOwn('watchlists').select('pairs'), first);
 
 export const getWatchlist: Handler<'getWatchlist'> = async (context, { userId }) =>
   withRates(context, await pairsOf(context.db, userId));
@@ -37,8 +34,8 @@ export const unwatchPair: Handler<'unwatchPair'> = (context, { userId, params })
 
 /** Until its first edit, a list is the base currency against the most traded ones. */
 async function pairsOf(db: Queryable, userId: string): Promise<Pair[]> {
-  const [saved] = await loadRead(db, userId, savedPairs());
-  if (saved) return saved.pairs;
+  const saved = await loadRead(db, userId, savedPairs());
+  if (saved) return saved.pairs as Pair[];
   const { baseCurrency: from } = await profileOf(db, userId);
   return MOST_TRADED.filter((to) => to !== from).map((to) => ({ from, to }));
 }
@@ -52,9 +49,7 @@ async function edit(
     // Edits from two devices take turns, so that neither is lost.
     await lockUser(tx, userId);
     const pairs = change(await pairsOf(tx, userId));
-    await tx.run(sql`
-      INSERT INTO watchlists (user_id, pairs) VALUES (${userId}, ${JSON.stringify(pairs)})
-      ON CONFLICT (user_id) DO UPDATE SET pairs = excluded.pairs`);
+    tx.write(upsert('watchlists', ['userId'], { userId, pairs }));
     return pairs;
   });
   return withRates(context, edited);

@@ -13,10 +13,7 @@ export function localCopy<Value>(
 ): LocalCopy<Value> {
   let copy: { value: Promise<Value>; loadedMs: number } | undefined;
 
-  function forget(): void {
-    copy = undefined;
-  }
-
+  const forget = (): void => (copy = undefined);
   return {
     forget,
     read() {

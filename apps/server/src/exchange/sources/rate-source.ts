@@ -1,5 +1,6 @@
 import { MAX_RATE_AGE_MS } from '@mca/core/limits';
 import { type Currency, type Rate, rateBetween, type RateTable } from '@mca/core/money';
+import type { Pair } from '@mca/core/pricing';
 
 import { after, type Clock } from '../../platform/clock';
 import type { Monitor } from '../../platform/monitor/monitor';
@@ -23,7 +24,7 @@ export interface RateSource {
   getTable(): Promise<RateTable | undefined>;
   getRate(from: Currency, to: Currency): Promise<TimedRate | undefined>;
   /** Daily rates, oldest first, ending with the current one. */
-  getHistory(pair: { from: Currency; to: Currency }, days: number): Promise<TimedRate[]>;
+  getHistory(pair: Pair, days: number): Promise<TimedRate[]>;
 }
 
 export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor): RateSource {
@@ -39,19 +40,15 @@ export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor)
   return {
     simulated: feed.simulated,
     getTable,
-    getRate: async (from, to) => timedRate(await getTable(), from, to),
-    async getHistory({ from, to }, days) {
+    getRate: async (from, to) => timedRate(await getTable(), { from, to }),
+    async getHistory(pair, days) {
       const tables = [...((await feed.daily(days).catch(reportFailure)) ?? []), await getTable()];
-      return tables.flatMap((table) => timedRate(table, from, to) ?? []);
+      return tables.flatMap((table) => timedRate(table, pair) ?? []);
     },
   };
 }
 
-function timedRate(
-  table: RateTable | undefined,
-  from: Currency,
-  to: Currency,
-): TimedRate | undefined {
+function timedRate(table: RateTable | undefined, { from, to }: Pair): TimedRate | undefined {
   const rate = table && rateBetween(table, from, to);
   return table && rate && { rate, asOf: table.asOf };
 }

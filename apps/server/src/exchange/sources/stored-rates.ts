@@ -1,59 +1,62 @@
 import { decodeQuotes, type RateTable, rateToDecimal } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { utcDay } from '../../platform/clock';
-import type { Queryable } from '../../platform/db';
+import { query, type Queryable } from '../../platform/db';
 import type { CheckedTable } from './jumps';
 
-type Quotes = RateTable['quotes'];
-type Stored<Table> = {
-  [Key in keyof Table]: Key extends 'source' | 'asOf' ? Table[Key] : Record<string, string>;
-};
+const COLUMNS = ['source', 'asOf', 'quotes'] as const;
+const LATEST = query.selectFrom('latestRates').select([...COLUMNS, 'accepted', 'jumped']);
 
 export async function loadLatest(db: Queryable): Promise<CheckedTable | undefined> {
-  const row = await db.row<Stored<CheckedTable>>(
-    sql`SELECT source, as_of, quotes, accepted, jumped FROM latest_rates`,
-  );
+  const row = await db.row(LATEST);
   if (!row) return undefined;
   const { quotes, accepted, jumped } = row;
-  return {
-    ...row,
-    quotes: decodeQuotes(quotes),
-    accepted: decodeQuotes(accepted),
-    jumped: decodeQuotes(jumped),
-  };
+  return { ...row, quotes: decode(quotes), accepted: decode(accepted), jumped: decode(jumped) };
 }
 
 export async function saveLatest(db: Queryable, table: CheckedTable): Promise<void> {
   const { source, asOf, quotes, accepted, jumped } = table;
-  await db.run(sql`
-    INSERT INTO latest_rates (source, as_of, quotes, accepted, jumped)
-    VALUES (${source}, ${asOf}, ${encodeQuotes(quotes)}, ${encodeQuotes(accepted)}, ${encodeQuotes(jumped)})
-    ON CONFLICT (only_row) DO UPDATE
-    SET source = excluded.source, as_of = excluded.as_of, quotes = excluded.quotes,
-      accepted = excluded.accepted, jumped = excluded.jumped
-    WHERE latest_rates.as_of < excluded.as_of`);
+  const encoded = { quotes: encode(quotes), accepted: encode(accepted), jumped: encode(jumped) };
+  const row = { source, asOf, ...encoded };
+  await db.run(
+    query
+      .insertInto('latestRates')
+      .values(row)
+      .onConflict((old) =>
+        old.column('onlyRow').doUpdateSet(row).where('latestRates.asOf', '<', asOf),
+      ),
+  );
 }
 
 /** The tables of the given days, oldest first. */
 export async function loadDays(db: Queryable, days: readonly string[]): Promise<RateTable[]> {
-  const rows = await db.rows<Stored<RateTable>>(
-    sql`SELECT source, as_of, quotes FROM daily_rates WHERE day = ANY (${days}) ORDER BY day`,
-  );
-  return rows.map((row) => ({ ...row, quotes: decodeQuotes(row.quotes) }));
+  const daily = query.selectFrom('dailyRates').select(COLUMNS).orderBy('day');
+  const rows = await db.rows(daily.where('day', '=', sql<string>`ANY (${days})`));
+  return rows.map((row) => ({ ...row, quotes: decode(row.quotes) }));
 }
 
 /** A currency that the table lacks keeps the quote it had earlier that day. */
 export async function saveDay(db: Queryable, { source, asOf, quotes }: RateTable): Promise<void> {
-  await db.run(sql`
-    INSERT INTO daily_rates (day, source, as_of, quotes)
-    VALUES (${utcDay(asOf)}, ${source}, ${asOf}, ${encodeQuotes(quotes)})
-    ON CONFLICT (day) DO UPDATE
-    SET as_of = excluded.as_of, quotes = daily_rates.quotes || excluded.quotes
-    WHERE daily_rates.as_of < excluded.as_of AND daily_rates.source = excluded.source`);
+  await db.run(
+    query
+      .insertInto('dailyRates')
+      .values({ day: utcDay(asOf), source, asOf, quotes: encode(quotes) })
+      .onConflict((old) =>
+        old
+          .column('day')
+          .doUpdateSet({ asOf, quotes: sql`daily_rates.quotes || excluded.quotes` })
+          .where('dailyRates.asOf', '<', asOf)
+          .where('dailyRates.source', '=', source),
+      ),
+  );
 }
 
-function encodeQuotes(quotes: Quotes): string {
+function encode(quotes: RateTable['quotes']): string {
   const decimals = Object.entries(quotes).map(([code, rate]) => [code, rateToDecimal(rate)]);
   return JSON.stringify(Object.fromEntries(decimals));
+}
+
+function decode(stored: unknown): RateTable['quotes'] {
+  return decodeQuotes(stored as Record<string, string>);
 }

@@ -5,6 +5,7 @@ import { checkBankDetails } from '@mca/core/bank-details';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
+import { mayQuoteTo, securityNotice } from '../../identity';
 import type { Books } from '../../ledger';
 import {
   defineRead,
@@ -19,7 +20,6 @@ import {
 } from '../../platform/db';
 import type { BodyOf, Handler } from '../../platform/http/handler';
 import type { Beneficiary } from '../settlement/settlement';
-import { payeeNotices } from './payee-notice';
 import { routeFactsOf } from './route';
 import { withVersion } from './version';
 
@@ -28,7 +28,7 @@ const MAX_PAYEES = 1000;
 /** `detailsChangedAt` is when the account that the payee is paid into was last set. */
 export type Payee = Row<'payees'> & Beneficiary;
 
-export type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
+type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
 
 const OF_USER = selectOwn('payees');
 const PAYEES = OF_USER.selectAll().$narrowType<Pick<Beneficiary, 'purpose'>>();
@@ -112,4 +112,21 @@ function isSameAccount(a: PayeeDetails, b: PayeeDetails): boolean {
   return (
     a.country === b.country && a.accountNumber === b.accountNumber && a.bankCode === b.bankCode
   );
+}
+
+function payeeNotices(
+  context: Context,
+  { holder }: Books,
+  change: 'added' | 'changed',
+  payee: PayeeDetails,
+): Write[] {
+  if (!mayQuoteTo(holder, context.config)) return [];
+  const text = 'Payments to this payee will go to the account below.';
+  return [
+    securityNotice(context, holder.id, `A payee was ${change}`, text, [
+      ['Name', payee.name],
+      ['Account ending', payee.accountNumber.slice(-4)],
+      ['Currency', payee.currency],
+    ]),
+  ];
 }

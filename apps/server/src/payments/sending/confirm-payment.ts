@@ -1,13 +1,12 @@
-import { accountFrozen, type Books } from '../../ledger';
-import { defineRead, first, selectOwn, wanted } from '../../platform/db';
-import { confirmPassword, sessionEnded } from '../../identity';
 import { createPublicKey, verify } from 'node:crypto';
 
 import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
+import { confirmPassword, sessionEnded } from '../../identity';
+import { accountFrozen, type Books } from '../../ledger';
+import { defineRead, first, query, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import type { Payee } from '../payees/payees';
 import { checkExpectedPayee } from '../payees/version';
@@ -36,11 +35,14 @@ export async function prepareConfirmation(
 ): Promise<Confirm> {
   const { userId, sessionId, body } = request;
   const { password, signature = '', nonce = '' } = body.confirmation;
-  const refusal = await refusalOf(
+  const checked =
     password === undefined
       ? spendNonce(context, sessionId, nonce)
-      : confirmPassword(context, userId, password, request),
-  );
+      : confirmPassword(context, userId, password, request);
+  const refusal = await checked.catch((error: unknown) => {
+    if (error instanceof Refusal) return error;
+    throw error;
+  });
   return (books, session, stored) => {
     // A freeze ends every session, and is the truer reason.
     if (books.holder.frozenAt) throw accountFrozen();
@@ -56,23 +58,15 @@ export async function prepareConfirmation(
   };
 }
 
-async function refusalOf(check: Promise<void>): Promise<Refusal | undefined> {
-  try {
-    await check;
-    return undefined;
-  } catch (error) {
-    if (error instanceof Refusal) return error;
-    throw error;
-  }
-}
-
 async function spendNonce({ db }: Context, sessionId: string, nonce: string): Promise<void> {
-  const spent = await db.run(sql`
-    INSERT INTO spent_nonces (session_id, nonce)
-    SELECT id, ${nonce} FROM sessions
-    WHERE id = ${sessionId} AND device_key IS NOT NULL FOR KEY SHARE
-    ON CONFLICT DO NOTHING`);
-  if (spent === 0) throw signatureRefused();
+  const session = query
+    .selectFrom('sessions')
+    .select((eb) => ['id', eb.val(nonce).as('nonce')])
+    .where('id', '=', sessionId)
+    .where('deviceKey', 'is not', null)
+    .forKeyShare();
+  const spend = query.insertInto('spentNonces').columns(['sessionId', 'nonce']).expression(session);
+  if ((await db.run(spend.onConflict((used) => used.doNothing()))) === 0) throw signatureRefused();
 }
 
 function checkSignature(deviceKey: string | null, message: Uint8Array, signature: string): void {

@@ -4,7 +4,7 @@ import { checkTypedAmount } from '@mca/core/pricing';
 import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
 
 import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../../exchange';
-import { type Books, type Creation, requireWallet } from '../../ledger';
+import { requireWallet } from '../../ledger';
 import { insert, NO_READ } from '../../platform/db';
 import type { BodyOf, Handler } from '../../platform/http/handler';
 import { schedule } from '../../platform/work/task';
@@ -39,41 +39,30 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
       const amounts = quote ? quoted(body, payee, quote) : unquoted(body, payee, read.feeMinor);
       checkExpectedFee(amounts.feeMinor, amounts.paid.currency, body.expected);
       checkBankMoves(context.config, payee.currency);
-      return pay(books, { id, reference, payee, amounts, quote });
+
+      const { name, country, accountNumber, bankCode, town, purpose } = payee;
+      const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
+      return {
+        facts: {
+          type: 'payment',
+          status: 'pending',
+          walletId: requireWallet(books, amounts.paid.currency).id,
+          rate: quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null,
+          payee: { id: payee.id, name, country },
+          reference,
+          ...amounts,
+        },
+        payeeSetAt: payee.detailsChangedAt,
+        transfers: holdTransfers(amounts),
+        writes: [
+          insert('paymentPayees', { userId, transactionId: id, ...beneficiary }),
+          schedule(settlePayment, userId, { id }, books.now),
+          ...(quote ? [spendQuote(quote)] : []),
+        ],
+      };
     },
   });
 };
-
-interface Order {
-  readonly id: string;
-  readonly reference: string | undefined;
-  readonly payee: Payee;
-  readonly amounts: Amounts;
-  readonly quote: Quote | undefined;
-}
-
-function pay(books: Books, { id, reference, payee, amounts, quote }: Order): Creation {
-  const { userId, name, country, accountNumber, bankCode, town, purpose } = payee;
-  const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
-  return {
-    facts: {
-      type: 'payment',
-      status: 'pending',
-      walletId: requireWallet(books, amounts.paid.currency).id,
-      rate: quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null,
-      payee: { id: payee.id, name, country },
-      reference,
-      ...amounts,
-    },
-    payeeSetAt: payee.detailsChangedAt,
-    transfers: holdTransfers(amounts),
-    writes: [
-      insert('paymentPayees', { userId, transactionId: id, ...beneficiary }),
-      schedule(settlePayment, userId, { id }, books.now),
-      ...(quote ? [spendQuote(quote)] : []),
-    ],
-  };
-}
 
 function unquoted(request: PaymentRequest, payee: Payee, feeMinor = 0n): Amounts {
   checkTypedAmount(request.amountMinor, request.currency);

@@ -53,11 +53,8 @@ export function finishPayment(
     type: 'payment',
     decide(books, _found, payment) {
       if (payment.status !== 'pending') return undefined;
-      const failed = outcome.status === 'failed';
-      return {
-        ...(failed ? refunded(books, payment, outcome.reason) : paidOut(books, payment)),
-        writes,
-      };
+      if (outcome.status === 'completed') return { ...paidOut(books, payment), writes };
+      return { ...refunded(books, payment, outcome.reason), writes };
     },
   });
 }

@@ -11,7 +11,7 @@ import {
   pendingTransactions,
   type Transaction,
 } from '../../ledger';
-import { loadRead } from '../../platform/db';
+import { loadRead, together } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { balanceObstacle, pendingObstacle } from './obstacles';
 import { exitTermsOf, type WaysOut, waysOut } from './ways-out';
@@ -51,10 +51,8 @@ export const getWalletClosure: Handler<'getWalletClosure'> = async (
   context,
   { userId, params },
 ) => {
-  const [accounts, pending] = await Promise.all([
-    loadRead(context.db, userId, accountsOfUser()),
-    loadRead(context.db, userId, pendingTransactions()),
-  ]);
+  const read = together({ accounts: accountsOfUser(), pending: pendingTransactions() });
+  const { accounts, pending } = await loadRead(context.db, userId, read);
   const wallet = walletIn(accounts.filter(isHeldWallet), params.id);
   const ways = waysOut(wallet, accounts, await exitTermsOf(context, wallet));
   const ofBalance = balanceObstacles(wallet, ways);
@@ -75,10 +73,8 @@ export const closeWallet: Handler<'closeWallet'> = ({ ledger }, { userId, params
       const wallet = walletIn(books.accounts, params.id);
       if (!isHeldWallet(wallet)) return {};
       const ofBalance = wallet.balanceMinor > 0n ? [balanceObstacle(wallet)] : [];
-      refuseIfAny(
-        [...ofBalance, ...otherObstacles(wallet, books.accounts, pending)],
-        'wallet_in_use',
-      );
+      const others = otherObstacles(wallet, books.accounts, pending);
+      refuseIfAny([...ofBalance, ...others], 'wallet_in_use');
       return { closesWallet: wallet.currency };
     },
   });
@@ -103,10 +99,8 @@ export const giveUpRemainder: Handler<'giveUpRemainder'> = async (
         throw new Refusal('balance_changed', advice, { status: 409 });
       }
       const ofBalance = balanceObstacles(wallet, waysOut(wallet, books.accounts, terms));
-      refuseIfAny(
-        [...ofBalance, ...otherObstacles(wallet, books.accounts, pending)],
-        'wallet_in_use',
-      );
+      const others = otherObstacles(wallet, books.accounts, pending);
+      refuseIfAny([...ofBalance, ...others], 'wallet_in_use');
       return {
         facts: {
           type: 'fee',

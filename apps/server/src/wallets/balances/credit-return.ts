@@ -34,16 +34,12 @@ export function creditReturn(
   { returned, paidIn, to, table }: MoneyBack,
 ): ReturnCredit | undefined {
   const from = returned.currency;
-  if (from === paidIn || findWallet(books, from)) {
-    return { credited: returned, rate: null, transfers: exchange('trust', returned, to, returned) };
-  }
+  const credit = (credited: Money, rate: string | null): ReturnCredit => {
+    return { credited, rate, transfers: exchange('trust', returned, to, credited) };
+  };
+  if (from === paidIn || findWallet(books, from)) return credit(returned, null);
   const rate = table && rateBetween(table, from, paidIn);
   if (!rate) return undefined;
   const amountMinor = convert(returned.amountMinor, { from, to: paidIn, rate });
-  const credited = { currency: paidIn, amountMinor };
-  return {
-    credited,
-    rate: rateToDecimal(rate),
-    transfers: exchange('trust', returned, to, credited),
-  };
+  return credit({ currency: paidIn, amountMinor }, rateToDecimal(rate));
 }

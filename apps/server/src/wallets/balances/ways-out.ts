@@ -34,13 +34,8 @@ export async function exitTermsOf(
     loadRead(db, userId, scheduledFee('conversion', currency)),
     rates.getTable(),
   ]);
-  return {
-    base,
-    isBaseHoldable: isHoldable(config, base),
-    paymentFeeMinor,
-    conversionFeeMinor,
-    table,
-  };
+  const isBaseHoldable = isHoldable(config, base);
+  return { base, isBaseHoldable, paymentFeeMinor, conversionFeeMinor, table };
 }
 
 export function waysOut(wallet: Account, accounts: readonly Account[], terms: ExitTerms): WaysOut {

@@ -6,8 +6,7 @@ import { withFeeInside } from '@mca/core/transactions';
 import { accountToCredit, pendingTransactions } from '../../ledger';
 import type { Handler } from '../../platform/http/handler';
 import { schedule } from '../../platform/work/task';
-import { checkExpectedFee } from '../fees/expected-fee';
-import { scheduledFee } from '../fees/schedule';
+import { checkExpectedFee, scheduledFee } from '../fees/schedule';
 import { checkBankMoves } from '../trust-accounts';
 import { awaitDeposit } from './await-deposit';
 
@@ -30,15 +29,9 @@ export const createDeposit: Handler<'createDeposit'> = ({ config, ledger }, { us
       // Reserved now, so that the money has somewhere to go when it arrives.
       const wallet = accountToCredit(books, 'wallet', currency);
       checkBankMoves(config, currency);
-      const amounts = withFeeInside(body, feeMinor);
+      const details = { walletId: wallet.id, payerName: null, ...withFeeInside(body, feeMinor) };
       return {
-        facts: {
-          type: 'deposit',
-          status: 'pending',
-          walletId: wallet.id,
-          payerName: null,
-          ...amounts,
-        },
+        facts: { type: 'deposit', status: 'pending', ...details },
         accounts: [wallet],
         writes: [schedule(awaitDeposit, userId, { id }, books.now)],
       };

@@ -23,12 +23,8 @@ export function depositTransfers(
   ];
 }
 
-export function depositOrderOf({
-  userId,
-  id,
-  createdAt,
-  paid,
-}: Transaction<Deposit>): DepositOrder {
+export function depositOrderOf(deposit: Transaction<Deposit>): DepositOrder {
+  const { userId, id, createdAt, paid } = deposit;
   return { userId, id, createdAt, ...paid };
 }
 

@@ -1,12 +1,12 @@
 import { FEE_TYPES, type FeeType } from '@mca/core/contract/fees';
 import { CURRENCIES, type Currency, formatMoney, toDecimal } from '@mca/core/money';
-import sql from 'sql-template-tag';
 
 import { amountOrZero, currencyArgument } from '../../platform/cli/arguments';
 import { askWhoAndWhy } from '../../platform/cli/audited';
 import { inColumns } from '../../platform/cli/columns';
 import type { OpsCommand } from '../../platform/cli/command';
 import { recordedEdit } from '../../platform/cli/recorded-edit';
+import { query } from '../../platform/db';
 
 export const showFees: OpsCommand = {
   name: 'fees',
@@ -15,9 +15,7 @@ export const showFees: OpsCommand = {
   async run(open, { args: [given] }) {
     const shown = given === undefined ? CURRENCIES : [currencyArgument(given)];
     const { db } = await open();
-    const fees = await db.rows<{ type: FeeType; currency: Currency; fee: string }>(
-      sql`SELECT * FROM fees WHERE currency = ANY (${shown}::currency[])`,
-    );
+    const fees = await db.rows(query.selectFrom('fees').selectAll().where('currency', 'in', shown));
     const feeOf = (type: FeeType, currency: Currency): string =>
       fees.find((fee) => fee.type === type && fee.currency === currency)?.fee ??
       toDecimal(0n, currency);
@@ -42,14 +40,11 @@ export const setFee: OpsCommand = {
     const type = feeType(givenType);
     const currency = currencyArgument(code);
     const feeMinor = amountOrZero(amount, currency);
-    await recordedEdit(
-      (await open()).db,
-      command,
-      sql`
-        INSERT INTO fee_schedule (type, currency, fee_minor)
-        VALUES (${type}, ${currency}, ${feeMinor})
-        ON CONFLICT (type, currency) DO UPDATE SET fee_minor = excluded.fee_minor`,
-    );
+    const edit = query
+      .insertInto('feeSchedule')
+      .values({ type, currency, feeMinor })
+      .onConflict((old) => old.columns(['type', 'currency']).doUpdateSet({ feeMinor }));
+    await recordedEdit((await open()).db, command, edit);
     const text = `The ${type} fee in ${currency} is now ${formatMoney(feeMinor, currency)}.`;
     return { ok: true, data: { type, currency, feeMinor }, text };
   },

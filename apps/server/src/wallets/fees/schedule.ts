@@ -1,5 +1,6 @@
 import type { FeeType } from '@mca/core/contract/fees';
-import type { Currency } from '@mca/core/money';
+import { termsChanged } from '@mca/core/messages';
+import { type Currency, formatMoney } from '@mca/core/money';
 import { sql } from 'kysely';
 
 import { coalesceQueries, defineRead, query, type Read, wanted } from '../../platform/db';
@@ -18,6 +19,18 @@ const feeByKey = defineRead(
 /** Read afresh for each operation, so that an operator's edit applies to the very next one. */
 export function scheduledFee(type: FeeType, currency: Currency): Read<bigint> {
   return feeByKey(`${type} ${currency}`);
+}
+
+/** Refuses any fee but the one that the user was shown, even a lower one. */
+export function checkExpectedFee(
+  feeMinor: bigint,
+  currency: Currency,
+  expected?: { feeMinor?: bigint },
+): void {
+  if (expected?.feeMinor === undefined || expected.feeMinor === feeMinor) return;
+  const from = formatMoney(expected.feeMinor, currency);
+  const to = formatMoney(feeMinor, currency);
+  throw termsChanged(`The fee has changed from ${from} to ${to}. Check it, then confirm again`);
 }
 
 const SCHEDULE = query
