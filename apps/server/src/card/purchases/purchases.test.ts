@@ -226,6 +226,10 @@ describe('a capture', () => {
     const next = await purchaseOf(server, user, 'JPY');
     expect(await next.send('authorization', 100)).toMatchObject({ approved: false, reason });
     expect((await user.pay(payee.id, 'GBP', 100)).body).toMatchObject({ detail: reason });
+    await user.put('/v1/card/state', { state: 'locked' });
+    const whileLocked = await next.send('authorization', 100);
+    expect(whileLocked).toMatchObject({ reason: expect.stringContaining('locked') });
+    await user.put('/v1/card/state', { state: 'active' });
     await server.settle();
     expect((await user.read(`/v1/transactions/${underWay.body.id}`)).status).toBe('completed');
     expect(await user.wallets()).toEqual({ GBP: 4800, JPY: 0 });

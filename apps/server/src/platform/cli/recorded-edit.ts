@@ -1,11 +1,11 @@
 import type { Command } from 'commander';
-import sql, { type Sql } from 'sql-template-tag';
+import { sql } from 'kysely';
 
-import type { Database } from '../db';
+import type { Database, Query } from '../db';
 import { whoAndWhy } from './audited';
 
 /** Edits a table whose trigger writes the audit record, and tells the trigger who and why. */
-export function recordedEdit(db: Database, command: Command, edit: Sql): Promise<number> {
+export function recordedEdit(db: Database, command: Command, edit: Query): Promise<number> {
   const { operator, reason } = whoAndWhy(command);
   return db.transaction((tx) => {
     tx.send(sql`
