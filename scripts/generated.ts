@@ -6,8 +6,7 @@ export async function writeOrCheck(command: string, files: Record<string, string
     if (!process.argv.includes('--check')) {
       await writeFile(path, text);
     } else if ((await readFile(path, 'utf8')) !== text) {
-      console.error(`${path} is stale. Run: ${command}`);
-      process.exitCode = 1;
+      throw new Error(`${path} is stale. Run: ${command}`);
     }
   }
 }
