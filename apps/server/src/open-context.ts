@@ -1,7 +1,7 @@
-import type { DestinationStream, Logger } from 'pino';
+import type { Logger } from 'pino';
 
-import { chooseBank } from './choose-bank';
-import { chooseCardProcessor } from './choose-processor';
+import { type Bank, createFileBank } from './banking';
+import { type CardProcessor, createWebhookProcessor } from './card';
 import type { Context } from './context';
 import { domains } from './domains';
 import {
@@ -20,6 +20,8 @@ import { connect } from './platform/db/connect';
 import { checkMigrated } from './platform/db/migrations';
 import { createLog, createMonitor } from './platform/monitor/monitor';
 import { loadSigningKey } from './platform/signing-key';
+import { createSimulatedBank, createSimulatedProcessor } from './sandbox';
+import { trustAccountsOf } from './wallets';
 
 /** A clock, or the way to make one that follows the database's. */
 export type ClockSource = Clock | ((db: Database, log: Logger) => Promise<Clock>);
@@ -33,8 +35,7 @@ export async function openContext(
 ): Promise<Context> {
   checkLiveSettings(config);
   // An operator command's standard output is its result, and nothing else.
-  const output: DestinationStream = role === 'server' ? process.stdout : process.stderr;
-  const log = createLog(config, output);
+  const log = createLog(config, role === 'server' ? process.stdout : process.stderr);
   const monitor = await createMonitor(config, log);
   const db = await connect(config, role, log);
   try {
@@ -71,4 +72,18 @@ export async function openContext(
     await db.close();
     throw error;
   }
+}
+
+export function chooseBank(config: Config, db: Database, clock: Clock): Bank {
+  if (config.MODE === 'sandbox') return createSimulatedBank(db, clock, config.SANDBOX_DELAY_MS);
+  // Now, so that a mistake in the file stops the start and not the first deposit.
+  trustAccountsOf(config);
+  return createFileBank(db, clock);
+}
+
+/** A live server has no card until it is given a processor's secret. */
+export function chooseCardProcessor(config: Config, db: Database): CardProcessor | undefined {
+  const secret = config.CARD_WEBHOOK_SECRET;
+  if (config.MODE === 'sandbox') return createSimulatedProcessor(db, secret);
+  return secret === undefined ? undefined : createWebhookProcessor(secret);
 }

@@ -2,7 +2,7 @@ import { fileURLToPath } from 'node:url';
 
 import sql from 'sql-template-tag';
 
-import { chooseBank } from '../src/choose-bank';
+import { chooseBank } from '../src/open-context';
 import type { SignUpOptions } from './client';
 import { operatorOf } from './operator';
 import { startServer, type TestServer } from './server';

@@ -1,4 +1,4 @@
-import sql, { type Sql } from 'sql-template-tag';
+import { type RawBuilder, sql } from 'kysely';
 
 import type { Database } from '../platform/db';
 
@@ -17,7 +17,7 @@ export interface Audit {
 const MAX_EXAMPLES = 20;
 
 /** Each query returns the rows that break its rule, and shares no code with the pipeline. */
-const RULES: Readonly<Record<string, Sql>> = {
+const RULES: Readonly<Record<string, RawBuilder<unknown>>> = {
   'Every movement sums to zero in each currency': sql`
     SELECT user_id, transaction_id, revision, currency, sum(amount_minor) AS sum_minor FROM entries
     GROUP BY user_id, transaction_id, revision, currency HAVING sum(amount_minor) <> 0`,
@@ -70,10 +70,10 @@ export function auditLedger(db: Database): Promise<Audit> {
     tx.send(sql`SET TRANSACTION ISOLATION LEVEL REPEATABLE READ READ ONLY`);
     const findings: Finding[] = [];
     for (const [rule, query] of Object.entries(RULES)) {
-      const examples = await tx.rows<object>(sql`${query} LIMIT ${MAX_EXAMPLES}`);
+      const examples = await tx.rows(sql<object>`${query} LIMIT ${MAX_EXAMPLES}`);
       if (examples.length > 0) findings.push({ rule, examples });
     }
-    const counts = await tx.row<{ accounts: bigint; entries: bigint }>(sql`
+    const counts = await tx.row(sql<{ accounts: bigint; entries: bigint }>`
       SELECT (SELECT count(*) FROM accounts) AS accounts, (SELECT count(*) FROM entries) AS entries`);
     return { accounts: Number(counts?.accounts), entries: Number(counts?.entries), findings };
   });

@@ -1,5 +1,3 @@
-import { tables } from './tables';
-
 import type { Domain } from '../domain';
 import { auditDaily } from './audit/audit-daily';
 import { auditCommand } from './audit/command';
@@ -8,6 +6,7 @@ import { backup, restore } from './commands/backups';
 import { reinstate, suspend } from './commands/suspension';
 import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
 import { getHealth, getOpenApi, getReadiness, getService } from './service';
+import { tables } from './tables';
 
 export { checkDatabaseMode } from './live/database-mode';
 export { checkLiveSettings } from './live/settings';
@@ -15,7 +14,6 @@ export { checkLiveSettings } from './live/settings';
 export const operations: Domain = {
   name: 'operations',
   tables,
-
   handlers: { getHealth, getReadiness, getOpenApi, getService },
   jobs: [auditDaily],
   commands: [

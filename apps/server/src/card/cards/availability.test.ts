@@ -4,7 +4,7 @@ import { describe, expect, it } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET } from '../../../test/card';
 import { useServer } from '../../../test/use-server';
-import { chooseCardProcessor } from '../../choose-processor';
+import { chooseCardProcessor } from '../../open-context';
 import { readConfig } from '../../platform/config';
 
 const server = await useServer();

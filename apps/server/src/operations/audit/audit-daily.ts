@@ -1,8 +1,7 @@
-import sql from 'sql-template-tag';
-
 import type { Context } from '../../context';
 import { auditLedger } from '../../ledger';
 import { DAY_MS } from '../../platform/clock';
+import { query } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 
 /** As many as the embedded database audits in a fraction of a second. */
@@ -27,6 +26,6 @@ export const auditDaily: Job = {
 /** On Postgres an audit locks no row. The embedded database has one connection, which it takes. */
 async function wouldHoldUpCustomers({ config, db }: Context): Promise<boolean> {
   if (config.DATABASE_URL !== undefined) return false;
-  const beyond = await db.row(sql`SELECT FROM entries OFFSET ${MAX_EMBEDDED_ENTRIES} LIMIT 1`);
-  return beyond !== undefined;
+  const beyond = query.selectFrom('entries').select('userId').offset(MAX_EMBEDDED_ENTRIES).limit(1);
+  return (await db.row(beyond)) !== undefined;
 }

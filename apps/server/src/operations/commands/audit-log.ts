@@ -1,19 +1,9 @@
 import Joi from 'joi';
-import sql from 'sql-template-tag';
 
 import { checked } from '../../platform/cli/checked';
 import { inColumns } from '../../platform/cli/columns';
 import type { OpsCommand } from '../../platform/cli/command';
-
-interface AuditRecord {
-  readonly id: bigint;
-  readonly actedAt: Date;
-  readonly operator: string;
-  readonly action: string;
-  readonly reason: string | null;
-  readonly outcome: 'done' | 'failed' | 'unfinished';
-  readonly details: object;
-}
+import { query, type Row } from '../../platform/db';
 
 const MAX_RECORDS = 10_000;
 const HEADING = ['When', 'Who', 'What', 'Outcome', 'Why', 'Details'];
@@ -27,16 +17,24 @@ export const showAuditLog: OpsCommand = {
       .option('--action <name>', 'show one command only, such as set-fee')
       .option('--last <count>', `how many records, up to ${MAX_RECORDS}`, checked(recordCount), 50),
   async run(open, command) {
-    const { action = null, last } = command.opts<{ action?: string; last: number }>();
+    const { action, last } = command.opts<{ action?: string; last: number }>();
     const { db } = await open();
-    const records = await db.rows<AuditRecord>(sql`
-      SELECT * FROM audit_log WHERE action = coalesce(${action}, action)
-      ORDER BY id DESC LIMIT ${last}`);
+    const all = query.selectFrom('auditLog').selectAll().orderBy('id', 'desc').limit(last);
+    const records = await db.rows(action === undefined ? all : all.where('action', '=', action));
     const table = inColumns([HEADING, ...records.map(cellsOf)], 'left');
     return { ok: true, data: { records }, text: records.length > 0 ? table : 'No records.' };
   },
 };
 
-function cellsOf({ actedAt, operator, action, outcome, reason, details }: AuditRecord): string[] {
-  return [actedAt.toISOString(), operator, action, outcome, reason ?? '', JSON.stringify(details)];
+function cellsOf(record: Row<'auditLog'>): string[] {
+  const { actedAt, operator, action, outcome, reason, details } = record;
+  const cells = [
+    actedAt?.toISOString(),
+    operator,
+    action,
+    outcome,
+    reason,
+    JSON.stringify(details),
+  ];
+  return cells.map((cell) => cell ?? '');
 }

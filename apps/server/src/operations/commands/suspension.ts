@@ -1,10 +1,10 @@
-import { setSuspended } from '../../identity';
 import { email, id } from '@mca/core/contract/fields';
 import type { Command } from 'commander';
-import sql, { type Sql } from 'sql-template-tag';
 
 import type { Context } from '../../context';
+import { setSuspended } from '../../identity';
 import { audited, type AuditedReport } from '../../platform/cli/audited';
+import { query } from '../../platform/db';
 
 const USER = ['<user>', "the user's email address or id"] as const;
 
@@ -33,23 +33,22 @@ async function suspendOrReinstate(
   { args: [given = ''] }: Command,
   suspended: boolean,
 ): Promise<AuditedReport> {
-  const isNamed = userNamed(given);
+  const [column, value] = userKey(given);
   const { db, clock } = await open();
-  const user = await db.row<{ id: string }>(
-    sql`SELECT id FROM users WHERE ${isNamed} AND deleted_at IS NULL`,
-  );
+  const users = query.selectFrom('users').select('id').where('deletedAt', 'is', null);
+  const user = await db.row(users.where(column, '=', value));
   if (!user) throw new Error(`There is no account for ${given}`);
 
   const changed = await setSuspended(db, user.id, suspended ? clock.now() : null);
   const record = { userId: user.id, changed };
-  const state = `${record.changed ? 'is now' : 'was already'} ${suspended ? 'suspended' : 'active'}`;
+  const state = `${changed ? 'is now' : 'was already'} ${suspended ? 'suspended' : 'active'}`;
   return { ok: true, data: record, record, text: `Account ${user.id} ${state}.` };
 }
 
-function userNamed(given: string): Sql {
+function userKey(given: string): ['id' | 'email', string] {
   const asId = id.validate(given.trim());
-  if (!asId.error) return sql`id = ${asId.value}`;
+  if (!asId.error) return ['id', asId.value];
   const asEmail = email.validate(given);
-  if (!asEmail.error) return sql`email = ${asEmail.value}`;
+  if (!asEmail.error) return ['email', asEmail.value];
   throw new Error(`${given} is neither an email address nor a user's id`);
 }

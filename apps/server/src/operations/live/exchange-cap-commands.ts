@@ -1,11 +1,10 @@
 import { formatMoney } from '@mca/core/money';
-import sql from 'sql-template-tag';
 
 import { amountOrZero } from '../../platform/cli/arguments';
 import { askWhoAndWhy } from '../../platform/cli/audited';
 import type { OpsCommand, OpsReport } from '../../platform/cli/command';
 import { recordedEdit } from '../../platform/cli/recorded-edit';
-import type { Queryable } from '../../platform/db';
+import { query, type Queryable } from '../../platform/db';
 
 export const showExchangeCap: OpsCommand = {
   name: 'exchange-cap',
@@ -23,13 +22,13 @@ export const setExchangeCap: OpsCommand = {
   async run(open, command) {
     const capMinor = amountOrZero(command.args[0] ?? '', 'GBP');
     const { db } = await open();
-    await recordedEdit(db, command, sql`UPDATE exchange_cap SET cap_minor = ${capMinor}`);
+    await recordedEdit(db, command, query.updateTable('exchangeCap').set({ capMinor }));
     return reportCap(db);
   },
 };
 
 async function reportCap(db: Queryable): Promise<OpsReport> {
-  const cap = await db.row<{ capMinor: bigint }>(sql`SELECT cap_minor FROM exchange_cap`);
+  const cap = await db.row(query.selectFrom('exchangeCap').select('capMinor'));
   if (!cap) throw new Error('The exchange cap is missing');
   const text = `In live mode a user may exchange ${formatMoney(cap.capMinor, 'GBP')} a day.`;
   return { ok: true, data: cap, text };

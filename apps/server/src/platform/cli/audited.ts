@@ -1,10 +1,9 @@
 import { userInfo } from 'node:os';
 
 import { type Command, InvalidArgumentError, Option } from 'commander';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
-import { toJson } from '../db';
+import { query, toJson } from '../db';
 import type { OpsCommand, OpsReport } from './command';
 
 export interface AuditedReport extends OpsReport {
@@ -24,32 +23,33 @@ export function audited(definition: AuditedCommand): OpsCommand {
     ...definition,
     configure(command) {
       definition.configure?.(command);
-      askWhoAndWhy(command, definition);
+      askWhoAndWhy(command, definition.routine);
     },
     async run(open, command) {
-      let started: Promise<Started> | undefined;
-      const openOnRecord = async (): Promise<Context> =>
-        (await (started ??= start(open, command))).context;
+      let finishing: Promise<FinishRecord> | undefined;
+      async function openOnRecord(): Promise<Context> {
+        const context = await open();
+        await (finishing ??= startRecord(context, command));
+        return context;
+      }
       let report: AuditedReport | undefined;
       try {
         report = await definition.run(openOnRecord, command);
         return report;
       } finally {
-        if (started) await finish(await started, report);
+        const finish = await finishing;
+        await finish?.(report);
       }
     },
   };
 }
 
-export function askWhoAndWhy(
-  command: Command,
-  { routine = false }: { routine?: boolean } = {},
-): void {
+export function askWhoAndWhy(command: Command, isRoutine = false): void {
   command
     .addOption(
       new Option('--reason <text>', 'why, for the audit record; leave personal data out')
         .argParser(someWords)
-        .makeOptionMandatory(!routine),
+        .makeOptionMandatory(!isRoutine),
     )
     .option('--by <name>', 'who, for the audit record (default: your login name)', someWords);
 }
@@ -65,23 +65,15 @@ function someWords(given: string): string {
   return words;
 }
 
-interface Started {
-  readonly context: Context;
-  readonly recordId: bigint | undefined;
-}
+type FinishRecord = (report: AuditedReport | undefined) => Promise<number>;
 
-async function start(open: () => Promise<Context>, command: Command): Promise<Started> {
-  const { operator, reason } = whoAndWhy(command);
-  const context = await open();
-  const record = await context.db.row<{ id: bigint }>(sql`
-    INSERT INTO audit_records (acted_at, operator, action, reason)
-    VALUES (${context.clock.now()}, ${operator}, ${command.name()}, ${reason}) RETURNING id`);
-  return { context, recordId: record?.id };
-}
-
-/** An error's message isn't kept, since it may quote a customer's details. */
-async function finish({ context, recordId }: Started, report?: AuditedReport): Promise<void> {
-  await context.db.run(sql`
-    INSERT INTO audit_outcomes (record_id, ok, details)
-    VALUES (${recordId}, ${report?.ok ?? false}, ${toJson(report?.record ?? {})})`);
+async function startRecord({ db, clock }: Context, command: Command): Promise<FinishRecord> {
+  const record = { actedAt: clock.now(), action: command.name(), ...whoAndWhy(command) };
+  const saved = await db.row(query.insertInto('auditRecords').values(record).returning('id'));
+  if (!saved) throw new Error('The audit record was not saved');
+  return (report) => {
+    // An error's message isn't kept, since it may quote a customer's details.
+    const outcome = { ok: report?.ok ?? false, details: toJson(report?.record ?? {}) };
+    return db.run(query.insertInto('auditOutcomes').values({ recordId: saved.id, ...outcome }));
+  };
 }

@@ -1,6 +1,6 @@
 // Servers share one time, the database's, so that a machine with a wrong clock misdates nothing.
+import { sql } from 'kysely';
 import type { Logger } from 'pino';
-import sql from 'sql-template-tag';
 
 import type { Clock } from '../clock';
 import type { Database, Queryable } from './database';
@@ -8,6 +8,8 @@ import type { Database, Queryable } from './database';
 const TOLERANCE_MS = 2000;
 /** An answer that took longer than this says too little about when the time was read. */
 const SLOW_READING_MS = 500;
+/** The database's clock can be wrong too, so a jump of it is believed only once it has lasted. */
+const JUMP_SETTLES_MS = 30_000;
 
 /** What to add to `performance.now()`, which never jumps, to get the database's time. */
 interface Offset {
@@ -21,29 +23,34 @@ interface Offset {
  */
 export async function checkedClock(db: Database, log: Logger): Promise<Clock> {
   let offset = await readOffset(db);
+  let jump: { readonly to: Offset; readonly seenAtMs: number } | undefined;
   let wasWrong = false;
 
-  /** How far the machine's clock is ahead, or zero when it is near enough. */
-  function leadMs(machineMs: number): number {
-    const offsetMs = machineMs - performance.now();
-    if (offsetMs > offset.mostMs + TOLERANCE_MS) return offsetMs - offset.mostMs;
-    return offsetMs < offset.leastMs - TOLERANCE_MS ? offsetMs - offset.leastMs : 0;
-  }
+  const leadMs = (machineMs: number): number => excessMs(machineMs - performance.now(), offset);
 
   function problem(): string | undefined {
     const seconds = Math.round(leadMs(Date.now()) / 1000);
     if (seconds === 0 && !wasWrong) return undefined;
     const way = seconds > 0 ? 'ahead of' : 'behind';
-    const text = `This machine's clock is ${Math.abs(seconds)} seconds ${way} the database's`;
+    const other = jump ? "the database's before its jump" : "the database's";
+    const text = `This machine's clock is ${Math.abs(seconds)} seconds ${way} ${other}`;
     if (!wasWrong) log.error(text);
     if (seconds === 0) log.info("This machine's clock agrees with the database's again");
     wasWrong = seconds !== 0;
     return wasWrong ? text : undefined;
   }
 
-  db.watch(async (spare) => {
+  db.addCheck(async (spare) => {
     const next = await readOffset(spare);
-    if (next.mostMs - next.leastMs < SLOW_READING_MS) offset = next;
+    if (next.mostMs - next.leastMs >= SLOW_READING_MS) return;
+    if (excessMs(next.mostMs, offset) !== 0) {
+      if (!jump || excessMs(next.mostMs, jump.to) !== 0) {
+        jump = { to: next, seenAtMs: performance.now() };
+      }
+      if (performance.now() < jump.seenAtMs + JUMP_SETTLES_MS) return;
+    }
+    offset = next;
+    jump = undefined;
   });
   return {
     now() {
@@ -54,9 +61,15 @@ export async function checkedClock(db: Database, log: Logger): Promise<Clock> {
   };
 }
 
+/** How far `offsetMs` is above or below the range, or zero when it is near enough. */
+function excessMs(offsetMs: number, { leastMs, mostMs }: Offset): number {
+  if (offsetMs > mostMs + TOLERANCE_MS) return offsetMs - mostMs;
+  return offsetMs < leastMs - TOLERANCE_MS ? offsetMs - leastMs : 0;
+}
+
 async function readOffset(db: Queryable): Promise<Offset> {
   const askedMs = performance.now();
-  const row = await db.row<{ now: Date }>(sql`SELECT clock_timestamp() AS now`);
+  const row = await db.row(sql<{ now: Date }>`SELECT clock_timestamp() AS now`);
   const databaseMs = Number(row?.now);
   return { leastMs: databaseMs - performance.now(), mostMs: databaseMs - askedMs };
 }

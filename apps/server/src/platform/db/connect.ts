@@ -3,11 +3,11 @@ import type { Logger } from 'pino';
 import type { Config } from '../config';
 import { planOnce } from './connection';
 import type { Database } from './database';
-import { trackFaults, watchThrough } from './health';
-import { BRIEF_WAIT_MS, PATIENCE_MS, steppingAside } from './locks';
+import { trackFaults, startHealthChecks } from './health';
+import { BRIEF_WAIT_MS, PATIENCE_MS, retryingOnLocks } from './locks';
 import { migrate } from './migrations';
 import { createPool } from './pool';
-import { APPLICATION_NAME, beginning, COMMAND_SILENCE_MS, endingSilentSessions } from './silence';
+import { APPLICATION_NAME, beginSql, COMMAND_SILENCE_MS, silentSessionCheck } from './silence';
 
 type Role = 'server' | 'operator';
 
@@ -28,16 +28,10 @@ async function connectPostgres(url: string, role: Role, log: Logger): Promise<Da
   const connection = { connectionString: url, application_name: APPLICATION_NAME };
   if (role === 'server') await migrate(connection, { log });
   const faults = trackFaults(log);
-  const briefly = { log, faults, begin: beginning(BRIEF_WAIT_MS) };
-  const pool = createPool(
-    { ...connection, max: POOL_SIZE },
-    // A command keeps no stranger waiting, so it may queue behind another's long import.
-    {
-      log,
-      faults,
-      begin: role === 'server' ? beginning(PATIENCE_MS) : beginning(0, COMMAND_SILENCE_MS),
-    },
-  );
+  const briefly = { log, faults, begin: beginSql(BRIEF_WAIT_MS) };
+  // A command keeps no stranger waiting, so it may queue behind another's long import.
+  const begin = role === 'server' ? beginSql(PATIENCE_MS) : beginSql(0, COMMAND_SILENCE_MS);
+  const pool = createPool({ ...connection, max: POOL_SIZE }, { log, faults, begin });
   const byKey = createPool(
     // eslint-disable-next-line @typescript-eslint/no-misused-promises -- pg awaits onConnect
     { ...connection, max: POOL_SIZE, query_timeout: BY_KEY_TIMEOUT_MS, onConnect: planOnce },
@@ -47,17 +41,12 @@ async function connectPostgres(url: string, role: Role, log: Logger): Promise<Da
     { ...connection, max: SPARE_POOL_SIZE, query_timeout: SPARE_TIMEOUT_MS },
     briefly,
   );
-  const { stop, ...watcher } = watchThrough(spare, faults, log);
-  watcher.watch(endingSilentSessions(log));
-  return {
-    ...steppingAside(pool),
-    ...watcher,
-    byKey,
-    async close() {
-      await stop();
-      await Promise.all([pool, byKey, spare].map((each) => each.close()));
-    },
+  const health = startHealthChecks(spare, faults, log);
+  health.addCheck(silentSessionCheck(log));
+  const close = async (): Promise<void> => {
+    await Promise.all([health.close(), pool.close(), byKey.close()]);
   };
+  return { ...retryingOnLocks(pool), ...health, byKey, close };
 }
 
 /** It has one session, so no lock is ever held against it. */
@@ -69,14 +58,7 @@ async function connectEmbedded(dataDir: string, role: Role, log: Logger): Promis
   if (role === 'server') await migrate(embedded.connection, { isEmbedded: true });
   const faults = trackFaults(log);
   const pool = createPool({ ...embedded.connection, max: 1 }, { log, faults, begin: 'BEGIN' });
-  const { stop, ...watcher } = watchThrough(pool, faults, log);
-  return {
-    ...pool,
-    ...watcher,
-    byKey: pool,
-    async close() {
-      await stop();
-      await pool.close().finally(() => embedded.close());
-    },
-  };
+  const health = startHealthChecks(pool, faults, log);
+  const close = (): Promise<void> => health.close().finally(() => embedded.close());
+  return { ...pool, ...health, byKey: pool, close };
 }

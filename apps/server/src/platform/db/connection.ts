@@ -1,7 +1,7 @@
 import pg from 'pg';
 
 import { DatabaseUnavailable, DiskFull, LockHeld } from './database';
-import type { Statement } from './query';
+import type { SqlText } from './query';
 
 // SQLSTATEs that a new connection may cure: the classes for connections, resources, shutdown and
 // I/O; a silent transaction; a read-only standby; and a statement that a migration has outdated.
@@ -30,7 +30,7 @@ export async function planOnce(client: pg.ClientBase): Promise<void> {
 
 export function execute(
   client: pg.Client,
-  { text, values }: Statement,
+  { text, values }: SqlText,
 ): Promise<pg.QueryArrayResult> {
   // Statements sent in one turn of the event loop leave in one packet.
   const { stream } = client.connection;

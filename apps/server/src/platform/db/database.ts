@@ -29,7 +29,7 @@ export interface Pool extends Queryable {
   close(): Promise<void>;
 }
 
-export type Look = (db: Queryable) => Promise<void>;
+export type HealthCheck = (db: Queryable) => Promise<void>;
 
 export interface Database extends Pool {
   /**
@@ -37,8 +37,8 @@ export interface Database extends Pool {
    * can't take them all, they plan each statement once, and they give up on a held lock at once.
    */
   readonly byKey: Pool;
-  /** Runs `look` every second until the database is closed, on a connection kept for that. */
-  readonly watch: (look: Look) => void;
+  /** Runs `check` every second until the database is closed, on a connection kept for that. */
+  readonly addCheck: (check: HealthCheck) => void;
   /** Why it can't take work just now, if it can't. */
   readonly problem: () => Promise<string | undefined>;
 }

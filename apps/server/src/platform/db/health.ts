@@ -1,11 +1,17 @@
 import { setTimeout as pause } from 'node:timers/promises';
 
+import { sql } from 'kysely';
 import type { Logger } from 'pino';
-import sql from 'sql-template-tag';
 
-import { type Database, DatabaseUnavailable, DiskFull, type Look, type Pool } from './database';
+import {
+  type Database,
+  DatabaseUnavailable,
+  DiskFull,
+  type HealthCheck,
+  type Pool,
+} from './database';
 
-const LOOK_EVERY_MS = 1000;
+const CHECK_EVERY_MS = 1000;
 /** Every request meets the same fault, and one line in this time says enough. */
 const REPEAT_LOG_AFTER_MS = 10_000;
 
@@ -36,46 +42,47 @@ export function trackFaults(log: Logger): Faults {
   };
 }
 
-interface Watcher extends Pick<Database, 'watch' | 'problem'> {
-  readonly stop: () => Promise<void>;
-}
-
-/** Looks after the database through `spare`, whose connections no request can take. */
-export function watchThrough(spare: Pool, faults: Faults, log: Logger): Watcher {
+/** Checks on the database through `spare`, whose connections no request can take. */
+export function startHealthChecks(
+  spare: Pool,
+  faults: Faults,
+  log: Logger,
+): Pick<Database, 'addCheck' | 'problem' | 'close'> {
   const stopping = new AbortController();
-  const looks: Look[] = [lookForRoom];
+  const checks: HealthCheck[] = [checkDiskSpace];
 
   // Reads still work on a full disk, so only a write shows that it is over.
-  async function lookForRoom(): Promise<void> {
+  async function checkDiskSpace(): Promise<void> {
     if (!faults.isDiskFull) return;
     await spare.transaction((tx) => tx.run(TAKE_ROOM));
     faults.isDiskFull = false;
     log.info("The database's disk has room again");
   }
 
-  async function keepLooking(): Promise<void> {
+  async function keepChecking(): Promise<void> {
     const options = { signal: stopping.signal, ref: false };
-    while (await pause(LOOK_EVERY_MS, true, options).catch(() => false)) {
-      for (const look of looks) {
-        await look(spare).catch((error: unknown) => {
+    while (await pause(CHECK_EVERY_MS, true, options).catch(() => false)) {
+      for (const check of checks) {
+        await check(spare).catch((error: unknown) => {
           if (error instanceof DatabaseUnavailable) return;
           log.warn({ err: error }, 'Could not check on the database');
         });
       }
     }
   }
-  const looking = keepLooking();
+  const checking = keepChecking();
 
   return {
-    watch: (look) => void looks.push(look),
+    addCheck: (check) => void checks.push(check),
     problem: () =>
       spare.run(sql`SELECT`).then(
         () => (faults.isDiskFull ? "The database's disk is full" : undefined),
         () => "The database isn't answering",
       ),
-    stop() {
+    async close() {
       stopping.abort();
-      return looking;
+      await checking;
+      await spare.close();
     },
   };
 }

@@ -2,7 +2,7 @@
 import { setTimeout as pause } from 'node:timers/promises';
 
 import { LockHeld, type Pool, type Queryable } from './database';
-import { compile, type Query, type Statement } from './query';
+import { compile, type Query, type SqlText } from './query';
 
 /** Outlasts an ordinary commit, and is too short for anyone else to notice. */
 export const BRIEF_WAIT_MS = 50;
@@ -32,13 +32,13 @@ export async function retryWhileLocked<Result>(
 }
 
 /**
- * Runs again a lone write that meets a lock, and a transaction whose `NOWAIT` is refused. No other
- * transaction is repeated, since the pool lets it wait for at least the whole of our patience.
+ * Repeats a single write that meets a lock, and a transaction whose `NOWAIT` is refused. Any other
+ * transaction that fails on a lock has already waited for `PATIENCE_MS`, so it isn't repeated.
  */
-export function steppingAside(pool: Pool): Pool {
-  function alone<Result>(
+export function retryingOnLocks(pool: Pool): Pool {
+  function sendOne<Result>(
     query: Query,
-    send: (db: Queryable, statement: Statement) => Promise<Result>,
+    send: (db: Queryable, statement: SqlText) => Promise<Result>,
   ): Promise<Result> {
     const statement = compile(query);
     if (!MAY_WRITE.test(statement.text)) return send(pool, statement);
@@ -55,9 +55,9 @@ export function steppingAside(pool: Pool): Pool {
   }
   return {
     ...pool,
-    rows: (query) => alone(query, (db, statement) => db.rows(statement)),
-    row: (query) => alone(query, (db, statement) => db.row(statement)),
-    run: (query) => alone(query, (db, statement) => db.run(statement)),
+    rows: (query) => sendOne(query, (db, statement) => db.rows(statement)),
+    row: (query) => sendOne(query, (db, statement) => db.row(statement)),
+    run: (query) => sendOne(query, (db, statement) => db.run(statement)),
     transaction: (work) => retryWhileLocked(() => pool.transaction(work)),
   };
 }

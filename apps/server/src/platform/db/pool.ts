@@ -36,7 +36,7 @@ export function createPool(config: pg.PoolConfig, { log, faults, begin }: PoolOp
     keepAliveInitialDelayMillis: KEEP_ALIVE_MS,
     connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
   });
-  // Unheard, a dropped connection would end the process. Queries under way get the error too.
+  // Without a listener, a dropped connection would end the process. Queries get the error too.
   pool.on('connect', (client) => client.on('error', () => undefined));
   pool.on('error', (error) => log.warn({ err: error }, 'Lost an idle database connection'));
 
@@ -82,7 +82,7 @@ async function inTransaction<Result>(
     return result;
   };
 
-  async function workAudibly(): Promise<Result> {
+  async function workWithHeartbeat(): Promise<Result> {
     const heartbeat = setInterval(() => void send({ text: 'SELECT' }), HEARTBEAT_MS);
     try {
       const tx: SqlTransaction = {
@@ -98,7 +98,7 @@ async function inTransaction<Result>(
 
   try {
     void send({ text: begin });
-    const result = await workAudibly();
+    const result = await workWithHeartbeat();
     void send({ text: 'COMMIT' });
     await Promise.all(sent);
     return result;

@@ -20,12 +20,12 @@ export type Table = keyof DB;
 export type Row<Name extends Table> = Selectable<DB[Name]>;
 
 /** SQL as the database receives it. */
-export interface Statement {
+export interface SqlText {
   readonly text: string;
   readonly values?: readonly unknown[];
 }
 
-export type Query<Result = unknown> = Compilable<Result> | RawBuilder<Result> | Statement;
+export type Query<Result = unknown> = Compilable<Result> | RawBuilder<Result> | SqlText;
 
 function builderWith(compiler: QueryCompiler): Kysely<DB> {
   return new Kysely({
@@ -45,7 +45,7 @@ export const query: Pick<
   'selectFrom' | 'selectNoFrom' | 'insertInto' | 'updateTable' | 'deleteFrom' | 'with'
 > = builderWith(new PostgresQueryCompiler());
 
-export function compile(built: Query): Statement {
+export function compile(built: Query): SqlText {
   if ('text' in built) return built;
   const compiled = built.compile(query as Kysely<DB>);
   return { text: compiled.sql, values: compiled.parameters };

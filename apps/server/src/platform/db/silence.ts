@@ -1,8 +1,8 @@
 // A process that is stopped, or cut off, in mid-transaction must not keep its locks.
+import { sql } from 'kysely';
 import type { Logger } from 'pino';
-import sql from 'sql-template-tag';
 
-import type { Look } from './database';
+import type { HealthCheck } from './database';
 
 /** Tells our sessions from those of `psql` or `pg_dump`, which are left alone. */
 export const APPLICATION_NAME = 'multi-currency-account';
@@ -13,7 +13,7 @@ const SILENCE_MS = 4000;
 export const COMMAND_SILENCE_MS = 20_000;
 
 /** Set for each transaction, because a pooler keeps no session's settings. Zero waits for ever. */
-export function beginning(lockWaitMs: number, silenceMs = SILENCE_MS): string {
+export function beginSql(lockWaitMs: number, silenceMs = SILENCE_MS): string {
   return `BEGIN; SET LOCAL lock_timeout = ${lockWaitMs};
     SET LOCAL idle_in_transaction_session_timeout = ${silenceMs};
     SET LOCAL application_name = '${APPLICATION_NAME}'`;
@@ -21,13 +21,13 @@ export function beginning(lockWaitMs: number, silenceMs = SILENCE_MS): string {
 
 /**
  * No timeout of Postgres's ends a session whose client stops halfway through sending a statement
- * or reading its rows, so the other servers do. It takes two looks, as a slow statement also waits
+ * or reading its rows, so the other servers do. It takes two checks, as a slow statement also waits
  * on its client for an instant.
  */
-export function endingSilentSessions(log: Logger): Look {
+export function silentSessionCheck(log: Logger): HealthCheck {
   let suspects: string[] = [];
   return async (db) => {
-    const silent = await db.rows<{ statement: string; isEnded: boolean | null }>(sql`
+    const silent = await db.rows(sql<{ statement: string; isEnded: boolean | null }>`
       SELECT statement,
         CASE WHEN statement = ANY (${suspects}) THEN pg_terminate_backend(pid) END AS is_ended
       FROM pg_stat_activity, concat(pid, ' ', state_change) AS statement

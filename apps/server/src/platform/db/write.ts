@@ -2,7 +2,7 @@ import pLimit from 'p-limit';
 
 import { isOutage, type Pool, type SqlTransaction } from './database';
 import { retryWhileLocked } from './locks';
-import { compile, type Query, type Statement } from './query';
+import { compile, type Query, type SqlText } from './query';
 import { coalesceQueries } from './coalesce';
 
 /** A row to write. Writes of one kind leave together, as one statement. */
@@ -34,7 +34,7 @@ export const inOneStatement = defineWrite<readonly Write[]>((lists) => {
   return { text: `WITH ${parts.join()} SELECT`, values };
 });
 
-function statementsFor(lists: readonly (readonly Write[])[]): Statement[] {
+function statementsFor(lists: readonly (readonly Write[])[]): SqlText[] {
   const groups: { statement: Write['statement']; rows: object[] }[] = [];
   for (const writes of lists) {
     let place = 0;

@@ -1,15 +1,9 @@
 import { Gauge, type Registry } from 'prom-client';
-import sql from 'sql-template-tag';
 
 import type { Context } from '../../context';
-import { DatabaseUnavailable } from '../db';
+import { DatabaseUnavailable, query } from '../db';
 
-interface Backlog {
-  readonly name: string;
-  readonly due: number;
-  readonly failing: number;
-  readonly oldestAt: Date;
-}
+const LAST_RECONCILIATION = query.selectFrom('reconciliations').orderBy('id', 'desc').limit(1);
 
 /** Returns the function that brings these gauges up to date. Only a scrape calls it. */
 export function watchDatabase(
@@ -30,20 +24,24 @@ export function watchDatabase(
 
   async function readTables(): Promise<void> {
     const now = clock.now();
-    const backlogs = await db.rows<Backlog>(sql`
-      SELECT name, min(run_at) AS oldest_at,
-        count(*) FILTER (WHERE run_at <= ${now})::int AS due,
-        count(*) FILTER (WHERE failures > 0)::int AS failing
-      FROM tasks GROUP BY name`);
-    const last = await db.row<{ ranAt: Date; ok: boolean }>(
-      sql`SELECT ran_at, ok FROM reconciliations ORDER BY id DESC LIMIT 1`,
+    const backlogs = await db.rows(
+      query
+        .selectFrom('tasks')
+        .select(({ fn }) => [
+          'name',
+          fn.min('runAt').as('oldestAt'),
+          fn.countAll().filterWhere('runAt', '<=', now).as('due'),
+          fn.countAll().filterWhere('failures', '>', 0).as('failing'),
+        ])
+        .groupBy('name'),
     );
+    const last = await db.row(LAST_RECONCILIATION.select(['ranAt', 'ok']));
 
     due.reset();
     failing.reset();
     for (const backlog of backlogs) {
-      due.labels(backlog.name).set(backlog.due);
-      failing.labels(backlog.name).set(backlog.failing);
+      due.labels(backlog.name).set(Number(backlog.due));
+      failing.labels(backlog.name).set(Number(backlog.failing));
     }
     const delaysMs = backlogs.map(({ oldestAt }) => now.getTime() - oldestAt.getTime());
     delay.set(Math.max(0, ...delaysMs) / 1000);

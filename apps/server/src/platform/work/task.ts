@@ -1,5 +1,5 @@
 import type { Context } from '../../context';
-import { insert, query, type Query, type Write } from '../db';
+import { insert, query, type Query, type Row, type Write } from '../db';
 
 /** Follow-up work. It runs at least once, outside any SQL transaction, so make it repeatable. */
 export interface Task<Payload extends object> {
@@ -26,15 +26,6 @@ export interface Job {
   readonly run: (context: Context) => Promise<void>;
 }
 
-interface TaskRow {
-  readonly name: string;
-  readonly userId: string;
-  readonly payload: object;
-  readonly runAt: Date;
-}
-
-const insertTask = (row: TaskRow): Write => insert('tasks', row);
-
 /** A row to commit together with whatever caused the work. The payload must be plain JSON. */
 export function schedule<Payload extends object>(
   task: Task<Payload>,
@@ -42,13 +33,13 @@ export function schedule<Payload extends object>(
   payload: Payload,
   runAt: Date,
 ): Write {
-  return insertTask({ name: task.name, userId, payload, runAt });
+  return insert('tasks', { name: task.name, userId, payload, runAt });
 }
 
 /** Puts off a scheduled task that would run sooner. Any other write is left as it is. */
 export function notBefore(earliest: Date, write: Write): Write {
-  const row = write.row as TaskRow;
-  const later = insertTask({ ...row, runAt: earliest });
+  const row = write.row as Row<'tasks'>;
+  const later = insert('tasks', { ...row, runAt: earliest });
   return later.statement === write.statement && row.runAt < earliest ? later : write;
 }
 

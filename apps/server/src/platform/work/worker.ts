@@ -1,10 +1,10 @@
 import { setTimeout as pause } from 'node:timers/promises';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { after, HOUR_MS } from '../clock';
-import { commitWrite, defineWrite, oldRowsOf } from '../db';
+import { commitWrite, query, remove, type Row, update } from '../db';
 import type { Job, Task } from './task';
 
 export interface Worker {
@@ -14,21 +14,11 @@ export interface Worker {
   drain(): Promise<void>;
 }
 
-interface Claimed {
-  readonly id: bigint;
-  readonly name: string;
-  readonly userId: string;
-  readonly payload: never;
-  /** Since its last good run. */
-  readonly failures: number;
-  readonly claimedAt: Date;
-  readonly leaseEndsAt: Date;
-  /** Null for a task. */
-  readonly everyMs: bigint | null;
-}
+/** A row of `tasks` whose `runAt` is the end of this server's lease. */
+type Claimed = Row<'tasks'> & { userId: string; payload: never; claimedAt: Date };
 
 const POLL_MS = 100;
-const RECALL_EVERY_MS = 5000;
+const RESCHEDULE_EVERY_MS = 5000;
 const CLAIM_SIZE = 64;
 /** How long a claimed task stays with a server that may have died. */
 const LEASE_MS = 30_000;
@@ -42,12 +32,11 @@ export async function createWorker(
   tasks: readonly Task<never>[],
   jobs: readonly Job[],
 ): Promise<Worker> {
-  const { log } = context;
   const names = [...tasks, ...jobs].map(({ name }) => name);
   const running = new Map<Promise<void>, string>();
   const stopping = new AbortController();
   let loop: Promise<void> | undefined;
-  let recallAtMs = 0;
+  let rescheduleAtMs = 0;
 
   for (const job of jobs) await registerJob(context, job);
 
@@ -78,9 +67,9 @@ export async function createWorker(
   }
 
   async function lookForWork(): Promise<number> {
-    if (performance.now() >= recallAtMs) {
-      recallAtMs = performance.now() + RECALL_EVERY_MS;
-      await recallJobs(context);
+    if (performance.now() >= rescheduleAtMs) {
+      rescheduleAtMs = performance.now() + RESCHEDULE_EVERY_MS;
+      await rescheduleFarOffJobs(context);
     }
     return startDueWork();
   }
@@ -88,7 +77,7 @@ export async function createWorker(
   async function poll(): Promise<void> {
     while (!stopping.signal.aborted) {
       const started = await lookForWork().catch((error: unknown) => {
-        log.warn({ err: error }, 'Could not look for work');
+        context.log.warn({ err: error }, 'Could not look for work');
         return pause(10 * POLL_MS, 0);
       });
       if (started < CLAIM_SIZE) await Promise.race([...running.keys(), pause(POLL_MS)]);
@@ -120,7 +109,7 @@ async function registerJob(context: Context, { name, everyMs }: Job): Promise<vo
 }
 
 /** Only a clock that was fast can have put a job's turn well over its interval away. */
-async function recallJobs({ db, clock }: Context): Promise<void> {
+async function rescheduleFarOffJobs({ db, clock }: Context): Promise<void> {
   if (clock.problem?.()) return;
   const now = clock.now();
   await db.run(sql`
@@ -132,7 +121,7 @@ async function recallJobs({ db, clock }: Context): Promise<void> {
 /** Claiming moves `run_at` on: to the end of the lease, or to a job's next turn if that is sooner. */
 function claim({ db, clock }: Context, names: string[]): Promise<Claimed[]> {
   const now = clock.now();
-  return db.rows(sql`
+  return db.rows(sql<Claimed>`
     UPDATE tasks
     SET run_at = ${now}::timestamptz + interval '1 millisecond'
       * least(coalesce(every_ms, ${LEASE_MS}), ${JOB_LEASE_MS})
@@ -140,8 +129,7 @@ function claim({ db, clock }: Context, names: string[]): Promise<Claimed[]> {
       SELECT id FROM tasks WHERE run_at <= ${now} AND name = ANY (${names})
       ORDER BY run_at LIMIT ${CLAIM_SIZE} FOR UPDATE SKIP LOCKED
     ))
-    RETURNING id, name, user_id, payload, failures, every_ms,
-      ${now}::timestamptz AS claimed_at, run_at AS lease_ends_at`);
+    RETURNING *, ${now}::timestamptz AS claimed_at`);
 }
 
 function retryTime(now: Date, failures: number, maxBackoffMs = HOUR_MS): Date {
@@ -150,6 +138,7 @@ function retryTime(now: Date, failures: number, maxBackoffMs = HOUR_MS): Date {
 
 async function runJob(context: Context, job: Job, claimed: Claimed): Promise<void> {
   const { db, clock, monitor } = context;
+  const { id, runAt } = claimed;
   let failures = 0;
   let runAgainAt = after(claimed.claimedAt, Number(claimed.everyMs));
   try {
@@ -161,9 +150,8 @@ async function runJob(context: Context, job: Job, claimed: Claimed): Promise<voi
     if (retryAt < runAgainAt) runAgainAt = retryAt;
   }
   // A run that outlasted its lease leaves the schedule to the run that followed it.
-  await db.run(sql`
-    UPDATE tasks SET run_at = ${runAgainAt}, failures = ${failures}
-    WHERE id = ${claimed.id} AND run_at = ${claimed.leaseEndsAt}`);
+  const leased = query.updateTable('tasks').where((row) => row.and({ id, runAt }));
+  await db.run(leased.set({ runAt: runAgainAt, failures }));
 }
 
 function isReported({ reportOnceAfter, maxFailures }: Task<never>, failures: number): boolean {
@@ -185,19 +173,7 @@ async function runTask(context: Context, task: Task<never>, claimed: Claimed): P
       runAgainAt = retryTime(clock.now(), failures, task.maxBackoffMs);
     }
   }
-  const { id } = claimed;
-  await commitWrite(
-    db,
-    runAgainAt ? postpone({ id, runAt: runAgainAt, failures }) : remove({ id }),
-  );
+  const key = { id: claimed.id };
+  const next = runAgainAt && update('tasks', key, { runAt: runAgainAt, failures });
+  await commitWrite(db, next ?? remove('tasks', key));
 }
-
-const postpone = defineWrite<{ id: bigint; runAt: Date; failures: number }>(
-  (rows) => sql`
-    UPDATE tasks SET run_at = later.run_at, failures = later.failures
-    FROM ${oldRowsOf('tasks', rows)} AS later WHERE tasks.id = later.id`,
-);
-
-const remove = defineWrite<{ id: bigint }>(
-  (rows) => sql`DELETE FROM tasks WHERE id = ANY (${rows.map(({ id }) => id)})`,
-);

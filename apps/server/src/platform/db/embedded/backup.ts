@@ -4,7 +4,7 @@ import { cpSync, createReadStream, existsSync } from 'node:fs';
 import { mkdir, readdir, readFile, realpath, rename, rm, stat, writeFile } from 'node:fs/promises';
 import { dirname, join, sep } from 'node:path';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { Database } from '../database';
 import { migrate } from '../migrations';
