@@ -94,7 +94,7 @@ export async function linkOwner(
       .selectFrom('emailLinks')
       .innerJoin('users', 'users.id', 'userId')
       .select(['users.id', 'email'])
-      .where(({ and }) => and({ tokenHash: sha256(token), purpose, deletedAt: null }))
+      .where((eb) => eb.and({ tokenHash: sha256(token), purpose, deletedAt: null }))
       .where('expiresAt', '>', now)
       .$narrowType<{ email: string }>(),
   );

@@ -5,15 +5,16 @@ import { after, DAY_MS } from '../../platform/clock';
 import { type Query, query, type Queryable } from '../../platform/db';
 
 const PAYEE_PAUSE_MS = DAY_MS;
-
-const changing = (id: string) => query.updateTable('users').where('id', '=', id);
+const USERS = query.updateTable('users');
 
 export function setVerified(userId: string, emailVerifiedAt: Date): Query {
-  return changing(userId).set({ emailVerifiedAt }).where('emailVerifiedAt', 'is', null);
+  return USERS.where('id', '=', userId)
+    .set({ emailVerifiedAt })
+    .where('emailVerifiedAt', 'is', null);
 }
 
 export function setFrozen(userId: string, frozenAt: Date | null): Query {
-  return changing(userId).set({ frozenAt });
+  return USERS.where('id', '=', userId).set({ frozenAt });
 }
 
 /**
@@ -21,7 +22,7 @@ export function setFrozen(userId: string, frozenAt: Date | null): Query {
  * after it can get through.
  */
 export async function setSuspended(db: Queryable, id: string, at: Date | null): Promise<boolean> {
-  const unlike = changing(id).where('suspendedAt', at ? 'is' : 'is not', null);
+  const unlike = USERS.where('id', '=', id).where('suspendedAt', at ? 'is' : 'is not', null);
   return (await db.run(unlike.set({ suspendedAt: at }))) > 0;
 }
 
@@ -31,7 +32,7 @@ export async function setSuspended(db: Queryable, id: string, at: Date | null): 
  * second reset would clear the payees added since the first.
  */
 export function pauseNewPayees(userId: string, now: Date): Query {
-  return changing(userId).set({
+  return USERS.where('id', '=', userId).set({
     payeePauseEndsAt: after(now, PAYEE_PAUSE_MS),
     payeePauseBeganAt: sql`CASE WHEN payee_pause_ends_at > ${now}
       THEN payee_pause_began_at ELSE ${after(now, -PAYEE_PAUSE_MS)} END`,
