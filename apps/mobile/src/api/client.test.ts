@@ -11,7 +11,6 @@ const listWallets = () => call(api.GET('/v1/wallets'));
 const onceRenewed = ({ token }) =>
   token === RENEWED.accessToken ? listOf() : problem(401, 'unauthorized');
 
-// Each call leaves its deadline ticking, and real timers would outlive the tests.
 jest.useFakeTimers();
 
 beforeEach(async () => {

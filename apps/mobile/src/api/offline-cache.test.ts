@@ -1,3 +1,4 @@
+import Constants from 'expo-constants';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, restartApp, TOKENS } from '../../test/app';
@@ -124,6 +125,21 @@ it('starts afresh when the saved copy is damaged', async () => {
   await privateStorage.setItem(`cache/${PROFILE.id}`, '{"timestamp');
   await visitOnline();
   expect(screen.getByText('£185.47')).toBeOnTheScreen();
+});
+
+it('drops a copy from before it had a format of its own, whose card has no version', async () => {
+  await visitOnline('/card');
+  screen.unmount();
+  const key = `cache/${PROFILE.id}`;
+  const copy = JSON.parse(await privateStorage.getItem(key));
+  await privateStorage.setItem(
+    key,
+    JSON.stringify({ ...copy, buster: Constants.expoConfig?.version ?? '' }),
+  );
+  jest.spyOn(globalThis, 'fetch').mockImplementation(async () => networkFailure());
+  await openApp('/card');
+  await advance(SAVED_WITHIN_MS);
+  expect(screen.getByText('No connection')).toBeOnTheScreen();
 });
 
 it('does not restore "Locked" after an unlock that got no answer', async () => {

@@ -21,6 +21,9 @@ export const KEPT_OFFLINE = { gcTime: Infinity, meta: { keptOffline: true } } as
 /** Fields that people type into, and so could hold an account number. */
 const FREE_TEXT = new Set(['reference', 'counterparty', 'statusReason', 'tags']);
 
+/** Raise it when a kept reply gains a field. A copy in another format, or from another release, is dropped. */
+const FORMAT = 2;
+
 const KEPT_PAGES = 2;
 const MAX_AGE_MS = 90 * 86_400_000;
 
@@ -44,8 +47,7 @@ export function keepOffline(
       },
     }),
     maxAge: MAX_AGE_MS,
-    // Another version of the app may expect other shapes.
-    buster: Constants.expoConfig?.version,
+    buster: `${Constants.expoConfig?.version}/${FORMAT}`,
     hydrateOptions: { defaultOptions: { queries: KEPT_OFFLINE } },
     dehydrateOptions: {
       shouldDehydrateMutation: () => false,

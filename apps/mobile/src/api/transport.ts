@@ -1,6 +1,7 @@
 import { onlineManager } from '@tanstack/react-query';
 
 import { NoAnswer } from './errors';
+import { withinTime } from './within-time';
 
 const ANSWER_TIMEOUT_MS = 10_000;
 
@@ -9,19 +10,28 @@ const GATEWAY_FAILURES = [502, 504];
 
 /** One request and its reply, which also tells the app whether it is online. */
 export async function askServer(url: string, init: RequestInit = {}): Promise<Response> {
-  const timeout = new AbortController();
-  const timer = setTimeout(() => timeout.abort(), ANSWER_TIMEOUT_MS);
+  const connection = new AbortController();
   try {
-    const response = await fetch(url, { ...init, signal: timeout.signal });
+    // An abort alone isn't enough: on iOS a reply that broke midway may never settle.
+    const response = await withinTime(
+      fetchWhole(url, { ...init, signal: connection.signal }),
+      ANSWER_TIMEOUT_MS,
+    );
     onlineManager.setOnline(!GATEWAY_FAILURES.includes(response.status));
-    // A reply must arrive whole within the time. Only a file may take longer.
-    if (response.headers.has('content-disposition')) clearTimeout(timer);
     return response;
   } catch (cause) {
-    clearTimeout(timer);
+    connection.abort();
     onlineManager.setOnline(false);
     throw new NoAnswer('The server did not answer', { cause });
   }
+}
+
+/** Waits for the body too, unless it is a file, which may take longer. */
+async function fetchWhole(url: string, init: RequestInit): Promise<Response> {
+  const response = await fetch(url, init);
+  const { status, headers } = response;
+  if (headers.has('content-disposition')) return response;
+  return new Response((await response.text()) || null, { status, headers });
 }
 
 /** A request's body can be read only once, so this reads it into a form that can be sent again. */

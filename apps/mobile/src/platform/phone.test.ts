@@ -46,6 +46,8 @@ it('stays signed in after an upgrade from a version that kept only its offline c
   await openApp('/', { signedIn: false });
   expect(currentSession()?.userId).toBe(PROFILE.id);
 
+  // The copy is discarded, and the app is closed before it has saved another.
+  await AsyncStorage.removeItem(`private/cache/${PROFILE.id}`);
   await restartApp();
   expect(currentSession()?.userId).toBe(PROFILE.id);
 });

@@ -19,7 +19,15 @@ const INSTALLED_KEY = 'installed';
  * nothing else. Any key says no, since versions that wrote no mark still left an offline copy.
  */
 export async function areSecretsLeftOver(): Promise<boolean> {
-  return (await device.keys()).length === 0;
+  if ((await device.keys()).length === 0) return true;
+  // That copy may be about to be discarded.
+  await markInstalled();
+  return false;
+}
+
+/** A full disk must not fail a sign-in. At worst the next start asks for another. */
+function markInstalled(): Promise<void> {
+  return device.setItem(INSTALLED_KEY, 'yes').catch(() => undefined);
 }
 
 /** For tokens. */
@@ -27,8 +35,7 @@ export const secretStorage: KeyValueStore = {
   getItem: (key) => SecureStore.getItemAsync(key, THIS_DEVICE_ONLY),
   setItem: async (key, value) => {
     await SecureStore.setItemAsync(key, value, THIS_DEVICE_ONLY);
-    // A full disk must not fail a sign-in. At worst the next start asks for another.
-    await device.setItem(INSTALLED_KEY, 'yes').catch(() => undefined);
+    await markInstalled();
   },
   removeItem: (key) => SecureStore.deleteItemAsync(key, THIS_DEVICE_ONLY),
 };

@@ -18,7 +18,8 @@ export interface AmountField extends AmountTexts {
   /** Why there is no valid amount, once the user has left the field or tried to go on. */
   readonly error: string | undefined;
   readonly type: (text: string) => void;
-  readonly set: (amount: Money) => void;
+  /** Replaces what is there, which unlike typing is never read as an edit of it. */
+  readonly set: (content: Content) => void;
   /** On blur: settles a valid amount, and explains an invalid one. */
   readonly leave: () => void;
 }
@@ -60,7 +61,9 @@ export function useAmount(currency: Currency, initialMinor?: bigint): AmountEntr
     edited,
     error: checked && isRefusal(read) ? read.message : undefined,
     type: (typed) =>
-      edit(amount && upsetsGroups(texts.text, typed, currency) ? marksRemoved(typed) : typed),
+      edit(
+        isTyped && amount && upsetsGroups(content, typed, currency) ? marksRemoved(typed) : typed,
+      ),
     set: edit,
     leave: () => {
       if (amount) setContent(amount);
@@ -81,12 +84,17 @@ export function textsOf(content: Content): AmountTexts {
 
 /** One digit more or fewer in yen that the user grouped: `10,000` to `10,00`, which reads as ten. */
 function upsetsGroups(before: string, after: string, currency: Currency): boolean {
-  const withoutDigits = (text: string): string => text.replace(/\p{Nd}/gu, '');
   return (
     CURRENCY_FACTS[currency].decimals === 0 &&
     /[.,]\p{Nd}{3}$/u.test(before) &&
-    Math.abs(after.length - before.length) === 1 &&
-    withoutDigits(after) === withoutDigits(before)
+    (lacksOneDigit(after, before) || lacksOneDigit(before, after))
+  );
+}
+
+function lacksOneDigit(shorter: string, longer: string): boolean {
+  return Array.from(longer.matchAll(/\p{Nd}/gu)).some(
+    ({ 0: digit, index }) =>
+      longer.slice(0, index) + longer.slice(index + digit.length) === shorter,
   );
 }
 

@@ -1,5 +1,10 @@
 import type { Schemas } from '@mca/core/api';
-import { queryOptions, useQuery, type UseQueryResult } from '@tanstack/react-query';
+import {
+  type QueryClient,
+  queryOptions,
+  useQuery,
+  type UseQueryResult,
+} from '@tanstack/react-query';
 
 import { api, call, KEPT_OFFLINE, MONEY } from '../../../api';
 
@@ -20,4 +25,10 @@ export function otherBalances(card: Card): Card['balances'] {
   return card.balances.filter(
     ({ currency, balanceMinor }) => currency !== card.currency && BigInt(balanceMinor) !== 0n,
   );
+}
+
+/** A read that set out before the change would undo it on arrival. */
+export async function showCard(cache: QueryClient, card: Card): Promise<void> {
+  await cache.cancelQueries(cardQuery);
+  cache.setQueryData(cardQuery.queryKey, card);
 }

@@ -1,7 +1,7 @@
 import { fireEvent, screen } from 'expo-router/testing-library';
 import { Switch } from 'react-native';
 
-import { advance, openApp } from '../../../../test/app';
+import { advance, openApp, restartApp } from '../../../../test/app';
 import { CARD } from '../../../../test/samples';
 import { deferred, problem, server, silence } from '../../../../test/server';
 
@@ -72,6 +72,26 @@ it('never says "Locked" while an unanswered unlock could still take effect', asy
   server.on('GET /v1/card', () => CARD);
   reply.resolve(CARD);
   await screen.findByText('Active');
+});
+
+it.each([
+  ['the wait for it is over', () => advance(10_000)],
+  ['a restart', () => restartApp('/card')],
+])('retires an unanswered unlock after %s, and only then says "Locked"', async (_, giveUp) => {
+  const relock = deferred();
+  server.on('GET /v1/card', () => LOCKED);
+  server.on(SET_STATE, ({ body }) => (body.state === 'active' ? silence() : relock.promise));
+  await switchSafeMode(false);
+  await giveUp();
+  await advance(5_000);
+
+  expect(screen.getByText('Checking…')).toBeOnTheScreen();
+  expect(server.requests(SET_STATE).map(({ body }) => body)).toEqual([
+    { state: 'active', stateVersion: 0 },
+    { state: 'locked', stateVersion: 0 },
+  ]);
+  relock.resolve({ ...LOCKED, stateVersion: 1 });
+  await screen.findByText('Locked');
 });
 
 describe('when another device has changed the card', () => {

@@ -1,14 +1,10 @@
-import {
-  type QueryClient,
-  useIsMutating,
-  useMutation,
-  useQueryClient,
-} from '@tanstack/react-query';
+import { type QueryClient, useMutation, useQueryClient } from '@tanstack/react-query';
 import { useRef, useState } from 'react';
 
 import { api, call, isRefusal, withinTime } from '../../../api';
 import { hapticTap } from '../../../platform/haptics';
-import { type Card, cardQuery } from './queries';
+import { noteUnlock, requestsFor, useMayBeUnlocked } from './last-unlock';
+import { type Card, cardQuery, showCard } from './queries';
 
 type CardState = Card['state'];
 
@@ -17,19 +13,10 @@ export type CardStatus = CardState | 'checking';
 
 const ANSWER_WITHIN_MS = 2_000;
 
-/**
- * A request can take effect only on the version of the card that it was made for. Under the card's
- * own key, it keeps "Locked" from being saved on the device while an unlock is unanswered.
- */
-const requestsFor = (card: Card): unknown[] => [...cardQuery.queryKey, card.stateVersion];
-
 /** Never says "locked" of a card that may be unlocked. */
 export function useCardStatus(card: Card): CardStatus {
-  const unlocking = useIsMutating({
-    mutationKey: requestsFor(card),
-    predicate: ({ state }) => state.variables === 'active',
-  });
-  return card.state === 'locked' && unlocking > 0 ? 'checking' : card.state;
+  const mayBeUnlocked = useMayBeUnlocked(card);
+  return card.state === 'locked' && mayBeUnlocked ? 'checking' : card.state;
 }
 
 export interface SafeMode {
@@ -91,11 +78,9 @@ async function requestState(
   state: CardState,
   report: (problem?: string) => void,
 ): Promise<void> {
-  const request = sendState(state, seen);
+  const request = sendState(cache, state, seen);
   try {
-    const updated = await withinTime(request, ANSWER_WITHIN_MS);
-    await cache.cancelQueries(cardQuery);
-    cache.setQueryData(cardQuery.queryKey, updated);
+    await showCard(cache, await withinTime(request, ANSWER_WITHIN_MS));
     report();
   } catch (error) {
     report(isRefusal(error) ? error.message : UNANSWERED[state]);
@@ -112,10 +97,11 @@ async function requestState(
  * A refusal that comes at once means that this device was behind, and a lock is then sent again.
  * An unlock never is, since what it missed may be a lock that the user asked for after it.
  */
-async function sendState(state: CardState, seen: Card): Promise<Card> {
+async function sendState(cache: QueryClient, state: CardState, seen: Card): Promise<Card> {
   const put = ({ stateVersion }: Card): Promise<Card> =>
     call(api.PUT('/v1/card/state', { body: { state, stateVersion } }));
   const deadline = performance.now() + ANSWER_WITHIN_MS;
+  if (state === 'active') await noteUnlock(cache, seen);
   try {
     return await put(seen);
   } catch (error) {

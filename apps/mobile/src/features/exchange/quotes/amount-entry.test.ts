@@ -1,7 +1,7 @@
 import { fireEvent, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, press, typeInto } from '../../../../test/app';
-import { PAYEE } from '../../../../test/samples';
+import { listOf, PAYEE } from '../../../../test/samples';
 import { problem, server, silence } from '../../../../test/server';
 
 const QUOTE = 'POST /v1/quotes';
@@ -131,4 +131,23 @@ it("offers Refresh when the server's clock says that the quote has expired", asy
 
   await press('Refresh');
   expect(screen.queryByText('Rate expired – refresh')).toBeNull();
+});
+
+it('reads a paste into the other field afresh', async () => {
+  server.on('GET /v1/wallets', () => listOf({ id: 'yen', currency: 'JPY', balanceMinor: '90000' }));
+  await openApp('/convert?from=JPY&to=EUR');
+  await typeInto('You pay', '10000');
+  fireEvent(screen.getByLabelText('You pay'), 'blur');
+  await typeInto('You get', '58,50');
+  await advance(TYPING_PAUSE_MS);
+
+  expect(screen.getByLabelText('You get')).toHaveDisplayValue('58,50');
+  expect(server.requests(QUOTE).at(-1).body.receivedMinor).toBe('5850');
+});
+
+it('takes no paste over grouped yen for an edit of them', async () => {
+  await openApp('/deposit?currency=JPY');
+  await typeInto('Amount', '10,000');
+  await typeInto('Amount', '58,00');
+  expect(screen.getByLabelText('Amount')).toHaveDisplayValue('58,00');
 });

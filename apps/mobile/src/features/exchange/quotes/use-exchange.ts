@@ -57,18 +57,16 @@ export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: b
     workedOutMinor: bigint | undefined,
   ): AmountField {
     if (own === side) return entry;
+    const takeOver: AmountField['set'] = (content) => {
+      setSide(own);
+      entry.set(content);
+    };
     return {
       ...textsOf(workedOutMinor === undefined ? '' : { currency, amountMinor: workedOutMinor }),
       error: undefined,
       leave: () => undefined,
-      type: (text) => {
-        setSide(own);
-        entry.type(text);
-      },
-      set: (amount) => {
-        setSide(own);
-        entry.set(amount);
-      },
+      type: takeOver,
+      set: takeOver,
     };
   }
 

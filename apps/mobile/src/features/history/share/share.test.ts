@@ -15,13 +15,14 @@ async function shareWith(email: string) {
   await advance(5000);
 }
 
-it('says that a share with no reply may have gone, and keeps its id until one comes', async () => {
+it('says that a share with no reply may have gone, and keeps its id until one comes, across a restart', async () => {
   server.on('GET /v1/transactions/{id}', () => SHARED);
   server.on(SHARE, () => new Response('Gateway Timeout', { status: 504 }));
   await openApp(PATH);
   await shareWith('friend@example.org');
   await screen.findByText(/it may have been sent/);
   await shareWith('other@example.org');
+  await restartApp(PATH);
 
   server.on(SHARE, () => undefined);
   await shareWith('friend@example.org');

@@ -62,7 +62,10 @@ it("shares a PDF that was printed out of reach, as in Android's Expo Go", async 
 
 it.each([
   ['ends early', () => new Response('the first page')],
-  ['stalls', () => new Response(new ReadableStream())],
+  [
+    'stalls',
+    () => new Response(new ReadableStream(), { headers: { 'Content-Disposition': 'attachment' } }),
+  ],
 ])('shares nothing of a download that %s', async (_how, reply) => {
   server.on(EXPORT, reply);
   await openApp('/statements');

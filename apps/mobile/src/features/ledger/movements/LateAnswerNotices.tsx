@@ -11,12 +11,16 @@ import { dismissLateAnswer, useLateAnswers } from './late-answers';
 /** Mounted once, over every screen: the user believes that the money is on its way. */
 export function LateRefusals(): ReactNode {
   return useLateAnswers().map(
-    ({ id, summary, refusal }) =>
+    ({ id, summary, refusal, isRetry }) =>
       refusal && (
         <Column key={id} style={styles.banner}>
           <Notice
-            tone="negative"
-            message={`Refused: ${summary}`}
+            tone={isRetry ? 'warning' : 'negative'}
+            message={
+              isRetry
+                ? `Your latest try was refused, but an earlier one may still go through: ${summary}`
+                : `Refused: ${summary}`
+            }
             detail={messageOf(refusal)}
             action={<Dismiss id={id} />}
           />

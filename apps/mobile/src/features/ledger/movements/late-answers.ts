@@ -8,6 +8,8 @@ export interface LateAnswer {
   readonly summary: string;
   /** Absent when it was accepted. */
   readonly refusal?: Error;
+  /** A later try's refusal settles nothing, since the first could still land. */
+  readonly isRetry?: boolean;
 }
 
 const KEY = ['late-answers'];

@@ -61,6 +61,15 @@ it('shows "pending check" after 10 seconds, then finds the payment without sendi
   expect(server.requests(PAY)).toHaveLength(1);
 });
 
+it('gives up after 10 seconds on a reply that breaks midway and never ends', async () => {
+  const reply = Object.assign(new Response('{'), { text: silence, json: silence });
+  server.on(PAY, () => reply);
+  await send80Euros();
+  await advance(10_000);
+
+  await screen.findByText('Pending check');
+});
+
 it.each([
   ['a 500', () => problem(500, 'internal')],
   ['a lost connection', networkFailure],

@@ -108,6 +108,37 @@ describe('a movement that the server said it did not have', () => {
     await screen.findByText('Done');
   });
 
+  describe('and whose next try is refused after the user has left', () => {
+    beforeEach(async () => {
+      const reply = deferred();
+      server.on(DEPOSIT, () => reply.promise);
+      await press('Try again');
+      await press('Back to Home');
+      reply.resolve(problem(429, 'rate_limited', 'Too many'));
+      await advance(POLL_MS);
+    });
+
+    it('is not called refused', () => {
+      expect(screen.getByText(WARNING)).toBeOnTheScreen();
+      expect(screen.getByText(/an earlier one may still go through/)).toBeOnTheScreen();
+      expect(screen.queryByText(/^Refused/)).toBeNull();
+    });
+
+    it.each(['Try again', 'Discard'])(
+      'shows its receipt when %s finds that it landed',
+      async (label) => {
+        await press('View');
+        server.on(DEPOSIT, landed);
+        server.on('POST /v1/transactions/{id}/discard', () => problem(409, 'already_used'));
+        server.on(LOOK_UP, landed);
+        await press(label);
+
+        await screen.findByText("It's in your GBP balance.");
+        expect(screen.queryByText(/refused/i)).toBeNull();
+      },
+    );
+  });
+
   it('is unknown again once a look-up fails', async () => {
     expect(screen.getByText(NOT_THERE)).toBeOnTheScreen();
     server.on(LOOK_UP, () => problem(503, 'unavailable'));

@@ -13,8 +13,8 @@ import { type Action, api, call, currentSession, isRefusal, useAction } from '..
 import { useGoBack } from '../../../ui';
 import { fetchTransaction, recordTransaction, type Transaction } from '../transactions';
 import { type Journal, journalOf, type Unanswered } from './journal';
-import { noteLateAnswer } from './late-answers';
-import { summaryOf } from './movement';
+import { dismissLateAnswer, noteLateAnswer } from './late-answers';
+import { type MovementRequest, summaryOf } from './movement';
 
 const UNANSWERED_KEY = ['unanswered'];
 const POLL_MS = 3_000;
@@ -39,11 +39,20 @@ export function reloadUnanswered(cache: QueryClient): Promise<void> {
   return cache.invalidateQueries({ queryKey: UNANSWERED_KEY });
 }
 
+export function isUnanswered(cache: QueryClient, id: string): boolean {
+  return (
+    cache.getQueryData<Unanswered[]>(UNANSWERED_KEY)?.some((entry) => entry.id === id) === true
+  );
+}
+
+/** It has landed, which replaces whatever was said of any one try. */
 export async function settle(
   cache: QueryClient,
   journal: Journal,
+  movement: MovementRequest | null,
   found: Transaction,
 ): Promise<void> {
+  noteLateAnswer(cache, { id: found.id, summary: summaryOf(movement) });
   recordTransaction(cache, found);
   await journal.remove(found.id);
   await reloadUnanswered(cache);
@@ -70,9 +79,7 @@ function checkOf(
     queryKey: findingKey(id),
     queryFn: async () => {
       try {
-        const found = await fetchTransaction(id);
-        noteLateAnswer(cache, { id, summary: summaryOf(movement) });
-        await settle(cache, journal, found);
+        await settle(cache, journal, movement, await fetchTransaction(id));
         return 'found';
       } catch (error) {
         if (isRefusal(error, 'not_found')) return 'not_found';
@@ -104,7 +111,7 @@ export function useIsMissing(entry: Unanswered): boolean {
 }
 
 /** Has the server retire the id. If it landed in the meantime, shows the transaction instead. */
-export function useDiscard(id: string): Action<void> {
+export function useDiscard({ id, movement }: Unanswered): Action<void> {
   const goBack = useGoBack();
   const cache = useQueryClient();
   const journal = useJournal();
@@ -113,9 +120,10 @@ export function useDiscard(id: string): Action<void> {
       await call(api.POST('/v1/transactions/{id}/discard', { params: { path: { id } } }));
     } catch (error) {
       if (!isRefusal(error, 'already_used')) throw error;
-      return settle(cache, journal, await fetchTransaction(id));
+      return settle(cache, journal, movement, await fetchTransaction(id));
     }
     await journal.remove(id);
+    dismissLateAnswer(cache, id);
     goBack();
     return reloadUnanswered(cache);
   });

@@ -4,10 +4,12 @@ import { useCallback, useRef } from 'react';
 
 import { isRefusal, refreshMoney } from '../../../api';
 import type { Transaction } from '../transactions';
-import { noteLateAnswer } from './late-answers';
+import { dismissLateAnswer, noteLateAnswer } from './late-answers';
 import { type MovementInput, postMovement } from './movement';
-import { forgetFinding, reloadUnanswered } from './unanswered';
+import { forgetFinding, isUnanswered, reloadUnanswered } from './unanswered';
 import { areTermsChanged, refreshTerms } from './use-shown-term';
+
+type Attempt = (id: string, input: MovementInput) => Promise<Transaction>;
 
 function sendingKey(id: string): string[] {
   return ['sending', id];
@@ -22,7 +24,7 @@ export function useIsSending(id: string): boolean {
  * Sends a movement that is in the journal, for the first time or again. If the user leaves the
  * screen meanwhile, it shows as a pending check at once, and its answer follows them.
  */
-export function useAttempt(): (id: string, input: MovementInput) => Promise<Transaction> {
+export function useAttempt({ isRetry }: { isRetry: boolean }): Attempt {
   const cache = useQueryClient();
   const hasLeft = useRef(false);
 
@@ -39,6 +41,7 @@ export function useAttempt(): (id: string, input: MovementInput) => Promise<Tran
   return async (id, input) => {
     const { summary } = input.movement;
     cache.setQueryData(sendingKey(id), true);
+    dismissLateAnswer(cache, id);
     // They may have left while the id was being saved.
     if (hasLeft.current) void reloadUnanswered(cache);
     try {
@@ -50,7 +53,10 @@ export function useAttempt(): (id: string, input: MovementInput) => Promise<Tran
         forgetFinding(cache, id);
         throw error;
       }
-      if (hasLeft.current) noteLateAnswer(cache, { id, summary, refusal: error });
+      const isSettled = isRetry && !isUnanswered(cache, id);
+      if (hasLeft.current && !isSettled) {
+        noteLateAnswer(cache, { id, summary, refusal: error, isRetry });
+      }
       void refreshMoney(cache);
       if (areTermsChanged(error)) refreshTerms(cache);
       throw error;

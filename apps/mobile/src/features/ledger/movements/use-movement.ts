@@ -18,7 +18,7 @@ import { useAttempt } from './use-attempt';
 export function useMovement(): Action<MovementInput> {
   const cache = useQueryClient();
   const journal = useJournal();
-  const attempt = useAttempt();
+  const attempt = useAttempt({ isRetry: false });
   const whenInFront = useWhenInFront();
 
   return useAction(async (input) => {
@@ -45,6 +45,8 @@ export function useMovement(): Action<MovementInput> {
 export function useRetry(id: string): Action<MovementInput> {
   const cache = useQueryClient();
   const journal = useJournal();
-  const attempt = useAttempt();
-  return useAction(async (input) => settle(cache, journal, await attempt(id, input)));
+  const attempt = useAttempt({ isRetry: true });
+  return useAction(async (input) =>
+    settle(cache, journal, input.movement, await attempt(id, input)),
+  );
 }

@@ -17,7 +17,7 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
   const online = useOnline();
   const sending = useIsSending(id);
   const missing = useIsMissing({ id, movement }) && !sending;
-  const discard = useDiscard(id);
+  const discard = useDiscard({ id, movement });
   const advice = movement
     ? 'Try again, or discard it. Neither can make it happen twice.'
     : "Discard it so that it can't arrive late.";
