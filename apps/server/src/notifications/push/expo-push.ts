@@ -16,12 +16,6 @@ interface ExpoError {
 type ExpoTicket = { readonly status: 'ok'; readonly id: string } | ExpoError;
 type ExpoReceipts = Partial<Record<string, { readonly status: 'ok' } | ExpoError>>;
 
-interface Call {
-  readonly action: 'send' | 'getReceipts';
-  readonly body: unknown;
-  readonly signal: AbortSignal;
-}
-
 /** A sandbox has no push service until it is given an address, so nothing leaves the machine. */
 export function choosePushService(config: Config): PushService | undefined {
   const url = config.EXPO_PUSH_URL ?? (config.MODE === 'live' ? EXPO_URL : undefined);
@@ -29,30 +23,24 @@ export function choosePushService(config: Config): PushService | undefined {
 }
 
 function createExpoPush(url: string, accessToken: string | undefined): PushService {
-  async function post({ action, body, signal }: Call): Promise<unknown> {
-    const response = await fetch(new URL(`/--/api/v2/push/${action}`, url), {
-      method: 'POST',
-      headers: {
-        accept: 'application/json',
-        'content-type': 'application/json',
-        ...(accessToken && { authorization: `Bearer ${accessToken}` }),
-      },
-      body: JSON.stringify(body),
-      signal,
-    });
-    const text = await response.text();
-    // Expo's own messages quote device tokens, so they stay out of the error.
-    if (!response.ok)
-      throw new Error(`The push service answered ${action} with ${response.status}`);
-    return (JSON.parse(text) as { data: unknown }).data;
-  }
-
   // Users never share a request, since one token of another Expo project would fail it for all.
   const inTurn = createLimiter({ inOneStatement: MAX_CONNECTIONS, maxWaiting: 1000 });
+  const headers = {
+    accept: 'application/json',
+    'content-type': 'application/json',
+    ...(accessToken && { authorization: `Bearer ${accessToken}` }),
+  };
 
-  async function ask<Data>(action: Call['action'], body: unknown): Promise<Data> {
-    const call = { action, body, signal: AbortSignal.timeout(TIMEOUT_MS) };
-    return (await inTurn(() => post(call))) as Data;
+  function ask<Data>(action: 'send' | 'getReceipts', body: unknown): Promise<Data> {
+    const signal = AbortSignal.timeout(TIMEOUT_MS);
+    const request = { method: 'POST', headers, body: JSON.stringify(body), signal };
+    return inTurn(async () => {
+      const response = await fetch(new URL(`/--/api/v2/push/${action}`, url), request);
+      const text = await response.text();
+      if (response.ok) return (JSON.parse(text) as { data: Data }).data;
+      // Expo's own messages quote device tokens, so they stay out of the error.
+      throw new Error(`The push service answered ${action} with ${response.status}`);
+    });
   }
 
   return {
