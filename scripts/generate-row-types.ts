@@ -51,6 +51,15 @@ async function fromDatabase(connection: pg.ClientConfig): Promise<void> {
       timestamptz: 'Date',
       jsonb: 'unknown',
     },
+    customImports: { Message: '@mca/core/messages', NumberStyle: '@mca/core/money' },
+    overrides: {
+      columns: {
+        'alert_channels.number_style': 'NumberStyle | null',
+        'notifications.body_message': 'Message | null',
+        'notifications.title_message': 'Message | null',
+        'transactions.status_message': 'Message | null',
+      },
+    },
     postprocess: narrowCheckedColumns,
   }).finally(() => db.destroy());
   await writeOrCheck('npm run row-types', {

@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import { Refusal } from '@mca/core/messages';
+import { Refusal, type RefusalCode } from '@mca/core/messages';
 
 import { NoAnswer } from './errors';
 
@@ -19,5 +19,7 @@ export async function call<Data>(pending: Promise<Reply<Data>>): Promise<Data> {
   if (ok) return data as Data;
   // A 4xx that isn't one of our problems came from something in between, such as a hotel's Wi-Fi.
   if (status >= 500 || error?.code === undefined) throw new NoAnswer(`Status ${status}`);
-  throw new Refusal(error.code, error.detail, { status, field: error.field });
+  const { code, detail, message, field } = error;
+  // A newer server may give a code that this app doesn't know, which then equals none that it tests.
+  throw new Refusal({ code: code as RefusalCode, text: detail, data: message, status, field });
 }

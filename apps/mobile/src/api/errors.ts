@@ -1,5 +1,4 @@
-import { Refusal } from '@mca/core/messages';
-import { restyleMoney } from '@mca/core/money';
+import { Refusal, type RefusalCode, wordOr } from '@mca/core/messages';
 
 import { NUMBER_STYLE } from '../platform/locale';
 
@@ -13,7 +12,7 @@ export class NoAnswer extends Error {
   override readonly name = 'NoAnswer';
 }
 
-export function isRefusal(error: unknown, code?: string): error is Refusal {
+export function isRefusal(error: unknown, code?: RefusalCode): error is Refusal {
   return error instanceof Refusal && (code === undefined || error.code === code);
 }
 
@@ -29,7 +28,7 @@ export function ignoreNotFound(error: unknown): void {
 
 /** What to tell the user about any error. */
 export function messageOf(error: unknown): string {
-  if (error instanceof Refusal) return restyleMoney(error.message, NUMBER_STYLE);
+  if (error instanceof Refusal) return wordOr(error.message, error.data, NUMBER_STYLE);
   if (error instanceof NoAnswer) return "We couldn't reach the server. Try again in a moment.";
   return 'Something went wrong. Try again.';
 }

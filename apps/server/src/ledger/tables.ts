@@ -18,6 +18,7 @@ export const tables: Tables = {
         category: null,
         country: null,
         statusReason: null,
+        statusMessage: null,
         payeeId: null,
         requestHash: null,
       },

@@ -85,7 +85,7 @@ export const FACT_COLUMNS = (
   [
     ...['type', 'status', 'statusReason', 'reference', 'currency', 'amountMinor', 'feeMinor'],
     ...['counterCurrency', 'counterAmountMinor', 'rate', 'walletId', 'payeeId'],
-    ...['counterparty', 'category', 'country', 'feePurpose'],
+    ...['counterparty', 'category', 'country', 'feePurpose', 'statusMessage'],
   ] as const
 ).map((name) => `transactions.${name}` as const);
 

@@ -3,7 +3,7 @@ import type { Tables } from '../platform/db';
 export const tables: Tables = {
   alertChannels: {
     onDeletion: 'delete',
-    download: { as: 'alertChannels', columns: ['push', 'email'] },
+    download: { as: 'alertChannels', columns: ['push', 'email', 'numberStyle'] },
   },
   alertThresholds: {
     onDeletion: 'delete',

@@ -110,6 +110,14 @@ export const timeZone = explained(
     ),
 );
 
+export const optionalMessage = object({
+  code: Joi.string(),
+  params: Joi.object().unknown().optional(),
+})
+  .allow(null)
+  .optional()
+  .description('The sentence beside it as data, to be worded for its reader. Plain text has none');
+
 export const problem = named(
   'Problem',
   object({
@@ -117,6 +125,7 @@ export const problem = named(
     status: Joi.number().integer(),
     code: Joi.string().description('Stable, for programs'),
     detail: Joi.string().description('For people, to be shown as it is'),
+    message: optionalMessage,
     field: Joi.string().optional().description('The request field at fault'),
   }),
 );

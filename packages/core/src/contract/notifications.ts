@@ -1,7 +1,18 @@
 import Joi from 'joi';
 
+import type { NumberStyle } from '../money';
 import type { Endpoints } from './endpoint';
-import { explained, id, idParam, instant, listOf, named, object, oneOf } from './fields';
+import {
+  explained,
+  id,
+  idParam,
+  instant,
+  listOf,
+  named,
+  object,
+  oneOf,
+  optionalMessage,
+} from './fields';
 
 const notification = named(
   'Notification',
@@ -10,17 +21,36 @@ const notification = named(
     kind: oneOf('low_balance', 'large_txn', 'rate', 'share_failed', 'deposit_reversed'),
     title: Joi.string(),
     body: Joi.string(),
+    titleMessage: optionalMessage,
+    bodyMessage: optionalMessage,
     link: Joi.string().description("The app's path to what the alert is about"),
     createdAt: instant,
     readAt: instant.allow(null),
   }),
 );
 
+const numberStyle = object({
+  group: explained(
+    'A group mark is a comma, dot, apostrophe or space',
+    Joi.string().pattern(/^[,.'’ \u00a0\u2009\u202f]$/),
+  ),
+  decimal: oneOf('.', ','),
+  symbolAfter: Joi.boolean(),
+})
+  .custom((style: NumberStyle, helpers) =>
+    style.group === style.decimal
+      ? helpers.message({ custom: 'The group and decimal marks must differ' })
+      : style,
+  )
+  .description('How push and email write numbers. Until it is set, they are written like £1,234.50')
+  .optional();
+
 const channels = named(
   'AlertChannels',
   object({
     push: Joi.boolean(),
     email: Joi.boolean(),
+    numberStyle,
     pushAvailable: Joi.boolean().description('Whether this server has a push service'),
   }),
 );
@@ -59,8 +89,8 @@ export const notifications = {
   updateAlertChannels: {
     method: 'PATCH',
     path: '/v1/alert-channels',
-    summary: 'Turn push or email alerts on or off',
-    body: object({ push: Joi.boolean().optional(), email: Joi.boolean().optional() }),
+    summary: 'Turn push or email alerts on or off, or say how they write numbers',
+    body: object({ push: Joi.boolean().optional(), email: Joi.boolean().optional(), numberStyle }),
     reply: channels,
   },
   savePushToken: {

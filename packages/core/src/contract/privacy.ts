@@ -1,7 +1,17 @@
 import Joi from 'joi';
 
 import type { Endpoints } from './endpoint';
-import { amountMinor, currency, id, idParam, named, object, oneOf, signedMinor } from './fields';
+import {
+  amountMinor,
+  currency,
+  id,
+  idParam,
+  named,
+  object,
+  oneOf,
+  optionalMessage,
+  signedMinor,
+} from './fields';
 import { passwordOnly } from './security';
 import { transaction } from './transaction';
 
@@ -14,6 +24,7 @@ const obstacles = Joi.array().items(
         "The wallet's, the card balance's, the debt's, the transaction's or the user's",
       ),
       title: Joi.string(),
+      titleMessage: optionalMessage,
       advice: Joi.string(),
     }),
   ),

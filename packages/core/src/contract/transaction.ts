@@ -1,7 +1,17 @@
 import Joi from 'joi';
 
 import { FEE_PURPOSES, TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
-import { currency, id, instant, named, object, oneOf, rate, signedMinor } from './fields';
+import {
+  currency,
+  id,
+  instant,
+  named,
+  object,
+  oneOf,
+  optionalMessage,
+  rate,
+  signedMinor,
+} from './fields';
 
 export const transaction = named(
   'Transaction',
@@ -28,6 +38,7 @@ export const transaction = named(
     country: Joi.string().allow(null).description("The payee's or merchant's country"),
     reference: Joi.string().allow(''),
     statusReason: Joi.string().allow(null).description('Why it failed or was reversed'),
+    statusMessage: optionalMessage,
     tags: Joi.array().items(Joi.string()),
     createdAt: instant,
     completedAt: instant.allow(null),

@@ -3,7 +3,7 @@ import type { Currency } from '../money';
 /** A sentence as data, in the form that is stored and sent. `code` names a catalogue's entry. */
 export interface Message {
   readonly code: string;
-  readonly params?: object;
+  readonly params?: Readonly<Record<string, unknown>>;
 }
 
 /** Parameters reach their wording through JSON, where a bigint is a string. */

@@ -1,5 +1,5 @@
 export type { Message } from './entry';
-export { message, word, wordOr } from './message';
+export { message, withEnglish, word, wordAlert, wordOr } from './message';
 export {
   found,
   notFound,

@@ -42,6 +42,11 @@ export function word(said: Message | string, style = ENGLISH): string {
   return typeof text === 'string' ? text : text(said.params as never, say);
 }
 
+/** The English that every client can show, and the data to store or send beside it. */
+export function withEnglish(said: Message | string): [english: string, data: Message | null] {
+  return [word(said), typeof said === 'string' ? null : said];
+}
+
 /** For a message that was stored or sent. Another release may have given none, or one unknown here. */
 export function wordOr(english: string, said?: Message | null, style?: NumberStyle): string {
   try {
@@ -49,4 +54,12 @@ export function wordOr(english: string, said?: Message | null, style?: NumberSty
   } catch {
     return english;
   }
+}
+
+type AlertText = Record<'title' | 'body', string> &
+  Partial<Record<'titleMessage' | 'bodyMessage', Message | null>>;
+
+export function wordAlert<Alert extends AlertText>(alert: Alert, style?: NumberStyle): Alert {
+  const title = wordOr(alert.title, alert.titleMessage, style);
+  return { ...alert, title, body: wordOr(alert.body, alert.bodyMessage, style) };
 }

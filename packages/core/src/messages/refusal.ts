@@ -38,7 +38,7 @@ type Arguments = { [Each in Key]: [key: Each, ...ParamsOf<Each>, details?: HttpD
 interface Worded extends HttpDetails {
   readonly code: RefusalCode;
   readonly text: string;
-  readonly data?: Message;
+  readonly data?: Message | null;
 }
 
 /**
@@ -48,7 +48,7 @@ interface Worded extends HttpDetails {
 export class Refusal extends Error {
   override readonly name = 'Refusal';
   readonly code: RefusalCode;
-  readonly data: Message | undefined;
+  readonly data: Message | null | undefined;
   readonly status: number;
   readonly field: string | undefined;
   readonly retryAfterSeconds: number | undefined;
@@ -71,8 +71,8 @@ export class Refusal extends Error {
     this.retryAfterSeconds = worded.retryAfterSeconds;
   }
 
-  /** For text that is already worded: for an operator, by a library, or by the server for the app. */
-  static plain(code: RefusalCode, text: string, details?: Omit<Worded, 'code' | 'text'>): Refusal {
+  /** For text that is already worded: for an operator, or by a library. */
+  static plain(code: RefusalCode, text: string, details?: HttpDetails): Refusal {
     return new Refusal({ ...details, code, text });
   }
 }

@@ -22,4 +22,3 @@ export {
   readRate,
 } from './rate';
 export { decodeQuotes, rateBetween, type RateTable } from './rate-table';
-export { restyleMoney } from './restyle-money';

@@ -7,7 +7,7 @@ export interface Money {
 
 export interface NumberStyle {
   readonly group: string;
-  readonly decimal: string;
+  readonly decimal: '.' | ',';
   readonly symbolAfter: boolean;
 }
 

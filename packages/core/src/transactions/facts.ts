@@ -1,4 +1,5 @@
 // What each type of transaction says. `record.ts` has the flat form that is stored and sent.
+import type { Message } from '../messages';
 import type { Money } from '../money';
 
 export const TRANSACTION_TYPES = [
@@ -31,7 +32,7 @@ export interface Amounts {
 interface Common extends Amounts {
   readonly status: TransactionStatus;
   /** Why it failed or was reversed. */
-  readonly statusReason?: string | null;
+  readonly statusReason?: Message | string | null;
   readonly reference?: string;
 }
 

@@ -3,7 +3,13 @@ import { expect, it } from 'vitest';
 import { factsOf, flatten } from './record';
 
 const BLANK = {
-  ...{ status: 'completed', statusReason: null, reference: '', currency: 'GBP' },
+  ...{
+    status: 'completed',
+    statusReason: null,
+    statusMessage: null,
+    reference: '',
+    currency: 'GBP',
+  },
   ...{ amountMinor: 10_000n, feeMinor: 100n, counterCurrency: null, counterAmountMinor: null },
   ...{ rate: null, walletId: null, payeeId: null, counterparty: null, category: null },
   ...{ country: null, feePurpose: null },

@@ -1,4 +1,5 @@
 // A transaction is stored and sent as one flat record. Only this file knows what its fields mean.
+import { type Message, withEnglish } from '../messages';
 import type { Currency, Money } from '../money';
 import {
   beforeFee,
@@ -13,6 +14,7 @@ export interface FlatFacts<Minor = bigint> {
   readonly type: TransactionType;
   readonly status: TransactionStatus;
   readonly statusReason: string | null;
+  readonly statusMessage?: Message | null;
   readonly reference: string;
   readonly currency: Currency;
   readonly amountMinor: Minor;
@@ -37,7 +39,8 @@ const FEE_NAMES: Readonly<Record<FeePurpose, string>> = {
 };
 
 export function factsOf(flat: FlatFacts<bigint | string>): TransactionFacts {
-  const { type, status, statusReason, reference, currency, rate, walletId, country } = flat;
+  const { type, status, reference, currency, rate, walletId, country } = flat;
+  const statusReason = flat.statusMessage ?? flat.statusReason;
   const feeMinor = BigInt(flat.feeMinor);
   const onTopMinor = FEE_INSIDE_TYPES.includes(type) ? 0n : feeMinor;
   const paid = { currency, amountMinor: BigInt(flat.amountMinor) + onTopMinor };
@@ -75,10 +78,14 @@ export function flatten(facts: TransactionFacts): FlatFacts {
   const { type, paid, feeMinor } = facts;
   const counter = counterOf(facts);
   const party = 'payee' in facts ? facts.payee : 'merchant' in facts ? facts.merchant : undefined;
+  const [statusReason, statusMessage] = facts.statusReason
+    ? withEnglish(facts.statusReason)
+    : [null, null];
   return {
     type,
     status: facts.status,
-    statusReason: facts.statusReason ?? null,
+    statusReason,
+    statusMessage,
     reference: facts.reference ?? '',
     currency: paid.currency,
     amountMinor: paid.amountMinor - (FEE_INSIDE_TYPES.includes(type) ? 0n : feeMinor),

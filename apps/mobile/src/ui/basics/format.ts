@@ -1,15 +1,10 @@
-import { type Currency, formatMoney, formatRate, parseRate, restyleMoney } from '@mca/core/money';
+import { type Currency, formatMoney, formatRate, parseRate } from '@mca/core/money';
 
 import { LANGUAGE_TAG, NUMBER_STYLE } from '../../platform/locale';
 
 /** `£3,208.40` in the device's number style. Takes minor units as the API sends them, too. */
 export function moneyText(amountMinor: bigint | string, currency: Currency): string {
   return formatMoney(BigInt(amountMinor), currency, NUMBER_STYLE);
-}
-
-/** A sentence of the server's, with its amounts in the device's number style. */
-export function serverText(sentence: string): string {
-  return restyleMoney(sentence, NUMBER_STYLE);
 }
 
 export function feeText(feeMinor: bigint | string, currency: Currency): string {

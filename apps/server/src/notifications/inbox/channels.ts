@@ -5,8 +5,8 @@ import type { Handler, ReplyOf } from '../../platform/http/handler';
 const DEFAULTS = { push: true, email: true };
 
 export const channelsOfUser = defineRead(
-  selectOwn('alertChannels').select(['push', 'email']),
-  ([chosen]) => chosen ?? DEFAULTS,
+  selectOwn('alertChannels').select(['push', 'email', 'numberStyle']),
+  ([chosen]) => ({ ...DEFAULTS, ...chosen, numberStyle: chosen?.numberStyle ?? undefined }),
 )();
 
 async function describeChannels(

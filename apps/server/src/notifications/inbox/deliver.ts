@@ -1,3 +1,4 @@
+import { wordAlert } from '@mca/core/messages';
 import type { Context } from '../../context';
 import { after, MINUTE_MS } from '../../platform/clock';
 import { commitWrite, loadRead, selectOwn } from '../../platform/db';
@@ -27,7 +28,7 @@ export const deliverNotification: Task<{ id: string }> = {
     if (channels.email || isFailure(notification.kind)) await emailOnce(context, userId, id);
     if (!channels.push) return undefined;
 
-    const { title, body, link, createdAt } = notification;
+    const { title, body, link, createdAt } = wordAlert(notification, channels.numberStyle);
     const pushes = await pushToDevices(context, userId, { title, body, data: { id, link } }).catch(
       retryUntil(context, after(createdAt, PUSH_PATIENCE_MS)),
     );

@@ -1,9 +1,11 @@
+import { wordAlert } from '@mca/core/messages';
 import type { Context } from '../../context';
 import { DAY_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import { query } from '../../platform/db';
+import { loadRead, query } from '../../platform/db';
 import type { Letter } from '../mail/layout';
 import { queueMail } from '../mail/send-mail';
+import { channelsOfUser } from './channels';
 import { isFailure, type Notification } from './notification';
 
 const ACTIONS: Record<Notification['kind'], string> = {
@@ -31,7 +33,11 @@ export function emailOnce(context: Context, userId: string, id: string): Promise
     .$narrowType<Pick<Notification, 'kind'>>();
   return db.transaction(async (tx) => {
     const notification = await tx.row(marking);
-    if (notification) tx.write(queueMail(userId, letterOf(notification, config), now, DAY_MS));
+    if (!notification) return;
+    const { numberStyle } = await loadRead(tx, userId, channelsOfUser);
+    tx.write(
+      queueMail(userId, letterOf(wordAlert(notification, numberStyle), config), now, DAY_MS),
+    );
   });
 }
 

@@ -12,7 +12,17 @@ const PAGE_SIZE = 50;
 const KEPT_MS = 365 * DAY_MS;
 
 const NEWEST_FIRST = selectOwn('notifications')
-  .select(['id', 'kind', 'title', 'body', 'link', 'createdAt', 'readAt'])
+  .select([
+    'id',
+    'kind',
+    'title',
+    'body',
+    'titleMessage',
+    'bodyMessage',
+    'link',
+    'createdAt',
+    'readAt',
+  ])
   .$narrowType<Pick<Notification, 'kind'>>()
   .orderBy('position', 'desc')
   .limit(PAGE_SIZE + 1);

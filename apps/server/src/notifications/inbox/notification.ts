@@ -1,3 +1,4 @@
+import { type Message } from '@mca/core/messages';
 import type { Schemas } from '@mca/core/api';
 
 import type { Decoded } from '../../platform/http/handler';
@@ -5,7 +6,9 @@ import type { Decoded } from '../../platform/http/handler';
 export type Notification = Decoded<Schemas['Notification']>;
 
 /** What there is to say. It becomes a notification once it is raised for a user. */
-export interface Alert extends Pick<Notification, 'kind' | 'title' | 'body' | 'link'> {
+export interface Alert extends Pick<Notification, 'kind' | 'link'> {
+  readonly title: Message | string;
+  readonly body: Message | string;
   /** Of a user's alerts with the same key, only the first is kept and sent. */
   readonly onceKey?: string;
 }

@@ -15,14 +15,14 @@ const TRANSPORT_FAULTS: Readonly<Partial<Record<number, [code: string, detail: s
 
 /** Answers any error as an RFC 9457 problem. Only a bug goes to the monitor. */
 export function sendProblem(reply: FastifyReply, error: unknown, monitor: Monitor): FastifyReply {
-  const { status, code, message, field, retryAfterSeconds } = toRefusal(error);
+  const { status, code, message, data, field, retryAfterSeconds } = toRefusal(error);
   if (status === 500) monitor.report(error, reply.request.routeOptions.url ?? 'http');
   if (status === 401) reply.header('www-authenticate', 'Bearer');
   if (retryAfterSeconds !== undefined) reply.header('retry-after', retryAfterSeconds);
   return reply
     .code(status)
     .type('application/problem+json')
-    .send({ title: STATUS_CODES[status], status, code, detail: message, field });
+    .send({ title: STATUS_CODES[status], status, code, detail: message, message: data, field });
 }
 
 function toRefusal(error: unknown): Refusal {

@@ -1,9 +1,9 @@
 // Sentences that refuse nothing: alerts, the reasons for a status, and obstacles to closing.
 import type { Currency } from '../../money';
-import type { TransactionType } from '../../transactions';
 import type { Amount, Amounts, Catalogue } from '../entry';
 
-const LARGE: Record<TransactionType, [title: string, toCounterparty: string]> = {
+/** Each type's title, and the word before its counterparty. */
+const LARGE = {
   deposit: ['Large deposit', 'from'],
   conversion: ['Large conversion', 'with'],
   payment: ['Large payment', 'to'],
@@ -12,9 +12,9 @@ const LARGE: Record<TransactionType, [title: string, toCounterparty: string]> = 
   card_spend: ['Large card purchase', 'at'],
   card_refund: ['Large refund', 'from'],
   fee: ['Large fee', 'for'],
-};
+} as const;
 
-type Large = Amount & { type: TransactionType };
+type Large = Amount & { type: keyof typeof LARGE };
 type Rated = Record<'from' | 'to', Currency> & { rate: string };
 
 export const NOTICES = {
@@ -23,15 +23,15 @@ export const NOTICES = {
     `Your card has fallen below ${say.amount(threshold)}. Top it up to keep spending.`,
   'large_txn.title': (large: Large, say) => `${LARGE[large.type][0]}: ${say.amount(large)}`,
   'large_txn.body'(
-    large: Large & { counterparty: string | null; threshold: Amount; otherSide: Amount },
+    large: Large & { counterparty: string | null; threshold: Amount; otherSide?: Amount },
     say,
   ) {
-    const { type, counterparty, threshold } = large;
+    const { type, counterparty, threshold, otherSide } = large;
     const what = say.amount(large) + (counterparty ? ` ${LARGE[type][1]} ${counterparty}` : '');
     const above = `above your ${say.amount(threshold)} alert`;
-    if (threshold.currency === large.currency) return `${what} is ${above}.`;
+    if (!otherSide || threshold.currency === large.currency) return `${what} is ${above}.`;
     // A purchase's other side is only the part that the card's main currency paid.
-    const other = say.amount(large.otherSide);
+    const other = say.amount(otherSide);
     return `${what} ${type === 'card_spend' ? `took ${other} from your card` : `came to ${other}`}, ${above}.`;
   },
   'rate.title': ({ from, to, rate, rose }: Rated & { rose: boolean }, say) =>

@@ -1,3 +1,4 @@
+import { wordOr } from '@mca/core/messages';
 import type { Schemas } from '@mca/core/api';
 import { router } from 'expo-router';
 import Ban from 'lucide-react-native/icons/ban';
@@ -7,7 +8,8 @@ import Undo2 from 'lucide-react-native/icons/undo-2';
 import Wallet from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
-import { Avatar, ListRow, returnToTab, Section, serverText } from '../../../ui';
+import { NUMBER_STYLE } from '../../../platform/locale';
+import { Avatar, ListRow, returnToTab, Section } from '../../../ui';
 
 type Obstacle = Schemas['Obstacle'];
 
@@ -29,13 +31,13 @@ export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
   if (obstacles.length === 0) return null;
   return (
     <Section title="To do first">
-      {obstacles.map(({ kind, id, title, advice }) => {
+      {obstacles.map(({ kind, id, title, titleMessage, advice }) => {
         const remedy = remedies[kind];
         return (
           <ListRow
             key={id}
             leading={<Avatar of={ICONS[kind]} look="warning" />}
-            title={serverText(title)}
+            title={wordOr(title, titleMessage, NUMBER_STYLE)}
             subtitle={advice}
             onPress={remedy && (() => remedy(id))}
           />

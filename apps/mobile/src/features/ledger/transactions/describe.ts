@@ -1,3 +1,4 @@
+import { wordOr } from '@mca/core/messages';
 import {
   type Category,
   categoryName,
@@ -24,7 +25,7 @@ import TramFront from 'lucide-react-native/icons/tram-front';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import Utensils from 'lucide-react-native/icons/utensils';
 
-import { serverText } from '../../../ui';
+import { NUMBER_STYLE } from '../../../platform/locale';
 import type { Transaction } from './transaction';
 
 const ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
@@ -86,8 +87,9 @@ export const STATUS_TONES = {
 } as const;
 
 /** Why it failed or was reversed, as a sentence. */
-export function reasonOf({ statusReason }: Transaction): string | undefined {
-  return statusReason === null ? undefined : serverText(statusReason).replace(/\.?$/, '.');
+export function reasonOf({ statusReason, statusMessage }: Transaction): string | undefined {
+  if (statusReason === null) return undefined;
+  return wordOr(statusReason, statusMessage, NUMBER_STYLE).replace(/\.?$/, '.');
 }
 
 /** What a status means for the money, where the word alone doesn't say. */

@@ -7,7 +7,6 @@ import {
   Column,
   IconButton,
   RADIUS,
-  serverText,
   SPACE,
   themedStyles,
   Touchable,
@@ -48,7 +47,7 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
   const [opacity] = useState(() => new Animated.Value(0));
   const drop = useReducedMotion() ? 0 : -SPACE.xl;
   const translateY = opacity.interpolate({ inputRange: [0, 1], outputRange: [drop, 0] });
-  useAnnouncement(serverText(`${title}. ${body}`));
+  useAnnouncement(`${title}. ${body}`);
 
   useEffect(() => {
     const useNativeDriver = Platform.OS !== 'web';

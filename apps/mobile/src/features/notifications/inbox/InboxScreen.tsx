@@ -14,7 +14,6 @@ import {
   Loaded,
   RADIUS,
   Screen,
-  serverText,
   SPACE,
   themedStyles,
   Touchable,
@@ -97,7 +96,7 @@ function InboxRow({ alert }: { alert: Notification }): ReactNode {
   const when = momentText(alert.createdAt);
   return (
     <Touchable
-      aria-label={serverText(`${unread ? 'Unread. ' : ''}${alert.title}. ${alert.body} ${when}`)}
+      aria-label={`${unread ? 'Unread. ' : ''}${alert.title}. ${alert.body} ${when}`}
       onPress={() => openAlert(alert)}
       style={styles.row}
     >

@@ -1,3 +1,4 @@
+import { wordAlert } from '@mca/core/messages';
 import type { Schemas } from '@mca/core/api';
 import {
   useInfiniteQuery,
@@ -6,14 +7,16 @@ import {
 } from '@tanstack/react-query';
 
 import { type Action, api, call, useAction } from '../../../api';
+import { NUMBER_STYLE } from '../../../platform/locale';
 import { INBOX, refreshActivity } from '../activity';
 
 export type Notification = Schemas['Notification'];
 
-export function fetchInboxPage(
+export async function fetchInboxPage(
   cursor?: string,
 ): Promise<{ items: Notification[]; nextCursor: string | null }> {
-  return call(api.GET('/v1/notifications', { params: { query: { cursor } } }));
+  const page = await call(api.GET('/v1/notifications', { params: { query: { cursor } } }));
+  return { ...page, items: page.items.map((alert) => wordAlert(alert, NUMBER_STYLE)) };
 }
 
 export function useInbox(): UseInfiniteQueryResult<Notification[]> {

@@ -8,7 +8,7 @@ import { useIsWide } from '../../../ui';
 import { BiometricGate } from '../../identity/biometrics';
 import { LateRefusals, useUnansweredWatcher } from '../../ledger/movements';
 import { useActivityPolling } from '../../notifications/activity';
-import { usePushRegistration } from '../../notifications/alerts';
+import { useNumberStyleForAlerts, usePushRegistration } from '../../notifications/alerts';
 import { AlertBanners, usePushTaps } from '../../notifications/inbox';
 import { Coverable } from './Coverable';
 import { SideRail } from './navigation-bars';
@@ -47,6 +47,7 @@ function Account(): ReactNode {
   useActivityPolling();
   useUnansweredWatcher();
   usePushRegistration();
+  useNumberStyleForAlerts();
   usePushTaps();
   useScreenPreload();
   useEffect(forgetWantedPath, []);
