@@ -17,6 +17,8 @@ const STATUS_CHANGES: Readonly<Record<TransactionType, Changes>> = {
     pending: ['completed', 'failed'],
     // It fails late only if an operator settled it by hand, and the bank never paid it.
     completed: ['reversed', 'failed'],
+    // The bank can take back its return.
+    reversed: ['completed'],
   },
   card_in: AT_ONCE,
   card_out: AT_ONCE,

@@ -18,7 +18,7 @@ export type {
   FinalOutcome,
   FundingProvider,
 } from './deposits/funding-provider';
-export { reversedDeposit } from './deposits/reverse-deposit';
+export { reversedDeposit, reversedReturn } from './deposits/reverse-deposit';
 export { checkExpectedFee, scheduledFee } from './fees/schedule';
 export {
   checkBankMoves,

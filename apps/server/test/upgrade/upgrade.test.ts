@@ -70,6 +70,9 @@ describe.each(recordings)('format $version, $name', ({ version, name, isLive, st
   it('finishes the pending payments and the deposit', async () => {
     const { paymentId, depositId } = story.pending;
     if (isLive) {
+      // The recording is a dump, so the bank might have had this payment since it was made.
+      expect(await installation.exportPayments()).toBeUndefined();
+      await installation.ops('resume-exports', '--none-sent');
       const { payments } = await installation.exportPayments();
       expect(Object.keys(payments)).toEqual(['Pending']);
       const pounds = [{ amount: '-30.00', endToEndId: story.atBank.endToEndId }];

@@ -6,9 +6,12 @@ import { query, type Queryable, type SqlTransaction } from '../../platform/db';
 
 export const breakSeal = query.deleteFrom('exportSeal');
 
+/** Mends no seal that anything but a restart has broken. */
+export const acceptRestart = sql`UPDATE export_seal SET started_at = pg_postmaster_start_time()`;
+
 export async function isSealIntact(db: Queryable): Promise<boolean> {
   const seal = await db.row(sql<{ intact: boolean | null }>`
-    SELECT bool_and(seal.place = here.place) AS intact
+    SELECT bool_and(seal.place = here.place AND started_at = pg_postmaster_start_time()) AS intact
     FROM export_seal AS seal, database_place AS here`);
   return seal?.intact === true;
 }

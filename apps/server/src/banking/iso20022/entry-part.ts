@@ -85,12 +85,12 @@ export function readBatch(entry: Element, total: BankAmount): EntryPart[] {
 }
 
 /**
- * The parts by which a batch is known when it is imported again. Stored fingerprints depend on
+ * The parts by which an entry is known when it is imported again. Stored fingerprints depend on
  * them, so they must stay as they are, however much more `readBatch` learns to read.
  */
 export function identifyingParts(entry: Element, total: BankAmount): EntryPart[] {
   const details = all(entry, DETAILS);
-  const shared = sharedBy(entry, 'part');
+  const shared = { ...sharedBy(entry, 'part'), isMarkedReversal: false };
   const several = details.length > 1;
   const amounts = several ? amountsOf(entry, details, total, BOOKED_AMOUNTS) : undefined;
   if (amounts) return amounts.map((amount, at) => readPart(shared, details[at], amount));
@@ -101,10 +101,17 @@ export function identifyingParts(entry: Element, total: BankAmount): EntryPart[]
 function isOneTransfer(entry: Element, details: Element[], total: BankAmount): boolean {
   const counts = all(entry, 'NtryDtls/Btch/NbOfTxs').map(({ text }) => Number(text));
   if (details.length > 1 || counts.length > 1 || counts.some((count) => count > 1)) return false;
-  if (!details[0] || total.hundredths < 0n) return true;
+  if (total.hundredths < 0n) return true;
+
+  const amountsAt = (paths: string[]): bigint[] =>
+    details.flatMap((detail) =>
+      paths.flatMap((path) => amountOf(entry, detail, total, [path]) ?? []),
+    );
+  const [booked] = amountsAt(BOOKED_AMOUNTS);
+  const amounts = booked === undefined ? amountsAt(OTHER_AMOUNTS) : [booked];
+  if (amounts.length === 0) return counts[0] === 1 || !first(entry, 'NtryDtls/Btch');
   // Charges can make a credit smaller than its transfer, but nothing makes it larger.
-  const booked = amountOf(entry, details[0], total, BOOKED_AMOUNTS);
-  return booked === undefined || booked >= total.hundredths;
+  return amounts.some((amount) => amount >= total.hundredths);
 }
 
 /** Undefined unless every detail has an amount, and they add up to the entry's. */
@@ -142,7 +149,10 @@ function sharedBy(entry: Element, textIsAbout: 'part' | 'batch'): Shared {
 }
 
 function readPart(shared: Shared, detail: Element | undefined, hundredths: bigint): EntryPart {
-  const party = `RltdPties/${hundredths < 0n ? 'Cdtr' : 'Dbtr'}`;
+  const isReversal = hundredths < 0n && shared.isMarkedReversal;
+  // A reversal keeps the parties of the credit that it undoes.
+  const payer = hundredths >= 0n || isReversal ? nameOf(detail, 'Dbtr') : undefined;
+  const party = payer ?? (hundredths < 0n ? nameOf(detail, 'Cdtr') : undefined);
   const endToEndId = textAt(detail, 'Refs/EndToEndId');
   const bankReference = textAt(detail, 'Refs/AcctSvcrRef') ?? shared.bankReference;
   const texts = [textAt(detail, ...REMITTANCE), textAt(detail, 'AddtlTxInf'), shared.partText];
@@ -152,14 +162,18 @@ function readPart(shared: Shared, detail: Element | undefined, hundredths: bigin
     hundredths,
     endToEndId: endToEndId === 'NOTPROVIDED' ? null : field(endToEndId, MAX_ID_LENGTH),
     bankReference: field(bankReference, MAX_ID_LENGTH),
-    // Version 08 puts the name inside Pty.
-    counterparty: field(textAt(detail, `${party}/Nm`, `${party}/Pty/Nm`), MAX_NAME_LENGTH),
+    counterparty: field(party, MAX_NAME_LENGTH),
     remittance: field(remittance, MAX_TEXT_LENGTH) ?? '',
     otherText: field(otherText, MAX_TEXT_LENGTH),
     batchText: shared.batchText,
     returnReason: reasonOf(first(detail, 'RtrInf')) ?? null,
-    isReversal: hundredths < 0n && shared.isMarkedReversal,
+    isReversal,
   };
+}
+
+/** Version 08 puts the name inside Pty. */
+function nameOf(detail: Element | undefined, party: 'Dbtr' | 'Cdtr'): string | undefined {
+  return textAt(detail, `RltdPties/${party}/Nm`, `RltdPties/${party}/Pty/Nm`);
 }
 
 function field(text: string | undefined, maxLength: number): string | null {

@@ -24,7 +24,9 @@ export function readEntry(entry: Element): StatementEntry | undefined {
     ...amount,
     bookedOn: readDate(first(entry, 'BookgDt') ?? first(entry, 'ValDt')),
     batchId: textAt(entry, 'NtryDtls/Btch/PmtInfId') ?? textAt(only, 'Refs/PmtInfId'),
-    identity: identityOf(transfer ?? identifyingParts(entry, amount)),
+    identity: identityOf(
+      transfer?.[0].isReversal === false ? transfer : identifyingParts(entry, amount),
+    ),
     parts: transfer ?? readBatch(entry, amount),
   };
 }

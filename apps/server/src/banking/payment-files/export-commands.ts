@@ -4,7 +4,7 @@ import { resolve } from 'node:path';
 import type { Context } from '../../context';
 import { audited, type AuditedReport } from '../../platform/cli/audited';
 import type { OpsCommand } from '../../platform/cli/command';
-import { breakSeal, isSealIntact } from '../bank/export-seal';
+import { acceptRestart, breakSeal, isSealIntact } from '../bank/export-seal';
 import { openLive } from '../bank/open-live';
 import { addPaymentDetailsCommand } from './add-payment-details';
 import {
@@ -14,8 +14,8 @@ import {
   recentPaymentFiles,
 } from './export-payments';
 import { EXPORTS_HELD, resumeExportsCommand, waitingPaymentsCommand } from './resume-exports';
-import { forgottenFilesIn } from './sent-files';
-import { problemsWith, waitingPayments } from './waiting-payments';
+import { forgottenFilesIn, isRestartHarmless } from './sent-files';
+import { problemsAmong, stoppedAmong, waitingPayments } from './waiting-payments';
 
 interface WrittenFile extends Pick<PaymentFile, 'id' | 'payments' | 'pending'> {
   readonly path: string;
@@ -38,6 +38,7 @@ const exportCommand = audited({
 
     const forgotten = await forgottenFilesIn(db, folder);
     if (forgotten.length > 0) await db.run(breakSeal);
+    else if (await isRestartHarmless(db, folder)) await db.run(acceptRestart);
     if (!(await isSealIntact(db))) return heldReport(forgotten);
 
     const files = again ? [await paymentFileById(db, again)] : await exportPayments(context);
@@ -70,14 +71,14 @@ async function writeAll(folder: string, files: readonly PaymentFile[]): Promise<
 
 async function exportReport({ config, db }: Context, files: WrittenFile[]): Promise<AuditedReport> {
   const left = await waitingPayments(db);
-  const problems = [...new Set(left.flatMap((payment) => problemsWith(config, payment)))];
+  const problems = problemsAmong(config, left);
   const written = files.map(describe).join('\n') || 'Nothing to send.';
   const waiting = left.length > 0 ? ` Payments still waiting: ${left.length}.` : '';
   return {
     ok: problems.length === 0,
     data: { payments: 0, ...files[0], files, waiting: left.length, problems },
     record: { files: files.map(({ id, payments }) => ({ id, payments })) },
-    text: [written + waiting, ...problems].join('\n'),
+    text: [written + waiting, ...problems, ...stoppedAmong(left)].join('\n'),
   };
 }
 

@@ -1,4 +1,5 @@
-import { writeFile } from 'node:fs/promises';
+import { mkdtemp, rm, writeFile } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import pg from 'pg';
@@ -82,9 +83,17 @@ it('holds exports after a restore, until it is told which files the bank has', a
   expect(await importXml(rejection)).toMatchObject({ rejected: 2 });
 });
 
-it('holds exports on a promoted standby, and not after a restart', async () => {
+it('holds exports on a promoted standby, and after a restart until it sees its last file', async () => {
   const live = await withPayer();
+  const folder = await mkdtemp(join(tmpdir(), 'mca-outgoing-'));
+  onTestFinished(() => rm(folder, { recursive: true }));
+  await live.pay('Earlier');
+  await live.server.advance();
+  await live.exportTo(folder);
   await live.pay('A');
+  await live.server.advance(1000);
+  expect(await live.exportTo(join(folder, 'tuesday'))).toMatchObject({ ok: true, payments: 1 });
+  await live.pay('B');
   await live.server.advance();
   await live.close();
   const standby = await startPostgres({}, primary);
@@ -94,7 +103,10 @@ it('holds exports on a promoted standby, and not after a restart', async () => {
   await primary.start();
 
   const restarted = await open(live.url);
-  expect(await restarted.exportTo()).toMatchObject({ ok: true, payments: 1 });
+  // It could be a copy made while Postgres was stopped, and a new folder can't show that it isn't.
+  expect(await restarted.exportTo()).toMatchObject(HELD);
+  const lastFolder = join(folder, 'tuesday');
+  expect(await restarted.exportTo(lastFolder)).toMatchObject({ ok: true, payments: 1 });
 
   const promoted = await open(live.url.replace(`:${primary.port}/`, `:${standby.port}/`));
   expect(await promoted.exportTo()).toMatchObject(HELD);

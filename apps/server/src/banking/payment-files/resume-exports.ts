@@ -13,32 +13,33 @@ import { isSealIntact, reseal } from '../bank/export-seal';
 import { putInFile } from '../bank/instructions';
 import { openLive } from '../bank/open-live';
 import { readSentFile, type SentFile } from './sent-files';
-import { waitingPayments } from './waiting-payments';
+import { problemsAmong, stoppedAmong, waitingPayments } from './waiting-payments';
 
 export const EXPORTS_HELD = [
-  'Exports are held: this database has been restored, has failed over or has crashed, so the bank may already have payments that are waiting here.',
+  'Exports are held: this database has been restored, upgraded or restarted, or has failed over, so the bank may already have payments that are waiting here.',
   'Compare payment-files and waiting-payments with what the bank has received. Then run resume-exports with --sent and each file that only the bank has, or with --none-sent.',
+  'After a clean restart, it is enough to export to the folder that has the latest file.',
 ].join('\n');
 
 export const waitingPaymentsCommand: OpsCommand = {
   name: 'waiting-payments',
   description: 'list the payments that are in no file',
   async run(open) {
-    const { db } = await openLive(open);
-    const payments = (await waitingPayments(db)).map(
-      ({ transactionId, endToEndId, amountMinor, currency }) => ({
-        id: transactionId,
-        endToEndId,
-        amount: toDecimal(amountMinor, currency),
-        currency,
-      }),
-    );
+    const { config, db } = await openLive(open);
+    const waiting = await waitingPayments(db);
+    const problems = [...problemsAmong(config, waiting), ...stoppedAmong(waiting)];
+    const payments = waiting.map(({ transactionId, endToEndId, amountMinor, currency }) => ({
+      id: transactionId,
+      endToEndId,
+      amount: toDecimal(amountMinor, currency),
+      currency,
+    }));
     const held = !(await isSealIntact(db));
     const heading = ['Payment', 'End-to-end id', 'Amount', 'Currency'];
     const table = inColumns([heading, ...payments.map((each) => Object.values(each))], 'left');
-    const lines = [payments.length > 0 ? table : 'No payment is waiting.'];
+    const lines = [payments.length > 0 ? table : 'No payment is waiting.', ...problems];
     if (held) lines.push(EXPORTS_HELD);
-    return { ok: !held, data: { held, payments }, text: lines.join('\n') };
+    return { ok: !held, data: { held, payments, problems }, text: lines.join('\n') };
   },
 };
 

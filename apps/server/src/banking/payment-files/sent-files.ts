@@ -36,7 +36,7 @@ export async function readSentFile(path: string): Promise<SentFile> {
  * copy that was made while Postgres was stopped, which leaves no trace inside it.
  */
 export async function forgottenFilesIn(db: Queryable, folder: string): Promise<string[]> {
-  const ids = (await readdir(folder)).flatMap((name) => FILE_NAME.exec(name) ?? []);
+  const ids = await fileIdsIn(folder);
   const unknown = await db.rows(
     sql<{ id: string }>`SELECT unnest(${ids}::text[]) AS id EXCEPT SELECT id FROM payment_files`,
   );
@@ -46,6 +46,27 @@ export async function forgottenFilesIn(db: Queryable, folder: string): Promise<s
     if (await db.row(unfiled.select('endToEndId').where(inFile).limit(1))) forgotten.push(path);
   }
   return forgotten;
+}
+
+/**
+ * Whether a database that has restarted can't be an old copy that would pay twice. A folder with
+ * its latest file would have the later ones too, and with no payment waiting nothing is at risk.
+ */
+export async function isRestartHarmless(db: Queryable, folder: string): Promise<boolean> {
+  const ids = await fileIdsIn(folder);
+  const found = await db.row(sql<{ isHarmless: boolean }>`
+    SELECT EXISTS (
+      SELECT FROM payment_files
+      WHERE id = ANY (${ids}) AND created_at = (SELECT max(created_at) FROM payment_files)
+    ) OR NOT EXISTS (
+      SELECT user_id, id FROM transactions WHERE status = 'pending' AND type = 'payment'
+      EXCEPT SELECT user_id, transaction_id FROM payment_instructions WHERE file_id IS NOT NULL
+    ) AS is_harmless`);
+  return found?.isHarmless === true;
+}
+
+async function fileIdsIn(folder: string): Promise<string[]> {
+  return (await readdir(folder)).flatMap((name) => FILE_NAME.exec(name) ?? []);
 }
 
 function endToEndIdsIn(xml: string): string[] {

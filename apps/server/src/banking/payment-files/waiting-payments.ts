@@ -8,8 +8,9 @@ import type { FilePayment } from '../iso20022/payment-file';
 
 export interface WaitingPayment extends FilePayment {
   readonly transactionId: string;
-  /** Whether its account is suspended, frozen or in debt. */
+  /** Whether its account is suspended or frozen. */
   readonly isStopped: boolean;
+  readonly isInDebt: boolean;
 }
 
 /** The pending payments that are in no file, oldest first. */
@@ -18,10 +19,10 @@ export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
     SELECT transaction_id, end_to_end_id, queued.currency, queued.amount_minor, payee.name,
       payee.country, account_number, bank_code, payee.town, payee.purpose, reference,
       users.name AS payer,
-      suspended_at IS NOT NULL OR frozen_at IS NOT NULL OR EXISTS (
+      suspended_at IS NOT NULL OR frozen_at IS NOT NULL AS is_stopped, EXISTS (
         SELECT FROM accounts
         WHERE user_id = queued.user_id AND kind = 'debt' AND balance_minor < 0
-      ) AS is_stopped
+      ) AS is_in_debt
     FROM payment_instructions AS queued
     JOIN payment_payees AS payee USING (user_id, transaction_id)
     JOIN transactions ON (transactions.user_id, transactions.id) = (queued.user_id, transaction_id)
@@ -30,7 +31,20 @@ export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
     ORDER BY queued_at, position`);
 }
 
-/** What an operator must supply before a bank would take the payment, in words. */
+export function problemsAmong(config: Config, payments: readonly WaitingPayment[]): string[] {
+  return [...new Set(payments.flatMap((payment) => problemsWith(config, payment)))];
+}
+
+/** Someone has chosen to stop these accounts, so their payments are no fault of an export. */
+export function stoppedAmong(payments: readonly WaitingPayment[]): string[] {
+  return payments
+    .filter(({ isStopped }) => isStopped)
+    .map(
+      ({ transactionId: id }) => `Payment ${id} waits while its account is suspended or frozen.`,
+    );
+}
+
+/** What an operator must deal with before the payment can go, in words. */
 export function problemsWith(config: Config, payment: WaitingPayment): string[] {
   const { currency, transactionId: id } = payment;
   const from = trustAccountIn(config, currency);
@@ -43,6 +57,11 @@ export function problemsWith(config: Config, payment: WaitingPayment): string[] 
   if (route.needsAddresses && from.town === undefined) {
     problems.push(
       `Payments beyond the EEA need a "town" for the ${currency} account in TRUST_ACCOUNTS_FILE.`,
+    );
+  }
+  if (payment.isInDebt) {
+    problems.push(
+      `A payment waits while its customer owes money. Its refund would repay a debt in the currency that paid: fail-payment ${id}`,
     );
   }
   return problems;

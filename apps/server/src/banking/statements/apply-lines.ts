@@ -96,7 +96,7 @@ export const retryWaitingLines: Job = {
 async function tryLine(context: Context, line: NewLine, lookups: Lookups): Promise<SetAside[]> {
   const { id, payerId, paymentId } = line;
   try {
-    if (payerId !== null && paymentId !== null) {
+    if (payerId !== null && paymentId !== null && !line.isReversal) {
       await revisePayment(context, line, { userId: payerId, transactionId: paymentId }, lookups);
     } else if (isCardSettlement(context, line, lookups)) {
       return [{ id, state: 'card', problem: null }];

@@ -39,7 +39,7 @@ export const bankLines = query.selectFrom('bankLines');
 export const OPENING_BALANCE = 'Opening balance';
 
 /** Strangers share the ledger's batch, so a line that is held elsewhere is not waited for there. */
-const lockedLine = defineRead(
+export const lockedLine = defineRead(
   bankLines.select('state').where('id', '=', wanted.id).forUpdate().skipLocked(),
   first,
 );
@@ -61,6 +61,10 @@ interface LineMovement<Found> {
   readonly becomes: LineState;
   /** Undefined leaves the line as it is. */
   decide(books: Books, found: Found, stored: Transaction | undefined): Decision | undefined;
+}
+
+export function lineHeld(): LockHeld {
+  return new LockHeld('Something else is using that line. Try again');
 }
 
 export function lineTaken(): Refusal {
@@ -89,7 +93,7 @@ export function moveLine<Found>(
     transactionId,
     reads: { locked: lockedLine(line.id), own: together(movement.reads) },
     decide(books, { locked, own }, stored) {
-      if (!locked) throw new LockHeld('Something else is using that line. Try again');
+      if (!locked) throw lineHeld();
       if (locked.state !== line.state) throw lineTaken();
       const decision = movement.decide(books, own, stored);
       if (!decision) return {};

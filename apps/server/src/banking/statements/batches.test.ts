@@ -36,6 +36,18 @@ it.each([
     'only counts its parts',
     (xml: string) => xml.replace(/<TxDtls>.*<\/TxDtls>/, '<Btch><NbOfTxs>2</NbOfTxs></Btch>'),
   ],
+  [
+    "doesn't count its parts",
+    (xml: string) => xml.replace(/<TxDtls>.*<\/TxDtls>/, '<Btch><PmtInfId>7</PmtInfId></Btch>'),
+  ],
+  ...['InstdAmt', 'CntrValAmt'].map((kind): [string, (xml: string) => string] => [
+    `lists only a first part with its ${kind}`,
+    (xml) =>
+      xml.replace(
+        /<TxDtls>.*<\/TxDtls>/,
+        `<TxDtls><AmtDtls><${kind}><Amt Ccy="GBP">10.00</Amt></${kind}></AmtDtls></TxDtls>`,
+      ),
+  ]),
 ])('credits nobody with a batch that %s', async (_name, edit) => {
   const { customer, importXml } = await useFileBank();
   const user = await customer();
@@ -125,5 +137,15 @@ it('knows an entry by the fingerprint that earlier releases stored', async () =>
     'YPDk6W1H9wG1sXDsrFT1G9',
     'cmdF7IYLHYvMtg0BufanCp',
     'sxnzvoe2QCv09lkyJwT36d',
+  ]);
+});
+
+it("knows a reversal by the same identity, whoever's receipt it names", async () => {
+  const { server, importXml } = await useFileBank();
+  for (const payer of ['Ann', undefined]) {
+    await importXml(statementXml({ entries: [{ amount: '-5.00', reversal: true, payer }] }));
+  }
+  expect(await server.db.rows(sql`SELECT counterparty FROM bank_lines`)).toEqual([
+    { counterparty: 'Ann' },
   ]);
 });

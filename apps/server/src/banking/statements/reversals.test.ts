@@ -68,8 +68,8 @@ it('reverses receipts of the same file, in a wallet or in suspense', async () =>
     'GBP',
     { amount: '-9.00', text: user.reference, reversal: true },
     { amount: '9.00', text: user.reference },
-    { amount: '9.00', endToEndId: 'STRANGER-1' },
-    { amount: '-9.00', endToEndId: 'STRANGER-1', reversal: true },
+    { amount: '9.00', endToEndId: 'STRANGER-1', payer: 'A stranger' },
+    { amount: '-9.00', endToEndId: 'STRANGER-1', payer: 'A stranger', reversal: true },
   );
 
   expect(lines).toEqual({ reversal: 2, reversed: 2 });
@@ -105,7 +105,7 @@ it("leaves to an operator a debit that isn't marked, or could be either customer
 });
 
 it('lets no money leave an account that is in debt', async () => {
-  const { server, user, payee, debts, exportPayments } = await inDebt(async (bank) => {
+  const { server, user, payee, debts, exportPayments, ops } = await inDebt(async (bank) => {
     await bank.statement('EUR', { amount: '100.60', text: bank.user.reference });
     await bank.user.toCard('EUR', 2000);
     await bank.user.pay((await bank.user.addPayee(PAYEES.EUR)).id, 'EUR', 1000);
@@ -122,6 +122,9 @@ it('lets no money leave an account that is in debt', async () => {
     statusReason: expect.stringContaining('You owe £300.00'),
   });
   expect(await exportPayments()).toBeUndefined();
+  const text = expect.stringMatching(/owes.*fail-payment [0-9a-f-]{36}/);
+  expect(await ops('waiting-payments')).toMatchObject({ text });
+  expect(await ops('export-payments', server.config.DATA_DIR)).toMatchObject({ ok: false, text });
 });
 
 it('keeps the account and its wallet open until the debt is repaid', async () => {
@@ -192,4 +195,59 @@ it("leaves a reversed deposit out of what a trip's money cost", async () => {
   }
 
   expect(totals[0]).toBe(totals[1]);
+});
+
+it.each([
+  ['its bank reference alone', { bankReference: '1' }, false],
+  ['another payer', { bankReference: '1', endToEndId: 'ANN-1', payer: 'Bob' }, false],
+  ['another end-to-end id', { bankReference: '1', endToEndId: 'BOB-1', payer: 'Ann' }, false],
+  ['its bank reference and payer', { bankReference: '1', payer: 'Ann' }, true],
+])("judges a reversal with no customer's reference and %s", async (_name, facts, isTaken) => {
+  const { customer, statement } = await useFileBank();
+  const user = await customer();
+  const receipt = { text: user.reference, bankReference: '1', endToEndId: 'ANN-1', payer: 'Ann' };
+  await statement('GBP', { amount: '100.00', ...receipt });
+
+  await statement('GBP', { amount: '-100.00', reversal: true, ...facts });
+
+  expect(await user.wallets()).toEqual({ GBP: isTaken ? 0 : 9950 });
+});
+
+it('takes back a returned payment, as a debt if it has been spent', async () => {
+  const { customer, statement, exportPayments, breaks } = await useFileBank();
+  const user = await customer({ GBP: '101.50' });
+  const paid = await user.pay((await user.addPayee(PAYEES.GBP)).id, 'GBP', 10_000, {
+    reference: 'A',
+  });
+  const endToEndId = (await exportPayments()).payments.A;
+  await statement('GBP', { amount: '-100.00', endToEndId });
+  await statement('GBP', { amount: '100.00', endToEndId, returnCode: 'AC04' });
+  await user.toCard('GBP', 3000);
+  const reversal = { amount: '-100.00', endToEndId, reversal: true };
+
+  expect((await statement('GBP', reversal)).lines).toEqual({ reversal: 1 });
+
+  expect(await user.row(paid)).toMatchObject({ status: 'completed' });
+  expect((await inboxOf(user))[0].body).toContain('you owe £30.00');
+  await user.fromCard('GBP', 3000);
+  expect([await user.wallets(), await breaks()]).toEqual([{ GBP: 0 }, []]);
+  expect((await statement('GBP', reversal)).lines).toEqual({ unmatched: 1 });
+});
+
+it('takes back by hand what a return in another currency was converted into', async () => {
+  const { customer, statement, exportPayments, ops } = await useFileBank();
+  const user = await customer({ GBP: '500.50' });
+  const { id: quoteId } = await user.quote('GBP', 'EUR', 10_000, { purpose: 'payment' });
+  const payee = await user.addPayee(PAYEES.EUR);
+  const { body } = await user.pay(payee.id, 'GBP', 10_000, { quoteId, reference: 'A' });
+  const endToEndId = (await exportPayments()).payments.A;
+  const before = await user.wallets();
+  await statement('EUR', { amount: `-${(body.counterAmountMinor / 100).toFixed(2)}`, endToEndId });
+  await statement('EUR', { amount: '90.00', endToEndId, returnCode: 'AC04' });
+  expect(await user.wallets()).not.toEqual(before);
+  await statement('EUR', { amount: '-90.00' });
+
+  await ops('reverse-receipt', (await ops('suspense')).lines[0].id, body.id);
+
+  expect(await user.wallets()).toEqual(before);
 });

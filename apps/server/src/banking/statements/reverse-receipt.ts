@@ -1,18 +1,50 @@
-// A debit by which the bank takes back a receipt, whether that was credited or is in suspense.
+// A debit by which the bank takes back a credit: a deposit, a returned payment or one in suspense.
 import { Refusal } from '@mca/core/messages';
+import type { Deposit } from '@mca/core/transactions';
 import { type RawBuilder, sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { houseMovement, transfer } from '../../ledger';
-import type { Database } from '../../platform/db';
-import { reversedDeposit } from '../../wallets';
-import { type BankLine, closeLine, lineTaken, lockLine, moveLine, textOf } from './bank-line';
+import { houseMovement, type Transaction, transfer } from '../../ledger';
+import { type Database, defineRead, first, NO_READ, selectOwn, wanted } from '../../platform/db';
+import { reversedDeposit, reversedReturn } from '../../wallets';
+import { idIsAmong, instructions } from '../bank/instructions';
+import {
+  type BankLine,
+  closeLine,
+  lineHeld,
+  lineTaken,
+  lockedLine,
+  lockLine,
+  moveLine,
+  textOf,
+} from './bank-line';
 import { ownersOf, referencesIn } from './deposit-reference';
 
 const MAX_SUGGESTED = 10;
+const SHARED_FACTS = ['bankReference', 'endToEndId', 'counterparty'] as const;
+
+/** What a payment's latest return put in a wallet, which may be in another currency than came. */
+const creditedByReturn = defineRead(
+  selectOwn('entries')
+    .select(['currency', 'amountMinor'])
+    .where('transactionId', '=', wanted.id)
+    .where(sql<boolean>`sequence IS NOT NULL AND account = 'wallet' AND amount_minor > 0`)
+    .where('counterAccount', 'in', ['trust', 'fx'])
+    .orderBy('revision', 'desc')
+    .limit(1),
+  first,
+);
+
+/** Banks and payers reuse their references, so one alone proves nothing. */
+function agreeEnough(debit: BankLine, credit: BankLine): boolean {
+  const given = SHARED_FACTS.filter((key) => debit[key] !== null && credit[key] !== null);
+  const differing = given.filter((key) => debit[key] !== credit[key]);
+  // A bank may give the reversal a reference of its own.
+  return given.length - differing.length >= 2 && differing.every((key) => key === 'bankReference');
+}
 
 function isReversible({ state }: BankLine): boolean {
-  return state === 'deposit' || state === 'suspense';
+  return state === 'deposit' || state === 'return' || state === 'suspense';
 }
 
 /** The credits of a debit's amount that were booked by its day, latest first. */
@@ -46,9 +78,14 @@ export async function receiptReversedBy(db: Database, debit: BankLine): Promise<
     owners.includes(credit.userId ?? '') ||
     referencesIn(textOf(credit)).some((reference) => quoted.has(reference));
 
-  // Banks and payers reuse their references, so neither outweighs a customer's.
-  let likeliest = owners.length > 0 ? related.filter(isTheirs) : related;
-  for (const key of ['bankReference', 'endToEndId', 'counterparty'] as const) {
+  const ourId = idIsAmong([endToEndId?.toUpperCase() ?? '']);
+  const isOurPayment = await db.row(instructions.select('endToEndId').where(ourId));
+  // A customer's reference and the id of a payment of ours are never reused, so either is enough.
+  let likeliest = related.filter((credit) => {
+    if (isOurPayment) return credit.endToEndId === endToEndId;
+    return owners.length > 0 ? isTheirs(credit) : agreeEnough(debit, credit);
+  });
+  for (const key of SHARED_FACTS) {
     const sharing = likeliest.filter((credit) => debit[key] !== null && credit[key] === debit[key]);
     if (sharing.length > 0) likeliest = sharing;
   }
@@ -76,13 +113,27 @@ export async function reverseReceipt(
     userId,
     transactionId,
     becomes: 'reversal',
-    decide(books, _found, deposit) {
-      if (deposit?.type !== 'deposit' || deposit.status !== 'completed') throw lineTaken();
-      const { writes = [], ...decision } = reversedDeposit(books, deposit);
+    reads: {
+      credited: receipt.state === 'return' ? creditedByReturn(transactionId) : NO_READ,
+      locked: lockedLine(receipt.id),
+    },
+    decide(books, { credited, locked }, stored) {
+      // A payment can be returned again, so its status doesn't tell whether this line is still open.
+      if (!locked) throw lineHeld();
+      if (locked.state !== receipt.state) throw lineTaken();
+      const { writes = [], ...decision } =
+        stored?.type === 'payment' && credited
+          ? reversedReturn(books, stored, { credited, returned: receipt })
+          : reversedDeposit(books, completedDeposit(stored));
       const closed = closeLine(receipt.id, 'reversed');
       return { ...decision, writes: [closed, ...writes] };
     },
   });
+}
+
+function completedDeposit(stored: Transaction | undefined): Transaction<Deposit> {
+  if (stored?.type !== 'deposit' || stored.status !== 'completed') throw lineTaken();
+  return stored;
 }
 
 function reverseInSuspense(
@@ -127,7 +178,7 @@ async function namedReceipt(db: Database, debit: BankLine, id?: string): Promise
 }
 
 async function suggestionsFor(db: Database, debit: BankLine): Promise<string> {
-  const receipts = await creditsFor(db, debit, sql`state IN ('deposit', 'suspense')`);
+  const receipts = await creditsFor(db, debit, sql`state IN ('deposit', 'return', 'suspense')`);
   const listed = receipts
     .slice(0, MAX_SUGGESTED)
     .map(({ id, transactionId, bookedOn, counterparty, remittance }) =>

@@ -116,7 +116,7 @@ const reverse = audited({
   configure: (command) =>
     takesLine(command).argument(
       '[receipt]',
-      "the deposit's id, or the line's if it is in suspense; needed unless the references tell",
+      "the deposit's or returned payment's id, or the line's if it is in suspense; needed unless the references tell",
       checked(uuid),
     ),
   async run(open, command) {

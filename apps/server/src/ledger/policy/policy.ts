@@ -22,7 +22,9 @@ export interface Case {
 const STANDINGS = {
   deleted({ books: { holder }, transaction: { type, status } }: Case) {
     // The bank has already taken that money, so there is nothing to turn away.
-    if (!holder.deletedAt || (type === 'deposit' && status === 'reversed')) return undefined;
+    const isTakenBack =
+      type === 'deposit' ? status === 'reversed' : type === 'payment' && status === 'completed';
+    if (!holder.deletedAt || isTakenBack) return undefined;
     if (type === 'card_spend') return new Refusal('account_closed', 'This account is closed');
     return new Refusal('account_closed', 'This account has been deleted', { status: 403 });
   },

@@ -73,7 +73,8 @@ describe.each([
   });
 });
 
-it('lets the bank take a deposit back from a deleted account', () => {
+it('lets the bank take a deposit or a return back from a deleted account', () => {
+  expect(answer('bank', 'payment', 'deleted', { status: 'completed' })).toBe('allowed');
   expect(answer('bank', 'deposit', 'deleted', { status: 'reversed' })).toBe('allowed');
 });
 
