@@ -24,9 +24,7 @@ export function emailOnce(context: Context, userId: string, id: string): Promise
     .updateTable('notifications')
     .from('users')
     .set({ emailedAt: now })
-    .where(({ and }) =>
-      and({ userId, 'users.id': userId, 'notifications.id': id, emailedAt: null }),
-    )
+    .where((eb) => eb.and({ userId, 'users.id': userId, 'notifications.id': id, emailedAt: null }))
     // In live mode an unverified address may be a stranger's.
     .$if(config.MODE === 'live', (all) => all.where('emailVerifiedAt', 'is not', null))
     .returningAll('notifications')

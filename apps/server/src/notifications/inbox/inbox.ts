@@ -40,7 +40,7 @@ export const markNotificationRead: Handler<'markNotificationRead'> = async (cont
   const marking = query
     .updateTable('notifications')
     .set({ readAt: sql`coalesce(read_at, ${context.clock.now()})` })
-    .where(({ and }) => and({ userId: request.userId, id: request.params.id }));
+    .where((eb) => eb.and({ userId: request.userId, id: request.params.id }));
   if ((await context.db.run(marking)) === 0) throw notFound('alert');
 };
 
@@ -52,7 +52,7 @@ export const markInboxRead: Handler<'markInboxRead'> = async (context, request) 
   const marking = query
     .updateTable('notifications')
     .set({ readAt: context.clock.now() })
-    .where(({ and }) => and({ userId, readAt: null }));
+    .where((eb) => eb.and({ userId, readAt: null }));
   await context.db.run(marking.where('position', '<', seen));
 };
 
