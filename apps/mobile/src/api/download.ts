@@ -18,7 +18,7 @@ export async function download(
   const body = await call(request(OPTIONS));
   const text = body && (await readText(body).catch(() => undefined));
   if (text?.endsWith(END_MARK)) return text.slice(0, -END_MARK.length);
-  throw new Refusal('cut_off', 'The download was cut off, so nothing was saved. Try again.');
+  throw new Refusal('cut_off');
 }
 
 async function readText(body: NonNullable<Body>): Promise<string> {

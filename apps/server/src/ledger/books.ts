@@ -56,7 +56,7 @@ export function findWallet(books: Books, currency: Currency): Account | undefine
 export function requireWallet(books: Books, currency: Currency): Account {
   const wallet = findWallet(books, currency);
   if (!wallet) {
-    throw new Refusal('insufficient_funds', `You don't hold any ${currency} yet`);
+    throw new Refusal('insufficient_funds.none', { currency });
   }
   return wallet;
 }
@@ -70,7 +70,7 @@ export function accountToCredit(
   const account = findAccount(books.accounts, kind, currency);
   if (account && account.state !== 'closed') return account;
   if (kind === 'wallet' && books.accounts.filter(isHeldWallet).length >= MAX_WALLETS) {
-    throw new Refusal('wallet_limit', `Maximum ${MAX_WALLETS} currencies held`);
+    throw new Refusal('wallet_limit', { most: MAX_WALLETS });
   }
   return {
     userId: books.holder.id,

@@ -1,7 +1,7 @@
 import type { Effects } from './movement';
 import type { Transaction } from './transaction';
 import { Refusal } from '@mca/core/messages';
-import { type Currency, formatMoney, min } from '@mca/core/money';
+import { type Currency, min } from '@mca/core/money';
 
 import { insert, type Row, type Write } from '../platform/db';
 import { type Account, type AccountKind, isCustomerAccount } from './account';
@@ -135,10 +135,10 @@ export function checkFunds(books: Books, after: Account, mayOverdrawCard: boolea
   if (balanceMinor >= 0n || balanceMinor >= beforeMinor) return;
   if (kind === 'debt' || (kind === 'card' && mayOverdrawCard)) return;
 
-  const needed = formatMoney(beforeMinor - balanceMinor, currency);
-  const held = `${kind === 'wallet' ? 'you have' : 'the card has'} ${formatMoney(beforeMinor, currency)}`;
-  throw new Refusal(
-    'insufficient_funds',
-    `Not enough ${currency}: this needs ${needed} and ${held}`,
-  );
+  throw new Refusal('insufficient_funds', {
+    currency,
+    neededMinor: beforeMinor - balanceMinor,
+    heldMinor: beforeMinor,
+    onCard: kind !== 'wallet',
+  });
 }

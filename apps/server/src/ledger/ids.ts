@@ -23,16 +23,15 @@ export const earlierUseOf = defineRead(
 );
 
 export function idReused(): Refusal {
-  return new Refusal('id_reused', 'That id belongs to a different request', { status: 409 });
+  return new Refusal('id_reused');
 }
 
 export function refuseRetiredId(use: IdUse | undefined): void {
-  if (use?.isRetired)
-    throw new Refusal('id_retired', 'That request was discarded', { status: 409 });
+  if (use?.isRetired) throw new Refusal('id_retired');
 }
 
 export function retiring(userId: string, id: string, use: IdUse | undefined): Write[] {
   if (!use) return [insert('retiredIds', { userId, id })];
   if (use.isRetired) return [];
-  throw new Refusal('already_used', 'That one went through', { status: 409 });
+  throw new Refusal('already_used');
 }

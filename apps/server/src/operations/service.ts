@@ -9,7 +9,7 @@ export const getHealth: Handler<'getHealth'> = () => ({ status: 'ok' });
 
 export const getReadiness: Handler<'getReadiness'> = async ({ db, clock }) => {
   const problem = clock.problem?.() ?? (await db.problem());
-  if (problem) throw new Refusal('not_ready', problem, { status: 503 });
+  if (problem) throw Refusal.plain('not_ready', problem, { status: 503 });
   return { status: 'ready' };
 };
 

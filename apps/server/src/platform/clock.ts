@@ -1,4 +1,3 @@
-import { DateTime } from 'luxon';
 import { Refusal } from '@mca/core/messages';
 
 /** Passed in everywhere, so that tests move time instead of waiting for it. */
@@ -11,8 +10,7 @@ export interface Clock {
 /** For whatever moves money, which a machine with a wrong clock leaves to the others. */
 export function requireRightTime(clock: Clock): void {
   if (clock.problem?.() === undefined) return;
-  const advice = "We can't do that just now. Nothing has changed; try again shortly";
-  throw new Refusal('overloaded', advice, { status: 503, retryAfterSeconds: 2 });
+  throw new Refusal('overloaded.clock');
 }
 
 export const systemClock: Clock = { now: () => new Date() };
@@ -32,10 +30,4 @@ export function utcDay(instant: Date): string {
 
 export function utcMidnight(instant: Date): Date {
   return new Date(utcDay(instant));
-}
-
-export function timeIn(zone: string, time: Date): string {
-  return DateTime.fromJSDate(time, { zone }).toFormat('d MMM yyyy, HH:mm ZZZZ', {
-    locale: 'en-GB',
-  });
 }

@@ -80,14 +80,11 @@ export function routeFromTrust(config: Config, to: Parameters<typeof routeOf>[0]
 /** The account that real money in this currency goes through. */
 export function requireTrustAccount(config: Config, wanted: Currency): TrustAccount {
   if (wanted === 'BGN') {
-    throw new Refusal(
-      'currency_replaced',
-      'Bulgaria replaced the lev with the euro on 1 January 2026, so banks no longer move BGN. Use EUR',
-    );
+    throw new Refusal('currency_replaced');
   }
   const found = trustAccountIn(config, wanted);
   if (!found) {
-    throw new Refusal('currency_unavailable', `Bank transfers in ${wanted} aren't available`);
+    throw new Refusal('currency_unavailable.bank', { currency: wanted });
   }
   return found;
 }
@@ -99,9 +96,7 @@ export function isHoldable(config: Config, wanted: Currency): boolean {
 
 export function checkHoldable(config: Config, wanted: Currency): void {
   if (isHoldable(config, wanted)) return;
-  throw new Refusal('currency_unavailable', `${wanted} can't be held on this service yet`, {
-    field: 'to',
-  });
+  throw new Refusal('currency_unavailable', { currency: wanted });
 }
 
 function read(file: string | undefined): TrustAccount[] {

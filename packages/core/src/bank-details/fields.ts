@@ -51,5 +51,5 @@ export function checkBic(bic: string): string {
 }
 
 export function invalid(field: BankFieldName | 'country', message: string): Refusal {
-  return new Refusal('invalid_bank_details', message, { field });
+  return Refusal.plain('invalid_bank_details', message, { field });
 }

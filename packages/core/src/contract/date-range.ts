@@ -57,10 +57,7 @@ export function instantsOf(range: Required<DayRange>, timeZone: string): { start
 export function instantsOf(range: DayRange, timeZone: string): Instants;
 export function instantsOf({ from, to }: DayRange, timeZone: string): Instants {
   if (from !== undefined && to !== undefined && from > to) {
-    throw new Refusal('invalid_request', 'The first day must not be after the last', {
-      status: 400,
-      field: 'from',
-    });
+    throw new Refusal('invalid_request.days');
   }
   return {
     start: from === undefined ? undefined : startOfDay(from, timeZone),

@@ -2,12 +2,11 @@ import Joi from 'joi';
 
 import { MAX_SESSIONS } from '../limits';
 import { newPassword, password } from './auth';
+import { message, word } from '../messages';
 import type { Endpoints } from './endpoint';
 import { email, explained, id, idParam, instant, listOf, named, object } from './fields';
 
-export const LINK_UNUSABLE = 'This link has expired or has been used. Ask for a new one';
-
-const token = explained(LINK_UNUSABLE, Joi.string().max(128));
+const token = explained(word(message('link_unusable')), Joi.string().max(128));
 
 export const passwordOnly = object({ password });
 export const passwordChange = object({ password, newPassword });

@@ -7,5 +7,4 @@ export {
   rateUnavailable,
   Refusal,
   type RefusalCode,
-  termsChanged,
 } from './refusal';

@@ -18,7 +18,6 @@ type PlainCode =
   | 'exports_held'
   | 'invalid_bank_details'
   | 'line_taken'
-  | 'link_unusable'
   | 'no_match'
   | 'not_exported'
   | 'not_kept'
@@ -94,10 +93,6 @@ export function rateUnavailable(): Refusal {
 
 export function quoteExpired(): Refusal {
   return new Refusal('quote_expired');
-}
-
-export function termsChanged(text: string): Refusal {
-  return Refusal.plain('terms_changed', text, { status: 409 });
 }
 
 export function found<Value>(value: Value | undefined, thing: string): Value {

@@ -40,8 +40,8 @@ const GROUPED_IN_LAKHS = /^[1-9]\d?(?:,\d{2})+,\d{3}$/;
 
 /** Reads an amount as people type or paste it, into minor units. Throws a Refusal, never guesses. */
 export function parseAmount(text: string, currency: Currency): bigint {
-  if (text.trim() === '') throw invalid('Enter an amount');
-  if (text.length > MAX_TEXT_LENGTH) throw notANumber();
+  if (text.trim() === '') throw new Refusal('invalid_amount.empty');
+  if (text.length > MAX_TEXT_LENGTH) throw new Refusal('invalid_amount.not_a_number');
 
   const [whole, fraction] = splitAtDecimalMark(numberIn(withPlainMarks(text), currency), currency);
   return toMinor(whole, fraction, currency);
@@ -54,9 +54,9 @@ export function sameFigureIn(currency: Currency, money: Money): bigint {
 }
 
 function toMinor(whole: string, fraction: string, currency: Currency): bigint {
-  const { decimals, unit } = CURRENCY_FACTS[currency];
+  const { decimals } = CURRENCY_FACTS[currency];
   if (/[1-9]/.test(fraction.slice(decimals))) {
-    throw invalid(decimals === 0 ? `${unit} has no decimals` : `Use at most ${decimals} decimals`);
+    throw new Refusal('invalid_amount.decimals', { currency });
   }
 
   const amountMinor =
@@ -77,23 +77,30 @@ function withPlainMarks(text: string): string {
 
 function numberIn(text: string, currency: Currency): string {
   const [, before = '', number = '', after = ''] = MARK_NUMBER_MARK.exec(text) ?? [];
-  if (!/\d/.test(number)) throw notANumber();
-  if (/[-−(]/.test(before)) throw invalid('Enter an amount above 0');
+  if (!/\d/.test(number)) throw new Refusal('invalid_amount.not_a_number');
+  if (/[-−(]/.test(before)) throw new Refusal('invalid_amount.negative');
 
   const { symbol } = CURRENCY_FACTS[currency];
   const known = ['', currency.toLowerCase(), symbol, ...(LOCAL_MARKS[currency] ?? [])];
   if (![before, after].every((mark) => known.includes(mark.trim()))) {
-    throw invalid(`Enter the amount in ${currency}, using digits only`);
+    throw new Refusal('invalid_amount.other_currency', { currency });
   }
   return number;
 }
 
 function splitAtDecimalMark(number: string, currency: Currency): [whole: string, fraction: string] {
-  if (isAmbiguous(number, currency)) throw ambiguous(number, currency);
+  if (isAmbiguous(number, currency)) {
+    throw new Refusal('ambiguous_amount', {
+      whole: digitsOf(number),
+      decimal: number.replace(',', '.'),
+      currency,
+    });
+  }
   if (isWholeNumber(number)) return [digitsOf(number), ''];
 
   const [, whole, mark = '', fraction = ''] = /^(.*)([.,])(\d*)$/.exec(number) ?? [];
-  if (whole === undefined || whole.includes(mark) || !isWholeNumber(whole)) throw notANumber();
+  if (whole === undefined || whole.includes(mark) || !isWholeNumber(whole))
+    throw new Refusal('invalid_amount.not_a_number');
   return [digitsOf(whole), fraction];
 }
 
@@ -109,20 +116,4 @@ function isWholeNumber(text: string): boolean {
 
 function digitsOf(text: string): string {
   return text.replace(/\D/g, '');
-}
-
-function ambiguous(number: string, currency: Currency): Refusal {
-  const orDecimals = CURRENCY_FACTS[currency].decimals > 0 ? ', or with 2 decimals' : '';
-  return new Refusal(
-    'ambiguous_amount',
-    `Do you mean ${digitsOf(number)} or ${number.replace(',', '.')}? Type it with no separator${orDecimals}`,
-  );
-}
-
-function notANumber(): Refusal {
-  return invalid('Enter the amount as a number');
-}
-
-function invalid(message: string): Refusal {
-  return new Refusal('invalid_amount', message);
 }

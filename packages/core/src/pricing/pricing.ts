@@ -2,7 +2,6 @@ import { Refusal } from '../messages';
 import {
   type Currency,
   divideDown,
-  formatMoney,
   minorPerMajor,
   type Money,
   type Rate,
@@ -57,7 +56,7 @@ export function price(
   const paidMinor = purpose === 'payment' ? typed.amountMinor + feeMinor : typed.amountMinor;
   const receivedMinor = convert(afterFee(paidMinor, feeMinor, exchange.from), exchange);
   if (receivedMinor === 0n) {
-    throw new Refusal('amount_too_small', `That is too little to buy any ${exchange.to}`);
+    throw new Refusal('amount_too_small.to_buy', { currency: exchange.to });
   }
   return { paidMinor, feeMinor, receivedMinor };
 }
@@ -65,8 +64,7 @@ export function price(
 /** What is left of an amount once its fee is taken out. Refuses one that the fee would swallow. */
 export function afterFee(amountMinor: bigint, feeMinor: bigint, currency: Currency): bigint {
   if (amountMinor <= feeMinor) {
-    const fee = formatMoney(feeMinor, currency);
-    throw new Refusal('amount_too_small', `Enter more than the ${fee} fee`);
+    throw new Refusal('amount_too_small.for_fee', { currency, amountMinor: feeMinor });
   }
   return amountMinor - feeMinor;
 }

@@ -15,7 +15,7 @@ export function isSamePair(one: Pair, other: Pair): boolean {
 
 export function checkPair({ from, to }: Pair): void {
   if (from === to) {
-    throw new Refusal('same_currency', 'Choose two different currencies', { field: 'to' });
+    throw new Refusal('same_currency');
   }
 }
 

@@ -9,10 +9,10 @@ export function maxAmountMinor(currency: Currency): bigint {
 /** Applies to what a person types; amounts received and balances may be larger. */
 export function checkTypedAmount(amountMinor: bigint, currency: Currency): void {
   if (amountMinor <= 0n) {
-    throw new Refusal('amount_too_small', 'Enter an amount above 0');
+    throw new Refusal('amount_too_small');
   }
   if (amountMinor > maxAmountMinor(currency)) {
     // In words, since a comma marks decimals for many readers.
-    throw new Refusal('amount_too_large', `Enter at most 1 million ${currency}`);
+    throw new Refusal('amount_too_large', { currency });
   }
 }

@@ -27,11 +27,11 @@ export function parseHashtag(typed: string): string {
     .toLowerCase()
     .normalize('NFC');
 
-  if (/\s/.test(word)) throw invalid('A tag has no spaces. Join words with _');
-  if (!WORD.test(word)) throw invalid('Use only letters, digits and _ in a tag');
+  if (/\s/.test(word)) throw new Refusal('invalid_tag.spaces');
+  if (!WORD.test(word)) throw new Refusal('invalid_tag.characters');
   const { length } = Array.from(word);
   if (length < MIN_LENGTH || length > MAX_LENGTH) {
-    throw invalid(`A tag has ${MIN_LENGTH} to ${MAX_LENGTH} characters`);
+    throw new Refusal('invalid_tag.length', { least: MIN_LENGTH, most: MAX_LENGTH });
   }
   return `#${word}`;
 }
@@ -45,10 +45,6 @@ export function parseHashtags(typed: readonly string[]): string[] {
 
 export function checkTagCount(tags: readonly string[]): void {
   if (tags.length > MAX_TAGS) {
-    throw new Refusal('too_many_tags', `A transaction can have at most ${MAX_TAGS} tags`);
+    throw new Refusal('too_many_tags', { most: MAX_TAGS });
   }
-}
-
-function invalid(message: string): Refusal {
-  return new Refusal('invalid_tag', message);
 }

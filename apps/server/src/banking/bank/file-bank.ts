@@ -46,19 +46,19 @@ async function resolve(
 
   const failed = wanted.status === 'failed';
   if (failed && fileId !== null && bankReference === undefined) {
-    throw new Refusal(
+    throw Refusal.plain(
       'already_exported',
       `This payment is in file ${fileId}, so the bank may pay it. Have the bank cancel it, and give the cancellation's reference`,
     );
   }
   if (failed && bankReference === undefined && !(await isSealIntact(tx))) {
-    throw new Refusal(
+    throw Refusal.plain(
       'exports_held',
       "This database may have forgotten a file, so the bank may pay this. Run resume-exports first, or give the bank's cancellation reference",
     );
   }
   if (!failed && fileId === null && bankReference === undefined) {
-    throw new Refusal(
+    throw Refusal.plain(
       'not_exported',
       "This payment is in no file, so the bank hasn't been asked to pay it. If you paid it another way, give the debit's reference",
     );

@@ -23,7 +23,7 @@ const MAX_CHARACTERS_HELD = 8_000_000;
 const MAX_CHARACTERS_BETWEEN_TAGS = 1_000_000;
 
 export function unreadable(cause: string, place?: Pick<Element, 'line'>): Refusal {
-  return new Refusal('bad_bank_file', place ? `Line ${place.line}: ${cause}` : cause);
+  return Refusal.plain('bad_bank_file', place ? `Line ${place.line}: ${cause}` : cause);
 }
 
 export function entryTooLarge(place: Pick<Element, 'line'>): Refusal {

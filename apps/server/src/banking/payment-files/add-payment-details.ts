@@ -26,9 +26,9 @@ export const addPaymentDetailsCommand = audited({
       // Locked, so that no export takes the payment meanwhile.
       const named = await tx.rows(unfiled.selectAll().where('transactionId', '=', id).forUpdate());
       const [payment, other] = named.filter(({ userId }) => userId === (given.user ?? userId));
-      if (!payment) throw new Refusal('not_found', `No waiting payment has the id ${id}`);
+      if (!payment) throw Refusal.plain('not_found', `No waiting payment has the id ${id}`);
       if (other)
-        throw new Refusal('ambiguous', 'Two users have a payment with that id: add --user');
+        throw Refusal.plain('ambiguous', 'Two users have a payment with that id: add --user');
       await addMissingDetails(tx, payment, given);
     });
     return { ok: true, data: { id }, record: { id }, text: 'The details are added.' };

@@ -26,7 +26,7 @@ const MAX_PAYMENTS_AN_EXPORT = 5000;
 export function exportPayments({ config, db, clock }: Context): Promise<PaymentFile[]> {
   return db.transaction(async (tx) => {
     // On this connection, since a failover may have come since the command last asked.
-    if (!(await isSealIntact(tx))) throw new Refusal('exports_held', EXPORTS_HELD);
+    if (!(await isSealIntact(tx))) throw Refusal.plain('exports_held', EXPORTS_HELD);
     const ready = (await waitingPayments(tx))
       .filter((payment) => !payment.isStopped && problemsWith(config, payment).length === 0)
       .slice(0, MAX_PAYMENTS_AN_EXPORT);
@@ -86,9 +86,9 @@ export const recentPaymentFiles = files.orderBy('createdAt', 'desc').limit(50);
 
 export async function paymentFileById(db: Queryable, id: string): Promise<PaymentFile> {
   const file = await db.row(files.select('content').where('id', '=', id.toUpperCase()));
-  if (!file) throw new Refusal('not_found', `No payment file has the id ${id}`);
+  if (!file) throw Refusal.plain('not_found', `No payment file has the id ${id}`);
   if (file.content === '') {
-    throw new Refusal('not_kept', `The bank already has ${file.id}, and only its ids are kept`);
+    throw Refusal.plain('not_kept', `The bank already has ${file.id}, and only its ids are kept`);
   }
   return file;
 }

@@ -24,7 +24,7 @@ export async function identified(
   const refusal = (cause: string, advice: string): Refusal => {
     const quoted = rejectionLines(report).slice(0, MAX_REJECTIONS_QUOTED);
     const lines = [`${cause}. Nothing was changed.`, ...quoted, ...(quoted[0] ? [advice] : [])];
-    return new Refusal('unknown_file', lines.join('\n'));
+    return Refusal.plain('unknown_file', lines.join('\n'));
   };
 
   const named = await db.row(

@@ -30,7 +30,10 @@ export async function importStatusReport(
       .where('fileId', '=', fileId),
   );
   if (exported.length === 0) {
-    throw new Refusal('unknown_file', `The report is about ${fileId}, which isn't a file of ours`);
+    throw Refusal.plain(
+      'unknown_file',
+      `The report is about ${fileId}, which isn't a file of ours`,
+    );
   }
 
   const ours = new Set(exported.flatMap(({ batchId, endToEndId }) => [batchId, endToEndId]));

@@ -62,8 +62,8 @@ async function openPayment({ db }: Context, { id, user }: Target): Promise<Trans
   const [owner, other] = named.filter(({ userId }) => userId === (user ?? userId));
   const payment = owner && (await loadRead(db, owner.userId, transactionById(id)));
   if (payment?.type !== 'payment' || !['pending', 'completed'].includes(payment.status))
-    throw new Refusal('not_found', `No pending payment has the id ${id}`);
-  if (other) throw new Refusal('ambiguous', 'Two users have a payment with that id: add --user');
+    throw Refusal.plain('not_found', `No pending payment has the id ${id}`);
+  if (other) throw Refusal.plain('ambiguous', 'Two users have a payment with that id: add --user');
   return payment;
 }
 

@@ -26,7 +26,7 @@ export async function readSentFile(path: string): Promise<SentFile> {
   }));
   const payments = batches.flatMap(({ endToEndIds }) => endToEndIds).length;
   if (id === undefined || payments !== Number(count)) {
-    throw new Refusal('bad_bank_file', `${path} isn't a whole file from export-payments`);
+    throw Refusal.plain('bad_bank_file', `${path} isn't a whole file from export-payments`);
   }
   return { id, createdAt: new Date(createdAt), payments, batches };
 }

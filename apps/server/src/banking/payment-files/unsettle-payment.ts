@@ -26,7 +26,7 @@ export function unsettlePayment(
   cancellationReference: string | undefined,
 ): Promise<TransactionRecord> {
   if (cancellationReference === undefined) {
-    throw new Refusal(
+    throw Refusal.plain(
       'already_settled',
       "This payment was settled by hand. Have the bank confirm that it won't be paid, and give that reference",
     );

@@ -105,7 +105,7 @@ async function tryLine(context: Context, line: NewLine, lookups: Lookups): Promi
     } else if (line.isReversal) {
       await reverseReceipt(context, line, await receiptReversedBy(context.db, line));
     } else {
-      throw new Refusal('no_match', 'It matches no payment or recorded transfer');
+      throw Refusal.plain('no_match', 'It matches no payment or recorded transfer');
     }
     return [];
   } catch (error) {
@@ -130,7 +130,7 @@ function revisePayment(
     becomes: isDebit ? 'payment' : 'return',
     decide(books, _found, stored) {
       if (stored?.type !== 'payment')
-        throw new Refusal('no_match', "Its payment isn't in the ledger");
+        throw Refusal.plain('no_match', "Its payment isn't in the ledger");
       return isDebit
         ? debited(books, stored, line)
         : returned(books, stored, { money: line, reason: line.returnReason, table });
@@ -140,11 +140,11 @@ function revisePayment(
 
 function debited(books: Books, payment: Transaction<Payment>, line: BankLine): Decision {
   if (payment.status !== 'pending') {
-    throw new Refusal('no_match', `Payment ${payment.id} was already ${payment.status}`);
+    throw Refusal.plain('no_match', `Payment ${payment.id} was already ${payment.status}`);
   }
   const { currency, amountMinor } = payment.received;
   if (line.currency !== currency || line.amountMinor !== -amountMinor) {
-    throw new Refusal('no_match', `Payment ${payment.id} is for another amount`);
+    throw Refusal.plain('no_match', `Payment ${payment.id} is for another amount`);
   }
   return paidOut(books, payment);
 }
@@ -165,8 +165,8 @@ function ownerOf(line: BankLine, { owners }: Lookups): string {
   const [owner, other] = new Set(
     referencesIn(textOf(line)).flatMap((found) => owners.get(found) ?? []),
   );
-  if (owner === undefined) throw new Refusal('no_match', whyUnowned(line));
-  if (other !== undefined) throw new Refusal('no_match', "It has two customers' references");
+  if (owner === undefined) throw Refusal.plain('no_match', whyUnowned(line));
+  if (other !== undefined) throw Refusal.plain('no_match', "It has two customers' references");
   return owner;
 }
 

@@ -68,7 +68,7 @@ export function lineHeld(): LockHeld {
 }
 
 export function lineTaken(): Refusal {
-  return new Refusal('line_taken', 'That line has been dealt with already', { status: 409 });
+  return Refusal.plain('line_taken', 'That line has been dealt with already', { status: 409 });
 }
 
 export function lockLine(db: Queryable, id: string): Promise<BankLine | undefined> {

@@ -7,7 +7,7 @@ import { addsUp, type BankStatement } from '../iso20022/statement';
 
 export function refused({ account, closingDate }: BankStatement, cause: string): Refusal {
   const name = `The statement of ${closingDate} for ${account}`;
-  return new Refusal('bad_statement', `${name} ${cause}. Nothing was imported`);
+  return Refusal.plain('bad_statement', `${name} ${cause}. Nothing was imported`);
 }
 
 export function whyItDoesNotAddUp(statement: BankStatement): string {

@@ -91,12 +91,12 @@ export async function receiptReversedBy(db: Database, debit: BankLine): Promise<
   }
 
   if (likeliest.some(({ state }) => state === 'new')) {
-    throw new Refusal('receipt_waiting', 'Its receipt has still to be applied. Try again');
+    throw Refusal.plain('receipt_waiting', 'Its receipt has still to be applied. Try again');
   }
   // Among one customer's equal receipts, any gives back the same money.
   const receipt = likeliest.find(isReversible);
   if (!receipt || likeliest.some(({ userId }) => userId !== receipt.userId)) {
-    throw new Refusal('no_match', "Its references don't tell which receipt it reverses");
+    throw Refusal.plain('no_match', "Its references don't tell which receipt it reverses");
   }
   return receipt;
 }
@@ -159,11 +159,11 @@ export async function reverseByHand(
   const { db } = context;
   const debit = await lockLine(db, debitId);
   if (debit?.state !== 'unmatched') {
-    throw new Refusal('not_found', `No unmatched debit has the id ${debitId}`);
+    throw Refusal.plain('not_found', `No unmatched debit has the id ${debitId}`);
   }
   const receipt = await namedReceipt(db, debit, receiptId).catch(async (error: unknown) => {
     if (!(error instanceof Refusal)) throw error;
-    throw new Refusal(error.code, `${error.message}. ${await suggestionsFor(db, debit)}`);
+    throw Refusal.plain(error.code, `${error.message}. ${await suggestionsFor(db, debit)}`);
   });
   await reverseReceipt(context, debit, receipt);
   return receipt;
@@ -174,7 +174,7 @@ async function namedReceipt(db: Database, debit: BankLine, id?: string): Promise
   const named = await creditsFor(db, debit, sql`${id} IN (id, transaction_id)`);
   const [receipt, other] = named.filter(isReversible);
   if (receipt && !other) return receipt;
-  throw new Refusal('no_match', `${id} isn't one receipt of that amount that can be reversed`);
+  throw Refusal.plain('no_match', `${id} isn't one receipt of that amount that can be reversed`);
 }
 
 async function suggestionsFor(db: Database, debit: BankLine): Promise<string> {

@@ -20,7 +20,10 @@ export function splitLine(
   return db.transaction(async (tx) => {
     const line = await lockLine(tx, id);
     if (line?.state !== 'suspense' && line?.state !== 'unmatched') {
-      throw new Refusal('not_found', `No receipt in suspense or unmatched debit has the id ${id}`);
+      throw Refusal.plain(
+        'not_found',
+        `No receipt in suspense or unmatched debit has the id ${id}`,
+      );
     }
     const { currency, bookedOn, importedAt, bankReference, isReversal, state } = line;
     const texts = [line.counterparty, line.remittance, line.otherText, line.batchText];
@@ -46,7 +49,7 @@ function amountsOf({ currency, amountMinor }: BankLine, typed: readonly string[]
   const amounts = typed.map((text) => moneyOf(text, currency).amountMinor);
   if (amounts.length < 2 || sum(amounts) !== abs(amountMinor)) {
     const whole = formatMoney(abs(amountMinor), currency);
-    throw new Refusal('invalid_amount', `Give two or more amounts that add up to ${whole}`);
+    throw Refusal.plain('invalid_amount', `Give two or more amounts that add up to ${whole}`);
   }
   return amounts.map((amount) => (amountMinor < 0n ? -amount : amount));
 }

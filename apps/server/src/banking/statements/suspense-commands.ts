@@ -54,7 +54,7 @@ const assign = audited({
     const user = await context.db.row(
       query.selectFrom('users').select('id').where('email', '=', address),
     );
-    if (!user) throw new Refusal('not_found', 'No account has that email address');
+    if (!user) throw Refusal.plain('not_found', 'No account has that email address');
     const { paid, feeMinor, received } = factsOf(
       await assignReceipt(context, id, user.id, command.opts()),
     );

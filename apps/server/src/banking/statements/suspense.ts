@@ -58,7 +58,7 @@ export const openLines = bankLines
 async function receiptInSuspense(db: Queryable, id: string): Promise<BankLine> {
   const line = await lockLine(db, id);
   if (line?.state !== 'suspense')
-    throw new Refusal('not_found', `No receipt in suspense has the id ${id}`);
+    throw Refusal.plain('not_found', `No receipt in suspense has the id ${id}`);
   return line;
 }
 
@@ -109,7 +109,7 @@ export async function matchLine(context: Context, id: string, reference: string)
         AND currency = line.currency AND amount_minor = line.amount_minor
     )`);
   if (marked === 0) {
-    throw new Refusal(
+    throw Refusal.plain(
       'no_match',
       `That needs an open line, and an unconfirmed transfer ${reference} of the same amount`,
     );

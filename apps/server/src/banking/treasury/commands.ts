@@ -20,7 +20,7 @@ export function moneyOf(typed: string, code: Currency): Money {
   const scaled = BigInt(whole + fraction.padEnd(2, '0')) * minorPerMajor(code);
   if (scaled === 0n || scaled % 100n !== 0n) {
     const example = minorPerMajor(code) === 1n ? '1250' : '1250.50';
-    throw new Refusal('invalid_amount', `Write ${code} above 0, like ${example}, not "${typed}"`);
+    throw Refusal.plain('invalid_amount', `Write ${code} above 0, like ${example}, not "${typed}"`);
   }
   return { currency: code, amountMinor: scaled / 100n };
 }
@@ -68,7 +68,7 @@ const cover = audited({
   run(open, command) {
     const [sold, bought] = [leg('cover', command, 0, -1n), leg('cover', command, 2, 1n)];
     if (sold.currency === bought.currency) {
-      throw new Refusal('same_currency', 'A cover trade is between two currencies');
+      throw Refusal.plain('same_currency', 'A cover trade is between two currencies');
     }
     return record(open, [sold, bought]);
   },

@@ -75,7 +75,7 @@ function checkSweep({ kind, currency, amountMinor }: Leg, holdings: readonly Hol
   const firmMinor = holdings.find((held) => held.currency === currency)?.firmMinor ?? 0n;
   if (kind === 'sweep' && -amountMinor > firmMinor) {
     const most = formatMoney(firmMinor, currency);
-    throw new Refusal('not_the_firms', `Only ${most} of that trust account is the firm's`);
+    throw Refusal.plain('not_the_firms', `Only ${most} of that trust account is the firm's`);
   }
 }
 
@@ -87,7 +87,7 @@ export async function checkUnused(tx: SqlTransaction, { reference, currency }: L
       .where('kind', '<>', 'payment')
       .where((row) => row.and({ reference, currency })),
   );
-  if (used) throw new Refusal('already_recorded', `${reference} is already recorded`);
+  if (used) throw Refusal.plain('already_recorded', `${reference} is already recorded`);
 }
 
 /** Takes back a mistyped cover trade, sweep or top-up: the legs that the bank has not confirmed. */
@@ -103,7 +103,7 @@ export async function undoTransfers({ db, clock }: Context, reference: string): 
         .$narrowType<Pick<Leg, 'kind'>>(),
     );
     if (legs.length === 0) {
-      throw new Refusal('not_found', `No unconfirmed transfer has the reference ${reference}`);
+      throw Refusal.plain('not_found', `No unconfirmed transfer has the reference ${reference}`);
     }
     const mirror = legs.map((leg) => transferOf({ ...leg, amountMinor: -leg.amountMinor }));
     tx.write(...houseMovement(randomUUID(), clock.now(), mirror));

@@ -5,9 +5,7 @@ import type { CardProcessor } from '../processors/card-processor';
 
 export function requireCardProcessor({ cardProcessor }: Context): CardProcessor {
   if (!cardProcessor) {
-    throw new Refusal('card_unavailable', 'The card is unavailable on this service', {
-      status: 409,
-    });
+    throw new Refusal('card_unavailable');
   }
   return cardProcessor;
 }

@@ -81,9 +81,7 @@ export const setCardState: Handler<'setCardState'> = async ({ db, ledger }, { us
 };
 
 function cardChanged(): Refusal {
-  return new Refusal('card_changed', 'Your card was changed in the meantime. Try again.', {
-    status: 409,
-  });
+  return new Refusal('card_changed');
 }
 
 async function describeCard(db: Queryable, userId: string): Promise<ReplyOf<'getCard'>> {

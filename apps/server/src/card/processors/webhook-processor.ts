@@ -16,10 +16,10 @@ export function createWebhookProcessor(secret: string): CardProcessor {
         });
       } catch (error) {
         if (error instanceof WebhookVerificationError) {
-          throw new Refusal('bad_signature', error.message, { status: 401 });
+          throw Refusal.plain('bad_signature', error.message, { status: 401 });
         }
         if (error instanceof SyntaxError) {
-          throw new Refusal('invalid_request', 'The event is not JSON', { status: 400 });
+          throw Refusal.plain('invalid_request', 'The event is not JSON', { status: 400 });
         }
         throw error;
       }

@@ -1,5 +1,5 @@
 import { checkPolicy, type Decision } from '../../ledger';
-import { rateUnavailable, Refusal } from '@mca/core/messages';
+import { Refusal, type Message } from '@mca/core/messages';
 
 import { schedule } from '../../platform/work/task';
 import { adjustHold } from './funding';
@@ -27,10 +27,7 @@ export function authorize(purchase: Purchase, cardId: string): Decision {
   // A later event got here first, and already covers this one.
   if (isFunded && held?.currency === currency && held.amountMinor >= amountMinor) return {};
   if (hold.isClosed) {
-    throw new Refusal(
-      'hold_closed',
-      isFunded ? 'This purchase has already been captured' : 'This hold has already been released',
-    );
+    throw new Refusal(isFunded ? 'hold_closed.captured' : 'hold_closed.released');
   }
 
   checkCard(purchase, cardId);
@@ -42,7 +39,7 @@ export function authorize(purchase: Purchase, cardId: string): Decision {
 export function holdFor(purchase: Purchase, amountMinor: bigint): Decision {
   const { subject, stored, hold, terms, feeMinor } = purchase;
   const funding = fundPurchase(purchase, amountMinor);
-  if (!funding) throw rateUnavailable();
+  if (!funding) throw new Refusal('rate_unavailable');
   const transaction = recorded(purchase, {
     status: 'pending',
     received: { currency: terms.currency, amountMinor },
@@ -62,14 +59,14 @@ function checkCard({ books, card }: Purchase, cardId: string): void {
   // What is owed is left to the pipeline, so that whoever has a lost card isn't told of it.
   const transaction = { type: 'card_spend', status: 'pending' } as const;
   checkPolicy('card_request', { books: { ...books, accounts: [] }, transaction });
-  if (cardId !== card.id) throw new Refusal('card_replaced', 'This card has been replaced');
+  if (cardId !== card.id) throw new Refusal('card_replaced');
   if (card.state === 'locked') {
-    throw new Refusal('card_locked', 'Your card is locked. Turn off safe mode to spend');
+    throw new Refusal('card_locked');
   }
 }
 
 /** A declined increase leaves the hold, and its row, as they were. */
-export function decline(purchase: Purchase, statusReason: string): Decision {
+export function decline(purchase: Purchase, statusReason: Message | string): Decision {
   if (purchase.stored) return {};
   const declined = { received: purchase.subject.amount, feeMinor: 0n, exchanged: null };
   return { transaction: recorded(purchase, { status: 'failed', statusReason, ...declined }) };

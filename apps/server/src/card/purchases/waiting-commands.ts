@@ -47,7 +47,7 @@ const book = audited({
     const amountMinor = parseAmount(amount, currency);
     const context = await open();
     const event = await context.db.row(WAITING.where('id', '=', id));
-    if (!event) throw new Refusal('not_found', `No waiting card event has the id ${id}`);
+    if (!event) throw Refusal.plain('not_found', `No waiting card event has the id ${id}`);
 
     const { userId, type, cardId, transactionId } = event;
     const category = (event.category ?? 'other') as Category;

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 
 import { QUOTE_LIFETIME_MS } from '@mca/core/limits';
-import { rateUnavailable, Refusal } from '@mca/core/messages';
+import { Refusal } from '@mca/core/messages';
 import { rateToDecimal } from '@mca/core/money';
 import { checkPair, price, type TypedAmount } from '@mca/core/pricing';
 
@@ -26,7 +26,7 @@ export const createQuote: Handler<'createQuote'> = async (
     rates.getRate(from, to),
     loadRead(db, userId, scheduledFee(purpose, from)),
   ]);
-  if (!current) throw rateUnavailable();
+  if (!current) throw new Refusal('rate_unavailable');
 
   const quote: Quote = {
     userId,
@@ -47,5 +47,7 @@ export const createQuote: Handler<'createQuote'> = async (
 function typedAmountOf({ amountMinor, receivedMinor }: BodyOf<'createQuote'>): TypedAmount {
   if (amountMinor !== undefined && receivedMinor === undefined) return { amountMinor };
   if (receivedMinor !== undefined && amountMinor === undefined) return { receivedMinor };
-  throw new Refusal('invalid_request', 'Give either amountMinor or receivedMinor', { status: 400 });
+  throw Refusal.plain('invalid_request', 'Give either amountMinor or receivedMinor', {
+    status: 400,
+  });
 }

@@ -1,4 +1,4 @@
-import { found, quoteExpired, Refusal } from '@mca/core/messages';
+import { found, Refusal } from '@mca/core/messages';
 import type { Purpose } from '@mca/core/pricing';
 import type { Amounts } from '@mca/core/transactions';
 
@@ -39,11 +39,11 @@ export function spendQuote({ userId, id }: Quote): Write {
 export function usableQuote(books: Books, stored: Quote | undefined, purpose: Purpose): Quote {
   const quote = found(stored, 'quote');
   if (quote.used) {
-    throw new Refusal('quote_used', 'That quote has been used – refresh', { status: 409 });
+    throw new Refusal('quote_used');
   }
-  if (books.now > quote.expiresAt) throw quoteExpired();
+  if (books.now > quote.expiresAt) throw new Refusal('quote_expired');
   if (quote.purpose !== purpose) {
-    throw new Refusal('quote_mismatch', `That quote is for a ${quote.purpose}, not a ${purpose}`);
+    throw new Refusal('quote_mismatch.purpose', { quoted: quote.purpose, wanted: purpose });
   }
   return quote;
 }

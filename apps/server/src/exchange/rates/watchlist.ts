@@ -23,7 +23,7 @@ export const watchPair: Handler<'watchPair'> = (context, { userId, params: { fro
   return edit(context, userId, (pairs) => {
     if (pairs.some((pair) => isSamePair(pair, added))) return pairs;
     if (pairs.length >= MAX_PAIRS) {
-      throw new Refusal('watchlist_full', `You can watch ${MAX_PAIRS} pairs. Remove one first`);
+      throw new Refusal('watchlist_full', { most: MAX_PAIRS });
     }
     return [...pairs, added];
   });

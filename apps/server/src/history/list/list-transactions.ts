@@ -80,7 +80,7 @@ async function olderThan(
   );
   if (!last) {
     const message = 'That cursor is not from this list. Start again from the first page';
-    throw new Refusal('invalid_request', message, { status: 400, field: 'cursor' });
+    throw Refusal.plain('invalid_request', message, { status: 400, field: 'cursor' });
   }
   const row = sql.table(table);
   return sql`(${row}.created_at, ${row}.position) < (${last.createdAt}, ${last.position})`;

@@ -18,8 +18,7 @@ const WITH_FEE = sql`amount_minor + CASE WHEN type = ANY(${FEE_INSIDE_TYPES}) TH
 export async function matching(db: Queryable, userId: string, text: string): Promise<Condition> {
   const words = [...new Set(text.split(' '))];
   if (words.length > MAX_WORDS) {
-    const message = `Search for at most ${MAX_WORDS} words`;
-    throw new Refusal('invalid_request', message, { status: 400, field: 'q' });
+    throw new Refusal('invalid_request.search', { most: MAX_WORDS });
   }
 
   const tags = await tagsOf(db, userId);

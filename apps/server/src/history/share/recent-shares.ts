@@ -34,9 +34,8 @@ export function countShare(books: Books, recent: RecentShares, request: ShareReq
 
   const [oldest] = counted;
   if (oldest && counted.length >= MAX_SHARES_A_DAY) {
-    const message = `You can share ${MAX_SHARES_A_DAY} emails a day. Try again tomorrow`;
     const retryAfterSeconds = Math.ceil((after(oldest, DAY_MS).getTime() - now.getTime()) / 1000);
-    throw new Refusal('share_limit', message, { status: 429, retryAfterSeconds });
+    throw new Refusal('share_limit', { most: MAX_SHARES_A_DAY }, { retryAfterSeconds });
   }
   return upsert('recentShares', ['userId'], {
     userId: holder.id,

@@ -27,8 +27,7 @@ export const shareTransaction: Handler<'shareTransaction'> = async (context, cal
   const { userId, params, body } = call;
   const sender = await profileOf(db, userId);
   if (config.MODE === 'live' && !sender.emailVerified) {
-    const message = 'Verify your email address before you share';
-    throw new Refusal('email_unverified', message, { status: 403 });
+    throw new Refusal('email_unverified.share');
   }
   const transaction = found(await loadRead(db, userId, transactionById(params.id)), 'transaction');
   const accountNumbers = await loadRead(db, userId, knownAccountNumbers(params.id));

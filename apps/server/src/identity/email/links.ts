@@ -1,7 +1,6 @@
 // Single-use, expiring links that prove that someone reads the account's email.
 import { randomUUID } from 'node:crypto';
 
-import { LINK_UNUSABLE } from '@mca/core/contract/security';
 import { Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
@@ -98,7 +97,7 @@ export async function linkOwner(
       .where('expiresAt', '>', now)
       .$narrowType<{ email: string }>(),
   );
-  if (!owner) throw new Refusal('link_unusable', LINK_UNUSABLE, { status: 410 });
+  if (!owner) throw new Refusal('link_unusable');
   return owner;
 }
 

@@ -26,8 +26,7 @@ export const resendVerification: Handler<'resendVerification'> = async (context,
   await limitPerHour(context, keyedHash(context, 'verifications', userId), RESENDS_AN_HOUR);
   const url = await emailLink(context, userId, 'verify-email');
   if (!url) {
-    const advice = "We've sent several links today. Look in your spam folder, or ask tomorrow";
-    throw new Refusal('too_many_links', advice, { status: 429 });
+    throw new Refusal('too_many_links');
   }
   showInSandbox(context, 'verify-email', url);
 };

@@ -83,9 +83,6 @@ export async function confirmPassword(
   const attempt = { password, storedHash, ip, guesser: sessionId, from: 'session' } as const;
   // A deleted user has no email.
   if (!email || !(await tryPassword(context, { ...attempt, email }))) {
-    throw new Refusal('wrong_password', "That password isn't right", {
-      status: 403,
-      field: 'password',
-    });
+    throw new Refusal('wrong_password');
   }
 }

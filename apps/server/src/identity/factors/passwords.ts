@@ -37,8 +37,7 @@ export function hashNewPassword(
   field = 'password',
 ): Promise<string> {
   if (scoreOf(password, email) < MIN_SCORE) {
-    const advice = 'That password is too easy to guess. Try a few unrelated words';
-    throw new Refusal('common_password', advice, { field });
+    throw new Refusal('common_password', undefined, { field });
   }
   return inTurn(() => slowHash(password));
 }

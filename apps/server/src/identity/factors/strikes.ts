@@ -58,9 +58,9 @@ export async function forgive({ db }: Context, { key }: Tally): Promise<void> {
 
 export function tooManyAttempts(waitMs: number): Refusal {
   const minutes = Math.ceil(waitMs / MINUTE_MS);
-  const wait = minutes === 1 ? 'a minute' : `${minutes} minutes`;
-  return new Refusal('too_many_attempts', `Too many attempts. Try again in ${wait}`, {
-    status: 429,
-    retryAfterSeconds: Math.ceil(waitMs / 1000),
-  });
+  return new Refusal(
+    'too_many_attempts',
+    { minutes },
+    { retryAfterSeconds: Math.ceil(waitMs / 1000) },
+  );
 }

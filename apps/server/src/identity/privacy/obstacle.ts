@@ -5,6 +5,10 @@ import type { ReplyOf } from '../../platform/http/handler';
 /** What has to be dealt with before an account can be deleted, or a wallet closed. */
 export type Obstacle = ReplyOf<'getAccountDeletion'>['obstacles'][number];
 
-export function refuseIfAny([first]: readonly Obstacle[], code: string): void {
-  if (first) throw new Refusal(code, `${first.title}. ${first.advice}`, { status: 409 });
+export function refuseIfAny(
+  [first]: readonly Obstacle[],
+  code: 'account_in_use' | 'wallet_in_use',
+): void {
+  if (!first) return;
+  throw new Refusal(code, { title: first.titleMessage ?? first.title, advice: first.advice });
 }

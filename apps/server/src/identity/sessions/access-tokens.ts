@@ -66,5 +66,5 @@ export function createAuthenticator({ signingKey, clock, db }: Context): Authent
 }
 
 function signInNeeded(): Refusal {
-  return new Refusal('unauthenticated', 'Sign in to continue', { status: 401 });
+  return new Refusal('unauthenticated');
 }

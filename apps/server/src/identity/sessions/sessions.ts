@@ -144,9 +144,9 @@ export const forgetExpiredSignIns: Job = {
 };
 
 export function sessionEnded(): Refusal {
-  return new Refusal('unauthenticated', 'Your session has ended. Sign in again', { status: 401 });
+  return new Refusal('unauthenticated.ended');
 }
 
 export function invalidGrant(): Refusal {
-  return new Refusal('invalid_grant', 'Your session has ended. Sign in again', { status: 401 });
+  return new Refusal('invalid_grant');
 }

@@ -34,10 +34,7 @@ export const register: Handler<'register'> = async (context, { body, ip }) => {
   const adding = query.insertInto('users').values(user);
   await db.transaction(async (tx) => {
     if ((await tx.run(adding.onConflict((taken) => taken.column('email').doNothing()))) === 0) {
-      throw new Refusal('email_taken', 'That email already has an account. Sign in instead', {
-        status: 409,
-        field: 'email',
-      });
+      throw new Refusal('email_taken');
     }
     tx.write(
       ...context.domains.flatMap(({ account }) => account?.onOpened?.(user) ?? []),

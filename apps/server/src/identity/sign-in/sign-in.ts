@@ -1,9 +1,10 @@
 import { Refusal } from '@mca/core/messages';
+import { timeIn } from '@mca/core/text';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { accountFrozen, lockUser } from '../../ledger';
-import { after, MINUTE_MS, timeIn } from '../../platform/clock';
+import { after, MINUTE_MS } from '../../platform/clock';
 import { commitWrite, insert, query, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { mayQuoteTo, securityNotice } from '../email/notices';
@@ -40,7 +41,7 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
     from: known.length > 0 ? 'known_source' : 'stranger',
   });
   if (!matches || !user) {
-    throw new Refusal('wrong_credentials', "That email or password isn't right", { status: 401 });
+    throw new Refusal('wrong_credentials');
   }
   if (user.frozenAt) throw accountFrozen();
 
@@ -65,7 +66,7 @@ export const issueTokens: Handler<'issueTokens'> = (context, { body }) => {
     return redeemCode(context, code, codeVerifier);
   }
   const needed = grantType === 'refresh_token' ? 'a refreshToken' : 'a code and a codeVerifier';
-  throw new Refusal('invalid_request', `This grantType needs ${needed}`, { status: 400 });
+  throw Refusal.plain('invalid_request', `This grantType needs ${needed}`, { status: 400 });
 };
 
 async function redeemCode(context: Context, code: string, verifier: string): Promise<Tokens> {

@@ -1,6 +1,6 @@
 // A live rate can be minutes old. The cap bounds what anyone can win from that in a day.
-import { rateUnavailable, Refusal } from '@mca/core/messages';
-import { decodeQuotes, formatMoney, rateBetween } from '@mca/core/money';
+import { Refusal } from '@mca/core/messages';
+import { decodeQuotes, rateBetween } from '@mca/core/money';
 import { costOf } from '@mca/core/pricing';
 import { beforeFee, counterOf } from '@mca/core/transactions';
 
@@ -66,16 +66,15 @@ function inPence(
 
   const table = source && asOf && { source, asOf, quotes: decodeQuotes(accepted) };
   const rate = table && rateBetween(table, 'GBP', sold.currency);
-  if (!rate) throw rateUnavailable();
+  if (!rate) throw new Refusal('rate_unavailable');
   return costOf(sold.amountMinor, { from: 'GBP', to: sold.currency, rate });
 }
 
 export function overCap({ capMinor, usedMinor, totalMinor }: ExchangeUsage): Refusal | undefined {
   if (totalMinor <= capMinor) return undefined;
-  const cap = formatMoney(capMinor, 'GBP');
-  const left = formatMoney(capMinor > usedMinor ? capMinor - usedMinor : 0n, 'GBP');
-  return new Refusal(
-    'exchange_cap',
-    `You can exchange up to ${cap} a day, and have ${left} left until midnight UTC`,
-  );
+  return new Refusal('exchange_cap', {
+    currency: 'GBP',
+    capMinor,
+    leftMinor: capMinor > usedMinor ? capMinor - usedMinor : 0n,
+  });
 }

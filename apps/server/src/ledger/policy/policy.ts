@@ -1,9 +1,7 @@
 // Who may move money. The pipeline asks before it posts anything, and nothing else decides this.
 import { Refusal } from '@mca/core/messages';
-import { formatMoney } from '@mca/core/money';
 import type { TransactionFacts } from '@mca/core/transactions';
 
-import { timeIn } from '../../platform/clock';
 import type { Config } from '../../platform/config';
 import { type Books, isDebt } from '../books';
 import type { Initiator } from '../movement';
@@ -25,8 +23,8 @@ const STANDINGS = {
     const isTakenBack =
       type === 'deposit' ? status === 'reversed' : type === 'payment' && status === 'completed';
     if (!holder.deletedAt || isTakenBack) return undefined;
-    if (type === 'card_spend') return new Refusal('account_closed', 'This account is closed');
-    return new Refusal('account_closed', 'This account has been deleted', { status: 403 });
+    if (type === 'card_spend') return new Refusal('account_closed');
+    return new Refusal('account_closed.deleted');
   },
   frozen({ books, transaction }: Case) {
     if (!books.holder.frozenAt) return undefined;
@@ -35,41 +33,33 @@ const STANDINGS = {
   suspended({ books, transaction }: Case) {
     if (!books.holder.suspendedAt) return undefined;
     if (transaction.type === 'card_spend') return cardBlocked();
-    const advice = "Your account is suspended, so you can't move money. Contact support";
-    return new Refusal('account_suspended', advice, { status: 403 });
+    return new Refusal('account_suspended');
   },
   unverified({ books, mode }: Case) {
     if (mode !== 'live' || books.holder.emailVerifiedAt) return undefined;
-    const advice = 'Verify your email before you move money. Open the link that we sent you';
-    return new Refusal('email_unverified', advice, { status: 403 });
+    return new Refusal('email_unverified');
   },
   payee_paused({ books: { holder, now }, transaction, payeeSetAt = now }: Case) {
     const { payeePauseBeganAt: beganAt, payeePauseEndsAt: endsAt, timeZone } = holder;
     if (transaction.type !== 'payment' || !beganAt || !endsAt) return undefined;
     if (endsAt <= now || payeeSetAt < beganAt) return undefined;
-    return new Refusal(
-      'payee_paused',
-      `Your password was reset, so new or changed bank details can't be paid until ${timeIn(timeZone, endsAt)}`,
-    );
+    return new Refusal('payee_paused', { until: endsAt.toISOString(), timeZone });
   },
   card_negative({ books, transaction }: Case) {
     const short = books.accounts.find(
       ({ kind, balanceMinor }) => kind === 'card' && balanceMinor < 0n,
     );
     if (!short || !leavesAccount(transaction)) return undefined;
-    return new Refusal(
-      'card_negative',
-      `Your card is ${formatMoney(-short.balanceMinor, short.currency)} below zero. Top it up to spend or send money again`,
-    );
+    return new Refusal('card_negative', {
+      currency: short.currency,
+      amountMinor: -short.balanceMinor,
+    });
   },
   in_debt({ books, transaction }: Case) {
     const debt = books.accounts.find(isDebt);
     if (!debt || !leavesAccount(transaction)) return undefined;
     const { balanceMinor, currency } = debt;
-    return new Refusal(
-      'in_debt',
-      `You owe ${formatMoney(-balanceMinor, currency)} for a reversed deposit. Deposit or convert that much into ${currency} to spend or send money again`,
-    );
+    return new Refusal('in_debt', { currency, amountMinor: -balanceMinor });
   },
   over_cap: ({ exchangeUsage }: Case) => exchangeUsage && overCap(exchangeUsage),
 } satisfies Record<string, (facts: Case) => Refusal | undefined>;
@@ -102,11 +92,9 @@ function leavesAccount({ type }: Case['transaction']): boolean {
 
 /** A merchant may be shown the reason, so it doesn't say which. */
 function cardBlocked(): Refusal {
-  return new Refusal('account_blocked', 'Your account is blocked');
+  return new Refusal('account_blocked');
 }
 
 export function accountFrozen(): Refusal {
-  return new Refusal('account_frozen', 'This account is frozen. Reset your password to reopen it', {
-    status: 403,
-  });
+  return new Refusal('account_frozen');
 }

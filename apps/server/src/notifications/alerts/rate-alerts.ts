@@ -60,8 +60,7 @@ export const createRateAlert: Handler<'createRateAlert'> = async (context, { use
     decide(_books, { existing }) {
       if (existing.some(isSame)) return [];
       if (existing.length >= MAX_RATE_ALERTS) {
-        const message = `You can keep ${MAX_RATE_ALERTS} rate alerts. Delete one first`;
-        throw new Refusal('rate_alert_limit', message);
+        throw new Refusal('rate_alert_limit', { most: MAX_RATE_ALERTS });
       }
       return [insert('rateAlerts', row)];
     },

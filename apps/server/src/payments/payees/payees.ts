@@ -87,7 +87,7 @@ function shown({ config }: Context, payee: PayeeDetails): Schemas['Payee'] {
 
 function adding(context: Context, books: Books, count: bigint, payee: PayeeDetails): Write[] {
   if (count >= MAX_PAYEES) {
-    throw new Refusal('payee_limit', `You can keep ${MAX_PAYEES} payees. Delete one first`);
+    throw new Refusal('payee_limit', { most: MAX_PAYEES });
   }
   const added = { ...payee, detailsChangedAt: books.now };
   return [savePayee(added), ...payeeNotices(context, books, 'added', added)];

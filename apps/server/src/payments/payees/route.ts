@@ -29,5 +29,5 @@ export function routeFactsOf(config: Config, payee: PayeeDetails): RouteFacts {
 export function checkPayable(config: Config, payee: PayeeDetails): void {
   if (config.MODE !== 'live') return;
   const [detail] = routeFactsOf(config, payee).missingDetails;
-  if (detail) throw new Refusal('payee_incomplete', ASK_FOR[detail]);
+  if (detail) throw Refusal.plain('payee_incomplete', ASK_FOR[detail]);
 }

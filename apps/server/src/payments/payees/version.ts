@@ -1,6 +1,6 @@
 import { hash } from 'node:crypto';
 
-import { termsChanged } from '@mca/core/messages';
+import { Refusal } from '@mca/core/messages';
 
 /** Every other field counts, so one that is added later is covered without being listed. */
 const NOT_SENT_TO_BANK = new Set(['userId', 'id', 'email', 'detailsChangedAt']);
@@ -19,5 +19,5 @@ export function withVersion<Details extends object>(payee: Details): Details & {
 
 export function checkExpectedPayee(payee: object, expected?: { payeeVersion?: string }): void {
   if (expected?.payeeVersion === undefined || expected.payeeVersion === versionOf(payee)) return;
-  throw termsChanged("This payee's details have changed. Check them, then confirm again");
+  throw new Refusal('terms_changed.payee');
 }

@@ -77,9 +77,5 @@ function checkSignature(deviceKey: string | null, message: Uint8Array, signature
 }
 
 function signatureRefused(): Refusal {
-  return new Refusal(
-    'wrong_signature',
-    "We couldn't confirm that, and nothing was sent. Check the payee's details, then use your password",
-    { status: 403 },
-  );
+  return new Refusal('wrong_signature');
 }

@@ -1,5 +1,4 @@
 import { Refusal } from '@mca/core/messages';
-import { formatMoney } from '@mca/core/money';
 import { checkTypedAmount } from '@mca/core/pricing';
 import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
 
@@ -67,7 +66,7 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
 function unquoted(request: PaymentRequest, payee: Payee, feeMinor = 0n): Amounts {
   checkTypedAmount(request.amountMinor, request.currency);
   if (payee.currency !== request.currency) {
-    throw new Refusal('quote_needed', `Get a quote first: this payee is paid in ${payee.currency}`);
+    throw new Refusal('quote_needed', { currency: payee.currency });
   }
   return withFeeOnTop(request, feeMinor);
 }
@@ -78,10 +77,7 @@ function quoted(request: PaymentRequest, payee: Payee, quote: Quote): Amounts {
   const sent = beforeFee(amounts);
   const named = [sent, amounts.received].find(({ currency }) => currency === request.currency);
   if (request.amountMinor !== named?.amountMinor || payee.currency !== quote.toCurrency) {
-    throw new Refusal(
-      'quote_mismatch',
-      `That quote is for sending ${formatMoney(sent.amountMinor, sent.currency)}, before the fee, to a payee in ${quote.toCurrency}`,
-    );
+    throw new Refusal('quote_mismatch.payment', { sent, to: quote.toCurrency });
   }
   return amounts;
 }

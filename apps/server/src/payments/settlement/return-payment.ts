@@ -1,7 +1,7 @@
 import type { Payment } from '@mca/core/transactions';
 import { type Books, type Decision, revised, type Transaction } from '../../ledger';
-import { rateUnavailable, Refusal } from '@mca/core/messages';
-import { formatMoney, type Money, type RateTable } from '@mca/core/money';
+import { Refusal, message } from '@mca/core/messages';
+import { type Money, type RateTable } from '@mca/core/money';
 
 import { creditReturn } from '../../wallets';
 
@@ -19,19 +19,17 @@ export function returned(
   { money, reason, table }: Return,
 ): Decision {
   if (payment.status !== 'completed') {
-    throw new Refusal('not_returnable', `It returns a payment that is ${payment.status}`);
+    throw Refusal.plain('not_returnable', `It returns a payment that is ${payment.status}`);
   }
   const delivered = payment.received;
   if (money.currency === delivered.currency && money.amountMinor > delivered.amountMinor) {
-    throw new Refusal('not_returnable', 'It is more than the payment that it returns');
+    throw Refusal.plain('not_returnable', 'It is more than the payment that it returns');
   }
   const paidIn = payment.paid.currency;
   const credit = creditReturn(books, { returned: money, paidIn, to: 'wallet', table });
-  if (!credit) throw rateUnavailable();
+  if (!credit) throw new Refusal('rate_unavailable');
 
-  const back = formatMoney(credit.credited.amountMinor, credit.credited.currency);
-  const why = reason === null ? '' : ` (${reason})`;
-  const statusReason = `The payee's bank returned this payment${why}. You got back ${back}`;
+  const statusReason = message('payment_returned', { reason, back: credit.credited });
   return {
     transaction: revised(books, payment, { status: 'reversed', statusReason }),
     transfers: credit.transfers,

@@ -107,8 +107,5 @@ export function createBatcher<Item, Result>({
 }
 
 export function overloaded(): Refusal {
-  return new Refusal('overloaded', "We're busy just now. Nothing has changed; try again shortly", {
-    status: 503,
-    retryAfterSeconds: 1,
-  });
+  return new Refusal('overloaded');
 }

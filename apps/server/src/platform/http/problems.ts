@@ -1,6 +1,6 @@
 import { STATUS_CODES } from 'node:http';
 
-import { Refusal } from '@mca/core/messages';
+import { Refusal, type RefusalCode } from '@mca/core/messages';
 import type { FastifyError, FastifyReply } from 'fastify';
 
 import { DatabaseUnavailable } from '../db';
@@ -8,7 +8,7 @@ import type { Monitor } from '../monitor/monitor';
 
 export const MAX_BODY_BYTES = 64 * 1024;
 
-const TRANSPORT_FAULTS: Readonly<Partial<Record<number, [code: string, detail: string]>>> = {
+const TRANSPORT_FAULTS: Readonly<Partial<Record<number, [code: RefusalCode, detail: string]>>> = {
   413: ['body_too_large', `A request body can be at most ${MAX_BODY_BYTES / 1024} KiB`],
   415: ['unsupported_media_type', 'Send the request body as application/json'],
 };
@@ -28,15 +28,12 @@ export function sendProblem(reply: FastifyReply, error: unknown, monitor: Monito
 function toRefusal(error: unknown): Refusal {
   if (error instanceof Refusal) return error;
   if (error instanceof DatabaseUnavailable) {
-    return new Refusal('unavailable', "We couldn't confirm that. Check again in a moment", {
-      status: 503,
-      retryAfterSeconds: 2,
-    });
+    return new Refusal('unavailable');
   }
   const { statusCode: status = 500, message } = error as FastifyError;
   if (status >= 500) {
-    return new Refusal('internal_error', 'Something went wrong on our side', { status: 500 });
+    return new Refusal('internal_error');
   }
   const [code, detail] = TRANSPORT_FAULTS[status] ?? ['invalid_request', message];
-  return new Refusal(code, detail, { status });
+  return Refusal.plain(code, detail, { status });
 }

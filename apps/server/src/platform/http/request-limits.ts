@@ -28,9 +28,8 @@ function perMinute(clock: Clock, limit: number, things: string): (userId: string
 
     const count = counts.get(userId) ?? 0;
     if (count >= limit) {
-      const advice = `You can make ${limit} ${things} a minute. Try again shortly`;
       const retryAfterSeconds = Math.ceil((MINUTE_MS - (nowMs % MINUTE_MS)) / 1000);
-      throw new Refusal('too_many_requests', advice, { status: 429, retryAfterSeconds });
+      throw new Refusal('too_many_requests', { limit, things }, { retryAfterSeconds });
     }
     counts.set(userId, count + 1);
   };

@@ -94,7 +94,7 @@ export function validatorFor(
     const result = schema.validate(input);
     if (!result.error) return result.value as unknown;
     const field = result.error.details[0]?.path.join('.');
-    throw new Refusal('invalid_request', result.error.message, {
+    throw Refusal.plain('invalid_request', result.error.message, {
       status: 400,
       field: field === '' ? undefined : field,
     });

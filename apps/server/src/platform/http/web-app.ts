@@ -26,6 +26,6 @@ export async function serveWebApp(app: FastifyInstance, config: Config): Promise
   app.setNotFoundHandler((request, reply) => {
     const wantsPage = request.method === 'GET' && request.headers.accept?.includes('text/html');
     if (wantsPage && !request.url.startsWith('/v1/')) return reply.sendFile('index.html');
-    throw new Refusal('not_found', 'There is no such route', { status: 404 });
+    throw Refusal.plain('not_found', 'There is no such route', { status: 404 });
   });
 }

@@ -1,6 +1,5 @@
 import { type Obstacle, refuseIfAny } from '../../identity';
 import { notFound, Refusal } from '@mca/core/messages';
-import { formatMoney } from '@mca/core/money';
 import { withFeeInside } from '@mca/core/transactions';
 
 import {
@@ -95,8 +94,7 @@ export const giveUpRemainder: Handler<'giveUpRemainder'> = async (
       const wallet = walletIn(books.accounts, walletId);
       const { currency, balanceMinor } = wallet;
       if (balanceMinor !== amountMinor || balanceMinor === 0n) {
-        const advice = `This wallet now holds ${formatMoney(balanceMinor, currency)}, so nothing was given up`;
-        throw new Refusal('balance_changed', advice, { status: 409 });
+        throw new Refusal('balance_changed', { currency, amountMinor: balanceMinor });
       }
       const ofBalance = balanceObstacles(wallet, waysOut(wallet, books.accounts, terms));
       const others = otherObstacles(wallet, books.accounts, pending);

@@ -1,4 +1,5 @@
 // What has to be dealt with before a wallet can close, or an account be deleted.
+import { type Message, message, word } from '@mca/core/messages';
 import {
   type Account,
   accountsOfUser,
@@ -7,7 +8,7 @@ import {
   type Transaction,
   transactionOf,
 } from '../../ledger';
-import { formatMoney } from '@mca/core/money';
+import { abs } from '@mca/core/money';
 import { TRANSACTION_KINDS } from '@mca/core/transactions';
 
 import type { Obstacle } from '../../identity';
@@ -15,34 +16,21 @@ import { loadRead, type Queryable, selectOwn } from '../../platform/db';
 
 export const MAX_PENDING_LISTED = 50;
 
+function titled(titleMessage: Message): Pick<Obstacle, 'title' | 'titleMessage'> {
+  return { title: word(titleMessage), titleMessage };
+}
+
 export function balanceObstacle({ id, kind, currency, balanceMinor }: Account): Obstacle {
-  if (kind === 'debt') {
-    const title = `You owe ${formatMoney(-balanceMinor, currency)} for a reversed deposit`;
-    return { kind, id, title, advice: `Deposit or convert that much into ${currency}` };
-  }
-  if (balanceMinor < 0n) {
-    const title = `Your card owes ${formatMoney(-balanceMinor, currency)}`;
-    return { kind: 'card', id, title, advice: 'Top it up from a wallet' };
-  }
-  const amount = formatMoney(balanceMinor, currency);
-  switch (kind) {
-    case 'wallet':
-      return {
-        kind,
-        id,
-        title: `Your ${currency} wallet holds ${amount}`,
-        advice: 'Send or convert what is left',
-      };
-    case 'card':
-      return { kind, id, title: `Your card holds ${amount}`, advice: 'Move it back to a wallet' };
-    case 'card_hold':
-      return {
-        kind: 'card',
-        id,
-        title: `Merchants are holding ${amount}`,
-        advice: 'Wait for their final charge',
-      };
-  }
+  const state = kind !== 'debt' && balanceMinor < 0n ? 'card_owes' : kind;
+  const advice = {
+    wallet: 'Send or convert what is left',
+    card: 'Move it back to a wallet',
+    card_owes: 'Top it up from a wallet',
+    card_hold: 'Wait for their final charge',
+    debt: `Deposit or convert that much into ${currency}`,
+  }[state];
+  const title = message(`obstacle.${state}`, { currency, amountMinor: abs(balanceMinor) });
+  return { kind: kind === 'card_hold' ? 'card' : kind, id, ...titled(title), advice };
 }
 
 export function pendingObstacle(transaction: Transaction): Obstacle {
@@ -51,7 +39,7 @@ export function pendingObstacle(transaction: Transaction): Obstacle {
   return {
     kind: 'pending',
     id,
-    title: `A ${what} of ${formatMoney(amountMinor, currency)} is pending`,
+    ...titled(message('obstacle.pending', { what, currency, amountMinor })),
     advice: type === 'deposit' ? 'Cancel it, or wait for it to arrive' : 'Wait for it to finish',
   };
 }

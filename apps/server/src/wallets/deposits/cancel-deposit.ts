@@ -23,12 +23,11 @@ export const cancelDeposit: Handler<'cancelDeposit'> = async (context, { userId,
     deposit = await finishDeposit(ledger, order, outcome);
   }
   if (deposit.status !== 'failed') {
-    throw new Refusal('already_completed', 'This deposit has already arrived', { status: 409 });
+    throw new Refusal('already_completed');
   }
   return deposit;
 };
 
 function bankUnavailable(): Refusal {
-  const advice = "The bank didn't answer, so this deposit is still pending. Try again shortly";
-  return new Refusal('bank_unavailable', advice, { status: 503, retryAfterSeconds: 5 });
+  return new Refusal('bank_unavailable');
 }

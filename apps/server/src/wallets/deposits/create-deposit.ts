@@ -21,8 +21,7 @@ export const createDeposit: Handler<'createDeposit'> = ({ config, ledger }, { us
     decide(books, { feeMinor, pending }) {
       checkTypedAmount(amountMinor, currency);
       if (pending.filter(({ type }) => type === 'deposit').length >= MAX_PENDING_DEPOSITS) {
-        const message = `You can have ${MAX_PENDING_DEPOSITS} deposits waiting. Pay one, or cancel one in Transactions`;
-        throw new Refusal('deposit_limit', message);
+        throw new Refusal('deposit_limit', { most: MAX_PENDING_DEPOSITS });
       }
       checkExpectedFee(feeMinor, currency, body.expected);
       afterFee(amountMinor, feeMinor, currency);

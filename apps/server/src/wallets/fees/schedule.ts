@@ -1,6 +1,6 @@
 import type { FeeType } from '@mca/core/contract/fees';
-import { termsChanged } from '@mca/core/messages';
-import { type Currency, formatMoney } from '@mca/core/money';
+import { Refusal } from '@mca/core/messages';
+import { type Currency } from '@mca/core/money';
 import { sql } from 'kysely';
 
 import { coalesceQueries, defineRead, query, type Read, wanted } from '../../platform/db';
@@ -28,9 +28,7 @@ export function checkExpectedFee(
   expected?: { feeMinor?: bigint },
 ): void {
   if (expected?.feeMinor === undefined || expected.feeMinor === feeMinor) return;
-  const from = formatMoney(expected.feeMinor, currency);
-  const to = formatMoney(feeMinor, currency);
-  throw termsChanged(`The fee has changed from ${from} to ${to}. Check it, then confirm again`);
+  throw new Refusal('terms_changed.fee', { currency, shownMinor: expected.feeMinor, feeMinor });
 }
 
 const SCHEDULE = query

@@ -26,4 +26,5 @@ export const identity = {
     text: ({ minutes }: { minutes: number }) =>
       `Too many attempts. Try again in ${minutes === 1 ? 'a minute' : `${minutes} minutes`}`,
   },
+  link_unusable: { status: 410, text: 'This link has expired or has been used. Ask for a new one' },
 } satisfies Catalogue;

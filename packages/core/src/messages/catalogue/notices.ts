@@ -1,6 +1,6 @@
 // Sentences that refuse nothing: alerts, the reasons for a status, and obstacles to closing.
 import type { Currency } from '../../money';
-import type { Amount, Amounts, Catalogue } from '../entry';
+import type { Amount, Amounts, Catalogue, Say } from '../entry';
 
 /** Each type's title, and the word before its counterparty. */
 const LARGE = {
@@ -16,6 +16,12 @@ const LARGE = {
 
 type Large = Amount & { type: keyof typeof LARGE };
 type Rated = Record<'from' | 'to', Currency> & { rate: string };
+
+function afterReversal({ currency, owedMinor }: Amounts<'owedMinor'>, say: Say): string {
+  return BigInt(owedMinor) > 0n
+    ? `Your ${currency} balance didn't cover it, so you owe ${say.money(owedMinor, currency)}. Payments and card spending are paused until you deposit or convert that much into ${currency}.`
+    : `It has left your ${currency} balance.`;
+}
 
 export const NOTICES = {
   'low_balance.title': (balance: Amount, say) => `Low card balance: ${say.amount(balance)}`,
@@ -39,20 +45,17 @@ export const NOTICES = {
   'rate.body': ({ from, to, rate, simulated }: Rated & { simulated: boolean }, say) =>
     `1 ${from} now buys ${say.rate(rate)} ${to}${simulated ? ' (Simulated)' : ''}.`,
   'deposit_reversed.title': (paid: Amount, say) => `A deposit of ${say.amount(paid)} was reversed`,
-  'deposit_reversed.body'(
-    { currency, feeMinor, owedMinor }: Amounts<'feeMinor' | 'owedMinor'>,
-    say,
-  ) {
+  'deposit_reversed.body'(reversal: Amounts<'feeMinor' | 'owedMinor'>, say) {
+    const { currency, feeMinor } = reversal;
     const fee =
       BigInt(feeMinor) > 0n
         ? `, and we have refunded its ${say.money(feeMinor, currency)} fee`
         : '';
-    const outcome =
-      BigInt(owedMinor) > 0n
-        ? `Your ${currency} balance didn't cover it, so you owe ${say.money(owedMinor, currency)}. Payments and card spending are paused until you deposit or convert that much into ${currency}.`
-        : `It has left your ${currency} balance.`;
-    return `The bank took this deposit back${fee}. ${outcome}`;
+    return `The bank took this deposit back${fee}. ${afterReversal(reversal, say)}`;
   },
+  'return_reversed.title': (back: Amount, say) => `A return of ${say.amount(back)} was reversed`,
+  'return_reversed.body': (reversal: Amounts<'owedMinor'>, say) =>
+    `The bank took back the money that it had returned for this payment. ${afterReversal(reversal, say)}`,
 
   payment_returned: ({ reason, back }: { reason: string | null; back: Amount }, say) =>
     `The payee's bank returned this payment${reason === null ? '' : ` (${reason})`}. You got back ${say.amount(back)}`,

@@ -1,4 +1,4 @@
-import { quoteExpired } from '@mca/core/messages';
+import { Refusal } from '@mca/core/messages';
 import type { Currency } from '@mca/core/money';
 import type { Price, Purpose } from '@mca/core/pricing';
 import { useState } from 'react';
@@ -80,7 +80,7 @@ export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: b
     feeMinor: price?.feeMinor ?? terms.feeMinor,
     pay: entryFor('pay', from, price && price.paidMinor - feeOnTopMinor),
     get: entryFor('get', to, price?.receivedMinor),
-    expiry: quote && quote === expiredQuote ? quoteExpired() : undefined,
+    expiry: quote && quote === expiredQuote ? new Refusal('quote_expired') : undefined,
     check: () => {
       entry.check();
       if (price === undefined || shortfall !== undefined) return false;

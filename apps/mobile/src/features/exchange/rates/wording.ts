@@ -1,10 +1,10 @@
-import { rateUnavailable } from '@mca/core/messages';
+import { Refusal } from '@mca/core/messages';
 import { isCurrency, withDecimalPoint } from '@mca/core/money';
 import type { Pair } from '@mca/core/pricing';
 
 import { NUMBER_STYLE } from '../../../platform/locale';
 
-export const UNAVAILABLE = rateUnavailable().message;
+export const UNAVAILABLE = new Refusal('rate_unavailable').message;
 
 export function pairText({ from, to }: Pair): string {
   return `${from} to ${to}`;

@@ -43,7 +43,7 @@ export function biometricsOf(
     },
     async turnOn(password) {
       const changed = await turnOn(userId, password);
-      if (!changed) throw new Refusal('not_recognised', "Your phone didn't confirm it's you");
+      if (!changed) throw new Refusal('not_recognised');
       onChange(changed);
     },
     turnOff: async () => onChange(await turnOff(userId, setting)),
