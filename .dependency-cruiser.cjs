@@ -1,6 +1,5 @@
 const TESTS = '\\.test\\.tsx?$|/test/';
-const FEATURES = '^(apps/mobile/src/features)/';
-const FEATURE = `${FEATURES}([^/]+)/`;
+const APP_FEATURE = '^(apps/mobile/src/features/[^/]+/[^/]+)/';
 
 /** Modules that reach the device, and that throw or do nothing on the web. */
 const DEVICE_MODULES = [
@@ -14,6 +13,12 @@ const SERVER_DOMAINS = [
   ...['platform', 'ledger', 'notifications', 'identity', 'wallets', 'exchange', 'payments'],
   ...['card', 'history', 'banking', 'operations', 'sandbox'],
 ];
+/** A screen shows what the domains before it know, so the order differs from the server's. */
+const APP_DOMAINS = [
+  ...['operations', 'identity', 'ledger', 'wallets', 'notifications', 'exchange', 'payments'],
+  ...['card', 'history', 'banking', 'sandbox', 'shell'],
+];
+const APP_LAYERS = ['platform', 'api', 'ui', 'features', 'app'];
 const CORE_FOLDERS = [
   'text',
   'money',
@@ -25,20 +30,30 @@ const CORE_FOLDERS = [
 ];
 
 function inOrder(root, folders) {
-  return folders.slice(0, -1).map((folder, place) => ({
+  const order = folders.slice(0, -1).map((folder, place) => ({
     name: 'folders-keep-their-order',
     from: { path: `^${root}/${folder}/` },
     to: { path: `^${root}/(${folders.slice(place + 1).join('|')})/` },
   }));
+  const unlisted = {
+    name: 'folders-have-a-place-in-the-order',
+    from: { path: `^${root}/[^/]+/`, pathNot: `^${root}/(${folders.join('|')})/` },
+    to: {},
+  };
+  return [...order, unlisted];
 }
 
 const rules = [
   ...inOrder('apps/server/src', SERVER_DOMAINS),
+  ...inOrder('apps/mobile/src', APP_LAYERS),
+  ...inOrder('apps/mobile/src/features', APP_DOMAINS),
   ...inOrder('packages/core/src', CORE_FOLDERS),
   {
     name: 'no-folder-cycles',
+    comment:
+      'It misses a cycle that enters and leaves by different sub-folders. The orders do not.',
     scope: 'folder',
-    from: { path: '^(apps/server|packages)/' },
+    from: { path: '^(apps|packages)/' },
     to: { circular: true },
   },
   {
@@ -73,15 +88,9 @@ const rules = [
     to: { path: '^apps/', pathNot: '^apps/$1/' },
   },
   {
-    name: 'shared-layers-know-no-feature',
-    comment: 'Only routes and the files at the top of src/ put features together.',
-    from: { path: '^apps/mobile/src/[^/]+/', pathNot: [FEATURES, '^apps/mobile/src/app/'] },
-    to: { path: FEATURES },
-  },
-  {
     name: 'features-meet-through-index',
-    from: { path: FEATURE },
-    to: { path: FEATURE, pathNot: ['^$1/$2/', '^$1/[^/]+/index\\.tsx?$'] },
+    from: { path: APP_FEATURE },
+    to: { path: APP_FEATURE, pathNot: ['^$1/', '/index\\.ts$'] },
   },
   {
     name: 'device-modules-stay-in-platform',

@@ -1,13 +1,21 @@
 import { focusManager, onlineManager } from '@tanstack/react-query';
-import { useEffect } from 'react';
+import { useEffect, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 
 import { watchConnection } from '../platform/network';
 import { SERVER_ADDRESS } from '../platform/server-address';
-import { useOnline } from './online';
 import { askServer } from './transport';
 
 const PROBE_INTERVAL_MS = 3_000;
+
+export const OFFLINE_MESSAGE = "You're offline";
+
+const subscribe = (onChange: () => void): (() => void) => onlineManager.subscribe(onChange);
+
+/** False when the device has no connection or the server is unreachable. */
+export function useOnline(): boolean {
+  return useSyncExternalStore(subscribe, () => onlineManager.isOnline());
+}
 
 /** Mounted once. Going offline is believed at once; coming back needs an answer from the server. */
 export function useConnectionWatcher(): void {

@@ -1,11 +1,10 @@
 export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
 export { api, publicApi } from './client';
-export { probe, useConnectionWatcher } from './connection';
+export { OFFLINE_MESSAGE, probe, useConnectionWatcher, useOnline } from './connection';
 export { download } from './download';
 export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal } from './errors';
 export { KEPT_OFFLINE } from './offline-cache';
-export { OFFLINE_MESSAGE, useOnline } from './online';
 export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';
 export {
   currentSession,

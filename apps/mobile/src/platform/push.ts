@@ -2,7 +2,20 @@ import Constants, { ExecutionEnvironment } from 'expo-constants';
 import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
 
-import type { DevicePush, PushPermission } from './push-types';
+export type PushPermission = 'granted' | 'unasked' | 'refused' | 'unsupported';
+
+/** The phone's side of push notifications. */
+export interface DevicePush {
+  permission(): Promise<PushPermission>;
+  /** Shows the system's question, or its settings once it will no longer ask. */
+  ask(): Promise<void>;
+  /** Needs permission and a connection. */
+  token(): Promise<string>;
+  /** Stops pushes from reaching this device, and clears those on show. */
+  forget(): Promise<void>;
+  /** Reports the data of each tapped notification, the one that opened the app included. */
+  watchTaps(onTap: (data: Record<string, unknown>) => void): () => void;
+}
 
 /** The Android channel that the server names in each push. */
 const CHANNEL = 'alerts';

@@ -1,4 +1,4 @@
-import type { DevicePush } from './push-types';
+import type { DevicePush } from './push';
 
 /** Expo's push service reaches only phones, so a browser's user gets email instead. */
 export const devicePush: DevicePush = {

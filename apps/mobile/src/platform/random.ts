@@ -1,9 +1,1 @@
-import { getRandomBytes, randomUUID } from 'expo-crypto';
-
-export function newId(): string {
-  return randomUUID();
-}
-
-export function randomBytes(count: number): Uint8Array {
-  return getRandomBytes(count);
-}
+export { getRandomBytes as randomBytes, randomUUID as newId } from 'expo-crypto';

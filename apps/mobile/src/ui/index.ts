@@ -1,38 +1,11 @@
-export { AmountPanel } from './money/AmountPanel';
 export { Avatar, type Look } from './basics/Avatar';
 export { Badge } from './basics/Badge';
-export { Button, IconButton } from './controls/Button';
-export { Chip, Chips } from './controls/Chip';
-export {
-  type Balance,
-  CurrencyButton,
-  currencyOptions,
-  CurrencyPill,
-  heldOptions,
-} from './pickers/currency-picker';
-export { DateRangeField } from './dates/DateRangeField';
-export { DateRangeSheet } from './dates/DateRangeSheet';
-export { presetsOn, rangeText } from './dates/ranges';
-export { Entrance } from './screens/entrance';
-export { CurrencyFlag, Flag } from './flag/Flag';
-export { FormField, useSubmit } from './controls/form';
 export * from './basics/format';
-export { Hideable } from './screens/hidden';
 export { Icon } from './basics/Icon';
 export { ButtonPair, Column, Panes, Row, Section, Tile } from './basics/layout';
-export { LeaveGuard } from './screens/LeaveGuard';
 export { Locked } from './basics/locked';
 export { Logo } from './basics/Logo';
-export { Money } from './money/Money';
-export { returnToTab, useGoBack, useWhenInFront } from './screens/navigation';
-export { ErrorNotice, Notice } from './feedback/Notice';
-export { type Option, PickerField, PickerSheet } from './pickers/Picker';
-export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
-export { Screen, usePullToRefresh } from './screens/Screen';
-export { ConfirmSheet, Sheet } from './screens/Sheet';
-export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
 export { Heading, Text } from './basics/Text';
-export { EMAIL_INPUT, PASSWORD_INPUT, TextField } from './controls/TextField';
 export {
   RADIUS,
   SPACE,
@@ -43,8 +16,35 @@ export {
   useIsWide,
 } from './basics/theme';
 export { Touchable } from './basics/Touchable';
-export { type AmountField, textsOf, useAmount } from './money/use-amount';
 export { useAnnouncement } from './basics/use-announcement';
 export { useDayWords } from './basics/use-day-words';
 export { useReducedMotion } from './basics/use-reduced-motion';
 export { useSettled } from './basics/use-settled';
+export { Button, IconButton } from './controls/Button';
+export { Chip, Chips } from './controls/Chip';
+export { FormField, useSubmit } from './controls/form';
+export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
+export { EMAIL_INPUT, PASSWORD_INPUT, TextField } from './controls/TextField';
+export { DateRangeField } from './dates/DateRangeField';
+export { DateRangeSheet } from './dates/DateRangeSheet';
+export { presetsOn, rangeText } from './dates/ranges';
+export { ErrorNotice, Notice } from './feedback/Notice';
+export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
+export { CurrencyFlag, Flag } from './flag/Flag';
+export { AmountPanel } from './money/AmountPanel';
+export { Money } from './money/Money';
+export { type AmountField, textsOf, useAmount } from './money/use-amount';
+export {
+  type Balance,
+  CurrencyButton,
+  currencyOptions,
+  CurrencyPill,
+  heldOptions,
+} from './pickers/currency-picker';
+export { type Option, PickerField, PickerSheet } from './pickers/Picker';
+export { Entrance } from './screens/entrance';
+export { Hideable } from './screens/hidden';
+export { LeaveGuard } from './screens/LeaveGuard';
+export { returnToTab, useGoBack, useWhenInFront } from './screens/navigation';
+export { Screen, usePullToRefresh } from './screens/Screen';
+export { ConfirmSheet, Sheet } from './screens/Sheet';

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, use } from 'react';
 import {
   type GestureResponderEvent,
   Platform,
@@ -8,7 +8,7 @@ import {
   type ViewStyle,
 } from 'react-native';
 
-import { useLocked } from './locked';
+import { Locked } from './locked';
 import { RADIUS, TARGET_SIZE, themedStyles } from './theme';
 
 interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
@@ -36,7 +36,7 @@ export function Touchable({
   ...props
 }: TouchableProps): ReactNode {
   const styles = useStyles();
-  const disabled = useLocked() || props.disabled;
+  const disabled = use(Locked) || props.disabled;
 
   function pressOnSpace(event: KeyboardEvent): void {
     if (event.key !== ' ') return;

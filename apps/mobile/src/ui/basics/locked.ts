@@ -1,8 +1,4 @@
-import { createContext, useContext } from 'react';
+import { createContext } from 'react';
 
 /** While true, no field or button inside takes input: what a form shows stays what it is sending. */
 export const Locked = createContext(false);
-
-export function useLocked(): boolean {
-  return useContext(Locked);
-}

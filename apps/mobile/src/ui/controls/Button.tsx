@@ -9,7 +9,7 @@ import { RADIUS, SPACE, TARGET_SIZE, themedStyles, useColors } from '../basics/t
 import { Touchable } from '../basics/Touchable';
 
 const TONES = {
-  /** One a screen. */
+  /** The main action, of which a screen has one. */
   accent: 'onAccent',
   secondary: 'text',
   danger: 'negative',

@@ -1,5 +1,5 @@
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Icon } from '../basics/Icon';
@@ -16,9 +16,7 @@ interface ChoiceFieldProps {
   leading?: ReactNode;
   hint?: string;
   error?: string;
-  onPress: () => void;
-  /** The sheet, while it is open. */
-  children: ReactNode;
+  sheet: (close: () => void) => ReactNode;
 }
 
 /** The box of a field whose value is chosen in a sheet, not typed. */
@@ -28,16 +26,16 @@ export function ChoiceField({
   leading,
   hint,
   error,
-  onPress,
-  children,
+  sheet,
 }: ChoiceFieldProps): ReactNode {
   const field = useFieldStyles();
   const large = useIsLargeText();
+  const [open, setOpen] = useState(false);
   const shown = words ?? 'Choose';
   return (
     <Column gap="xs" style={field.field}>
       <FieldLabel>{label}</FieldLabel>
-      <Touchable aria-label={`${label}: ${shown}`} onPress={onPress}>
+      <Touchable aria-label={`${label}: ${shown}`} onPress={() => setOpen(true)}>
         <Row style={[field.box, styles.box, !!error && field.invalid]}>
           {!large && leading}
           <Text tone={words === undefined ? 'muted' : 'text'} style={styles.words}>
@@ -47,7 +45,7 @@ export function ChoiceField({
         </Row>
       </Touchable>
       <FieldNote hint={hint} error={error} />
-      {children}
+      {open && sheet(() => setOpen(false))}
     </Column>
   );
 }

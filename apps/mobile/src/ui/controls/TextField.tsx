@@ -1,12 +1,12 @@
 import type { LucideIcon } from 'lucide-react-native';
 import Eye from 'lucide-react-native/icons/eye';
 import EyeOff from 'lucide-react-native/icons/eye-off';
-import { type ReactNode, type Ref, useId, useState } from 'react';
+import { type ReactNode, type Ref, use, useId, useState } from 'react';
 import { TextInput, type TextInputProps, type TextStyle } from 'react-native';
 
 import { Icon } from '../basics/Icon';
 import { Column, Row } from '../basics/layout';
-import { useLocked } from '../basics/locked';
+import { Locked } from '../basics/locked';
 import { Text, TYPE } from '../basics/Text';
 import { RADIUS, SPACE, themedStyles, useColors } from '../basics/theme';
 import { useAnnouncement } from '../basics/use-announcement';
@@ -35,7 +35,7 @@ export function TextField({
 }: TextFieldProps): ReactNode {
   const styles = useFieldStyles();
   const colors = useColors();
-  const locked = useLocked();
+  const locked = use(Locked);
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const [revealed, setRevealed] = useState(false);

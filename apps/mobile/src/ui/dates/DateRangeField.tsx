@@ -1,5 +1,5 @@
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
 import { Icon } from '../basics/Icon';
 import { ChoiceField } from '../controls/ChoiceField';
@@ -12,7 +12,6 @@ export function DateRangeField({
   error,
   ...picker
 }: DateRangeProps & { hint?: string; error?: string }): ReactNode {
-  const [open, setOpen] = useState(false);
   return (
     <ChoiceField
       label={picker.label}
@@ -20,9 +19,7 @@ export function DateRangeField({
       leading={<Icon icon={CalendarDays} tone="muted" />}
       hint={hint}
       error={error}
-      onPress={() => setOpen(true)}
-    >
-      {open && <DateRangeSheet {...picker} onClose={() => setOpen(false)} />}
-    </ChoiceField>
+      sheet={(close) => <DateRangeSheet {...picker} onClose={close} />}
+    />
   );
 }

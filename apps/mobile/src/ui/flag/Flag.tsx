@@ -5,7 +5,9 @@ import { SvgXml } from 'react-native-svg';
 
 import { RADIUS, themedStyles } from '../basics/theme';
 import { FlagArt } from './art';
-import { CURRENCY_FLAGS } from './currency-flags';
+import * as currencyFlags from './currency-flags';
+
+const CURRENCY_FLAGS: Readonly<Record<string, string>> = currencyFlags;
 
 export function Flag({ country, size = 40 }: { country: string; size?: number }): ReactNode {
   const styles = useStyles();

@@ -1,56 +1,27 @@
-import AE from 'country-flag-icons/string/1x1/AE';
-import AU from 'country-flag-icons/string/1x1/AU';
-import BG from 'country-flag-icons/string/1x1/BG';
-import CA from 'country-flag-icons/string/1x1/CA';
-import CH from 'country-flag-icons/string/1x1/CH';
-import CZ from 'country-flag-icons/string/1x1/CZ';
-import DK from 'country-flag-icons/string/1x1/DK';
-import EU from 'country-flag-icons/string/1x1/EU';
-import GB from 'country-flag-icons/string/1x1/GB';
-import HK from 'country-flag-icons/string/1x1/HK';
-import HU from 'country-flag-icons/string/1x1/HU';
-import IL from 'country-flag-icons/string/1x1/IL';
-import JP from 'country-flag-icons/string/1x1/JP';
-import MX from 'country-flag-icons/string/1x1/MX';
-import NO from 'country-flag-icons/string/1x1/NO';
-import NZ from 'country-flag-icons/string/1x1/NZ';
-import PL from 'country-flag-icons/string/1x1/PL';
-import QA from 'country-flag-icons/string/1x1/QA';
-import RO from 'country-flag-icons/string/1x1/RO';
-import SA from 'country-flag-icons/string/1x1/SA';
-import SE from 'country-flag-icons/string/1x1/SE';
-import SG from 'country-flag-icons/string/1x1/SG';
-import TH from 'country-flag-icons/string/1x1/TH';
-import TR from 'country-flag-icons/string/1x1/TR';
-import US from 'country-flag-icons/string/1x1/US';
-import ZA from 'country-flag-icons/string/1x1/ZA';
-
-/** The first screen shows these, and so doesn't wait for every other country's. */
-export const CURRENCY_FLAGS: Readonly<Record<string, string>> = {
-  AE,
-  AU,
-  BG,
-  CA,
-  CH,
-  CZ,
-  DK,
-  EU,
-  GB,
-  HK,
-  HU,
-  IL,
-  JP,
-  MX,
-  NO,
-  NZ,
-  PL,
-  QA,
-  RO,
-  SA,
-  SE,
-  SG,
-  TH,
-  TR,
-  US,
-  ZA,
-};
+// The first screen shows these, and so doesn't wait for every other country's.
+export { default as AE } from 'country-flag-icons/string/1x1/AE';
+export { default as AU } from 'country-flag-icons/string/1x1/AU';
+export { default as BG } from 'country-flag-icons/string/1x1/BG';
+export { default as CA } from 'country-flag-icons/string/1x1/CA';
+export { default as CH } from 'country-flag-icons/string/1x1/CH';
+export { default as CZ } from 'country-flag-icons/string/1x1/CZ';
+export { default as DK } from 'country-flag-icons/string/1x1/DK';
+export { default as EU } from 'country-flag-icons/string/1x1/EU';
+export { default as GB } from 'country-flag-icons/string/1x1/GB';
+export { default as HK } from 'country-flag-icons/string/1x1/HK';
+export { default as HU } from 'country-flag-icons/string/1x1/HU';
+export { default as IL } from 'country-flag-icons/string/1x1/IL';
+export { default as JP } from 'country-flag-icons/string/1x1/JP';
+export { default as MX } from 'country-flag-icons/string/1x1/MX';
+export { default as NO } from 'country-flag-icons/string/1x1/NO';
+export { default as NZ } from 'country-flag-icons/string/1x1/NZ';
+export { default as PL } from 'country-flag-icons/string/1x1/PL';
+export { default as QA } from 'country-flag-icons/string/1x1/QA';
+export { default as RO } from 'country-flag-icons/string/1x1/RO';
+export { default as SA } from 'country-flag-icons/string/1x1/SA';
+export { default as SE } from 'country-flag-icons/string/1x1/SE';
+export { default as SG } from 'country-flag-icons/string/1x1/SG';
+export { default as TH } from 'country-flag-icons/string/1x1/TH';
+export { default as TR } from 'country-flag-icons/string/1x1/TR';
+export { default as US } from 'country-flag-icons/string/1x1/US';
+export { default as ZA } from 'country-flag-icons/string/1x1/ZA';

@@ -1,12 +1,12 @@
 import { type Currency, min } from '@mca/core/money';
 import { maxAmountMinor } from '@mca/core/pricing';
-import { type ReactNode, useId, useState } from 'react';
+import { type ReactNode, use, useId, useState } from 'react';
 import { TextInput } from 'react-native';
 
 import { onceFocused } from '../../platform/focus';
 import { moneyText } from '../basics/format';
 import { Column, Row, Tile } from '../basics/layout';
-import { useLocked } from '../basics/locked';
+import { Locked } from '../basics/locked';
 import { Text, TYPE } from '../basics/Text';
 import { SPACE, TARGET_SIZE, themedStyles, useColors } from '../basics/theme';
 import { Button } from '../controls/Button';
@@ -46,7 +46,7 @@ export function AmountPanel({
 }: AmountPanelProps): ReactNode {
   const styles = useStyles();
   const colors = useColors();
-  const locked = useLocked();
+  const locked = use(Locked);
   const noteId = useId();
   const [focused, setFocused] = useState(false);
   const text = focused ? entry.editableText : entry.text;

@@ -57,14 +57,26 @@ export function PickerSheet<Value extends string>({
     onClose();
   }
 
-  const rowFor = (option: Option<Value>): ReactElement => (
-    <OptionRow
-      key={option.value}
-      option={option}
-      chosen={option.value === value}
-      onPress={() => choose(option)}
-    />
-  );
+  function rowFor(option: Option<Value>): ReactElement {
+    const { title, subtitle, flag, icon, detail } = option;
+    return (
+      <ListRow
+        key={option.value}
+        leading={
+          icon ? <Avatar of={icon} size={40} /> : flag !== undefined && <Flag country={flag} />
+        }
+        title={title}
+        subtitle={subtitle}
+        trailing={
+          <Row gap="sm">
+            {detail !== undefined && <Text variant="small">{detail}</Text>}
+            {option.value === value && <Icon icon={Check} tone="positive" />}
+          </Row>
+        }
+        onPress={() => choose(option)}
+      />
+    );
+  }
 
   if (options.length < SEARCHABLE_FROM) {
     return (
@@ -99,39 +111,12 @@ export function PickerSheet<Value extends string>({
   );
 }
 
-interface OptionRowProps {
-  option: Option<string>;
-  chosen: boolean;
-  onPress: () => void;
-}
-
-function OptionRow({ option, chosen, onPress }: OptionRowProps): ReactNode {
-  const { title, subtitle, flag, icon, detail } = option;
-  return (
-    <ListRow
-      leading={
-        icon ? <Avatar of={icon} size={40} /> : flag !== undefined && <Flag country={flag} />
-      }
-      title={title}
-      subtitle={subtitle}
-      trailing={
-        <Row gap="sm">
-          {detail !== undefined && <Text variant="small">{detail}</Text>}
-          {chosen && <Icon icon={Check} tone="positive" />}
-        </Row>
-      }
-      onPress={onPress}
-    />
-  );
-}
-
 /** A form field whose value is chosen from a list. */
 export function PickerField<Value extends string>({
   hint,
   error,
   ...picker
 }: PickerProps<Value> & { hint?: string; error?: string }): ReactNode {
-  const [open, setOpen] = useState(false);
   const chosen = picker.options.find((option) => option.value === picker.value);
   return (
     <ChoiceField
@@ -140,10 +125,8 @@ export function PickerField<Value extends string>({
       leading={chosen?.flag !== undefined && <Flag country={chosen.flag} size={24} />}
       hint={hint}
       error={error}
-      onPress={() => setOpen(true)}
-    >
-      {open && <PickerSheet {...picker} onClose={() => setOpen(false)} />}
-    </ChoiceField>
+      sheet={(close) => <PickerSheet {...picker} onClose={close} />}
+    />
   );
 }
 

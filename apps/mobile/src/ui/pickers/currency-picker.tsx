@@ -1,6 +1,6 @@
 import { CURRENCIES, type Currency, CURRENCY_FACTS } from '@mca/core/money';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
-import { type ReactNode, useState } from 'react';
+import { type PropsWithChildren, type ReactNode, useState } from 'react';
 
 import { moneyText } from '../basics/format';
 import { Icon } from '../basics/Icon';
@@ -40,10 +40,7 @@ export function currencyOptions(held: readonly Balance[] = []): Option<Currency>
 export function CurrencyPill({
   currency,
   children,
-}: {
-  currency: Currency;
-  children?: ReactNode;
-}): ReactNode {
+}: PropsWithChildren<{ currency: Currency }>): ReactNode {
   const styles = useStyles();
   return (
     <Row gap="sm" style={styles.pill}>

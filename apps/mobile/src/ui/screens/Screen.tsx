@@ -28,7 +28,7 @@ import { OldDataBanner } from '../feedback/OldDataBanner';
 import { AfterEntrance } from './entrance';
 import { useGoBack } from './navigation';
 
-export interface ScreenProps {
+interface ScreenProps {
   title: string;
   /** A tab, or another screen with nothing behind it: a large title and no Back button. */
   root?: boolean;
@@ -94,7 +94,7 @@ export function Screen({
         </Column>
         <AfterEntrance>
           <Body {...body} column={column} />
-          <Arrival title={title} />
+          <PageAnnouncer title={title} />
         </AfterEntrance>
       </Column>
     </KeyboardAvoidingView>
@@ -137,8 +137,8 @@ function Body({ column, footer, scroll = true, onRefresh, children }: BodyProps)
   );
 }
 
-/** Names the page and moves the keyboard to it. By itself, so that a visit redraws nothing else. */
-function Arrival({ title }: { title: string }): ReactNode {
+/** Names the page and moves the keyboard to it. Kept apart, so that a change of focus redraws nothing else. */
+function PageAnnouncer({ title }: { title: string }): ReactNode {
   const inFront = useDeferredValue(useIsFocused());
   useEffect(() => {
     if (inFront) setPageTitle(title);

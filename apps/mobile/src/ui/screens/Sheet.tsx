@@ -1,5 +1,5 @@
 import X from 'lucide-react-native/icons/x';
-import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { type ReactNode, use, useEffect, useRef, useState } from 'react';
 import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -11,7 +11,7 @@ import { Heading, Text } from '../basics/Text';
 import { SPACE, themedStyles, useIsWide } from '../basics/theme';
 import { Button, IconButton } from '../controls/Button';
 import { ErrorNotice } from '../feedback/Notice';
-import { useHidden } from './hidden';
+import { Hidden } from './hidden';
 
 interface SheetProps {
   title: string;
@@ -28,11 +28,11 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const wide = useIsWide();
-  const hidden = useHidden();
+  const hidden = use(Hidden);
   const covered = useModalNeedsCover();
   // Until it has faded in, a tap outside is the second half of the double tap that opened it.
   const arrived = useRef(false);
-  // Noted before a field in the sheet takes the focus, which the modal's own note comes after.
+  // The modal remembers the focus too late, when a field in the sheet has already taken it.
   const [returnFocus] = useState(rememberFocus);
   useEffect(() => returnFocus, [returnFocus]);
 

@@ -9,8 +9,8 @@ const EnteredContext = createContext(true);
  */
 export function Entrance({ children }: { children: ReactNode }): ReactNode {
   const entered = useDeferredValue(true, false);
-  // A query reports changes only to the fields that have been read, and the body reads most of them.
-  // So queries wait for it, or an answer that came first would leave its skeleton up for good.
+  // Queries wait for the body. A query redraws only for the fields that have been read, so an
+  // answer that came before the body had read any would leave its skeleton up for good.
   const queriesWait = useIsRestoring() || !entered;
   return (
     <IsRestoringProvider value={queriesWait}>

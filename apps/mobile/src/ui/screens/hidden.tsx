@@ -1,26 +1,16 @@
-import { createContext, type ReactNode, useContext } from 'react';
+import { createContext, type PropsWithChildren, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-const HiddenContext = createContext(false);
+/** Read by a modal, which has a window of its own and so must hide itself. */
+export const Hidden = createContext(false);
 
 /** Takes screens out of sight and reach, and keeps what was typed in them. */
-export function Hideable({
-  hidden,
-  children,
-}: {
-  hidden: boolean;
-  children: ReactNode;
-}): ReactNode {
+export function Hideable({ hidden, children }: PropsWithChildren<{ hidden: boolean }>): ReactNode {
   return (
-    <HiddenContext value={hidden}>
+    <Hidden value={hidden}>
       <View style={hidden ? styles.hidden : styles.shown}>{children}</View>
-    </HiddenContext>
+    </Hidden>
   );
-}
-
-/** For a modal, which has a window of its own and so must hide itself. */
-export function useHidden(): boolean {
-  return useContext(HiddenContext);
 }
 
 const styles = StyleSheet.create({ shown: { flex: 1 }, hidden: { display: 'none' } });

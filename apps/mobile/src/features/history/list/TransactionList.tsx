@@ -1,5 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
-import { type ReactElement, type ReactNode, useMemo } from 'react';
+import { useQueryClient } from '@tanstack/react-query';
+import { useNavigation } from 'expo-router';
+import { type ReactElement, type ReactNode, useEffect, useMemo, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
 import { useOnline } from '../../../api';
@@ -17,9 +19,8 @@ import {
 import { useTimeZone } from '../../identity/profile';
 import { type Transaction, TransactionRow } from '../../ledger/transactions';
 import type { Filters } from './filters';
-import { useTransactions } from './queries';
+import { shortenLongLists, useTransactions } from './queries';
 import { type Line, useCatchUp } from './use-catch-up';
-import { useTimesCutShort } from './use-times-cut-short';
 
 interface TransactionListProps {
   filters: Filters;
@@ -93,6 +94,28 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
       {...pull}
     />
   );
+}
+
+/**
+ * Cuts a long list short once its tab is left for another, so that it is cheap to refresh.
+ * Returns how often that has happened, for the list to start from the top.
+ */
+function useTimesCutShort(): number {
+  const cache = useQueryClient();
+  const tabs = useNavigation();
+  const [count, setCount] = useState(0);
+
+  useEffect(
+    () =>
+      tabs.addListener('blur', ({ target }) => {
+        const state = tabs.getState();
+        // Opening a transaction blurs the tab too, and there the list must keep its place.
+        const isCurrentTab = state?.routes[state.index]?.key === target;
+        if (!isCurrentTab && shortenLongLists(cache)) setCount((before) => before + 1);
+      }),
+    [cache, tabs],
+  );
+  return count;
 }
 
 // Declared out here, since FlashList draws every row again when given new functions.

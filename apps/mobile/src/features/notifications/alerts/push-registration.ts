@@ -4,7 +4,7 @@ import { create } from 'zustand';
 
 import { api, call, useOnline } from '../../../api';
 import { devicePush } from '../../../platform/push';
-import type { PushPermission } from '../../../platform/push-types';
+import type { PushPermission } from '../../../platform/push';
 import { useChannels } from './queries';
 
 /** Failed: permitted, but the token couldn't be had or saved. */

@@ -1,5 +1,4 @@
 import { router } from 'expo-router';
-import type { LucideIcon } from 'lucide-react-native';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import ChartLine from 'lucide-react-native/icons/chart-line';
@@ -12,14 +11,7 @@ import { useOnline } from '../../../api';
 import { Avatar, Row, SPACE, Text, Touchable } from '../../../ui';
 import { useCardAvailable } from '../../operations/service';
 
-interface HomeAction {
-  readonly path: string;
-  readonly label: string;
-  readonly icon: LucideIcon;
-  readonly movesMoney?: true;
-}
-
-const ACTIONS: readonly HomeAction[] = [
+const ACTIONS = [
   { path: '/deposit', label: 'Deposit', icon: Plus, movesMoney: true },
   { path: '/convert', label: 'Convert', icon: ArrowLeftRight, movesMoney: true },
   { path: '/send', label: 'Send', icon: ArrowUp, movesMoney: true },

@@ -8,9 +8,11 @@ import {
   Column,
   ListSkeleton,
   Loaded,
+  Money,
   Panes,
   Screen,
   Section,
+  Skeleton,
   Text,
   useIsSpread,
 } from '../../../ui';
@@ -21,9 +23,8 @@ import { UnansweredNotices } from '../../ledger/movements';
 import { TransactionRow } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
 import { SandboxBadge, useCardAvailable } from '../../operations/service';
-import { DebtNotices, useWallets } from '../../wallets/balances';
+import { DebtNotices, useTotal, useWallets } from '../../wallets/balances';
 import { HomeActions } from './HomeActions';
-import { TotalBalance } from './TotalBalance';
 import { WalletTiles } from './WalletTiles';
 
 export function HomeScreen(): ReactNode {
@@ -65,6 +66,28 @@ export function HomeScreen(): ReactNode {
         </Panes>
       )}
     </Screen>
+  );
+}
+
+function TotalBalance(): ReactNode {
+  const query = useTotal();
+  return (
+    <Loaded inline query={query} skeleton={<Skeleton height={68} width="60%" />}>
+      {({ currency, totalMinor, excluded, simulated }) => (
+        <Column accessible>
+          <Text variant="small" tone="muted">
+            Total in {currency}
+            {simulated && ' · Simulated rates'}
+          </Text>
+          <Money fit variant="display" amountMinor={totalMinor} currency={currency} />
+          {excluded.length > 0 && (
+            <Text variant="small" tone="warning">
+              {excluded.join(', ')} not included
+            </Text>
+          )}
+        </Column>
+      )}
+    </Loaded>
   );
 }
 

@@ -1,9 +1,9 @@
+import { reloadAppAsync } from 'expo';
 import type { ErrorBoundaryProps } from 'expo-router';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import { type ReactNode, useEffect } from 'react';
 import { View } from 'react-native';
 
-import { restartApp } from '../../../platform/restart';
 import { Button, EmptyState, themedStyles } from '../../../ui';
 import { reportCrash } from '../../operations/error-reports';
 
@@ -17,7 +17,7 @@ export function CrashScreen({ error }: ErrorBoundaryProps): ReactNode {
         look="negative"
         title="This screen didn't open"
         message="Your money isn't affected. Check your connection, then reload."
-        action={<Button label="Reload" onPress={restartApp} />}
+        action={<Button label="Reload" onPress={() => void reloadAppAsync()} />}
       />
     </View>
   );

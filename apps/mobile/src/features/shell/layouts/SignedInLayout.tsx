@@ -12,7 +12,7 @@ import { useNumberStyleForAlerts, usePushRegistration } from '../../notification
 import { AlertBanners, usePushTaps } from '../../notifications/inbox';
 import { Coverable } from './Coverable';
 import { SideRail } from './navigation-bars';
-import { OfflineReserve } from './OfflineReserve';
+import { OfflinePrefetch } from './OfflinePrefetch';
 import { forgetWantedPath, rememberWantedPath } from './wanted-path';
 
 /** Long enough for the first screen to have had the network to itself. */
@@ -29,8 +29,8 @@ export function SignedInLayout(): ReactNode {
   return (
     <CacheProvider key={userId} userId={userId}>
       <BiometricGate>
-        <OfflineReserve />
-        <Account />
+        <OfflinePrefetch />
+        <SignedInStack />
       </BiometricGate>
     </CacheProvider>
   );
@@ -42,7 +42,7 @@ function ToWelcome(): ReactNode {
   return <Redirect href="/welcome" />;
 }
 
-function Account(): ReactNode {
+function SignedInStack(): ReactNode {
   const wide = useIsWide();
   useActivityPolling();
   useUnansweredWatcher();

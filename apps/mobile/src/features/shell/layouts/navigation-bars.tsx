@@ -1,11 +1,38 @@
 import { router, usePathname } from 'expo-router';
 import type { BottomTabBarProps } from 'expo-router/js-tabs';
+import type { LucideIcon } from 'lucide-react-native';
+import ChartLine from 'lucide-react-native/icons/chart-line';
+import CreditCard from 'lucide-react-native/icons/credit-card';
+import House from 'lucide-react-native/icons/house';
+import List from 'lucide-react-native/icons/list';
+import UserRound from 'lucide-react-native/icons/user-round';
 import { memo, type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon, Logo, RADIUS, returnToTab, SPACE, Text, themedStyles, Touchable } from '../../../ui';
-import { type Tab, useTabs } from './tabs';
+import { useCardAvailable } from '../../operations/service';
+
+interface Tab {
+  /** A file in `app/(signed-in)/(tabs)`. */
+  readonly name: string;
+  readonly path: string;
+  readonly label: string;
+  readonly icon: LucideIcon;
+}
+
+const TABS: readonly Tab[] = [
+  { name: 'index', path: '/', label: 'Home', icon: House },
+  { name: 'transactions', path: '/transactions', label: 'Transactions', icon: List },
+  { name: 'card', path: '/card', label: 'Card', icon: CreditCard },
+  { name: 'rates', path: '/rates', label: 'Rates', icon: ChartLine },
+  { name: 'profile', path: '/profile', label: 'Profile', icon: UserRound },
+];
+
+function useTabs(): readonly Tab[] {
+  const cardAvailable = useCardAvailable();
+  return TABS.filter(({ path }) => cardAvailable || path !== '/card');
+}
 
 /** Goes by the navigator's state, which unlike the address stays as it is under another screen. */
 export function TabBar({ state, navigation }: BottomTabBarProps): ReactNode {

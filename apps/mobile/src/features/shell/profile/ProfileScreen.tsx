@@ -61,41 +61,21 @@ export function ProfileScreen(): ReactNode {
             )}
           </Loaded>
           <Section title="Your money">
-            <Link to="/payees" icon={UsersRound} title="Payees" subtitle="The people you pay" />
-            <Link
-              to="/statements"
-              icon={FileText}
-              title="Statements"
-              subtitle="PDF, CSV and accounting files"
-            />
-            <Link
-              to="/fees"
-              icon={ReceiptText}
-              title="Fees"
-              subtitle="Fixed, with no mark-up on rates"
-            />
+            {link('/payees', UsersRound, 'Payees', 'The people you pay')}
+            {link('/statements', FileText, 'Statements', 'PDF, CSV and accounting files')}
+            {link('/fees', ReceiptText, 'Fees', 'Fixed, with no mark-up on rates')}
             <ReconciliationRow />
           </Section>
           <Section title="Preferences">
             {profile.data && <PreferenceRows profile={profile.data} />}
-            <Link to="/alerts" icon={Bell} title="Alerts" subtitle="What you hear about, and how" />
+            {link('/alerts', Bell, 'Alerts', 'What you hear about, and how')}
           </Section>
         </>
         <>
           <Section title="Security and privacy">
             <BiometricsRow />
-            <Link
-              to="/security"
-              icon={KeyRound}
-              title="Security"
-              subtitle="Password, devices, freeze code"
-            />
-            <Link
-              to="/privacy"
-              icon={EyeOff}
-              title="Privacy"
-              subtitle="Download or erase your data"
-            />
+            {link('/security', KeyRound, 'Security', 'Password, devices, freeze code')}
+            {link('/privacy', EyeOff, 'Privacy', 'Download or erase your data')}
           </Section>
           {sandbox && (
             <Section title="Testing">
@@ -122,13 +102,9 @@ export function ProfileScreen(): ReactNode {
   );
 }
 
-interface LinkProps {
-  to: string;
-  icon: LucideIcon;
-  title: string;
-  subtitle: string;
-}
-
-function Link({ to, icon, ...words }: LinkProps): ReactNode {
-  return <ListRow {...words} leading={<Avatar of={icon} />} onPress={() => router.navigate(to)} />;
+function link(path: string, icon: LucideIcon, title: string, subtitle: string): ReactNode {
+  const open = (): void => router.navigate(path);
+  return (
+    <ListRow leading={<Avatar of={icon} />} title={title} subtitle={subtitle} onPress={open} />
+  );
 }

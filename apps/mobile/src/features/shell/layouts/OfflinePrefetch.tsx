@@ -7,7 +7,7 @@ import { useThresholds } from '../../notifications/alerts';
 import { useCardAvailable } from '../../operations/service';
 
 /** Reads what the other tabs need beyond Home's, so that they open offline on a first visit. */
-export function OfflineReserve(): ReactNode {
+export function OfflinePrefetch(): ReactNode {
   const cardAvailable = useCardAvailable();
   const [ratesRead, setRatesRead] = useState(false);
   useTransactions();

@@ -1,5 +1,0 @@
-import { reloadAppAsync } from 'expo';
-
-export function restartApp(): void {
-  void reloadAppAsync();
-}

@@ -1,3 +1,0 @@
-export function restartApp(): void {
-  window.location.reload();
-}
