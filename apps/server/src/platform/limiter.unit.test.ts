@@ -3,7 +3,7 @@ import { expect, it } from 'vitest';
 import { createLimiter } from './limiter';
 
 it('runs work in turn, refuses past its queue, and recovers after a failure', async () => {
-  const inTurn = createLimiter({ inOneStatement: 1, maxWaiting: 1 });
+  const inTurn = createLimiter({ maxRunning: 1, maxWaiting: 1 });
   const started = [];
   let fail;
   const first = inTurn(() => new Promise((_resolve, reject) => (fail = reject)));

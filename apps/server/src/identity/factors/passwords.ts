@@ -28,7 +28,7 @@ function scoreOf(password: string, email: string): number {
 }
 
 /** Two hashes at a time, so that a burst of sign-ins leaves processors and memory for the rest. */
-export const inTurn = createLimiter({ inOneStatement: 2, maxWaiting: 1000 });
+export const inTurn = createLimiter({ maxRunning: 2, maxWaiting: 1000 });
 
 /** `field` is where the request carried it. */
 export function hashNewPassword(

@@ -24,7 +24,7 @@ export function choosePushService(config: Config): PushService | undefined {
 
 function createExpoPush(url: string, accessToken: string | undefined): PushService {
   // Users never share a request, since one token of another Expo project would fail it for all.
-  const inTurn = createLimiter({ inOneStatement: MAX_CONNECTIONS, maxWaiting: 1000 });
+  const inTurn = createLimiter({ maxRunning: MAX_CONNECTIONS, maxWaiting: 1000 });
   const headers = {
     accept: 'application/json',
     'content-type': 'application/json',
