@@ -11,8 +11,7 @@ export {
 } from './database';
 export { toJson } from './json';
 export { defineInsert, insertInto, oldRowsOf } from './legacy';
-export { BRIEF_WAIT_MS, PATIENCE_MS, retryWhileLocked } from './locks';
-export { columnName } from './names';
+export { retryWhileLocked } from './locks';
 export { type Download, type Tables, usersTables } from './ownership';
 export { type Query, query, type Row, type Table } from './query';
 export {
