@@ -2,7 +2,19 @@ import Joi from 'joi';
 
 import { MAX_PASSWORD_LENGTH, MIN_PASSWORD_LENGTH } from '../limits';
 import type { Endpoints } from './endpoint';
-import { currency, email, explained, line, name, named, object, oneOf, timeZone } from './fields';
+import {
+  currency,
+  email,
+  explained,
+  id,
+  instant,
+  line,
+  name,
+  named,
+  object,
+  oneOf,
+  timeZone,
+} from './fields';
 
 export const newPassword = explained(
   `Use ${MIN_PASSWORD_LENGTH} to ${MAX_PASSWORD_LENGTH} characters`,
@@ -22,6 +34,19 @@ export const registration = object({
 export const credentials = object({ email, password });
 
 const secret = Joi.string().pattern(/^[\w.~-]{1,128}$/);
+
+const reply = named(
+  'Profile',
+  object({
+    id,
+    email,
+    emailVerified: Joi.boolean(),
+    name,
+    baseCurrency: currency,
+    timeZone,
+    createdAt: instant,
+  }),
+);
 
 export const auth = {
   register: {
@@ -69,4 +94,12 @@ export const auth = {
     ),
   },
   signOut: { method: 'POST', path: '/v1/auth/sign-out', summary: 'End this session' },
+  getProfile: { method: 'GET', path: '/v1/profile', summary: 'Read the profile', reply },
+  updateProfile: {
+    method: 'PATCH',
+    path: '/v1/profile',
+    summary: 'Change the base currency or the time zone',
+    body: object({ baseCurrency: currency.optional(), timeZone: timeZone.optional() }).min(1),
+    reply,
+  },
 } satisfies Endpoints;

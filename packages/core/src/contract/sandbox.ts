@@ -2,7 +2,18 @@ import Joi from 'joi';
 
 import { merchantCategory, merchantCountry, merchantCurrency } from './card-event';
 import type { Endpoints } from './endpoint';
-import { amountMinor, id, idParam, instant, listOf, name, named, object } from './fields';
+import {
+  amountMinor,
+  email,
+  id,
+  idParam,
+  instant,
+  listOf,
+  name,
+  named,
+  object,
+  timeZone,
+} from './fields';
 import { transaction } from './transaction';
 
 const sale = named(
@@ -75,5 +86,14 @@ export const sandbox = {
         }),
       ),
     ),
+  },
+  createSampleAccount: {
+    method: 'POST',
+    path: '/v1/sandbox/sample-accounts',
+    summary: 'Make an account with two months of history, and give what signs in to it',
+    public: true,
+    sandboxOnly: true,
+    body: object({ timeZone }),
+    reply: object({ email, password: Joi.string() }),
   },
 } satisfies Endpoints;

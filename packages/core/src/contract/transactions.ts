@@ -2,11 +2,34 @@ import Joi from 'joi';
 
 import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { currency, id, idParam, line, listOf, object, oneOf } from './fields';
-import { hashtag } from './tags';
+import { currency, id, idParam, line, listOf, named, object, oneOf, signedMinor } from './fields';
+import { hashtag, tagQuery } from './tags';
 import { transaction } from './transaction';
 
 export const MAX_SEARCH_LENGTH = 100;
+
+const costMinor = signedMinor.description('In the base currency. Refunds can make it negative');
+
+function rows(keys: Joi.SchemaMap): Joi.ArraySchema {
+  return Joi.array().items(object(keys));
+}
+
+const trip = named(
+  'Trip',
+  object({
+    tag: Joi.string(),
+    currency,
+    totalMinor: signedMinor.description('What the spending cost, less refunds, with fees'),
+    pendingMinor: signedMinor.description('The part of the total that is not final yet'),
+    excluded: rows({ currency, amountMinor: signedMinor }).description(
+      'Spending that the costs leave out, since that money arrived on a day with no rate',
+    ),
+    simulated: Joi.boolean().description('Whether the rates are'),
+    byCurrency: rows({ currency, amountMinor: signedMinor, costMinor }),
+    byCategory: rows({ category: Joi.string(), costMinor }),
+    byDay: rows({ day, costMinor }),
+  }),
+);
 
 export const transactions = {
   listTransactions: {
@@ -40,5 +63,12 @@ export const transactions = {
     path: '/v1/transactions/{id}/discard',
     summary: 'Retire an unused id, so that a late request with it cannot move money',
     params: idParam,
+  },
+  getTrip: {
+    method: 'GET',
+    path: '/v1/trip',
+    summary: "Add up a tag's spending at what each currency cost the user",
+    query: tagQuery,
+    reply: trip,
   },
 } satisfies Endpoints;

@@ -7,9 +7,17 @@ export interface Message {
 }
 
 /** Parameters reach their wording through JSON, where a bigint is a string. */
-export type Minor = bigint | string;
+type Minor = bigint | string;
 export type Amount = Amounts<'amountMinor'>;
-export type Amounts<Name extends string> = Record<Name, Minor> & { currency: Currency };
+export type Amounts<Name extends string> = Record<Name, Minor> & InCurrency;
+
+export interface InCurrency {
+  currency: Currency;
+}
+
+export interface Limit {
+  most: number;
+}
 
 /** Writes values as one reader expects them. */
 export interface Say {
@@ -27,7 +35,7 @@ export interface HttpDetails {
   readonly retryAfterSeconds?: number;
 }
 
-export type Wording = string | ((params: never, say: Say) => string);
+type Wording = string | ((params: never, say: Say) => string);
 export type Entry = HttpDetails & { readonly text: Wording };
 
 /**

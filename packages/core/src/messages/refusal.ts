@@ -5,7 +5,7 @@ import { entryOf, type ParamsOf, toMessage, word } from './message';
 type Key = keyof typeof REFUSALS;
 type CodeOf<Each> = Each extends `${infer Code}.${string}` ? Code : Each;
 
-/** Only operators and the authors of other clients meet these, so they have no entry. */
+/** These have no entry: operators or other programs read them, or bank-details words them. */
 type PlainCode =
   | 'already_exported'
   | 'already_recorded'

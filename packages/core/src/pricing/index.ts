@@ -1,20 +1,4 @@
-export { parseAmount, sameFigureIn } from './parse-amount';
-export {
-  afterFee,
-  convert,
-  costOf,
-  type Exchange,
-  type Price,
-  price,
-  type Purpose,
-  totalIn,
-  type TypedAmount,
-} from './pricing';
-export {
-  changeInBasisPoints,
-  checkPair,
-  isSamePair,
-  type Pair,
-  RATE_HISTORY_DAYS,
-} from './rate-history';
-export { checkTypedAmount, maxAmountMinor } from './typed-amount';
+export * from './parse-amount';
+export * from './pricing';
+export * from './pair';
+export * from './typed-amount';

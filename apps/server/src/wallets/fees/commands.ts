@@ -1,4 +1,4 @@
-import { FEE_TYPES, type FeeType } from '@mca/core/contract/fees';
+import { FEE_TYPES, type FeeType } from '@mca/core/contract/wallets';
 import { CURRENCIES, type Currency, formatMoney, toDecimal } from '@mca/core/money';
 
 import { amountOrZero, currencyArgument } from '../../platform/cli/arguments';

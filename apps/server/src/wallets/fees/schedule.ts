@@ -1,4 +1,4 @@
-import type { FeeType } from '@mca/core/contract/fees';
+import type { FeeType } from '@mca/core/contract/wallets';
 import { Refusal } from '@mca/core/messages';
 import { type Currency } from '@mca/core/money';
 import { sql } from 'kysely';

@@ -1,5 +1,4 @@
-import type { Currency } from '../../money';
-import type { Catalogue } from '../entry';
+import type { Catalogue, InCurrency } from '../entry';
 
 export const card = {
   'hold_closed.captured': 'This purchase has already been captured',
@@ -12,6 +11,6 @@ export const card = {
   card_locked: 'Your card is locked. Turn off safe mode to spend',
   currency_mismatch: {
     status: 409,
-    text: ({ currency }: { currency: Currency }) => `This purchase is in ${currency}`,
+    text: ({ currency }: InCurrency) => `This purchase is in ${currency}`,
   },
 } satisfies Catalogue;

@@ -1,6 +1,14 @@
-import type { Catalogue } from '../entry';
+import type { Catalogue, Message, Say } from '../entry';
+
+const OBSTRUCTED = {
+  status: 409,
+  text: ({ title, advice }: { title: Message | string; advice: string }, say: Say) =>
+    `${say.message(title)}. ${advice}`,
+};
 
 export const common = {
+  account_in_use: OBSTRUCTED,
+  wallet_in_use: OBSTRUCTED,
   not_found: { status: 404, text: ({ thing }: { thing: string }) => `We can't find that ${thing}` },
   'overloaded.clock': {
     status: 503,

@@ -1,4 +1,4 @@
-import type { Catalogue } from '../entry';
+import type { Catalogue, Limit } from '../entry';
 
 export const history = {
   'invalid_tag.spaces': 'A tag has no spaces. Join words with _',
@@ -8,21 +8,21 @@ export const history = {
   'invalid_request.search': {
     status: 400,
     field: 'q',
-    text: ({ most }: { most: number }) => `Search for at most ${most} words`,
+    text: ({ most }: Limit) => `Search for at most ${most} words`,
   },
   share_limit: {
     status: 429,
-    text: ({ most }: { most: number }) => `You can share ${most} emails a day. Try again tomorrow`,
+    text: ({ most }: Limit) => `You can share ${most} emails a day. Try again tomorrow`,
   },
   'email_unverified.share': { status: 403, text: 'Verify your email address before you share' },
-  tag_limit: ({ most }: { most: number }) =>
+  tag_limit: ({ most }: Limit) =>
     `You can have up to ${most} different tags. Use one that you have, or remove one in Trips`,
-  range_too_large: ({ most }: { most: number }) =>
+  range_too_large: ({ most }: Limit) =>
     `Those days have more than ${most} transactions. Tag fewer days at a time`,
   'invalid_request.days': {
     status: 400,
     field: 'from',
     text: 'The first day must not be after the last',
   },
-  too_many_tags: ({ most }: { most: number }) => `A transaction can have at most ${most} tags`,
+  too_many_tags: ({ most }: Limit) => `A transaction can have at most ${most} tags`,
 } satisfies Catalogue;

@@ -1,11 +1,6 @@
-import type { Catalogue, Message } from '../entry';
+import type { Catalogue } from '../entry';
 
 export const identity = {
-  account_in_use: {
-    status: 409,
-    text: ({ title, advice }: { title: Message | string; advice: string }, say) =>
-      `${say.message(title)}. ${advice}`,
-  },
   too_many_links: {
     status: 429,
     text: "We've sent several links today. Look in your spam folder, or ask tomorrow",

@@ -1,21 +1,13 @@
-import type { Currency } from '../../money';
 import { timeIn } from '../../text';
-import type { Amount, Amounts, Catalogue } from '../entry';
+import type { Amount, Amounts, Catalogue, InCurrency, Limit } from '../entry';
 
 export const ledger = {
-  'insufficient_funds.none': ({ currency }: { currency: Currency }) =>
-    `You don't hold any ${currency} yet`,
-  wallet_limit: ({ most }: { most: number }) => `Maximum ${most} currencies held`,
-  insufficient_funds: (
-    {
-      currency,
-      neededMinor,
-      heldMinor,
-      onCard,
-    }: Amounts<'neededMinor' | 'heldMinor'> & { onCard: boolean },
-    say,
-  ) =>
-    `Not enough ${currency}: this needs ${say.money(neededMinor, currency)} and ${onCard ? 'the card has' : 'you have'} ${say.money(heldMinor, currency)}`,
+  'insufficient_funds.none': ({ currency }: InCurrency) => `You don't hold any ${currency} yet`,
+  wallet_limit: ({ most }: Limit) => `Maximum ${most} currencies held`,
+  insufficient_funds(short: Amounts<'neededMinor' | 'heldMinor'> & { onCard: boolean }, say) {
+    const { currency, neededMinor, heldMinor, onCard } = short;
+    return `Not enough ${currency}: this needs ${say.money(neededMinor, currency)} and ${onCard ? 'the card has' : 'you have'} ${say.money(heldMinor, currency)}`;
+  },
   id_reused: { status: 409, text: 'That id belongs to a different request' },
   id_retired: { status: 409, text: 'That request was discarded' },
   already_used: { status: 409, text: 'That one went through' },

@@ -1,6 +1,5 @@
-import type { Catalogue } from '../entry';
+import type { Catalogue, Limit } from '../entry';
 
 export const notifications = {
-  rate_alert_limit: ({ most }: { most: number }) =>
-    `You can keep ${most} rate alerts. Delete one first`,
+  rate_alert_limit: ({ most }: Limit) => `You can keep ${most} rate alerts. Delete one first`,
 } satisfies Catalogue;

@@ -1,12 +1,6 @@
-import type { Currency } from '../../money';
-import type { Amount, Amounts, Catalogue, Message } from '../entry';
+import type { Amount, Amounts, Catalogue, InCurrency, Limit } from '../entry';
 
 export const wallets = {
-  wallet_in_use: {
-    status: 409,
-    text: ({ title, advice }: { title: Message | string; advice: string }, say) =>
-      `${say.message(title)}. ${advice}`,
-  },
   'terms_changed.fee': {
     status: 409,
     text: ({ currency, shownMinor, feeMinor }: Amounts<'shownMinor' | 'feeMinor'>, say) =>
@@ -23,14 +17,14 @@ export const wallets = {
     retryAfterSeconds: 5,
     text: "The bank didn't answer, so this deposit is still pending. Try again shortly",
   },
-  deposit_limit: ({ most }: { most: number }) =>
+  deposit_limit: ({ most }: Limit) =>
     `You can have ${most} deposits waiting. Pay one, or cancel one in Transactions`,
   currency_replaced:
     'Bulgaria replaced the lev with the euro on 1 January 2026, so banks no longer move BGN. Use EUR',
-  'currency_unavailable.bank': ({ currency }: { currency: Currency }) =>
+  'currency_unavailable.bank': ({ currency }: InCurrency) =>
     `Bank transfers in ${currency} aren't available`,
   currency_unavailable: {
     field: 'to',
-    text: ({ currency }: { currency: Currency }) => `${currency} can't be held on this service yet`,
+    text: ({ currency }: InCurrency) => `${currency} can't be held on this service yet`,
   },
 } satisfies Catalogue;

@@ -2,7 +2,20 @@ import Joi from 'joi';
 
 import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { currency, instant, listOf, named, object, rate } from './fields';
+import {
+  amountMinor,
+  currency,
+  id,
+  instant,
+  listOf,
+  named,
+  object,
+  oneOf,
+  rate,
+  signedMinor,
+} from './fields';
+import { expectedFee } from './terms';
+import { transaction } from './transaction';
 
 const pair = object({ from: currency, to: currency });
 
@@ -26,7 +39,42 @@ const pairRates = named(
 
 const watchlist = named('Watchlist', listOf(pairRates));
 
-export const rates = {
+export const exchange = {
+  createQuote: {
+    method: 'POST',
+    path: '/v1/quotes',
+    summary: 'Fix a rate, a fee and both amounts for 30 seconds',
+    body: object({
+      from: currency,
+      to: currency,
+      amountMinor: amountMinor.optional().description('What you convert or send'),
+      receivedMinor: amountMinor.optional().description('What must arrive, exactly'),
+      purpose: oneOf('conversion', 'payment').optional().description('conversion unless given'),
+    }),
+    reply: named(
+      'Quote',
+      object({
+        id,
+        from: currency,
+        to: currency,
+        rate,
+        simulated: Joi.boolean(),
+        paidMinor: signedMinor.description('The whole debit, fee included'),
+        feeMinor: signedMinor,
+        receivedMinor: signedMinor,
+        fetchedAt: instant.description("The rate's own time"),
+        expiresAt: instant,
+        expiresInMs: Joi.number().integer().description('For clients whose clock may be wrong'),
+      }),
+    ),
+  },
+  createConversion: {
+    method: 'POST',
+    path: '/v1/conversions',
+    summary: 'Convert at a quote',
+    body: object({ id, quoteId: id, expected: expectedFee }),
+    reply: transaction,
+  },
   getPairRates: {
     method: 'GET',
     path: '/v1/rates/{from}/{to}',

@@ -1,7 +1,7 @@
 import { expect, it } from 'vitest';
 
 import { parseRate } from '../money/rate';
-import { changeInBasisPoints } from './rate-history';
+import { changeInBasisPoints } from './pair';
 
 it.each([
   ['1', '1', 0],
