@@ -15,4 +15,5 @@ export {
   useSession,
 } from './session';
 export { type Action, useAction } from './use-action';
+export { type Read, useList, useRead } from './use-read';
 export { withinTime } from './within-time';

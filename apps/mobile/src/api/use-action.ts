@@ -1,22 +1,24 @@
-import { useMutation } from '@tanstack/react-query';
+import { type QueryClient, useMutation } from '@tanstack/react-query';
 import { useRef } from 'react';
 
 export interface Action<Input> {
   /** Ignored while an earlier run is still going. */
   readonly run: (input: Input) => void;
   readonly busy: boolean;
+  /** Whether the latest run succeeded. */
+  readonly done: boolean;
   readonly error: Error | null;
   readonly reset: () => void;
 }
 
 /** Something that a button does on the server. A double tap never does it twice. */
 export function useAction<Input = void>(
-  perform: (input: Input) => Promise<unknown>,
+  perform: (input: Input, cache: QueryClient) => Promise<unknown>,
 ): Action<Input> {
   // `isPending` changes only at the next render, which a second tap can beat.
   const running = useRef(false);
-  const { mutate, isPending, error, reset } = useMutation({
-    mutationFn: perform,
+  const { mutate, isPending, isSuccess, error, reset } = useMutation({
+    mutationFn: (input: Input, { client }) => perform(input, client),
     onSettled: () => {
       running.current = false;
     },
@@ -28,5 +30,11 @@ export function useAction<Input = void>(
     mutate(input);
   }
 
-  return { run, busy: isPending, error, reset: () => (isPending ? undefined : reset()) };
+  return {
+    run,
+    busy: isPending,
+    done: isSuccess,
+    error,
+    reset: () => (isPending ? undefined : reset()),
+  };
 }

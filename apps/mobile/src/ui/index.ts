@@ -5,7 +5,7 @@ export { Icon } from './basics/Icon';
 export { ButtonPair, Column, Panes, Row, Section, Tile } from './basics/layout';
 export { Locked } from './basics/locked';
 export { Logo } from './basics/Logo';
-export { Heading, Text } from './basics/Text';
+export { Heading, Note, Text } from './basics/Text';
 export {
   RADIUS,
   SPACE,
@@ -22,16 +22,30 @@ export { useReducedMotion } from './basics/use-reduced-motion';
 export { useSettled } from './basics/use-settled';
 export { Button, IconButton } from './controls/Button';
 export { Chip, Chips } from './controls/Chip';
-export { FormField, useSubmit } from './controls/form';
+export {
+  type Form,
+  FormField,
+  FormPicker,
+  type Submission,
+  SubmitButton,
+  useCheckedForm,
+} from './controls/form';
 export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
-export { EMAIL_INPUT, PASSWORD_INPUT, TextField } from './controls/TextField';
+export {
+  EMAIL_INPUT,
+  FieldLabel,
+  NEW_PASSWORD_INPUT,
+  PASSWORD_INPUT,
+  TextField,
+} from './controls/TextField';
 export { DateRangeField } from './dates/DateRangeField';
 export { DateRangeSheet } from './dates/DateRangeSheet';
 export { presetsOn, rangeText } from './dates/ranges';
 export { ErrorNotice, Notice } from './feedback/Notice';
 export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
+export { Corner } from './flag/Corner';
 export { CurrencyFlag, Flag } from './flag/Flag';
-export { AmountPanel } from './money/AmountPanel';
+export { AmountPanel, type CurrencyChoice } from './money/AmountPanel';
 export { Money } from './money/Money';
 export { type AmountField, textsOf, useAmount } from './money/use-amount';
 export {
@@ -42,6 +56,7 @@ export {
   heldOptions,
 } from './pickers/currency-picker';
 export { type Option, PickerField, PickerSheet } from './pickers/Picker';
+export { ConfirmButton } from './screens/ConfirmButton';
 export { Entrance } from './screens/entrance';
 export { Hideable } from './screens/hidden';
 export { LeaveGuard } from './screens/LeaveGuard';

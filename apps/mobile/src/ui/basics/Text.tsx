@@ -58,3 +58,8 @@ const ALIGNED = StyleSheet.create({
   center: { textAlign: 'center', maxWidth: '100%' },
   right: { textAlign: 'right' },
 });
+
+/** Small print: a caption, a hint or an aside. */
+export function Note(props: Omit<TextProps, 'variant'>): ReactNode {
+  return <Text variant="small" tone="muted" {...props} />;
+}

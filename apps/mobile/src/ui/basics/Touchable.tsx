@@ -1,3 +1,4 @@
+import { type Href, router } from 'expo-router';
 import { type ReactNode, use } from 'react';
 import {
   type GestureResponderEvent,
@@ -18,6 +19,13 @@ interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
   /** For a control with no fill of its own: tints it under a finger or a mouse. */
   washed?: boolean;
   style?: StyleProp<ViewStyle>;
+}
+
+/** What a press does: something, or going `to` another screen. */
+export type Press = { onPress: () => void; to?: never } | { to: Href; onPress?: never };
+
+export function handlerOf({ onPress, to }: Press): () => void {
+  return onPress ?? (() => router.navigate(to));
 }
 
 /** Only a browser reports a hover. */

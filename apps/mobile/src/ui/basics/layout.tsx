@@ -8,14 +8,32 @@ interface GroupProps extends ViewProps {
   gap?: keyof typeof SPACE;
   /** Takes the free space of its parent. */
   grow?: boolean;
+  centred?: boolean;
 }
 
-export function Column({ gap, grow, style, ...props }: GroupProps): ReactNode {
-  return <View style={[gap && GAPS[gap], grow && styles.grow, style]} {...props} />;
+export function Column({ gap, grow, centred, style, ...props }: GroupProps): ReactNode {
+  return (
+    <View
+      style={[gap && GAPS[gap], grow && styles.grow, centred && styles.centred, style]}
+      {...props}
+    />
+  );
 }
 
-export function Row({ gap = 'md', style, ...props }: GroupProps): ReactNode {
-  return <Column gap={gap} style={[styles.row, style]} {...props} />;
+interface RowProps extends GroupProps {
+  /** Pushes its children to the two ends. */
+  apart?: boolean;
+  wrap?: boolean;
+}
+
+export function Row({ gap = 'md', apart, wrap, style, ...props }: RowProps): ReactNode {
+  return (
+    <Column
+      gap={gap}
+      style={[styles.row, apart && styles.apart, wrap && styles.wrap, style]}
+      {...props}
+    />
+  );
 }
 
 /** Two buttons of one width: side by side, or stacked when the text is large. */
@@ -75,6 +93,9 @@ const GAPS = StyleSheet.create(
 const styles = StyleSheet.create({
   grow: { flex: 1, minWidth: 0 },
   row: { flexDirection: 'row', alignItems: 'center' },
+  apart: { justifyContent: 'space-between' },
+  wrap: { flexWrap: 'wrap' },
+  centred: { alignItems: 'center' },
   panes: { flexDirection: 'row', columnGap: 2 * SPACE.xl },
   tile: { borderRadius: RADIUS.tile, padding: SPACE.lg },
   header: { paddingVertical: SPACE.xs },

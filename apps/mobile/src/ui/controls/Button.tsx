@@ -6,7 +6,7 @@ import { OFFLINE_MESSAGE, useOnline } from '../../api';
 import { Icon } from '../basics/Icon';
 import { Text, type Tone } from '../basics/Text';
 import { RADIUS, SPACE, TARGET_SIZE, themedStyles, useColors } from '../basics/theme';
-import { Touchable } from '../basics/Touchable';
+import { handlerOf, type Press, Touchable } from '../basics/Touchable';
 
 const TONES = {
   /** The main action, of which a screen has one. */
@@ -16,15 +16,16 @@ const TONES = {
   link: 'link',
 } as const satisfies Record<string, Tone>;
 
-interface ButtonProps {
+export interface ButtonLook {
   label: string;
-  onPress: () => void;
   kind?: keyof typeof TONES;
   icon?: LucideIcon;
   busy?: boolean;
   disabled?: boolean;
   /** Offline it is disabled, and says why in place of its label. */
   needsServer?: boolean;
+  /** Offline it is disabled and keeps its label, for one among several. */
+  onlineOnly?: boolean;
   /** For a row of three on a small phone. */
   compact?: boolean;
   style?: StyleProp<ViewStyle>;
@@ -32,19 +33,20 @@ interface ButtonProps {
 
 export function Button({
   label: usualLabel,
-  onPress,
   kind = 'accent',
   icon,
   busy = false,
   disabled: unavailable = false,
   needsServer = false,
+  onlineOnly = false,
   compact = false,
   style,
-}: ButtonProps): ReactNode {
+  ...press
+}: ButtonLook & Press): ReactNode {
   const styles = useStyles();
   const colors = useColors();
-  const cutOff = !useOnline() && needsServer;
-  const label = cutOff ? OFFLINE_MESSAGE : usualLabel;
+  const cutOff = !useOnline() && (needsServer || onlineOnly);
+  const label = cutOff && needsServer ? OFFLINE_MESSAGE : usualLabel;
   const disabled = unavailable || cutOff;
   const tone = disabled ? 'muted' : TONES[kind];
   const filled = kind !== 'link';
@@ -54,7 +56,7 @@ export function Button({
       aria-busy={busy}
       disabled={disabled}
       // A busy button stays enabled, so that it keeps the keyboard's focus.
-      onPress={() => (busy ? undefined : onPress())}
+      onPress={() => (busy ? undefined : handlerOf(press)())}
       style={[
         styles.base,
         filled && [styles.filled, disabled ? styles.secondary : styles[kind]],

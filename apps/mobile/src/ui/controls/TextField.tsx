@@ -1,3 +1,4 @@
+import { MIN_PASSWORD_LENGTH } from '@mca/core/limits';
 import type { LucideIcon } from 'lucide-react-native';
 import Eye from 'lucide-react-native/icons/eye';
 import EyeOff from 'lucide-react-native/icons/eye-off';
@@ -133,4 +134,10 @@ export const useFieldStyles = themedStyles((colors) => ({
 
 /** The keypad and typing aids that suit an email address. */
 export const EMAIL_INPUT = { inputMode: 'email', autoCapitalize: 'none' } as const;
+export const NEW_PASSWORD_INPUT = {
+  secureTextEntry: true,
+  label: 'New password',
+  hint: `At least ${MIN_PASSWORD_LENGTH} characters. A few words work well.`,
+  autoComplete: 'new-password',
+} as const;
 export const PASSWORD_INPUT = { secureTextEntry: true, autoComplete: 'current-password' } as const;

@@ -1,55 +1,44 @@
+import { joiResolver } from '@hookform/resolvers/joi';
+import type { QueryClient } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import {
-  type Control,
+  type DefaultValues,
   type FieldValues,
   type Path,
   useController,
+  useForm,
   type UseFormReturn,
 } from 'react-hook-form';
 
 import { isRefusal, messageOf, useAction } from '../../api';
+import { ErrorNotice } from '../feedback/Notice';
+import { type Option, PickerField } from '../pickers/Picker';
+import { Button, type ButtonLook } from './Button';
 import { TextField, type TextFieldProps } from './TextField';
 
-interface FormFieldProps<Values extends FieldValues> extends TextFieldProps {
-  control: Control<Values>;
-  name: Path<Values>;
-}
-
-/** A `TextField` bound to react-hook-form. */
-export function FormField<Values extends FieldValues>({
-  control,
-  name,
-  ...props
-}: FormFieldProps<Values>): ReactNode {
-  const { field, fieldState } = useController({ control, name });
-  const { ref, value, onChange, onBlur } = field;
-  return (
-    <TextField
-      ref={ref}
-      value={value}
-      onChangeText={onChange}
-      onBlur={onBlur}
-      error={fieldState.error?.message}
-      {...props}
-    />
-  );
-}
-
-interface Submission {
-  readonly submit: () => void;
+/** What a form's button does. */
+export interface Submission {
+  readonly run: () => void;
   readonly busy: boolean;
-  /** A failure that belongs to no field, for an `ErrorNotice`. */
+  /** A failure that belongs to no field. */
   readonly error: Error | null;
 }
 
+export type Form<Values extends FieldValues> = UseFormReturn<Values> & Submission;
+
 /** Validates, then saves once. A refusal that names one of the form's fields appears beside it. */
-export function useSubmit<Values extends FieldValues>(
-  form: UseFormReturn<Values>,
-  save: (values: Values) => Promise<unknown>,
-): Submission {
-  const { run, busy, error } = useAction(async () => {
+export function useCheckedForm<Values extends FieldValues>(
+  schema: Parameters<typeof joiResolver>[0],
+  initial: Values,
+  save: (values: Values, cache: QueryClient) => Promise<unknown>,
+): Form<Values> {
+  const form = useForm<Values>({
+    resolver: joiResolver(schema),
+    defaultValues: initial as DefaultValues<Values>,
+  });
+  const { run, busy, error } = useAction(async (_, cache) => {
     try {
-      await form.handleSubmit(save)();
+      await form.handleSubmit((values) => save(values, cache))();
     } catch (failure) {
       if (!isRefusal(failure) || !Object.hasOwn(form.getValues(), failure.field ?? '')) {
         throw failure;
@@ -58,5 +47,80 @@ export function useSubmit<Values extends FieldValues>(
       form.setError(field, { message: messageOf(failure) }, { shouldFocus: true });
     }
   });
-  return { submit: () => run(), busy, error };
+  return { ...form, run: () => run(), busy, error };
+}
+
+interface Binding<Values extends FieldValues> {
+  form: Form<Values>;
+  name: Path<Values>;
+}
+
+interface FormFieldProps<Values extends FieldValues> extends Binding<Values>, TextFieldProps {
+  /** The field that Enter moves to. */
+  next?: Path<Values>;
+  /** Enter submits the form. */
+  last?: boolean;
+}
+
+export function FormField<Values extends FieldValues>({
+  form,
+  name,
+  next,
+  last,
+  ...props
+}: FormFieldProps<Values>): ReactNode {
+  const { field, fieldState } = useController({ control: form.control, name });
+  const { ref, value, onChange, onBlur } = field;
+  return (
+    <TextField
+      ref={ref}
+      value={value}
+      onChangeText={onChange}
+      onBlur={onBlur}
+      onSubmitEditing={last ? form.run : next && (() => form.setFocus(next))}
+      error={fieldState.error?.message}
+      {...props}
+    />
+  );
+}
+
+interface FormPickerProps<Values extends FieldValues> extends Binding<Values> {
+  label: string;
+  hint: string;
+  options: readonly Option<string>[];
+  onChosen?: (value: string) => void;
+}
+
+export function FormPicker<Values extends FieldValues>({
+  form,
+  name,
+  onChosen,
+  ...props
+}: FormPickerProps<Values>): ReactNode {
+  const { field, fieldState } = useController({ control: form.control, name });
+  function choose(value: string): void {
+    field.onChange(value);
+    onChosen?.(value);
+  }
+  return (
+    <PickerField
+      {...props}
+      value={field.value}
+      error={fieldState.error?.message}
+      onChange={choose}
+    />
+  );
+}
+
+/** A screen's main button, under the reason why it last failed. */
+export function SubmitButton({
+  action,
+  ...button
+}: ButtonLook & { action: Submission }): ReactNode {
+  return (
+    <>
+      <ErrorNotice error={action.error} />
+      <Button busy={action.busy} onPress={action.run} {...button} />
+    </>
+  );
 }

@@ -1,17 +1,27 @@
+import type { Currency } from '@mca/core/money';
+import type { Href } from 'expo-router';
+import type { LucideIcon } from 'lucide-react-native';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
 
+import { Avatar, type Look } from '../basics/Avatar';
 import { Icon } from '../basics/Icon';
 import { Column, Row } from '../basics/layout';
 import { Text, type Tone } from '../basics/Text';
 import { SPACE, useIsLargeText } from '../basics/theme';
-import { Touchable } from '../basics/Touchable';
+import { handlerOf, Touchable } from '../basics/Touchable';
+import { CurrencyFlag } from '../flag/Flag';
 import { Toggle, type ToggleProps } from './Toggle';
 
 interface ListRowProps {
   /** An avatar or a flag. */
   leading?: ReactNode;
+  /** Leads with this icon's avatar. */
+  icon?: LucideIcon;
+  look?: Look;
+  /** Leads with this currency's flag. */
+  currency?: Currency;
   title: string;
   subtitle?: string;
   subtitleTone?: Tone;
@@ -19,16 +29,26 @@ interface ListRowProps {
   brief?: boolean;
   /** A row that can be pressed has a chevron unless given something else, or null. */
   trailing?: ReactNode;
+  /** The screen that a press opens. */
+  to?: Href;
   onPress?: () => void;
 }
 
 export function ListRow({
-  leading,
+  icon,
+  look,
+  currency,
+  leading = icon ? (
+    <Avatar of={icon} look={look} />
+  ) : (
+    currency && <CurrencyFlag currency={currency} size={44} />
+  ),
   title,
   subtitle,
   subtitleTone = 'muted',
   brief = false,
-  onPress,
+  to,
+  onPress = to === undefined ? undefined : handlerOf({ to }),
   trailing = onPress && <Icon icon={ChevronRight} tone="muted" size={20} />,
 }: ListRowProps): ReactNode {
   // Large text gets the picture's room, more lines, and a line of its own for figures.
@@ -61,13 +81,15 @@ export function ListRow({
 
 interface DetailRowProps {
   label: string;
-  value: string;
+  /** The line is left out when there is none. */
+  value: string | null | undefined;
   /** For the line that the others add up to. */
   strong?: boolean;
 }
 
 /** One line of a sum or a receipt. A value with no room beside its label goes under it. */
 export function DetailRow({ label, value, strong = false }: DetailRowProps): ReactNode {
+  if (!value) return null;
   return (
     <Row accessible style={styles.detailRow}>
       <Text variant="small" tone="muted">
@@ -85,7 +107,7 @@ export function Sum({ children }: { children: ReactNode }): ReactNode {
   return <Column style={styles.sum}>{children}</Column>;
 }
 
-type SwitchRowProps = Pick<ListRowProps, 'leading' | 'title' | 'subtitle' | 'brief'> &
+type SwitchRowProps = Pick<ListRowProps, 'icon' | 'title' | 'subtitle' | 'brief'> &
   Omit<ToggleProps, 'label'>;
 
 export function SwitchRow({ value, onChange, disabled, ...words }: SwitchRowProps): ReactNode {

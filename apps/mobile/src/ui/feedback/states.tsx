@@ -103,13 +103,16 @@ const WAITS_FOR_CONNECTION = "This will load once you're online.";
 interface LoadedProps<Data> {
   query: Pick<UseQueryResult<Data>, 'data' | 'error' | 'isPaused'> & { refetch: () => unknown };
   skeleton?: ReactNode;
+  /** How many rows the usual skeleton has. */
+  rows?: number;
   /** For one part of a screen: says what is wrong in a strip, and leaves room for the rest. */
   inline?: boolean;
   children: (data: Data) => ReactNode;
 }
 
 /** A query's data, even when stale; failing that, its offline, error or loading state. */
-export function Loaded<Data>({ query, skeleton, inline, children }: LoadedProps<Data>): ReactNode {
+export function Loaded<Data>(props: LoadedProps<Data>): ReactNode {
+  const { query, skeleton, rows, inline, children } = props;
   if (query.data !== undefined) return children(query.data);
   const retry = (): void => void query.refetch();
   if (query.isPaused) {
@@ -135,7 +138,7 @@ export function Loaded<Data>({ query, skeleton, inline, children }: LoadedProps<
   }
   return (
     <View accessible role="progressbar" aria-label="Loading">
-      {skeleton ?? <ListSkeleton />}
+      {skeleton ?? <ListSkeleton rows={rows} />}
     </View>
   );
 }

@@ -11,6 +11,8 @@ import { Text, TYPE } from '../basics/Text';
 import { SPACE, TARGET_SIZE, themedStyles, useColors } from '../basics/theme';
 import { Button } from '../controls/Button';
 import { FieldNote, NO_FOCUS_RING } from '../controls/TextField';
+import { CurrencyButton, CurrencyPill } from '../pickers/currency-picker';
+import type { Option } from '../pickers/Picker';
 import type { AmountField } from './use-amount';
 import { useFittedSize } from './use-fitted-size';
 
@@ -18,12 +20,18 @@ const ENTRY_SIZE = 48;
 /** It is large already, and the sum beneath has to stay in view. */
 const ENTRY_MAX_SCALE = 1.2;
 
+export interface CurrencyChoice {
+  label?: string;
+  options: readonly Option<Currency>[];
+  onChange: (currency: Currency) => void;
+}
+
 interface AmountPanelProps {
   label: string;
   currency: Currency;
   entry: AmountField;
-  /** A `CurrencyButton` or a `CurrencyPill`. */
-  pill: ReactNode;
+  /** Lets the user choose the currency too. */
+  choice?: CurrencyChoice;
   /** Shows the balance, and a Max that leaves room for a fee charged on top. */
   funds?: { readonly availableMinor: bigint; readonly feeOnTopMinor: bigint };
   hint?: string;
@@ -37,7 +45,7 @@ export function AmountPanel({
   label,
   currency,
   entry,
-  pill,
+  choice,
   funds,
   hint = funds && `${moneyText(funds.availableMinor, currency)} available`,
   error = entry.error,
@@ -84,7 +92,11 @@ export function AmountPanel({
             style={[styles.input, NO_FOCUS_RING, { fontSize }]}
           />
         </Column>
-        {pill}
+        {choice ? (
+          <CurrencyButton label="Currency" {...choice} value={currency} />
+        ) : (
+          <CurrencyPill currency={currency} />
+        )}
       </Row>
       <Row style={styles.under}>
         <Column grow>

@@ -4,11 +4,11 @@ import { type ReactNode, useState } from 'react';
 
 import { api, call } from '../../../api';
 import {
-  Avatar,
   Column,
   CurrencyFlag,
   ListRow,
   ListSkeleton,
+  Note,
   Notice,
   Row,
   Sheet,
@@ -38,7 +38,7 @@ export function ReconciliationRow(): ReactNode {
   if (!data || isError || isPaused) {
     return (
       <ListRow
-        leading={<Avatar of={NO_VERDICT.icon} />}
+        icon={NO_VERDICT.icon}
         title={NO_VERDICT.title}
         subtitle="The result didn't load. Tap to try again"
         onPress={() => void refetch()}
@@ -52,7 +52,8 @@ export function ReconciliationRow(): ReactNode {
   return (
     <>
       <ListRow
-        leading={<Avatar of={icon} look={look} />}
+        icon={icon}
+        look={look}
         title={title}
         subtitle={subtitle}
         onPress={() => setExplaining(true)}
@@ -70,9 +71,9 @@ export function ReconciliationRow(): ReactNode {
                 <CurrencyFlag currency={finding.currency} />
                 <Column grow>
                   <Text variant="label">{finding.currency}</Text>
-                  <Text variant="small" tone={finding.differenceMinor ? 'warning' : 'muted'}>
+                  <Note tone={finding.differenceMinor ? 'warning' : 'muted'}>
                     {findingText(finding)}
-                  </Text>
+                  </Note>
                 </Column>
               </Row>
             ))}

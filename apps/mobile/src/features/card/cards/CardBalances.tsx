@@ -1,8 +1,7 @@
 import { CURRENCY_FACTS } from '@mca/core/money';
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
-import { Button, CurrencyFlag, ListRow, Money, moneyText, Notice, Section } from '../../../ui';
+import { Button, ListRow, Money, moneyText, Notice, Section } from '../../../ui';
 import { balanceOf } from '../../wallets/balances';
 import { useCardActivity } from '../purchases';
 import type { Card } from './queries';
@@ -20,7 +19,7 @@ export function CardBalances({ card }: { card: Card }): ReactNode {
         return (
           <ListRow
             key={currency}
-            leading={<CurrencyFlag currency={currency} size={44} />}
+            currency={currency}
             title={currency}
             subtitle={heldMinor ? `Plus ${moneyText(heldMinor, currency)} on hold` : name}
             trailing={
@@ -47,7 +46,7 @@ export function NegativeBalanceNotice({ card }: { card: Card }): ReactNode {
     <Notice
       tone="negative"
       message={`Your card is ${owed} below zero. Spending and payments are paused until you add that in ${card.currency}.`}
-      action={<Button kind="link" label="Top up" onPress={() => router.navigate(topUp)} />}
+      action={<Button kind="link" label="Top up" to={topUp} />}
     />
   );
 }

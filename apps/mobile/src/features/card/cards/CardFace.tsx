@@ -1,5 +1,5 @@
 import Lock from 'lucide-react-native/icons/lock';
-import { type ReactNode, useEffect, useState } from 'react';
+import { type ComponentProps, type ReactNode, useEffect, useState } from 'react';
 import { Animated, Easing, Platform, StyleSheet, View } from 'react-native';
 
 import {
@@ -53,14 +53,10 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
           <Icon icon={Lock} tone="onCard" size={24} />
         </Animated.View>
       </View>
-      <Text variant="strong" tone="onCard" maxFontSizeMultiplier={1.3}>
-        Multi Currency
-      </Text>
+      <CardText variant="strong">Multi Currency</CardText>
       <Column gap="md">
         <Column>
-          <Text variant="small" tone="onCard" maxFontSizeMultiplier={1.3}>
-            Card balance
-          </Text>
+          <CardText variant="small">Card balance</CardText>
           <Money
             fit
             maxFontSizeMultiplier={1}
@@ -71,22 +67,19 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
           />
         </Column>
         <Row>
-          <Text
-            variant="label"
-            tone="onCard"
-            numberOfLines={1}
-            maxFontSizeMultiplier={1.3}
-            style={styles.holder}
-          >
+          <CardText numberOfLines={1} style={styles.holder}>
             {holder}
-          </Text>
-          <Text variant="label" tone="onCard" maxFontSizeMultiplier={1.3}>
-            •••• {card.last4}
-          </Text>
+          </CardText>
+          <CardText>•••• {card.last4}</CardText>
         </Row>
       </Column>
     </View>
   );
+}
+
+/** The card has a fixed shape, so its words grow only a little. */
+function CardText(props: ComponentProps<typeof Text>): ReactNode {
+  return <Text variant="label" tone="onCard" maxFontSizeMultiplier={1.3} {...props} />;
 }
 
 const useStyles = themedStyles((colors) => ({

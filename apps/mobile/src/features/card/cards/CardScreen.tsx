@@ -1,14 +1,12 @@
 import { useQueryClient } from '@tanstack/react-query';
-import { router } from 'expo-router';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { refreshMoney, useOnline } from '../../../api';
+import { refreshMoney } from '../../../api';
 import {
-  Avatar,
   Button,
   ButtonPair,
   Column,
@@ -86,10 +84,10 @@ function AvailableCard(): ReactNode {
               <LowBalanceSetting currencies={card.balances.map(({ currency }) => currency)} />
               <Section title="Manage">
                 <ListRow
-                  leading={<Avatar of={CreditCard} />}
+                  icon={CreditCard}
                   title="Replace card"
                   subtitle="If it's lost or stolen"
-                  onPress={() => router.navigate('/replace-card')}
+                  to="/replace-card"
                 />
                 <SandboxRow />
               </Section>
@@ -111,24 +109,18 @@ function Status({ card }: { card: Card }): ReactNode {
 }
 
 function FaceAndTransfers({ card }: { card: Card }): ReactNode {
-  const online = useOnline();
   const status = useCardStatus(card);
   return (
     <Column gap="lg" style={styles.cardWide}>
       <CardFace card={card} locked={status === 'locked'} />
       <ButtonPair>
-        <Button
-          icon={Plus}
-          label="To card"
-          disabled={!online}
-          onPress={() => router.navigate('/card-transfer?direction=to_card')}
-        />
+        <Button icon={Plus} label="To card" onlineOnly to="/card-transfer?direction=to_card" />
         <Button
           kind="secondary"
           icon={ArrowUp}
           label="From card"
-          disabled={!online}
-          onPress={() => router.navigate('/card-transfer?direction=from_card')}
+          onlineOnly
+          to="/card-transfer?direction=from_card"
         />
       </ButtonPair>
     </Column>

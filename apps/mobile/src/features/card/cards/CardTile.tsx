@@ -6,9 +6,9 @@ import {
   Column,
   Loaded,
   Money,
+  Note,
   Row,
   Skeleton,
-  Text,
   Tile,
   Touchable,
   useIsLargeText,
@@ -42,17 +42,15 @@ function Brief({ card }: { card: Card }): ReactNode {
             </View>
           )}
           <Column grow>
-            <Row gap="sm" style={styles.top}>
-              <Text variant="small" tone="muted">
-                Card •••• {card.last4}
-              </Text>
+            <Row gap="sm" apart wrap>
+              <Note>Card •••• {card.last4}</Note>
               <CardStatusBadge status={status} />
             </Row>
             <Money fit variant="heading" amountMinor={card.balanceMinor} currency={card.currency} />
             {others > 0 && (
-              <Text variant="small" tone="muted">
+              <Note>
                 and {others} more {others === 1 ? 'currency' : 'currencies'}
-              </Text>
+              </Note>
             )}
           </Column>
         </Row>
@@ -62,6 +60,5 @@ function Brief({ card }: { card: Card }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  top: { flexWrap: 'wrap', justifyContent: 'space-between' },
   miniature: { width: 64, aspectRatio: CARD_RATIO, borderRadius: 8, overflow: 'hidden' },
 });

@@ -56,9 +56,7 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
     <MovementScreen
       title={TITLE}
       label={feeMinor === 0n ? TITLE : `${TITLE} for ${moneyText(feeMinor, currency)}`}
-      busy={replacement.busy}
-      error={replacement.error}
-      onSubmit={submit}
+      action={{ ...replacement, run: submit }}
     >
       <Column gap="xl">
         <Column gap="sm">

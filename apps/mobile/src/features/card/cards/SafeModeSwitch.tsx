@@ -3,7 +3,7 @@ import LockOpen from 'lucide-react-native/icons/lock-open';
 import type { ReactNode } from 'react';
 
 import { useOnline } from '../../../api';
-import { Avatar, Column, Notice, SwitchRow, useAnnouncement } from '../../../ui';
+import { Column, Notice, SwitchRow, useAnnouncement } from '../../../ui';
 import type { Card } from './queries';
 import { type CardStatus, useCardStatus, useSafeMode } from './safe-mode';
 
@@ -23,7 +23,7 @@ export function SafeModeSwitch({ card }: { card: Card }): ReactNode {
   return (
     <Column gap="sm">
       <SwitchRow
-        leading={<Avatar of={status === 'locked' ? Lock : LockOpen} />}
+        icon={status === 'locked' ? Lock : LockOpen}
         title="Safe mode"
         subtitle={changing ? progress : MEANINGS[status]}
         value={on}

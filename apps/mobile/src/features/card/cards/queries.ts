@@ -1,12 +1,7 @@
 import type { Schemas } from '@mca/core/api';
-import {
-  type QueryClient,
-  queryOptions,
-  useQuery,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import { type QueryClient, queryOptions, useQuery } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE, MONEY } from '../../../api';
+import { api, call, KEPT_OFFLINE, MONEY, type Read } from '../../../api';
 
 export type Card = Schemas['Card'];
 
@@ -16,7 +11,7 @@ export const cardQuery = queryOptions({
   ...KEPT_OFFLINE,
 });
 
-export function useCard(): UseQueryResult<Card> {
+export function useCard(): Read<Card> {
   return useQuery(cardQuery);
 }
 

@@ -1,7 +1,7 @@
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import type { ReactNode } from 'react';
 
-import { Avatar, dateText, ListRow, Money } from '../../../ui';
+import { dateText, ListRow, Money } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import { describeTransaction } from '../../ledger/transactions';
 import type { Hold } from './activity';
@@ -13,7 +13,8 @@ export function HoldRow({ hold, onPress }: { hold: Hold; onPress: () => void }):
   return (
     <ListRow
       brief
-      leading={<Avatar of={Hourglass} look="warning" />}
+      icon={Hourglass}
+      look="warning"
       title={title}
       subtitle={
         expiresAt === null

@@ -1,15 +1,10 @@
 import type { Schemas } from '@mca/core/api';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE, MONEY } from '../../../api';
+import { api, KEPT_OFFLINE, MONEY, type Read, useRead } from '../../../api';
 
 export type CardActivity = Schemas['CardActivity'];
 export type Hold = CardActivity['holds'][number];
 
-export function useCardActivity(): UseQueryResult<CardActivity> {
-  return useQuery({
-    queryKey: [MONEY, 'card-activity'],
-    queryFn: () => call(api.GET('/v1/card/activity')),
-    ...KEPT_OFFLINE,
-  });
+export function useCardActivity(): Read<CardActivity> {
+  return useRead([MONEY, 'card-activity'], () => api.GET('/v1/card/activity'), KEPT_OFFLINE);
 }

@@ -7,7 +7,6 @@ import {
   AmountPanel,
   type Balance,
   Button,
-  CurrencyButton,
   EmptyState,
   heldOptions,
   moneyText,
@@ -22,7 +21,7 @@ import {
   useShownTerm,
 } from '../../ledger/movements';
 import { WaitingScreen, WithAccount } from '../../wallets/account';
-import { balanceOf, likeliestSource, NothingToMove, shortfallOf } from '../../wallets/balances';
+import { balanceOf, likeliestSource, shortfallOf } from '../../wallets/balances';
 import { type Fee, feeOf } from '../../wallets/fees';
 import { useCard } from '../cards';
 
@@ -47,11 +46,7 @@ export function CardTransferScreen(): ReactNode {
         const sources = direction === 'to_card' ? wallets : card.balances;
         const start = likeliestSource(sources, [wanted.currency, card.currency]);
         if (start) return <TransferForm key={direction} {...{ direction, sources, fees, start }} />;
-        return (
-          <Screen title={title}>
-            {direction === 'to_card' ? <NothingToMove /> : <EmptyCard />}
-          </Screen>
-        );
+        return direction === 'to_card' ? undefined : <EmptyCard />;
       }}
     </WithAccount>
   );
@@ -59,17 +54,19 @@ export function CardTransferScreen(): ReactNode {
 
 function EmptyCard(): ReactNode {
   return (
-    <EmptyState
-      icon={CreditCard}
-      title="Your card is empty"
-      message="Money that you put on it can come back at any time."
-      action={
-        <Button
-          label="Move money to card"
-          onPress={() => router.setParams({ direction: 'to_card' })}
-        />
-      }
-    />
+    <Screen title={WAYS.from_card.title}>
+      <EmptyState
+        icon={CreditCard}
+        title="Your card is empty"
+        message="Money that you put on it can come back at any time."
+        action={
+          <Button
+            label="Move money to card"
+            onPress={() => router.setParams({ direction: 'to_card' })}
+          />
+        }
+      />
+    </Screen>
   );
 }
 
@@ -107,9 +104,7 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
     <MovementScreen
       title={way.title}
       label={`Move ${minor === undefined ? way.words : summary}`}
-      busy={transfer.busy}
-      error={transfer.error}
-      onSubmit={submit}
+      action={{ ...transfer, run: submit }}
     >
       <AmountPanel
         autoFocus
@@ -119,14 +114,7 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
         funds={{ availableMinor, feeOnTopMinor: feeMinor }}
         error={shortfall}
         onSubmit={submit}
-        pill={
-          <CurrencyButton
-            label="Currency"
-            options={heldOptions(sources)}
-            value={currency}
-            onChange={setCurrency}
-          />
-        }
+        choice={{ options: heldOptions(sources), onChange: setCurrency }}
       />
       <FeeSum
         price={{ paidMinor: debitMinor ?? 0n, feeMinor, receivedMinor: minor ?? 0n }}

@@ -1,29 +1,18 @@
-import { type Currency, isCurrency } from '@mca/core/money';
+import { isCurrency } from '@mca/core/money';
+import type { Pair } from '@mca/core/pricing';
 import { useLocalSearchParams } from 'expo-router';
 import ArrowDownUp from 'lucide-react-native/icons/arrow-down-up';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal } from '../../../api';
-import {
-  CurrencyButton,
-  currencyOptions,
-  heldOptions,
-  IconButton,
-  moneyText,
-  Screen,
-} from '../../../ui';
+import { currencyOptions, heldOptions, IconButton, moneyText } from '../../../ui';
 import { MovementScreen, useChoice, useMovement } from '../../ledger/movements';
 import { type Account, WithAccount } from '../../wallets/account';
-import { balanceOf, likeliestSource, NothingToMove } from '../../wallets/balances';
+import { balanceOf, likeliestSource } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
 import { ExchangePanels, useExchange } from '../quotes';
 
 const TITLE = 'Convert';
-
-interface Pair {
-  readonly from: Currency;
-  readonly to: Currency;
-}
 
 export function ConvertScreen(): ReactNode {
   const wanted = useLocalSearchParams<{ from?: string; to?: string }>();
@@ -31,12 +20,7 @@ export function ConvertScreen(): ReactNode {
     <WithAccount title={TITLE}>
       {(account) => {
         const pair = startingPair(account, wanted);
-        if (pair) return <ConvertForm {...account} start={pair} />;
-        return (
-          <Screen title={TITLE}>
-            <NothingToMove />
-          </Screen>
-        );
+        return pair && <ConvertForm {...account} start={pair} />;
       }}
     </WithAccount>
   );
@@ -87,9 +71,7 @@ function ConvertForm({ wallets, fees, start }: Account & { start: Pair }): React
     <MovementScreen
       title={TITLE}
       label={quote ? `Convert ${moneyText(quote.paidMinor, from)}` : TITLE}
-      busy={conversion.busy}
-      error={exchange.expiry ?? refusal}
-      onSubmit={submit}
+      action={{ ...conversion, run: submit, error: exchange.expiry ?? refusal }}
     >
       <ExchangePanels
         exchange={exchange}
@@ -98,22 +80,16 @@ function ConvertForm({ wallets, fees, start }: Account & { start: Pair }): React
         swap={
           <IconButton icon={ArrowDownUp} label="Swap currencies" onPress={() => setPair(swapped)} />
         }
-        fromPill={
-          <CurrencyButton
-            label="Convert from"
-            options={heldOptions(wallets)}
-            value={from}
-            onChange={(chosen) => setPair(chosen === to ? swapped : { from: chosen, to })}
-          />
-        }
-        toPill={
-          <CurrencyButton
-            label="Convert to"
-            options={currencyOptions(wallets)}
-            value={to}
-            onChange={(chosen) => setPair(chosen === from ? swapped : { from, to: chosen })}
-          />
-        }
+        fromChoice={{
+          label: 'Convert from',
+          options: heldOptions(wallets),
+          onChange: (chosen) => setPair(chosen === to ? swapped : { from: chosen, to }),
+        }}
+        toChoice={{
+          label: 'Convert to',
+          options: currencyOptions(wallets),
+          onChange: (chosen) => setPair(chosen === from ? swapped : { from, to: chosen }),
+        }}
       />
     </MovementScreen>
   );

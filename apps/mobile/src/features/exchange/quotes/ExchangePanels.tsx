@@ -1,6 +1,15 @@
 import type { ReactNode } from 'react';
 
-import { AmountPanel, Column, DetailRow, feeText, moneyText, Row, Sum } from '../../../ui';
+import {
+  AmountPanel,
+  Column,
+  type CurrencyChoice,
+  DetailRow,
+  feeText,
+  moneyText,
+  Row,
+  Sum,
+} from '../../../ui';
 import { QuoteLine } from './QuoteLine';
 import type { Exchange } from './use-exchange';
 
@@ -12,8 +21,8 @@ const LABELS = {
 
 interface ExchangePanelsProps {
   exchange: Exchange;
-  fromPill: ReactNode;
-  toPill: ReactNode;
+  fromChoice: CurrencyChoice;
+  toChoice?: CurrencyChoice;
   /** The swap button, where the currencies can change places. */
   swap?: ReactNode;
   refusedAsExpired?: boolean;
@@ -23,8 +32,8 @@ interface ExchangePanelsProps {
 /** Two amounts, either of which can be typed, with the whole sum between them. */
 export function ExchangePanels({
   exchange,
-  fromPill,
-  toPill,
+  fromChoice,
+  toChoice,
   swap,
   refusedAsExpired,
   onSubmit,
@@ -40,7 +49,7 @@ export function ExchangePanels({
         label={labels.pay}
         currency={from}
         entry={exchange.pay}
-        pill={fromPill}
+        choice={fromChoice}
         funds={{ availableMinor, feeOnTopMinor: feeOnTop ? feeMinor : 0n }}
         error={exchange.shortfall}
         onSubmit={onSubmit}
@@ -66,7 +75,7 @@ export function ExchangePanels({
           label={labels.get}
           currency={to}
           entry={exchange.get}
-          pill={toPill}
+          choice={toChoice}
           hint={side === 'get' ? labels.exact : 'Or type the exact amount here'}
           onSubmit={onSubmit}
         />

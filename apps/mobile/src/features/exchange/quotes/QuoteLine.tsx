@@ -9,6 +9,7 @@ import { isRefusal, messageOf } from '../../../api';
 import {
   Button,
   Column,
+  Note,
   rateSourceText,
   rateText,
   Row,
@@ -18,8 +19,7 @@ import {
   useColors,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { useMarketRate } from './use-market-rate';
-import type { Quote, QuoteState } from './use-quote';
+import { type Quote, type QuoteState, useMarketRate } from './use-quote';
 
 const RING_SIZE = 36;
 const RING_RADIUS = 16;
@@ -53,9 +53,9 @@ function Unquoted({ from, to, loading, error, refresh }: Omit<QuoteLineProps, 'q
           {problem ?? (market ? rate : 'Mid-market rate')}
         </Text>
         {!error && (
-          <Text variant="small" tone="muted">
+          <Note>
             {market ? rateSourceText(market) : 'Held for 30 seconds'} · {next}
-          </Text>
+          </Note>
         )}
       </Column>
       {loading && <ActivityIndicator aria-hidden color={muted} style={styles.ring} />}
@@ -82,9 +82,9 @@ function LiveQuote({
         <Text variant="label" tone={expired ? 'muted' : 'text'}>
           {rateText(quote.rate, quote.from, quote.to)}
         </Text>
-        <Text variant="small" tone={expired ? 'warning' : 'muted'}>
+        <Note tone={expired ? 'warning' : 'muted'}>
           {rateSourceText(quote)} · {expired ? 'expired' : timeText(quote.fetchedAt, timeZone)}
-        </Text>
+        </Note>
       </Column>
       {expired ? (
         <Button kind="link" label="Refresh" onPress={refresh} />

@@ -1,7 +1,8 @@
 import type { operations, Schemas } from '@mca/core/api';
+import type { Pair } from '@mca/core/pricing';
 import { useQuery } from '@tanstack/react-query';
 
-import { api, call } from '../../../api';
+import { api, call, useOnline, useRead } from '../../../api';
 import { useSettled } from '../../../ui';
 
 export type QuoteRequest = operations['createQuote']['requestBody']['content']['application/json'];
@@ -50,4 +51,17 @@ async function fetchQuote(body: QuoteRequest): Promise<Quote> {
 
 export function hasExpired(quote: Quote): boolean {
   return Date.now() >= quote.deadlineMs;
+}
+
+const POLL_MS = 15_000;
+
+/** The rate to look at before there is a quote. Undefined rather than out of date. */
+export function useMarketRate({ from, to }: Pair): Schemas['PairRates'] | undefined {
+  const online = useOnline();
+  const { data, isError } = useRead(
+    ['market-rate', from, to],
+    () => api.GET('/v1/rates/{from}/{to}', { params: { path: { from, to } } }),
+    { refetchInterval: POLL_MS, gcTime: POLL_MS },
+  );
+  return online && !isError ? data : undefined;
 }

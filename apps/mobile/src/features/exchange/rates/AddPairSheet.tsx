@@ -2,7 +2,7 @@ import type { Currency } from '@mca/core/money';
 import { isSamePair } from '@mca/core/pricing';
 import { type ReactNode, useState } from 'react';
 
-import { Button, Column, currencyOptions, ErrorNotice, PickerField, Sheet } from '../../../ui';
+import { Column, currencyOptions, PickerField, Sheet, SubmitButton } from '../../../ui';
 import { useProfile } from '../../identity/profile';
 import { useWallets } from '../../wallets/balances';
 import { useSetWatched, useWatchlist } from './queries';
@@ -33,12 +33,7 @@ export function AddPairSheet({ onClose }: { onClose: () => void }): ReactNode {
     <Sheet
       title="Add a pair"
       onClose={onClose}
-      footer={
-        <>
-          <ErrorNotice error={setWatched.error} />
-          <Button label="Add pair" busy={setWatched.busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton label="Add pair" action={{ ...setWatched, run: submit }} />}
     >
       <Column>
         <PickerField label="From" options={options} value={from} onChange={setFrom} />

@@ -1,26 +1,24 @@
 import { isSamePair, type Pair } from '@mca/core/pricing';
-import { router, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import BellPlus from 'lucide-react-native/icons/bell-plus';
 import ChartLine from 'lucide-react-native/icons/chart-line';
 import Star from 'lucide-react-native/icons/star';
 import StarOff from 'lucide-react-native/icons/star-off';
 import { type ReactNode, useMemo, useState } from 'react';
 
-import { useOnline } from '../../../api';
 import {
   Button,
   ButtonPair,
   Column,
   EmptyState,
   ErrorNotice,
-  ListSkeleton,
   Loaded,
+  Note,
   Notice,
   returnToTab,
   Screen,
   Section,
   Skeleton,
-  Text,
 } from '../../../ui';
 import { CHART_HEIGHT } from './chart-scale';
 import { useIsFresh, usePairRates, useRateAlerts, useSetWatched } from './queries';
@@ -45,7 +43,6 @@ export function PairScreen(): ReactNode {
 }
 
 function KnownPair({ pair }: { pair: Pair }): ReactNode {
-  const online = useOnline();
   const { query, watched } = usePairRates(pair);
   const fresh = useIsFresh(query);
   const setWatched = useSetWatched();
@@ -68,7 +65,7 @@ function KnownPair({ pair }: { pair: Pair }): ReactNode {
             icon={watched ? StarOff : Star}
             label={watched ? 'Unfollow' : 'Follow'}
             busy={setWatched.busy}
-            disabled={!online}
+            onlineOnly
             onPress={() => setWatched.run({ ...pair, watched: !watched })}
           />
         )
@@ -79,14 +76,11 @@ function KnownPair({ pair }: { pair: Pair }): ReactNode {
             kind="secondary"
             icon={BellPlus}
             label="New alert"
-            disabled={!online || !query.data}
+            onlineOnly
+            disabled={!query.data}
             onPress={() => setCreating(true)}
           />
-          <Button
-            label="Convert"
-            disabled={!online}
-            onPress={() => router.navigate(`/convert?from=${pair.from}&to=${pair.to}`)}
-          />
+          <Button label="Convert" onlineOnly to={`/convert?from=${pair.from}&to=${pair.to}`} />
         </ButtonPair>
       }
     >
@@ -99,14 +93,12 @@ function KnownPair({ pair }: { pair: Pair }): ReactNode {
           <>
             <RateHistory rates={rates} fresh={fresh} targets={targets} />
             <Section title="Alerts">
-              <Loaded inline query={allAlerts} skeleton={<ListSkeleton rows={1} />}>
+              <Loaded inline query={allAlerts} rows={1}>
                 {() =>
                   alerts.length > 0 ? (
                     alerts.map((alert) => <RateAlertRow key={alert.id} alert={alert} removable />)
                   ) : (
-                    <Text variant="small" tone="muted">
-                      None yet. Set a target, and hear when the rate crosses it.
-                    </Text>
+                    <Note>None yet. Set a target, and hear when the rate crosses it.</Note>
                   )
                 }
               </Loaded>

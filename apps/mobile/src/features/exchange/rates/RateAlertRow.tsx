@@ -1,11 +1,10 @@
-import { router } from 'expo-router';
 import Trash from 'lucide-react-native/icons/trash';
 import TrendingDown from 'lucide-react-native/icons/trending-down';
 import TrendingUp from 'lucide-react-native/icons/trending-up';
 import type { ReactNode } from 'react';
 
 import { useOnline } from '../../../api';
-import { Avatar, ErrorNotice, figureText, IconButton, ListRow, useDayWords } from '../../../ui';
+import { ErrorNotice, figureText, IconButton, ListRow, useDayWords } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import { type RateAlert, useDeleteRateAlert } from './queries';
 import { pairText, pathOfPair } from './wording';
@@ -30,19 +29,17 @@ export function RateAlertRow({ alert, removable }: RateAlertRowProps): ReactNode
       icon={Trash}
       label={`Delete alert: ${title}`}
       disabled={!online}
-      onPress={() => remove.run()}
+      onPress={remove.run}
     />
   );
 
   return (
     <>
       <ListRow
-        leading={<Avatar of={direction === 'above' ? TrendingUp : TrendingDown} />}
+        icon={direction === 'above' ? TrendingUp : TrendingDown}
         title={title}
         subtitle={lastFiredAt ? `Last alert: ${momentText(lastFiredAt)}` : waiting}
-        {...(removable
-          ? { trailing: deleteButton }
-          : { onPress: () => router.navigate(pathOfPair(alert)) })}
+        {...(removable ? { trailing: deleteButton } : { to: pathOfPair(alert) })}
       />
       <ErrorNotice error={remove.error} />
     </>

@@ -2,13 +2,13 @@ import { parseRate } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
 import {
-  Button,
-  ErrorNotice,
+  Note,
   RADIUS,
   rateText,
   Row,
   Sheet,
   SPACE,
+  SubmitButton,
   Text,
   TextField,
   themedStyles,
@@ -61,12 +61,7 @@ export function RateAlertSheet({ rates, onClose }: RateAlertSheetProps): ReactNo
     <Sheet
       title={`Alert for ${pairText(rates)}`}
       onClose={onClose}
-      footer={
-        <>
-          <ErrorNotice error={create.error} />
-          <Button label="Create alert" busy={create.busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton label="Create alert" action={{ ...create, run: submit }} />}
     >
       <DirectionChoice value={direction} onChange={setChosen} />
       <TextField
@@ -80,11 +75,11 @@ export function RateAlertSheet({ rates, onClose }: RateAlertSheetProps): ReactNo
         hint={now}
         error={tried && !targetRate ? NOT_A_RATE : undefined}
       />
-      <Text variant="small" tone="muted">
+      <Note>
         {ahead && ahead !== direction
           ? `The rate is already ${direction} this. You'll hear when it comes back and crosses again.`
           : 'We check every 15 minutes, and tell you at most once a day.'}
-      </Text>
+      </Note>
     </Sheet>
   );
 }

@@ -6,8 +6,8 @@ import { LineChart } from 'react-native-wagmi-charts';
 import {
   Column,
   dateText,
+  Note,
   Row,
-  Text,
   themedStyles,
   useColors,
   useReducedMotion,
@@ -81,13 +81,9 @@ export function RateChart({ history, targets, onPoint }: RateChartProps): ReactN
           </LineChart.Provider>
         )}
       </GestureHandlerRootView>
-      <Row style={styles.days}>
-        <Text variant="small" tone="muted">
-          {firstDay}
-        </Text>
-        <Text variant="small" tone="muted">
-          {lastDay}
-        </Text>
+      <Row apart>
+        <Note>{firstDay}</Note>
+        <Note>{lastDay}</Note>
       </Row>
     </Column>
   );
@@ -101,5 +97,4 @@ const useStyles = themedStyles((colors) => ({
     borderColor: colors.divider,
     userSelect: 'none',
   },
-  days: { justifyContent: 'space-between' },
 }));

@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { figureText, Text } from '../../../ui';
+import { figureText, Note, rateSourceText, Text, useDayWords } from '../../../ui';
+import { useTimeZone } from '../../identity/profile';
+import type { PairRates } from './queries';
 
 /** Up to the fifth digit that counts. */
 const LEADING_DIGITS = /^[0.,]*(?:\d[.,]?){0,4}\d?/;
@@ -40,6 +42,15 @@ export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): Rea
       )}
     </Text>
   );
+}
+
+/** Says where a rate is from, how old it is, and whether it is still fresh. */
+export function RateSourceLine({ rates, fresh }: { rates: PairRates; fresh: boolean }): ReactNode {
+  const { momentText } = useDayWords(useTimeZone());
+  const { fetchedAt } = rates;
+  const source = rateSourceText(rates);
+  const time = fetchedAt && `${fresh ? '' : 'Last known: '}${momentText(fetchedAt)}`;
+  return <Note tone={fresh ? 'muted' : 'warning'}>{time ? `${source} · ${time}` : source}</Note>;
 }
 
 const styles = StyleSheet.create({

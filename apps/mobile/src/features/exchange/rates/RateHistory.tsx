@@ -3,12 +3,21 @@ import { changeInBasisPoints } from '@mca/core/pricing';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Column, dateText, DetailRow, figureText, Notice, Row, Text, Tile } from '../../../ui';
+import {
+  Column,
+  dateText,
+  DetailRow,
+  figureText,
+  Note,
+  Notice,
+  Row,
+  Text,
+  Tile,
+} from '../../../ui';
 import { extremesOf } from './chart-scale';
 import type { PairRates } from './queries';
 import { RateChart } from './RateChart';
-import { RateFigure } from './RateFigure';
-import { RateSourceLine } from './RateSourceLine';
+import { RateFigure, RateSourceLine } from './RateFigure';
 import { changeText, changeTone, UNAVAILABLE } from './wording';
 
 type Day = PairRates['history'][number];
@@ -60,9 +69,7 @@ function Headline({
         )}
       </Row>
       {day ? (
-        <Text variant="small" tone="muted">
-          {`${rates.simulated ? 'Simulated · ' : ''}${dateText(day.day, 'UTC')}`}
-        </Text>
+        <Note>{`${rates.simulated ? 'Simulated · ' : ''}${dateText(day.day, 'UTC')}`}</Note>
       ) : (
         <Row style={styles.source}>
           <RateSourceLine rates={rates} fresh={fresh} />

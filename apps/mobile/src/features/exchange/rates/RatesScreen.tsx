@@ -2,27 +2,15 @@ import ChartLine from 'lucide-react-native/icons/chart-line';
 import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
 
-import { useOnline } from '../../../api';
-import {
-  Button,
-  Column,
-  EmptyState,
-  ListSkeleton,
-  Loaded,
-  Panes,
-  Screen,
-  Section,
-  Text,
-} from '../../../ui';
+import { Button, Column, EmptyState, Loaded, Panes, Screen, Section, Text } from '../../../ui';
 import { AddPairSheet } from './AddPairSheet';
 import { useIsFresh, useRateAlerts, useWatchlist } from './queries';
 import { RateAlertRow } from './RateAlertRow';
-import { RateSourceLine } from './RateSourceLine';
+import { RateSourceLine } from './RateFigure';
 import { RemovableRow, WatchlistRow } from './WatchlistRow';
 import { pairText } from './wording';
 
 export function RatesScreen(): ReactNode {
-  const online = useOnline();
   const watchlist = useWatchlist();
   const alerts = useRateAlerts();
   const fresh = useIsFresh(watchlist);
@@ -31,7 +19,7 @@ export function RatesScreen(): ReactNode {
   // All pairs are priced from one table, so any that has a rate speaks for the rest.
   const sample = watchlist.data?.find(({ rate }) => rate !== null) ?? watchlist.data?.[0];
   const addButton = (
-    <Button label="Add a pair" icon={Plus} disabled={!online} onPress={() => setMode('adding')} />
+    <Button label="Add a pair" icon={Plus} onlineOnly onPress={() => setMode('adding')} />
   );
 
   return (
@@ -51,7 +39,7 @@ export function RatesScreen(): ReactNode {
       }
     >
       <Panes>
-        <Loaded query={watchlist} skeleton={<ListSkeleton rows={5} />}>
+        <Loaded query={watchlist} rows={5}>
           {(pairs) =>
             sample ? (
               <Column gap="md">

@@ -2,22 +2,23 @@ import { CURRENCY_FACTS } from '@mca/core/money';
 import { router } from 'expo-router';
 import Trash from 'lucide-react-native/icons/trash';
 import { memo, type ReactNode } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import Svg, { Polyline } from 'react-native-svg';
 
 import { useOnline } from '../../../api';
 import {
   Column,
+  Corner,
   CurrencyFlag,
   ErrorNotice,
   IconButton,
   ListRow,
-  RADIUS,
-  Text,
-  themedStyles,
+  Note,
+  useColors,
 } from '../../../ui';
+import { FULL_HEIGHT, scaleFor } from './chart-scale';
 import { type PairRates, useSetWatched } from './queries';
 import { RateFigure } from './RateFigure';
-import { Sparkline } from './Sparkline';
 import { changeText, changeTone, hasLev, pairText, pathOfPair, UNAVAILABLE } from './wording';
 
 /** On a narrower screen, or with larger text, the figures need the room. */
@@ -31,7 +32,6 @@ export const WatchlistRow = memo(function WatchlistRow({
   rates: PairRates;
   fresh: boolean;
 }): ReactNode {
-  const styles = useStyles();
   const { width, fontScale } = useWindowDimensions();
   const { rate, changeBasisPoints: change, history } = rates;
   return (
@@ -41,16 +41,14 @@ export const WatchlistRow = memo(function WatchlistRow({
       )}
       <Column style={styles.figures}>
         {rate === null ? (
-          <Text variant="small" tone="warning" align="right" style={styles.unavailable}>
+          <Note tone="warning" align="right" style={styles.unavailable}>
             {UNAVAILABLE}
-          </Text>
+          </Note>
         ) : (
           <RateFigure rate={rate} variant="strong" faded={!fresh} />
         )}
         {change !== null && (
-          <Text variant="small" tone={fresh ? changeTone(change) : 'muted'}>
-            {changeText(change)}
-          </Text>
+          <Note tone={fresh ? changeTone(change) : 'muted'}>{changeText(change)}</Note>
         )}
       </Column>
     </PairRow>
@@ -82,15 +80,14 @@ interface PairRowProps {
 }
 
 function PairRow({ rates, onPress, children }: PairRowProps): ReactNode {
-  const styles = useStyles();
   return (
     <ListRow
       leading={
         <View style={styles.flags}>
           <CurrencyFlag currency={rates.from} size={28} />
-          <View style={styles.frontFlag}>
+          <Corner overhang={2}>
             <CurrencyFlag currency={rates.to} size={28} />
-          </View>
+          </Corner>
         </View>
       }
       title={pairText(rates)}
@@ -101,16 +98,38 @@ function PairRow({ rates, onPress, children }: PairRowProps): ReactNode {
   );
 }
 
-const useStyles = themedStyles((colors) => ({
+const WIDTH = 56;
+const HEIGHT = 28;
+const STROKE = 1.5;
+
+/** Plain SVG, so that the list loads without the charting library. */
+function Sparkline({ rates }: { rates: readonly string[] }): ReactNode {
+  const { link } = useColors();
+  if (rates.length < 2) return null;
+  const { heightOf } = scaleFor(rates);
+  const points = rates.map((rate, day) => {
+    const x = (day / (rates.length - 1)) * WIDTH;
+    const y = STROKE + (1 - heightOf(rate) / FULL_HEIGHT) * (HEIGHT - 2 * STROKE);
+    return `${x},${y}`;
+  });
+  return (
+    <View aria-hidden>
+      <Svg width={WIDTH} height={HEIGHT}>
+        <Polyline
+          points={points.join(' ')}
+          fill="none"
+          stroke={link}
+          strokeWidth={STROKE}
+          strokeLinejoin="round"
+        />
+      </Svg>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
   flags: { width: 42, height: 42 },
-  frontFlag: {
-    position: 'absolute',
-    right: -2,
-    bottom: -2,
-    padding: 2,
-    borderRadius: RADIUS.round,
-    backgroundColor: colors.background,
-  },
+
   figures: { minWidth: 104, alignItems: 'flex-end' },
   unavailable: { maxWidth: 104 },
-}));
+});

@@ -1,11 +1,6 @@
 import type { Schemas } from '@mca/core/api';
 import { isSamePair, type Pair } from '@mca/core/pricing';
-import {
-  type QueryClient,
-  useQuery,
-  useQueryClient,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 
 import {
@@ -14,7 +9,9 @@ import {
   call,
   ignoreNotFound,
   KEPT_OFFLINE,
+  type Read,
   useAction,
+  useList,
   useOnline,
 } from '../../../api';
 
@@ -36,10 +33,8 @@ export function useIsFresh(query: UseQueryResult): boolean {
   return useOnline() && !query.isStale;
 }
 
-export function useWatchlist(): UseQueryResult<PairRates[]> {
-  return useQuery({
-    queryKey: WATCHLIST_KEY,
-    queryFn: async () => (await call(api.GET('/v1/watchlist'))).items,
+export function useWatchlist(): Read<PairRates[]> {
+  return useList(WATCHLIST_KEY, () => api.GET('/v1/watchlist'), {
     ...KEPT_OFFLINE,
     ...usePolling(),
   });
@@ -64,8 +59,7 @@ export function usePairRates(pair: Pair): {
 }
 
 export function useSetWatched(onSaved?: () => void): Action<Pair & { watched: boolean }> {
-  const cache = useQueryClient();
-  return useAction(async ({ from, to, watched }) => {
+  return useAction(async ({ from, to, watched }, cache) => {
     const path = '/v1/watchlist/{from}/{to}';
     const options = { params: { path: { from, to } } };
     const { items } = await call(watched ? api.PUT(path, options) : api.DELETE(path, options));
@@ -76,10 +70,8 @@ export function useSetWatched(onSaved?: () => void): Action<Pair & { watched: bo
   });
 }
 
-export function useRateAlerts(): UseQueryResult<RateAlert[]> {
-  return useQuery({
-    queryKey: RATE_ALERTS_KEY,
-    queryFn: async () => (await call(api.GET('/v1/rate-alerts'))).items,
+export function useRateAlerts(): Read<RateAlert[]> {
+  return useList(RATE_ALERTS_KEY, () => api.GET('/v1/rate-alerts'), {
     ...KEPT_OFFLINE,
     subscribed: useIsFocused(),
   });
@@ -88,8 +80,7 @@ export function useRateAlerts(): UseQueryResult<RateAlert[]> {
 export type NewRateAlert = Pick<RateAlert, 'from' | 'to' | 'direction' | 'targetRate'>;
 
 export function useCreateRateAlert(onSaved: () => void): Action<NewRateAlert> {
-  const cache = useQueryClient();
-  return useAction(async (body) => {
+  return useAction(async (body, cache) => {
     const saved = await call(api.POST('/v1/rate-alerts', { body }));
     replaceAlert(cache, saved.id, [saved]);
     onSaved();
@@ -97,8 +88,7 @@ export function useCreateRateAlert(onSaved: () => void): Action<NewRateAlert> {
 }
 
 export function useDeleteRateAlert(id: string): Action<void> {
-  const cache = useQueryClient();
-  return useAction(async () => {
+  return useAction(async (_, cache) => {
     await call(api.DELETE('/v1/rate-alerts/{id}', { params: { path: { id } } })).catch(
       ignoreNotFound,
     );

@@ -1,16 +1,18 @@
 import { countryName } from '@mca/core/bank-details';
 import { categoryName } from '@mca/core/transactions';
-import { router, useLocalSearchParams } from 'expo-router';
+import type { QueryClient } from '@tanstack/react-query';
+import { useLocalSearchParams } from 'expo-router';
 import Mail from 'lucide-react-native/icons/mail';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { useOnline } from '../../../api';
+import { api, call, useOnline } from '../../../api';
 import {
   Avatar,
   Badge,
   Button,
   Column,
+  ConfirmButton,
   dateTimeText,
   DetailRow,
   Loaded,
@@ -27,6 +29,7 @@ import {
   describeTransaction,
   explainStatus,
   ReceiptSkeleton,
+  recordTransaction,
   STATUS_TONES,
   type Transaction,
 } from '../../ledger/transactions';
@@ -34,7 +37,6 @@ import { SandboxBadge } from '../../operations/service';
 import { HowToPay } from '../../wallets/deposits';
 import { useTransaction } from '../list';
 import { TransactionTags } from '../tags';
-import { CancelDeposit } from './CancelDeposit';
 
 export function TransactionScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
@@ -60,7 +62,14 @@ export function TransactionScreen(): ReactNode {
                 <Particulars transaction={transaction} />
               </Column>
               {transaction.type === 'deposit' && transaction.status === 'pending' && (
-                <CancelDeposit id={id} />
+                <ConfirmButton
+                  onlineOnly
+                  label="Cancel deposit"
+                  question="Cancel this deposit?"
+                  message="Cancel only if you haven't sent the money. There is no fee."
+                  answer="Yes, cancel it"
+                  onConfirm={(cache) => cancelDeposit(cache, id)}
+                />
               )}
             </>
           );
@@ -68,6 +77,11 @@ export function TransactionScreen(): ReactNode {
       </Loaded>
     </Screen>
   );
+}
+
+async function cancelDeposit(cache: QueryClient, id: string): Promise<void> {
+  const request = api.POST('/v1/deposits/{id}/cancel', { params: { path: { id } } });
+  recordTransaction(cache, await call(request));
 }
 
 function Actions({
@@ -82,13 +96,13 @@ function Actions({
   const receivedMinor = String(received.amountMinor);
   const params = { payeeId, from: currency, to: received.currency, receivedMinor, reference };
   return (
-    <Row gap="sm" style={styles.actions}>
+    <Row gap="sm" wrap>
       {payeeId !== null && (
         <Button
           label="Send again"
           disabled={disabled}
           style={styles.action}
-          onPress={() => router.navigate({ pathname: '/send/[payeeId]', params })}
+          to={{ pathname: '/send/[payeeId]', params }}
         />
       )}
       <Button
@@ -97,7 +111,7 @@ function Actions({
         label="Share by email"
         disabled={disabled}
         style={styles.action}
-        onPress={() => router.navigate(`/share/${id}`)}
+        to={`/share/${id}`}
       />
     </Row>
   );
@@ -107,7 +121,7 @@ function Summary({ transaction }: { transaction: Transaction }): ReactNode {
   const { title, icon, status, direction, undone, headline } = describeTransaction(transaction);
   const arrived = direction === 'in' && transaction.status === 'completed';
   return (
-    <Column gap="sm" style={styles.summary}>
+    <Column gap="sm" centred>
       <Avatar of={transaction.type === 'payment' ? title : icon} size={64} />
       <Money
         {...headline}
@@ -142,15 +156,13 @@ function Particulars({ transaction }: { transaction: Transaction }): ReactNode {
   return (
     <Tile>
       <DetailRow label="Type" value={name} />
-      {counterparty !== null && (
-        <DetailRow
-          label={PARTIES[type] ?? (direction === 'in' ? 'From' : 'To')}
-          value={counterparty}
-        />
-      )}
-      {category !== null && <DetailRow label="Category" value={categoryName(category)} />}
-      {country !== null && <DetailRow label="Country" value={countryName(country)} />}
-      {reference !== '' && <DetailRow label="Reference" value={reference} />}
+      <DetailRow
+        label={PARTIES[type] ?? (direction === 'in' ? 'From' : 'To')}
+        value={counterparty}
+      />
+      <DetailRow label="Category" value={category && categoryName(category)} />
+      <DetailRow label="Country" value={country && countryName(country)} />
+      <DetailRow label="Reference" value={reference} />
       <DetailRow label="Date" value={created} />
       {completed !== created && <DetailRow label="Finished" value={completed} />}
       <DetailRow label="Transaction ID" value={id} />
@@ -159,7 +171,5 @@ function Particulars({ transaction }: { transaction: Transaction }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  summary: { alignItems: 'center' },
-  actions: { flexWrap: 'wrap' },
   action: { flexGrow: 1 },
 });

@@ -11,8 +11,8 @@ import {
   Heading,
   ListSkeleton,
   Loaded,
+  Note,
   SPACE,
-  Text,
   useDayWords,
   usePullToRefresh,
 } from '../../../ui';
@@ -57,7 +57,7 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
       ListHeaderComponent={header}
       ListEmptyComponent={
         <View style={styles.spaced}>
-          <Loaded query={query} skeleton={<ListSkeleton rows={7} />}>
+          <Loaded query={query} rows={7}>
             {() => empty}
           </Loaded>
         </View>
@@ -84,9 +84,7 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
             (online ? (
               <ListSkeleton rows={2} />
             ) : (
-              <Text variant="small" tone="muted" align="center">
-                Older transactions will load when you're back online.
-              </Text>
+              <Note align="center">Older transactions will load when you're back online.</Note>
             ))
           )}
         </View>

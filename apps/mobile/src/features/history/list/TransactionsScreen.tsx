@@ -1,5 +1,4 @@
 import { MAX_SEARCH_LENGTH } from '@mca/core/contract/transactions';
-import { router } from 'expo-router';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import FileText from 'lucide-react-native/icons/file-text';
 import List from 'lucide-react-native/icons/list';
@@ -83,13 +82,7 @@ const Transactions = memo(function Transactions(chosen: Filters): ReactNode {
               icon={List}
               title="No transactions yet"
               message="Everything you deposit, convert, send and spend will appear here."
-              action={
-                <Button
-                  kind="secondary"
-                  label="Add a deposit"
-                  onPress={() => router.navigate('/deposit')}
-                />
-              }
+              action={<Button kind="secondary" label="Add a deposit" to="/deposit" />}
             />
           )
         }
@@ -115,7 +108,7 @@ function Actions(): ReactNode {
           kind="secondary"
           {...action}
           style={wide ? styles.wideAction : styles.action}
-          onPress={() => router.navigate(path)}
+          to={path}
         />
       ))}
     </Row>

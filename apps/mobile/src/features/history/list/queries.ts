@@ -6,10 +6,9 @@ import {
   type UseInfiniteQueryResult,
   useQuery,
   useQueryClient,
-  type UseQueryResult,
 } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE, MONEY, useOnline } from '../../../api';
+import { api, call, KEPT_OFFLINE, MONEY, type Read, useList, useOnline } from '../../../api';
 import { fetchTransaction, type Transaction, transactionKey } from '../../ledger/transactions';
 import { type Filters, isFiltered } from './filters';
 import { allItems, cutAndRefresh, pageAt, type Pages, REFRESHED_PAGES, steadyItems } from './pages';
@@ -21,13 +20,13 @@ const EAGER_POLL_MS = 1_000;
 const IDLE_POLL_MS = 15_000;
 const EAGER_POLLS = 60;
 
-export function useRecentTransactions(tag?: string): UseQueryResult<Transaction[]> {
+export function useRecentTransactions(tag?: string): Read<Transaction[]> {
   const query = { tag, limit: RECENT_COUNT };
-  return useQuery({
-    queryKey: tag === undefined ? [...LISTS_KEY, 'recent'] : [...LISTS_KEY, 'tagged', tag],
-    queryFn: async () => (await call(api.GET('/v1/transactions', { params: { query } }))).items,
-    ...(tag === undefined && KEPT_OFFLINE),
-  });
+  return useList(
+    tag === undefined ? [...LISTS_KEY, 'recent'] : [...LISTS_KEY, 'tagged', tag],
+    () => api.GET('/v1/transactions', { params: { query } }),
+    { ...(tag === undefined && KEPT_OFFLINE) },
+  );
 }
 
 export function listKey(filters: Filters): QueryKey {
@@ -70,7 +69,7 @@ function listed(cache: QueryClient, id: string): Transaction | undefined {
 }
 
 /** Follows a pending transaction: closely at first, then patiently, since a bank can take days. */
-export function useTransaction(id: string): UseQueryResult<Transaction> {
+export function useTransaction(id: string): Read<Transaction> {
   const cache = useQueryClient();
   return useQuery({
     queryKey: transactionKey(id),

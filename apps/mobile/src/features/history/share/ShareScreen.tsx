@@ -1,10 +1,8 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { shareDetails } from '@mca/core/contract/share';
 import { useLocalSearchParams } from 'expo-router';
 import MailCheck from 'lucide-react-native/icons/mail-check';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import { type ReactNode, useState } from 'react';
-import { useForm } from 'react-hook-form';
 
 import { NoAnswer } from '../../../api';
 import {
@@ -15,13 +13,12 @@ import {
   ErrorNotice,
   FormField,
   LeaveGuard,
-  ListSkeleton,
   Loaded,
   Notice,
   Screen,
   useAnnouncement,
+  useCheckedForm,
   useGoBack,
-  useSubmit,
 } from '../../../ui';
 import { TransactionRow } from '../../ledger/transactions';
 import { useTransaction } from '../list';
@@ -52,11 +49,7 @@ export function ShareScreen(): ReactNode {
 
 function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void }): ReactNode {
   const query = useTransaction(id);
-  const form = useForm<{ email: string; note: string }>({
-    defaultValues: { email: '', note: '' },
-    resolver: joiResolver(shareDetails),
-  });
-  const { submit, busy, error } = useSubmit(form, async (body) => {
+  const form = useCheckedForm(shareDetails, { email: '', note: '' }, async (body) => {
     await sendShare(id, body);
     onSent(body.email);
   });
@@ -66,16 +59,16 @@ function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void
       title={TITLE}
       footer={
         <>
-          {error instanceof NoAnswer ? (
+          {form.error instanceof NoAnswer ? (
             <Notice tone="warning" message={MAY_HAVE_GONE} />
           ) : (
-            <ErrorNotice error={error} />
+            <ErrorNotice error={form.error} />
           )}
-          <Button needsServer label="Send email" busy={busy} onPress={submit} />
+          <Button needsServer label="Send email" busy={form.busy} onPress={form.run} />
         </>
       }
     >
-      <Loaded inline query={query} skeleton={<ListSkeleton rows={1} />}>
+      <Loaded inline query={query} rows={1}>
         {(transaction) => <TransactionRow dated still transaction={transaction} />}
       </Loaded>
       <Column>
@@ -83,12 +76,12 @@ function ShareForm({ id, onSent }: { id: string; onSent: (email: string) => void
           {...EMAIL_INPUT}
           autoFocus
           label="Their email"
-          control={form.control}
+          form={form}
           name="email"
           enterKeyHint="next"
-          onSubmitEditing={() => form.setFocus('note')}
+          next="note"
         />
-        <FormField multiline label="Note (optional)" control={form.control} name="note" />
+        <FormField multiline label="Note (optional)" form={form} name="note" />
         <Notice
           icon={ShieldCheck}
           message="They'll see your name, the amount, the date, who it was with and the reference. Account numbers are left out, even ones you type."

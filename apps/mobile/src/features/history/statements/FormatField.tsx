@@ -1,7 +1,17 @@
 import type { StatementFormat } from '@mca/core/transactions';
 import type { ReactNode } from 'react';
 
-import { Column, RADIUS, Row, SPACE, Text, themedStyles, Touchable } from '../../../ui';
+import {
+  Column,
+  FieldLabel,
+  Note,
+  RADIUS,
+  Row,
+  SPACE,
+  Text,
+  themedStyles,
+  Touchable,
+} from '../../../ui';
 import { FORMAT_WORDS } from './words';
 
 const FORMATS = Object.keys(FORMAT_WORDS) as StatementFormat[];
@@ -15,10 +25,8 @@ export function FormatField({ value, onChange }: FormatFieldProps): ReactNode {
   const styles = useStyles();
   return (
     <Column gap="xs">
-      <Text aria-hidden variant="label">
-        Format
-      </Text>
-      <Row role="radiogroup" aria-label="Format" gap="xs" style={styles.choices}>
+      <FieldLabel>Format</FieldLabel>
+      <Row role="radiogroup" aria-label="Format" gap="xs" wrap>
         {FORMATS.map((format) => (
           <Touchable
             key={format}
@@ -33,15 +41,12 @@ export function FormatField({ value, onChange }: FormatFieldProps): ReactNode {
           </Touchable>
         ))}
       </Row>
-      <Text variant="small" tone="muted" aria-live="polite">
-        {FORMAT_WORDS[value].use}
-      </Text>
+      <Note aria-live="polite">{FORMAT_WORDS[value].use}</Note>
     </Column>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
-  choices: { flexWrap: 'wrap' },
   choice: {
     flexGrow: 1,
     justifyContent: 'center',

@@ -1,20 +1,25 @@
 import { dayOf } from '@mca/core/contract/date-range';
 import { CURRENCY_FACTS } from '@mca/core/money';
-import type { StatementFormat } from '@mca/core/transactions';
+import type { StatementFormat, StatementScope } from '@mca/core/transactions';
 import { type ReactNode, useState } from 'react';
 
+import { api, MONEY, useRead } from '../../../api';
 import { SAVE_WORDS } from '../../../platform/files';
 import {
   Button,
   Column,
   DateRangeField,
+  DetailRow,
   ErrorNotice,
+  Loaded,
+  moneyText,
   type Option,
   PickerField,
   presetsOn,
+  Skeleton,
+  Tile,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { Balances } from './Balances';
 import { FormatField } from './FormatField';
 import { type StatementAccount, useSaveStatement } from './queries';
 import { accountName, FORMAT_WORDS } from './words';
@@ -65,4 +70,23 @@ function optionFor(account: StatementAccount): Option<string> {
   const title = accountName(account);
   const { flag } = CURRENCY_FACTS[account.currency];
   return { value: title, title, flag, subtitle: account.closed ? 'Closed' : undefined };
+}
+
+/** Shows that the choices are the right ones before any file is made. */
+function Balances({ scope }: { scope: StatementScope }): ReactNode {
+  const balances = useRead([MONEY, 'statement-balances', scope], () =>
+    api.GET('/v1/statements/balances', { params: { query: scope } }),
+  );
+  const money = (amountMinor: string): string => moneyText(amountMinor, scope.currency);
+  return (
+    <Loaded inline query={balances} skeleton={<Skeleton height={96} />}>
+      {({ openingMinor, closingMinor, heldMinor }) => (
+        <Tile>
+          <DetailRow label="Opening balance" value={money(openingMinor)} />
+          <DetailRow strong label="Closing balance" value={money(closingMinor)} />
+          {heldMinor !== '0' && <DetailRow label="Of which on hold" value={money(heldMinor)} />}
+        </Tile>
+      )}
+    </Loaded>
+  );
 }

@@ -1,22 +1,20 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { tagQuery } from '@mca/core/contract/tags';
 import { MAX_TAGS } from '@mca/core/transactions';
-import { useQueryClient } from '@tanstack/react-query';
 import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
-import { useForm, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 
 import { useAction } from '../../../api';
 import {
-  Button,
   Chip,
   Chips,
   Column,
   ErrorNotice,
   FormField,
+  Note,
   Sheet,
-  Text,
-  useSubmit,
+  SubmitButton,
+  useCheckedForm,
 } from '../../../ui';
 import type { Transaction } from '../../ledger/transactions';
 import { addTag, openTrip, takeTagOff } from './tags';
@@ -29,9 +27,9 @@ interface TransactionTagsProps {
 
 export function TransactionTags({ transaction, editable }: TransactionTagsProps): ReactNode {
   const { id, tags } = transaction;
-  const cache = useQueryClient();
+
   const [adding, setAdding] = useState(false);
-  const remove = useAction((tag: string) => takeTagOff(cache, id, tag));
+  const remove = useAction((tag: string, cache) => takeTagOff(cache, id, tag));
 
   return (
     <Column gap="sm" aria-live="polite">
@@ -55,9 +53,7 @@ export function TransactionTags({ transaction, editable }: TransactionTagsProps)
         )}
       </Chips>
       {tags.length >= MAX_TAGS && (
-        <Text variant="small" tone="muted">
-          A transaction can have {MAX_TAGS} tags. Remove one to add another.
-        </Text>
+        <Note>A transaction can have {MAX_TAGS} tags. Remove one to add another.</Note>
       )}
       <ErrorNotice error={remove.error} />
       {adding && <AddTagSheet transaction={transaction} onClose={() => setAdding(false)} />}
@@ -71,42 +67,26 @@ interface AddTagSheetProps {
 }
 
 function AddTagSheet({ transaction: { id, tags }, onClose }: AddTagSheetProps): ReactNode {
-  const cache = useQueryClient();
-  const form = useForm<{ tag: string }>({
-    defaultValues: { tag: '' },
-    resolver: joiResolver(tagQuery),
-  });
-  const typed = useWatch({ control: form.control, name: 'tag' });
-  const { submit, busy, error } = useSubmit(form, async ({ tag }) => {
+  const form = useCheckedForm(tagQuery, { tag: '' }, async ({ tag }, cache) => {
     await addTag(cache, id, tag);
     onClose();
   });
+  const typed = useWatch({ control: form.control, name: 'tag' });
 
   return (
     <Sheet
       title="Add a tag"
       onClose={onClose}
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button label="Add tag" busy={busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton label="Add tag" action={form} />}
     >
       <Column>
-        <FormField
-          {...TAG_INPUT}
-          autoFocus
-          control={form.control}
-          name="tag"
-          onSubmitEditing={submit}
-        />
+        <FormField {...TAG_INPUT} autoFocus form={form} name="tag" last />
         <TagSuggestions
           typed={typed}
           except={tags}
           onChoose={(tag) => {
             form.setValue('tag', tag);
-            submit();
+            form.run();
           }}
         />
       </Column>

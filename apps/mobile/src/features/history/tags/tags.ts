@@ -4,12 +4,10 @@ import {
   type QueryClient,
   useInfiniteQuery,
   type UseInfiniteQueryResult,
-  useQuery,
-  type UseQueryResult,
 } from '@tanstack/react-query';
 import { router } from 'expo-router';
 
-import { api, call, MONEY } from '../../../api';
+import { api, call, MONEY, type Read, useList } from '../../../api';
 import { recordTransaction } from '../../ledger/transactions';
 
 export type Tag = Schemas['Tag'];
@@ -17,12 +15,9 @@ export type Tag = Schemas['Tag'];
 const TAGS_PER_PAGE = 50;
 
 /** As many as an account may have, for choosing from. */
-export function useTags(): UseQueryResult<Tag[]> {
+export function useTags(): Read<Tag[]> {
   const query = { limit: MAX_ACCOUNT_TAGS };
-  return useQuery({
-    queryKey: [MONEY, 'tags', 'all'],
-    queryFn: async () => (await call(api.GET('/v1/tags', { params: { query } }))).items,
-  });
+  return useList([MONEY, 'tags', 'all'], () => api.GET('/v1/tags', { params: { query } }));
 }
 
 export function useTagPages(): UseInfiniteQueryResult<Tag[]> {

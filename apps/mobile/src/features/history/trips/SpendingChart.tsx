@@ -6,6 +6,7 @@ import {
   Column,
   DetailRow,
   moneyText,
+  Note,
   rangeText,
   Row,
   Section,
@@ -100,9 +101,7 @@ interface FigureProps {
 function Figure({ label, value, align }: FigureProps): ReactNode {
   return (
     <Column accessible grow>
-      <Text variant="small" tone="muted" align={align}>
-        {label}
-      </Text>
+      <Note align={align}>{label}</Note>
       <Text variant="strong" align={align}>
         {value}
       </Text>

@@ -1,46 +1,41 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { addDays, dayOf } from '@mca/core/contract/date-range';
 import { tagRange as tagRangeSchema } from '@mca/core/contract/tags';
-import { useQueryClient } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
-import { useForm, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 
+import { api, call, refreshMoney } from '../../../api';
 import {
-  Button,
   Column,
   DateRangeField,
-  ErrorNotice,
   FormField,
   LeaveGuard,
   Screen,
+  SubmitButton,
   Text,
-  useSubmit,
+  useCheckedForm,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import { TAG_INPUT, TagSuggestions, tripPath } from '../tags';
-import { type TagRange, tagRange } from './queries';
 
 /** A link can fill in the `tag`. */
 export function TagTripScreen(): ReactNode {
   const { tag: linkedTag = '' } = useLocalSearchParams<{ tag?: string }>();
-  const cache = useQueryClient();
+
   const timeZone = useTimeZone();
   const [destination, setDestination] = useState<string>();
   const [today] = useState(() => dayOf(Date.now(), timeZone));
-  const form = useForm<TagRange>({
-    defaultValues: { tag: linkedTag, from: addDays(today, -6), to: today },
-    resolver: joiResolver(tagRangeSchema),
-  });
-  const [tag, from, to] = useWatch({ control: form.control, name: ['tag', 'from', 'to'] });
-  const { errors, isDirty } = form.formState;
-
-  const { submit, busy, error } = useSubmit(form, async (range) => {
-    const { tag: saved, tagged, full } = await tagRange(cache, range);
+  const initial = { tag: linkedTag, from: addDays(today, -6), to: today };
+  const form = useCheckedForm(tagRangeSchema, initial, async (body, cache) => {
+    const { tag: saved, tagged, full } = await call(api.POST('/v1/tags/range', { body }));
+    void refreshMoney(cache);
     if (tagged + full === 0)
       form.setError('to', { message: 'You have no transactions on those days' });
     else setDestination(tripPath(saved) + (full > 0 ? `?full=${full}` : ''));
   });
+
+  const [tag, from, to] = useWatch({ control: form.control, name: ['tag', 'from', 'to'] });
+  const { errors, isDirty } = form.formState;
 
   // After the render that lets the guard down.
   useEffect(() => {
@@ -50,12 +45,7 @@ export function TagTripScreen(): ReactNode {
   return (
     <Screen
       title="Tag a trip"
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button needsServer label="Tag these days" busy={busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton needsServer label="Tag these days" action={form} />}
     >
       <Text tone="muted">
         Everything on these days gets the tag. Afterwards you can add it to a booking you made
@@ -74,7 +64,7 @@ export function TagTripScreen(): ReactNode {
           }}
         />
         <Column>
-          <FormField {...TAG_INPUT} control={form.control} name="tag" onSubmitEditing={submit} />
+          <FormField {...TAG_INPUT} form={form} name="tag" last />
           <TagSuggestions
             typed={tag}
             except={[tag]}

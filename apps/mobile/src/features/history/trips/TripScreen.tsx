@@ -1,33 +1,33 @@
 import { MAX_TAGS } from '@mca/core/transactions';
 import { useQueryClient } from '@tanstack/react-query';
-import { router, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
-import { refreshMoney, useAction, useOnline } from '../../../api';
+import { api, MONEY, refreshMoney, useRead } from '../../../api';
 import {
   Button,
   Column,
-  ConfirmSheet,
+  ConfirmButton,
   EmptyState,
   ListSkeleton,
   Loaded,
   Money,
   moneyText,
+  Note,
   Notice,
   Panes,
   returnToTab,
   Screen,
   Section,
   Skeleton,
-  Text,
   useGoBack,
 } from '../../../ui';
-import { TransactionRow } from '../../ledger/transactions';
+import { datedRows } from '../../ledger/transactions';
 import { useRecentTransactions } from '../list';
 import { countText } from '../tags';
 import { ByCategory, ByCurrency } from './breakdowns';
-import { removeTag, type Trip, useTrip } from './queries';
+import { removeTag, type Trip } from './queries';
 import { SpendingChart } from './SpendingChart';
 
 const LATEST_COUNT = 5;
@@ -36,14 +36,11 @@ const LATEST_COUNT = 5;
 export function TripScreen(): ReactNode {
   const { tag, full } = useLocalSearchParams<{ tag: string; full?: string }>();
   const cache = useQueryClient();
-  const query = useTrip(tag);
+  const query = useRead([MONEY, 'trip', tag], () =>
+    api.GET('/v1/trip', { params: { query: { tag } } }),
+  );
   return (
-    <Screen
-      spread
-      title={query.data?.tag ?? `#${tag}`}
-
-      onRefresh={() => refreshMoney(cache)}
-    >
+    <Screen spread title={query.data?.tag ?? `#${tag}`} onRefresh={() => refreshMoney(cache)}>
       {Number(full) > 0 && (
         <Notice
           tone="warning"
@@ -92,13 +89,9 @@ function Spending({ trip }: { trip: Trip }): ReactNode {
   return (
     <>
       <Column gap="xs">
-        <Text variant="small" tone="muted">
-          True cost{trip.simulated && ' · Simulated rates'}
-        </Text>
+        <Note>True cost{trip.simulated && ' · Simulated rates'}</Note>
         <Money fit variant="display" amountMinor={totalMinor} currency={currency} />
-        <Text variant="small" tone="muted">
-          At the rates you paid, with fees and less refunds.{pending}
-        </Text>
+        <Note>At the rates you paid, with fees and less refunds.{pending}</Note>
       </Column>
       {leftOut.length > 0 && (
         <Notice
@@ -120,11 +113,7 @@ function Latest({ tag }: { tag: string }): ReactNode {
   return (
     <Section title="Transactions" action={<Button kind="link" label="See all" onPress={seeAll} />}>
       <Loaded inline query={query}>
-        {(transactions) =>
-          transactions
-            .slice(0, LATEST_COUNT)
-            .map((one) => <TransactionRow key={one.id} dated transaction={one} />)
-        }
+        {(transactions) => datedRows(transactions.slice(0, LATEST_COUNT))}
       </Loaded>
     </Section>
   );
@@ -132,30 +121,21 @@ function Latest({ tag }: { tag: string }): ReactNode {
 
 function TagActions({ tag }: { tag: string }): ReactNode {
   const goBack = useGoBack('/trips');
-  const cache = useQueryClient();
-  const online = useOnline();
-  const [asking, setAsking] = useState(false);
-  const remove = useAction(async () => {
-    await removeTag(cache, tag);
-    goBack();
-  });
   return (
     <Column gap="sm">
       <Button
         kind="secondary"
         label="Tag more days"
-        onPress={() => router.navigate(`/tag-trip?tag=${encodeURIComponent(tag)}`)}
+        to={`/tag-trip?tag=${encodeURIComponent(tag)}`}
       />
-      <Button kind="danger" label="Remove tag" disabled={!online} onPress={() => setAsking(true)} />
-      {asking && (
-        <ConfirmSheet
-          title={`Remove ${tag}?`}
-          message="The tag comes off every transaction. The transactions stay."
-          label="Yes, remove it"
-          action={remove}
-          onClose={() => setAsking(false)}
-        />
-      )}
+      <ConfirmButton
+        onlineOnly
+        label="Remove tag"
+        question={`Remove ${tag}?`}
+        message="The tag comes off every transaction. The transactions stay."
+        answer="Yes, remove it"
+        onConfirm={(cache) => removeTag(cache, tag).then(goBack)}
+      />
     </Column>
   );
 }

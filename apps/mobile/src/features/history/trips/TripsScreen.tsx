@@ -1,5 +1,4 @@
 import { dayOf } from '@mca/core/contract/date-range';
-import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import Plane from 'lucide-react-native/icons/plane';
 import type { ReactNode } from 'react';
@@ -12,6 +11,7 @@ import {
   ErrorNotice,
   Icon,
   Loaded,
+  Note,
   rangeText,
   Row,
   Screen,
@@ -28,7 +28,7 @@ export function TripsScreen(): ReactNode {
     <Screen
       title="Trips"
       onRefresh={query.refetch}
-      footer={<Button label="Tag a trip" onPress={() => router.navigate('/tag-trip')} />}
+      footer={<Button label="Tag a trip" to="/tag-trip" />}
     >
       <Loaded query={query}>
         {(tags) =>
@@ -74,9 +74,7 @@ function TripRow({ tag, count, firstAt, lastAt }: Tag): ReactNode {
               {tag}
             </Text>
             <Text variant="small">{rangeText({ from, to })}</Text>
-            <Text variant="small" tone="muted">
-              {countText(count)}
-            </Text>
+            <Note>{countText(count)}</Note>
           </Column>
           <Icon icon={ChevronRight} tone="muted" size={20} />
         </Row>

@@ -5,7 +5,6 @@ import { View } from 'react-native';
 import {
   Avatar,
   Column,
-  CurrencyFlag,
   ListRow,
   Money,
   moneyText,
@@ -33,7 +32,7 @@ export function ByCategory({ trip: { byCategory, currency } }: { trip: Trip }): 
           <Row key={category} accessible style={styles.row}>
             {!large && <Avatar of={icon} />}
             <Column grow gap="sm">
-              <Row style={styles.figures}>
+              <Row apart wrap style={styles.figures}>
                 <Text variant="strong">{name}</Text>
                 <Money amountMinor={costMinor} currency={currency} />
               </Row>
@@ -54,7 +53,7 @@ export function ByCurrency({ trip }: { trip: Trip }): ReactNode {
       {trip.byCurrency.map(({ currency, amountMinor, costMinor }) => (
         <ListRow
           key={currency}
-          leading={<CurrencyFlag currency={currency} size={44} />}
+          currency={currency}
           title={moneyText(amountMinor, currency)}
           subtitle={CURRENCY_FACTS[currency].name}
           trailing={
@@ -72,7 +71,7 @@ export function ByCurrency({ trip }: { trip: Trip }): ReactNode {
 
 const useStyles = themedStyles((colors) => ({
   row: { paddingVertical: SPACE.sm },
-  figures: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0 },
+  figures: { rowGap: 0 },
   track: { height: 6, borderRadius: RADIUS.round, backgroundColor: colors.surface },
   fill: { height: 6, minWidth: 6, borderRadius: RADIUS.round, backgroundColor: colors.link },
 }));

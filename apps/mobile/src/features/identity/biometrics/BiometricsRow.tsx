@@ -1,7 +1,7 @@
 import { type ReactNode, useState } from 'react';
 
 import { useAction } from '../../../api';
-import { Avatar, ErrorNotice, SwitchRow } from '../../../ui';
+import { ErrorNotice, SwitchRow } from '../../../ui';
 import { PasswordSheet } from '../sign-in';
 import { useBiometrics } from './use-biometrics';
 
@@ -17,7 +17,7 @@ export function BiometricsRow(): ReactNode {
   return (
     <>
       <SwitchRow
-        leading={<Avatar of={icon} />}
+        icon={icon}
         title="Biometric unlock"
         subtitle={
           usable

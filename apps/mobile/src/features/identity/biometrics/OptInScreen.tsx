@@ -3,7 +3,7 @@ import UsersRound from 'lucide-react-native/icons/users-round';
 import type { ReactNode } from 'react';
 
 import { useAction } from '../../../api';
-import { Avatar, Button, Column, EmptyState, ErrorNotice, ListRow, Screen } from '../../../ui';
+import { Button, Column, EmptyState, ListRow, Screen, SubmitButton } from '../../../ui';
 import { useBiometrics } from './use-biometrics';
 
 interface OptInScreenProps {
@@ -24,8 +24,7 @@ export function OptInScreen({ password, onDone }: OptInScreenProps): ReactNode {
       title="Biometric unlock"
       footer={
         <>
-          <ErrorNotice error={accept.error} />
-          <Button label={`Use ${name}`} busy={accept.busy} onPress={accept.run} />
+          <SubmitButton label={`Use ${name}`} action={accept} />
           <Button kind="secondary" label="Not now" disabled={accept.busy} onPress={decline.run} />
         </>
       }
@@ -38,12 +37,12 @@ export function OptInScreen({ password, onDone }: OptInScreenProps): ReactNode {
           message="You can change this in Profile."
         />
         <ListRow
-          leading={<Avatar of={Lock} />}
+          icon={Lock}
           title="Locks by itself"
           subtitle="When you close the app, or leave it for five minutes"
         />
         <ListRow
-          leading={<Avatar of={UsersRound} />}
+          icon={UsersRound}
           title="Do you share this phone?"
           subtitle="Anyone whose face or fingerprint unlocks it will get in"
         />

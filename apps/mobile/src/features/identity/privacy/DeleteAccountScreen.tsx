@@ -1,14 +1,17 @@
 import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
+import { api, MONEY, useRead } from '../../../api';
 import { Button, Column, Heading, Loaded, Screen, Section, Text } from '../../../ui';
 import { PasswordSheet } from '../sign-in';
 import { DownloadRow } from './DownloadRow';
 import { Obstacles } from './Obstacles';
-import { deleteAccount, useAccountDeletion } from './queries';
+import { deleteAccount } from './queries';
 
 export function DeleteAccountScreen(): ReactNode {
-  const query = useAccountDeletion();
+  const query = useRead([MONEY, 'account-deletion'], () => api.GET('/v1/account/deletion'), {
+    staleTime: 0,
+  });
   const [asking, setAsking] = useState(false);
 
   return (

@@ -1,15 +1,16 @@
 import Download from 'lucide-react-native/icons/download';
 import type { ReactNode } from 'react';
 
-import { Avatar, ErrorNotice, ListRow } from '../../../ui';
-import { useDownloadData } from './queries';
+import { useAction } from '../../../api';
+import { ErrorNotice, ListRow } from '../../../ui';
+import { downloadData } from './queries';
 
 export function DownloadRow(): ReactNode {
-  const download = useDownloadData();
+  const download = useAction(downloadData);
   return (
     <>
       <ListRow
-        leading={<Avatar of={Download} />}
+        icon={Download}
         title="Download your data"
         subtitle={download.busy ? 'Making the file…' : 'Everything, in one JSON file'}
         trailing={null}

@@ -1,5 +1,5 @@
-import { wordOr } from '@mca/core/messages';
 import type { Schemas } from '@mca/core/api';
+import { wordOr } from '@mca/core/messages';
 import { router } from 'expo-router';
 import Ban from 'lucide-react-native/icons/ban';
 import Clock from 'lucide-react-native/icons/clock';
@@ -9,7 +9,7 @@ import Wallet from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
 import { NUMBER_STYLE } from '../../../platform/locale';
-import { Avatar, ListRow, returnToTab, Section } from '../../../ui';
+import { ListRow, returnToTab, Section } from '../../../ui';
 
 type Obstacle = Schemas['Obstacle'];
 
@@ -36,7 +36,8 @@ export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
         return (
           <ListRow
             key={id}
-            leading={<Avatar of={ICONS[kind]} look="warning" />}
+            icon={ICONS[kind]}
+            look="warning"
             title={wordOr(title, titleMessage, NUMBER_STYLE)}
             subtitle={advice}
             onPress={remedy && (() => remedy(id))}

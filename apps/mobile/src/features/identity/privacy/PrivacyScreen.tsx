@@ -1,8 +1,7 @@
-import { router } from 'expo-router';
 import Trash from 'lucide-react-native/icons/trash';
 import type { ReactNode } from 'react';
 
-import { Avatar, ListRow, Screen, Section, Text } from '../../../ui';
+import { ListRow, Screen, Section, Text } from '../../../ui';
 import { DownloadRow } from './DownloadRow';
 
 export function PrivacyScreen(): ReactNode {
@@ -15,10 +14,11 @@ export function PrivacyScreen(): ReactNode {
       <Section title="Your data">
         <DownloadRow />
         <ListRow
-          leading={<Avatar of={Trash} look="negative" />}
+          icon={Trash}
+          look="negative"
           title="Delete account"
           subtitle="Erase your personal data for good"
-          onPress={() => router.navigate('/privacy/delete')}
+          to="/privacy/delete"
         />
       </Section>
     </Screen>

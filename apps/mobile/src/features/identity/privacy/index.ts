@@ -1,2 +1,2 @@
 export { Obstacles } from './Obstacles';
-export { useCloseWallet, useWalletClosure } from './queries';
+export { useCloseWallet } from './queries';

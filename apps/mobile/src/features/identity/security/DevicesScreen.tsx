@@ -3,9 +3,8 @@ import { MAX_SESSIONS } from '@mca/core/limits';
 import MonitorSmartphone from 'lucide-react-native/icons/monitor-smartphone';
 import { type ReactNode, useState } from 'react';
 
-import { api, call, endSession, ignoreNotFound } from '../../../api';
+import { api, call, endSession, ignoreNotFound, useList } from '../../../api';
 import {
-  Avatar,
   Badge,
   Button,
   Column,
@@ -18,7 +17,6 @@ import {
 } from '../../../ui';
 import { useTimeZone } from '../profile';
 import { PasswordSheet } from '../sign-in';
-import { useDevices } from './queries';
 
 type Device = Schemas['Device'];
 
@@ -28,7 +26,7 @@ async function signOutEverywhere(password: string): Promise<void> {
 }
 
 export function DevicesScreen(): ReactNode {
-  const devices = useDevices();
+  const devices = useList(['devices'], () => api.GET('/v1/devices'), { staleTime: 0 });
   const [chosen, setChosen] = useState<Device | 'all'>();
   const [signedOut, setSignedOut] = useState<string>();
   const close = (): void => setChosen(undefined);
@@ -101,7 +99,7 @@ function DeviceRow({ device, onPress }: { device: Device; onPress: () => void })
     : `Last active ${dateTimeText(lastActiveAt, zone)}`;
   return (
     <ListRow
-      leading={<Avatar of={MonitorSmartphone} />}
+      icon={MonitorSmartphone}
       title={name}
       subtitle={biometrics ? `${when} · Biometrics on` : when}
       trailing={current ? <Badge tone="positive" label="This one" /> : undefined}

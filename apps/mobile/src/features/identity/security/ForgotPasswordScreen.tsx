@@ -1,19 +1,17 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { resetRequest } from '@mca/core/contract/security';
 import MailCheck from 'lucide-react-native/icons/mail-check';
 import { type ReactNode, useState } from 'react';
-import { useForm } from 'react-hook-form';
 
 import { call, publicApi } from '../../../api';
 import {
   Button,
   EMAIL_INPUT,
-  ErrorNotice,
   FormField,
   Notice,
   Screen,
+  SubmitButton,
   Text,
-  useSubmit,
+  useCheckedForm,
 } from '../../../ui';
 import { SandboxBadge, useIsSandbox } from '../../operations/service';
 import { Done } from './Done';
@@ -21,11 +19,7 @@ import { Done } from './Done';
 export function ForgotPasswordScreen(): ReactNode {
   const sandbox = useIsSandbox();
   const [sentTo, setSentTo] = useState<string>();
-  const form = useForm<{ email: string }>({
-    resolver: joiResolver(resetRequest),
-    defaultValues: { email: '' },
-  });
-  const { submit, busy, error } = useSubmit(form, async (body) => {
+  const form = useCheckedForm(resetRequest, { email: '' }, async (body) => {
     await call(publicApi.POST('/v1/auth/forgot-password', { body }));
     setSentTo(body.email);
   });
@@ -52,12 +46,7 @@ export function ForgotPasswordScreen(): ReactNode {
     <Screen
       title="Reset password"
       actions={<SandboxBadge />}
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button label="Email me a link" busy={busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton label="Email me a link" action={form} />}
     >
       <Text tone="muted">
         We'll email you a link to choose a new password. Using it signs out every device, so it also
@@ -66,12 +55,12 @@ export function ForgotPasswordScreen(): ReactNode {
       <FormField
         {...EMAIL_INPUT}
         autoFocus
-        control={form.control}
+        form={form}
         name="email"
         label="Email"
         autoComplete="username"
         enterKeyHint="send"
-        onSubmitEditing={submit}
+        last
       />
     </Screen>
   );

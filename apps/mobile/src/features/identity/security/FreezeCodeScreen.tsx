@@ -8,24 +8,23 @@ import { type ReactNode, useState } from 'react';
 import { api, call, useAction } from '../../../api';
 import { savePdf } from '../../../platform/files';
 import {
-  Avatar,
   Button,
   Column,
   dateText,
-  ErrorNotice,
   Heading,
   ListRow,
   Loaded,
+  Note,
   Notice,
   Screen,
   Section,
+  SubmitButton,
   Text,
   Tile,
   useGoBack,
 } from '../../../ui';
 import { useTimeZone } from '../profile';
 import { PasswordSheet } from '../sign-in';
-import { freezeSheet } from './freeze-sheet';
 import { useSecurity } from './queries';
 
 export function FreezeCodeScreen(): ReactNode {
@@ -56,9 +55,9 @@ export function FreezeCodeScreen(): ReactNode {
         </Text>
       </Column>
       <Section title="What it does">
-        <ListRow leading={<Avatar of={Lock} />} title="Locks your card" />
-        <ListRow leading={<Avatar of={Pause} />} title="Pauses payments" />
-        <ListRow leading={<Avatar of={LogOut} />} title="Signs out every device" />
+        <ListRow icon={Lock} title="Locks your card" />
+        <ListRow icon={Pause} title="Pauses payments" />
+        <ListRow icon={LogOut} title="Signs out every device" />
       </Section>
       <Loaded inline query={security} skeleton={<></>}>
         {({ freezeCodeCreatedAt: madeAt }) =>
@@ -92,23 +91,18 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
       title="Freeze code"
       footer={
         <>
-          <ErrorNotice error={print.error} />
-          <Button icon={Printer} label="Print" busy={print.busy} onPress={print.run} />
+          <SubmitButton icon={Printer} label="Print" action={print} />
           <Button kind="secondary" label="I've kept it" onPress={goBack} />
         </>
       }
     >
       <Notice tone="warning" message="Print this or write it down now. We can't show it again." />
       <Tile gap="md">
-        <Text variant="small" tone="muted" align="center">
-          In any browser, go to
-        </Text>
+        <Note align="center">In any browser, go to</Note>
         <Text selectable variant="strong" align="center">
           {made.url}
         </Text>
-        <Text variant="small" tone="muted" align="center">
-          and enter
-        </Text>
+        <Note align="center">and enter</Note>
         <Text selectable variant="title" align="center" maxFontSizeMultiplier={1}>
           {lines}
         </Text>
@@ -119,4 +113,22 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
       </Text>
     </Screen>
   );
+}
+
+/** A card to print. It names nobody, so whoever finds it learns nothing. */
+function freezeSheet({ code, url }: Schemas['FreezeCode']): string {
+  return `<!doctype html>
+<html lang="en">
+  <meta charset="utf-8" />
+  <title>Freeze code</title>
+  <body style="font: 11pt/1.5 Helvetica, Arial, sans-serif; color: #0E1B26">
+    <div style="width: 120mm; margin: 20mm auto; padding: 8mm; border: 1pt dashed #7A8893; border-radius: 4mm">
+      <b>Multi Currency Account</b>
+      <h1 style="margin: 2mm 0; font-size: 18pt">Lost your phone?</h1>
+      <p>In any browser, go to <b>${encodeURI(url)}</b> and enter:</p>
+      <p style="font: bold 16pt monospace">${encodeURI(code)}</p>
+      <p>It locks your card, pauses payments and signs out every device. It can't read or unlock anything. Resetting your password ends the freeze.</p>
+    </div>
+  </body>
+</html>`;
 }

@@ -1,16 +1,22 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { newPassword } from '@mca/core/contract/auth';
 import { object } from '@mca/core/contract/fields';
 import { router } from 'expo-router';
 import Unlink from 'lucide-react-native/icons/unlink';
 import { type ReactNode, useState } from 'react';
-import { useForm } from 'react-hook-form';
 
 import { call, currentSession, isRefusal, publicApi } from '../../../api';
-import { Button, EmptyState, ErrorNotice, FormField, Screen, Text, useSubmit } from '../../../ui';
+import {
+  Button,
+  EmptyState,
+  FormField,
+  NEW_PASSWORD_INPUT,
+  Screen,
+  SubmitButton,
+  Text,
+  useCheckedForm,
+} from '../../../ui';
 import { signOut } from '../sign-in';
 import { Done } from './Done';
-import { NEW_PASSWORD_FIELD } from './new-password-field';
 import { useLinkToken } from './use-link-token';
 
 const TITLE = 'New password';
@@ -23,11 +29,7 @@ export function ResetPasswordScreen(): ReactNode {
 
 function Reset({ token }: { token: string }): ReactNode {
   const [done, setDone] = useState(false);
-  const form = useForm<{ password: string }>({
-    resolver: joiResolver(schema),
-    defaultValues: { password: '' },
-  });
-  const { submit, busy, error } = useSubmit(form, async ({ password }) => {
+  const form = useCheckedForm(schema, { password: '' }, async ({ password }) => {
     await call(publicApi.POST('/v1/auth/reset-password', { body: { token, password } }));
     if (currentSession()) await signOut();
     setDone(true);
@@ -47,7 +49,7 @@ function Reset({ token }: { token: string }): ReactNode {
       </Screen>
     );
   }
-  if (token === '' || isRefusal(error, 'link_unusable')) {
+  if (token === '' || isRefusal(form.error, 'link_unusable')) {
     return (
       <Screen
         root
@@ -66,27 +68,12 @@ function Reset({ token }: { token: string }): ReactNode {
     );
   }
   return (
-    <Screen
-      root
-      title={TITLE}
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button label="Save password" busy={busy} onPress={submit} />
-        </>
-      }
-    >
+    <Screen root title={TITLE} footer={<SubmitButton label="Save password" action={form} />}>
       <Text tone="muted">
         This signs out every device. To keep your money safe, payments to new or changed bank
         details are then paused for 24 hours.
       </Text>
-      <FormField
-        {...NEW_PASSWORD_FIELD}
-        autoFocus
-        control={form.control}
-        name="password"
-        onSubmitEditing={submit}
-      />
+      <FormField {...NEW_PASSWORD_INPUT} autoFocus form={form} name="password" last />
     </Screen>
   );
 }

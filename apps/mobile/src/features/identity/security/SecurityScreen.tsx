@@ -1,19 +1,9 @@
-import { router } from 'expo-router';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import MonitorSmartphone from 'lucide-react-native/icons/monitor-smartphone';
 import Snowflake from 'lucide-react-native/icons/snowflake';
 import type { ReactNode } from 'react';
 
-import {
-  Avatar,
-  dateText,
-  dateTimeText,
-  ListRow,
-  Loaded,
-  Notice,
-  Screen,
-  Section,
-} from '../../../ui';
+import { dateText, dateTimeText, ListRow, Loaded, Notice, Screen, Section } from '../../../ui';
 import { useProfile, useTimeZone } from '../profile';
 import { useSecurity } from './queries';
 import { EmailRow } from './verification';
@@ -37,28 +27,28 @@ export function SecurityScreen(): ReactNode {
             <Section title="Signing in">
               {profile && <EmailRow email={profile.email} verified={profile.emailVerified} />}
               <ListRow
-                leading={<Avatar of={KeyRound} />}
+                icon={KeyRound}
                 title="Change password"
                 subtitle="Signs out your other devices"
-                onPress={() => router.navigate('/security/password')}
+                to="/security/password"
               />
               <ListRow
-                leading={<Avatar of={MonitorSmartphone} />}
+                icon={MonitorSmartphone}
                 title="Devices"
                 subtitle="See where you're signed in"
-                onPress={() => router.navigate('/security/devices')}
+                to="/security/devices"
               />
             </Section>
             <Section title="If you lose your phone">
               <ListRow
-                leading={<Avatar of={Snowflake} />}
+                icon={Snowflake}
                 title="Freeze code"
                 subtitle={
                   freezeCodeCreatedAt === null
                     ? 'Print one before you travel'
                     : `Made on ${dateText(freezeCodeCreatedAt, zone)}`
                 }
-                onPress={() => router.navigate('/security/freeze-code')}
+                to="/security/freeze-code"
               />
             </Section>
           </>

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import Mail from 'lucide-react-native/icons/mail';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
 import { call, isRefusal, publicApi, useAction } from '../../../api';
 import { Button, EmptyState, ErrorNotice, Screen } from '../../../ui';
@@ -10,11 +10,10 @@ import { useLinkToken } from './use-link-token';
 /** It waits for a press, since mail scanners open links. */
 export function VerifyEmailScreen(): ReactNode {
   const token = useLinkToken();
-  const [done, setDone] = useState(false);
-  const verify = useAction(async () => {
-    await call(publicApi.POST('/v1/auth/verify-email', { body: { token } }));
-    setDone(true);
-  });
+  const verify = useAction(() =>
+    call(publicApi.POST('/v1/auth/verify-email', { body: { token } })),
+  );
+  const { done } = verify;
 
   return (
     <Screen

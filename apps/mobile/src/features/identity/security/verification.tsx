@@ -1,22 +1,14 @@
 import Mail from 'lucide-react-native/icons/mail';
-import { type ReactNode, useEffect, useState } from 'react';
+import { type ReactNode, useEffect } from 'react';
 
-import { type Action, api, call, useAction } from '../../../api';
-import { Avatar, Badge, Button, ErrorNotice, ListRow, Notice } from '../../../ui';
+import { api, call, useAction } from '../../../api';
+import { Badge, Button, ErrorNotice, ListRow, Notice } from '../../../ui';
 import { useIsSandbox, useService } from '../../operations/service';
 import { useProfile } from '../profile';
 
 const CHECK_EVERY_MS = 5_000;
 
-function useResend(): Action<void> & { sent: boolean } {
-  const [sent, setSent] = useState(false);
-  const resend = useAction(async () => {
-    setSent(false);
-    await call(api.POST('/v1/auth/resend-verification'));
-    setSent(true);
-  });
-  return { ...resend, sent };
-}
+const sendLink = (): Promise<unknown> => call(api.POST('/v1/auth/resend-verification'));
 
 /** The link is opened elsewhere, so the app has to ask whether it has been. */
 function useWatchForVerification(watching: boolean): void {
@@ -32,11 +24,11 @@ function useWatchForVerification(watching: boolean): void {
 export function VerifyEmailPrompt(): ReactNode {
   const profile = useProfile().data;
   const needed = useService().data?.mode === 'live' && profile?.emailVerified === false;
-  const resend = useResend();
+  const resend = useAction(sendLink);
   useWatchForVerification(needed);
   if (!needed) return null;
 
-  const link = resend.sent ? "We've sent a new link to" : 'Open the link that we sent to';
+  const link = resend.done ? "We've sent a new link to" : 'Open the link that we sent to';
   return (
     <>
       <Notice
@@ -52,13 +44,13 @@ export function VerifyEmailPrompt(): ReactNode {
 
 export function EmailRow({ email, verified }: { email: string; verified: boolean }): ReactNode {
   const sandbox = useIsSandbox();
-  const resend = useResend();
-  useWatchForVerification(resend.sent && !verified);
+  const resend = useAction(sendLink);
+  useWatchForVerification(resend.done && !verified);
   const where = sandbox ? "It is printed on the server's console." : 'Check your email.';
   return (
     <>
       <ListRow
-        leading={<Avatar of={Mail} />}
+        icon={Mail}
         brief
         title={verified ? 'Email' : 'Email not verified'}
         subtitle={email}
@@ -70,7 +62,7 @@ export function EmailRow({ email, verified }: { email: string; verified: boolean
           )
         }
       />
-      {resend.sent && !verified && <Notice tone="positive" message={`Link sent. ${where}`} />}
+      {resend.done && !verified && <Notice tone="positive" message={`Link sent. ${where}`} />}
       <ErrorNotice error={resend.error} />
     </>
   );

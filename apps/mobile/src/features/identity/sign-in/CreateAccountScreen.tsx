@@ -1,48 +1,35 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { COUNTRIES } from '@mca/core/bank-details';
 import { registration } from '@mca/core/contract/auth';
-import { MIN_PASSWORD_LENGTH } from '@mca/core/limits';
-import type { Currency } from '@mca/core/money';
 import { type ReactNode, useRef } from 'react';
-import { Controller, useForm } from 'react-hook-form';
 
 import { call, isRefusal, publicApi } from '../../../api';
 import { deviceTimeZone, REGION } from '../../../platform/locale';
 import {
-  Button,
   Column,
   currencyOptions,
   EMAIL_INPUT,
-  ErrorNotice,
   FormField,
-  PickerField,
+  FormPicker,
+  NEW_PASSWORD_INPUT,
   Screen,
-  useSubmit,
+  SubmitButton,
+  useCheckedForm,
 } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
-import { type Credentials, signIn } from './sign-in';
-
-interface Registration extends Credentials {
-  name: string;
-  baseCurrency: Currency;
-  timeZone: string;
-}
+import { signIn } from './sign-in';
 
 export function CreateAccountScreen(): ReactNode {
-  const form = useForm<Registration>({
-    resolver: joiResolver(registration),
-    defaultValues: {
-      name: '',
-      email: '',
-      password: '',
-      baseCurrency: COUNTRIES.find(({ code }) => code === REGION)?.currency ?? 'GBP',
-      timeZone: deviceTimeZone(),
-    },
-  });
+  const initial = {
+    name: '',
+    email: '',
+    password: '',
+    baseCurrency: COUNTRIES.find(({ code }) => code === REGION)?.currency ?? 'GBP',
+    timeZone: deviceTimeZone(),
+  };
 
   // After a lost answer or a failed sign-in, the next try must not be told that the address is taken.
   const perhapsRegistered = useRef<string>(undefined);
-  const { submit, busy, error } = useSubmit(form, async (body) => {
+  const form = useCheckedForm(registration, initial, async (body) => {
     try {
       await call(publicApi.POST('/v1/auth/register', { body }));
       perhapsRegistered.current = body.email;
@@ -59,52 +46,40 @@ export function CreateAccountScreen(): ReactNode {
     <Screen
       title="Create account"
       actions={<SandboxBadge />}
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button label="Create account" busy={busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton label="Create account" action={form} />}
     >
       <Column gap="xs">
         <FormField
           autoFocus
-          control={form.control}
+          form={form}
           name="name"
           label="Full name"
           autoComplete="name"
           autoCapitalize="words"
-          onSubmitEditing={() => form.setFocus('email')}
+          next="email"
         />
         <FormField
           {...EMAIL_INPUT}
-          control={form.control}
+          form={form}
           name="email"
           label="Email"
           autoComplete="email"
-          onSubmitEditing={() => form.setFocus('password')}
+          next="password"
         />
         <FormField
-          secureTextEntry
-          control={form.control}
+          {...NEW_PASSWORD_INPUT}
+          form={form}
           name="password"
           label="Password"
-          hint={`At least ${MIN_PASSWORD_LENGTH} characters. A few words work well.`}
-          autoComplete="new-password"
-          onSubmitEditing={submit}
+
+          last
         />
-        <Controller
-          control={form.control}
+        <FormPicker
+          form={form}
           name="baseCurrency"
-          render={({ field }) => (
-            <PickerField
-              label="Base currency"
-              hint="For your total, and your card's main currency."
-              options={currencyOptions()}
-              value={field.value}
-              onChange={field.onChange}
-            />
-          )}
+          label="Base currency"
+          hint="For your total, and your card's main currency."
+          options={currencyOptions()}
         />
       </Column>
     </Screen>

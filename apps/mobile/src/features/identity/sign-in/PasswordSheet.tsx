@@ -1,17 +1,7 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { passwordOnly } from '@mca/core/contract/security';
 import type { ReactNode } from 'react';
-import { useForm } from 'react-hook-form';
 
-import {
-  Button,
-  ErrorNotice,
-  FormField,
-  PASSWORD_INPUT,
-  Sheet,
-  Text,
-  useSubmit,
-} from '../../../ui';
+import { FormField, PASSWORD_INPUT, Sheet, SubmitButton, Text, useCheckedForm } from '../../../ui';
 
 interface PasswordSheetProps {
   title: string;
@@ -26,11 +16,7 @@ interface PasswordSheetProps {
 /** Asks for the password before something that a thief with an open phone mustn't do. */
 export function PasswordSheet(props: PasswordSheetProps): ReactNode {
   const { title, message, label, onConfirm, onClose } = props;
-  const form = useForm<{ password: string }>({
-    resolver: joiResolver(passwordOnly),
-    defaultValues: { password: '' },
-  });
-  const { submit, busy, error } = useSubmit(form, async ({ password }) => {
+  const form = useCheckedForm(passwordOnly, { password: '' }, async ({ password }) => {
     await onConfirm(password);
     onClose();
   });
@@ -38,23 +24,11 @@ export function PasswordSheet(props: PasswordSheetProps): ReactNode {
   return (
     <Sheet
       title={title}
-      onClose={() => (busy ? undefined : onClose())}
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button label={label} busy={busy} onPress={submit} />
-        </>
-      }
+      onClose={() => (form.busy ? undefined : onClose())}
+      footer={<SubmitButton label={label} action={form} />}
     >
       <Text tone="muted">{message}</Text>
-      <FormField
-        {...PASSWORD_INPUT}
-        autoFocus
-        control={form.control}
-        name="password"
-        label="Password"
-        onSubmitEditing={submit}
-      />
+      <FormField {...PASSWORD_INPUT} autoFocus form={form} name="password" label="Password" last />
     </Sheet>
   );
 }

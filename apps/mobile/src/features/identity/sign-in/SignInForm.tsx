@@ -1,21 +1,18 @@
-import { joiResolver } from '@hookform/resolvers/joi';
 import { credentials } from '@mca/core/contract/auth';
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
-import { useForm } from 'react-hook-form';
 
 import {
   Button,
   Column,
   EMAIL_INPUT,
-  ErrorNotice,
   FormField,
   PASSWORD_INPUT,
   Screen,
-  useSubmit,
+  SubmitButton,
+  useCheckedForm,
 } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
-import { type Credentials, signIn } from './sign-in';
+import { signIn } from './sign-in';
 
 interface SignInFormProps {
   /** With nothing behind it, as at the biometric gate. */
@@ -27,48 +24,35 @@ interface SignInFormProps {
 }
 
 export function SignInForm({ root = false, notice, children }: SignInFormProps): ReactNode {
-  const form = useForm<Credentials>({
-    resolver: joiResolver(credentials),
-    defaultValues: { email: '', password: '' },
-  });
-  const { submit, busy, error } = useSubmit(form, signIn);
+  const form = useCheckedForm(credentials, { email: '', password: '' }, signIn);
 
   return (
     <Screen
       root={root}
       title="Sign in"
       actions={<SandboxBadge />}
-      footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button label="Sign in" busy={busy} onPress={submit} />
-        </>
-      }
+      footer={<SubmitButton label="Sign in" action={form} />}
     >
       {notice}
       <Column gap="xs">
         <FormField
           {...EMAIL_INPUT}
           autoFocus={!root}
-          control={form.control}
+          form={form}
           name="email"
           label="Email"
           autoComplete="username"
-          onSubmitEditing={() => form.setFocus('password')}
+          next="password"
         />
         <FormField
           {...PASSWORD_INPUT}
-          control={form.control}
+          form={form}
           name="password"
           label="Password"
           enterKeyHint="go"
-          onSubmitEditing={submit}
+          last
         />
-        <Button
-          kind="link"
-          label="Forgot your password?"
-          onPress={() => router.navigate('/forgot-password')}
-        />
+        <Button kind="link" label="Forgot your password?" to="/forgot-password" />
         {children}
       </Column>
     </Screen>

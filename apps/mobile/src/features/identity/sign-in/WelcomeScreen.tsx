@@ -1,5 +1,4 @@
 import { MAX_WALLETS } from '@mca/core/limits';
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { call, publicApi, useAction } from '../../../api';
@@ -27,8 +26,8 @@ export function WelcomeScreen(): ReactNode {
       footer={
         <>
           <ErrorNotice error={sample.error} />
-          <Button label="Create account" onPress={() => router.navigate('/create-account')} />
-          <Button kind="secondary" label="Sign in" onPress={() => router.navigate('/sign-in')} />
+          <Button label="Create account" to="/create-account" />
+          <Button kind="secondary" label="Sign in" to="/sign-in" />
           {sandbox && (
             <Button
               kind="link"

@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import Clock from 'lucide-react-native/icons/clock';
 import type { ReactNode } from 'react';
 
@@ -18,9 +17,7 @@ export function UnansweredNotices(): ReactNode {
           icon={Clock}
           message={`Pending check: ${summaryOf(movement)}`}
           detail="It may have gone through, so don't make it again."
-          action={
-            <Button kind="link" label="View" onPress={() => router.navigate(`/result/${id}`)} />
-          }
+          action={<Button kind="link" label="View" to={`/result/${id}`} />}
         />
       ))}
       <LateAcceptances />

@@ -1,4 +1,3 @@
-export { FeeSum } from './FeeSum';
 export type { Unanswered } from './journal';
 export { type LateAnswer, useTakenLateAnswer } from './late-answers';
 export { LateRefusals } from './LateAnswerNotices';
@@ -9,7 +8,7 @@ export {
   type MovementInput,
   type MovementRequest,
 } from './movement';
-export { MovementScreen } from './MovementScreen';
+export { FeeSum, MovementScreen } from './MovementScreen';
 export { useDiscard, useIsMissing, useUnanswered, useUnansweredWatcher } from './unanswered';
 export { UnansweredNotices } from './UnansweredNotices';
 export { useIsSending } from './use-attempt';

@@ -5,11 +5,18 @@ import {
   useQuery,
   useQueryClient,
   type UseQueryOptions,
-  type UseQueryResult,
 } from '@tanstack/react-query';
 import { useState } from 'react';
 
-import { type Action, api, call, currentSession, isRefusal, useAction } from '../../../api';
+import {
+  type Action,
+  api,
+  call,
+  currentSession,
+  isRefusal,
+  type Read,
+  useAction,
+} from '../../../api';
 import { useGoBack } from '../../../ui';
 import { fetchTransaction, recordTransaction, type Transaction } from '../transactions';
 import { type Journal, journalOf, type Unanswered } from './journal';
@@ -24,7 +31,7 @@ export function useJournal(): Journal {
   return useState(() => journalOf(currentSession()?.userId ?? 'nobody'))[0];
 }
 
-export function useUnanswered(): UseQueryResult<Unanswered[]> {
+export function useUnanswered(): Read<Unanswered[]> {
   const journal = useJournal();
   return useQuery({
     queryKey: UNANSWERED_KEY,
@@ -113,9 +120,8 @@ export function useIsMissing(entry: Unanswered): boolean {
 /** Has the server retire the id. If it landed in the meantime, shows the transaction instead. */
 export function useDiscard({ id, movement }: Unanswered): Action<void> {
   const goBack = useGoBack();
-  const cache = useQueryClient();
   const journal = useJournal();
-  return useAction(async () => {
+  return useAction(async (_, cache) => {
     try {
       await call(api.POST('/v1/transactions/{id}/discard', { params: { path: { id } } }));
     } catch (error) {

@@ -43,10 +43,9 @@ export function useMovement(): Action<MovementInput> {
 
 /** Sends the same id again. A refusal leaves it unanswered, since the first try could still land. */
 export function useRetry(id: string): Action<MovementInput> {
-  const cache = useQueryClient();
   const journal = useJournal();
   const attempt = useAttempt({ isRetry: true });
-  return useAction(async (input) =>
+  return useAction(async (input, cache) =>
     settle(cache, journal, input.movement, await attempt(id, input)),
   );
 }

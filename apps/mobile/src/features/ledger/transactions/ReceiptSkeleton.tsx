@@ -1,12 +1,11 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { Column, Skeleton } from '../../../ui';
 
 /** The shape of one transaction: its mark, its amount and its sum. */
 export function ReceiptSkeleton(): ReactNode {
   return (
-    <Column gap="lg" style={styles.receipt}>
+    <Column gap="lg" centred>
       <Skeleton height={64} width={64} />
       <Skeleton height={40} width={160} />
       <Skeleton height={16} width={112} />
@@ -14,5 +13,3 @@ export function ReceiptSkeleton(): ReactNode {
     </Column>
   );
 }
-
-const styles = StyleSheet.create({ receipt: { alignItems: 'center' } });

@@ -53,6 +53,11 @@ export const TransactionRow = memo(function TransactionRow({
   );
 });
 
+/** A few rows, for a section with no day headings. */
+export function datedRows(transactions: readonly Transaction[]): ReactNode {
+  return transactions.map((one) => <TransactionRow key={one.id} dated transaction={one} />);
+}
+
 const styles = StyleSheet.create({
   amounts: { alignItems: 'flex-end' },
   undone: { textDecorationLine: 'line-through' },

@@ -14,4 +14,4 @@ export {
   type Transaction,
   transactionKey,
 } from './transaction';
-export { TransactionRow } from './TransactionRow';
+export { datedRows, TransactionRow } from './TransactionRow';

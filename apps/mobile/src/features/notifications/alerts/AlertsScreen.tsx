@@ -2,16 +2,7 @@ import ChartLine from 'lucide-react-native/icons/chart-line';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import type { ReactNode } from 'react';
 
-import {
-  Avatar,
-  ListRow,
-  ListSkeleton,
-  Loaded,
-  returnToTab,
-  Screen,
-  Section,
-  Text,
-} from '../../../ui';
+import { ListRow, Loaded, Note, returnToTab, Screen, Section } from '../../../ui';
 import { useProfile } from '../../identity/profile';
 import { useCardAvailable } from '../../operations/service';
 import { useWallets } from '../../wallets/balances';
@@ -23,7 +14,7 @@ export function AlertsScreen(): ReactNode {
   const channels = useChannels();
   return (
     <Screen title="Alerts">
-      <Loaded query={channels} skeleton={<ListSkeleton rows={6} />}>
+      <Loaded query={channels} rows={6}>
         {(chosen) => (
           <>
             <Section title="How you hear">
@@ -43,9 +34,7 @@ function LargeTransactions(): ReactNode {
   const held = useWallets().data?.map(({ currency }) => currency) ?? [];
   return (
     <Section title="Large transactions">
-      <Text variant="small" tone="muted">
-        Hear about anything above an amount you set.
-      </Text>
+      <Note>Hear about anything above an amount you set.</Note>
       <ThresholdRows
         anyCurrency
         kind="largeTransaction"
@@ -61,14 +50,14 @@ function OtherAlerts(): ReactNode {
     <Section title="Other alerts">
       {cardAvailable && (
         <ListRow
-          leading={<Avatar of={CreditCard} />}
+          icon={CreditCard}
           title="Low card balance"
           subtitle="Set an amount on your card"
           onPress={() => returnToTab('/card')}
         />
       )}
       <ListRow
-        leading={<Avatar of={ChartLine} />}
+        icon={ChartLine}
         title="Rate alerts"
         subtitle="Set a target on a pair you follow"
         onPress={() => returnToTab('/rates')}

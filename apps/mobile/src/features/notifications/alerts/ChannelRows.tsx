@@ -1,9 +1,8 @@
-import type { LucideIcon } from 'lucide-react-native';
 import Mail from 'lucide-react-native/icons/mail';
 import Smartphone from 'lucide-react-native/icons/smartphone';
-import { type ReactNode, useState } from 'react';
+import { type ComponentProps, type ReactNode, useState } from 'react';
 
-import { Avatar, Button, ErrorNotice, Notice, SwitchRow } from '../../../ui';
+import { Button, ErrorNotice, Notice, SwitchRow } from '../../../ui';
 import { useProfile } from '../../identity/profile';
 import { askForPush, registerDevice, usePushStatus } from './push-registration';
 import { type Channel, type Channels, useSaveChannel } from './queries';
@@ -33,17 +32,13 @@ export function ChannelRows({ channels }: { channels: Channels }): ReactNode {
   );
 }
 
-interface ChannelSwitchProps {
+interface ChannelSwitchProps extends Omit<ComponentProps<typeof SwitchRow>, 'value' | 'onChange'> {
   channel: Channel;
   on: boolean;
-  icon: LucideIcon;
-  title: string;
-  subtitle: string | undefined;
-  brief?: boolean;
 }
 
 /** Moves at once, and goes back with an error if the server doesn't take it. */
-function ChannelSwitch({ channel, on, icon, ...words }: ChannelSwitchProps): ReactNode {
+function ChannelSwitch({ channel, on, ...words }: ChannelSwitchProps): ReactNode {
   const save = useSaveChannel(channel);
   const [wanted, setWanted] = useState(on);
 
@@ -57,7 +52,7 @@ function ChannelSwitch({ channel, on, icon, ...words }: ChannelSwitchProps): Rea
     <>
       <SwitchRow
         {...words}
-        leading={<Avatar of={icon} />}
+
         value={save.busy ? wanted : on}
         onChange={change}
       />

@@ -2,16 +2,7 @@ import { type Currency, CURRENCY_FACTS } from '@mca/core/money';
 import Plus from 'lucide-react-native/icons/plus';
 import { type ReactNode, useState } from 'react';
 
-import {
-  Avatar,
-  Column,
-  CurrencyFlag,
-  currencyOptions,
-  ListRow,
-  ListSkeleton,
-  Loaded,
-  moneyText,
-} from '../../../ui';
+import { Column, currencyOptions, ListRow, Loaded, moneyText, Section } from '../../../ui';
 import { type ThresholdKind, useThresholds } from './queries';
 import { ThresholdSheet } from './ThresholdSheet';
 
@@ -38,17 +29,13 @@ export function ThresholdRows({ kind, currencies, anyCurrency }: ThresholdRowsPr
 
   return (
     <>
-      <Loaded
-        inline
-        query={query}
-        skeleton={<ListSkeleton rows={Math.max(currencies.length, 1)} />}
-      >
+      <Loaded inline query={query} rows={Math.max(currencies.length, 1)}>
         {() => (
           <Column>
             {listed.map((currency) => (
               <ListRow
                 key={currency}
-                leading={<CurrencyFlag currency={currency} size={44} />}
+                currency={currency}
                 title={CURRENCY_FACTS[currency].name}
                 subtitle={stateOf(currency)}
                 subtitleTone={thresholds.has(currency) ? 'positive' : 'muted'}
@@ -57,7 +44,7 @@ export function ThresholdRows({ kind, currencies, anyCurrency }: ThresholdRowsPr
             ))}
             {anyCurrency && others.length > 0 && (
               <ListRow
-                leading={<Avatar of={Plus} />}
+                icon={Plus}
                 title="Another currency"
                 onPress={() => setEditing(others[0]?.value)}
               />
@@ -75,5 +62,14 @@ export function ThresholdRows({ kind, currencies, anyCurrency }: ThresholdRowsPr
         />
       )}
     </>
+  );
+}
+
+/** A section for the Card screen, with a threshold for each of the card's currencies. */
+export function LowBalanceSetting({ currencies }: { currencies: readonly Currency[] }): ReactNode {
+  return (
+    <Section title="Low-balance alert">
+      <ThresholdRows kind="lowBalance" currencies={currencies} />
+    </Section>
   );
 }

@@ -4,10 +4,8 @@ import type { ReactNode } from 'react';
 import {
   AmountPanel,
   Button,
-  CurrencyButton,
-  CurrencyPill,
+  type CurrencyChoice,
   ErrorNotice,
-  type Option,
   Sheet,
   useAmount,
 } from '../../../ui';
@@ -33,7 +31,7 @@ interface ThresholdSheetProps {
   /** Undefined while the alert is off. */
   thresholdMinor: string | undefined;
   /** Lets the user choose the currency too. */
-  choice?: { options: readonly Option<Currency>[]; onChange: (currency: Currency) => void };
+  choice?: CurrencyChoice;
   onClose: () => void;
 }
 
@@ -79,13 +77,7 @@ export function ThresholdSheet({
         currency={currency}
         entry={entry}
         hint={detail}
-        pill={
-          choice ? (
-            <CurrencyButton label="Currency" value={currency} {...choice} />
-          ) : (
-            <CurrencyPill currency={currency} />
-          )
-        }
+        choice={choice}
         onSubmit={submit}
       />
     </Sheet>

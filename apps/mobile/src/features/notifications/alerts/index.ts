@@ -1,4 +1,4 @@
-export { LowBalanceSetting } from './LowBalanceSetting';
 export { useOfferPush, usePushRegistration } from './push-registration';
-export { useNumberStyleForAlerts } from './use-number-style';
 export { useThresholds } from './queries';
+export { LowBalanceSetting } from './ThresholdRows';
+export { useNumberStyleForAlerts } from './use-number-style';

@@ -1,8 +1,7 @@
 import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
-import { useQuery, useQueryClient, type UseQueryResult } from '@tanstack/react-query';
 
-import { type Action, api, call, KEPT_OFFLINE, useAction } from '../../../api';
+import { type Action, api, call, KEPT_OFFLINE, type Read, useAction, useRead } from '../../../api';
 
 type Thresholds = Schemas['AlertThresholds'];
 export type ThresholdKind = keyof Thresholds;
@@ -17,12 +16,8 @@ const THRESHOLD_PATHS = {
   largeTransaction: '/v1/alert-thresholds/large-transaction',
 } as const;
 
-export function useThresholds(): UseQueryResult<Thresholds> {
-  return useQuery({
-    queryKey: THRESHOLDS_KEY,
-    queryFn: () => call(api.GET('/v1/alert-thresholds')),
-    ...KEPT_OFFLINE,
-  });
+export function useThresholds(): Read<Thresholds> {
+  return useRead(THRESHOLDS_KEY, () => api.GET('/v1/alert-thresholds'), KEPT_OFFLINE);
 }
 
 /** Null turns the alert off. */
@@ -31,21 +26,19 @@ export function useSaveThreshold(
   currency: Currency,
   onSaved: () => void,
 ): Action<bigint | null> {
-  const cache = useQueryClient();
-  return useAction(async (thresholdMinor) => {
+  return useAction(async (thresholdMinor, cache) => {
     const body = { currency, thresholdMinor: thresholdMinor?.toString() ?? null };
     cache.setQueryData(THRESHOLDS_KEY, await call(api.PUT(THRESHOLD_PATHS[kind], { body })));
     onSaved();
   });
 }
 
-export function useChannels(): UseQueryResult<Channels> {
-  return useQuery({ queryKey: CHANNELS_KEY, queryFn: () => call(api.GET('/v1/alert-channels')) });
+export function useChannels(): Read<Channels> {
+  return useRead(CHANNELS_KEY, () => api.GET('/v1/alert-channels'));
 }
 
 export function useSaveChannel(channel: Channel): Action<boolean> {
-  const cache = useQueryClient();
-  return useAction(async (on) => {
+  return useAction(async (on, cache) => {
     const saved = await call(api.PATCH('/v1/alert-channels', { body: { [channel]: on } }));
     // Only this channel, since the other's switch may have been answered in the meantime.
     cache.setQueryData<Channels>(CHANNELS_KEY, (known) => ({ ...saved, ...known, [channel]: on }));

@@ -7,7 +7,7 @@ import Undo2 from 'lucide-react-native/icons/undo-2';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Avatar, Column, type Look, Row, Text, useIsLargeText } from '../../../ui';
+import { Avatar, Column, type Look, Note, Row, Text, useIsLargeText } from '../../../ui';
 import type { Notification } from './queries';
 
 const KINDS: Record<Notification['kind'], { icon: LucideIcon; look: Look }> = {
@@ -35,9 +35,7 @@ export function AlertSummary({ alert, when, trailing }: AlertSummaryProps): Reac
       {!large && <Avatar of={icon} look={unread ? look : 'neutral'} />}
       <Column grow>
         <Text variant={unread ? 'strong' : 'body'}>{alert.title}</Text>
-        <Text variant="small" tone="muted">
-          {alert.body}
-        </Text>
+        <Note>{alert.body}</Note>
         {when !== undefined && (
           <Text variant="caption" tone="muted" style={styles.when}>
             {when}

@@ -7,7 +7,6 @@ import { FlatList, View } from 'react-native';
 import {
   Button,
   EmptyState,
-  ErrorNotice,
   ErrorState,
   IconButton,
   ListSkeleton,
@@ -15,6 +14,7 @@ import {
   RADIUS,
   Screen,
   SPACE,
+  SubmitButton,
   themedStyles,
   Touchable,
   useDayWords,
@@ -44,15 +44,11 @@ export function InboxScreen(): ReactNode {
       footer={
         newest &&
         unreadCount > 0 && (
-          <>
-            <ErrorNotice error={markAllRead.error} />
-            <Button
-              kind="secondary"
-              label="Mark all as read"
-              busy={markAllRead.busy}
-              onPress={() => markAllRead.run(newest.id)}
-            />
-          </>
+          <SubmitButton
+            kind="secondary"
+            label="Mark all as read"
+            action={{ ...markAllRead, run: () => markAllRead.run(newest.id) }}
+          />
         )
       }
     >

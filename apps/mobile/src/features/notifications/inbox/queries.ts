@@ -1,10 +1,6 @@
-import { wordAlert } from '@mca/core/messages';
 import type { Schemas } from '@mca/core/api';
-import {
-  useInfiniteQuery,
-  type UseInfiniteQueryResult,
-  useQueryClient,
-} from '@tanstack/react-query';
+import { wordAlert } from '@mca/core/messages';
+import { useInfiniteQuery, type UseInfiniteQueryResult } from '@tanstack/react-query';
 
 import { type Action, api, call, useAction } from '../../../api';
 import { NUMBER_STYLE } from '../../../platform/locale';
@@ -31,8 +27,7 @@ export function useInbox(): UseInfiniteQueryResult<Notification[]> {
 
 /** Takes the id of the newest alert on show. */
 export function useMarkAllRead(): Action<string> {
-  const cache = useQueryClient();
-  return useAction(async (id) => {
+  return useAction(async (id, cache) => {
     await call(api.POST('/v1/notifications/{id}/read-through', { params: { path: { id } } }));
     await refreshActivity(cache);
   });

@@ -1,8 +1,7 @@
-import { router } from 'expo-router';
 import FlaskConical from 'lucide-react-native/icons/flask-conical';
 import type { ReactNode } from 'react';
 
-import { Avatar, ListRow } from '../../../ui';
+import { ListRow } from '../../../ui';
 import { useIsSandbox } from './queries';
 
 /** The way to the Sandbox screen, on a server that has one. */
@@ -10,10 +9,10 @@ export function SandboxRow(): ReactNode {
   return (
     useIsSandbox() && (
       <ListRow
-        leading={<Avatar of={FlaskConical} />}
+        icon={FlaskConical}
         title="Sandbox"
         subtitle="Test your card, read your emails"
-        onPress={() => router.navigate('/sandbox')}
+        to="/sandbox"
       />
     )
   );

@@ -1,12 +1,9 @@
 import type { Schemas } from '@mca/core/api';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { call, KEPT_OFFLINE, publicApi } from '../../../api';
+import { KEPT_OFFLINE, publicApi, type Read, useRead } from '../../../api';
 
-export function useService(): UseQueryResult<Schemas['Service']> {
-  return useQuery({
-    queryKey: ['service'],
-    queryFn: () => call(publicApi.GET('/v1/service')),
+export function useService(): Read<Schemas['Service']> {
+  return useRead(['service'], () => publicApi.GET('/v1/service'), {
     ...KEPT_OFFLINE,
     staleTime: 10 * 60_000,
   });

@@ -11,14 +11,12 @@ export function PayeeDetails({ payee }: { payee: Payee }): ReactNode {
     <>
       <DetailRow label="To" value={name} />
       <DetailRow label="Account" value={formatAccountNumber(accountNumber, country)} />
-      {bankCode !== null && (
-        <DetailRow
-          label={bankFormOf(country, accountNumber).bankCode.label}
-          value={formatBankCode(payee)}
-        />
-      )}
-      {town !== null && <DetailRow label="Town" value={town} />}
-      {purpose && <DetailRow label="Purpose" value={PURPOSES[purpose]} />}
+      <DetailRow
+        label={bankFormOf(country, accountNumber).bankCode.label}
+        value={bankCode && formatBankCode(payee)}
+      />
+      <DetailRow label="Town" value={town} />
+      <DetailRow label="Purpose" value={purpose && PURPOSES[purpose]} />
     </>
   );
 }

@@ -1,10 +1,8 @@
 import { formatAccountNumber } from '@mca/core/bank-details';
-import { useQueryClient } from '@tanstack/react-query';
 import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
-import { useAction } from '../../../api';
-import { Button, ConfirmSheet, useGoBack } from '../../../ui';
+import { ConfirmButton, useGoBack } from '../../../ui';
 import { MissingPayee } from './MissingPayee';
 import { PayeeForm } from './PayeeForm';
 import { deletePayee, usePayees } from './queries';
@@ -13,15 +11,11 @@ const TITLE = 'Edit payee';
 
 export function EditPayeeScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const cache = useQueryClient();
+
   const goBack = useGoBack('/payees');
   const payee = usePayees().data?.find((candidate) => candidate.id === id);
-  const [asking, setAsking] = useState(false);
+
   const [deleted, setDeleted] = useState(false);
-  const remove = useAction(async () => {
-    await deletePayee(cache, id);
-    setDeleted(true);
-  });
 
   if (deleted) return <BackToPayees />;
   if (payee === undefined) return <MissingPayee title={TITLE} />;
@@ -41,16 +35,13 @@ export function EditPayeeScreen(): ReactNode {
       }}
       onSaved={goBack}
     >
-      <Button kind="danger" label="Delete payee" onPress={() => setAsking(true)} />
-      {asking && (
-        <ConfirmSheet
-          title={`Delete ${payee.name}?`}
-          message="Payments that you have already made stay in your history."
-          label="Yes, delete"
-          action={remove}
-          onClose={() => setAsking(false)}
-        />
-      )}
+      <ConfirmButton
+        label="Delete payee"
+        question={`Delete ${payee.name}?`}
+        message="Payments that you have already made stay in your history."
+        answer="Yes, delete"
+        onConfirm={(cache) => deletePayee(cache, id).then(() => setDeleted(true))}
+      />
     </PayeeForm>
   );
 }

@@ -1,25 +1,23 @@
-import { joiResolver } from '@hookform/resolvers/joi';
-import { bankFormOf, checkBankDetails, COUNTRIES } from '@mca/core/bank-details';
+import { type BankField, bankFormOf, checkBankDetails, COUNTRIES } from '@mca/core/bank-details';
 import { payeeDetails } from '@mca/core/contract/payees';
-import { useQueryClient } from '@tanstack/react-query';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
-import { Controller, useForm } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
+import type { TextInputProps } from 'react-native';
 
 import { newId } from '../../../platform/random';
 import {
-  Button,
   Column,
   currencyOptions,
   EMAIL_INPUT,
-  ErrorNotice,
+  type Form,
   FormField,
+  FormPicker,
   LeaveGuard,
-  PickerField,
   Screen,
-  useSubmit,
+  SubmitButton,
+  useCheckedForm,
 } from '../../../ui';
 import { useWallets } from '../../wallets/balances';
-import { BankFields } from './BankFields';
 import { type Payee, type PayeeDetails, savePayee } from './queries';
 import { checkRouteFields, RouteFields } from './RouteFields';
 
@@ -46,18 +44,11 @@ export function PayeeForm({
   onSaved,
   children,
 }: PayeeFormProps): ReactNode {
-  const cache = useQueryClient();
   const wallets = useWallets();
   // Kept for every try, so that saving again after a lost answer adds no second payee.
   const [target] = useState(() => ({ id: stored?.id ?? newId(), isNew: stored === undefined }));
   const [saved, setSaved] = useState<Payee>();
-  const form = useForm<PayeeDetails>({
-    resolver: joiResolver(payeeDetails),
-    defaultValues: initial,
-  });
-  const { control, formState } = form;
-
-  const { submit, busy, error } = useSubmit(form, async (values) => {
+  const form = useCheckedForm(payeeDetails, initial, async (values, cache) => {
     // A code typed for another country may still be in a field that is no longer shown.
     const shown = bankFormOf(values.country, values.accountNumber).bankCode.need !== 'absent';
     const bank = checkBankDetails({ ...values, bankCode: shown ? values.bankCode : null });
@@ -80,71 +71,89 @@ export function PayeeForm({
     <Screen
       title={title}
       footer={
-        <>
-          <ErrorNotice error={error} />
-          <Button
-            needsServer
-            label="Save payee"
-            busy={busy || saved !== undefined}
-            onPress={submit}
-          />
-        </>
+        <SubmitButton
+          needsServer
+          label="Save payee"
+          action={form}
+          busy={form.busy || saved !== undefined}
+        />
       }
     >
       <Column gap="xs">
         <FormField
           autoFocus={target.isNew}
-          control={control}
+          form={form}
           name="name"
           label="Name"
           hint="As it appears on their account"
           autoCapitalize="words"
           autoComplete="off"
         />
-        <Controller
-          control={control}
+        <FormPicker
+          form={form}
           name="country"
-          render={({ field, fieldState }) => (
-            <PickerField
-              label="Country"
-              hint="Where their bank is"
-              options={COUNTRY_OPTIONS}
-              value={field.value}
-              error={fieldState.error?.message}
-              onChange={(country) => {
-                field.onChange(country);
-                suggestCurrency(country);
-              }}
-            />
-          )}
+          label="Country"
+          hint="Where their bank is"
+          options={COUNTRY_OPTIONS}
+          onChosen={suggestCurrency}
         />
-        <Controller
-          control={control}
+        <FormPicker
+          form={form}
           name="currency"
-          render={({ field, fieldState }) => (
-            <PickerField
-              label="Currency"
-              hint="What they get paid in"
-              options={currencyOptions(wallets.data)}
-              value={field.value}
-              error={fieldState.error?.message}
-              onChange={field.onChange}
-            />
-          )}
+          label="Currency"
+          hint="What they get paid in"
+          options={currencyOptions(wallets.data)}
         />
-        <BankFields control={control} />
-        <RouteFields control={control} stored={stored} />
+        <BankFields form={form} />
+        <RouteFields form={form} stored={stored} />
         <FormField
           {...EMAIL_INPUT}
-          control={control}
+          form={form}
           name="email"
           label="Email (optional)"
           autoComplete="off"
-          onSubmitEditing={submit}
+          last
         />
         {children}
       </Column>
-      <LeaveGuard unsaved={formState.isDirty && saved === undefined} />
+      <LeaveGuard unsaved={form.formState.isDirty && saved === undefined} />
     </Screen>
   );
+}
+
+/** The account number and bank code, named and explained as the payee's country has them. */
+function BankFields({ form }: { form: Form<PayeeDetails> }): ReactNode {
+  const [country, typedAccount] = useWatch({
+    control: form.control,
+    name: ['country', 'accountNumber'],
+  });
+  const { accountNumber, bankCode } = bankFormOf(country, typedAccount);
+  return (
+    <>
+      <FormField
+        {...keypadFor(accountNumber)}
+        form={form}
+        name="accountNumber"
+        label={accountNumber.label}
+        hint={accountNumber.hint}
+      />
+      {bankCode.need !== 'absent' && (
+        <FormField
+          {...keypadFor(bankCode)}
+          form={form}
+          name="bankCode"
+          label={bankCode.label}
+          hint={bankCode.need === 'optional' ? `Optional. ${bankCode.hint}` : bankCode.hint}
+        />
+      )}
+    </>
+  );
+}
+
+function keypadFor({ digitsOnly }: BankField): TextInputProps {
+  return {
+    inputMode: digitsOnly ? 'numeric' : 'text',
+    autoCapitalize: 'characters',
+    autoComplete: 'off',
+  };
 }

@@ -4,7 +4,7 @@ import Search from 'lucide-react-native/icons/search';
 import UsersRound from 'lucide-react-native/icons/users-round';
 import { type ReactNode, useState } from 'react';
 
-import { Avatar, Button, Column, EmptyState, ListRow, Loaded, TextField } from '../../../ui';
+import { Button, Column, EmptyState, ListRow, Loaded, TextField } from '../../../ui';
 import { PayeeRow } from './PayeeRow';
 import { type Payee, usePayees } from './queries';
 
@@ -40,11 +40,7 @@ export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
                 onChangeText={setSearch}
               />
             )}
-            <ListRow
-              leading={<Avatar of={Plus} look="accent" />}
-              title="Add a payee"
-              onPress={onAdd}
-            />
+            <ListRow icon={Plus} look="accent" title="Add a payee" onPress={onAdd} />
             {payees
               .filter(({ name }) => toSearchText(name).includes(wanted))
               .map((payee) => (

@@ -2,19 +2,18 @@ import { maskAccountNumber } from '@mca/core/bank-details';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { Avatar, Flag, ListRow, RADIUS, themedStyles } from '../../../ui';
+import { Avatar, Corner, Flag, ListRow, Note } from '../../../ui';
 import type { Payee } from './queries';
 
 export function PayeeRow({ payee, onPress }: { payee: Payee; onPress?: () => void }): ReactNode {
-  const styles = useStyles();
   return (
     <ListRow
       leading={
         <View>
           <Avatar of={payee.name} />
-          <View style={styles.flag}>
+          <Corner overhang={4}>
             <Flag country={payee.country} size={16} />
-          </View>
+          </Corner>
         </View>
       }
       title={payee.name}
@@ -24,13 +23,8 @@ export function PayeeRow({ payee, onPress }: { payee: Payee; onPress?: () => voi
   );
 }
 
-const useStyles = themedStyles((colors) => ({
-  flag: {
-    position: 'absolute',
-    right: -4,
-    bottom: -4,
-    padding: 2,
-    borderRadius: RADIUS.round,
-    backgroundColor: colors.background,
-  },
-}));
+/** Goes with every "They get". */
+export function ChargesNote({ payee }: { payee: Payee }): ReactNode {
+  if (!payee.banksMayCharge) return null;
+  return <Note>Other banks may deduct their own charges, so they may get less.</Note>;
+}

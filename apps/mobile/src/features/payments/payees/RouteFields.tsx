@@ -1,9 +1,9 @@
 import { missingDetails, PURPOSES, type RouteDetail, routeOf } from '@mca/core/bank-details';
 import { Refusal } from '@mca/core/messages';
 import type { ReactNode } from 'react';
-import { type Control, Controller, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 
-import { FormField, PickerField } from '../../../ui';
+import { type Form, FormField, FormPicker } from '../../../ui';
 import type { Payee, PayeeDetails } from './queries';
 
 type Destination = Pick<PayeeDetails, 'country' | 'currency' | 'accountNumber'>;
@@ -16,14 +16,14 @@ const ASK_FOR: Readonly<Record<RouteDetail, string>> = {
 };
 
 interface RouteFieldsProps {
-  control: Control<PayeeDetails>;
+  form: Form<PayeeDetails>;
   stored: Payee | undefined;
 }
 
 /** The town and the purpose, where banks need them. A town that was given before can be edited. */
-export function RouteFields({ control, stored }: RouteFieldsProps): ReactNode {
+export function RouteFields({ form, stored }: RouteFieldsProps): ReactNode {
   const [country, currency, accountNumber] = useWatch({
-    control,
+    control: form.control,
     name: ['country', 'currency', 'accountNumber'],
   });
   const needed = detailsNeeded({ country, currency, accountNumber }, stored);
@@ -32,7 +32,7 @@ export function RouteFields({ control, stored }: RouteFieldsProps): ReactNode {
     <>
       {(needsTown || keepsTown(country, stored)) && (
         <FormField
-          control={control}
+          form={form}
           name="town"
           label={needsTown ? 'Town' : 'Town (optional)'}
           hint={needsTown ? 'Where they live. Banks need it for this payment' : undefined}
@@ -41,19 +41,12 @@ export function RouteFields({ control, stored }: RouteFieldsProps): ReactNode {
         />
       )}
       {needed.includes('purpose') && (
-        <Controller
-          control={control}
+        <FormPicker
+          form={form}
           name="purpose"
-          render={({ field, fieldState }) => (
-            <PickerField
-              label="Purpose"
-              hint="Banks in the UAE ask what payments are for"
-              options={PURPOSE_OPTIONS}
-              value={field.value ?? ''}
-              error={fieldState.error?.message}
-              onChange={field.onChange}
-            />
-          )}
+          label="Purpose"
+          hint="Banks in the UAE ask what payments are for"
+          options={PURPOSE_OPTIONS}
         />
       )}
     </>

@@ -1,7 +1,7 @@
 import type { operations, Schemas } from '@mca/core/api';
-import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
+import type { QueryClient } from '@tanstack/react-query';
 
-import { api, call, ignoreNotFound } from '../../../api';
+import { api, call, ignoreNotFound, type Read, useList } from '../../../api';
 import { HOLDS_TERMS } from '../../ledger/movements';
 
 export type Payee = Schemas['Payee'];
@@ -9,12 +9,8 @@ export type PayeeDetails = operations['updatePayee']['requestBody']['content']['
 
 const PAYEES_KEY = ['payees'];
 
-export function usePayees(): UseQueryResult<Payee[]> {
-  return useQuery({
-    queryKey: PAYEES_KEY,
-    queryFn: async () => (await call(api.GET('/v1/payees'))).items,
-    meta: HOLDS_TERMS,
-  });
+export function usePayees(): Read<Payee[]> {
+  return useList(PAYEES_KEY, () => api.GET('/v1/payees'), { meta: HOLDS_TERMS });
 }
 
 export async function savePayee(

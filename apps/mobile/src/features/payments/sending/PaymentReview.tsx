@@ -1,6 +1,16 @@
 import type { ReactNode } from 'react';
 
-import { Column, DetailRow, feeText, Money, moneyText, Notice, Text, Tile } from '../../../ui';
+import {
+  Column,
+  DetailRow,
+  feeText,
+  Money,
+  moneyText,
+  Note,
+  Notice,
+  Text,
+  Tile,
+} from '../../../ui';
 import { type Exchange, QuoteLine } from '../../exchange/quotes';
 import { PayeeDetails } from '../confirmation';
 import { ChargesNote, type Payee } from '../payees';
@@ -25,9 +35,7 @@ export function PaymentReview({
   return (
     <>
       <Column accessible>
-        <Text variant="small" tone="muted">
-          They get
-        </Text>
+        <Note>They get</Note>
         {price ? (
           <Money fit variant="display" amountMinor={price.receivedMinor} currency={to} />
         ) : (

@@ -3,7 +3,7 @@ import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal } from '../../../api';
-import { CurrencyButton, CurrencyPill, heldOptions, moneyText, TextField } from '../../../ui';
+import { heldOptions, moneyText, TextField } from '../../../ui';
 import { ExchangePanels, useExchange } from '../../exchange/quotes';
 import { SamplePasswordNotice } from '../../identity/profile';
 import {
@@ -76,21 +76,18 @@ export function SendForm(props: SendFormProps): ReactNode {
 
   if (payee.missingDetails?.length) return <IncompletePayee title="Send" payee={payee} />;
   return (
-    <MovementScreen title="Send" label={label} error={exchange.expiry} onSubmit={review}>
+    <MovementScreen
+      title="Send"
+      label={label}
+      action={{ run: review, busy: false, error: exchange.expiry ?? null }}
+    >
       {notice}
       <PayeeRow payee={payee} />
       <ExchangePanels
         exchange={exchange}
         onSubmit={review}
-        toPill={<CurrencyPill currency={to} />}
-        fromPill={
-          <CurrencyButton
-            label="Pay from"
-            options={heldOptions(wallets)}
-            value={from}
-            onChange={setFrom}
-          />
-        }
+
+        fromChoice={{ label: 'Pay from', options: heldOptions(wallets), onChange: setFrom }}
       />
       <ChargesNote payee={payee} />
       <TextField

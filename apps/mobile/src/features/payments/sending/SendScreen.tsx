@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 
 import { Notice, Screen } from '../../../ui';
 import { WithAccount } from '../../wallets/account';
-import { DebtNotices, likeliestSource, NothingToMove, useTotal } from '../../wallets/balances';
+import { DebtNotices, likeliestSource, useTotal } from '../../wallets/balances';
 import { MissingPayee, type Payee, usePayees } from '../payees';
 import { SendForm } from './SendForm';
 
@@ -54,13 +54,7 @@ function SendTo({ payee }: { payee: Payee }): ReactNode {
           payee.currency,
           account.baseCurrency,
         ]);
-        if (source === undefined) {
-          return (
-            <Screen title={TITLE}>
-              <NothingToMove />
-            </Screen>
-          );
-        }
+        if (source === undefined) return undefined;
         return (
           <SendForm
             key={payee.currency}

@@ -1,14 +1,13 @@
 import { useQueryClient } from '@tanstack/react-query';
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { refreshMoney } from '../../../api';
 import {
   Button,
   Column,
-  ListSkeleton,
   Loaded,
   Money,
+  Note,
   Panes,
   Screen,
   Section,
@@ -20,7 +19,7 @@ import { CardTile } from '../../card/cards';
 import { useRecentTransactions } from '../../history/list';
 import { VerifyEmailPrompt } from '../../identity/security';
 import { UnansweredNotices } from '../../ledger/movements';
-import { TransactionRow } from '../../ledger/transactions';
+import { datedRows } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
 import { SandboxBadge, useCardAvailable } from '../../operations/service';
 import { DebtNotices, useTotal, useWallets } from '../../wallets/balances';
@@ -75,16 +74,12 @@ function TotalBalance(): ReactNode {
     <Loaded inline query={query} skeleton={<Skeleton height={68} width="60%" />}>
       {({ currency, totalMinor, excluded, simulated }) => (
         <Column accessible>
-          <Text variant="small" tone="muted">
+          <Note>
             Total in {currency}
             {simulated && ' · Simulated rates'}
-          </Text>
+          </Note>
           <Money fit variant="display" amountMinor={totalMinor} currency={currency} />
-          {excluded.length > 0 && (
-            <Text variant="small" tone="warning">
-              {excluded.join(', ')} not included
-            </Text>
-          )}
+          {excluded.length > 0 && <Note tone="warning">{excluded.join(', ')} not included</Note>}
         </Column>
       )}
     </Loaded>
@@ -107,20 +102,9 @@ function RecentTransactions(): ReactNode {
     );
   }
   return (
-    <Section
-      title="Recent"
-      action={
-        <Button kind="link" label="See all" onPress={() => router.navigate('/transactions')} />
-      }
-    >
-      <Loaded inline query={query} skeleton={<ListSkeleton rows={3} />}>
-        {(transactions) => (
-          <Column>
-            {transactions.map((transaction) => (
-              <TransactionRow key={transaction.id} dated transaction={transaction} />
-            ))}
-          </Column>
-        )}
+    <Section title="Recent" action={<Button kind="link" label="See all" to="/transactions" />}>
+      <Loaded inline query={query} rows={3}>
+        {(transactions) => <Column>{datedRows(transactions)}</Column>}
       </Loaded>
     </Section>
   );

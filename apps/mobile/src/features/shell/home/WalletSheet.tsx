@@ -9,7 +9,7 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
 import { OFFLINE_MESSAGE, useOnline } from '../../../api';
-import { Avatar, Column, ListRow, Money, Notice, Sheet } from '../../../ui';
+import { Column, ListRow, Money, Notice, Sheet } from '../../../ui';
 import { useCardAvailable } from '../../operations/service';
 import type { Wallet } from '../../wallets/balances';
 
@@ -30,7 +30,7 @@ export function WalletSheet({ wallet, onClose }: WalletSheetProps): ReactNode {
       onClose();
       router.navigate(path);
     }
-    return <ListRow leading={<Avatar of={icon} />} title={title} onPress={open} />;
+    return <ListRow icon={icon} title={title} onPress={open} />;
   }
 
   const toCard = `/card-transfer?direction=to_card&currency=${currency}`;

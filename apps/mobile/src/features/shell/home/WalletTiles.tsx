@@ -1,10 +1,8 @@
 import { CURRENCY_FACTS } from '@mca/core/money';
-import { router } from 'expo-router';
 import WalletIcon from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { useOnline } from '../../../api';
 import {
   Button,
   Column,
@@ -13,6 +11,7 @@ import {
   Loaded,
   Money,
   moneyText,
+  Note,
   Row,
   Skeleton,
   SPACE,
@@ -41,7 +40,7 @@ export function WalletTiles(): ReactNode {
           <>
             {/* A mouse can't swipe, so a wide window wraps the tiles instead. */}
             {wide ? (
-              <Row style={styles.wrapped}>{tiles}</Row>
+              <Row wrap>{tiles}</Row>
             ) : (
               <ScrollView
                 horizontal
@@ -76,9 +75,7 @@ function WalletTile({ wallet, onPress }: { wallet: Wallet; onPress: () => void }
         </Row>
         <Column>
           <Money fit={wide} variant="heading" amountMinor={balanceMinor} currency={currency} />
-          <Text variant="small" tone="muted" numberOfLines={1}>
-            {CURRENCY_FACTS[currency].name}
-          </Text>
+          <Note numberOfLines={1}>{CURRENCY_FACTS[currency].name}</Note>
         </Column>
       </Tile>
     </Touchable>
@@ -86,19 +83,11 @@ function WalletTile({ wallet, onPress }: { wallet: Wallet; onPress: () => void }
 }
 
 function NoWallets(): ReactNode {
-  const online = useOnline();
   return (
     <EmptyState
       icon={WalletIcon}
       title="No currencies yet – add your first deposit."
-      action={
-        <Button
-          kind="secondary"
-          label="Add a deposit"
-          disabled={!online}
-          onPress={() => router.navigate('/deposit')}
-        />
-      }
+      action={<Button kind="secondary" label="Add a deposit" onlineOnly to="/deposit" />}
     />
   );
 }
@@ -106,7 +95,7 @@ function NoWallets(): ReactNode {
 const styles = StyleSheet.create({
   strip: { flexGrow: 0, marginHorizontal: -SPACE.gutter },
   tiles: { gap: SPACE.md, paddingHorizontal: SPACE.gutter },
-  wrapped: { flexWrap: 'wrap' },
+
   // Narrow enough for a third to show at the edge of a small phone. A long amount widens it.
   tile: { minWidth: 144 },
   wideTile: { flexBasis: '40%', flexGrow: 1, maxWidth: '49%' },

@@ -4,15 +4,7 @@ import Globe from 'lucide-react-native/icons/globe';
 import { type ReactNode, useState } from 'react';
 
 import { deviceTimeZone } from '../../../platform/locale';
-import {
-  Avatar,
-  Button,
-  CurrencyFlag,
-  currencyOptions,
-  ErrorNotice,
-  ListRow,
-  PickerSheet,
-} from '../../../ui';
+import { Button, currencyOptions, ErrorNotice, ListRow, PickerSheet } from '../../../ui';
 import { useUpdateProfile } from '../../identity/profile';
 import { useWallets } from '../../wallets/balances';
 
@@ -26,13 +18,13 @@ export function PreferenceRows({ profile }: { profile: Schemas['Profile'] }): Re
   return (
     <>
       <ListRow
-        leading={<CurrencyFlag currency={baseCurrency} size={44} />}
+        currency={baseCurrency}
         title="Base currency"
         subtitle={`${baseCurrency} · ${CURRENCY_FACTS[baseCurrency].name}`}
         onPress={() => setChoosing(true)}
       />
       <ListRow
-        leading={<Avatar of={Globe} />}
+        icon={Globe}
         title="Time zone"
         subtitle={timeZone.replace(/.*\//, '').replaceAll('_', ' ')}
         trailing={

@@ -16,6 +16,7 @@ import {
   Column,
   ListRow,
   Loaded,
+  Note,
   Panes,
   Row,
   Screen,
@@ -50,9 +51,7 @@ export function ProfileScreen(): ReactNode {
                       <Text variant="heading" numberOfLines={2}>
                         {name}
                       </Text>
-                      <Text selectable variant="small" tone="muted">
-                        {email}
-                      </Text>
+                      <Note selectable>{email}</Note>
                     </Column>
                   </Row>
                 </Tile>
@@ -90,11 +89,7 @@ export function ProfileScreen(): ReactNode {
               busy={leave.busy}
               onPress={leave.run}
             />
-            <Button
-              kind="link"
-              label="Delete account"
-              onPress={() => router.navigate('/privacy/delete')}
-            />
+            <Button kind="link" label="Delete account" to="/privacy/delete" />
           </Column>
         </>
       </Panes>
@@ -104,7 +99,5 @@ export function ProfileScreen(): ReactNode {
 
 function link(path: string, icon: LucideIcon, title: string, subtitle: string): ReactNode {
   const open = (): void => router.navigate(path);
-  return (
-    <ListRow leading={<Avatar of={icon} />} title={title} subtitle={subtitle} onPress={open} />
-  );
+  return <ListRow icon={icon} title={title} subtitle={subtitle} onPress={open} />;
 }

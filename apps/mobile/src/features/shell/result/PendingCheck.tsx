@@ -1,7 +1,6 @@
 import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import type { ReactNode } from 'react';
 
-import { useOnline } from '../../../api';
 import { Button, ErrorNotice, returnToTab, Screen, Text } from '../../../ui';
 import { type Unanswered, useDiscard, useIsMissing, useIsSending } from '../../ledger/movements';
 import { SandboxBadge } from '../../operations/service';
@@ -14,7 +13,6 @@ const CHECKING =
 const MISSING = "It hadn't reached us when we last checked.";
 
 export function PendingCheck({ id, movement }: Unanswered): ReactNode {
-  const online = useOnline();
   const sending = useIsSending(id);
   const missing = useIsMissing({ id, movement }) && !sending;
   const discard = useDiscard({ id, movement });
@@ -34,7 +32,7 @@ export function PendingCheck({ id, movement }: Unanswered): ReactNode {
             <Button
               kind="secondary"
               label="Discard"
-              disabled={!online}
+              onlineOnly
               busy={discard.busy}
               onPress={discard.run}
             />

@@ -1,7 +1,7 @@
 import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
-import { type Action, NoAnswer, useOnline } from '../../../api';
+import { type Action, NoAnswer } from '../../../api';
 import {
   Button,
   DetailRow,
@@ -35,7 +35,6 @@ interface TryAgainProps {
 }
 
 export function TryAgain({ id, movement: saved, missing }: TryAgainProps): ReactNode {
-  const online = useOnline();
   const retry = useRetry(id);
   const { movement, feeRow } = useShownFee(saved, retry.error);
   const [confirming, setConfirming] = useState(false);
@@ -55,7 +54,7 @@ export function TryAgain({ id, movement: saved, missing }: TryAgainProps): React
           {feeRow}
           <Button
             label="Try again"
-            disabled={!online}
+            onlineOnly
             busy={retry.busy}
             onPress={
               movement.operation === 'createPayment' ? confirm : () => retry.run({ movement })

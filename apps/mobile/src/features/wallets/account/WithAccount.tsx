@@ -1,6 +1,8 @@
+import { router } from 'expo-router';
+import WalletIcon from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
-import { Loaded, Screen, Skeleton } from '../../../ui';
+import { Button, EmptyState, Loaded, Screen, Skeleton } from '../../../ui';
 import { useProfile } from '../../identity/profile';
 import { useWallets, type Wallet } from '../balances';
 import { type Fee, useFees } from '../fees';
@@ -14,6 +16,7 @@ export interface Account {
 
 interface WithAccountProps {
   title: string;
+  /** Gives nothing when no wallet has money to move. */
   children: (account: Account) => ReactNode;
 }
 
@@ -24,7 +27,14 @@ export function WithAccount({ title, children }: WithAccountProps): ReactNode {
 
   if (wallets.data && fees.data && profile.data) {
     const { baseCurrency } = profile.data;
-    return children({ wallets: wallets.data, fees: fees.data, baseCurrency });
+    const form = children({ wallets: wallets.data, fees: fees.data, baseCurrency });
+    return (
+      form ?? (
+        <Screen title={title}>
+          <NothingToMove />
+        </Screen>
+      )
+    );
   }
   const awaited = [wallets, fees].find(({ data }) => data === undefined) ?? profile;
   return <WaitingScreen title={title} query={awaited} />;
@@ -43,5 +53,17 @@ export function WaitingScreen({ title, query }: WaitingScreenProps): ReactNode {
         {() => null}
       </Loaded>
     </Screen>
+  );
+}
+
+/** Stands in for a form that needs money in a wallet. */
+function NothingToMove(): ReactNode {
+  return (
+    <EmptyState
+      icon={WalletIcon}
+      title="Add money first"
+      message="Once a deposit has arrived, you can convert it, send it or put it on your card."
+      action={<Button label="Add a deposit" onPress={() => router.replace('/deposit')} />}
+    />
   );
 }

@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { Button, moneyText, Notice } from '../../../ui';
@@ -12,13 +11,7 @@ export function DebtNotices(): ReactNode {
       tone="negative"
       message={`You owe ${moneyText(amountMinor, currency)} for a reversed deposit.`}
       detail={`Payments and card spending are paused until you deposit or convert that much into ${currency}.`}
-      action={
-        <Button
-          kind="link"
-          label="Repay"
-          onPress={() => router.navigate(`/deposit?currency=${currency}`)}
-        />
-      }
+      action={<Button kind="link" label="Repay" to={`/deposit?currency=${currency}`} />}
     />
   ));
 }

@@ -1,4 +1,3 @@
 export { DebtNotices } from './DebtNotices';
 export { balanceOf, likeliestSource, shortfallOf } from './funds';
-export { NothingToMove } from './NothingToMove';
 export { useTotal, useWallets, type Wallet } from './queries';

@@ -1,19 +1,15 @@
 import type { Schemas } from '@mca/core/api';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE, MONEY } from '../../../api';
+import { api, call, KEPT_OFFLINE, MONEY, type Read, useList } from '../../../api';
 
 export type Wallet = Schemas['Wallet'];
 
-export function useWallets(): UseQueryResult<Wallet[]> {
-  return useQuery({
-    queryKey: [MONEY, 'wallets'],
-    queryFn: async () => (await call(api.GET('/v1/wallets'))).items,
-    ...KEPT_OFFLINE,
-  });
+export function useWallets(): Read<Wallet[]> {
+  return useList([MONEY, 'wallets'], () => api.GET('/v1/wallets'), KEPT_OFFLINE);
 }
 
-export function useTotal(): UseQueryResult<Schemas['Total']> {
+export function useTotal(): Read<Schemas['Total']> {
   return useQuery({
     queryKey: [MONEY, 'total'],
     queryFn: () => call(api.GET('/v1/total')),

@@ -2,23 +2,28 @@ import type { Schemas } from '@mca/core/api';
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
+import { api, MONEY, useRead } from '../../../api';
 import {
   Button,
   Column,
   ConfirmSheet,
-  ErrorNotice,
   moneyText,
   Notice,
   Screen,
+  SubmitButton,
   Text,
 } from '../../../ui';
-import { Obstacles, useCloseWallet, useWalletClosure } from '../../identity/privacy';
+import { Obstacles, useCloseWallet } from '../../identity/privacy';
 import { UnansweredNotices, useMovement } from '../../ledger/movements';
 import { WaitingScreen } from '../account';
 
 export function CloseWalletScreen(): ReactNode {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const query = useWalletClosure(id);
+  const query = useRead(
+    [MONEY, 'wallet-closure', id],
+    () => api.GET('/v1/wallets/{id}/closure', { params: { path: { id } } }),
+    { staleTime: 0 },
+  );
   if (query.data === undefined) return <WaitingScreen title="Close wallet" query={query} />;
   return <Closing walletId={id} {...query.data} />;
 }
@@ -47,17 +52,13 @@ function Closing({ walletId, ...closure }: ClosingProps): ReactNode {
     <Screen
       title={`Close ${currency} wallet`}
       footer={
-        <>
-          <ErrorNotice error={close.error} />
-          <Button
-            needsServer
-            kind="danger"
-            label="Close wallet"
-            disabled={obstacles.length > 0}
-            busy={close.busy}
-            onPress={() => (hasRemainder ? setAskedMinor(remainderMinor) : close.run())}
-          />
-        </>
+        <SubmitButton
+          needsServer
+          kind="danger"
+          label="Close wallet"
+          disabled={obstacles.length > 0}
+          action={hasRemainder ? { ...close, run: () => setAskedMinor(remainderMinor) } : close}
+        />
       }
     >
       <UnansweredNotices />
@@ -80,12 +81,7 @@ function Closing({ walletId, ...closure }: ClosingProps): ReactNode {
             onPress={convert}
           />
           {canSend && (
-            <Button
-              needsServer
-              kind="secondary"
-              label="Send it"
-              onPress={() => router.navigate(`/send?from=${currency}`)}
-            />
+            <Button needsServer kind="secondary" label="Send it" to={`/send?from=${currency}`} />
           )}
         </Column>
       )}

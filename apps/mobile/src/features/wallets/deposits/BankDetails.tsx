@@ -1,11 +1,10 @@
 import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
-import { useQuery } from '@tanstack/react-query';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
 import { type ReactNode, useState } from 'react';
 
-import { api, call, isRefusal } from '../../../api';
+import { api, isRefusal, useRead } from '../../../api';
 import { copyText } from '../../../platform/clipboard';
 import {
   Button,
@@ -13,6 +12,8 @@ import {
   ErrorNotice,
   IconButton,
   Loaded,
+  moneyText,
+  Note,
   Row,
   Section,
   Skeleton,
@@ -34,11 +35,11 @@ interface BankDetailsProps {
 /** Where to send a deposit. The sandbox's bank needs no transfer, so there it shows nothing. */
 export function BankDetails({ currency, guidance }: BankDetailsProps): ReactNode {
   const sandbox = useIsSandbox();
-  const method = useQuery({
-    queryKey: ['deposit-method', currency],
-    queryFn: () => call(api.GET('/v1/deposit-method', { params: { query: { currency } } })),
-    enabled: !sandbox,
-  });
+  const method = useRead(
+    ['deposit-method', currency],
+    () => api.GET('/v1/deposit-method', { params: { query: { currency } } }),
+    { enabled: !sandbox },
+  );
 
   if (sandbox) return null;
   if (isRefusal(method.error)) return <ErrorNotice error={method.error} />;
@@ -48,9 +49,7 @@ export function BankDetails({ currency, guidance }: BankDetailsProps): ReactNode
         bankTransfer && (
           <Section title="Bank transfer">
             <Column gap="md">
-              <Text variant="small" tone="muted">
-                {guidance}
-              </Text>
+              <Note>{guidance}</Note>
               <Fields key={currency} details={bankTransfer} />
             </Column>
           </Section>
@@ -78,9 +77,7 @@ function Fields({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
         {fields.map(({ label, shown, copied }) => (
           <Row key={label}>
             <Column accessible grow>
-              <Text variant="small" tone="muted">
-                {label}
-              </Text>
+              <Note>{label}</Note>
               <Text selectable variant="strong">
                 {shown}
               </Text>
@@ -101,10 +98,23 @@ function Fields({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
         onPress={() => copy(ALL, fields.map(({ label, shown }) => `${label}: ${shown}`).join('\n'))}
       />
       <Column aria-live="polite">
-        <Text variant="small" tone={last?.copied ? 'positive' : 'negative'} align="center">
+        <Note tone={last?.copied ? 'positive' : 'negative'} align="center">
           {result ?? ' '}
-        </Text>
+        </Note>
       </Column>
     </>
+  );
+}
+
+/** Shows only while a deposit waits for its money. */
+export function HowToPay({ transaction }: { transaction: Schemas['Transaction'] }): ReactNode {
+  const { type, status, amountMinor, currency } = transaction;
+  if (type !== 'deposit' || status !== 'pending') return null;
+  const amount = moneyText(amountMinor, currency);
+  return (
+    <BankDetails
+      currency={currency}
+      guidance={`Send ${amount} from your bank within 7 days, with this reference.`}
+    />
   );
 }

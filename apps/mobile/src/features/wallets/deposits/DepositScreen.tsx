@@ -5,15 +5,7 @@ import Landmark from 'lucide-react-native/icons/landmark';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal, messageOf, orRefusal } from '../../../api';
-import {
-  AmountPanel,
-  Avatar,
-  CurrencyButton,
-  currencyOptions,
-  ListRow,
-  moneyText,
-  useAmount,
-} from '../../../ui';
+import { AmountPanel, currencyOptions, ListRow, moneyText, useAmount } from '../../../ui';
 import { FeeSum, MovementScreen, useMovement, useShownTerm } from '../../ledger/movements';
 import { useIsSandbox } from '../../operations/service';
 import { type Account, WithAccount } from '../account';
@@ -40,6 +32,11 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
   const net = minor === undefined ? 0n : orRefusal(() => afterFee(minor, feeMinor, currency));
   const paid = moneyText(minor ?? 0n, currency);
 
+  function changeCurrency(chosen: Currency): void {
+    setCurrency(chosen);
+    deposit.reset();
+  }
+
   function submit(): void {
     entry.check();
     setTried(true);
@@ -52,9 +49,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
     <MovementScreen
       title={TITLE}
       label={minor === undefined ? TITLE : `Deposit ${paid}`}
-      busy={deposit.busy}
-      error={deposit.error}
-      onSubmit={submit}
+      action={{ ...deposit, run: submit }}
     >
       <AmountPanel
         autoFocus
@@ -64,17 +59,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
         hint="The fee comes out of this amount"
         error={tried && isRefusal(net) ? messageOf(net) : undefined}
         onSubmit={submit}
-        pill={
-          <CurrencyButton
-            label="Currency"
-            options={currencyOptions(wallets)}
-            value={currency}
-            onChange={(chosen) => {
-              setCurrency(chosen);
-              deposit.reset();
-            }}
-          />
-        }
+        choice={{ options: currencyOptions(wallets), onChange: changeCurrency }}
       />
       <FeeSum
         price={{ paidMinor: minor ?? 0n, feeMinor, receivedMinor: isRefusal(net) ? 0n : net }}
@@ -83,7 +68,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
       />
       {sandbox && (
         <ListRow
-          leading={<Avatar of={Landmark} />}
+          icon={Landmark}
           title="Bank transfer"
           subtitle="Simulated, so it arrives by itself. Enter 666 to see one fail."
         />

@@ -1,1 +1,1 @@
-export { HowToPay } from './HowToPay';
+export { HowToPay } from './BankDetails';

@@ -10,7 +10,6 @@ import Wallet from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
 
 import {
-  Avatar,
   Column,
   currencyOptions,
   feeText,
@@ -65,7 +64,7 @@ export function FeesScreen(): ReactNode {
               return (
                 <ListRow
                   key={type}
-                  leading={<Avatar of={icon} />}
+                  icon={icon}
                   title={title}
                   subtitle={free ? undefined : how}
                   trailing={

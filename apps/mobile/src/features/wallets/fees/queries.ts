@@ -1,17 +1,14 @@
 import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE } from '../../../api';
+import { api, KEPT_OFFLINE, type Read, useList } from '../../../api';
 import { HOLDS_TERMS } from '../../ledger/movements';
 
 export type Fee = Schemas['Fee'];
 
 /** Read again whenever a form opens, since an operator's edit applies to the next operation. */
-export function useFees(): UseQueryResult<Fee[]> {
-  return useQuery({
-    queryKey: ['fees'],
-    queryFn: async () => (await call(api.GET('/v1/fees'))).items,
+export function useFees(): Read<Fee[]> {
+  return useList(['fees'], () => api.GET('/v1/fees'), {
     ...KEPT_OFFLINE,
     meta: { ...KEPT_OFFLINE.meta, ...HOLDS_TERMS },
   });
