@@ -1,10 +1,10 @@
 // An instruction is a payment as the bank knows it. Every change to one is made here.
 import { hash } from 'node:crypto';
 
-import { sql } from 'kysely';
+import { type RawBuilder, sql } from 'kysely';
 
 import type { PaymentOrder } from '../../payments';
-import { query, type Queryable, type Row, update, type Write } from '../../platform/db';
+import { type Query, query, type Queryable, type Row, update, type Write } from '../../platform/db';
 
 type Instruction = Row<'paymentInstructions'>;
 
@@ -19,7 +19,8 @@ export const withTransactions = query
     join.onRef('transactions.userId', '=', 'sent.userId').onRef('id', '=', 'transactionId'),
   );
 
-export const idIsAmong = (ids: readonly string[]) => sql<boolean>`end_to_end_id = ANY (${ids})`;
+export const idIsAmong = (ids: readonly string[]): RawBuilder<boolean> =>
+  sql`end_to_end_id = ANY (${ids})`;
 
 /** Queues the payment if it is new. An export needs the same row lock. */
 export async function lockInstruction(db: Queryable, order: PaymentOrder): Promise<Instruction> {
@@ -38,7 +39,7 @@ export async function lockInstruction(db: Queryable, order: PaymentOrder): Promi
 }
 
 /** A payment is never in two files, and a refunded one enters none. */
-export function putInFile(fileId: string, batchId: string, endToEndIds: readonly string[]) {
+export function putInFile(fileId: string, batchId: string, endToEndIds: readonly string[]): Query {
   return query
     .updateTable('paymentInstructions')
     .set({ fileId, batchId })

@@ -1,3 +1,4 @@
+import { toDecimal } from '@mca/core/money';
 import sql from 'sql-template-tag';
 import { expect, it } from 'vitest';
 
@@ -242,7 +243,10 @@ it('takes back by hand what a return in another currency was converted into', as
   const { body } = await user.pay(payee.id, 'GBP', 10_000, { quoteId, reference: 'A' });
   const endToEndId = (await exportPayments()).payments.A;
   const before = await user.wallets();
-  await statement('EUR', { amount: `-${(body.counterAmountMinor / 100).toFixed(2)}`, endToEndId });
+  await statement('EUR', {
+    amount: toDecimal(-BigInt(body.counterAmountMinor), 'EUR'),
+    endToEndId,
+  });
   await statement('EUR', { amount: '90.00', endToEndId, returnCode: 'AC04' });
   expect(await user.wallets()).not.toEqual(before);
   await statement('EUR', { amount: '-90.00' });

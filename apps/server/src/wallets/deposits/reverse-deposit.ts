@@ -12,6 +12,7 @@ import {
   type Decision,
   revised,
   type Transaction,
+  type Transfer,
   transfer,
 } from '../../ledger';
 import { raise } from '../../notifications';
@@ -49,13 +50,19 @@ export function reversedReturn(
   };
 }
 
-function takingBack(books: Books, { currency, amountMinor }: Money) {
+interface TakingBack {
+  readonly payer: 'wallet' | 'debt';
+  readonly borrowing: Transfer[];
+  readonly owedMinor: bigint;
+}
+
+function takingBack(books: Books, { currency, amountMinor }: Money): TakingBack {
   const shortMinor = amountMinor - min(amountMinor, balanceOf(books.accounts, 'wallet', currency));
   const owedMinor = shortMinor - balanceOf(books.accounts, 'debt', currency);
   // A closed wallet stays closed, since the customer may have no room for it.
   const payer = findWallet(books, currency) ? 'wallet' : 'debt';
   const borrowing = payer === 'wallet' ? [transfer('debt', 'wallet', currency, shortMinor)] : [];
-  return { payer, borrowing, owedMinor } as const;
+  return { payer, borrowing, owedMinor };
 }
 
 function alert(
