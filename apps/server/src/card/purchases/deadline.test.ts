@@ -6,6 +6,7 @@ import { expect, it, onTestFinished, vi } from 'vitest';
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { hold, holdUser } from '../../../test/faults/held-locks';
 import { useServer } from '../../../test/use-server';
+import { DatabaseUnavailable } from '../../platform/db';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 const { db } = server;
@@ -21,10 +22,24 @@ async function late(send: () => Promise<object>, isStuck = async () => true) {
   return answer;
 }
 
-async function recordDecline() {
-  const queued = sql`SELECT FROM tasks WHERE name = 'record_late_card_decline'`;
-  await expect.poll(() => db.run(queued)).toBe(1);
-  await server.advance();
+const declineQueued = () =>
+  expect.poll(() => db.run(sql`SELECT FROM tasks WHERE name = 'record_late_card_decline'`), { timeout: 5000 }).toBe(1);
+
+/** Sends an event whose approval has been decided, and commits only after the deadline. */
+async function committedLate(send: () => Promise<object>) {
+  await db.run(
+    raw(`CREATE FUNCTION stall() RETURNS trigger LANGUAGE plpgsql SET lock_timeout = 0 AS
+        $$ BEGIN PERFORM pg_advisory_xact_lock(1); RETURN NULL; END $$;
+      CREATE TRIGGER stall AFTER INSERT ON card_events EXECUTE FUNCTION stall()`),
+  );
+  onTestFinished(async () => void (await db.run(sql`DROP FUNCTION stall CASCADE`)));
+  const { letGo } = await hold(server, 'SELECT pg_advisory_xact_lock(1)');
+  const stalled = sql`
+    SELECT FROM pg_stat_activity WHERE datname = current_database() AND wait_event = 'advisory'`;
+  const answer = await late(send, async () => (await db.run(stalled)) === 1);
+  await letGo();
+  await declineQueued();
+  return answer;
 }
 
 it('declines a locked holder in time, and approves nothing once the lock clears', async () => {
@@ -34,7 +49,9 @@ it('declines a locked holder in time, and approves nothing once the lock clears'
 
   expect(await late(() => purchase.send('authorization', 400, eventId))).toEqual(TOO_LATE);
   await letGo();
-  await recordDecline();
+  await declineQueued();
+  expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);
+  await server.advance();
   expect(await purchase.row()).toMatchObject({ status: 'failed', statusReason: TOO_LATE.reason });
   expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);
   expect(await user.cardBalances()).toEqual({ GBP: 1000 });
@@ -58,21 +75,43 @@ it.each([
   const user = await cardholder(server, { GBP: 1000 });
   const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
   if (heldMinor > 0) await purchase.send('authorization', heldMinor);
-  await db.run(
-    raw(`CREATE FUNCTION stall() RETURNS trigger LANGUAGE plpgsql SET lock_timeout = 0 AS
-        $$ BEGIN PERFORM pg_advisory_xact_lock(1); RETURN NULL; END $$;
-      CREATE TRIGGER stall AFTER INSERT ON card_events EXECUTE FUNCTION stall()`),
-  );
-  onTestFinished(async () => void (await db.run(sql`DROP FUNCTION stall CASCADE`)));
-  const { letGo } = await hold(server, 'SELECT pg_advisory_xact_lock(1)');
-  const stalled = sql`
-    SELECT FROM pg_stat_activity WHERE datname = current_database() AND wait_event = 'advisory'`;
 
-  const isStuck = async () => (await db.run(stalled)) === 1;
-  expect(await late(() => purchase.send(type, 700, eventId), isStuck)).toEqual(TOO_LATE);
-  await letGo();
-  await recordDecline();
+  expect(await committedLate(() => purchase.send(type, 700, eventId))).toEqual(TOO_LATE);
+  expect(await purchase.send(type, 700, eventId)).toEqual(TOO_LATE);
+  await server.advance();
   expect(await purchase.row()).toMatchObject(row);
   expect(await user.cardBalances()).toEqual({ GBP: 1000 - heldMinor });
   expect(await purchase.send(type, 700, eventId)).toEqual(TOO_LATE);
+});
+
+it('keeps what a second try was approved for', async () => {
+  const user = await cardholder(server, { GBP: 1000 });
+  const purchase = await purchaseOf(server, user, 'GBP');
+  await purchase.send('authorization', 300);
+
+  expect(await committedLate(() => purchase.send('increase', 700))).toEqual(TOO_LATE);
+  expect(await purchase.send('increase', 500)).toMatchObject({ approved: true });
+  await server.advance();
+  expect(await user.cardBalances()).toEqual({ GBP: 500 });
+});
+
+it('declines repeats while an outage keeps the decline from being stored', async () => {
+  const user = await cardholder(server, { GBP: 1000 });
+  const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
+  const { letGo } = await holdUser(server, user);
+  const outage = vi.spyOn(db, 'transaction').mockRejectedValue(new DatabaseUnavailable());
+  onTestFinished(() => outage.mockRestore());
+
+  const first = late(() => purchase.send('authorization', 400, eventId));
+  await expect.poll(() => outage, { timeout: 5000 }).toHaveBeenCalled();
+  await server.advance(300);
+  expect(await first).toEqual(TOO_LATE);
+  await letGo();
+  expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);
+
+  outage.mockRestore();
+  await declineQueued();
+  await server.advance();
+  expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);
+  expect(await user.cardBalances()).toEqual({ GBP: 1000 });
 });
