@@ -11,6 +11,7 @@ export const tables: Tables = {
   },
   cardHolds: { onDeletion: { keep: 'Amounts, which a late capture adds to' } },
   cardEvents: { onDeletion: { keep: 'Answers without the event, so that a repeat moves nothing' } },
+  lateCardDeclines: { onDeletion: { keep: 'Answers without the event, as in cardEvents' } },
   unsentCardSettlements: { onDeletion: { keep: 'Amounts that the processor has yet to hear of' } },
   waitingCardEvents: { onDeletion: { blank: { merchant: '', category: null, country: null } } },
 };

@@ -15,7 +15,7 @@ const recordings = readdirSync(RELEASES).flatMap((version) =>
   SETUPS.map((setup) => ({ version, ...setup })),
 );
 
-/** The card's held amounts come in no stated order. */
+/** The release gave the card's held amounts in no stated order. */
 const inOrder = (reply) =>
   reply.held
     ? { ...reply, held: reply.held.toSorted((a, b) => a.currency.localeCompare(b.currency)) }
@@ -44,7 +44,7 @@ describe.each(recordings)('format $version, $name', ({ version, name, isLive, st
   it('shows the customer all that the release did, in the same session', async () => {
     for (const [path, recorded] of Object.entries(story.replies)) {
       const { body, text } = await user.get(path);
-      expect({ [path]: inOrder(body ?? text) }).toMatchObject({ [path]: inOrder(recorded) });
+      expect({ [path]: body ?? text }).toMatchObject({ [path]: inOrder(recorded) });
     }
   });
 

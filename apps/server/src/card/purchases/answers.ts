@@ -1,29 +1,25 @@
-import {
-  defineRead,
-  first,
-  insert,
-  loadRead,
-  query,
-  type Queryable,
-  selectOwn,
-  together,
-  update,
-  wanted,
-  type Write,
-} from '../../platform/db';
 import { hash } from 'node:crypto';
 
 import { isCurrency } from '@mca/core/money';
 
 import {
+  earlierUseOf,
   idReused,
   type Ledger,
   type Movement,
   refuseRetiredId,
   type TransactionRecord,
-  earlierUseOf,
 } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
+import {
+  defineRead,
+  insert,
+  query,
+  type Row,
+  selectOwn,
+  together,
+  wanted,
+} from '../../platform/db';
 import type { BodyOf } from '../../platform/http/handler';
 import type { Job } from '../../platform/work/task';
 
@@ -39,30 +35,28 @@ export interface Outcome {
   readonly declineReason: string | null;
 }
 
-interface Answer {
-  readonly eventHash: string;
-  readonly declineReason: string | null;
-}
+const ANSWER = ['eventHash', 'declineReason', 'receivedAt'] as const;
 
-export const answerTo = defineRead(
-  selectOwn('cardEvents').select(['eventHash', 'declineReason']).where('id', '=', wanted.key),
-  first,
+type Answer = Pick<Row<'cardEvents'>, (typeof ANSWER)[number]>;
+
+export const answersTo = defineRead(
+  selectOwn('cardEvents')
+    .select(ANSWER)
+    .where('id', '=', wanted.key)
+    .unionAll(selectOwn('lateCardDeclines').select(ANSWER).where('id', '=', wanted.key)),
 );
 
-export function overturnAnswer(userId: string, id: string, declineReason: string): Write {
-  return update('cardEvents', { userId, id }, { declineReason, expiresAt: null });
+/** A decline that was given for want of time overrules an approval that nobody heard. */
+export function answerAmong(answers: Answer[], event: CardEvent): Answer | undefined {
+  const own = answers.filter(({ eventHash }) => eventHash === hashOf(event));
+  return own.find(({ declineReason }) => declineReason !== null) ?? own[0];
 }
 
-export async function storedAnswer(
-  db: Queryable,
-  userId: string,
-  event: IdentifiedEvent,
-): Promise<Answer | undefined> {
-  const answer = await loadRead(db, userId, answerTo(event.id));
-  return answer?.eventHash === hashOf(event) ? answer : undefined;
+export function isQuestion({ type }: CardEvent): boolean {
+  return type === 'authorization' || type === 'increase';
 }
 
-function hashOf({ type, data }: CardEvent): string {
+export function hashOf({ type, data }: CardEvent): string {
   const { transactionId, currency, amountMinor, merchant } = data;
   const { name, category, country } = merchant;
   const facts = [type, transactionId, currency, amountMinor, name, category, country];
@@ -78,8 +72,9 @@ export async function answerOnce(
 ): Promise<Outcome> {
   const { userId } = movement;
   const { id, type } = event;
-  const { transactionId, currency } = event.data;
-  const eventHash = hashOf(event);
+  const { transactionId, currency, amountMinor } = event.data;
+  const approvedMinor = isQuestion(event) && declineReason === null ? amountMinor : null;
+  const answer = { eventHash: hashOf(event), declineReason, transactionId, approvedMinor };
   // Other repeats find their transaction finished, and change nothing even without the answer.
   const isKept = type === 'capture' || declineReason !== null || !isCurrency(currency);
   let earlier: Answer | undefined;
@@ -87,14 +82,14 @@ export async function answerOnce(
   const transaction = await ledger.move({
     ...movement,
     reads: {
-      answer: answerTo(id),
+      answers: answersTo(id),
       use: earlierUseOf(transactionId),
       own: together(movement.reads),
     },
-    decide(books, { answer, use, own }, stored) {
-      earlier = answer;
-      if (earlier?.eventHash === eventHash) return { transaction: stored };
-      if (earlier) throw idReused();
+    decide(books, { answers, use, own }, stored) {
+      earlier = answerAmong(answers, event);
+      if (earlier) return { transaction: stored };
+      if (answers.length > 0) throw idReused();
       refuseRetiredId(use);
 
       const { writes = [], ...decision } = movement.decide(books, own, stored);
@@ -102,7 +97,7 @@ export async function answerOnce(
         receivedAt: books.now,
         expiresAt: isKept ? null : after(books.now, ANSWER_LIFETIME_MS),
       };
-      const answered = insert('cardEvents', { userId, id, eventHash, declineReason, ...dates });
+      const answered = insert('cardEvents', { userId, id, ...answer, ...dates });
       return { ...decision, writes: [...writes, answered] };
     },
   });

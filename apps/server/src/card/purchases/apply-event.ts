@@ -4,11 +4,17 @@ import { Refusal } from '@mca/core/messages';
 import { isCurrency } from '@mca/core/money';
 
 import type { Context } from '../../context';
-import type { Ledger, Movement } from '../../ledger';
+import type { Movement } from '../../ledger';
 import { type Card, findHoldersCard } from '../cards/card';
 import { authorize, decline } from './authorize';
 import { capture } from './capture';
-import { type CardEvent, type IdentifiedEvent, answerOnce, type Outcome } from './answers';
+import {
+  type CardEvent,
+  type IdentifiedEvent,
+  answerOnce,
+  isQuestion,
+  type Outcome,
+} from './answers';
 import { onPurchase, type Subject } from './purchase';
 import { refund } from './refund';
 import { release } from './release';
@@ -26,24 +32,13 @@ export async function applyEvent(context: Context, event: IdentifiedEvent): Prom
   } catch (error) {
     // Being too busy to decide is not a decline: the processor should ask again.
     if (!(error instanceof Refusal) || error.code === 'overloaded') throw error;
-    if (isQuestion(event)) return declineEvent(ledger, event, subject, error.message);
+    if (isQuestion(event)) {
+      const declined = onPurchase(subject, { apply: (held) => decline(held, error.message) });
+      return answerOnce(ledger, event, declined, error.message);
+    }
     if (error.code === 'currency_mismatch') return applyTo(randomUUID());
     throw error;
   }
-}
-
-export function declineEvent(
-  ledger: Ledger,
-  event: IdentifiedEvent,
-  subject: Subject,
-  reason: string,
-): Promise<Outcome> {
-  const declined = onPurchase(subject, { apply: (held) => decline(held, reason) });
-  return answerOnce(ledger, event, declined, reason);
-}
-
-export function isQuestion({ type }: CardEvent): boolean {
-  return type === 'authorization' || type === 'increase';
 }
 
 async function movementFor(

@@ -6,7 +6,6 @@ import { expect, it, onTestFinished, vi } from 'vitest';
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { hold, holdUser } from '../../../test/faults/held-locks';
 import { useServer } from '../../../test/use-server';
-import { DatabaseUnavailable } from '../../platform/db';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 const { db } = server;
@@ -23,7 +22,11 @@ async function late(send: () => Promise<object>, isStuck = async () => true) {
 }
 
 const declineQueued = () =>
-  expect.poll(() => db.run(sql`SELECT FROM tasks WHERE name = 'record_late_card_decline'`), { timeout: 5000 }).toBe(1);
+  expect
+    .poll(() => db.run(sql`SELECT FROM tasks WHERE name = 'record_late_card_decline'`), {
+      timeout: 5000,
+    })
+    .toBe(1);
 
 /** Sends an event whose approval has been decided, and commits only after the deadline. */
 async function committedLate(send: () => Promise<object>) {
@@ -99,17 +102,22 @@ it('declines repeats while an outage keeps the decline from being stored', async
   const user = await cardholder(server, { GBP: 1000 });
   const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
   const { letGo } = await holdUser(server, user);
-  const outage = vi.spyOn(db, 'transaction').mockRejectedValue(new DatabaseUnavailable());
-  onTestFinished(() => outage.mockRestore());
+  await db.run(
+    raw(`CREATE SEQUENCE tries;
+      CREATE FUNCTION hang_up() RETURNS trigger LANGUAGE plpgsql AS
+        $$ BEGIN PERFORM nextval('tries'), pg_terminate_backend(pg_backend_pid()); RETURN NULL; END $$;
+      CREATE TRIGGER hang_up BEFORE INSERT ON late_card_declines EXECUTE FUNCTION hang_up()`),
+  );
 
   const first = late(() => purchase.send('authorization', 400, eventId));
-  await expect.poll(() => outage, { timeout: 5000 }).toHaveBeenCalled();
+  const tried = () => db.run(sql`SELECT FROM tries WHERE is_called`);
+  await expect.poll(tried, { timeout: 5000 }).toBe(1);
   await server.advance(300);
   expect(await first).toEqual(TOO_LATE);
   await letGo();
   expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);
 
-  outage.mockRestore();
+  await db.run(sql`DROP FUNCTION hang_up CASCADE`);
   await declineQueued();
   await server.advance();
   expect(await purchase.send('authorization', 400, eventId)).toEqual(TOO_LATE);

@@ -1,55 +1,68 @@
 // A card network waits 2 seconds for a decision, and then makes its own.
+import { setTimeout as pause } from 'node:timers/promises';
+
 import type { Context } from '../../context';
-import type { Movement } from '../../ledger';
 import { after, type Clock } from '../../platform/clock';
-import { commitWrite } from '../../platform/db';
-import { schedule } from '../../platform/work/task';
+import { commitWrite, DatabaseUnavailable, loadRead, toJson } from '../../platform/db';
 import { findHoldersCard } from '../cards/card';
+import { answersTo, answerAmong, type IdentifiedEvent, type Outcome } from './answers';
 import { applyEvent } from './apply-event';
-import { type Approval, recordLateDecline, TOO_LATE } from './late-decline';
-import { type IdentifiedEvent, type Outcome, storedAnswer } from './answers';
+import { lateDecline, TOO_LATE } from './late-decline';
 
 const DECIDE_WITHIN_MS = 1200;
-const RECALL_WITHIN_MS = 300;
+const ANSWER_WITHIN_MS = 1500;
+const RETRY_MS = 500;
 
 type Answer = Pick<Outcome, 'declineReason'>;
 
+const DECLINED: Answer = { declineReason: TOO_LATE };
+
+/** Answers that the database doesn't hold yet, by event, for repeats to share. */
+const unstored = new Map<string, Promise<Answer>>();
+
 /** Declines what can't be decided in time, and sees to it that nothing stays held for it. */
-export async function answerInTime(context: Context, event: IdentifiedEvent): Promise<Answer> {
-  const { db, clock, ledger, monitor } = context;
-  const deadline = after(clock.now(), DECIDE_WITHIN_MS);
-  let isLate = false;
-  let approval: Approval | undefined;
+export function answerInTime(context: Context, event: IdentifiedEvent): Promise<Answer> {
+  const key = toJson(event);
+  const shared = unstored.get(key);
+  if (shared) return shared;
 
-  const untilLate = (movement: Movement): Movement => ({
-    ...movement,
-    decide(books, found, stored) {
-      if (isLate) throw new Error('The deadline has passed, and nobody waits for this decision');
-      const decision = movement.decide(books, found, stored);
-      if (decision.transaction && decision.transfers) {
-        const heldMinor = stored?.status === 'pending' ? stored.received.amountMinor : 0n;
-        approval = { revision: decision.transaction.revision, heldBeforeMinor: String(heldMinor) };
+  const { clock } = context;
+  const arrivedAt = clock.now();
+  const decided = by(clock, after(arrivedAt, DECIDE_WITHIN_MS), applyEvent(context, event));
+  const stored = decided.then((outcome) => outcome ?? declineLate(context, event, arrivedAt));
+  const answer = by(
+    clock,
+    after(arrivedAt, ANSWER_WITHIN_MS),
+    stored.finally(() => unstored.delete(key)),
+  ).then((given) => given ?? DECLINED);
+  unstored.set(key, answer);
+  return answer;
+}
+
+/** Needs no lock, and outlasts an outage. Gives the event's earlier answer, if that stands. */
+async function declineLate(
+  context: Context,
+  event: IdentifiedEvent,
+  arrivedAt: Date,
+): Promise<Answer> {
+  const { db, clock, monitor } = context;
+  for (;;) {
+    try {
+      const card = await findHoldersCard(db, event.data.cardId);
+      const earlier = answerAmong(await loadRead(db, card.userId, answersTo(event.id)), event);
+      // Once the processor has its decline, only an answer to an earlier request is left alone.
+      const canBeGiven = clock.now() < after(arrivedAt, ANSWER_WITHIN_MS);
+      if (earlier && (canBeGiven || earlier.receivedAt < arrivedAt)) return earlier;
+      await commitWrite(db, lateDecline(event, card, clock.now()));
+      return DECLINED;
+    } catch (error) {
+      if (!(error instanceof DatabaseUnavailable)) {
+        monitor.report(error, 'late_card_decline');
+        throw error;
       }
-      return decision;
-    },
-  });
-  const hurried = { ...ledger, move: (movement: Movement) => ledger.move(untilLate(movement)) };
-  const decided = await by(clock, deadline, applyEvent({ ...context, ledger: hurried }, event));
-  if (decided) return decided;
-  isLate = true;
-
-  // A repeat must get the first answer, which can be read without the holder's lock.
-  const holder = findHoldersCard(db, event.data.cardId);
-  const recalled = holder.then(({ userId }) => storedAnswer(db, userId, event));
-  const earlier = await by(clock, after(deadline, RECALL_WITHIN_MS), recalled);
-  if (earlier) return earlier;
-
-  const data = { ...event.data, amountMinor: String(event.data.amountMinor) };
-  const late = { event: { ...event, data }, approval };
-  holder
-    .then(({ userId }) => commitWrite(db, schedule(recordLateDecline, userId, late, clock.now())))
-    .catch((error: unknown) => monitor.report(error, recordLateDecline.name));
-  return { declineReason: TOO_LATE };
+    }
+    await pause(RETRY_MS, undefined, { ref: false });
+  }
 }
 
 /** The work's result, or undefined once the clock has reached the deadline. */

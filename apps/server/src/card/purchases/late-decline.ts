@@ -1,71 +1,84 @@
-import { together } from '../../platform/db';
-import { type Decision, defineMovement, type Movement } from '../../ledger';
 import { Refusal } from '@mca/core/messages';
+import type { Currency } from '@mca/core/money';
+import type { Merchant } from '@mca/core/transactions';
+import { sql } from 'kysely';
 
-import type { Context } from '../../context';
-import type { Task } from '../../platform/work/task';
-import { findHoldersCard } from '../cards/card';
-import { declineEvent, subjectOf } from './apply-event';
-import { holdFor } from './authorize';
-import { answerTo, type IdentifiedEvent, overturnAnswer } from './answers';
-import { onPurchase, type Purchase, type Subject } from './purchase';
+import { type Decision, earlierUseOf } from '../../ledger';
+import {
+  defineRead,
+  inOneStatement,
+  insertIfNew,
+  selectOwn,
+  wanted,
+  type Write,
+} from '../../platform/db';
+import { schedule, type Task } from '../../platform/work/task';
+import type { Card } from '../cards/card';
+import { hashOf, type IdentifiedEvent } from './answers';
+import { subjectOf } from './apply-event';
+import { decline, holdFor } from './authorize';
+import { onPurchase, type Purchase } from './purchase';
 import { release } from './release';
 
 export const TOO_LATE = "We couldn't check this purchase in time. Please try it again";
 
-/** An approval whose commit was still under way when the processor was given a decline. */
-export interface Approval {
-  readonly revision: number;
-  readonly heldBeforeMinor: string;
+/** The most that a purchase was approved for, leaving out approvals that a decline overruled. */
+const approvedTotal = defineRead(
+  selectOwn('cardEvents')
+    .select((eb) => eb.fn.max('approvedMinor').as('totalMinor'))
+    .where('transactionId', '=', wanted.id)
+    .where(
+      'id',
+      'not in',
+      selectOwn('lateCardDeclines')
+        .select('id')
+        .where('eventHash', '=', sql.ref<string>('cardEvents.eventHash')),
+    ),
+  ([most]) => most?.totalMinor ?? 0n,
+);
+
+/** Stores the decline, and has the books brought into line with it. */
+export function lateDecline(event: IdentifiedEvent, card: Card, now: Date): Write {
+  const { userId, id, amount, merchant } = subjectOf(event, card);
+  const answer = { eventHash: hashOf(event), declineReason: TOO_LATE, receivedAt: now };
+  const declined = { id, merchant, ...amount, amountMinor: String(amount.amountMinor) };
+  return inOneStatement([
+    insertIfNew('lateCardDeclines', { userId, id: event.id, ...answer }),
+    schedule(recordLateDecline, userId, declined, now),
+  ]);
 }
 
-interface LateDecline {
-  readonly event: Omit<IdentifiedEvent, 'data'> & {
-    readonly data: Omit<IdentifiedEvent['data'], 'amountMinor'> & { readonly amountMinor: string };
-  };
-  readonly approval: Approval | undefined;
+interface Declined {
+  readonly id: string;
+  readonly merchant: Merchant;
+  readonly currency: Currency;
+  readonly amountMinor: string;
 }
 
-/** Brings the books into line with a decline that was given without them. */
-export const recordLateDecline: Task<LateDecline> = {
+export const recordLateDecline: Task<Declined> = {
   name: 'record_late_card_decline',
   onDeletion: 'drop',
-  async run(context, _userId, late) {
-    await record(context, late).catch((error: unknown) => {
-      // An event whose id belongs to something else has nothing to record.
-      if (!(error instanceof Refusal) || error.code === 'overloaded') throw error;
+  async run({ ledger }, userId, { id, merchant, currency, amountMinor }) {
+    const amount = { currency, amountMinor: BigInt(amountMinor) };
+    const subject = { userId, id, merchant, amount };
+    const movement = onPurchase(subject, {
+      reads: { use: earlierUseOf(id), approvedMinor: approvedTotal(id) },
+      apply: (purchase, { use, approvedMinor }) =>
+        use?.isRetired ? {} : holdOnly(purchase, approvedMinor),
+    });
+    await ledger.move(movement).catch((error: unknown) => {
+      // An event whose transaction id belongs to something else has nothing to record.
+      if (!(error instanceof Refusal && error.code === 'id_reused')) throw error;
     });
     return undefined;
   },
 };
 
-async function record({ db, ledger }: Context, late: LateDecline): Promise<void> {
-  const { data } = late.event;
-  const event = { ...late.event, data: { ...data, amountMinor: BigInt(data.amountMinor) } };
-  const subject = subjectOf(event, await findHoldersCard(db, data.cardId));
-  if (late.approval) await ledger.move(overturn(subject, event.id, late.approval));
-  await declineEvent(ledger, event, subject, TOO_LATE);
-}
-
-/** Does nothing if the approval never committed, or the processor has since built on it. */
-function overturn(subject: Subject, eventId: string, approval: Approval): Movement {
-  const takeBack = onPurchase(subject, {
-    apply: (purchase) => holdOnly(purchase, BigInt(approval.heldBeforeMinor)),
-  });
-  return defineMovement({
-    ...takeBack,
-    reads: { answer: answerTo(eventId), own: together(takeBack.reads) },
-    decide(books, { answer, own }, stored) {
-      if (answer?.declineReason !== null || stored?.revision !== approval.revision) return {};
-      const { writes = [], ...decision } = takeBack.decide(books, own, stored);
-      return {
-        ...decision,
-        writes: [...writes, overturnAnswer(subject.userId, eventId, TOO_LATE)],
-      };
-    },
-  });
-}
-
-function holdOnly(purchase: Purchase, amountMinor: bigint): Decision {
-  return amountMinor === 0n ? release(purchase, TOO_LATE) : holdFor(purchase, amountMinor);
+/** Gives back whatever is held beyond what the processor was told. */
+function holdOnly(purchase: Purchase, approvedMinor: bigint): Decision {
+  const { stored, hold, terms } = purchase;
+  if (stored?.status !== 'pending' || hold.isClosed) return decline(purchase, TOO_LATE);
+  const held = stored.received;
+  if (held.currency !== terms.currency || held.amountMinor <= approvedMinor) return {};
+  return approvedMinor === 0n ? release(purchase, TOO_LATE) : holdFor(purchase, approvedMinor);
 }

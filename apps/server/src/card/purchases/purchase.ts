@@ -14,7 +14,16 @@ import {
   revised,
   type Transaction,
 } from '../../ledger';
-import { defineRead, type Row, selectOwn, upsert, wanted, type Write } from '../../platform/db';
+import {
+  defineRead,
+  type Reads,
+  type Row,
+  selectOwn,
+  together,
+  upsert,
+  wanted,
+  type Write,
+} from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { type Card, cardOfUser } from '../cards/card';
 import { fund, type Funding, NO_FUNDING, type Terms } from './funding';
@@ -56,15 +65,16 @@ export function subjectOfPurchase(purchase: Transaction<CardPurchase>): Subject 
   return { userId, id, amount, merchant };
 }
 
-interface PurchaseRule {
+interface PurchaseRule<Found> {
   readonly initiator?: Initiator;
   /** The current rates, for a rule that may need one. */
   readonly table?: RateTable;
-  apply(purchase: Purchase): Decision;
+  readonly reads?: Reads<Found>;
+  apply(purchase: Purchase, found: Found): Decision;
 }
 
 /** The movement that loads a purchase and applies one rule to it. */
-export function onPurchase(subject: Subject, rule: PurchaseRule): Movement {
+export function onPurchase<Found>(subject: Subject, rule: PurchaseRule<Found>): Movement {
   const { userId, id } = subject;
   const { currency } = subject.amount;
   const { initiator = 'card_report', table } = rule;
@@ -72,8 +82,13 @@ export function onPurchase(subject: Subject, rule: PurchaseRule): Movement {
     initiator,
     userId,
     transactionId: id,
-    reads: { card: cardOfUser(), hold: holdById(id), fee: scheduledFee('card_spend', currency) },
-    decide(books, { card: maybeCard, hold, fee }, stored) {
+    reads: {
+      card: cardOfUser(),
+      hold: holdById(id),
+      fee: scheduledFee('card_spend', currency),
+      own: together(rule.reads),
+    },
+    decide(books, { card: maybeCard, hold, fee, own }, stored) {
       if (stored && stored.type !== 'card_spend') throw idReused();
       const card = found(maybeCard, 'card');
       // The rate and the fee of a hold are for its own currency alone.
@@ -86,7 +101,7 @@ export function onPurchase(subject: Subject, rule: PurchaseRule): Movement {
       const feeMinor = unpaidFee(fixed) ?? fee;
       return {
         transaction: stored,
-        ...rule.apply({ books, subject, card, stored, hold, terms, feeMinor }),
+        ...rule.apply({ books, subject, card, stored, hold, terms, feeMinor }, own),
       };
     },
   });

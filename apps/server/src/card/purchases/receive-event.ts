@@ -6,9 +6,9 @@ import type { Handler } from '../../platform/http/handler';
 import { validatorFor } from '../../platform/http/routes';
 import { requireCardProcessor } from '../cards/availability';
 import type { Webhook } from '../processors/card-processor';
-import { applyEvent, isQuestion } from './apply-event';
+import { applyEvent } from './apply-event';
 import { answerInTime } from './deadline';
-import type { CardEvent, IdentifiedEvent, Outcome } from './answers';
+import { type CardEvent, type IdentifiedEvent, isQuestion, type Outcome } from './answers';
 
 const MAX_EVENT_ID_LENGTH = 200;
 
