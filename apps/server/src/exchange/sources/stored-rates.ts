@@ -58,5 +58,5 @@ function encode(quotes: RateTable['quotes']): string {
 }
 
 function decode(stored: unknown): RateTable['quotes'] {
-  return decodeQuotes(stored as Record<string, string>);
+  return decodeQuotes(stored);
 }
