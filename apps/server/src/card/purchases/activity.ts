@@ -1,4 +1,5 @@
 import { MAX_LISTED_HOLDS } from '@mca/core/limits';
+import { sql } from 'kysely';
 
 import { accountsOfUser, RECORD_COLUMNS } from '../../ledger';
 import { defineRead, loadRead, query, selectOwn, together } from '../../platform/db';
@@ -9,18 +10,17 @@ const MAX_RECENT = 10;
 /** Open apps ask after every movement, so an unused card must not cost a read of all history. */
 const MAX_SEARCHED = 1000;
 
+const NEWEST_FIRST = sql`created_at DESC, position DESC`;
 const OWN = selectOwn('transactions').selectAll();
 
-const newestFirst = (some: typeof OWN) =>
-  query
-    .selectFrom(some.as('transactions'))
-    .select(RECORD_COLUMNS)
-    .orderBy('createdAt', 'desc')
-    .orderBy('position', 'desc');
+// OFFSET 0 keeps the planner to the index of pending transactions.
+const PENDING = OWN.where('status', '=', 'pending').offset(0);
+const LATEST = OWN.orderBy(NEWEST_FIRST).limit(MAX_SEARCHED);
 
 const openHolds = defineRead(
-  // OFFSET 0 keeps the planner to the index of pending transactions.
-  newestFirst(OWN.where('status', '=', 'pending').offset(0))
+  query
+    .selectFrom(PENDING.as('transactions'))
+    .select(RECORD_COLUMNS)
     .select((eb) =>
       eb
         .selectFrom('cardHolds')
@@ -30,16 +30,20 @@ const openHolds = defineRead(
         .as('isClosed'),
     )
     .where('type', '=', 'card_spend')
+    .orderBy(NEWEST_FIRST)
     .limit(MAX_LISTED_HOLDS),
 );
 
 const recentOnCard = defineRead(
-  newestFirst(OWN.orderBy('createdAt', 'desc').orderBy('position', 'desc').limit(MAX_SEARCHED))
+  query
+    .selectFrom(LATEST.as('transactions'))
+    .select(RECORD_COLUMNS)
     .where((eb) =>
       eb('type', 'in', ['card_in', 'card_out', 'card_refund'])
         .or(eb('type', '=', 'fee').and('walletId', 'is', null))
         .or(eb('type', '=', 'card_spend').and('status', '<>', 'pending')),
     )
+    .orderBy(NEWEST_FIRST)
     .limit(MAX_RECENT),
 );
 

@@ -21,9 +21,9 @@ export async function addMissingDetails(
   await db.run(
     query
       .updateTable('paymentPayees')
-      .set(({ fn, val }) => ({
-        town: fn.coalesce('town', val(town ?? null)),
-        purpose: fn.coalesce('purpose', val(purpose ?? null)),
+      .set((eb) => ({
+        town: eb.fn.coalesce('town', eb.val(town ?? null)),
+        purpose: eb.fn.coalesce('purpose', eb.val(purpose ?? null)),
       }))
       .where('userId', '=', userId)
       .where('transactionId', '=', transactionId),
