@@ -1,10 +1,3 @@
 export type { Message } from './entry';
 export { message, withEnglish, word, wordAlert, wordOr } from './message';
-export {
-  found,
-  notFound,
-  quoteExpired,
-  rateUnavailable,
-  Refusal,
-  type RefusalCode,
-} from './refusal';
+export { found, notFound, Refusal, type RefusalCode } from './refusal';

@@ -87,14 +87,6 @@ export function notFound(thing: string): Refusal {
   return new Refusal('not_found', { thing });
 }
 
-export function rateUnavailable(): Refusal {
-  return new Refusal('rate_unavailable');
-}
-
-export function quoteExpired(): Refusal {
-  return new Refusal('quote_expired');
-}
-
 export function found<Value>(value: Value | undefined, thing: string): Value {
   if (value === undefined) throw notFound(thing);
   return value;

@@ -1,5 +1,6 @@
 import { hash } from 'node:crypto';
 
+import { type Message, withEnglish } from '@mca/core/messages';
 import { isCurrency } from '@mca/core/money';
 
 import {
@@ -33,6 +34,8 @@ export interface Outcome {
   /** As it stands after the event. Undefined while the event waits for an operator. */
   readonly transaction: TransactionRecord | undefined;
   readonly declineReason: string | null;
+  /** The reason as data. A repeat has only the English that was stored. */
+  readonly declineMessage?: Message | null;
 }
 
 const ANSWER = ['eventHash', 'declineReason', 'receivedAt'] as const;
@@ -68,8 +71,9 @@ export async function answerOnce(
   ledger: Ledger,
   event: IdentifiedEvent,
   movement: Movement,
-  declineReason: string | null = null,
+  reason?: Message | string,
 ): Promise<Outcome> {
+  const [declineReason, declineMessage] = reason ? withEnglish(reason) : [null, null];
   const { userId } = movement;
   const { id, type } = event;
   const { transactionId, currency, amountMinor } = event.data;
@@ -101,7 +105,8 @@ export async function answerOnce(
       return { ...decision, writes: [...writes, answered] };
     },
   });
-  return { transaction, declineReason: earlier ? earlier.declineReason : declineReason };
+  if (earlier) return { transaction, declineReason: earlier.declineReason };
+  return { transaction, declineReason, declineMessage };
 }
 
 export const forgetOldAnswers: Job = {

@@ -33,8 +33,9 @@ export async function applyEvent(context: Context, event: IdentifiedEvent): Prom
     // Being too busy to decide is not a decline: the processor should ask again.
     if (!(error instanceof Refusal) || error.code === 'overloaded') throw error;
     if (isQuestion(event)) {
-      const declined = onPurchase(subject, { apply: (held) => decline(held, error.message) });
-      return answerOnce(ledger, event, declined, error.message);
+      const reason = error.data ?? error.message;
+      const declined = onPurchase(subject, { apply: (held) => decline(held, reason) });
+      return answerOnce(ledger, event, declined, reason);
     }
     if (error.code === 'currency_mismatch') return applyTo(randomUUID());
     throw error;
@@ -69,8 +70,7 @@ async function movementFor(
 }
 
 export function currencyUnsupported(code: string): Refusal {
-  const reason = `The card can't pay in ${code}, which is not one of our 26 currencies`;
-  return new Refusal('currency_unsupported', reason);
+  return new Refusal('currency_unsupported', { currency: code });
 }
 
 /** A row can't hold a currency that we lack, so such a decline shows as nothing in the main one. */

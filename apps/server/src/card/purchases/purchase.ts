@@ -121,7 +121,7 @@ export function fundPurchase(purchase: Purchase, amountMinor: bigint): Funding |
 }
 
 export function currencyMismatch({ paid }: CardPurchase): Refusal {
-  return new Refusal('currency_mismatch', `This purchase is in ${paid.currency}`, { status: 409 });
+  return new Refusal('currency_mismatch', { currency: paid.currency });
 }
 
 type Changes = Pick<

@@ -36,7 +36,7 @@ function readWebhook(context: Context, webhook: Webhook): IdentifiedEvent {
   const event = validateEvent(requireCardProcessor(context).verify(webhook)) as CardEvent;
   if (webhook.id.length > MAX_EVENT_ID_LENGTH) {
     const limit = `An event's id has at most ${MAX_EVENT_ID_LENGTH} characters`;
-    throw new Refusal('invalid_request', limit, { status: 400 });
+    throw Refusal.plain('invalid_request', limit, { status: 400 });
   }
   return { id: webhook.id, ...event };
 }

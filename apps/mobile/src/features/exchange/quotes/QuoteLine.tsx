@@ -1,5 +1,5 @@
 import { QUOTE_LIFETIME_MS } from '@mca/core/limits';
-import { rateUnavailable } from '@mca/core/messages';
+import { message, word } from '@mca/core/messages';
 import type { Pair } from '@mca/core/pricing';
 import { type ReactNode, useEffect, useState } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
@@ -44,7 +44,7 @@ function Unquoted({ from, to, loading, error, refresh }: Omit<QuoteLineProps, 'q
   const problem = error ? messageOf(error) : undefined;
   useAnnouncement(problem);
 
-  const rate = market?.rate ? rateText(market.rate, from, to) : rateUnavailable().message;
+  const rate = market?.rate ? rateText(market.rate, from, to) : word(message('rate_unavailable'));
   const next = loading ? 'getting your rate…' : 'enter an amount';
   return (
     <Row style={styles.line}>

@@ -1,10 +1,10 @@
-import { Refusal } from '@mca/core/messages';
+import { message, word } from '@mca/core/messages';
 import { isCurrency, withDecimalPoint } from '@mca/core/money';
 import type { Pair } from '@mca/core/pricing';
 
 import { NUMBER_STYLE } from '../../../platform/locale';
 
-export const UNAVAILABLE = new Refusal('rate_unavailable').message;
+export const UNAVAILABLE = word(message('rate_unavailable'));
 
 export function pairText({ from, to }: Pair): string {
   return `${from} to ${to}`;

@@ -50,7 +50,7 @@ export async function signIn({ email, password }: Credentials): Promise<void> {
   } catch (error) {
     justSignedIn = undefined;
     if (!(error instanceof NoAnswer)) throw error;
-    throw new Refusal('sign_in_unavailable', 'Sign-in unavailable, retry');
+    throw new Refusal('sign_in_unavailable');
   }
 }
 

@@ -60,7 +60,7 @@ export function checkRouteFields(
 ): Pick<PayeeDetails, RouteDetail> {
   const needed = detailsNeeded(values, stored);
   const field = needed.find((detail) => !values[detail]);
-  if (field) throw new Refusal('payee_incomplete', ASK_FOR[field], { field });
+  if (field) throw Refusal.plain('payee_incomplete', ASK_FOR[field], { field });
   return {
     town: needed.includes('town') || keepsTown(values.country, stored) ? values.town : null,
     purpose: needed.includes('purpose') ? values.purpose : null,
