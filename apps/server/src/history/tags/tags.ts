@@ -1,14 +1,24 @@
-import { Refusal } from '@mca/core/messages';
-import { checkTagCount, MAX_RANGE_TAGGED, MAX_TAGS } from '@mca/core/transactions';
+import { notFound, Refusal } from '@mca/core/messages';
+import {
+  checkTagCount,
+  MAX_ACCOUNT_TAGS,
+  MAX_RANGE_TAGGED,
+  MAX_TAGS,
+} from '@mca/core/transactions';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import type { TransactionRecord } from '../../ledger';
-import { type Query, query } from '../../platform/db';
+import { lockUser, type TransactionRecord } from '../../ledger';
+import {
+  type Database,
+  type Query,
+  query,
+  selectOwn,
+  type SqlTransaction,
+} from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { type Condition, withinDays } from '../list/filters';
 import { requireTransaction } from '../list/get-transaction';
-import { changeTags } from './change-tags';
 
 const INSERT_TAGS = sql`
   INSERT INTO transaction_tags (user_id, transaction_id, created_at, position, tag)
@@ -75,3 +85,41 @@ export const tagRange: Handler<'tagRange'> = async ({ db }, { userId, body }) =>
 
 export const removeTag: Handler<'removeTag'> = ({ db }, { userId, query: { tag } }) =>
   changeTags(db, userId, [], (tx) => tx.run(takeOff(userId, sql`tag = ${tag}`)));
+
+/**
+ * Every change to tags goes through here. It takes the user's lock, so that racing requests can't
+ * pass a limit, and tells their other devices. `added` are the tags that `change` may put on.
+ */
+function changeTags<Result>(
+  db: Database,
+  userId: string,
+  added: readonly string[],
+  change: (tx: SqlTransaction) => Promise<Result>,
+): Promise<Result> {
+  return db.transaction(async (tx) => {
+    const [user, firstUse] = await Promise.all([
+      lockUser(tx, userId),
+      tx.row(sql`
+        SELECT FROM unnest(${added}::text[]) AS added (tag) WHERE NOT EXISTS (
+          SELECT FROM transaction_tags WHERE user_id = ${userId} AND tag = added.tag
+        ) LIMIT 1`),
+    ]);
+    if (!user) throw notFound('account');
+    tx.send(sql`
+      INSERT INTO tag_versions (user_id, version) VALUES (${userId}, 1)
+      ON CONFLICT (user_id) DO UPDATE SET version = tag_versions.version + 1`);
+    const result = await change(tx);
+    // An account that is already over the limit can go on using the tags that it has.
+    if (firstUse) await checkAccountLimit(tx, userId);
+    return result;
+  });
+}
+
+async function checkAccountLimit(tx: SqlTransaction, userId: string): Promise<void> {
+  const tags = selectOwn('transactionTags', userId).select('tag').groupBy('tag');
+  if (!(await tx.row(tags.offset(MAX_ACCOUNT_TAGS).limit(1)))) return;
+  throw new Refusal(
+    'tag_limit',
+    `You can have up to ${MAX_ACCOUNT_TAGS} different tags. Use one that you have, or remove one in Trips`,
+  );
+}

@@ -4,7 +4,7 @@ import type { Context } from '../../context';
 import { DAY_MS, utcDay } from '../../platform/clock';
 import type { Step } from './steps';
 import { type Averages, type DayRate, replaySteps } from './true-cost';
-import { atRate, UNPRICED } from './unit-cost';
+import { atRate, type UnitCost, UNPRICED } from './unit-cost';
 
 /** The rate of each day on which foreign money arrived. Rate history keeps its days in UTC. */
 export async function dayRatesFor(
@@ -20,7 +20,8 @@ export async function dayRatesFor(
     return UNPRICED;
   });
 
-  const known = new Map<string, ReturnType<DayRate>>();
+  const known = new Map<string, UnitCost>();
+  const keyOf = (currency: Currency, at: Date): string => `${currency} ${utcDay(at)}`;
   for (const [currency, since] of earliest) {
     const days = Math.ceil((clock.now().getTime() - since.getTime()) / DAY_MS) + 1;
     for (const { rate, asOf } of await rates.getHistory({ from: currency, to: base }, days)) {
@@ -28,8 +29,4 @@ export async function dayRatesFor(
     }
   }
   return (currency, at) => known.get(keyOf(currency, at)) ?? UNPRICED;
-}
-
-function keyOf(currency: Currency, at: Date): string {
-  return `${currency} ${utcDay(at)}`;
 }

@@ -1,7 +1,7 @@
 // A card refund names its merchant but not its purchase, so the purchase has to be worked out.
 import { min, type Money } from '@mca/core/money';
-import { beforeFee, factsOf, type FlatFacts } from '@mca/core/transactions';
-import { type NotNull, sql } from 'kysely';
+import { beforeFee, factsOf } from '@mca/core/transactions';
+import { type NotNull, type RawBuilder, sql } from 'kysely';
 
 import { FACT_COLUMNS } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
@@ -10,8 +10,6 @@ import { groupBy } from '../group-by';
 
 /** How long after a purchase a refund can still be for it. */
 const REFUNDABLE_FOR_MS = 366 * DAY_MS;
-
-const MERCHANT = sql<string>`lower(counterparty)`;
 
 /** A purchase or a refund, at the merchant's own price. */
 interface Sale extends Money {
@@ -24,6 +22,8 @@ interface Purchase extends Sale {
   readonly completedAt: Date;
   readonly category: string | null;
   readonly tagged: boolean;
+  /** How much of it no refund has taken yet. */
+  leftMinor: bigint;
 }
 
 /** The part of a refund that is for one purchase. */
@@ -38,7 +38,7 @@ export type Refunds = ReadonlyMap<string, readonly RefundPart[]>;
 /** The matches never depend on `tag`, because every trip starts from the same saved holdings. */
 export async function refundsOf(db: Queryable, userId: string, tag: string): Promise<Refunds> {
   const sales = selectOwn('transactions', userId)
-    .select(['id', 'createdAt', MERCHANT.as('merchant')])
+    .select(['id', 'createdAt', sql<string>`lower(counterparty)`.as('merchant')])
     .select(FACT_COLUMNS);
   const refunds = await db.rows(
     sales.where('type', '=', sql.lit('card_refund')).orderBy('createdAt').orderBy('position'),
@@ -46,81 +46,59 @@ export async function refundsOf(db: Queryable, userId: string, tag: string): Pro
   const [first, last] = [refunds.at(0), refunds.at(-1)];
   if (!first || !last) return new Map();
 
-  const tagged = selectOwn('transactionTags', userId)
-    .select('transactionId')
-    .where('tag', '=', tag);
+  const merchants = [...new Set(refunds.map(({ merchant }) => merchant))];
   const purchases = await db.rows(
     sales
-      .select((eb) => ['completedAt', eb('id', 'in', tagged).$castTo<boolean>().as('tagged')])
+      .select(['completedAt', sql<boolean>`id IN (${taggedIds(userId, tag)})`.as('tagged')])
       .where(sql<boolean>`type = 'card_spend' AND status = 'completed'`)
-      .$narrowType<{ completedAt: NotNull }>()
+      .where(sql<boolean>`lower(counterparty) = ANY (${merchants})`)
       .where('createdAt', '>=', after(first.createdAt, -REFUNDABLE_FOR_MS))
       .where('createdAt', '<=', last.createdAt)
-      .where(
-        MERCHANT,
-        '=',
-        sql<string>`ANY (${[...new Set(refunds.map(({ merchant }) => merchant))]})`,
-      )
-      .orderBy('createdAt', 'desc')
-      .orderBy('position', 'desc'),
+      .$narrowType<{ completedAt: NotNull }>()
+      .orderBy(sql`created_at DESC, position DESC`),
   );
-  return matchRefunds(refunds.map(atPrice), purchases.map(atPrice));
-}
-
-function atPrice<Flat extends FlatFacts>(sale: Flat): Flat {
-  return { ...sale, ...beforeFee(factsOf(sale)) };
-}
-
-/** The refunds that count towards the trip because a purchase of theirs does. */
-export function idsNettedOff(refunds: Refunds): string[] {
-  return [...refunds]
-    .filter(([, parts]) => parts.some(({ purchase }) => purchase.tagged))
-    .map(([id]) => id);
-}
-
-/** A purchase, and how much of it no refund has taken yet. */
-interface Refundable {
-  readonly purchase: Purchase;
-  leftMinor: bigint;
-}
-
-function matchRefunds(oldestFirst: readonly Sale[], newestFirst: readonly Purchase[]): Refunds {
-  const unrefunded = newestFirst.map((purchase) => ({ purchase, leftMinor: purchase.amountMinor }));
-  const byMerchant = new Map(groupBy(unrefunded, ({ purchase }) => purchase.merchant));
+  const unrefunded = purchases.map((row): Purchase => {
+    const price = beforeFee(factsOf(row));
+    return { ...row, ...price, leftMinor: price.amountMinor };
+  });
+  const byMerchant = new Map(groupBy(unrefunded, ({ merchant }) => merchant));
   return new Map(
-    oldestFirst.map((refund) => [
-      refund.id,
-      takeParts(refund, likeliestFirst(refund, byMerchant.get(refund.merchant) ?? [])),
-    ]),
+    refunds.map((row) => {
+      const refund = { ...row, ...beforeFee(factsOf(row)) };
+      return [row.id, takeParts(refund, byMerchant.get(row.merchant) ?? [])];
+    }),
   );
+}
+
+export function taggedIds(userId: string, tag: string): RawBuilder<string> {
+  return sql`SELECT transaction_id FROM transaction_tags WHERE user_id = ${userId} AND tag = ${tag}`;
 }
 
 /**
  * The latest purchase with exactly that much left, or else the latest with more, or else as many
  * as it takes. One that was still a hold comes last, since a refund seldom overtakes its charge.
  */
-function likeliestFirst(refund: Sale, newestFirst: readonly Refundable[]): Refundable[] {
-  const { currency, amountMinor, createdAt } = refund;
-  const earliest = after(createdAt, -REFUNDABLE_FOR_MS);
-  const rank = ({ purchase, leftMinor }: Refundable): number => {
-    const fit = leftMinor === amountMinor ? 0 : leftMinor > amountMinor ? 1 : 2;
-    return purchase.completedAt > createdAt ? 3 + fit : fit;
+function likeliestFirst(refund: Sale, newestFirst: readonly Purchase[]): Purchase[] {
+  const earliest = after(refund.createdAt, -REFUNDABLE_FOR_MS);
+  const rank = ({ completedAt, leftMinor }: Purchase): number => {
+    const fit = leftMinor === refund.amountMinor ? 0 : leftMinor > refund.amountMinor ? 1 : 2;
+    return completedAt > refund.createdAt ? 3 + fit : fit;
   };
   return newestFirst
-    .filter(({ leftMinor, purchase }) => leftMinor > 0n && purchase.currency === currency)
-    .filter(({ purchase }) => purchase.createdAt >= earliest && purchase.createdAt <= createdAt)
+    .filter(({ leftMinor, currency }) => leftMinor > 0n && currency === refund.currency)
+    .filter(({ createdAt }) => createdAt >= earliest && createdAt <= refund.createdAt)
     .sort((a, b) => rank(a) - rank(b));
 }
 
-function takeParts(refund: Sale, candidates: readonly Refundable[]): RefundPart[] {
+function takeParts(refund: Sale, newestFirst: readonly Purchase[]): RefundPart[] {
   const parts: RefundPart[] = [];
   let wantedMinor = refund.amountMinor;
-  for (const candidate of candidates) {
+  for (const purchase of likeliestFirst(refund, newestFirst)) {
     if (wantedMinor === 0n) break;
-    const amountMinor = min(candidate.leftMinor, wantedMinor);
-    candidate.leftMinor -= amountMinor;
+    const amountMinor = min(purchase.leftMinor, wantedMinor);
+    purchase.leftMinor -= amountMinor;
     wantedMinor -= amountMinor;
-    parts.push({ purchase: candidate.purchase, amountMinor });
+    parts.push({ purchase, amountMinor });
   }
   return parts;
 }

@@ -38,7 +38,7 @@ export const saveHoldings: Task<object> = {
     const due = await db.row(sql<Due>`${DUE} AND id = ${userId}`);
     if (!due) return undefined;
     const asOf = utcMidnight(after(due.dueAt, DAY_MS));
-    // An hour's grace, for a step under way at midnight or a server whose clock is behind.
+    // An hour's grace, for a movement under way at midnight or a server whose clock is behind.
     const settled = await lastSettledMidnight(db, userId, after(clock.now(), -HOUR_MS));
     if (asOf > settled) return undefined;
 

@@ -53,18 +53,15 @@ export async function lastSaved(
   };
 }
 
-export async function save(
-  db: Database,
-  { userId, base }: Trip,
-  holdings: Holdings,
-): Promise<void> {
-  const foreign = [...holdings.averages].filter(([currency]) => currency !== base);
-  // A missing day's rate may yet be fetched.
+/** Nothing is saved while a day's rate is missing, since it may yet be fetched. */
+export async function save(db: Database, trip: Trip, holdings: Holdings): Promise<void> {
+  const { userId, base } = trip;
+  const { asOf, balances, averages } = holdings;
+  const foreign = [...averages].filter(([currency]) => currency !== base);
   if (foreign.some(([, { unpriced }]) => unpriced > 0n)) return;
-  const held = [...holdings.balances].map(([currency, minor]) => [currency, String(minor)]);
+  const held = [...balances].map(([currency, minor]) => [currency, String(minor)]);
   const costs = foreign.map(([currency, { cost }]) => [currency, String(cost)]);
-  const row = { userId, base, asOf: holdings.asOf, held, costs };
-  await commitWrite(db, insertIfNew('savedHoldings', row));
+  await commitWrite(db, insertIfNew('savedHoldings', { userId, base, asOf, held, costs }));
 }
 
 const forgetSince = defineWrite<{ userId: string; asOf: Date }>((rows) =>

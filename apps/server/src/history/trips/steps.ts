@@ -6,7 +6,7 @@ import { accountsOfUser, FACT_COLUMNS, type Transaction } from '../../ledger';
 import { after } from '../../platform/clock';
 import { loadRead, type Queryable } from '../../platform/db';
 import { inSpans, type Period, spanOf } from '../span';
-import { idsNettedOff, type RefundPart, type Refunds } from './refunds';
+import { type RefundPart, type Refunds, taggedIds } from './refunds';
 
 /** What one step did to the user's money in one currency: wallet, card and holds together. */
 export interface Leg {
@@ -50,22 +50,20 @@ export type Balances = ReadonlyMap<Currency, bigint>;
 
 /** From the first tagged transaction to the last posting of any, or of its refund, if there is one. */
 export async function periodOf(db: Queryable, trip: Trip): Promise<Period | undefined> {
+  const { userId, tag, refunds } = trip;
+  const nettedOff = [...refunds]
+    .filter(([, parts]) => parts.some(({ purchase }) => purchase.tagged))
+    .map(([id]) => id);
   const row = await db.row(sql<{ first: Date | null; last: Date | null }>`
-    SELECT max(posted_at) AS last, (SELECT min(created_at) ${fromTagged(trip)}) AS first
-    FROM entries WHERE user_id = ${trip.userId} AND sequence IS NOT NULL
-      AND transaction_id IN (
-        SELECT transaction_id ${fromTagged(trip)}
-        UNION ALL SELECT unnest(${idsNettedOff(trip.refunds)}::uuid[])
-      )`);
+    SELECT max(posted_at) AS last,
+      (SELECT min(created_at) FROM transaction_tags WHERE user_id = ${userId} AND tag = ${tag}) AS first
+    FROM entries WHERE user_id = ${userId} AND sequence IS NOT NULL
+      AND transaction_id IN (${taggedIds(userId, tag)} UNION ALL SELECT unnest(${nettedOff}::uuid[]))`);
   return row?.first && row.last ? { start: row.first, end: after(row.last, 1) } : undefined;
 }
 
 /** A FROM clause with its WHERE. */
 export type From = RawBuilder<unknown>;
-
-function fromTagged({ userId, tag }: Trip): From {
-  return sql`FROM transaction_tags WHERE user_id = ${userId} AND tag = ${tag}`;
-}
 
 /**
  * A period's entries with their transactions. A failed one or a reversed deposit gave everything
@@ -107,7 +105,7 @@ export async function stepsIn(
 ): Promise<Step[]> {
   const { userId, base, refunds } = trip;
   const refunded = [...refunds.values()].flat().map(({ purchase }) => purchase.id);
-  const tagged = sql`id IN (SELECT transaction_id ${fromTagged(trip)})`;
+  const tagged = sql`id IN (${taggedIds(userId, trip.tag)})`;
   const rows = await db.rows(sql<StepRow>`
     WITH relevant AS (
       SELECT id, position, type, status, ${tagged} AS tagged, entries.revision,

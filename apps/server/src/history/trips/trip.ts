@@ -36,13 +36,9 @@ export async function lastSettledMidnight(
   userId: string,
   notAfter: Date,
 ): Promise<Date> {
-  const row = await db.row(
-    selectOwn('transactions', userId)
-      .select(
-        sql<Date>`least(min(created_at) FILTER (WHERE type <> 'deposit'), ${notAfter})`.as('at'),
-      )
-      .where('status', '=', sql.lit('pending')),
-  );
+  const pending = selectOwn('transactions', userId).where('status', '=', sql.lit('pending'));
+  const at = sql<Date>`least(min(created_at) FILTER (WHERE type <> 'deposit'), ${notAfter})`;
+  const row = await db.row(pending.select(at.as('at')));
   return utcMidnight(row?.at ?? notAfter);
 }
 
@@ -51,11 +47,8 @@ export async function holdingsAt(context: Context, trip: Trip, asOf: Date): Prom
   const saved = await lastSaved(context.db, trip, asOf);
   if (saved.asOf >= asOf) return saved;
   const { averages, opening, posted } = await replay(context, trip, saved, asOf);
-  const holdings = {
-    asOf,
-    averages,
-    balances: await balancesAfter(context.db, posted, opening.balances),
-  };
+  const balances = await balancesAfter(context.db, posted, opening.balances);
+  const holdings = { asOf, averages, balances };
   await save(context.db, trip, holdings);
   return holdings;
 }

@@ -4,6 +4,9 @@ import { type Currency, type Money, sum } from '@mca/core/money';
 import type { Leg, Step } from './steps';
 import { AT_FACE_VALUE, blend, type UnitCost } from './unit-cost';
 
+/** Besides fees, only these add to what a trip cost, or take from it. */
+const SPENDING: readonly Step['type'][] = ['payment', 'card_spend', 'card_refund'];
+
 /** Money that left the user, or came back if negative, with what each unit of it had cost. */
 export type Lot = Money & UnitCost;
 
@@ -74,20 +77,12 @@ function apply(replay: Replay, step: Step): Outlay {
     });
 
   const fees = feesNow();
-  switch (type) {
-    case 'fee':
-      return { step, spent: [], fees: [...out, ...came, ...fees] };
-    case 'payment':
-    case 'card_spend':
-    case 'card_refund': {
-      remember(replay, step, out);
-      const stillHeld = status === 'pending' ? legs : [];
-      const held = stillHeld.flatMap(({ currency, heldMinor }) => valued(currency, heldMinor));
-      return { step, spent: [...out, ...came, ...held], fees };
-    }
-    default:
-      return { step, spent: [], fees };
-  }
+  if (type === 'fee') return { step, spent: [], fees: [...out, ...came, ...fees] };
+  if (!SPENDING.includes(type)) return { step, spent: [], fees };
+  remember(replay, step, out);
+  const stillHeld = status === 'pending' ? legs : [];
+  const held = stillHeld.flatMap(({ currency, heldMinor }) => valued(currency, heldMinor));
+  return { step, spent: [...out, ...came, ...held], fees };
 }
 
 function averageOf(replay: Replay, { postedAt }: Step, currency: Currency): UnitCost {
