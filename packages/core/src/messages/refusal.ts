@@ -52,16 +52,8 @@ export class Refusal extends Error {
   readonly field: string | undefined;
   readonly retryAfterSeconds: number | undefined;
 
-  constructor(
-    ...given: Arguments | [Worded] | [code: string, text: string, details?: HttpDetails]
-  ) {
-    const [first, params, details] = given;
-    const worded =
-      typeof first === 'object'
-        ? first
-        : typeof params === 'string'
-          ? { ...details, code: first as RefusalCode, text: params }
-          : fromCatalogue(first as Key, params, details);
+  constructor(...[first, params, details]: Arguments | [Worded]) {
+    const worded = typeof first === 'object' ? first : fromCatalogue(first, params, details);
     super(worded.text);
     this.code = worded.code;
     this.data = worded.data;

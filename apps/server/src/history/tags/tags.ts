@@ -76,8 +76,7 @@ export const tagRange: Handler<'tagRange'> = async ({ db }, { userId, body }) =>
       FROM found`);
     const { tagged, full } = counts ?? { tagged: 0, full: 0 };
     if (tagged + full > MAX_RANGE_TAGGED) {
-      const message = `Those days have more than ${MAX_RANGE_TAGGED} transactions. Tag fewer days at a time`;
-      throw new Refusal('range_too_large', message);
+      throw new Refusal('range_too_large', { most: MAX_RANGE_TAGGED });
     }
     return { tag, tagged, full };
   });
@@ -118,8 +117,5 @@ function changeTags<Result>(
 async function checkAccountLimit(tx: SqlTransaction, userId: string): Promise<void> {
   const tags = selectOwn('transactionTags', userId).select('tag').groupBy('tag');
   if (!(await tx.row(tags.offset(MAX_ACCOUNT_TAGS).limit(1)))) return;
-  throw new Refusal(
-    'tag_limit',
-    `You can have up to ${MAX_ACCOUNT_TAGS} different tags. Use one that you have, or remove one in Trips`,
-  );
+  throw new Refusal('tag_limit', { most: MAX_ACCOUNT_TAGS });
 }
