@@ -7,6 +7,7 @@ import { expect, it, vi } from 'vitest';
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { useServer } from '../../../test/use-server';
 import { MIGRATIONS_DIR } from '../../paths';
+import { requireCardProcessor } from '../cards/availability';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 const { db } = server;
@@ -23,7 +24,7 @@ it('settles a capture whose task was queued before settlements had a table', asy
   const migration = readFileSync(join(MIGRATIONS_DIR, '047_unsent_card_settlements.sql'), 'utf8');
   for (const text of migration.split(/;$/m)) await db.run({ text });
 
-  const settle = vi.spyOn(server.context.cardProcessor!, 'settle');
+  const settle = vi.spyOn(requireCardProcessor(server.context), 'settle');
   await server.advance();
   expect(settle.mock.calls).toEqual([[{ ...facts, userId: user.id, amountMinor: -400n }]]);
   expect(await db.run(sql`SELECT FROM unsent_card_settlements`)).toBe(0);
