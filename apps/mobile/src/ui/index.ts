@@ -48,13 +48,7 @@ export { CurrencyFlag, Flag } from './flag/Flag';
 export { AmountPanel, type CurrencyChoice } from './money/AmountPanel';
 export { Money } from './money/Money';
 export { type AmountField, textsOf, useAmount } from './money/use-amount';
-export {
-  type Balance,
-  CurrencyButton,
-  currencyOptions,
-  CurrencyPill,
-  heldOptions,
-} from './pickers/currency-picker';
+export { type Balance, currencyOptions, heldOptions } from './pickers/currency-picker';
 export { type Option, PickerField, PickerSheet } from './pickers/Picker';
 export { ConfirmButton } from './screens/ConfirmButton';
 export { Entrance } from './screens/entrance';
