@@ -24,14 +24,14 @@ export function TagTripScreen(): ReactNode {
 
   const timeZone = useTimeZone();
   const [destination, setDestination] = useState<string>();
+  const [noneFound, setNoneFound] = useState(false);
   const [today] = useState(() => dayOf(Date.now(), timeZone));
   const initial = { tag: linkedTag, from: addDays(today, -6), to: today };
   const form = useCheckedForm(tagRangeSchema, initial, async (body, cache) => {
     const { tag: saved, tagged, full } = await call(api.POST('/v1/tags/range', { body }));
     void refreshMoney(cache);
-    if (tagged + full === 0)
-      form.setError('to', { message: 'You have no transactions on those days' });
-    else setDestination(tripPath(saved) + (full > 0 ? `?full=${full}` : ''));
+    setNoneFound(tagged + full === 0);
+    if (tagged + full > 0) setDestination(tripPath(saved) + (full > 0 ? `?full=${full}` : ''));
   });
 
   const [tag, from, to] = useWatch({ control: form.control, name: ['tag', 'from', 'to'] });
@@ -56,11 +56,12 @@ export function TagTripScreen(): ReactNode {
           label="Dates"
           value={{ from, to }}
           timeZone={timeZone}
-          error={errors.to?.message}
+          error={noneFound ? 'You have no transactions on those days' : errors.to?.message}
           onChange={(range) => {
             form.setValue('from', range.from, { shouldDirty: true });
             form.setValue('to', range.to);
             form.clearErrors('to');
+            setNoneFound(false);
           }}
         />
         <Column>
