@@ -1,5 +1,5 @@
 import AxeBuilder from '@axe-core/playwright';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { alertAbove, alertBelow, emailsTo, inboxOf, spend } from '../apps/server/test/alerts';
 import { expect, test } from './fixtures';

@@ -9,7 +9,7 @@ import { keyName } from './platform/db/names';
 
 /** A table's name after a row write, after one of Kysely's, or after one in plain SQL. */
 const WRITE =
-  /\b(?:insert|insertIfNew|upsert|update|remove|insertInto|updateTable|deleteFrom|defineInsert(?:<[^(]*>)?)\(\s*'(\w+)|\b(?:INSERT INTO|UPDATE|DELETE FROM|TRUNCATE)\s+([a-z_]+)/g;
+  /\b(?:insert|insertIfNew|upsert|update|remove|insertInto|updateTable|deleteFrom)\(\s*'(\w+)|\b(?:INSERT INTO|UPDATE|DELETE FROM|TRUNCATE)\s+([a-z_]+)/g;
 
 const owners = new Map(
   domains.flatMap(({ name, tables }) => Object.keys(tables).map((table) => [table, name])),

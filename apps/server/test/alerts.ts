@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import type { User } from './client';
 import type { TestServer } from './server';
@@ -30,8 +30,12 @@ export async function alertedUser(server: TestServer, channels = {}) {
 
 /** What the local sender has sent to the user, oldest first. */
 export const emailsTo = ({ db }: TestServer, user: User) =>
-  db.rows<{ subject: string; text: string; html: string }>(
-    sql`SELECT * FROM outbox WHERE recipient = ${user.email} ORDER BY id`,
+  db.rows(
+    sql<{
+      subject: string;
+      text: string;
+      html: string;
+    }>`SELECT * FROM outbox WHERE recipient = ${user.email} ORDER BY id`,
   );
 
 /** A purchase that is authorised and captured at once, or declined. */

@@ -1,6 +1,6 @@
 import { fileURLToPath } from 'node:url';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { chooseBank } from '../src/open-context';
 import type { SignUpOptions } from './client';

@@ -1,6 +1,6 @@
 import { hash, randomBytes } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { call, PASSWORD } from './client';
 import type { TestServer } from './server';
@@ -10,8 +10,11 @@ export const NEW_PASSWORD = 'violet harbour kettle 7';
 /** Sends what is queued, then gives the emails with that subject, oldest first. */
 export async function emailsTo(server: TestServer, email: string, subject: string) {
   await server.advance();
-  return server.db.rows<{ text: string; html: string }>(
-    sql`SELECT text, html FROM outbox WHERE recipient = ${email} AND subject = ${subject} ORDER BY id`,
+  return server.db.rows(
+    sql<{
+      text: string;
+      html: string;
+    }>`SELECT text, html FROM outbox WHERE recipient = ${email} AND subject = ${subject} ORDER BY id`,
   );
 }
 

@@ -16,7 +16,6 @@ export {
 export { houseMovement } from './house';
 export { earlierUseOf, idReused, refuseRetiredId } from './ids';
 export { createLedger, type Creation, type Ledger } from './ledger';
-export { TRANSACTION_COLUMNS } from './legacy';
 export {
   type Decision,
   defineMovement,

@@ -1,7 +1,7 @@
 import { withFeeInside } from '@mca/core/transactions';
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
 import { useServer } from '../../test/use-server';

@@ -4,8 +4,8 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { isDeepStrictEqual } from 'node:util';
 
+import { sql } from 'kysely';
 import pg from 'pg';
-import sql from 'sql-template-tag';
 
 import { after, HOUR_MS } from '../../src/platform/clock';
 import type { Queryable } from '../../src/platform/db/database';
@@ -134,10 +134,12 @@ async function newCustomer(host: { url: string }): Promise<Customer> {
 }
 
 async function check(db: Queryable, { user, acknowledged, expected }: Customer) {
-  const stored = await db.rows<{ id: string }>(
-    sql`SELECT id FROM transactions WHERE user_id = ${user.id} AND status = 'completed'`,
+  const stored = await db.rows(
+    sql<{
+      id: string;
+    }>`SELECT id FROM transactions WHERE user_id = ${user.id} AND status = 'completed'`,
   );
-  const accounts = await db.rows<{ name: string; balance: number }>(sql`
+  const accounts = await db.rows(sql<{ name: string; balance: number }>`
     SELECT kind || ' ' || currency AS name, balance_minor::int AS balance
     FROM accounts WHERE user_id = ${user.id}`);
   const balances = Object.fromEntries(accounts.map(({ name, balance }) => [name, balance]));

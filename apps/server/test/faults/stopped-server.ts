@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, onTestFinished } from 'vitest';
 
 import { actAs, type User } from '../client';

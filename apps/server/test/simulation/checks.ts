@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 
 import { reconcile } from '../../src/banking/reconciliation/reconcile';
 import { auditLedger } from '../../src/ledger';
@@ -87,7 +87,7 @@ export async function checkBooks({ server: { context } }: World, market: Market)
   const { breaks } = await reconcile(context);
   if (breaks.length > 0) disagree('Reconciliation', [], breaks);
 
-  const totals = await context.db.rows<{ key: string; total: string }>(sql`
+  const totals = await context.db.rows(sql<{ key: string; total: string }>`
     SELECT account || ' ' || currency AS key, sum(amount_minor)::text AS total FROM entries
     WHERE user_id IS NOT NULL AND account IN ('trust', 'fees') GROUP BY account, currency
     UNION ALL SELECT 'transactions', count(*)::text FROM transactions`);

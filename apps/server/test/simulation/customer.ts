@@ -7,7 +7,7 @@ import type { InjectOptions } from 'fastify';
 import { issueCard } from '../../src/card/cards/card';
 import { hashNewPassword } from '../../src/identity/factors/passwords';
 import { signAccessToken } from '../../src/identity/sessions/access-tokens';
-import { insertInto, sendWrites } from '../../src/platform/db';
+import { insert, sendWrites } from '../../src/platform/db';
 import { PASSWORD } from '../client';
 import { newAccount } from './model/account';
 import type { Quote } from './model/exchange';
@@ -83,8 +83,8 @@ export async function enrol(world: World, market: Market, seed: number, count: n
   const sessions = users.map(({ id }) => ({ id, userId: id, ...session }));
   const cards = users.map(({ id, baseCurrency }) => issueCard(id, baseCurrency));
   await world.server.context.db.transaction(async (tx) => {
-    await tx.run(insertInto('users', users));
-    tx.send(insertInto('sessions', sessions));
+    tx.write(...users.map((row) => insert('users', row)));
+    tx.write(...sessions.map((row) => insert('sessions', row)));
     sendWrites(tx, cards);
   });
   return customers;

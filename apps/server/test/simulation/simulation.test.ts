@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { runSimulation } from './simulation';
@@ -36,11 +36,11 @@ it('replays a seed exactly', async () => {
 function beforeWriting(table: string, statement: string) {
   return async ({ db }) => {
     await db.run(
-      raw(`CREATE OR REPLACE FUNCTION fault() RETURNS trigger LANGUAGE plpgsql
+      sql.raw(`CREATE OR REPLACE FUNCTION fault() RETURNS trigger LANGUAGE plpgsql
         AS $$ BEGIN ${statement}; RETURN NEW; END $$`),
     );
     await db.run(
-      raw(`CREATE OR REPLACE TRIGGER fault BEFORE INSERT OR UPDATE ON ${table}
+      sql.raw(`CREATE OR REPLACE TRIGGER fault BEFORE INSERT OR UPDATE ON ${table}
         FOR EACH ROW EXECUTE FUNCTION fault()`),
     );
   };

@@ -1,6 +1,6 @@
 import { readFile, rm } from 'node:fs/promises';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, vi } from 'vitest';
 
 import { statusXml } from '../../../test/bank-files';

@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, onTestFinished } from 'vitest';
 
 import { idsIn, statusXml } from '../../../test/bank-files';

@@ -1,5 +1,5 @@
 import { CURRENCIES } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { statementXml, type TestEntry } from '../../../test/bank-files';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql, { type Sql } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, onTestFinished, vi } from 'vitest';
 
 import type { TestServer } from '../../../test/server';
@@ -8,7 +8,7 @@ import { useFileBank } from '../../../test/use-file-bank';
 import { applyNewLines } from './apply-lines';
 
 /** Holds what the statement locks, until the result is called. */
-async function hold({ db }: TestServer, statement: Sql) {
+async function hold({ db }: TestServer, statement) {
   let release!: () => void;
   const released = new Promise<void>((resolve) => (release = resolve));
   await new Promise((held, failed) => {

@@ -3,7 +3,7 @@ import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import { zipSync } from 'fflate';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, vi } from 'vitest';
 
 import { statementXml, statusXml } from '../../../test/bank-files';

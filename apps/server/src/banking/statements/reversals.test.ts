@@ -1,5 +1,5 @@
 import { toDecimal } from '@mca/core/money';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { emailsTo, inboxOf } from '../../../test/alerts';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, onTestFinished, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
@@ -31,7 +31,7 @@ const declineQueued = () =>
 /** Sends an event whose approval has been decided, and commits only after the deadline. */
 async function committedLate(send: () => Promise<object>) {
   await db.run(
-    raw(`CREATE FUNCTION stall() RETURNS trigger LANGUAGE plpgsql SET lock_timeout = 0 AS
+    sql.raw(`CREATE FUNCTION stall() RETURNS trigger LANGUAGE plpgsql SET lock_timeout = 0 AS
         $$ BEGIN PERFORM pg_advisory_xact_lock(1); RETURN NULL; END $$;
       CREATE TRIGGER stall AFTER INSERT ON card_events EXECUTE FUNCTION stall()`),
   );
@@ -103,7 +103,7 @@ it('declines repeats while an outage keeps the decline from being stored', async
   const [purchase, eventId] = [await purchaseOf(server, user, 'GBP'), randomUUID()];
   const { letGo } = await holdUser(server, user);
   await db.run(
-    raw(`CREATE SEQUENCE tries;
+    sql.raw(`CREATE SEQUENCE tries;
       CREATE FUNCTION hang_up() RETURNS trigger LANGUAGE plpgsql AS
         $$ BEGIN PERFORM nextval('tries'), pg_terminate_backend(pg_backend_pid()); RETURN NULL; END $$;
       CREATE TRIGGER hang_up BEFORE INSERT ON late_card_declines EXECUTE FUNCTION hang_up()`),

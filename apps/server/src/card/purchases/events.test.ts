@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 
 import fc from 'fast-check';
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
 import {
@@ -166,7 +166,7 @@ describe('a webhook', async () => {
       sql`SELECT tablename FROM pg_tables WHERE schemaname = 'public'`,
     );
     for (const { tablename } of tables) {
-      const query = sql`SELECT FROM ${raw(tablename)} AS t WHERE t::text LIKE ${`%${number}%`}`;
+      const query = sql`SELECT FROM ${sql.raw(tablename)} AS t WHERE t::text LIKE ${`%${number}%`}`;
       expect(await server.db.rows(query)).toEqual([]);
     }
   });

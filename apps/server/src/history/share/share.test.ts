@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { PAYEES, type User } from '../../../test/client';
@@ -16,7 +16,7 @@ const share = (user: User, id: string, body = {}) =>
 
 async function sharedBy(user: User) {
   await server.advance();
-  return server.db.rows<{ subject: string; html: string; text: string }>(sql`
+  return server.db.rows(sql<{ subject: string; html: string; text: string }>`
     SELECT subject, html, text FROM outbox WHERE user_id = ${user.id} AND recipient = ${FRIEND}`);
 }
 

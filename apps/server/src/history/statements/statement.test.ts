@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { addDays } from '@mca/core/contract/date-range';
 import { withFeeInside } from '@mca/core/transactions';
 import fc from 'fast-check';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
 import { PAYEES } from '../../../test/client';

@@ -1,5 +1,5 @@
 import { MAX_ACCOUNT_TAGS } from '@mca/core/transactions';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
 import type { User } from '../../../test/client';

@@ -4,7 +4,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import { parseRate } from '@mca/core/money';
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { afterAll, beforeEach, expect, it, onTestFinished, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
@@ -235,7 +235,7 @@ it('spends refunded yen at what they first cost, whatever an earlier release sav
   await server.db.run(sql`
     INSERT INTO saved_holdings (user_id, base, as_of, held, costs)
     VALUES (${user.id}, 'GBP', ${asOf}, '[["JPY", "100000"]]', '[["JPY", "526315789473684210"]]')`);
-  await server.db.run(raw(readFileSync(join(MIGRATIONS_DIR, '026_refund_costs.sql'), 'utf8')));
+  await server.db.run(sql.raw(readFileSync(join(MIGRATIONS_DIR, '026_refund_costs.sql'), 'utf8')));
 
   await tag(user, await merchant(user, 'spends', 10_000, { merchant: 'Ichiran' }));
   expect((await tripOf(user)).totalMinor).toBe('5000');

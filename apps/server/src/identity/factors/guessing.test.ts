@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, onTestFinished, vi } from 'vitest';
 
 import { actAs, PASSWORD, PAYEES, signIn } from '../../../test/client';

@@ -2,7 +2,7 @@ import { keyName } from '../../platform/db/names';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, cardholder, INN, purchaseOf } from '../../../test/card';
@@ -29,7 +29,7 @@ async function tracesIn(host: TestServer, words: string[]) {
   const places = { 'outbox.log': await outboxLog(host) };
   for (const { tablename } of tables) {
     places[tablename] = JSON.stringify(
-      await host.db.rows(sql`SELECT t::text FROM ${raw(tablename)} AS t`),
+      await host.db.rows(sql`SELECT t::text FROM ${sql.raw(tablename)} AS t`),
     );
   }
   return Object.entries(places).flatMap(([place, text]) =>

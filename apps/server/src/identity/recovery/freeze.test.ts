@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, vi } from 'vitest';
 
 import { actAs, PASSWORD, PAYEES, signIn } from '../../../test/client';

@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it, onTestFinished, vi } from 'vitest';
 
 import { actAs, call, PASSWORD, PAYEES, signIn } from '../../../test/client';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it, onTestFinished } from 'vitest';
 
 import { call, PASSWORD, signIn } from '../../../test/client';

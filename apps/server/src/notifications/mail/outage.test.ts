@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { afterAll, beforeEach, expect, it, vi } from 'vitest';
 
 import { call } from '../../../test/client';

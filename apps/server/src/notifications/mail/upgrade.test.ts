@@ -3,8 +3,8 @@ import { cp, mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
+import { sql } from 'kysely';
 import { pino } from 'pino';
-import sql from 'sql-template-tag';
 import { expect, it, onTestFinished } from 'vitest';
 
 import { emailsTo, lastLink, resetWith } from '../../../test/security';
@@ -12,7 +12,7 @@ import { newDatabase, startServer } from '../../../test/server';
 import { sha256 } from '../../identity/factors/secrets';
 import { MIGRATIONS_DIR } from '../../paths';
 import { after, MINUTE_MS } from '../../platform/clock';
-import { insertInto } from '../../platform/db/legacy';
+import { query } from '../../platform/db/query';
 import { migrate } from '../../platform/db/migrations';
 import { createPool } from '../../platform/db/pool';
 
@@ -39,14 +39,18 @@ async function databaseWithWaitingMail() {
     const letter = { subject, heading: subject, paragraphs: [], action };
     return { name: 'send_mail', userId, payload: { letter }, runAt: NOW };
   };
-  await db.run(insertInto('users', [{ ...user, ...place }]));
-  await db.run(insertInto('email_links', [{ ...link, expiresAt: after(NOW, MINUTE_MS) }]));
+  await db.run(query.insertInto('users').values([{ ...user, ...place }]));
   await db.run(
-    insertInto('tasks', [
-      waiting('Reset your password', `reset-password#${TOKEN}`),
-      waiting('Reset your password', 'reset-password#void'),
-      waiting('A payee was added', 'forgot-password'),
-    ]),
+    query.insertInto('email_links').values([{ ...link, expiresAt: after(NOW, MINUTE_MS) }]),
+  );
+  await db.run(
+    query
+      .insertInto('tasks')
+      .values([
+        waiting('Reset your password', `reset-password#${TOKEN}`),
+        waiting('Reset your password', 'reset-password#void'),
+        waiting('A payee was added', 'forgot-password'),
+      ]),
   );
   await db.close();
   return url;

@@ -2,7 +2,7 @@ import { appendFile, cp, mkdtemp, readdir, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { afterAll, expect, it, onTestFinished } from 'vitest';
 
 import { actAs, signIn } from '../../../test/client';

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { contract } from '@mca/core/contract';
 import type { Endpoints } from '@mca/core/contract/endpoint';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { afterAll, describe, expect, it, onTestFinished } from 'vitest';
 
 import { call, PAYEES, type User } from '../../../test/client';

@@ -1,5 +1,5 @@
 import { Command } from 'commander';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { useServer } from '../../../test/use-server';

@@ -1,4 +1,4 @@
-import sql, { raw } from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, vi } from 'vitest';
 
 import { call } from '../../../test/client';
@@ -20,7 +20,7 @@ const FILL_DISK = `
 it('says that the disk is full, and is unready until it has room', async () => {
   const user = await server.signUp({ funds: { GBP: 100 } });
   const logged = vi.spyOn(server.context.log, 'error').mockReturnValue();
-  await server.db.run(raw(FILL_DISK));
+  await server.db.run(sql.raw(FILL_DISK));
 
   expect((await user.toCard('GBP', 1)).status).toBe(503);
   expect((await user.toCard('GBP', 1)).status).toBe(503);

@@ -10,7 +10,6 @@ export {
   type SqlTransaction,
 } from './database';
 export { toJson } from './json';
-export { defineInsert, insertInto, oldRowsOf } from './legacy';
 export { retryWhileLocked } from './locks';
 export { type Download, type Tables, usersTables } from './ownership';
 export { type Query, query, type Row, type Table } from './query';

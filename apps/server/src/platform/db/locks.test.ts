@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { call } from '../../../test/client';

@@ -47,14 +47,14 @@ export const first = <Row>(rows: Row[]): Row | undefined => rows[0];
 
 /** `fromRows` must not refuse, since a decision may have reasons to ignore what was read. */
 export function defineRead<Row, Value = Row[]>(
-  built: Expression<Row> | { text: string; values: unknown[] },
+  built: Expression<Row>,
   fromRows: (rows: Row[]) => Value = (rows) => rows as Value,
 ): (key?: string) => Read<Value> {
   // OFFSET 0 keeps the planner to one index look-up a user, whatever its statistics say.
   const text = `
     SELECT found.*, wanted.place::int - 1
     FROM unnest($1::uuid[], $2::text[]) WITH ORDINALITY AS wanted (user_id, key, place),
-      LATERAL (SELECT * FROM (${'text' in built ? built.text.replace(/\$(\d+)/g, (_, at: string) => String(built.values[Number(at) - 1])) : textOf(built)}) AS query OFFSET 0) AS found`;
+      LATERAL (SELECT * FROM (${textOf(built)}) AS query OFFSET 0) AS found`;
   const toValue: Read<Value>['toValue'] = (next) => fromRows(next() as Row[]);
   return (key = '') => ({ lookups: [{ text, key }], toValue });
 }

@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { defineWrite, sendWrites } from './write';

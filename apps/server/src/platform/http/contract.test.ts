@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { contract } from '@mca/core/contract';
 import type { Endpoints } from '@mca/core/contract/endpoint';
 import { createSigner } from 'fast-jwt';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
 import { call, PASSWORD, PAYEES, signIn } from '../../../test/client';

@@ -4,7 +4,7 @@ import { contract } from '@mca/core/contract';
 import type { Endpoints } from '@mca/core/contract/endpoint';
 import { problem } from '@mca/core/contract/fields';
 import fc from 'fast-check';
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { beforeEach, expect, it, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, signedHeaders } from '../../../test/card';

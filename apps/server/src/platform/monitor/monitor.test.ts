@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { afterAll, expect, it, vi } from 'vitest';
 
 import { PAYEES } from '../../../test/client';

@@ -1,4 +1,4 @@
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { actAs, call, signIn } from '../../../test/client';
@@ -18,8 +18,13 @@ async function openSample(server: TestServer, timeZone?: string) {
 }
 
 const historyOf = (server: TestServer) =>
-  server.db.rows<{ type: string; status: string; rate: string; counterCurrency: string }>(
-    sql`SELECT * FROM transactions ORDER BY created_at`,
+  server.db.rows(
+    sql<{
+      type: string;
+      status: string;
+      rate: string;
+      counterCurrency: string;
+    }>`SELECT * FROM transactions ORDER BY created_at`,
   );
 
 it('makes two months of history, with a trip, a refund, a hold and alerts', async () => {

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import sql from 'sql-template-tag';
+import { sql } from 'kysely';
 import { expect, it, onTestFinished, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
