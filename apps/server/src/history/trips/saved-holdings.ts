@@ -72,12 +72,17 @@ const forgetSince = defineWrite<{ userId: string; asOf: Date }>((rows) =>
     .whereRef('saved.asOf', '>', 'changed.asOf'),
 );
 
-/** A payment settled by hand can fail, and a deposit be reversed. Each then counts as never made. */
+/**
+ * A payment settled by hand can fail, a deposit be reversed, and a payment's return be taken back.
+ * What is undone then counts as never made.
+ */
 export const forgetOutdatedHoldings: Observer = {
   observe({ previous, transaction: { userId, type, status, createdAt } }) {
-    const isUndone = status === 'failed' || (type === 'deposit' && status === 'reversed');
-    return previous?.status === 'completed' && isUndone
-      ? [forgetSince({ userId, asOf: createdAt })]
-      : [];
+    const isGivenBack = status === 'failed' || (type === 'deposit' && status === 'reversed');
+    const isUndone =
+      previous?.status === 'completed'
+        ? isGivenBack
+        : previous?.status === 'reversed' && type === 'payment';
+    return isUndone ? [forgetSince({ userId, asOf: createdAt })] : [];
   },
 };
