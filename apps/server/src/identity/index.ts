@@ -30,7 +30,6 @@ export { type Obstacle, refuseIfAny } from './privacy/obstacle';
 export { profileOf } from './profile/profile';
 export { setSuspended } from './profile/standing';
 export { createAuthenticator } from './sessions/access-tokens';
-export { sessionEnded } from './sessions/sessions';
 
 export const identity: Domain = {
   name: 'identity',

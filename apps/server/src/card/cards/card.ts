@@ -73,16 +73,12 @@ export const setCardState: Handler<'setCardState'> = async ({ db, ledger }, { us
     reads: { card: cardOfUser() },
     decide(_books, { card }) {
       const { stateVersion } = found(card, 'card');
-      if ((body.stateVersion ?? stateVersion) !== stateVersion) throw cardChanged();
+      if ((body.stateVersion ?? stateVersion) !== stateVersion) throw new Refusal('card_changed');
       return [saveState({ userId, state: body.state })];
     },
   });
   return describeCard(db, userId);
 };
-
-function cardChanged(): Refusal {
-  return new Refusal('card_changed');
-}
 
 async function describeCard(db: Queryable, userId: string): Promise<ReplyOf<'getCard'>> {
   const read = together({ stored: cardOfUser(), accounts: accountsOfUser() });

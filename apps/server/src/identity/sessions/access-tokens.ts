@@ -51,20 +51,17 @@ export function createAuthenticator({ signingKey, clock, db }: Context): Authent
     try {
       return verified.memo(authorization.replace(/^bearer /i, ''));
     } catch {
-      throw signInNeeded();
+      throw new Refusal('unauthenticated');
     }
   }
 
   return async (authorization) => {
     const { sub, sid, exp } = claimsOf(authorization);
     const now = clock.now();
-    if (exp * 1000 <= now.getTime()) throw signInNeeded();
+    if (exp * 1000 <= now.getTime()) throw new Refusal('unauthenticated');
     const [session] = await loadByKey(db, sessionById(sid));
-    if (session?.authSubject !== sub || session.expiresAt <= now) throw signInNeeded();
+    if (session?.authSubject !== sub || session.expiresAt <= now)
+      throw new Refusal('unauthenticated');
     return { userId: session.userId, sessionId: sid };
   };
-}
-
-function signInNeeded(): Refusal {
-  return new Refusal('unauthenticated');
 }

@@ -78,7 +78,7 @@ export function asCaller(
   const own = selectOwn('sessions', userId).select('id').where('id', '=', sessionId);
   return db.transaction(async (tx) => {
     const [user, session] = await Promise.all([lockUser(tx, userId), tx.row(own)]);
-    if (!user || !session) throw sessionEnded();
+    if (!user || !session) throw new Refusal('unauthenticated.ended');
     return work(tx);
   });
 }
@@ -107,7 +107,7 @@ export async function refreshSession(context: Context, refreshToken: string): Pr
     tx.write(update('sessions', { id }, { usedTokenHash: tokenHash, refreshedAt: now }));
     return newTokens(context, tx, session, tokenHash);
   });
-  if (!tokens) throw invalidGrant();
+  if (!tokens) throw new Refusal('invalid_grant');
   return tokens;
 }
 
@@ -119,7 +119,7 @@ async function newTokens(
 ): Promise<Tokens> {
   const holder = query.selectFrom('users').select('authSubject').where('id', '=', session.userId);
   const user = await tx.row(holder.where('deletedAt', 'is', null));
-  if (!user) throw invalidGrant();
+  if (!user) throw new Refusal('invalid_grant');
   const refreshToken = newSecret();
   const stored = { tokenHash: sha256(refreshToken), sessionId: session.id, parentHash };
   tx.write(insert('refreshTokens', stored));
@@ -142,11 +142,3 @@ export const forgetExpiredSignIns: Job = {
     }
   },
 };
-
-export function sessionEnded(): Refusal {
-  return new Refusal('unauthenticated.ended');
-}
-
-export function invalidGrant(): Refusal {
-  return new Refusal('invalid_grant');
-}

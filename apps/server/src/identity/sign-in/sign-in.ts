@@ -11,7 +11,7 @@ import { mayQuoteTo, securityNotice } from '../email/notices';
 import { tryPassword } from '../factors/guessing';
 import { newSecret, sha256 } from '../factors/secrets';
 import { rememberSources, sourceOf, UNNAMED_DEVICE } from '../factors/sources';
-import { invalidGrant, refreshSession, startSession, type Tokens } from '../sessions/sessions';
+import { refreshSession, startSession, type Tokens } from '../sessions/sessions';
 
 const CODE_LIFETIME_MS = MINUTE_MS;
 
@@ -75,12 +75,13 @@ async function redeemCode(context: Context, code: string, verifier: string): Pro
   const stored = await context.db.row(
     query.deleteFrom('authorizationCodes').where('codeHash', '=', sha256(code)).returningAll(),
   );
-  if (stored?.codeChallenge !== sha256(verifier) || stored.expiresAt <= now) throw invalidGrant();
+  if (stored?.codeChallenge !== sha256(verifier) || stored.expiresAt <= now)
+    throw new Refusal('invalid_grant');
 
   const { userId, deviceName, deviceHash, addressHash } = stored;
   return context.db.transaction(async (tx) => {
     const user = await lockUser(tx, userId);
-    if (user?.accessVersion !== stored.accessVersion) throw invalidGrant();
+    if (user?.accessVersion !== stored.accessVersion) throw new Refusal('invalid_grant');
     const known = await rememberSources(tx, userId, [deviceHash, addressHash], now);
     const followsSignUp = user.accessVersion === 0 && known.every((hash) => hash === addressHash);
     if (!followsSignUp && !known.includes(deviceHash) && mayQuoteTo(user, context.config)) {

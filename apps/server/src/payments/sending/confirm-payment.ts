@@ -4,7 +4,7 @@ import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
-import { confirmPassword, sessionEnded } from '../../identity';
+import { confirmPassword } from '../../identity';
 import { accountFrozen, type Books } from '../../ledger';
 import { defineRead, first, query, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
@@ -46,7 +46,7 @@ export async function prepareConfirmation(
   return (books, session, stored) => {
     // A freeze ends every session, and is the truer reason.
     if (books.holder.frozenAt) throw accountFrozen();
-    if (!session) throw sessionEnded();
+    if (!session) throw new Refusal('unauthenticated.ended');
     if (refusal) throw refusal;
     const payee = found(stored, 'payee');
     // Before the signature, which a changed payee would fail without saying why.
@@ -66,16 +66,14 @@ async function spendNonce({ db }: Context, sessionId: string, nonce: string): Pr
     .where('deviceKey', 'is not', null)
     .forKeyShare();
   const spend = query.insertInto('spentNonces').columns(['sessionId', 'nonce']).expression(session);
-  if ((await db.run(spend.onConflict((used) => used.doNothing()))) === 0) throw signatureRefused();
+  if ((await db.run(spend.onConflict((used) => used.doNothing()))) === 0)
+    throw new Refusal('wrong_signature');
 }
 
 function checkSignature(deviceKey: string | null, message: Uint8Array, signature: string): void {
-  if (deviceKey === null) throw signatureRefused();
+  if (deviceKey === null) throw new Refusal('wrong_signature');
   const x = Buffer.from(deviceKey, 'hex').toString('base64url');
   const key = createPublicKey({ format: 'jwk', key: { kty: 'OKP', crv: 'Ed25519', x } });
-  if (!verify(null, message, key, Buffer.from(signature, 'hex'))) throw signatureRefused();
-}
-
-function signatureRefused(): Refusal {
-  return new Refusal('wrong_signature');
+  if (!verify(null, message, key, Buffer.from(signature, 'hex')))
+    throw new Refusal('wrong_signature');
 }

@@ -18,7 +18,7 @@ export const cancelDeposit: Handler<'cancelDeposit'> = async (context, { userId,
       .cancelDeposit(order, 'You cancelled this deposit')
       .catch((error: unknown) => {
         monitor.report(error, 'cancel_deposit');
-        throw bankUnavailable();
+        throw new Refusal('bank_unavailable');
       });
     deposit = await finishDeposit(ledger, order, outcome);
   }
@@ -27,7 +27,3 @@ export const cancelDeposit: Handler<'cancelDeposit'> = async (context, { userId,
   }
   return deposit;
 };
-
-function bankUnavailable(): Refusal {
-  return new Refusal('bank_unavailable');
-}
