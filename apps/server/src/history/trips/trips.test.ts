@@ -13,7 +13,8 @@ import { useServer } from '../../../test/use-server';
 import { MIGRATIONS_DIR } from '../../paths';
 import { returned } from '../../payments/settlement/return-payment';
 import { refunded } from '../../payments/settlement/settle-payment';
-import { DAY_MS } from '../../platform/clock';
+import { after, DAY_MS } from '../../platform/clock';
+import { reversedReturn } from '../../wallets';
 
 const folder = mkdtempSync(join(tmpdir(), 'mca-trips-'));
 const RATES_FILE = join(folder, 'rates.json');
@@ -412,4 +413,33 @@ it("counts only the fee and the bank's charge of a returned payment", async () =
   expect((await tripOf(user)).byCurrency).toEqual([
     { currency: 'EUR', amountMinor: '1120', costMinor: '896' },
   ]);
+});
+
+it("stops counting a payment's return once the bank takes it back", async () => {
+  const user = await server.signUp({ funds: { GBP: 20_000 } });
+  await user.convert('GBP', 'JPY', 10_000);
+  const { body } = await user.pay((await user.addPayee(PAYEES.JPY)).id, 'JPY', 18_800);
+  await server.settle();
+  await buyYen(user, 10_000, 95);
+  await server.advance(1000);
+  const target = { initiator: 'bank', type: 'payment', userId: user.id, id: body.id } as const;
+  const money = { currency: 'JPY', amountMinor: 9500n } as const;
+  await server.context.ledger.revise({
+    ...target,
+    decide: (books, _found, payment) =>
+      returned(books, payment, { money, reason: null, table: undefined }),
+  });
+  // The holdings are saved at a midnight, which passes here without the daily reconciliation.
+  const tomorrow = after(server.clock.now(), DAY_MS);
+  vi.spyOn(server.clock, 'now').mockReturnValue(tomorrow);
+  await tag(user, await merchant(user, 'spends', 9500));
+  // Half of ¥19,000: ¥9,500 that cost £100, and the returned ¥9,500 that cost £50.
+  expect((await tripOf(user)).totalMinor).toBe('7500');
+
+  await server.context.ledger.revise({
+    ...target,
+    decide: (books, _found, payment) =>
+      reversedReturn(books, payment, { credited: money, returned: money }),
+  });
+  expect((await tripOf(user)).totalMinor).toBe('10000');
 });
