@@ -22,10 +22,6 @@ export const earlierUseOf = defineRead(
   first<IdUse>,
 );
 
-export function idReused(): Refusal {
-  return new Refusal('id_reused');
-}
-
 export function refuseRetiredId(use: IdUse | undefined): void {
   if (use?.isRetired) throw new Refusal('id_retired');
 }

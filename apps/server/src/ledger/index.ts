@@ -14,7 +14,7 @@ export {
   requireWallet,
 } from './books';
 export { houseMovement } from './house';
-export { earlierUseOf, idReused, refuseRetiredId } from './ids';
+export { earlierUseOf, refuseRetiredId } from './ids';
 export { createLedger, type Creation, type Ledger } from './ledger';
 export {
   type Decision,
@@ -24,7 +24,7 @@ export {
   type Observer,
   type Posting,
 } from './movement';
-export { accountFrozen, checkPolicy } from './policy/policy';
+export { checkPolicy } from './policy/policy';
 export {
   FACT_COLUMNS,
   newTransaction,

@@ -1,12 +1,12 @@
 import { hash } from 'node:crypto';
 
-import { found } from '@mca/core/messages';
+import { found, Refusal } from '@mca/core/messages';
 import type { TransactionFacts, TransactionType } from '@mca/core/transactions';
 
 import { loadRead, type Reads, together, type Write } from '../platform/db';
 import { createMove, type Move } from './batching';
 import type { Books } from './books';
-import { earlierUseOf, idReused, refuseRetiredId, retiring } from './ids';
+import { earlierUseOf, refuseRetiredId, retiring } from './ids';
 import {
   type Decision,
   defineMovement,
@@ -104,7 +104,7 @@ function creating<Found>(movement: Create<Found>): Movement {
       // Before any other check: a repeat must succeed even after its quote has expired.
       if (use?.requestHash === requestHash) return {};
       refuseRetiredId(use);
-      if (use) throw idReused();
+      if (use) throw new Refusal('id_reused');
       const { facts, ...effects } = movement.decide(books, own);
       return { transaction: newTransaction(books, id, facts, requestHash), ...effects };
     },

@@ -1,11 +1,10 @@
 import { hash } from 'node:crypto';
 
-import { type Message, withEnglish } from '@mca/core/messages';
+import { type Message, withEnglish, Refusal } from '@mca/core/messages';
 import { isCurrency } from '@mca/core/money';
 
 import {
   earlierUseOf,
-  idReused,
   type Ledger,
   type Movement,
   refuseRetiredId,
@@ -93,7 +92,7 @@ export async function answerOnce(
     decide(books, { answers, use, own }, stored) {
       earlier = answerAmong(answers, event);
       if (earlier) return { transaction: stored };
-      if (answers.length > 0) throw idReused();
+      if (answers.length > 0) throw new Refusal('id_reused');
       refuseRetiredId(use);
 
       const { writes = [], ...decision } = movement.decide(books, own, stored);

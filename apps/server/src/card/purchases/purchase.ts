@@ -7,7 +7,6 @@ import {
   type Books,
   type Decision,
   defineMovement,
-  idReused,
   type Initiator,
   type Movement,
   newTransaction,
@@ -89,7 +88,7 @@ export function onPurchase<Found>(subject: Subject, rule: PurchaseRule<Found>): 
       own: together(rule.reads),
     },
     decide(books, { card: maybeCard, hold, fee, own }, stored) {
-      if (stored && stored.type !== 'card_spend') throw idReused();
+      if (stored && stored.type !== 'card_spend') throw new Refusal('id_reused');
       const card = found(maybeCard, 'card');
       // The rate and the fee of a hold are for its own currency alone.
       const fixed = stored?.paid.currency === currency ? stored : undefined;

@@ -1,11 +1,10 @@
-import { found } from '@mca/core/messages';
+import { found, Refusal } from '@mca/core/messages';
 import type { Currency, Money, RateTable } from '@mca/core/money';
 import { type CardRefund, withFeeInside } from '@mca/core/transactions';
 
 import {
   type Books,
   defineMovement,
-  idReused,
   type Movement,
   newTransaction,
   revised,
@@ -29,7 +28,7 @@ export function refund(subject: Subject, table: RateTable | undefined): Movement
     transactionId: id,
     reads: { card: cardOfUser() },
     decide(books, { card }, stored) {
-      if (stored && stored.type !== 'card_refund') throw idReused();
+      if (stored && stored.type !== 'card_refund') throw new Refusal('id_reused');
       const credit = creditOf(books, stored?.paid ?? amount, found(card, 'card').currency, table);
       if (stored && (stored.status !== 'pending' || !credit)) return { transaction: stored };
 

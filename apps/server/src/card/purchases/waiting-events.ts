@@ -2,10 +2,11 @@
 // until an operator gives the amount that the processor settled it for.
 import { randomUUID } from 'node:crypto';
 
+import { Refusal } from '@mca/core/messages';
 import type { Currency } from '@mca/core/money';
 import { sql } from 'kysely';
 
-import { idReused, type Movement } from '../../ledger';
+import { type Movement } from '../../ledger';
 import { insert, query, type Queryable } from '../../platform/db';
 import type { CardEvent } from './answers';
 
@@ -19,7 +20,7 @@ export function keepWaiting(userId: string, { type: given, data }: CardEvent): M
     transactionId: data.transactionId,
     decide({ holder, now }, _found, stored) {
       if (stored && stored.type !== (type === 'refund' ? 'card_refund' : 'card_spend')) {
-        throw idReused();
+        throw new Refusal('id_reused');
       }
       const erased = holder.deletedAt && { merchant: '', category: null, country: null };
       return {

@@ -1,7 +1,7 @@
 import { MAX_SHARES_A_DAY } from '@mca/core/contract/share';
 import { Refusal } from '@mca/core/messages';
 
-import { type Books, idReused } from '../../ledger';
+import { type Books } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
 import { defineRead, selectOwn, upsert, type ValueOf, type Write } from '../../platform/db';
 
@@ -23,7 +23,7 @@ type RecentShares = ValueOf<typeof recentShares>;
 
 export function isRepeat({ requests }: RecentShares, request: ShareRequest): boolean {
   const earlier = requests.find(({ id }) => id === request.id);
-  if (earlier && earlier.hash !== request.hash) throw idReused();
+  if (earlier && earlier.hash !== request.hash) throw new Refusal('id_reused');
   return earlier !== undefined;
 }
 

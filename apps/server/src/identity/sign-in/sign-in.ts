@@ -3,7 +3,7 @@ import { timeIn } from '@mca/core/text';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { accountFrozen, lockUser } from '../../ledger';
+import { lockUser } from '../../ledger';
 import { after, MINUTE_MS } from '../../platform/clock';
 import { commitWrite, insert, query, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
@@ -43,7 +43,7 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
   if (!matches || !user) {
     throw new Refusal('wrong_credentials');
   }
-  if (user.frozenAt) throw accountFrozen();
+  if (user.frozenAt) throw new Refusal('account_frozen');
 
   const code = newSecret();
   const stored = {

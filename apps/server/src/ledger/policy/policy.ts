@@ -28,7 +28,7 @@ const STANDINGS = {
   },
   frozen({ books, transaction }: Case) {
     if (!books.holder.frozenAt) return undefined;
-    return transaction.type === 'card_spend' ? cardBlocked() : accountFrozen();
+    return transaction.type === 'card_spend' ? cardBlocked() : new Refusal('account_frozen');
   },
   suspended({ books, transaction }: Case) {
     if (!books.holder.suspendedAt) return undefined;
@@ -93,8 +93,4 @@ function leavesAccount({ type }: Case['transaction']): boolean {
 /** A merchant may be shown the reason, so it doesn't say which. */
 function cardBlocked(): Refusal {
   return new Refusal('account_blocked');
-}
-
-export function accountFrozen(): Refusal {
-  return new Refusal('account_frozen');
 }

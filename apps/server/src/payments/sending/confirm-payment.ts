@@ -5,7 +5,7 @@ import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
 import { confirmPassword } from '../../identity';
-import { accountFrozen, type Books } from '../../ledger';
+import { type Books } from '../../ledger';
 import { defineRead, first, query, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import type { Payee } from '../payees/payees';
@@ -45,7 +45,7 @@ export async function prepareConfirmation(
   });
   return (books, session, stored) => {
     // A freeze ends every session, and is the truer reason.
-    if (books.holder.frozenAt) throw accountFrozen();
+    if (books.holder.frozenAt) throw new Refusal('account_frozen');
     if (!session) throw new Refusal('unauthenticated.ended');
     if (refusal) throw refusal;
     const payee = found(stored, 'payee');
