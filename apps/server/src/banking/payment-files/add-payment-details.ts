@@ -2,8 +2,7 @@ import { purpose, town } from '@mca/core/contract/payees';
 import { Refusal } from '@mca/core/messages';
 
 import { addMissingDetails } from '../../payments';
-import { audited } from '../../platform/cli/audited';
-import { checked } from '../../platform/cli/checked';
+import { audited, checked } from '../../platform/cli';
 import { unfiled } from '../bank/instructions';
 import { openLive } from '../bank/open-live';
 import { namePayment } from './resolve-payment';
@@ -16,9 +15,7 @@ export const addPaymentDetailsCommand = audited({
     namePayment(command)
       .option('--town <town>', "the payee's town", checked(town))
       .option('--purpose <code>', 'a UAE purpose code, such as FAM', checked(purpose)),
-  async run(open, command) {
-    const [id] = command.processedArgs as [string];
-    const given = command.opts<{ user?: string; town?: string; purpose?: string }>();
+  async run(open, [id], given) {
     if (!given.town && !given.purpose) throw new Error('Give --town, --purpose or both');
 
     const { db } = await openLive(open);
@@ -31,6 +28,6 @@ export const addPaymentDetailsCommand = audited({
         throw Refusal.plain('ambiguous', 'Two users have a payment with that id: add --user');
       await addMissingDetails(tx, payment, given);
     });
-    return { ok: true, data: { id }, record: { id }, text: 'The details are added.' };
+    return { record: { id }, text: 'The details are added.' };
   },
 });

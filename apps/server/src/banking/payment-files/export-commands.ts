@@ -2,8 +2,7 @@ import { mkdir, writeFile } from 'node:fs/promises';
 import { resolve } from 'node:path';
 
 import type { Context } from '../../context';
-import { audited, type AuditedReport } from '../../platform/cli/audited';
-import type { OpsCommand } from '../../platform/cli/command';
+import { audited, type AuditedReport, opsCommand } from '../../platform/cli';
 import { acceptRestart, breakSeal, isSealIntact } from '../bank/export-seal';
 import { openLive } from '../bank/open-live';
 import { addPaymentDetailsCommand } from './add-payment-details';
@@ -29,9 +28,7 @@ const exportCommand = audited({
     command
       .argument('<folder>', 'where to write them')
       .option('--again <id>', 'write an earlier file again, unchanged'),
-  async run(open, command) {
-    const [folder] = command.processedArgs as [string];
-    const { again } = command.opts<{ again?: string }>();
+  async run(open, [folder], { again }) {
     const context = await openLive(open);
     const { db } = context;
     await mkdir(folder, { recursive: true });
@@ -92,7 +89,7 @@ function describe(file: WrittenFile): string {
   return `Payments in ${path}: ${payments}.${isFitToUpload(file) ? '' : warning}`;
 }
 
-const listCommand: OpsCommand = {
+const listCommand = opsCommand({
   name: 'payment-files',
   description: 'list the latest payment files, and how many payments in each are pending',
   async run(open) {
@@ -100,9 +97,9 @@ const listCommand: OpsCommand = {
     const lines = files.map(
       ({ id, payments, pending }) => `${id}  pending: ${pending} of ${payments}`,
     );
-    return { ok: true, data: { files }, text: lines.join('\n') || 'No file has been exported.' };
+    return { data: { files }, text: lines.join('\n') || 'No file has been exported.' };
   },
-};
+});
 
 export const exportCommands = [
   exportCommand,

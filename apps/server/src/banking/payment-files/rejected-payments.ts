@@ -4,8 +4,7 @@ import pMap from 'p-map';
 
 import type { Ledger, TransactionRecord } from '../../ledger';
 import { finishPayment } from '../../payments';
-import { audited } from '../../platform/cli/audited';
-import { checked } from '../../platform/cli/checked';
+import { audited, checked } from '../../platform/cli';
 import { withTransactions } from '../bank/instructions';
 import { bankReference } from '../treasury/commands';
 
@@ -47,17 +46,16 @@ export const failRejectedCommand = audited({
         "of the bank's confirmation that it paid none of them",
         checked(bankReference),
       ),
-  async run(open, command) {
-    const fileId = (command.processedArgs[0] as string).toUpperCase();
+  async run(open, [given], { reference }) {
+    const fileId = given.toUpperCase();
     const { db, ledger } = await open();
     const doubts = await db.rows(doubtedPayments.where('fileId', '=', fileId));
     const payments = await pMap(doubts, (doubt) => refundRejected(ledger, doubt), {
       concurrency: CONCURRENCY,
     });
     const refunded = payments.filter(({ status }) => status === 'failed').length;
-    const data = { fileId, refunded, reference: command.opts<{ reference: string }>().reference };
     const text =
       refunded > 0 ? `Payments refunded: ${refunded}.` : `No rejection in ${fileId} is waiting.`;
-    return { ok: refunded > 0, data, record: data, text };
+    return { ok: refunded > 0, record: { fileId, refunded, reference }, text };
   },
 });

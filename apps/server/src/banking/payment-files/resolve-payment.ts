@@ -3,14 +3,12 @@ import { id as uuid, line } from '@mca/core/contract/fields';
 import { MAX_REFERENCE_LENGTH } from '@mca/core/limits';
 import { Refusal } from '@mca/core/messages';
 import type { Payment } from '@mca/core/transactions';
-import type { Command } from 'commander';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { type Transaction, transactionById } from '../../ledger';
 import { finishPayment, orderOf } from '../../payments';
-import { audited, type AuditedReport } from '../../platform/cli/audited';
-import { checked } from '../../platform/cli/checked';
+import { audited, type AuditedReport, checked, type Usage } from '../../platform/cli';
 import { loadRead } from '../../platform/db';
 import type { FinalOutcome } from '../../wallets';
 import { bankReference } from '../treasury/commands';
@@ -67,24 +65,17 @@ async function openPayment({ db }: Context, { id, user }: Target): Promise<Trans
   return payment;
 }
 
-export function namePayment(command: Command): Command {
+export function namePayment(command: Usage): Usage<[string], { user?: string }> {
   return command
     .argument('<id>', "the payment's transaction id", checked(uuid))
     .option('--user <id>', 'whose payment, should two share the id', checked(uuid));
 }
 
-async function run(
-  context: Context,
-  command: Command,
-  wanted: FinalOutcome,
-): Promise<AuditedReport> {
-  const [id] = command.processedArgs as [string];
-  const { user, reference } = command.opts<Partial<Target>>();
-  const { userId, status } = await resolvePayment(context, { id, user, reference }, wanted);
+async function run(context: Context, target: Target, wanted: FinalOutcome): Promise<AuditedReport> {
+  const { userId, status } = await resolvePayment(context, target, wanted);
   const ok = status === wanted.status;
   const text = `${ok ? 'The' : 'The bank answered first: the'} payment is ${status}.`;
-  const data = { userId, id, status, reference };
-  return { ok, data, record: data, text };
+  return { ok, record: { userId, id: target.id, status, reference: target.reference }, text };
 }
 
 export const settlePaymentCommand = audited({
@@ -96,7 +87,8 @@ export const settlePaymentCommand = audited({
       "the debit's reference, if it was paid outside a payment file",
       checked(bankReference),
     ),
-  run: async (open, command) => run(await open(), command, { status: 'completed' }),
+  run: async (open, [id], options) =>
+    run(await open(), { id, ...options }, { status: 'completed' }),
 });
 
 export const failPaymentCommand = audited({
@@ -115,8 +107,6 @@ export const failPaymentCommand = audited({
         checked(line(MAX_REFERENCE_LENGTH)),
         "We couldn't send this payment",
       ),
-  async run(open, command) {
-    const { message } = command.opts<{ message: string }>();
-    return run(await open(), command, { status: 'failed', reason: message });
-  },
+  run: async (open, [id], options) =>
+    run(await open(), { id, ...options }, { status: 'failed', reason: options.message }),
 });

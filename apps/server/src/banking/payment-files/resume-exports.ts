@@ -1,13 +1,11 @@
 // After a restore or a failover, an operator says which files the bank already has.
 import { toDecimal } from '@mca/core/money';
-import { Option } from 'commander';
+import { Option } from '@commander-js/extra-typings';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { settlePayment } from '../../payments';
-import { audited } from '../../platform/cli/audited';
-import { inColumns } from '../../platform/cli/columns';
-import type { OpsCommand } from '../../platform/cli/command';
+import { audited, inColumns, opsCommand } from '../../platform/cli';
 import { insertIfNew, type SqlTransaction } from '../../platform/db';
 import { isSealIntact, reseal } from '../bank/export-seal';
 import { putInFile } from '../bank/instructions';
@@ -21,7 +19,7 @@ export const EXPORTS_HELD = [
   'After a clean restart, it is enough to export to the folder that has the latest file.',
 ].join('\n');
 
-export const waitingPaymentsCommand: OpsCommand = {
+export const waitingPaymentsCommand = opsCommand({
   name: 'waiting-payments',
   description: 'list the payments that are in no file',
   async run(open) {
@@ -36,12 +34,12 @@ export const waitingPaymentsCommand: OpsCommand = {
     }));
     const held = !(await isSealIntact(db));
     const heading = ['Payment', 'End-to-end id', 'Amount', 'Currency'];
-    const table = inColumns([heading, ...payments.map((each) => Object.values(each))], 'left');
+    const table = inColumns([heading, ...payments.map((each) => Object.values(each))]);
     const lines = [payments.length > 0 ? table : 'No payment is waiting.', ...problems];
     if (held) lines.push(EXPORTS_HELD);
     return { ok: !held, data: { held, payments, problems }, text: lines.join('\n') };
   },
-};
+});
 
 export const resumeExportsCommand = audited({
   name: 'resume-exports',
@@ -50,8 +48,7 @@ export const resumeExportsCommand = audited({
     command
       .option('--sent <files...>', "the files that the bank has and payment-files doesn't list")
       .addOption(new Option('--none-sent', 'the bank has no such file').conflicts('sent')),
-  async run(open, command) {
-    const { sent = [], noneSent = false } = command.opts<{ sent?: string[]; noneSent?: true }>();
+  async run(open, _, { sent = [], noneSent }) {
     if (sent.length === 0 && !noneSent) throw new Error('Give --sent <files...> or --none-sent');
     const files = await Promise.all(sent.map(readSentFile));
     const context = await openLive(open);
@@ -69,8 +66,11 @@ export const resumeExportsCommand = audited({
         (id) => `The bank has ${id}, which this database has lost or refunded. Ask it to cancel.`,
       ),
     ];
-    const data = { files: files.map(({ id }) => id), waiting, unaccountedFor: strangers };
-    return { ok: strangers.length === 0, data, record: data, text: lines.join('\n') };
+    return {
+      ok: strangers.length === 0,
+      record: { files: files.map(({ id }) => id), waiting, unaccountedFor: strangers },
+      text: lines.join('\n'),
+    };
   },
 });
 

@@ -1,24 +1,23 @@
-import { inColumns } from '../../platform/cli/columns';
-import type { OpsCommand } from '../../platform/cli/command';
+import { inColumns, opsCommand } from '../../platform/cli';
 import { DAY_MS } from '../../platform/clock';
 import type { Job } from '../../platform/work/task';
-import type { Position } from './compare';
 import { reconcile } from './reconcile';
 
 const COLUMNS = ['currency', 'owed', 'books', 'bank', 'inTransit', 'fxPosition', 'firm'] as const;
 const HEADINGS = ['', 'Owed', 'Books', 'Bank', 'In transit', 'FX position', "Firm's"];
 
-export const reconcileCommand: OpsCommand = {
+export const reconcileCommand = opsCommand({
   name: 'reconcile',
   description: 'prove that the trust accounts hold what customers are owed, and store the result',
   async run(open) {
     const result = await reconcile(await open());
     const breaks = result.breaks.map((text) => `Break in ${text}`);
     const verdict = breaks.join('\n') || 'Reconciled: there are no breaks.';
-    const text = `${table(result.currencies)}\n${verdict}`;
+    const rows = result.currencies.map((position) => COLUMNS.map((name) => position[name]));
+    const text = `${inColumns([HEADINGS, ...rows], 'right')}\n${verdict}`;
     return { ok: breaks.length === 0, data: result, text };
   },
-};
+});
 
 export const reconcileDaily: Job = {
   name: 'reconcile',
@@ -29,8 +28,3 @@ export const reconcileDaily: Job = {
     context.monitor.report(new Error(`Reconciliation failed. ${breaks.join('. ')}`), 'reconcile');
   },
 };
-
-function table(positions: readonly Position[]): string {
-  const rows = positions.map((position) => COLUMNS.map((name) => position[name]));
-  return inColumns([HEADINGS, ...rows], 'right');
-}

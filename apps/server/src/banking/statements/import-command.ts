@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { audited, type AuditedReport } from '../../platform/cli/audited';
+import { audited, type AuditedReport } from '../../platform/cli';
 import { openLive } from '../bank/open-live';
 import { readBankFile } from '../iso20022/read-bank-file';
 import type { BankStatement } from '../iso20022/statement';
@@ -38,9 +38,7 @@ export const importCommand = audited({
     command
       .argument('<file>')
       .option('--about <id>', "the payment file that a status report is about, if it doesn't say"),
-  async run(open, command) {
-    const [path] = command.processedArgs as [string];
-    const { about } = command.opts<{ about?: string }>();
+  async run(open, [path], { about }) {
     const context = await openLive(open);
     const entries = new EntrySpool();
     try {

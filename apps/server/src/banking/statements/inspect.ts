@@ -1,4 +1,4 @@
-import type { OpsCommand, OpsReport } from '../../platform/cli/command';
+import { opsCommand, type OpsReport } from '../../platform/cli';
 import { bankDecimal } from '../iso20022/amount';
 import { readBankFile } from '../iso20022/read-bank-file';
 import { addsUp, type BankStatement } from '../iso20022/statement';
@@ -6,16 +6,16 @@ import { NO_ID, type StatusReport } from '../iso20022/status-report';
 import { HOW_TO_NAME_THE_FILE, rejectionLines } from '../payment-files/identify-report';
 import { whyItDoesNotAddUp } from './check-statement';
 
-export const inspectCommand: OpsCommand = {
+export const inspectCommand = opsCommand({
   name: 'inspect',
   description:
     'read a camt.053 statement or a pain.002 status report, or a zip, and change nothing',
   configure: (command) => command.argument('<file>'),
-  async run(_open, command) {
-    const file = await readBankFile(command.processedArgs[0] as string, console.error);
+  async run(_open, [path]) {
+    const file = await readBankFile(path, console.error);
     return file.kind === 'statements' ? ofStatements(file.statements) : ofReport(file.report);
   },
-};
+});
 
 function ofStatements(read: readonly BankStatement[]): OpsReport {
   const lines: string[] = [];
@@ -38,7 +38,6 @@ function ofReport(report: StatusReport): OpsReport {
   const rejected = lines.length > 0;
   if (rejected && report.file.id === NO_ID) lines.push(HOW_TO_NAME_THE_FILE);
   return {
-    ok: true,
     data: { rejected, ...report },
     text:
       lines.join('\n') || `Nothing in ${report.file.id} is rejected. Only a statement settles it.`,

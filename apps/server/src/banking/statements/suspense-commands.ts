@@ -2,11 +2,8 @@ import { email, id as uuid } from '@mca/core/contract/fields';
 import { Refusal } from '@mca/core/messages';
 import { formatMoney } from '@mca/core/money';
 import { factsOf } from '@mca/core/transactions';
-import type { Command } from 'commander';
 
-import { audited } from '../../platform/cli/audited';
-import { checked } from '../../platform/cli/checked';
-import type { OpsCommand } from '../../platform/cli/command';
+import { audited, checked, opsCommand, type Usage } from '../../platform/cli';
 import { query } from '../../platform/db';
 import { describeDoubt, doubtedPayments } from '../payment-files/rejected-payments';
 import { bankReference } from '../treasury/commands';
@@ -17,7 +14,7 @@ import { assignReceipt, matchLine, openLines, returnReceipt } from './suspense';
 
 const MAX_LISTED = 1000;
 
-function takesLine(command: Command): Command {
+function takesLine(command: Usage): Usage<[string]> {
   return command.argument('<line>', 'its id, as `suspense` lists it', checked(uuid));
 }
 
@@ -28,7 +25,7 @@ function describe(line: BankLine): string {
   return `${line.id}  ${details.join('  ')}\n  ${line.problem ?? ''}`;
 }
 
-const list: OpsCommand = {
+const list = opsCommand({
   name: 'suspense',
   description: `list unmatched debits, receipts in suspense and rejections in doubt, up to ${MAX_LISTED} each`,
   async run(open) {
@@ -37,9 +34,9 @@ const list: OpsCommand = {
     const rejections = await db.rows(doubtedPayments.limit(MAX_LISTED));
     const said = [...lines.map(describe), ...rejections.map(describeDoubt)];
     const text = said.join('\n') || 'Every statement line is matched.';
-    return { ok: true, data: { lines, rejections }, text };
+    return { data: { lines, rejections }, text };
   },
-};
+});
 
 const assign = audited({
   name: 'assign-receipt',
@@ -48,19 +45,17 @@ const assign = audited({
     takesLine(command)
       .argument('<email>', "the customer's", checked(email))
       .option('--no-fee', 'waive the deposit fee'),
-  async run(open, command) {
-    const [id, address] = command.processedArgs as [string, string];
+  async run(open, [id, address], options) {
     const context = await open();
     const user = await context.db.row(
       query.selectFrom('users').select('id').where('email', '=', address),
     );
     if (!user) throw Refusal.plain('not_found', 'No account has that email address');
     const { paid, feeMinor, received } = factsOf(
-      await assignReceipt(context, id, user.id, command.opts()),
+      await assignReceipt(context, id, user.id, options),
     );
     const text = `Credited ${formatMoney(received.amountMinor, received.currency)}.`;
-    const data = { userId: user.id, id, ...paid, feeMinor };
-    return { ok: true, data, record: data, text };
+    return { record: { userId: user.id, id, ...paid, feeMinor }, text };
   },
 });
 
@@ -73,13 +68,10 @@ const sendBack = audited({
       'of the payment that you made at the bank',
       checked(bankReference),
     ),
-  async run(open, command) {
-    const [id] = command.processedArgs as [string];
-    const { reference } = command.opts<{ reference: string }>();
+  async run(open, [id], { reference }) {
     const { currency, amountMinor } = await returnReceipt(await open(), id, reference);
     const text = `Recorded the return of ${formatMoney(amountMinor, currency)}.`;
-    const data = { id, currency, amountMinor, reference };
-    return { ok: true, data, record: data, text };
+    return { record: { id, currency, amountMinor, reference }, text };
   },
 });
 
@@ -88,11 +80,9 @@ const match = audited({
   description: 'say which recorded transfer a statement line is, where it lacks the reference',
   configure: (command) =>
     takesLine(command).argument('<reference>', "the transfer's", checked(bankReference)),
-  async run(open, command) {
-    const [id, reference] = command.processedArgs as [string, string];
+  async run(open, [id, reference]) {
     await matchLine(await open(), id, reference);
-    const data = { id, reference };
-    return { ok: true, data, record: data, text: `Matched to ${reference}.` };
+    return { record: { id, reference }, text: `Matched to ${reference}.` };
   },
 });
 
@@ -101,12 +91,11 @@ const split = audited({
   description: 'divide a receipt in suspense or an unmatched debit, to deal with each part alone',
   configure: (command) =>
     takesLine(command).argument('<amounts...>', 'of the parts, such as 10.00 20.00'),
-  async run(open, command) {
-    const [id, amounts] = command.processedArgs as [string, string[]];
+  async run(open, [id, amounts]) {
     const lines = await splitLine(await open(), id, amounts);
     const parts = lines.map((line) => ({ id: line.id, amountMinor: line.amountMinor }));
     const text = lines.map(describe).join('\n');
-    return { ok: true, data: { id, lines }, record: { id, parts }, text };
+    return { data: { id, lines }, record: { id, parts }, text };
   },
 });
 
@@ -119,14 +108,15 @@ const reverse = audited({
       "the deposit's or returned payment's id, or the line's if it is in suspense; needed unless the references tell",
       checked(uuid),
     ),
-  async run(open, command) {
-    const [id, receiptId] = command.processedArgs as [string, string | undefined];
+  async run(open, [id, receiptId]) {
     const receipt = await reverseByHand(await open(), id, receiptId);
     const { userId, transactionId, currency, amountMinor } = receipt;
     const from = userId === null ? 'suspense' : `customer ${userId}`;
     const text = `Took back ${formatMoney(amountMinor, currency)} from ${from}.`;
-    const data = { id, receiptId: transactionId ?? receipt.id, userId, currency, amountMinor };
-    return { ok: true, data, record: data, text };
+    return {
+      record: { id, receiptId: transactionId ?? receipt.id, userId, currency, amountMinor },
+      text,
+    };
   },
 });
 

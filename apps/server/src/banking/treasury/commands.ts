@@ -1,11 +1,15 @@
-import { currency, explained, line } from '@mca/core/contract/fields';
+import { explained, line } from '@mca/core/contract/fields';
 import { Refusal } from '@mca/core/messages';
 import { type Currency, formatMoney, minorPerMajor, type Money } from '@mca/core/money';
-import type { Command } from 'commander';
 
-import type { Context } from '../../context';
-import { audited, type AuditedReport } from '../../platform/cli/audited';
-import { checked } from '../../platform/cli/checked';
+import {
+  audited,
+  type AuditedReport,
+  checked,
+  checkedCurrency,
+  type Open,
+  type Usage,
+} from '../../platform/cli';
 import { type Leg, recordTransfers, undoTransfers } from './trust-transfers';
 
 /** Long enough not to turn up in another line's text by chance. */
@@ -25,21 +29,21 @@ export function moneyOf(typed: string, code: Currency): Money {
   return { currency: code, amountMinor: scaled / 100n };
 }
 
-function takesMoney(command: Command, name: string, description: string): Command {
+const REFERENCE = [
+  '--reference <text>',
+  "text that the bank's statement shows with it",
+  checked(bankReference),
+] as const;
+
+function takesAmount(command: Usage): Usage<[string, Currency], { reference: string }> {
   return command
-    .argument(`<${name}>`, description)
-    .argument(`<${name}-currency>`, 'its currency', checked(currency));
+    .argument('<amount>', 'such as 1250.50')
+    .argument('<amount-currency>', 'its currency', checkedCurrency)
+    .requiredOption(...REFERENCE);
 }
 
-function takesReference(command: Command): Command {
-  const description = "text that the bank's statement shows with it";
-  return command.requiredOption('--reference <text>', description, checked(bankReference));
-}
-
-function leg(kind: Leg['kind'], command: Command, position: number, sign: bigint): Leg {
-  const [amount, code] = command.processedArgs.slice(position) as [string, Currency];
-  const { reference } = command.opts<{ reference: string }>();
-  return { kind, reference, currency: code, amountMinor: sign * moneyOf(amount, code).amountMinor };
+function outOfTrust({ currency: code, amountMinor }: Money): Money {
+  return { currency: code, amountMinor: -amountMinor };
 }
 
 function report(verb: string, transfers: readonly Leg[]): AuditedReport {
@@ -48,11 +52,16 @@ function report(verb: string, transfers: readonly Leg[]): AuditedReport {
       ? `${formatMoney(amountMinor, code)} into trust`
       : `${formatMoney(-amountMinor, code)} out of trust`,
   );
-  const data = { transfers };
-  return { ok: true, data, record: data, text: `${verb} ${moves.join(' and ')}.` };
+  return { record: { transfers }, text: `${verb} ${moves.join(' and ')}.` };
 }
 
-async function record(open: () => Promise<Context>, legs: Leg[]): Promise<AuditedReport> {
+async function record(
+  open: Open,
+  kind: Leg['kind'],
+  reference: string,
+  moves: Money[],
+): Promise<AuditedReport> {
+  const legs = moves.map((money) => ({ kind, reference, ...money }));
   await recordTransfers(await open(), () => legs);
   return report('Recorded', legs);
 }
@@ -61,16 +70,19 @@ const cover = audited({
   name: 'cover',
   description: 'record a trade between two trust accounts that covers an FX position',
   routine: true,
-  configure(command) {
-    takesMoney(command, 'sold', 'the amount that left trust, such as 1250.50');
-    takesReference(takesMoney(command, 'bought', 'the amount that came in'));
-  },
-  run(open, command) {
-    const [sold, bought] = [leg('cover', command, 0, -1n), leg('cover', command, 2, 1n)];
-    if (sold.currency === bought.currency) {
+  configure: (command) =>
+    command
+      .argument('<sold>', 'the amount that left trust, such as 1250.50')
+      .argument('<sold-currency>', 'its currency', checkedCurrency)
+      .argument('<bought>', 'the amount that came in')
+      .argument('<bought-currency>', 'its currency', checkedCurrency)
+      .requiredOption(...REFERENCE),
+  run(open, [sold, from, bought, to], { reference }) {
+    const moves = [outOfTrust(moneyOf(sold, from)), moneyOf(bought, to)];
+    if (from === to) {
       throw Refusal.plain('same_currency', 'A cover trade is between two currencies');
     }
-    return record(open, [sold, bought]);
+    return record(open, 'cover', reference, moves);
   },
 });
 
@@ -78,26 +90,25 @@ const sweepFees = audited({
   name: 'sweep-fees',
   description: "record fees taken out of trust, or a bank's charge paid from them",
   routine: true,
-  configure: (command) => takesReference(takesMoney(command, 'amount', 'such as 1250.50')),
-  run: (open, command) => record(open, [leg('sweep', command, 0, -1n)]),
+  configure: takesAmount,
+  run: (open, amount, { reference }) =>
+    record(open, 'sweep', reference, [outOfTrust(moneyOf(...amount))]),
 });
 
 const topUp = audited({
   name: 'top-up',
   description: "record the firm's own money, or interest, paid into trust",
   routine: true,
-  configure: (command) => takesReference(takesMoney(command, 'amount', 'such as 1250.50')),
-  run: (open, command) => record(open, [leg('top_up', command, 0, 1n)]),
+  configure: takesAmount,
+  run: (open, amount, { reference }) => record(open, 'top_up', reference, [moneyOf(...amount)]),
 });
 
 const undoTransfer = audited({
   name: 'undo-transfer',
   description: 'take back a cover trade, sweep or top-up that no statement has confirmed',
   configure: (command) => command.argument('<reference>', 'as recorded', checked(bankReference)),
-  async run(open, command) {
-    const [reference] = command.processedArgs as [string];
-    return report('Took back', await undoTransfers(await open(), reference));
-  },
+  run: async (open, [reference]) =>
+    report('Took back', await undoTransfers(await open(), reference)),
 });
 
 export const treasuryCommands = [cover, sweepFees, topUp, undoTransfer];

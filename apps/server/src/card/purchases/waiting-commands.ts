@@ -1,13 +1,10 @@
-import { currency as currencyCode, id as uuid } from '@mca/core/contract/fields';
+import { id as uuid } from '@mca/core/contract/fields';
 import { Refusal } from '@mca/core/messages';
-import { type Currency, formatMoney } from '@mca/core/money';
+import { formatMoney } from '@mca/core/money';
 import { parseAmount } from '@mca/core/pricing';
 import type { Category } from '@mca/core/transactions';
 
-import { audited } from '../../platform/cli/audited';
-import { checked } from '../../platform/cli/checked';
-import { inColumns } from '../../platform/cli/columns';
-import type { OpsCommand } from '../../platform/cli/command';
+import { audited, checked, checkedCurrency, inColumns, opsCommand } from '../../platform/cli';
 import { commitWrite, query, remove } from '../../platform/db';
 import { applyEvent } from './apply-event';
 
@@ -16,7 +13,7 @@ const HEADING = ['Id', 'Type', 'Minor units', "Processor's transaction", 'Mercha
 
 const WAITING = query.selectFrom('waitingCardEvents').selectAll();
 
-const list: OpsCommand = {
+const list = opsCommand({
   name: 'card-events',
   description: `list captures and refunds outside our currencies, up to ${MAX_LISTED}`,
   async run(open) {
@@ -29,10 +26,10 @@ const list: OpsCommand = {
       transactionId,
       merchant,
     ]);
-    const text = rows.length > 0 ? inColumns([HEADING, ...rows], 'left') : 'No card event waits.';
-    return { ok: true, data: { events }, text };
+    const text = rows.length > 0 ? inColumns([HEADING, ...rows]) : 'No card event waits.';
+    return { data: { events }, text };
   },
-};
+});
 
 const book = audited({
   name: 'book-card-event',
@@ -41,9 +38,8 @@ const book = audited({
     command
       .argument('<id>', 'as `card-events` lists it', checked(uuid))
       .argument('<amount>', 'in major units')
-      .argument('<currency>', 'that it was settled in', checked(currencyCode)),
-  async run(open, command) {
-    const [id, amount, currency] = command.processedArgs as [string, string, Currency];
+      .argument('<currency>', 'that it was settled in', checkedCurrency),
+  async run(open, [id, amount, currency]) {
     const amountMinor = parseAmount(amount, currency);
     const context = await open();
     const event = await context.db.row(WAITING.where('id', '=', id));
@@ -65,7 +61,7 @@ const book = audited({
 
     const record = { userId, transactionId, type, currency, amountMinor };
     const text = `Booked the ${type} at ${formatMoney(amountMinor, currency)}.`;
-    return { ok: true, data: record, record, text };
+    return { record, text };
   },
 });
 

@@ -2,8 +2,7 @@ import { id } from '@mca/core/contract/fields';
 import { sql } from 'kysely';
 import { DateTime } from 'luxon';
 
-import { audited } from '../../platform/cli/audited';
-import { inColumns } from '../../platform/cli/columns';
+import { audited, inColumns } from '../../platform/cli';
 import { HOUR_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
 import { query, type SqlTransaction } from '../../platform/db';
@@ -44,7 +43,7 @@ export const showArchive = audited({
   name: 'archive',
   description: "show a deleted account's name and payment records",
   configure: (command) => command.argument('<holder>', "the holder's full name, or their id"),
-  async run(open, { args: [given = ''] }) {
+  async run(open, [given]) {
     const { db } = await open();
     const asId = id.validate(given.trim());
     const isNamed = sql<boolean>`lower(name) = lower(${given.trim()})`;
@@ -70,8 +69,8 @@ export const showArchive = audited({
         JOIN transactions ON (transactions.user_id, id) = (kept.user_id, transaction_id)
       WHERE kept.user_id = ${holder.userId} ORDER BY created_at, position`);
     const title = `${holder.name} (${holder.userId}), kept until ${holder.keepUntil.toISOString()}`;
-    const table = inColumns([HEADING, ...payments.map((row) => Object.values(row))], 'left');
+    const table = inColumns([HEADING, ...payments.map((row) => Object.values(row))]);
     const record = { userId: holder.userId };
-    return { ok: true, data: { ...holder, payments }, record, text: `${title}\n${table}` };
+    return { data: { ...holder, payments }, record, text: `${title}\n${table}` };
   },
 });

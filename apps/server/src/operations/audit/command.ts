@@ -1,8 +1,8 @@
 import { auditLedger } from '../../ledger';
-import type { OpsCommand } from '../../platform/cli/command';
+import { opsCommand } from '../../platform/cli';
 import { toJson } from '../../platform/db';
 
-export const auditCommand: OpsCommand = {
+export const auditCommand = opsCommand({
   name: 'audit',
   description: 'prove that every movement balances and every balance equals its entries',
   async run(open) {
@@ -15,4 +15,4 @@ export const auditCommand: OpsCommand = {
     const clean = `The ledger is clean: ${entries} entries on ${accounts} customer accounts.`;
     return { ok: broken.length === 0, data: result, text: broken.join('\n') || clean };
   },
-};
+});

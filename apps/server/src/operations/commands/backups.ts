@@ -1,25 +1,24 @@
 import { resolve } from 'node:path';
 
 import { auditLedger } from '../../ledger';
-import { audited } from '../../platform/cli/audited';
-import type { OpsCommand } from '../../platform/cli/command';
+import { audited, opsCommand } from '../../platform/cli';
 import { type Config, readConfig } from '../../platform/config';
 import type * as Backups from '../../platform/db/embedded/backup';
 
 // On demand, so that a server on Postgres doesn't load the embedded database.
 const loadBackups = (): Promise<typeof Backups> => import('../../platform/db/embedded/backup');
 
-export const backup: OpsCommand = {
+export const backup = opsCommand({
   name: 'backup',
   description: 'copy the embedded database to a new folder, even while the server runs',
   configure: (command) => command.argument('<folder>', 'must not exist yet'),
-  async run(open, { args: [given = ''] }) {
+  async run(open, [given]) {
     const dataDir = embeddedDataDir(readConfig(process.env), 'pg_dump');
     const folder = resolve(given);
     await (await loadBackups()).backUp((await open()).db, dataDir, folder);
-    return { ok: true, data: { folder }, text: `Backed up to ${folder}.` };
+    return { data: { folder }, text: `Backed up to ${folder}.` };
   },
-};
+});
 
 export const restore = audited({
   name: 'restore',
@@ -28,13 +27,10 @@ export const restore = audited({
     command
       .argument('<folder>', 'a folder that backup made')
       .option('--replace', 'if DATA_DIR has a database, move it aside; nothing is deleted'),
-  async run(open, command) {
+  async run(open, [folder], { replace = false }) {
     const dataDir = embeddedDataDir(readConfig(process.env), 'pg_restore');
-    const { replace = false } = command.opts<{ replace?: boolean }>();
     const { restoreBackup } = await loadBackups();
-    const { takenAt, movedAside } = await restoreBackup(resolve(command.args[0] ?? ''), dataDir, {
-      replace,
-    });
+    const { takenAt, movedAside } = await restoreBackup(resolve(folder), dataDir, { replace });
     // Opened only now, so that the record is in the database that stays.
     const ok = (await auditLedger((await open()).db)).findings.length === 0;
     const lines = [

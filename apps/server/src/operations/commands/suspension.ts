@@ -1,9 +1,7 @@
 import { email, id } from '@mca/core/contract/fields';
-import type { Command } from 'commander';
 
-import type { Context } from '../../context';
 import { setSuspended } from '../../identity';
-import { audited, type AuditedReport } from '../../platform/cli/audited';
+import { audited, type AuditedReport, type Open } from '../../platform/cli';
 import { query } from '../../platform/db';
 
 const USER = ['<user>', "the user's email address or id"] as const;
@@ -18,19 +16,19 @@ export const suspend = audited({
         'after',
         '\nThey can still sign in and read. Settlements, card captures, refunds and incoming money\nstill post. Their payments are left out of new payment files.',
       ),
-  run: (open, command) => suspendOrReinstate(open, command, true),
+  run: (open, [user]) => suspendOrReinstate(open, user, true),
 });
 
 export const reinstate = audited({
   name: 'reinstate',
   description: 'end a suspension',
   configure: (command) => command.argument(...USER),
-  run: (open, command) => suspendOrReinstate(open, command, false),
+  run: (open, [user]) => suspendOrReinstate(open, user, false),
 });
 
 async function suspendOrReinstate(
-  open: () => Promise<Context>,
-  { args: [given = ''] }: Command,
+  open: Open,
+  given: string,
   suspended: boolean,
 ): Promise<AuditedReport> {
   const [column, value] = userKey(given);
@@ -42,7 +40,7 @@ async function suspendOrReinstate(
   const changed = await setSuspended(db, user.id, suspended ? clock.now() : null);
   const record = { userId: user.id, changed };
   const state = `${changed ? 'is now' : 'was already'} ${suspended ? 'suspended' : 'active'}`;
-  return { ok: true, data: record, record, text: `Account ${user.id} ${state}.` };
+  return { record, text: `Account ${user.id} ${state}.` };
 }
 
 function userKey(given: string): ['id' | 'email', string] {

@@ -1,29 +1,44 @@
 import { userInfo } from 'node:os';
 
-import { type Command, InvalidArgumentError, Option } from 'commander';
+import { Option } from '@commander-js/extra-typings';
+import { type Command, InvalidArgumentError, type OptionValues } from 'commander';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { query, toJson } from '../db';
-import type { OpsCommand, OpsReport } from './command';
+import { type Database, type Query, query, toJson } from '../db';
+import {
+  type Definition,
+  type OpsCommand,
+  opsCommand,
+  type OpsReport,
+  type Usage,
+} from './command';
 
-export interface AuditedReport extends OpsReport {
+export interface AuditedReport extends Omit<OpsReport, 'data'> {
+  /** Printed under `--json`, if that shows more than the record. */
+  readonly data?: object;
   /** What changed, kept for ever: ids, amounts and counts, never a name or an address. */
   readonly record: object;
 }
 
-export interface AuditedCommand extends Omit<OpsCommand, 'run'> {
+export interface AuditedCommand<
+  Args extends unknown[] = [],
+  Options extends OptionValues = object,
+> extends Definition<Args, Options, AuditedReport> {
   /** For routine work, such as importing a statement. Anything else needs `--reason`. */
   readonly routine?: boolean;
-  run(open: () => Promise<Context>, command: Command): Promise<AuditedReport>;
 }
 
 /** Makes a command that changes something leave an audit record, however it ends. */
-export function audited(definition: AuditedCommand): OpsCommand {
+export function audited<Args extends unknown[], Options extends OptionValues>(
+  definition: AuditedCommand<Args, Options>,
+): OpsCommand {
+  const plain = opsCommand(definition);
   return {
-    ...definition,
+    ...plain,
     configure(command) {
-      definition.configure?.(command);
-      askWhoAndWhy(command, definition.routine);
+      plain.configure(command);
+      askWhoAndWhy(command as unknown as Usage, definition.routine);
     },
     async run(open, command) {
       let finishing: Promise<FinishRecord> | undefined;
@@ -34,8 +49,8 @@ export function audited(definition: AuditedCommand): OpsCommand {
       }
       let report: AuditedReport | undefined;
       try {
-        report = await definition.run(openOnRecord, command);
-        return report;
+        report = await plain.run(openOnRecord, command);
+        return { data: report.record, ...report };
       } finally {
         const finish = await finishing;
         await finish?.(report);
@@ -44,8 +59,16 @@ export function audited(definition: AuditedCommand): OpsCommand {
   };
 }
 
-export function askWhoAndWhy(command: Command, isRoutine = false): void {
-  command
+interface WhoAndWhy {
+  readonly by?: string;
+  readonly reason?: string;
+}
+
+export function askWhoAndWhy<Args extends unknown[]>(
+  command: Usage<Args>,
+  isRoutine = false,
+): Usage<Args, WhoAndWhy> {
+  return command
     .addOption(
       new Option('--reason <text>', 'why, for the audit record; leave personal data out')
         .argParser(someWords)
@@ -54,9 +77,19 @@ export function askWhoAndWhy(command: Command, isRoutine = false): void {
     .option('--by <name>', 'who, for the audit record (default: your login name)', someWords);
 }
 
-export function whoAndWhy(command: Command): { operator: string; reason: string | null } {
-  const { by, reason } = command.opts<{ by?: string; reason?: string }>();
+function whoAndWhy({ by, reason }: WhoAndWhy): { operator: string; reason: string | null } {
   return { operator: by ?? userInfo().username, reason: reason ?? null };
+}
+
+/** Edits a table whose trigger writes the audit record, and tells the trigger who and why. */
+export function recordedEdit(db: Database, given: WhoAndWhy, edit: Query): Promise<number> {
+  const { operator, reason } = whoAndWhy(given);
+  return db.transaction((tx) => {
+    tx.send(sql`
+      SELECT set_config('audit.operator', ${operator}, true),
+        set_config('audit.reason', ${reason}, true)`);
+    return tx.run(edit);
+  });
 }
 
 function someWords(given: string): string {
@@ -68,12 +101,15 @@ function someWords(given: string): string {
 type FinishRecord = (report: AuditedReport | undefined) => Promise<number>;
 
 async function startRecord({ db, clock }: Context, command: Command): Promise<FinishRecord> {
-  const record = { actedAt: clock.now(), action: command.name(), ...whoAndWhy(command) };
+  const record = { actedAt: clock.now(), action: command.name(), ...whoAndWhy(command.opts()) };
   const saved = await db.row(query.insertInto('auditRecords').values(record).returning('id'));
   if (!saved) throw new Error('The audit record was not saved');
   return (report) => {
     // An error's message isn't kept, since it may quote a customer's details.
-    const outcome = { ok: report?.ok ?? false, details: toJson(report?.record ?? {}) };
+    const outcome = {
+      ok: report !== undefined && report.ok !== false,
+      details: toJson(report?.record ?? {}),
+    };
     return db.run(query.insertInto('auditOutcomes').values({ recordId: saved.id, ...outcome }));
   };
 }

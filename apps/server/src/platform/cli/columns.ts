@@ -1,5 +1,8 @@
 /** Rows as aligned text, with the first row as the heading. */
-export function inColumns(rows: readonly (readonly string[])[], align: 'left' | 'right'): string {
+export function inColumns(
+  rows: readonly (readonly string[])[],
+  align: 'left' | 'right' = 'left',
+): string {
   const widths = (rows[0] ?? []).map((_, column) =>
     rows.reduce((widest, row) => Math.max(widest, row[column]?.length ?? 0), 0),
   );

@@ -19,9 +19,9 @@ export function buildOpsProgram(
 
   for (const definition of commands) {
     const command = program.command(definition.name).description(definition.description);
-    definition.configure?.(command);
+    definition.configure(command);
     command.action(async () => {
-      const { ok, data, text } = await runOnce(definition, command, openContext);
+      const { ok = true, data, text } = await runOnce(definition, command, openContext);
       console.log(program.opts().json ? toJson({ ok, ...data }) : text);
       process.exitCode = ok ? 0 : 1;
     });

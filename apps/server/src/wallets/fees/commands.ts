@@ -1,18 +1,21 @@
 import { FEE_TYPES, type FeeType } from '@mca/core/contract/wallets';
 import { CURRENCIES, type Currency, formatMoney, toDecimal } from '@mca/core/money';
 
-import { amountOrZero, currencyArgument } from '../../platform/cli/arguments';
-import { askWhoAndWhy } from '../../platform/cli/audited';
-import { inColumns } from '../../platform/cli/columns';
-import type { OpsCommand } from '../../platform/cli/command';
-import { recordedEdit } from '../../platform/cli/recorded-edit';
+import {
+  amountOrZero,
+  askWhoAndWhy,
+  currencyArgument,
+  inColumns,
+  opsCommand,
+  recordedEdit,
+} from '../../platform/cli';
 import { query } from '../../platform/db';
 
-export const showFees: OpsCommand = {
+export const showFees = opsCommand({
   name: 'fees',
   description: 'show the fee schedule, in major units',
   configure: (command) => command.argument('[currency]', 'show this currency only'),
-  async run(open, { args: [given] }) {
+  async run(open, [given]) {
     const shown = given === undefined ? CURRENCIES : [currencyArgument(given)];
     const { db } = await open();
     const fees = await db.rows(query.selectFrom('fees').selectAll().where('currency', 'in', shown));
@@ -20,23 +23,20 @@ export const showFees: OpsCommand = {
       fees.find((fee) => fee.type === type && fee.currency === currency)?.fee ??
       toDecimal(0n, currency);
     const rows = shown.map((code) => [code, ...FEE_TYPES.map((type) => feeOf(type, code))]);
-    return { ok: true, data: { fees }, text: inColumns([['', ...FEE_TYPES], ...rows], 'right') };
+    return { data: { fees }, text: inColumns([['', ...FEE_TYPES], ...rows], 'right') };
   },
-};
+});
 
-export const setFee: OpsCommand = {
+export const setFee = opsCommand({
   name: 'set-fee',
   description: 'change one fee, from the next operation on',
-  configure(command) {
-    command
+  configure: (command) =>
+    askWhoAndWhy(command)
       .argument('<type>', FEE_TYPES.join(', '))
       .argument('<currency>', 'the currency that pays the fee')
       .argument('<amount>', 'in major units; 0 makes it free')
-      .addHelpText('after', '\nExample:\n  set-fee payment GBP 1.20 --reason "New price list"');
-    askWhoAndWhy(command);
-  },
-  async run(open, command) {
-    const [givenType = '', code = '', amount = ''] = command.args;
+      .addHelpText('after', '\nExample:\n  set-fee payment GBP 1.20 --reason "New price list"'),
+  async run(open, [givenType, code, amount], who) {
     const type = feeType(givenType);
     const currency = currencyArgument(code);
     const feeMinor = amountOrZero(amount, currency);
@@ -44,11 +44,11 @@ export const setFee: OpsCommand = {
       .insertInto('feeSchedule')
       .values({ type, currency, feeMinor })
       .onConflict((old) => old.columns(['type', 'currency']).doUpdateSet({ feeMinor }));
-    await recordedEdit((await open()).db, command, edit);
+    await recordedEdit((await open()).db, who, edit);
     const text = `The ${type} fee in ${currency} is now ${formatMoney(feeMinor, currency)}.`;
-    return { ok: true, data: { type, currency, feeMinor }, text };
+    return { data: { type, currency, feeMinor }, text };
   },
-};
+});
 
 function feeType(given: string): FeeType {
   const plain = given.trim().toLowerCase().replace(/[- ]/g, '_');
