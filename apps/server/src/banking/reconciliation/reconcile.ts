@@ -1,3 +1,5 @@
+import { randomUUID } from 'node:crypto';
+
 import { sql } from 'kysely';
 
 import { countWaitingEvents } from '../../card';
@@ -5,7 +7,7 @@ import type { Context } from '../../context';
 import { insert, query } from '../../platform/db';
 import { confirmTransfers } from '../treasury/confirm-transfers';
 import { holdingsOf } from '../treasury/holdings';
-import { simulateTreasury } from '../treasury/simulate-treasury';
+import { recordTransfers } from '../treasury/trust-transfers';
 import { compare, type Position } from './compare';
 import { simulatedSide } from './simulated-side';
 import { statementSide } from './statement-side';
@@ -54,6 +56,25 @@ async function againstSimulatedBank(context: Context, attempt = 1): Promise<Posi
   return unfunded && attempt < SANDBOX_ATTEMPTS
     ? againstSimulatedBank(context, attempt + 1)
     : positions;
+}
+
+/**
+ * The operator's daily work, done for them in the sandbox: covers every FX position, and sweeps the
+ * firm's money out of trust, or pays in for negative cards.
+ */
+function simulateTreasury(context: Context): Promise<void> {
+  const run = randomUUID();
+  return recordTransfers(context, (holdings) =>
+    holdings.flatMap(({ currency, fxMinor, firmMinor }) => [
+      { kind: 'cover', reference: `Simulated cover ${run}`, currency, amountMinor: -fxMinor },
+      {
+        kind: firmMinor > 0n ? 'sweep' : 'top_up',
+        reference: `Simulated sweep ${run}`,
+        currency,
+        amountMinor: -firmMinor,
+      },
+    ]),
+  );
 }
 
 /** Both sides are read from one snapshot. */

@@ -8,7 +8,7 @@ import { toHundredths } from '../iso20022/amount';
 import { unbookedFractions } from '../statements/forint-fractions';
 import { unconfirmed } from '../treasury/confirm-transfers';
 import { settlementCutOff } from '../treasury/holdings';
-import type { BankFact } from './bank-fact';
+import type { BankFact } from './compare';
 
 export async function statementSide(snapshot: Queryable, now: Date): Promise<BankFact[]> {
   const fractions = await unbookedFractions(snapshot);
