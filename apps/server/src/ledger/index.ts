@@ -15,7 +15,7 @@ export {
 } from './books';
 export { houseMovement } from './house';
 export { earlierUseOf, refuseRetiredId } from './ids';
-export { createLedger, type Creation, type Ledger } from './ledger';
+export { createLedger, type Ledger } from './ledger';
 export {
   type Decision,
   defineMovement,
@@ -38,7 +38,7 @@ export {
   type TransactionRecord,
 } from './transaction';
 export { exchange, feeTransfer, mirrored, type Transfer, transfer } from './transfer';
-export { type Holder, lockUser } from './user-lock';
+export { lockUser } from './user-lock';
 
 export const ledger: Domain = {
   name: 'ledger',

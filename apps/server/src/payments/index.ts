@@ -13,13 +13,7 @@ export {
   refunded,
   settlePayment,
 } from './settlement/settle-payment';
-export type {
-  Beneficiary,
-  PaymentOrder,
-  Resolution,
-  Settlement,
-  TrustTransfer,
-} from './settlement/settlement';
+export type { Beneficiary, PaymentOrder, Resolution, Settlement } from './settlement/settlement';
 
 export const payments: Domain = {
   name: 'payments',
