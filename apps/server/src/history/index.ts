@@ -3,7 +3,7 @@ import { getActivity } from './activity/activity';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
 import { sendShare } from './share/send-share';
-import { shareTransaction } from './share/share-transaction';
+import { previewShare, shareTransaction } from './share/share-transaction';
 import { exportStatement } from './statements/export-statement';
 import { listStatementAccounts, listStatements } from './statements/lists';
 import { openStatement } from './statements/statement';
@@ -29,6 +29,7 @@ export const history: Domain = {
   handlers: {
     getActivity,
     shareTransaction,
+    previewShare,
     exportStatement,
     listStatements,
     listStatementAccounts,

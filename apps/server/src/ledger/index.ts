@@ -25,6 +25,7 @@ export {
   type Posting,
 } from './movement';
 export { checkPolicy } from './policy/policy';
+export { defineRecent } from './recent';
 export {
   FACT_COLUMNS,
   newTransaction,

@@ -1,4 +1,5 @@
 import type { Domain } from '../domain';
+import { getPaidPayee } from './payees/paid-payee';
 import { createPayee, deletePayee, listPayees, updatePayee } from './payees/payees';
 import { createPayment } from './sending/send-payment';
 import { settlePayment } from './settlement/settle-payment';
@@ -18,6 +19,6 @@ export type { Beneficiary, PaymentOrder, Resolution, Settlement } from './settle
 export const payments: Domain = {
   name: 'payments',
   tables,
-  handlers: { listPayees, createPayee, updatePayee, deletePayee, createPayment },
+  handlers: { listPayees, createPayee, updatePayee, deletePayee, getPaidPayee, createPayment },
   tasks: [settlePayment],
 };

@@ -104,10 +104,14 @@ export async function closeWallet(customer: Customer) {
     : expectRuling(ruling, await send(customer, 'DELETE', `/v1/wallets/${walletId}`));
 }
 
+let payeesNamed = 0;
+
 export async function changePayee(customer: Customer) {
   const { payees, random } = customer;
-  const details = { ...PAYEES.GBP, currency: someCurrency(customer) };
+  const currency = someCurrency(customer);
   const payee = payees[random.below(5)];
+  // No two payees may have the same name and account.
+  const details = { ...PAYEES.GBP, currency, name: payee?.name ?? `Sam ${++payeesNamed}` };
   if (!payee) {
     const reply = await send(customer, 'POST', '/v1/payees', details);
     remember(payees, { ...details, id: reply.json.id });

@@ -1,6 +1,8 @@
 import { toPlainText } from '../text';
+import { checkBic } from './bic';
+import { toBankThenBranch } from './branch-code';
 import { isCountry } from './countries';
-import { checkBic, invalid, readField } from './fields';
+import { invalid, readField } from './fields';
 import { checkIban, expectsIban, looksLikeIban, usesIban } from './iban';
 import {
   checkDigits,
@@ -34,12 +36,17 @@ export function checkBankDetails(details: BankDetails): CheckedBankDetails {
   if (looksLikeIban(account) || expectsIban(country, account)) {
     return checkWithIban(country, account, code);
   }
-  if (!form) return { accountNumber: checkAnyAccount(account), bankCode: checkBic(code) };
+  if (!form) return { accountNumber: checkAnyAccount(account), bankCode: checkBic(code, country) };
 
-  const localCode = country === 'CA' ? toCanadianRouting(code, toPlainText(typedCode)) : code;
-  const checked = checkLocal(form, account, localCode);
+  const checked = checkLocal(form, country, account, inStoredOrder(country, code, typedCode));
   if (country === 'HK') checkHongKongBranch(account, code);
   return checked;
+}
+
+/** People write the bank's and the branch's numbers in either order. */
+function inStoredOrder(country: string, code: string, asTyped: string): string {
+  if (country === 'CA') return toCanadianRouting(code, toPlainText(asTyped));
+  return country === 'JP' || country === 'SG' ? toBankThenBranch(asTyped) : code;
 }
 
 function checkWithIban(country: string, iban: string, code: string): CheckedBankDetails {
@@ -49,23 +56,36 @@ function checkWithIban(country: string, iban: string, code: string): CheckedBank
     throw invalid('bankCode', "This sort code isn't the one in the IBAN. An IBAN needs none");
   }
   // Outside the IBAN registry, banks can't be relied on to route by the IBAN alone.
-  return { accountNumber, bankCode: code === '' && usesIban(country) ? null : checkBic(code) };
+  return {
+    accountNumber,
+    bankCode: code === '' && usesIban(country) ? null : checkBic(code, country),
+  };
 }
 
-function checkLocal(form: LocalForm, account: string, code: string): CheckedBankDetails {
-  if (!form.bankCode) return checkSelfContained(form, account, code);
+function checkLocal(
+  form: LocalForm,
+  country: string,
+  account: string,
+  code: string,
+): CheckedBankDetails {
+  if (!form.bankCode) return checkSelfContained(form, country, account, code);
 
   const accountNumber = checkDigits('accountNumber', account, form.account);
   const isBic = form.takesBic === true && /^(?:[A-Z]|.{4}[A-Z]{2})/.test(code);
-  const bankCode = isBic ? checkBic(code) : checkDigits('bankCode', code, form.bankCode);
+  const bankCode = isBic ? checkBic(code, country) : checkDigits('bankCode', code, form.bankCode);
   return { accountNumber, bankCode };
 }
 
 /** For numbers that begin with their bank's code, which people may also give on its own. */
-function checkSelfContained(form: LocalForm, account: string, code: string): CheckedBankDetails {
+function checkSelfContained(
+  form: LocalForm,
+  country: string,
+  account: string,
+  code: string,
+): CheckedBankDetails {
   if (!/^\d*$/.test(code)) {
     const accountNumber = checkDigits('accountNumber', account, form.account);
-    return { accountNumber, bankCode: checkBic(code) };
+    return { accountNumber, bankCode: checkBic(code, country) };
   }
 
   const isWhole = form.account.pattern.test(account) || account.startsWith(code);

@@ -1,9 +1,7 @@
-import { countrySpecs } from 'ibantools';
-
 import { Refusal } from '../messages';
 import { toPlainText } from '../text';
 
-export type BankFieldName = 'accountNumber' | 'bankCode';
+export type BankFieldName = 'accountNumber' | 'bankCode' | 'branchCode';
 
 /** What a form shows for one field. */
 export interface BankField {
@@ -36,18 +34,6 @@ export function compact(text: string): string {
 export function readField(field: BankFieldName, text: string): string {
   if (text.length > MAX_TEXT_LENGTH) throw invalid(field, 'That is too long for bank details');
   return compact(text);
-}
-
-export function checkBic(bic: string): string {
-  if (bic === '') throw invalid('bankCode', "Enter the bank's BIC (SWIFT code)");
-  if (!/^[A-Z0-9]{8}(?:[A-Z0-9]{3})?$/.test(bic)) {
-    throw invalid('bankCode', `A BIC has ${BIC_FIELD.hint}`);
-  }
-  // ISO 9362 allows digits in the first four characters, which ibantools' own check refuses.
-  if (!(bic.slice(4, 6) in countrySpecs)) {
-    throw invalid('bankCode', "That isn't a BIC: its 5th and 6th characters are a country's code");
-  }
-  return bic;
 }
 
 export function invalid(field: BankFieldName | 'country', message: string): Refusal {

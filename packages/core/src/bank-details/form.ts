@@ -5,6 +5,8 @@ import { digitsField, LOCAL_FORMS } from './local-forms';
 export interface BankForm {
   readonly accountNumber: BankField;
   readonly bankCode: BankField & { readonly need: 'required' | 'optional' | 'absent' };
+  /** Where the bank's code is only part of what is stored. `joinBankCode` makes one of the two. */
+  readonly codeParts?: { readonly bank: BankField; readonly branch: BankField };
 }
 
 const ANY_ACCOUNT: BankField = {
@@ -27,7 +29,9 @@ export function bankFormOf(country: string, typedAccount = ''): BankForm {
 
   const code = digitsField(local.bankCode);
   const bankCode = local.takesBic ? orElse(code, 'BIC') : code;
-  return { accountNumber, bankCode: { ...bankCode, need: 'required' } };
+  const parts = local.codeParts;
+  const codeParts = parts && { bank: digitsField(parts.bank), branch: digitsField(parts.branch) };
+  return { accountNumber, bankCode: { ...bankCode, need: 'required' }, codeParts };
 }
 
 function orElse(field: BankField, alternative: string): BankField {

@@ -19,7 +19,7 @@ const DANISH_REALM = ['FO', 'GL'];
 const ALSO_REGISTERED = ['BI', 'DJ', 'FK', 'HN'];
 
 /** The two letters that start the IBANs of a country or territory. */
-function ibanPrefixOf(country: string): string {
+export function ibanPrefixOf(country: string): string {
   return Object.keys(TERRITORIES).find((code) => TERRITORIES[code]?.includes(country)) ?? country;
 }
 

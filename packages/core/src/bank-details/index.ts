@@ -1,8 +1,11 @@
+export { joinBankCode, splitBankCode } from './branch-code';
 export { checkBankDetails } from './check';
 export { COUNTRIES, countryName, isCountry } from './countries';
 export { formatAccountNumber, formatBankCode, maskAccountNumber } from './display';
 export type { BankField } from './fields';
 export { bankFormOf } from './form';
+export { looksLikeIban } from './iban';
+export { OTHER_COUNTRY_NAMES } from './other-names';
 export { type Purpose, PURPOSES } from './purposes';
 export { missingDetails, type Route, type RouteDetail, routeOf } from './route';
 export { type BankScheme, bankSchemeOf } from './scheme';

@@ -14,6 +14,8 @@ export interface LocalForm {
   readonly account: DigitsRule;
   /** Absent where the account number names the bank. */
   readonly bankCode?: DigitsRule;
+  /** Where a form asks for the code as two numbers. */
+  readonly codeParts?: { readonly bank: DigitsRule; readonly branch: DigitsRule };
   /** Whether a BIC will do in place of the bank code. */
   readonly takesBic?: boolean;
   /** From ISO 20022's ExternalClearingSystemIdentification1Code, which has none for Mexico. */
@@ -58,6 +60,10 @@ export const LOCAL_FORMS: Readonly<Partial<Record<string, LocalForm>>> = {
       size: '5 digits and then 3',
       example: '12345-003',
     },
+    codeParts: {
+      bank: digits('Institution number', 3, 3, '003'),
+      branch: digits('Transit number', 5, 5, '12345'),
+    },
     clearingSystem: 'CACPA',
   },
   HK: {
@@ -74,6 +80,10 @@ export const LOCAL_FORMS: Readonly<Partial<Record<string, LocalForm>>> = {
   JP: {
     account: digits('Account number', 7, 8, '0123456'),
     bankCode: digits('Bank and branch code', 7, 7, '0005-001'),
+    codeParts: {
+      bank: digits('Bank code', 4, 4, '0005'),
+      branch: digits('Branch code', 3, 3, '001'),
+    },
     clearingSystem: 'JPZGN',
   },
   MX: {

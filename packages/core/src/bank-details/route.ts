@@ -25,7 +25,7 @@ const EEA =
 const SEPA = [...EEA, ...'AD AL BL CH GB GG GI IM JE MC MD ME MK PM RS SM VA'.split(' ')];
 
 /** Places whose banks are members of another country's clearing system. */
-const CLEARS_WITH: Readonly<Partial<Record<string, string>>> = {
+export const CLEARS_WITH: Readonly<Partial<Record<string, string>>> = {
   GG: 'GB',
   IM: 'GB',
   JE: 'GB',

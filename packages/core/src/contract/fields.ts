@@ -45,14 +45,24 @@ const UNPRINTABLE = /[\p{Cc}\p{Cs}\u202a-\u202e\u2066-\u2069]/u;
 
 /** A line that a person typed, in any script. Pasted line breaks and tabs become spaces. */
 export function line(maxLength: number): Joi.StringSchema {
+  return Joi.string().replace(/\s+/g, ' ').trim().normalize('NFC').max(maxLength).custom(printable);
+}
+
+/** Several lines that a person typed. At most one empty line is kept between two others. */
+export function lines(maxLength: number): Joi.StringSchema {
   return Joi.string()
-    .replace(/\s+/g, ' ')
+    .replace(/\r\n?/g, '\n')
+    .replace(/[^\S\n]+/g, ' ')
+    .replace(/\n( ?\n)+/g, '\n\n')
     .trim()
     .normalize('NFC')
     .max(maxLength)
-    .custom((text: string, helpers) =>
-      UNPRINTABLE.test(text) ? helpers.message({ custom: 'Remove the hidden characters' }) : text,
-    );
+    .custom(printable);
+}
+
+function printable(text: string, helpers: Joi.CustomHelpers): string | Joi.ErrorReport {
+  const isPrintable = !UNPRINTABLE.test(text.replaceAll('\n', ''));
+  return isPrintable ? text : helpers.message({ custom: 'Remove the hidden characters' });
 }
 
 export const id = explained(

@@ -62,12 +62,24 @@ const payee = named(
   }),
 );
 
+const paidPayee = named(
+  'PaidPayee',
+  object({
+    name,
+    country: Joi.string(),
+    accountNumber: Joi.string(),
+    bankCode: Joi.string().allow(null),
+    town: Joi.string().allow(null),
+    purpose: purpose.allow(null).optional(),
+  }),
+);
+
 export const payees = {
   listPayees: { method: 'GET', path: '/v1/payees', summary: 'List payees', reply: listOf(payee) },
   createPayee: {
     method: 'POST',
     path: '/v1/payees',
-    summary: 'Add a payee',
+    summary: 'Add a payee. Without an id, one with the same name, account and currency is reused',
     body: payeeDetails.keys({
       id: id.optional().description('Makes it safe to repeat: the same id saves the same payee'),
     }),
@@ -80,6 +92,13 @@ export const payees = {
     params: idParam,
     body: payeeDetails,
     reply: payee,
+  },
+  getPaidPayee: {
+    method: 'GET',
+    path: '/v1/payments/{id}/payee',
+    summary: 'Read the account that a payment was sent to, whatever became of the payee',
+    params: idParam,
+    reply: paidPayee,
   },
   deletePayee: {
     method: 'DELETE',

@@ -1,16 +1,27 @@
+import Joi from 'joi';
+
 import type { Endpoints } from './endpoint';
-import { email, id, idParam, line, object } from './fields';
+import { email, id, idParam, lines, named, object } from './fields';
 
 export const MAX_SHARES_A_DAY = 20;
 const MAX_NOTE_LENGTH = 500;
 
-export const shareDetails = object({
-  email,
-  note: line(MAX_NOTE_LENGTH)
-    .allow('')
-    .optional()
-    .messages({ 'string.max': `Use at most ${MAX_NOTE_LENGTH} characters` }),
-});
+const note = lines(MAX_NOTE_LENGTH)
+  .allow('')
+  .optional()
+  .messages({ 'string.max': `Use at most ${MAX_NOTE_LENGTH} characters` });
+
+export const shareDetails = object({ email, note });
+
+const preview = named(
+  'SharePreview',
+  object({
+    subject: Joi.string(),
+    paragraphs: Joi.array().items(Joi.string()),
+    facts: Joi.array().items(object({ label: Joi.string(), value: Joi.string() })),
+    footnote: Joi.string(),
+  }),
+);
 
 export const share = {
   shareTransaction: {
@@ -21,5 +32,13 @@ export const share = {
     body: shareDetails.keys({
       id: id.optional().description('Made by the client. A repeat within 24 hours sends nothing'),
     }),
+  },
+  previewShare: {
+    method: 'POST',
+    path: '/v1/transactions/{id}/share/preview',
+    summary: 'Read the email that sharing would send. Nothing is sent or counted',
+    params: idParam,
+    body: object({ note }),
+    reply: preview,
   },
 } satisfies Endpoints;

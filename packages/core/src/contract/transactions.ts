@@ -1,5 +1,6 @@
 import Joi from 'joi';
 
+import { TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
 import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { currency, id, idParam, line, listOf, named, object, oneOf, signedMinor } from './fields';
@@ -39,15 +40,29 @@ export const transactions = {
     query: object({
       currency: currency.empty('').optional(),
       account: oneOf('wallet', 'card').empty('').optional().description('Both unless given'),
+      type: oneOf(...TRANSACTION_TYPES)
+        .empty('')
+        .optional(),
+      status: oneOf(...TRANSACTION_STATUSES)
+        .empty('')
+        .optional(),
       from: day.empty('').optional().description("The first day, in the account's time zone"),
       to: day.empty('').optional().description('The last day'),
       tag: hashtag.empty('').optional(),
       q: line(MAX_SEARCH_LENGTH)
         .empty('')
         .optional()
-        .description('Words that must each match the counterparty, reference, a tag or an amount'),
+        .description(
+          'Words that must each match a name, reference, tag, amount, currency, kind, status or id',
+        ),
       cursor: id.empty('').optional().description('The nextCursor of the page before'),
       limit: Joi.number().integer().min(1).max(200).optional().description('50 unless given'),
+      order: oneOf('recent')
+        .empty('')
+        .optional()
+        .description(
+          'One unfiltered page, in which a deposit or purchase counts from when it finished',
+        ),
     }),
     reply: listOf(transaction),
   },

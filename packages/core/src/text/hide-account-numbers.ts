@@ -1,5 +1,6 @@
 import { countrySpecs, isValidIBAN } from 'ibantools';
 
+import { isAmount, withoutEverydayNumbers } from './everyday-numbers';
 import { toPlainText } from './plain-text';
 
 const MASK = '••••';
@@ -9,19 +10,18 @@ const MIN_DIGITS = 6;
 /** A shorter known number would match parts of ordinary words and amounts. */
 const MIN_KNOWN_LENGTH = 4;
 
-/** Digits with anything but letters and currency signs between them, and the letters attached at either end. */
-const NUMBER = /(?<![A-Z])[A-Z]*\d(?:[^A-Z\d*$]{0,3}\d|[A-Z]+\d)*[A-Z]*/g;
-const DATE = /^(?:(?:19|20)\d\d([-./])[01]?\d\1[0-3]?\d|[0-3]?\d([-./])[0-3]?\d\2(?:19|20)\d\d)$/;
-const AMOUNT = /^(?:[1-9]\d{0,2}[,.]\d{3}|[1-9]\d{0,3}(?:[,.]\d{3})?[.,]\d\d)$/;
-/** Beside a currency sign, an amount can be longer, and need no separators. */
-const PRICE = /^(?:[1-9]\d{0,5}|(?:[1-9]\d{0,2}|[1-9][,. ]\d{3})[,. ]\d{3})(?:[.,]\d\d)?$/;
+/**
+ * Digits with anything but letters and currency signs between them, and the letters attached at
+ * either end. A comma and a space end one number and start another.
+ */
+const NUMBER = /(?<![A-Z])[A-Z]*\d(?:(?![,;] )[^A-Z\d*$]{0,3}\d|[A-Z]+\d)*[A-Z]*/g;
 
 /** Character positions: the first, and the one after the last. */
 type Span = readonly [start: number, end: number];
 
 /**
  * Masks whatever could be an account number, however it is spaced or written: IBANs, the `known`
- * numbers, and any run of six digits or more that isn't a date or an amount.
+ * numbers, and any run of six digits or more that isn't a date, an amount or an invoice's.
  */
 export function hideAccountNumbers(text: string, known: readonly string[] = []): string {
   if (known.length === 0 && !/\p{N}/u.test(text)) return text;
@@ -43,25 +43,18 @@ export function hideAccountNumbers(text: string, known: readonly string[] = []):
  */
 function toPlainCharacter(character: string): string {
   if (/^[ -~]$/.test(character)) return character === '*' ? ' ' : character.toUpperCase();
-  if (/\p{Sc}/u.test(character)) return '$';
+  if (/[\p{Sc}円元원]/u.test(character)) return '$';
   const plain = toPlainText(character).toUpperCase();
-  if (/^[A-Z\d.,/-]$/.test(plain)) return plain;
+  if (/^[A-Z\d.,:/-]$/.test(plain)) return plain;
   if (/\p{N}/u.test(character)) return '0';
   // The katakana long vowel is what Japanese keyboards type for a hyphen.
   return /(?!ー)\p{L}/u.test(plain) ? '*' : ' ';
 }
 
 function longNumbers(plain: string): Span[] {
-  return Array.from(plain.matchAll(NUMBER))
-    .filter(([number]) => number.replace(/\D/g, '').length >= MIN_DIGITS)
-    .filter(([number]) => !DATE.test(number) && !AMOUNT.test(number))
-    .map(({ 0: number, index }): Span => [index, index + number.length])
-    .filter((span) => !isPrice(plain, span));
-}
-
-function isPrice(plain: string, [start, end]: Span): boolean {
-  const hasSign = plain[start - 1] === '$' || /^ ?\$/.test(plain.slice(end, end + 2));
-  return hasSign && PRICE.test(plain.slice(start, end));
+  return Array.from(withoutEverydayNumbers(plain).matchAll(NUMBER))
+    .filter(([number]) => number.replace(/\D/g, '').length >= MIN_DIGITS && !isAmount(number))
+    .map(({ 0: number, index }): Span => [index, index + number.length]);
 }
 
 /** These can hold letters, so they are looked for with every separator taken out. */

@@ -1,5 +1,12 @@
+import { withEnglish } from '../messages';
 import type { Money } from '../money';
-import type { Amounts, TransactionFacts, TransactionStatus, TransactionType } from './facts';
+import {
+  type Amounts,
+  beforeFee,
+  type TransactionFacts,
+  type TransactionStatus,
+  type TransactionType,
+} from './facts';
 import { counterOf } from './record';
 
 interface Kind {
@@ -19,14 +26,25 @@ export const TRANSACTION_KINDS: Readonly<Record<TransactionType, Kind>> = {
   fee: { name: 'Fee', direction: 'out' },
 };
 
-const STATUS_WORDS: Readonly<Record<TransactionStatus, string>> = {
+export const CASH_WITHDRAWAL = 'Cash withdrawal';
+
+/** The reason stored with a deposit that its owner cancelled. */
+export const DEPOSIT_CANCELLED = 'You cancelled this deposit';
+
+/** The start of an id that receipts show: short enough to read out over the phone. */
+export const SHORT_ID_LENGTH = 8;
+
+/** The types whose money is credited or charged at the end, which can be weeks after they begin. */
+export const FINISHING_LATER_TYPES: readonly TransactionType[] = ['deposit', 'card_spend'];
+
+export const STATUS_WORDS: Readonly<Record<TransactionStatus, string>> = {
   pending: 'Pending',
   completed: 'Completed',
   failed: 'Failed',
   reversed: 'Reversed',
 };
 
-const OWN_STATUS_WORDS: Partial<Record<TransactionType, Partial<typeof STATUS_WORDS>>> = {
+export const OWN_STATUS_WORDS: Partial<Record<TransactionType, Partial<typeof STATUS_WORDS>>> = {
   card_spend: { failed: 'Declined', reversed: 'Released' },
   payment: { reversed: 'Returned' },
 };
@@ -35,7 +53,9 @@ export interface Summary extends Kind, Amounts {
   readonly status: string;
   /** Failed or reversed: the amounts are what would have moved. */
   readonly undone: boolean;
-  /** The side that matters to the user: what they paid for money out, otherwise what they got. */
+  /** Failed because the user called it off, so nothing went wrong. */
+  readonly cancelled: boolean;
+  /** The figure that the user knows it by. */
   readonly headline: Money;
   /** The other side, when it is in another currency. */
   readonly other: Money | undefined;
@@ -47,14 +67,29 @@ export function summarise(facts: TransactionFacts): Summary {
   const kind = TRANSACTION_KINDS[type];
   const counter = counterOf(facts);
   const isOut = kind.direction === 'out';
+  const cancelled = isCancelled(facts);
   return {
     ...kind,
-    status: OWN_STATUS_WORDS[type]?.[status] ?? STATUS_WORDS[status],
+    name: type === 'card_spend' && facts.merchant.category === 'cash' ? CASH_WITHDRAWAL : kind.name,
+    status: cancelled ? 'Cancelled' : (OWN_STATUS_WORDS[type]?.[status] ?? STATUS_WORDS[status]),
+    cancelled,
     undone: status === 'failed' || status === 'reversed',
     paid,
     feeMinor,
     received,
-    headline: isOut ? paid : received,
+    headline: headlineOf(facts, isOut),
     other: counter && (isOut ? counter : paid),
   };
+}
+
+/** What was paid for money out, and otherwise what was got. A fee counts only once it is charged. */
+function headlineOf(facts: TransactionFacts, isOut: boolean): Money {
+  const { type, status, paid, received } = facts;
+  if (isOut) return status === 'failed' ? beforeFee(facts) : paid;
+  return type === 'deposit' && status !== 'completed' ? paid : received;
+}
+
+function isCancelled({ type, status, statusReason }: TransactionFacts): boolean {
+  if (type !== 'deposit' || status !== 'failed' || !statusReason) return false;
+  return withEnglish(statusReason)[0] === DEPOSIT_CANCELLED;
 }

@@ -1,10 +1,17 @@
+import { readFile } from 'node:fs/promises';
+import { join } from 'node:path';
+
 import fc from 'fast-check';
+import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
+import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { PAYEES, type User } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
+import { MIGRATIONS_DIR } from '../../paths';
+import { DAY_MS } from '../../platform/clock';
 
-const server = await useServer();
+const server = await useServer({ CARD_WEBHOOK_SECRET });
 
 const list = (user: User, query: Record<string, string>) =>
   user.get(`/v1/transactions?${new URLSearchParams(query)}`);
@@ -34,6 +41,8 @@ describe('the list', async () => {
     [{ currency: 'jpy', account: 'wallet' }, [topUp, conversion]],
     [{ currency: 'EUR' }, []],
     [{ account: 'card' }, [topUp]],
+    [{ type: 'payment' }, [euros, rent]],
+    [{ status: 'completed', tag: 'málaga' }, [conversion]],
     [{ tag: '#MÁLAGA' }, [euros, conversion]],
     [{ tag: 'málaga', currency: 'JPY', from: '2026-06-15' }, [conversion]],
     [{ tag: 'málaga', q: 'sousa' }, [euros]],
@@ -58,6 +67,16 @@ describe('the list', async () => {
     ['sousa 58,50', [euros]],
     ['¥19,050', [conversion]],
     ['+£5,000.00', [deposit]],
+    ['omuller 3208.40 GBP', [rent]],
+    ['Deposit', [deposit]],
+    ['pending payments', [euros, rent]],
+    ['To card', [topUp]],
+    ['From card', []],
+    ['gbp to JPY', [conversion]],
+    ['JPY to GBP', []],
+    ['EUR', [euros]],
+    [rent.slice(0, 8).toUpperCase(), [rent]],
+    [rent, [rent]],
     ['%', [rent]],
     ['_', []],
     ['\\', []],
@@ -86,6 +105,7 @@ describe('the list', async () => {
 
   it.each([
     [{ from: '2026-07-01', to: '2026-06-30' }, 'from'],
+    [{ order: 'recent', type: 'fee' }, 'order'],
     [{ to: '2026-02-30' }, 'to'],
     [{ tag: 'two words' }, 'tag'],
     [{ q: 'a b c d e f g h i' }, 'q'],
@@ -108,6 +128,54 @@ describe('the list', async () => {
       { seed: 26, numRuns: 300 },
     );
   });
+});
+
+it.each([
+  ['O’Brien-Smith', "o'brien-smith", 'obriensmith'],
+  ['Ħamrun Bakery', 'ħamrun bakery', 'hamrun'],
+  ['山田 太郎', '山田 太郎', '山田太郎'],
+  ['Þór・Ŋŧ', 'þor・ŋŧ', 'thornt'],
+])('finds %s, also where the first release stored it as %j', async (name, released, q) => {
+  const user = await server.signUp({ funds: { GBP: 1000 } });
+  const { id } = (await user.pay((await user.addPayee({ ...PAYEES.GBP, name })).id, 'GBP', 1)).body;
+  expect(await idsOf(user, { q })).toEqual([id]);
+
+  await server.db.run(sql`UPDATE transactions SET search_text = ${released} WHERE id = ${id}`);
+  await server.db.run(sql.raw(await readFile(join(MIGRATIONS_DIR, '065_search_text.sql'), 'utf8')));
+  expect(await idsOf(user, { q })).toEqual([id]);
+  expect(await idsOf(user, { q: name })).toEqual([id]);
+});
+
+it('finds what went wrong by the word on its row', async () => {
+  const user = await cardholder(server, { GBP: 100 });
+  const [declined, refund] = [
+    await purchaseOf(server, user, 'GBP'),
+    await purchaseOf(server, user, 'GBP'),
+  ];
+  await declined.send('authorization', 500);
+  await refund.send('refund', 50);
+  const deposit = (await user.deposit('GBP', 1000)).body.id;
+  await user.ok('POST', `/v1/deposits/${deposit}/cancel`);
+
+  expect(await idsOf(user, { q: 'failed' })).toEqual([deposit, declined.id]);
+  expect(await idsOf(user, { q: 'declined hotel' })).toEqual([declined.id]);
+  expect(await idsOf(user, { q: 'cancelled' })).toEqual([deposit]);
+  expect(await idsOf(user, { q: 'refund' })).toEqual([refund.id]);
+});
+
+it("puts a hotel's final charge first among the recent, however much came after its hold", async () => {
+  const user = await cardholder(server, { GBP: 50_000 });
+  const stay = await purchaseOf(server, user, 'GBP');
+  await stay.send('authorization', 12_000);
+  await user.fund('GBP', 100);
+  for (let count = 0; count < 11; count++) await user.toCard('GBP', 1);
+  await server.advance(DAY_MS / 2);
+  await stay.send('capture', 15_000);
+
+  const others = await idsOf(user, { limit: '9' });
+  expect(await idsOf(user, { order: 'recent', limit: '10' })).toEqual([stay.id, ...others]);
+  const { recent } = await user.read('/v1/card/activity');
+  expect(recent.map(({ id }) => id)).toEqual([stay.id, ...others]);
 });
 
 it('keeps its place when transactions arrive between pages', async () => {

@@ -1,7 +1,7 @@
 import { Refusal } from '@mca/core/messages';
 import { sql } from 'kysely';
 
-import { RECORD_COLUMNS, type TransactionRecord } from '../../ledger';
+import { defineRecent, RECORD_COLUMNS, type TransactionRecord } from '../../ledger';
 import { defineRead, loadRead, type Queryable, selectOwn, wanted } from '../../platform/db';
 import type { Handler, QueryOf } from '../../platform/http/handler';
 import { pageOf } from '../../platform/http/page';
@@ -19,6 +19,8 @@ const latestTransactions = defineRead(
     .limit(sql<number>`${wanted.key}::int`),
 );
 
+const recentTransactions = defineRecent();
+
 // OFFSET 0 keeps the planner to one look-up a tag, whatever its statistics say.
 const TAGGED_TRANSACTION = selectOwn('transactions', sql.ref<string>('transactionTags.userId'))
   .selectAll()
@@ -27,9 +29,17 @@ const TAGGED_TRANSACTION = selectOwn('transactions', sql.ref<string>('transactio
   .as('transactions');
 
 export const listTransactions: Handler<'listTransactions'> = async ({ db }, { userId, query }) => {
-  const { limit = DEFAULT_PAGE_SIZE, ...filters } = query;
+  const { limit = DEFAULT_PAGE_SIZE, order, ...filters } = query;
+  const isPlain = Object.keys(filters).length === 0;
+  if (order === 'recent') {
+    if (!isPlain) throw new Refusal('invalid_request.order');
+    return {
+      items: await loadRead(db, userId, recentTransactions(String(limit))),
+      nextCursor: null,
+    };
+  }
   // Every open app asks for the plain first page after each movement, so those share a statement.
-  const rows = await (Object.keys(filters).length === 0
+  const rows = await (isPlain
     ? loadRead(db, userId, latestTransactions(String(limit + 1)))
     : filtered(db, userId, filters, limit + 1));
   return pageOf(rows, limit);
@@ -38,7 +48,7 @@ export const listTransactions: Handler<'listTransactions'> = async ({ db }, { us
 async function filtered(
   db: Queryable,
   userId: string,
-  { tag, account, currency, q, cursor, ...days }: QueryOf<'listTransactions'>,
+  { tag, account, currency, type, status, q, cursor, ...days }: QueryOf<'listTransactions'>,
   limit: number,
 ): Promise<TransactionRecord[]> {
   // The table whose index holds the wanted rows in order, so that a page reads only its own.
@@ -54,6 +64,8 @@ async function filtered(
   let page = rows.where(await withinDays(db, userId, days, `${indexed}.createdAt`));
   if (account) page = page.where(ON_ACCOUNT[account]);
   if (currency) page = page.where(inCurrency(currency));
+  if (type) page = page.where('type', '=', type);
+  if (status) page = page.where('status', '=', status);
   if (q !== undefined) page = page.where(await matching(db, userId, q));
   if (cursor !== undefined) page = page.where(await olderThan(db, userId, cursor, indexed));
   return db.rows(

@@ -8,6 +8,7 @@ import { sql } from 'kysely';
 import type { Queryable } from '../../platform/db';
 import { groupBy } from '../group-by';
 import type { Condition } from './filters';
+import { rowMatches, SEARCH_TERM } from './row-words';
 
 const MAX_WORDS = 8;
 
@@ -16,7 +17,7 @@ const WITH_FEE = sql`amount_minor + CASE WHEN type = ANY(${FEE_INSIDE_TYPES}) TH
 
 /** Every word matches something, or all of the text is a matching amount. */
 export async function matching(db: Queryable, userId: string, text: string): Promise<Condition> {
-  const words = [...new Set(text.split(' '))];
+  const words = [...new Set(text.match(SEARCH_TERM) ?? [text])];
   if (words.length > MAX_WORDS) {
     throw new Refusal('invalid_request.search', { most: MAX_WORDS });
   }
@@ -27,6 +28,7 @@ export async function matching(db: Queryable, userId: string, text: string): Pro
     const found = tags.filter((tag) => toSearchText(tag).includes(wanted));
     return anyOf([
       sql`strpos(search_text, ${wanted}) > 0`,
+      ...rowMatches(word),
       ...amountMatches(word),
       ...(found.length > 0 ? [hasAnyTag(userId, found)] : []),
     ]);

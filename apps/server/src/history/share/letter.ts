@@ -13,7 +13,9 @@ interface Sharing {
   readonly accountNumbers: readonly string[];
 }
 
-export function letterAbout(transaction: Transaction, sharing: Sharing): Letter {
+export type SharedLetter = Letter & Required<Pick<Letter, 'facts' | 'footnote'>>;
+
+export function letterAbout(transaction: Transaction, sharing: Sharing): SharedLetter {
   // Everything that a person typed goes through this.
   const safe = (text: string | null | undefined): string =>
     hideAccountNumbers(text ?? '', sharing.accountNumbers);
@@ -22,12 +24,15 @@ export function letterAbout(transaction: Transaction, sharing: Sharing): Letter 
   const { name, direction, status, paid, feeMinor, received } = summarise(transaction);
   const date = DateTime.fromJSDate(transaction.createdAt, { zone: sharing.sender.timeZone });
 
-  const facts: NonNullable<Letter['facts']> = [
+  const facts: SharedLetter['facts'] = [
     ['Type', name],
     // The amount that the user asked for, as the API gives it.
     ['Amount', textOf(flatten(transaction))],
     ['Converted to', received.currency === paid.currency ? '' : textOf(received)],
-    ['Fee', feeMinor > 0n ? formatMoney(feeMinor, paid.currency) : ''],
+    [
+      'Fee',
+      feeMinor > 0n && transaction.status !== 'failed' ? formatMoney(feeMinor, paid.currency) : '',
+    ],
     [direction === 'in' ? 'From' : 'To', safe(counterpartyOf(transaction))],
     ['Reference', safe(transaction.reference)],
     ['Date', date.toFormat('d MMMM yyyy', { locale: 'en' })],

@@ -2,13 +2,14 @@ import { randomUUID } from 'node:crypto';
 
 import { found, Refusal } from '@mca/core/messages';
 
+import type { Context } from '../../context';
 import { keyedHash, profileOf } from '../../identity';
 import { transactionById } from '../../ledger';
 import { DAY_MS } from '../../platform/clock';
 import { defineRead, loadRead, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { schedule } from '../../platform/work/task';
-import { letterAbout } from './letter';
+import { letterAbout, type SharedLetter } from './letter';
 import { countShare, isRepeat, recentShares } from './recent-shares';
 import { sendShare } from './send-share';
 
@@ -22,16 +23,28 @@ const knownAccountNumbers = defineRead(
   (rows) => rows.map(({ accountNumber }) => accountNumber),
 );
 
-export const shareTransaction: Handler<'shareTransaction'> = async (context, call) => {
-  const { config, db, ledger } = context;
-  const { userId, params, body } = call;
+async function writeLetter(
+  { config, db }: Context,
+  { userId, params, body }: { userId: string; params: { id: string }; body: { note?: string } },
+): Promise<SharedLetter> {
   const sender = await profileOf(db, userId);
   if (config.MODE === 'live' && !sender.emailVerified) {
     throw new Refusal('email_unverified.share');
   }
   const transaction = found(await loadRead(db, userId, transactionById(params.id)), 'transaction');
   const accountNumbers = await loadRead(db, userId, knownAccountNumbers(params.id));
-  const letter = letterAbout(transaction, { sender, note: body.note, accountNumbers });
+  return letterAbout(transaction, { sender, note: body.note, accountNumbers });
+}
+
+export const previewShare: Handler<'previewShare'> = async (context, call) => {
+  const { subject, paragraphs, facts, footnote } = await writeLetter(context, call);
+  const named = facts.map(([label, value]) => ({ label, value }));
+  return { subject, paragraphs: [...paragraphs], facts: named, footnote };
+};
+
+export const shareTransaction: Handler<'shareTransaction'> = async (context, call) => {
+  const { userId, params, body } = call;
+  const letter = await writeLetter(context, call);
 
   const share = { id: randomUUID(), to: body.email, letter, transactionId: params.id };
   const request = {
@@ -39,7 +52,7 @@ export const shareTransaction: Handler<'shareTransaction'> = async (context, cal
     hash: keyedHash(context, 'share', params.id, body.email, body.note ?? ''),
   };
 
-  await ledger.underLock({
+  await context.ledger.underLock({
     userId,
     reads: { recent: recentShares },
     decide(books, { recent }) {

@@ -40,6 +40,21 @@ it("sends the amount, the date in the account's zone and the note", async () => 
   expect(mail.html).toContain('My &lt;b&gt;half&lt;/b&gt;');
 });
 
+it('keeps the dates, amounts and lines of a note, and sends what its preview showed', async () => {
+  const { user, id } = await withPayment();
+  const note = 'Paid on December 20, 2026 for 12/2026 (due 31/12/26).\nNext is 120000 yen';
+  const preview = await user.ok('POST', `/v1/transactions/${id}/share/preview`, { note });
+  expect(preview.paragraphs).toEqual([`Robin Vale wrote: “${note}”`]);
+  expect(await sharedBy(user)).toEqual([]);
+
+  await share(user, id, { note });
+  const [mail] = await sharedBy(user);
+  const facts = preview.facts.map(({ label, value }) => `${label}: ${value}`).join('\n');
+  const shown = [preview.subject, ...preview.paragraphs, facts, preview.footnote];
+  expect(mail.text).toContain(shown.join('\n\n'));
+  expect(mail.html).toContain('31/12/26).<br />Next');
+});
+
 it('has no account number, even one typed into the reference, the note or the name', async () => {
   const iban = PAYEES.EUR.accountNumber;
   const { user, id } = await withPayment(`Rent ${iban}`, { ...PAYEES.EUR, name: `Ana ${iban}` });

@@ -168,7 +168,7 @@ describe('a reset', () => {
     const before = await server.signUp({ funds: { GBP: 10_000 } });
     const { email } = before;
     const [kept, renamed, changed] = await Promise.all(
-      [1, 2, 3].map(() => before.addPayee(PAYEES.GBP)),
+      ['Kim', 'Sam', 'Lee'].map((name) => before.addPayee({ ...PAYEES.GBP, name })),
     );
     await server.advance(DAY_MS);
     async function resetAndSignIn() {

@@ -51,7 +51,7 @@ export function toHtml({ subject, heading, paragraphs, facts, action, footnote }
               style="padding:28px;background:#FFFFFF;border-radius:0 0 16px 16px;word-break:break-word"
             >
               <h1 style="margin:0 0 16px;font-size:24px;line-height:32px">${heading}</h1>
-              ${paragraphs.map((text) => html`<p style="margin:0 0 16px">${text}</p>`)}
+              ${paragraphs.map((text) => html`<p style="margin:0 0 16px">${withBreaks(text)}</p>`)}
               ${facts && factTable(facts)} ${action && button(action)}
             </td>
           </tr>
@@ -63,6 +63,10 @@ export function toHtml({ subject, heading, paragraphs, facts, action, footnote }
         </table>
       </body>
     </html>`.markup;
+}
+
+function withBreaks(text: string): Html[] {
+  return text.split('\n').map((line, at) => (at === 0 ? html`${line}` : html`<br />${line}`));
 }
 
 function factTable(facts: NonNullable<Letter['facts']>): Html {

@@ -21,6 +21,7 @@ import {
 import type { BodyOf, Handler } from '../../platform/http/handler';
 import type { Beneficiary } from '../settlement/settlement';
 import { routeFactsOf } from './route';
+import { isTwin, refuseTwin } from './twins';
 import { withVersion } from './version';
 
 const MAX_PAYEES = 1000;
@@ -30,17 +31,11 @@ export type Payee = Row<'payees'> & Beneficiary;
 
 type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
 
-const OF_USER = selectOwn('payees');
-const PAYEES = OF_USER.selectAll().$narrowType<Pick<Beneficiary, 'purpose'>>();
+const PAYEES = selectOwn('payees').selectAll().$narrowType<Pick<Beneficiary, 'purpose'>>();
 
 export const payeeById = defineRead(PAYEES.where('id', '=', wanted.id), first<Payee>);
 
 const payeesOfUser = defineRead(PAYEES.orderBy((eb) => eb.fn('lower', ['name'])).orderBy('id'));
-
-const payeeCount = defineRead(
-  OF_USER.select((eb) => eb.fn.countAll<bigint>().as('count')),
-  ([row]) => row?.count ?? 0n,
-);
 
 function savePayee(payee: Payee): Write {
   return upsert('payees', ['userId', 'id'], payee);
@@ -54,12 +49,17 @@ export const listPayees: Handler<'listPayees'> = async (context, { userId }) => 
 // Changes take the user's lock, so a payment sees a payee wholly before or wholly after an edit.
 
 export const createPayee: Handler<'createPayee'> = async (context, { userId, body }) => {
-  const payee = toPayee(userId, body.id ?? randomUUID(), body);
+  let payee = toPayee(userId, body.id ?? randomUUID(), body);
   await context.ledger.underLock({
     userId,
-    reads: { stored: payeeById(payee.id), count: payeeCount() },
-    decide: (books, { stored, count }) =>
-      stored ? changing(context, books, stored, payee) : adding(context, books, count, payee),
+    reads: { all: payeesOfUser() },
+    decide(books, { all }) {
+      // With no id, the details are all that can say that a request is a repeat.
+      const stored = all.find((one) => (body.id ? one.id === body.id : isTwin(one, payee)));
+      if (!stored) return adding(context, books, all, payee);
+      if (!body.id) payee = toPayee(userId, stored.id, { ...stored, ...body });
+      return changing(context, books, all, stored, payee);
+    },
   });
   return shown(context, payee);
 };
@@ -68,8 +68,9 @@ export const updatePayee: Handler<'updatePayee'> = async (context, { userId, par
   const payee = toPayee(userId, params.id, body);
   await context.ledger.underLock({
     userId,
-    reads: { stored: payeeById(payee.id) },
-    decide: (books, { stored }) => changing(context, books, found(stored, 'payee'), payee),
+    reads: { stored: payeeById(payee.id), all: payeesOfUser() },
+    decide: (books, { stored, all }) =>
+      changing(context, books, all, found(stored, 'payee'), payee),
   });
   return shown(context, payee);
 };
@@ -85,15 +86,24 @@ function shown({ config }: Context, payee: PayeeDetails): Schemas['Payee'] {
   return { ...withVersion(payee), ...routeFactsOf(config, payee) };
 }
 
-function adding(context: Context, books: Books, count: bigint, payee: PayeeDetails): Write[] {
-  if (count >= MAX_PAYEES) {
+function adding(context: Context, books: Books, all: Payee[], payee: PayeeDetails): Write[] {
+  refuseTwin(all, payee);
+  if (all.length >= MAX_PAYEES) {
     throw new Refusal('payee_limit', { most: MAX_PAYEES });
   }
   const added = { ...payee, detailsChangedAt: books.now };
   return [savePayee(added), ...payeeNotices(context, books, 'added', added)];
 }
 
-function changing(context: Context, books: Books, stored: Payee, payee: PayeeDetails): Write[] {
+function changing(
+  context: Context,
+  books: Books,
+  all: Payee[],
+  stored: Payee,
+  payee: PayeeDetails,
+): Write[] {
+  // Twins saved by an earlier release can still be edited.
+  if (!isTwin(stored, payee)) refuseTwin(all, payee);
   const sameAccount = isSameAccount(stored, payee);
   const detailsChangedAt = sameAccount ? stored.detailsChangedAt : books.now;
   const paidAsBefore =

@@ -56,14 +56,14 @@ it('returns the first result to a repeat after the payee and the key have gone',
 
 describe('no money moves', async () => {
   const { user, payee, signed } = await enrolled();
-  const twin = await user.addPayee(PAYEES.GBP);
+  const other = await user.addPayee({ ...PAYEES.GBP, name: 'Sam R' });
 
   it.each([
     ['id', { id: randomUUID() }],
     ['amount', { amountMinor: '501' }],
     ['currency', { currency: 'EUR' }],
     ['reference', { reference: 'Other' }],
-    ['payee', { payeeId: twin.id }],
+    ['payee', { payeeId: other.id }],
   ])('with another %s than was signed', (_, change) =>
     expectRefused(user, { ...signed(), ...change }),
   );
@@ -81,9 +81,10 @@ describe('no money moves', async () => {
   it.each([{ accountNumber: '07654321' }, { bankCode: '400000' }, { name: 'Someone Else' }])(
     'once the payee has become %j',
     async (change) => {
-      const edited = await user.addPayee(PAYEES.GBP);
+      const details = { ...PAYEES.GBP, name: `Sam ${Object.keys(change).join()}` };
+      const edited = await user.addPayee(details);
       const body = signed({}, edited);
-      await user.ok('PUT', `/v1/payees/${edited.id}`, { ...PAYEES.GBP, ...change });
+      await user.ok('PUT', `/v1/payees/${edited.id}`, { ...details, ...change });
       await expectRefused(user, body);
     },
   );

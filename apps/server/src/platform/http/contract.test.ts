@@ -69,6 +69,7 @@ describe("another user's rows", async () => {
     setTransactionTags: { body: { tags: ['#mine'] } },
     addTransactionTag: { body: { tag: 'mine' } },
     removeTransactionTag: { query: '?tag=mine' },
+    previewShare: { body: {} },
     shareTransaction: { body: { email: 'friend@example.test' } },
     getTrip: { query: '?tag=mine' },
     exportStatement: { query: '?currency=GBP&from=2026-01-01&to=2026-12-31&format=hledger' },

@@ -34,13 +34,14 @@ async function knownValues() {
   const payee = await user.addPayee(PAYEES.GBP);
   const spare = await user.addPayee(PAYEES.EUR);
   const deposit = (await user.deposit('USD', 1000)).body;
+  const payment = (await user.pay(payee.id, 'GBP', 100)).body;
   const [wallet] = (await user.read('/v1/wallets')).items;
   const currencies = ['GBP', 'GBP', 'EUR', 'JPY'];
   const days = ['2026-06-15', '2026-01-01', '1000-01-01', '2999-12-31'];
   const amounts = ['100', '2500', '66600', '100000000', '999999999999999'];
   return {
     ...Object.fromEntries(Object.entries(PAYEES.GBP).map(([field, value]) => [field, [value]])),
-    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id],
+    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id, payment.id],
     cursor: [transfer.id],
     payeeId: [payee.id],
     quoteId: [(await user.quote('GBP', 'EUR', 100)).id],

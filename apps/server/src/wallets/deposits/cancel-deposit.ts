@@ -1,4 +1,5 @@
 import { notFound, Refusal } from '@mca/core/messages';
+import { DEPOSIT_CANCELLED } from '@mca/core/transactions';
 
 import { recordOf, transactionById } from '../../ledger';
 import { loadRead } from '../../platform/db';
@@ -15,7 +16,7 @@ export const cancelDeposit: Handler<'cancelDeposit'> = async (context, { userId,
 
   if (deposit.status === 'pending') {
     const outcome = await funding
-      .cancelDeposit(order, 'You cancelled this deposit')
+      .cancelDeposit(order, DEPOSIT_CANCELLED)
       .catch((error: unknown) => {
         monitor.report(error, 'cancel_deposit');
         throw new Refusal('bank_unavailable');

@@ -10,6 +10,11 @@ export const history = {
     field: 'q',
     text: ({ most }: Limit) => `Search for at most ${most} words`,
   },
+  'invalid_request.order': {
+    status: 400,
+    field: 'order',
+    text: 'The recent order takes only a limit',
+  },
   share_limit: {
     status: 429,
     text: ({ most }: Limit) => `You can share ${most} emails a day. Try again tomorrow`,

@@ -7,6 +7,10 @@ export const payments = {
     text: "This payee's details have changed. Check them, then confirm again",
   },
   payee_limit: ({ most }: Limit) => `You can keep ${most} payees. Delete one first`,
+  payee_exists: {
+    status: 409,
+    text: 'You already have a payee with this name, account and currency. Find them in your payees',
+  },
   wrong_signature: {
     status: 403,
     text: "We couldn't confirm that, and nothing was sent. Check the payee's details, then use your password",

@@ -7,12 +7,14 @@ import { bare } from '../tags';
 
 export type Filters = Omit<
   NonNullable<operations['listTransactions']['parameters']['query']>,
-  'cursor' | 'limit'
+  'cursor' | 'limit' | 'order'
 >;
 
 export const NO_FILTERS: Readonly<Record<keyof Filters, undefined>> = {
   account: undefined,
   currency: undefined,
+  type: undefined,
+  status: undefined,
   from: undefined,
   to: undefined,
   tag: undefined,
