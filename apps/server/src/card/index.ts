@@ -3,6 +3,7 @@ import { needingCard } from './cards/availability';
 import { getCard, issueCard, lockCard, setCardState } from './cards/card';
 import { createCardTransfer } from './cards/card-transfer';
 import { replaceCard } from './cards/replace-card';
+import { getCardControls, setCardControls } from './controls/controls';
 import { getCardActivity } from './purchases/activity';
 import { forgetOldAnswers } from './purchases/answers';
 import { priceCapture } from './purchases/capture';
@@ -37,6 +38,8 @@ export const card: Domain = {
     getCardActivity: needingCard(getCardActivity),
     getCard: needingCard(getCard),
     setCardState: needingCard(setCardState),
+    getCardControls: needingCard(getCardControls),
+    setCardControls: needingCard(setCardControls),
     createCardTransfer: needingCard(createCardTransfer),
     replaceCard: needingCard(replaceCard),
   },

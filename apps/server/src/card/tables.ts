@@ -3,7 +3,20 @@ import type { Tables } from '../platform/db';
 export const tables: Tables = {
   cards: {
     onDeletion: { keep: 'Late captures and refunds find their account by it' },
-    download: { as: 'cards', columns: ['id', 'last4', 'currency', 'state'] },
+    download: {
+      as: 'cards',
+      columns: [
+        'id',
+        'last4',
+        'currency',
+        'state',
+        'spendFromWallets',
+        'online',
+        'cash',
+        'monthlyLimitMinor',
+        'monthlyLimitCurrency',
+      ],
+    },
   },
   replacedCards: {
     onDeletion: { keep: 'Late captures and refunds find their account by it' },

@@ -1,6 +1,7 @@
 import Joi from 'joi';
 
 import { MAX_LISTED_HOLDS } from '../limits';
+import { cardControls } from './card-controls';
 import { cardEvent } from './card-event';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, instant, named, object, oneOf, signedMinor } from './fields';
@@ -49,6 +50,7 @@ const activity = named(
 );
 
 export const card = {
+  ...cardControls,
   getCard: { method: 'GET', path: '/v1/card', summary: 'Read the card', reply: cardReply },
   createCardTransfer: {
     method: 'POST',

@@ -48,7 +48,10 @@ export function lockCard(userId: string): Write {
   return saveState({ userId, state: 'locked' });
 }
 
-export function newCard(userId: string, currency: Currency): Card {
+/** What a replacement changes. The holder's controls stay as they were. */
+type Issued = Pick<Card, 'userId' | 'id' | 'last4' | 'currency' | 'state' | 'stateVersion'>;
+
+export function newCard(userId: string, currency: Currency): Issued {
   const last4 = String(randomInt(10_000)).padStart(4, '0');
   return { userId, id: randomUUID(), last4, currency, state: 'active', stateVersion: 0 };
 }
