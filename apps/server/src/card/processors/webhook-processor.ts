@@ -26,5 +26,6 @@ export function createWebhookProcessor(secret: string): CardProcessor {
     },
     // A real network draws on the trust account by itself, and the bank's statement shows it.
     settle: () => Promise.resolve(),
+    openDispute: () => Promise.resolve('needs_operator'),
   };
 }
