@@ -12,6 +12,24 @@ export class NoAnswer extends Error {
   override readonly name = 'NoAnswer';
 }
 
+const DOUBTS = {
+  unknown: "We didn't hear back, so this may have gone through. Check before you try again.",
+  checking: "We didn't hear back, so this may have gone through. We're checking.",
+  // The request can still be on its way.
+  missing: "This hadn't reached us when we last checked. You can try again.",
+} as const;
+
+/** No answer to a write. Its message says as much as is known. */
+export class Unconfirmed extends NoAnswer {
+  /** Resolves to whether the write was made, having done what follows from it. */
+  readonly findOut: (() => Promise<boolean>) | undefined;
+
+  constructor(doubt: keyof typeof DOUBTS, findOut?: () => Promise<boolean>) {
+    super(DOUBTS[doubt]);
+    this.findOut = findOut;
+  }
+}
+
 export function isRefusal(error: unknown, code?: RefusalCode): error is Refusal {
   return error instanceof Refusal && (code === undefined || error.code === code);
 }
@@ -29,6 +47,7 @@ export function ignoreNotFound(error: unknown): void {
 /** What to tell the user about any error. */
 export function messageOf(error: unknown): string {
   if (error instanceof Refusal) return wordOr(error.message, error.data, NUMBER_STYLE);
+  if (error instanceof Unconfirmed) return error.message;
   if (error instanceof NoAnswer) return "We couldn't reach the server. Try again in a moment.";
   return 'Something went wrong. Try again.';
 }

@@ -3,7 +3,7 @@ export { call } from './call';
 export { api, publicApi } from './client';
 export { OFFLINE_MESSAGE, probe, useConnectionWatcher, useOnline } from './connection';
 export { download } from './download';
-export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal } from './errors';
+export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal, Unconfirmed } from './errors';
 export { KEPT_OFFLINE } from './offline-cache';
 export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';
 export {
@@ -14,6 +14,7 @@ export {
   startSession,
   useSession,
 } from './session';
+export { makeOrFindOut } from './unconfirmed';
 export { type Action, useAction } from './use-action';
 export { type Read, useList, useRead } from './use-read';
 export { withinTime } from './within-time';

@@ -2,11 +2,12 @@ import type { LucideIcon } from 'lucide-react-native';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import Info from 'lucide-react-native/icons/info';
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { messageOf } from '../../api';
+import { messageOf, Unconfirmed } from '../../api';
 import { Icon } from '../basics/Icon';
 import { Column, Row } from '../basics/layout';
+import { useRevealed } from '../basics/reveal';
 import { Text } from '../basics/Text';
 import { RADIUS, SPACE, TARGET_SIZE, useColors } from '../basics/theme';
 import { useAnnouncement } from '../basics/use-announcement';
@@ -49,9 +50,18 @@ export function Notice({ message, detail, tone = 'muted', icon, action }: Notice
   );
 }
 
-/** Shows nothing until there is an error. */
+/** Shows nothing until there is an error, and then scrolls into view. */
 export function ErrorNotice({ error }: { error: Error | null | undefined }): ReactNode {
-  return error && <Notice tone="negative" message={messageOf(error)} />;
+  const revealed = useRevealed();
+  if (!error) return null;
+  return (
+    <View {...revealed}>
+      <Notice
+        tone={error instanceof Unconfirmed ? 'warning' : 'negative'}
+        message={messageOf(error)}
+      />
+    </View>
+  );
 }
 
 const styles = StyleSheet.create({

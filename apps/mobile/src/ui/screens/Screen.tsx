@@ -14,6 +14,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { focusScreen } from '../../platform/focus';
 import { setPageTitle } from '../../platform/page-title';
 import { Column, Row } from '../basics/layout';
+import { Reveal, useRevealing } from '../basics/reveal';
 import { Heading } from '../basics/Text';
 import {
   COLUMN_WIDTH,
@@ -109,6 +110,7 @@ function Body({ column, footer, scroll = true, onRefresh, children }: BodyProps)
   const styles = useStyles();
   const wide = useIsWide();
   const pull = usePullToRefresh(onRefresh);
+  const { reveal, scrollProps } = useRevealing();
   const [windowHeight, setWindowHeight] = useState(0);
   const [contentHeight, setContentHeight] = useState(0);
   const runsUnderFooter = contentHeight > windowHeight + SPACE.xl;
@@ -117,6 +119,7 @@ function Body({ column, footer, scroll = true, onRefresh, children }: BodyProps)
     <>
       {scroll ? (
         <ScrollView
+          {...scrollProps}
           tabIndex={0}
           keyboardShouldPersistTaps="handled"
           style={wide && footer ? styles.aboveFooter : undefined}
@@ -125,7 +128,7 @@ function Body({ column, footer, scroll = true, onRefresh, children }: BodyProps)
           onContentSizeChange={(_width, height) => setContentHeight(height)}
           refreshControl={onRefresh && <RefreshControl {...pull} />}
         >
-          {children}
+          <Reveal value={reveal}>{children}</Reveal>
         </ScrollView>
       ) : (
         <View style={[column, styles.list]}>{children}</View>

@@ -7,6 +7,7 @@ import type { Action } from '../../api';
 import { useModalNeedsCover } from '../../platform/app-switcher';
 import { rememberFocus } from '../../platform/focus';
 import { Column, Row } from '../basics/layout';
+import { Reveal } from '../basics/reveal';
 import { Heading, Text } from '../basics/Text';
 import { SPACE, themedStyles, useIsWide } from '../basics/theme';
 import { Button, IconButton } from '../controls/Button';
@@ -49,46 +50,51 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
       }}
       onRequestClose={onClose}
     >
-      <KeyboardAvoidingView behavior="padding" style={[styles.scrim, wide && styles.centred]}>
-        <View
-          aria-hidden
-          style={StyleSheet.absoluteFill}
-          onStartShouldSetResponder={() => true}
-          onResponderRelease={() => (arrived.current ? onClose() : undefined)}
-        />
-        <Column
-          gap="md"
-          style={[
-            styles.sheet,
-            tall && styles.tall,
-            wide && styles.floating,
-            { marginTop: top + SPACE.xl, paddingBottom: bottom + (tall ? 0 : SPACE.gutter) },
-          ]}
-        >
-          <Row style={styles.gutters}>
-            <Heading numberOfLines={3} maxFontSizeMultiplier={1.4} style={styles.title}>
-              {title}
-            </Heading>
-            <IconButton icon={X} label="Close" onPress={onClose} />
-          </Row>
-          {tall ? (
-            children
-          ) : (
-            <ScrollView
-              keyboardShouldPersistTaps="handled"
-              contentContainerStyle={[styles.gutters, styles.content]}
-            >
-              {children}
-            </ScrollView>
-          )}
-          {footer && (
-            <Column gap="sm" style={styles.gutters}>
-              {footer}
-            </Column>
-          )}
-          {covered && <View testID="sheet-cover" style={[StyleSheet.absoluteFill, styles.cover]} />}
-        </Column>
-      </KeyboardAvoidingView>
+      {/* An error in a sheet doesn't scroll the screen behind it. */}
+      <Reveal value={null}>
+        <KeyboardAvoidingView behavior="padding" style={[styles.scrim, wide && styles.centred]}>
+          <View
+            aria-hidden
+            style={StyleSheet.absoluteFill}
+            onStartShouldSetResponder={() => true}
+            onResponderRelease={() => (arrived.current ? onClose() : undefined)}
+          />
+          <Column
+            gap="md"
+            style={[
+              styles.sheet,
+              tall && styles.tall,
+              wide && styles.floating,
+              { marginTop: top + SPACE.xl, paddingBottom: bottom + (tall ? 0 : SPACE.gutter) },
+            ]}
+          >
+            <Row style={styles.gutters}>
+              <Heading numberOfLines={3} maxFontSizeMultiplier={1.4} style={styles.title}>
+                {title}
+              </Heading>
+              <IconButton icon={X} label="Close" onPress={onClose} />
+            </Row>
+            {tall ? (
+              children
+            ) : (
+              <ScrollView
+                keyboardShouldPersistTaps="handled"
+                contentContainerStyle={[styles.gutters, styles.content]}
+              >
+                {children}
+              </ScrollView>
+            )}
+            {footer && (
+              <Column gap="sm" style={styles.gutters}>
+                {footer}
+              </Column>
+            )}
+            {covered && (
+              <View testID="sheet-cover" style={[StyleSheet.absoluteFill, styles.cover]} />
+            )}
+          </Column>
+        </KeyboardAvoidingView>
+      </Reveal>
     </Modal>
   );
 }

@@ -59,15 +59,18 @@ export function usePairRates(pair: Pair): {
 }
 
 export function useSetWatched(onSaved?: () => void): Action<Pair & { watched: boolean }> {
-  return useAction(async ({ from, to, watched }, cache) => {
-    const path = '/v1/watchlist/{from}/{to}';
-    const options = { params: { path: { from, to } } };
-    const { items } = await call(watched ? api.PUT(path, options) : api.DELETE(path, options));
-    // A poll that set out before the change would undo it on arrival.
-    await cache.cancelQueries({ queryKey: WATCHLIST_KEY });
-    cache.setQueryData(WATCHLIST_KEY, items);
-    onSaved?.();
-  });
+  return useAction(
+    async ({ from, to, watched }, cache) => {
+      const path = '/v1/watchlist/{from}/{to}';
+      const options = { params: { path: { from, to } } };
+      const { items } = await call(watched ? api.PUT(path, options) : api.DELETE(path, options));
+      // A poll that set out before the change would undo it on arrival.
+      await cache.cancelQueries({ queryKey: WATCHLIST_KEY });
+      cache.setQueryData(WATCHLIST_KEY, items);
+      onSaved?.();
+    },
+    { queue: 'watchlist' },
+  );
 }
 
 export function useRateAlerts(): Read<RateAlert[]> {

@@ -43,7 +43,7 @@ it('keeps a typed tag, and says why, when it could not be saved', async () => {
   await typeInto('Tag', 'Ramen');
   await press('Add tag');
 
-  await screen.findByText(/couldn't reach the server/);
+  await screen.findByText(/may have gone through/);
   expect(server.requests(SAVE)[0].body).toEqual({ tag: '#ramen' });
   expect(screen.getByDisplayValue('Ramen')).toBeOnTheScreen();
 });

@@ -15,16 +15,19 @@ export type StatementRequest = StatementScope & { readonly format: StatementForm
 export const PAST_KEY = ['statements'];
 
 export function useSaveStatement(): Action<StatementRequest> {
-  return useAction(async ({ account, currency, from, to, format }, cache) => {
-    const query = { account, currency, from, to, format };
-    const text = await download((options) =>
-      api.GET('/v1/statements/export', { params: { query }, ...options }),
-    );
-    void cache.invalidateQueries({ queryKey: PAST_KEY });
-    const name = statementName(query);
-    const { extension, mediaType } = STATEMENT_FORMATS[format];
-    await (format === 'html'
-      ? savePdf(name, text)
-      : saveFile(`${name}.${extension}`, text, mediaType));
-  });
+  return useAction(
+    async ({ account, currency, from, to, format }, cache) => {
+      const query = { account, currency, from, to, format };
+      const text = await download((options) =>
+        api.GET('/v1/statements/export', { params: { query }, ...options }),
+      );
+      void cache.invalidateQueries({ queryKey: PAST_KEY });
+      const name = statementName(query);
+      const { extension, mediaType } = STATEMENT_FORMATS[format];
+      await (format === 'html'
+        ? savePdf(name, text)
+        : saveFile(`${name}.${extension}`, text, mediaType));
+    },
+    { readsOnly: true },
+  );
 }

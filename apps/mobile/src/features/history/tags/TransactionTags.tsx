@@ -29,7 +29,7 @@ export function TransactionTags({ transaction, editable }: TransactionTagsProps)
   const { id, tags } = transaction;
 
   const [adding, setAdding] = useState(false);
-  const remove = useAction((tag: string, cache) => takeTagOff(cache, id, tag));
+  const remove = useAction((tag: string, cache) => takeTagOff(cache, id, tag), { queue: 'tags' });
 
   return (
     <Column gap="sm" aria-live="polite">

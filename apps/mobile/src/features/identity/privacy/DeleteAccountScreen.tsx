@@ -3,6 +3,7 @@ import { type ReactNode, useState } from 'react';
 
 import { api, MONEY, useRead } from '../../../api';
 import { Button, Column, Heading, Loaded, Screen, Section, Text } from '../../../ui';
+import { useProfile } from '../profile';
 import { PasswordSheet } from '../sign-in';
 import { DownloadRow } from './DownloadRow';
 import { Obstacles } from './Obstacles';
@@ -12,6 +13,7 @@ export function DeleteAccountScreen(): ReactNode {
   const query = useRead([MONEY, 'account-deletion'], () => api.GET('/v1/account/deletion'), {
     staleTime: 0,
   });
+  const email = useProfile().data?.email;
   const [asking, setAsking] = useState(false);
 
   return (
@@ -54,12 +56,12 @@ export function DeleteAccountScreen(): ReactNode {
           </>
         )}
       </Loaded>
-      {asking && (
+      {asking && email !== undefined && (
         <PasswordSheet
           title="Delete your account?"
           message="This can't be undone. Enter your password to go ahead."
           label="Delete for good"
-          onConfirm={deleteAccount}
+          onConfirm={(password) => deleteAccount({ email, password })}
           onClose={() => setAsking(false)}
         />
       )}

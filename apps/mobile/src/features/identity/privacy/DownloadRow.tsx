@@ -6,7 +6,7 @@ import { ErrorNotice, ListRow } from '../../../ui';
 import { downloadData } from './queries';
 
 export function DownloadRow(): ReactNode {
-  const download = useAction(downloadData);
+  const download = useAction(downloadData, { readsOnly: true });
   return (
     <>
       <ListRow

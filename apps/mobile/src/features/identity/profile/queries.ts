@@ -24,8 +24,11 @@ export function useTimeZone(): string | undefined {
 }
 
 export function useUpdateProfile(): Action<{ baseCurrency?: Currency; timeZone?: string }> {
-  return useAction(async (body, cache) => {
-    cache.setQueryData(PROFILE_KEY, await call(api.PATCH('/v1/profile', { body })));
-    void refreshMoney(cache);
-  });
+  return useAction(
+    async (body, cache) => {
+      cache.setQueryData(PROFILE_KEY, await call(api.PATCH('/v1/profile', { body })));
+      void refreshMoney(cache);
+    },
+    { queue: 'profile' },
+  );
 }

@@ -1,7 +1,7 @@
 import { passwordChange } from '@mca/core/contract/security';
 import { type ReactNode, useState } from 'react';
 
-import { api, call } from '../../../api';
+import { api, call, makeOrFindOut } from '../../../api';
 import {
   Button,
   Column,
@@ -13,15 +13,22 @@ import {
   useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { opensAccount } from '../sign-in';
 import { Done } from './Done';
 
 export function ChangePasswordScreen(): ReactNode {
   const goBack = useGoBack('/security');
   const [done, setDone] = useState(false);
-  const form = useCheckedForm(passwordChange, { password: '', newPassword: '' }, async (body) => {
-    await call(api.POST('/v1/auth/change-password', { body }));
-    setDone(true);
-  });
+  const form = useCheckedForm(passwordChange, { password: '', newPassword: '' }, (body) =>
+    makeOrFindOut({
+      make: () => call(api.POST('/v1/auth/change-password', { body })),
+      wasMade: async () => {
+        const { email } = await call(api.GET('/v1/profile'));
+        return opensAccount({ email, password: body.newPassword });
+      },
+      finish: () => setDone(true),
+    }),
+  );
 
   if (done) {
     return (

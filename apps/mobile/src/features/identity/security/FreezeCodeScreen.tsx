@@ -5,7 +5,7 @@ import Pause from 'lucide-react-native/icons/pause';
 import Printer from 'lucide-react-native/icons/printer';
 import { type ReactNode, useState } from 'react';
 
-import { api, call, useAction } from '../../../api';
+import { api, call, makeOrFindOut, useAction } from '../../../api';
 import { savePdf } from '../../../platform/files';
 import {
   Button,
@@ -33,18 +33,44 @@ export function FreezeCodeScreen(): ReactNode {
   const [asking, setAsking] = useState(false);
   // Kept out of the query cache, which is saved on the device.
   const [made, setMade] = useState<Schemas['FreezeCode']>();
+  const [isLost, setLost] = useState(false);
   const label = security.data?.freezeCodeCreatedAt ? 'Make a new code' : 'Make my code';
 
-  async function make(password: string): Promise<void> {
-    setMade(await call(api.POST('/v1/freeze-code', { body: { password } })));
-    void security.refetch();
+  function make(password: string): Promise<void> {
+    const before = security.data?.freezeCodeCreatedAt;
+    let code: Schemas['FreezeCode'] | undefined;
+    return makeOrFindOut({
+      make: async () => (code = await call(api.POST('/v1/freeze-code', { body: { password } }))),
+      wasMade: async () => (await call(api.GET('/v1/security'))).freezeCodeCreatedAt !== before,
+      finish: () => {
+        setMade(code);
+        setLost(code === undefined);
+        setAsking(false);
+        void security.refetch();
+      },
+    });
   }
 
   if (made) return <NewCode {...made} />;
   return (
     <Screen
       title="Freeze code"
-      footer={<Button needsServer label={label} onPress={() => setAsking(true)} />}
+      footer={
+        <>
+          {isLost && (
+            <Notice
+              tone="warning"
+              message="A new code was made, but it never reached this device. Any earlier code has stopped working, so make another."
+            />
+          )}
+          <Button
+            needsServer
+            label={label}
+            disabled={!security.data}
+            onPress={() => setAsking(true)}
+          />
+        </>
+      }
     >
       <Column gap="sm">
         <Heading variant="title" maxFontSizeMultiplier={1.4}>

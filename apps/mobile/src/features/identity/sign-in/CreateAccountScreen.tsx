@@ -1,13 +1,15 @@
 import { COUNTRIES } from '@mca/core/bank-details';
 import { registration } from '@mca/core/contract/auth';
-import { type ReactNode, useRef } from 'react';
+import Check from 'lucide-react-native/icons/check';
+import { type ReactNode, useState } from 'react';
 
-import { call, isRefusal, publicApi } from '../../../api';
+import { call, makeOrFindOut, publicApi, useAction } from '../../../api';
 import { deviceTimeZone, REGION } from '../../../platform/locale';
 import {
   Column,
   currencyOptions,
   EMAIL_INPUT,
+  EmptyState,
   FormField,
   FormPicker,
   NEW_PASSWORD_INPUT,
@@ -16,7 +18,8 @@ import {
   useCheckedForm,
 } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
-import { signIn } from './sign-in';
+import { type Credentials, opensAccount } from './sign-in';
+import { useSignInFromHere } from './use-sign-in-from-here';
 
 export function CreateAccountScreen(): ReactNode {
   const initial = {
@@ -27,21 +30,37 @@ export function CreateAccountScreen(): ReactNode {
     timeZone: deviceTimeZone(),
   };
 
-  // After a lost answer or a failed sign-in, the next try must not be told that the address is taken.
-  const perhapsRegistered = useRef<string>(undefined);
-  const form = useCheckedForm(registration, initial, async (body) => {
-    try {
-      await call(publicApi.POST('/v1/auth/register', { body }));
-      perhapsRegistered.current = body.email;
-    } catch (failure) {
-      if (!isRefusal(failure)) perhapsRegistered.current = body.email;
-      const takenByUs =
-        isRefusal(failure, 'email_taken') && perhapsRegistered.current === body.email;
-      if (!takenByUs) throw failure;
-    }
-    await signIn(body);
-  });
+  const signIn = useSignInFromHere();
+  const [created, setCreated] = useState<Credentials>();
+  const enter = useAction(signIn);
+  const form = useCheckedForm(registration, initial, (body) =>
+    makeOrFindOut({
+      make: () => call(publicApi.POST('/v1/auth/register', { body })),
+      wasMade: () => opensAccount(body),
+      finish: () => {
+        setCreated(body);
+        enter.run(body);
+      },
+    }),
+  );
 
+  if (created) {
+    return (
+      <Screen
+        title="Create account"
+        footer={
+          <SubmitButton label="Continue" action={{ ...enter, run: () => enter.run(created) }} />
+        }
+      >
+        <EmptyState
+          icon={Check}
+          look="positive"
+          title="Your account is ready"
+          message={created.email}
+        />
+      </Screen>
+    );
+  }
   return (
     <Screen
       title="Create account"

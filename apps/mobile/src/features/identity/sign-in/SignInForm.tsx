@@ -24,7 +24,9 @@ interface SignInFormProps {
 }
 
 export function SignInForm({ root = false, notice, children }: SignInFormProps): ReactNode {
-  const form = useCheckedForm(credentials, { email: '', password: '' }, signIn);
+  const form = useCheckedForm(credentials, { email: '', password: '' }, (credentials) =>
+    signIn(credentials),
+  );
 
   return (
     <Screen

@@ -5,18 +5,21 @@ import { call, publicApi, useAction } from '../../../api';
 import { deviceTimeZone } from '../../../platform/locale';
 import { Button, Column, ErrorNotice, Heading, Logo, Screen, Text, useIsWide } from '../../../ui';
 import { SandboxBadge, useIsSandbox } from '../../operations/service';
-import { signIn } from './sign-in';
+import { useSignInFromHere } from './use-sign-in-from-here';
 import { WelcomeArt } from './WelcomeArt';
-
-async function openSampleAccount(): Promise<void> {
-  const body = { timeZone: deviceTimeZone() };
-  await signIn(await call(publicApi.POST('/v1/sandbox/sample-accounts', { body })));
-}
 
 export function WelcomeScreen(): ReactNode {
   const sandbox = useIsSandbox();
   const wide = useIsWide();
-  const sample = useAction(openSampleAccount);
+  const signIn = useSignInFromHere();
+  const sample = useAction(
+    async () => {
+      const body = { timeZone: deviceTimeZone() };
+      await signIn(await call(publicApi.POST('/v1/sandbox/sample-accounts', { body })));
+    },
+    // A sample account whose reply was lost is nobody's, so there is nothing to find out.
+    { readsOnly: true },
+  );
   return (
     <Screen
       root

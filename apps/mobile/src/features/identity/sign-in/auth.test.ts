@@ -4,6 +4,7 @@ import { advance, openApp, press, restartApp, typeInto } from '../../../../test/
 import { device } from '../../../../test/device';
 import { listOf, PROFILE } from '../../../../test/samples';
 import { deferred, networkFailure, problem, server } from '../../../../test/server';
+import { currentSession } from '../../../api';
 import { challengeOf } from './pkce';
 
 async function signInAs(email) {
@@ -72,6 +73,21 @@ it("shows nothing of A's when A's reply arrives after B has signed in", async ()
   expect(screen.queryByText(PROFILE.name)).toBeNull();
 });
 
+it('keeps a sign-in that was made while a sample account was on its way', async () => {
+  const sample = deferred();
+  server.on('POST /v1/sandbox/sample-accounts', () => sample.promise);
+  await openApp('/', { signedIn: false });
+  await press('Try with sample data');
+  await signInAs('ana@example.org');
+  await screen.findByText('£185.47');
+
+  server.on('GET /v1/profile', () => ({ ...PROFILE, id: 'user-sample' }));
+  sample.resolve({ email: 'sample@example.org', password: 'sample password' });
+  await advance(0);
+
+  expect(currentSession()?.userId).toBe(PROFILE.id);
+});
+
 describe('creating an account whose address is taken', () => {
   const REGISTER = 'POST /v1/auth/register';
   const taken = () => problem(409, 'email_taken', 'That email has an account', 'email');
@@ -86,11 +102,26 @@ describe('creating an account whose address is taken', () => {
 
   it('signs in when it was taken by a try whose answer was lost', async () => {
     server.on(REGISTER, networkFailure);
+    server.on('POST /v1/auth/authorize', () => problem(401, 'wrong_credentials'));
     await createAccount();
+    await screen.findByText(/hadn't reached us/);
     server.on(REGISTER, taken);
+    server.on('POST /v1/auth/authorize', () => ({ code: 'code-1' }));
     await press('Create account');
 
     expect(await screen.findByText('£185.47')).toBeOnTheScreen();
+  });
+
+  it('says that the account is ready when only the sign-in fails', async () => {
+    server.on(REGISTER, () => PROFILE);
+    server.on('POST /v1/auth/authorize', networkFailure);
+    await createAccount();
+    await screen.findByText('Your account is ready');
+    server.on('POST /v1/auth/authorize', () => ({ code: 'code-1' }));
+    await press('Continue');
+
+    expect(await screen.findByText('£185.47')).toBeOnTheScreen();
+    expect(server.requests(REGISTER)).toHaveLength(1);
   });
 
   it('otherwise says so, at every try', async () => {

@@ -6,6 +6,7 @@ import {
   call,
   currentSession,
   endSession,
+  isRefusal,
   NoAnswer,
   publicApi,
   startSession,
@@ -27,15 +28,35 @@ export function takeSignInPassword(userId: string): string | undefined {
   return taken?.userId === userId ? taken.password : undefined;
 }
 
-export async function signIn({ email, password }: Credentials): Promise<void> {
-  const codeVerifier = newVerifier();
+async function authorize(
+  { email, password }: Credentials,
+  codeVerifier: string,
+): Promise<{ code: string }> {
   const codeChallenge = await challengeOf(codeVerifier);
+  const body = { email, password, codeChallenge, ...(await deviceIdentity()) };
+  return call(publicApi.POST('/v1/auth/authorize', { body }));
+}
+
+/** Whether the server knows this email and password. It starts no session. */
+export async function opensAccount(credentials: Credentials): Promise<boolean> {
   try {
-    const { code } = await call(
-      publicApi.POST('/v1/auth/authorize', {
-        body: { email, password, codeChallenge, ...(await deviceIdentity()) },
-      }),
-    );
+    await authorize(credentials, newVerifier());
+    return true;
+  } catch (error) {
+    if (isRefusal(error, 'wrong_credentials')) return false;
+    throw error;
+  }
+}
+
+/** `isWanted` is asked at the last moment, since the user may have gone on without waiting. */
+export async function signIn(
+  credentials: Credentials,
+  isWanted = (): boolean => true,
+): Promise<void> {
+  const { password } = credentials;
+  const codeVerifier = newVerifier();
+  try {
+    const { code } = await authorize(credentials, codeVerifier);
     const tokens = await call(
       publicApi.POST('/v1/auth/token', {
         body: { grantType: 'authorization_code', code, codeVerifier },
@@ -43,6 +64,7 @@ export async function signIn({ email, password }: Credentials): Promise<void> {
     );
     const headers = { Authorization: `Bearer ${tokens.accessToken}` };
     const profile = await call(publicApi.GET('/v1/profile', { headers }));
+    if (!isWanted()) return;
     // At the biometric gate there is a session already, and it may be someone else's.
     if (currentSession()) await signOut();
     justSignedIn = { userId: profile.id, password };
