@@ -54,6 +54,12 @@ export { ConfirmButton } from './screens/ConfirmButton';
 export { Entrance } from './screens/entrance';
 export { Hideable } from './screens/hidden';
 export { LeaveGuard } from './screens/LeaveGuard';
-export { returnToTab, useGoBack, useWhenInFront } from './screens/navigation';
+export {
+  finishErrand,
+  returnToTab,
+  useGoBack,
+  useReturnHere,
+  useWhenInFront,
+} from './screens/navigation';
 export { Screen, usePullToRefresh } from './screens/Screen';
 export { ConfirmSheet, Sheet } from './screens/Sheet';

@@ -1,7 +1,7 @@
 import Joi from 'joi';
 
 import type { Endpoints } from './endpoint';
-import { named, object, oneOf } from './fields';
+import { currency, named, object, oneOf } from './fields';
 
 export const system = {
   getHealth: {
@@ -37,6 +37,12 @@ export const system = {
         mode: oneOf('sandbox', 'live'),
         cardAvailable: Joi.boolean(),
         simulatedRates: Joi.boolean(),
+        bankCurrencies: Joi.array()
+          .items(currency)
+          .optional()
+          .description(
+            'Those that can be deposited and sent. Absent in the sandbox, where all can',
+          ),
       }),
     ),
   },

@@ -13,7 +13,7 @@ import { Button } from '../controls/Button';
 import { FieldNote, NO_FOCUS_RING } from '../controls/TextField';
 import { CurrencyButton, CurrencyPill } from '../pickers/currency-picker';
 import type { Option } from '../pickers/Picker';
-import type { AmountField } from './use-amount';
+import { type AmountField, textsOf } from './use-amount';
 import { useFittedSize } from './use-fitted-size';
 
 const ENTRY_SIZE = 48;
@@ -59,9 +59,13 @@ export function AmountPanel({
   const [focused, setFocused] = useState(false);
   const text = focused ? entry.editableText : entry.text;
   const { fontSize, onLayout } = useFittedSize(text, ENTRY_SIZE, ENTRY_MAX_SCALE);
-  const maxMinor = funds
-    ? min(funds.availableMinor - funds.feeOnTopMinor, maxAmountMinor(currency))
-    : 0n;
+  const movableMinor = funds ? funds.availableMinor - funds.feeOnTopMinor : 0n;
+  const maxMinor = min(movableMinor, maxAmountMinor(currency));
+  const isCapped =
+    maxMinor < movableMinor && entry.text === textsOf({ currency, amountMinor: maxMinor }).text;
+  const note = isCapped
+    ? `${moneyText(maxMinor, currency)} is the most at one time. Move the rest after this.`
+    : hint;
 
   return (
     <Tile style={[styles.panel, focused && styles.focused, !!error && styles.invalid]}>
@@ -100,7 +104,7 @@ export function AmountPanel({
       </Row>
       <Row style={styles.under}>
         <Column grow>
-          <FieldNote id={noteId} hint={hint} error={error} />
+          <FieldNote id={noteId} hint={note} error={error} />
         </Column>
         {maxMinor > 0n && (
           <Button

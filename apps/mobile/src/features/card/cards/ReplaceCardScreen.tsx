@@ -8,12 +8,14 @@ import {
   feeText,
   Heading,
   moneyText,
+  Notice,
   PickerField,
   Text,
   Tile,
+  useReturnHere,
 } from '../../../ui';
 import { MovementScreen, useMovement } from '../../ledger/movements';
-import { type Account, WaitingScreen, WithAccount } from '../../wallets/account';
+import { type Account, AddMoney, WaitingScreen, WithAccount } from '../../wallets/account';
 import { balanceOf } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
 import { type Card, useCard } from './queries';
@@ -24,6 +26,7 @@ const TITLE = 'Replace card';
 export function ReplaceCardScreen(): ReactNode {
   const query = useCard();
   const card = query.data;
+  useReturnHere('/replace-card');
   if (card === undefined) return <WaitingScreen title={TITLE} query={query} />;
   return (
     <WithAccount title={TITLE}>{(account) => <ReplaceForm card={card} {...account} />}</WithAccount>
@@ -57,6 +60,17 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
       title={TITLE}
       label={feeMinor === 0n ? TITLE : `${TITLE} for ${moneyText(feeMinor, currency)}`}
       action={{ ...replacement, run: submit }}
+      obstacle={
+        options.length === 0 && (
+          <>
+            <Notice
+              tone="warning"
+              message="Add money for the fee first. Safe mode stops the old card meanwhile, for free."
+            />
+            <AddMoney currency={currency} />
+          </>
+        )
+      }
     >
       <Column gap="xl">
         <Column gap="sm">

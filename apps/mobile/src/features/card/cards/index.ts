@@ -1,2 +1,3 @@
+export { NegativeBalanceNotice } from './CardBalances';
 export { CardTile } from './CardTile';
 export { type Card, useCard } from './queries';

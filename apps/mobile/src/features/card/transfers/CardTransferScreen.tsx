@@ -1,4 +1,4 @@
-import type { Currency } from '@mca/core/money';
+import type { Currency, Money } from '@mca/core/money';
 import { router, useLocalSearchParams } from 'expo-router';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import type { ReactNode } from 'react';
@@ -10,8 +10,10 @@ import {
   EmptyState,
   heldOptions,
   moneyText,
+  Notice,
   Screen,
   useAmount,
+  useReturnHere,
 } from '../../../ui';
 import {
   FeeSum,
@@ -20,7 +22,7 @@ import {
   useMovement,
   useShownTerm,
 } from '../../ledger/movements';
-import { WaitingScreen, WithAccount } from '../../wallets/account';
+import { AddMoney, useWhyNotHeld, WaitingScreen, WithAccount } from '../../wallets/account';
 import { balanceOf, likeliestSource, shortfallOf } from '../../wallets/balances';
 import { type Fee, feeOf } from '../../wallets/fees';
 import { useCard } from '../cards';
@@ -38,14 +40,20 @@ export function CardTransferScreen(): ReactNode {
   const { title } = WAYS[direction];
   const query = useCard();
   const card = query.data;
+  useReturnHere(`/card-transfer?direction=${direction}`);
 
   if (card === undefined) return <WaitingScreen title={title} query={query} />;
   return (
     <WithAccount title={title}>
       {({ wallets, fees }) => {
         const sources = direction === 'to_card' ? wallets : card.balances;
-        const start = likeliestSource(sources, [wanted.currency, card.currency]);
-        if (start) return <TransferForm key={direction} {...{ direction, sources, fees, start }} />;
+        const owedMinor = direction === 'to_card' ? -BigInt(card.balanceMinor) : 0n;
+        const owed =
+          owedMinor > 0n ? { currency: card.currency, amountMinor: owedMinor } : undefined;
+        const start = owed?.currency ?? likeliestSource(sources, [wanted.currency, card.currency]);
+        if (start) {
+          return <TransferForm key={direction} {...{ direction, sources, fees, start, owed }} />;
+        }
         return direction === 'to_card' ? undefined : <EmptyCard />;
       }}
     </WithAccount>
@@ -75,12 +83,16 @@ interface TransferFormProps {
   sources: readonly Balance[];
   fees: readonly Fee[];
   start: Currency;
+  /** How far the card is below zero, which only that currency repays. */
+  owed: Money | undefined;
 }
 
-function TransferForm({ direction, sources, fees, start }: TransferFormProps): ReactNode {
+function TransferForm({ direction, sources, fees, start, owed }: TransferFormProps): ReactNode {
   const way = WAYS[direction];
   const [currency, setCurrency, keepCurrency] = useChoice(start);
-  const entry = useAmount(currency);
+  const entry = useAmount(currency, owed?.amountMinor);
+  const whyNotHeld = useWhyNotHeld(currency);
+  const obstacle = direction === 'from_card' ? whyNotHeld : undefined;
   const transfer = useMovement();
   if (entry.text !== '') keepCurrency();
 
@@ -94,7 +106,7 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
 
   function submit(): void {
     entry.check();
-    if (minor === undefined || shortfall !== undefined) return;
+    if (obstacle || minor === undefined || shortfall !== undefined) return;
     const expected = { feeMinor: String(feeMinor) };
     const body = { direction, currency, amountMinor: String(minor), expected };
     transfer.run({ movement: { operation: 'createCardTransfer', body, summary } });
@@ -105,7 +117,14 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
       title={way.title}
       label={`Move ${minor === undefined ? way.words : summary}`}
       action={{ ...transfer, run: submit }}
+      obstacle={obstacle}
     >
+      {owed && (
+        <Notice
+          tone="warning"
+          message={`Your card will decline until you add ${moneyText(owed.amountMinor, owed.currency)}. Other currencies don't count towards that.`}
+        />
+      )}
       <AmountPanel
         autoFocus
         label="Amount"
@@ -121,6 +140,7 @@ function TransferForm({ direction, sources, fees, start }: TransferFormProps): R
         currency={currency}
         receiver={way.receiver}
       />
+      {owed && shortfall !== undefined && <AddMoney currency={currency} />}
     </MovementScreen>
   );
 }

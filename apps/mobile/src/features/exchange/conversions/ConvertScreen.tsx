@@ -7,20 +7,31 @@ import { type ReactNode, useState } from 'react';
 import { isRefusal } from '../../../api';
 import { currencyOptions, heldOptions, IconButton, moneyText } from '../../../ui';
 import { MovementScreen, useChoice, useMovement } from '../../ledger/movements';
-import { type Account, WithAccount } from '../../wallets/account';
+import { type Account, useWhyNotHeld, WithAccount } from '../../wallets/account';
 import { balanceOf, likeliestSource } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
-import { ExchangePanels, useExchange } from '../quotes';
+import {
+  type AmountParams,
+  ExchangePanels,
+  type TypedAmount,
+  typedIn,
+  useExchange,
+} from '../quotes';
 
 const TITLE = 'Convert';
 
 export function ConvertScreen(): ReactNode {
-  const wanted = useLocalSearchParams<{ from?: string; to?: string }>();
+  const wanted = useLocalSearchParams<{ from?: string; to?: string } & AmountParams>();
   return (
     <WithAccount title={TITLE}>
       {(account) => {
         const pair = startingPair(account, wanted);
-        return pair && <ConvertForm {...account} start={pair} />;
+        if (pair === undefined) return undefined;
+        const typed = typedIn(wanted, {
+          pay: pair.from === wanted.from,
+          get: pair.to === wanted.to,
+        });
+        return <ConvertForm {...account} start={pair} typed={typed} />;
       }}
     </WithAccount>
   );
@@ -42,16 +53,25 @@ function startingPair(
   return from && to && { from, to };
 }
 
-function ConvertForm({ wallets, fees, start }: Account & { start: Pair }): ReactNode {
+interface ConvertFormProps extends Account {
+  start: Pair;
+  typed: TypedAmount | undefined;
+}
+
+function ConvertForm({ wallets, fees, start, typed }: ConvertFormProps): ReactNode {
   const [{ from, to }, setPair, keepPair] = useChoice(start);
   const conversion = useMovement();
-  const exchange = useExchange({
-    purpose: 'conversion',
-    from,
-    to,
-    availableMinor: balanceOf(wallets, from),
-    feeMinor: feeOf(fees, 'conversion', from),
-  });
+  const exchange = useExchange(
+    {
+      purpose: 'conversion',
+      from,
+      to,
+      availableMinor: balanceOf(wallets, from),
+      feeMinor: feeOf(fees, 'conversion', from),
+    },
+    typed,
+  );
+  const obstacle = useWhyNotHeld(to);
   if (exchange[exchange.side].text !== '') keepPair();
 
   const { quote } = exchange;
@@ -60,11 +80,12 @@ function ConvertForm({ wallets, fees, start }: Account & { start: Pair }): React
   const swapped = { from: to, to: from };
 
   function submit(): void {
-    if (!exchange.check() || quote === undefined) return;
+    if (obstacle || !exchange.check() || quote === undefined) return;
     const summary = `${moneyText(quote.paidMinor, from)} to ${moneyText(quote.receivedMinor, to)}`;
     const body = { quoteId: quote.id, expected: { feeMinor: quote.feeMinor } };
     setTriedQuoteId(quote.id);
-    conversion.run({ movement: { operation: 'createConversion', body, summary } });
+    const form = { pathname: '/convert', params: { ...exchange.params } };
+    conversion.run({ movement: { operation: 'createConversion', body, summary, form } });
   }
 
   return (
@@ -72,6 +93,8 @@ function ConvertForm({ wallets, fees, start }: Account & { start: Pair }): React
       title={TITLE}
       label={quote ? `Convert ${moneyText(quote.paidMinor, from)}` : TITLE}
       action={{ ...conversion, run: submit, error: exchange.expiry ?? refusal }}
+      obstacle={obstacle}
+      quoting={exchange.loading}
     >
       <ExchangePanels
         exchange={exchange}

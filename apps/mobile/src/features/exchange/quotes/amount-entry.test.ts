@@ -73,6 +73,14 @@ it('leaves room for the fee in Max, and counts it when funds are short', async (
   expect(screen.getByText(/this needs €100.01 and you have €100.00/)).toBeOnTheScreen();
 });
 
+it('says why Max stops short of a large balance', async () => {
+  server.on('GET /v1/wallets', () => listOf({ id: 'y', currency: 'JPY', balanceMinor: '2500000' }));
+  await openApp('/convert');
+  await press('Max');
+
+  expect(screen.getByText(/^¥1,000,000 is the most at one time/)).toBeOnTheScreen();
+});
+
 it('quotes once typing pauses, for whichever side was typed', async () => {
   await quote50Pounds();
   expect(screen.getByLabelText('You get')).toHaveDisplayValue('58.50');
@@ -103,7 +111,7 @@ it.each([
 it('never confirms the quote for an amount that has since been changed', async () => {
   await quote50Pounds();
   await typeInto('You pay', '5');
-  await press('Convert');
+  await press('Getting your rate…');
 
   expect(server.requests(CONVERT)).toEqual([]);
 });

@@ -1,13 +1,12 @@
 import { Refusal } from '@mca/core/messages';
 import type { Currency } from '@mca/core/money';
-import type { Price, Purpose } from '@mca/core/pricing';
+import type { Pair, Price, Purpose } from '@mca/core/pricing';
 import { useState } from 'react';
 
 import { type AmountField, textsOf, useAmount } from '../../../ui';
 import { shortfallOf } from '../../wallets/balances';
+import { type AmountParams, paramsOf, type Side, type TypedAmount } from './typed-amount';
 import { hasExpired, type Quote, type QuoteState, useQuote } from './use-quote';
-
-type Side = 'pay' | 'get';
 
 export interface Terms {
   readonly purpose: Purpose;
@@ -25,6 +24,8 @@ export interface Exchange extends Terms, QuoteState {
   readonly get: AmountField;
   /** Whether the user has changed either amount. */
   readonly edited: boolean;
+  /** What fills the form in again, in a link. */
+  readonly params: Pair & AmountParams;
   readonly price: Price | undefined;
   readonly shortfall: string | undefined;
   /** Set when the user has tried to confirm a quote that had run out. */
@@ -34,7 +35,7 @@ export interface Exchange extends Terms, QuoteState {
 }
 
 /** The two amounts of a conversion or a payment. In one currency there is no quote, only the fee. */
-export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: bigint }): Exchange {
+export function useExchange(terms: Terms, initial?: TypedAmount): Exchange {
   const { purpose, from, to, availableMinor } = terms;
   const [typedSide, setSide] = useState(initial?.side ?? 'pay');
   const [expiredQuote, setExpiredQuote] = useState<Quote>();
@@ -42,7 +43,7 @@ export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: b
   const entry = useAmount(side === 'pay' ? from : to, initial?.amountMinor);
   const { minor } = entry;
 
-  const typed = { [side === 'pay' ? 'amountMinor' : 'receivedMinor']: String(minor) };
+  const typed = minor === undefined ? {} : paramsOf({ side, amountMinor: minor });
   const needsQuote = from !== to && minor !== undefined;
   const quoting = useQuote(needsQuote ? { purpose, from, to, ...typed } : undefined);
   const { quote } = quoting;
@@ -75,6 +76,7 @@ export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: b
     ...quoting,
     side,
     edited: entry.edited,
+    params: { from, to, ...typed },
     price,
     shortfall,
     feeMinor: price?.feeMinor ?? terms.feeMinor,
@@ -83,6 +85,7 @@ export function useExchange(terms: Terms, initial?: { side: Side; amountMinor: b
     expiry: quote && quote === expiredQuote ? new Refusal('quote_expired') : undefined,
     check: () => {
       entry.check();
+      if (quoting.error) quoting.refresh();
       if (price === undefined || shortfall !== undefined) return false;
       if (quote === undefined || !hasExpired(quote)) return true;
       setExpiredQuote(quote);

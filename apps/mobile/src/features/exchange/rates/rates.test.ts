@@ -3,7 +3,7 @@ import { act, fireEvent, screen } from 'expo-router/testing-library';
 
 import { advance, openApp, press, restartApp, typeInto } from '../../../../test/app';
 import { listOf } from '../../../../test/samples';
-import { networkFailure, problem, server, silence } from '../../../../test/server';
+import { deferred, networkFailure, problem, server, silence } from '../../../../test/server';
 
 const YEN = {
   from: 'GBP',
@@ -137,4 +137,19 @@ it('keeps a pair whose removal failed, and offers to add one to an empty list', 
 it.each(['GBPXXX', 'GBPGBP'])('explains the link /rate/%s', async (code) => {
   await openApp(`/rate/${code}`);
   expect(await screen.findByText("We don't have that pair")).toBeOnTheScreen();
+});
+
+it("doesn't bring a removed pair back when an earlier removal is answered late", async () => {
+  const slow = deferred();
+  server.on('GET /v1/watchlist', () => listOf(YEN, { ...YEN, to: 'USD' }));
+  server.on('DELETE /v1/watchlist/GBP/JPY', () => slow.promise);
+  server.on('DELETE /v1/watchlist/GBP/USD', () => listOf());
+  await openApp('/rates');
+  await press('Edit');
+  await press('Remove GBP to JPY');
+  await press('Remove GBP to USD');
+  slow.resolve(listOf({ ...YEN, to: 'USD' }));
+  await advance(0);
+
+  expect(await screen.findByText('No pairs yet')).toBeOnTheScreen();
 });

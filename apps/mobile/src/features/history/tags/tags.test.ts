@@ -1,8 +1,8 @@
 import { screen } from 'expo-router/testing-library';
 
-import { openApp, press, typeInto } from '../../../../test/app';
+import { advance, openApp, press, typeInto } from '../../../../test/app';
 import { transaction } from '../../../../test/samples';
-import { server } from '../../../../test/server';
+import { deferred, server } from '../../../../test/server';
 
 it('keeps the tags that another device added, when one is added or removed here', async () => {
   let tags = ['#japan'];
@@ -25,6 +25,26 @@ it('keeps the tags that another device added, when one is added or removed here'
 
   expect(await screen.findByText('#tokyo')).toBeOnTheScreen();
   expect(tags).toEqual(['#work', '#ramen', '#tokyo']);
+});
+
+it('removes both of two tags that are tapped before the first is answered', async () => {
+  let tags = ['#japan', '#ramen', '#work'];
+  const purchase = () => transaction({ id: 'lunch', type: 'card_spend', tags });
+  const slow = deferred();
+  server.on('GET /v1/transactions/{id}', purchase);
+  server.on('DELETE /v1/transactions/{id}/tags', async ({ query }) => {
+    await slow.promise;
+    tags = tags.filter((tag) => tag !== query.tag);
+    return purchase();
+  });
+  await openApp('/transaction/lunch');
+  await press('Remove #japan');
+  await press('Remove #ramen');
+  slow.resolve();
+  await advance(0);
+
+  expect(tags).toEqual(['#work']);
+  expect(screen.queryByText('#ramen')).toBeNull();
 });
 
 it('lists trips a page at a time', async () => {

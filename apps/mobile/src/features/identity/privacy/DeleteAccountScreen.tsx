@@ -1,8 +1,7 @@
-import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { api, MONEY, useRead } from '../../../api';
-import { Button, Column, Heading, Loaded, Screen, Section, Text } from '../../../ui';
+import { Button, Column, Heading, Loaded, Screen, Section, Text, useReturnHere } from '../../../ui';
 import { useProfile } from '../profile';
 import { PasswordSheet } from '../sign-in';
 import { DownloadRow } from './DownloadRow';
@@ -15,6 +14,7 @@ export function DeleteAccountScreen(): ReactNode {
   });
   const email = useProfile().data?.email;
   const [asking, setAsking] = useState(false);
+  useReturnHere('/privacy/delete');
 
   return (
     <Screen
@@ -32,10 +32,7 @@ export function DeleteAccountScreen(): ReactNode {
       <Loaded query={query}>
         {({ obstacles, archiveYears }) => (
           <>
-            <Obstacles
-              obstacles={obstacles}
-              onWallet={(id) => router.navigate(`/close-wallet/${id}`)}
-            />
+            <Obstacles obstacles={obstacles} walletRemedy={(id) => `/close-wallet/${id}`} />
             <Column gap="sm">
               <Heading>What happens</Heading>
               <Text tone="muted">

@@ -1,6 +1,5 @@
 import type { Schemas } from '@mca/core/api';
 import { wordOr } from '@mca/core/messages';
-import { router } from 'expo-router';
 import Ban from 'lucide-react-native/icons/ban';
 import Clock from 'lucide-react-native/icons/clock';
 import CreditCard from 'lucide-react-native/icons/credit-card';
@@ -9,7 +8,7 @@ import Wallet from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
 import { NUMBER_STYLE } from '../../../platform/locale';
-import { ListRow, returnToTab, Section } from '../../../ui';
+import { ListRow, Section } from '../../../ui';
 
 type Obstacle = Schemas['Obstacle'];
 
@@ -17,22 +16,33 @@ const ICONS = { wallet: Wallet, card: CreditCard, debt: Undo2, pending: Clock, s
 
 interface ObstaclesProps {
   obstacles: readonly Obstacle[];
-  onWallet: (id: string) => void;
+  /** The screen that deals with money in that wallet. */
+  walletRemedy: (id: string) => string;
+}
+
+/** Never a tab, which would close the list. Undefined where the user can only wait. */
+function remedyFor({ kind, id, titleMessage }: Obstacle): string | undefined {
+  if (kind === 'pending') return `/transaction/${id}`;
+  const currency = String(titleMessage?.params?.currency);
+  switch (titleMessage?.code) {
+    case 'obstacle.card':
+      return `/card-transfer?direction=from_card&currency=${currency}`;
+    case 'obstacle.card_owes':
+      return '/card-transfer?direction=to_card';
+    case 'obstacle.debt':
+      return `/deposit?currency=${currency}`;
+    default:
+      return undefined;
+  }
 }
 
 /** Each row leads to where it can be dealt with. */
-export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
-  const remedies: Partial<Record<Obstacle['kind'], (id: string) => void>> = {
-    wallet: onWallet,
-    card: () => returnToTab('/card'),
-    debt: () => returnToTab('/'),
-    pending: (id) => router.navigate(`/transaction/${id}`),
-  };
+export function Obstacles({ obstacles, walletRemedy }: ObstaclesProps): ReactNode {
   if (obstacles.length === 0) return null;
   return (
     <Section title="To do first">
-      {obstacles.map(({ kind, id, title, titleMessage, advice }) => {
-        const remedy = remedies[kind];
+      {obstacles.map((obstacle) => {
+        const { kind, id, title, titleMessage, advice } = obstacle;
         return (
           <ListRow
             key={id}
@@ -40,7 +50,7 @@ export function Obstacles({ obstacles, onWallet }: ObstaclesProps): ReactNode {
             look="warning"
             title={wordOr(title, titleMessage, NUMBER_STYLE)}
             subtitle={advice}
-            onPress={remedy && (() => remedy(id))}
+            to={kind === 'wallet' ? walletRemedy(id) : remedyFor(obstacle)}
           />
         );
       })}

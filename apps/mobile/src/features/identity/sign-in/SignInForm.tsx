@@ -24,9 +24,7 @@ interface SignInFormProps {
 }
 
 export function SignInForm({ root = false, notice, children }: SignInFormProps): ReactNode {
-  const form = useCheckedForm(credentials, { email: '', password: '' }, (credentials) =>
-    signIn(credentials),
-  );
+  const form = useCheckedForm(credentials, { email: '', password: '' }, (typed) => signIn(typed));
 
   return (
     <Screen

@@ -3,6 +3,7 @@ import type { Price } from '@mca/core/pricing';
 import type { ReactNode } from 'react';
 
 import {
+  Button,
   Column,
   DetailRow,
   feeText,
@@ -22,6 +23,10 @@ interface MovementScreenProps {
   /** Names the act: "Convert £50.00". */
   label: string;
   action: Submission;
+  /** Why it can't be done as it stands, and the way on. It turns the button off. */
+  obstacle?: ReactNode;
+  /** It is waiting for a quote, which the user must see before they confirm. */
+  quoting?: boolean;
   children: ReactNode;
 }
 
@@ -29,12 +34,26 @@ interface MovementScreenProps {
  * The frame of every form that moves money. The form is locked while it sends. Offline, it stays
  * editable and the button is off.
  */
-export function MovementScreen({ title, label, action, children }: MovementScreenProps): ReactNode {
+export function MovementScreen(props: MovementScreenProps): ReactNode {
+  const { title, label, action, obstacle, quoting = false, children } = props;
   return (
     <Screen
       title={title}
       actions={<SandboxBadge />}
-      footer={<SubmitButton needsServer label={label} action={action} />}
+      footer={
+        obstacle ? (
+          <>
+            {obstacle}
+            <Button disabled label={label} onPress={action.run} />
+          </>
+        ) : (
+          <SubmitButton
+            needsServer
+            label={quoting ? 'Getting your rate…' : label}
+            action={{ ...action, busy: action.busy || quoting }}
+          />
+        )
+      }
     >
       <Column gap="md">
         <VerifyEmailPrompt />

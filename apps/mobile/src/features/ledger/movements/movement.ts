@@ -1,5 +1,6 @@
 import type { operations } from '@mca/core/api';
 import type { SignedPayment } from '@mca/core/contract/payment-signature';
+import type { Href } from 'expo-router';
 
 import { api, call } from '../../../api';
 import type { Transaction } from '../transactions';
@@ -24,6 +25,8 @@ export type MovementRequest = {
     readonly body: BodyOf<Operation>;
     /** How to name it should its answer be lost: "€80.00 to Ana Silva". */
     readonly summary: string;
+    /** Its form, filled in again, for when its quote has expired. An older app saved none. */
+    readonly form?: Href;
   };
 }[MovementOperation];
 

@@ -6,6 +6,7 @@ import {
   useQueryClient,
   type UseQueryOptions,
 } from '@tanstack/react-query';
+import { type Href, router } from 'expo-router';
 import { useState } from 'react';
 
 import {
@@ -17,7 +18,7 @@ import {
   type Read,
   useAction,
 } from '../../../api';
-import { useGoBack } from '../../../ui';
+import { useGoBack, useWhenInFront } from '../../../ui';
 import { fetchTransaction, recordTransaction, type Transaction } from '../transactions';
 import { type Journal, journalOf, type Unanswered } from './journal';
 import { dismissLateAnswer, noteLateAnswer } from './late-answers';
@@ -117,9 +118,13 @@ export function useIsMissing(entry: Unanswered): boolean {
   return isSuccess && data === 'not_found';
 }
 
-/** Has the server retire the id. If it landed in the meantime, shows the transaction instead. */
-export function useDiscard({ id, movement }: Unanswered): Action<void> {
+/**
+ * Has the server retire the id, and goes back or on to `next`. If it landed in the meantime, shows
+ * the transaction instead.
+ */
+export function useDiscard({ id, movement }: Unanswered, next?: Href): Action<void> {
   const goBack = useGoBack();
+  const whenInFront = useWhenInFront();
   const journal = useJournal();
   return useAction(async (_, cache) => {
     try {
@@ -130,7 +135,8 @@ export function useDiscard({ id, movement }: Unanswered): Action<void> {
     }
     await journal.remove(id);
     dismissLateAnswer(cache, id);
-    goBack();
+    if (next) whenInFront(() => router.replace(next));
+    else goBack();
     return reloadUnanswered(cache);
   });
 }

@@ -3,8 +3,8 @@ import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal } from '../../../api';
-import { heldOptions, moneyText, TextField } from '../../../ui';
-import { ExchangePanels, useExchange } from '../../exchange/quotes';
+import { Button, heldOptions, moneyText, TextField } from '../../../ui';
+import { ExchangePanels, type TypedAmount, useExchange } from '../../exchange/quotes';
 import { SamplePasswordNotice } from '../../identity/profile';
 import {
   type Confirmation,
@@ -13,7 +13,7 @@ import {
   useMovement,
   useShownTerm,
 } from '../../ledger/movements';
-import type { Account } from '../../wallets/account';
+import { type Account, useWhyNotBanked } from '../../wallets/account';
 import { balanceOf } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
 import { ConfirmPaymentSheet } from '../confirmation';
@@ -22,7 +22,7 @@ import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {
   payee: Payee;
-  start: { from: Currency; receivedMinor: bigint | undefined };
+  start: { from: Currency; typed: TypedAmount | undefined };
   reference: string;
   onChangeReference: (reference: string) => void;
   /** Above the payee. */
@@ -45,11 +45,13 @@ export function SendForm(props: SendFormProps): ReactNode {
       availableMinor: balanceOf(wallets, from),
       feeMinor: feeOf(fees, 'payment', from),
     },
-    start.receivedMinor === undefined
-      ? undefined
-      : { side: 'get', amountMinor: start.receivedMinor },
+    start.typed,
   );
-  if (confirming || exchange.edited) keepFrom();
+  const obstacle = useWhyNotBanked(
+    to,
+    <Button kind="link" label="Edit payee" to={`/payees/${payee.id}`} />,
+  );
+  if (confirming || exchange.edited || start.typed?.side === 'pay') keepFrom();
 
   const { price, quote } = exchange;
   const referenceError = referenceRule.validate(reference).error?.message;
@@ -57,7 +59,7 @@ export function SendForm(props: SendFormProps): ReactNode {
   const label = received === undefined ? 'Send' : `Send ${received}`;
 
   function review(): void {
-    if (exchange.check() && referenceError === undefined) setConfirming(true);
+    if (!obstacle && exchange.check() && referenceError === undefined) setConfirming(true);
   }
 
   function send(confirmation: Confirmation): void {
@@ -71,7 +73,8 @@ export function SendForm(props: SendFormProps): ReactNode {
       expected: { feeMinor: String(price.feeMinor), payeeVersion: payee.version },
     };
     const summary = `${moneyText(price.receivedMinor, to)} to ${payee.name}`;
-    payment.run({ movement: { operation: 'createPayment', body, summary }, confirmation });
+    const form = { pathname: `/send/${payee.id}`, params: { ...exchange.params, reference } };
+    payment.run({ movement: { operation: 'createPayment', body, summary, form }, confirmation });
   }
 
   if (payee.missingDetails?.length) return <IncompletePayee title="Send" payee={payee} />;
@@ -80,6 +83,8 @@ export function SendForm(props: SendFormProps): ReactNode {
       title="Send"
       label={label}
       action={{ run: review, busy: false, error: exchange.expiry ?? null }}
+      obstacle={obstacle}
+      quoting={exchange.loading}
     >
       {notice}
       <PayeeRow payee={payee} />

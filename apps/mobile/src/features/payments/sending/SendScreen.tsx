@@ -3,6 +3,7 @@ import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { Notice, Screen } from '../../../ui';
+import { type AmountParams, typedIn } from '../../exchange/quotes';
 import { WithAccount } from '../../wallets/account';
 import { DebtNotices, likeliestSource, useTotal } from '../../wallets/balances';
 import { MissingPayee, type Payee, usePayees } from '../payees';
@@ -24,21 +25,21 @@ export function SendScreen(): ReactNode {
   return payee ? <SendTo key={payee.id} payee={payee} /> : <MissingPayee title={TITLE} />;
 }
 
-/** A link can fill the form in: the wallet to pay `from`, `receivedMinor` (in `to`) and `reference`. */
+/** A link can fill the form in: the wallet to pay `from`, an amount in that or in `to`, and a `reference`. */
 function SendTo({ payee }: { payee: Payee }): ReactNode {
-  const link = useLocalSearchParams<{
-    from?: string;
-    to?: string;
-    receivedMinor?: string;
-    reference?: string;
-  }>();
-  const { from, to, receivedMinor = '' } = link;
+  const link = useLocalSearchParams<
+    {
+      from?: string;
+      to?: string;
+      reference?: string;
+    } & AmountParams
+  >();
+  const { from, to } = link;
   const [reference, setReference] = useState(link.reference ?? '');
   const [firstCurrency] = useState(to ?? payee.currency);
 
-  // ¥900 must never become $900, whether the payee changed before the form opened or under it.
+  // The payee may have changed before the form opened, or under it.
   const sameCurrency = payee.currency === firstCurrency;
-  const hasAmount = sameCurrency && /^\d{1,15}$/.test(receivedMinor);
   const notice = !sameCurrency && isCurrency(firstCurrency) && (
     <Notice
       tone="warning"
@@ -60,7 +61,10 @@ function SendTo({ payee }: { payee: Payee }): ReactNode {
             key={payee.currency}
             {...account}
             payee={payee}
-            start={{ from: source, receivedMinor: hasAmount ? BigInt(receivedMinor) : undefined }}
+            start={{
+              from: source,
+              typed: typedIn(link, { pay: sameCurrency && source === from, get: sameCurrency }),
+            }}
             reference={reference}
             onChangeReference={setReference}
             notice={notice}

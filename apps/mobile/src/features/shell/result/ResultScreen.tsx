@@ -6,7 +6,8 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
 import { messageOf } from '../../../api';
-import { Button, DetailRow, Loaded, Money, returnToTab, Screen, Text, Tile } from '../../../ui';
+import { Button, DetailRow, finishErrand, Loaded, Money, Screen, Text, Tile } from '../../../ui';
+import { NegativeBalanceNotice, useCard } from '../../card/cards';
 import { useTransaction } from '../../history/list';
 import { type LateAnswer, useTakenLateAnswer, useUnanswered } from '../../ledger/movements';
 import {
@@ -51,7 +52,7 @@ function Refused({ summary, refusal }: LateAnswer): ReactNode {
     <Screen
       title="Result"
       actions={<SandboxBadge />}
-      footer={<Button label="Done" onPress={() => returnToTab('/')} />}
+      footer={<Button label="Done" onPress={() => finishErrand('/')} />}
     >
       <ResultHeading {...MARKS.failed} status="Refused" sentence={messageOf(refusal)}>
         <Text variant="title" align="center">
@@ -72,7 +73,7 @@ function Accepted({ id }: { id: string }): ReactNode {
       actions={<SandboxBadge />}
       footer={
         <>
-          <Button label="Done" onPress={() => returnToTab(fromCardTab ? '/card' : '/')} />
+          <Button label="Done" onPress={() => finishErrand(fromCardTab ? '/card' : '/')} />
           {query.data && (
             <Button
               kind="secondary"
@@ -83,11 +84,18 @@ function Accepted({ id }: { id: string }): ReactNode {
         </>
       }
     >
+      {query.data?.type === 'card_in' && <StillBelowZero />}
       <Loaded query={query} skeleton={<ReceiptSkeleton />}>
         {(transaction) => <Receipt transaction={transaction} />}
       </Loaded>
     </Screen>
   );
+}
+
+/** Waits for the card to be read again, since the old copy is from before the top-up. */
+function StillBelowZero(): ReactNode {
+  const { data: card, isFetching } = useCard();
+  return card && !isFetching && <NegativeBalanceNotice card={card} />;
 }
 
 function Receipt({ transaction }: { transaction: Transaction }): ReactNode {

@@ -1,7 +1,7 @@
 import type { Currency } from '@mca/core/money';
 import { type ReactNode, useState } from 'react';
 
-import { type Action, NoAnswer } from '../../../api';
+import { type Action, isRefusal, NoAnswer } from '../../../api';
 import {
   Button,
   DetailRow,
@@ -10,6 +10,7 @@ import {
   Loaded,
   Notice,
   Sheet,
+  SubmitButton,
   Text,
   Tile,
 } from '../../../ui';
@@ -20,6 +21,7 @@ import {
   expecting,
   type MovementInput,
   type MovementRequest,
+  useDiscard,
   useRetry,
   useShownTerm,
 } from '../../ledger/movements';
@@ -46,6 +48,9 @@ export function TryAgain({ id, movement: saved, missing }: TryAgainProps): React
     setConfirming(true);
   }
 
+  if (isRefusal(retry.error, 'quote_expired')) {
+    return <Requote id={id} movement={saved} expiry={retry.error} />;
+  }
   return (
     <>
       {(missing || retry.busy) && (
@@ -68,6 +73,21 @@ export function TryAgain({ id, movement: saved, missing }: TryAgainProps): React
         </ConfirmAgain>
       )}
     </>
+  );
+}
+
+/** Discards the try whose rate has gone, and opens its form again with a new rate. */
+function Requote(props: { id: string; movement: MovementRequest; expiry: Error }): ReactNode {
+  const { id, movement, expiry } = props;
+  const emptyForm =
+    movement.operation === 'createPayment' ? `/send/${movement.body.payeeId}` : '/convert';
+  const refresh = useDiscard({ id, movement }, movement.form ?? emptyForm);
+  return (
+    <SubmitButton
+      onlineOnly
+      label="Refresh"
+      action={{ ...refresh, error: refresh.error ?? expiry }}
+    />
   );
 }
 

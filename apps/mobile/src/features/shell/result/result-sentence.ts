@@ -22,7 +22,7 @@ export function resultSentence(transaction: Transaction): string {
     case 'payment':
       return pending ? `It's on its way to ${title}.` : `Sent to ${title}.`;
     case 'card_in':
-      return "It's on your card, ready to spend.";
+      return "It's on your card.";
     case 'fee':
       if (transaction.feePurpose === 'forfeit') return `Your ${paid.currency} wallet is closed.`;
       return 'Your old card is cancelled, and your new one is active.';

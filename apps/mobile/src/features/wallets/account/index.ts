@@ -1,1 +1,3 @@
+export { AddMoney } from './AddMoney';
+export { useWhyNotBanked, useWhyNotHeld } from './early-refusals';
 export { type Account, WaitingScreen, WithAccount } from './WithAccount';

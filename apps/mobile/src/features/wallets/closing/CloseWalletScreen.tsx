@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import { router, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { api, MONEY, useRead } from '../../../api';
@@ -12,6 +12,7 @@ import {
   Screen,
   SubmitButton,
   Text,
+  useReturnHere,
 } from '../../../ui';
 import { Obstacles, useCloseWallet } from '../../identity/privacy';
 import { UnansweredNotices, useMovement } from '../../ledger/movements';
@@ -38,8 +39,9 @@ function Closing({ walletId, ...closure }: ClosingProps): ReactNode {
   const [askedMinor, setAskedMinor] = useState<string>();
   const hasRemainder = BigInt(remainderMinor) > 0n;
 
-  const convert = (): void =>
-    router.navigate(`/convert?from=${currency}${convertsTo ? `&to=${convertsTo}` : ''}`);
+  const convert = `/convert?from=${currency}${convertsTo ? `&to=${convertsTo}` : ''}`;
+  const send = `/send?from=${currency}`;
+  useReturnHere(`/close-wallet/${walletId}`);
 
   function giveUp(amountMinor: string): void {
     const summary = `closing your ${currency} wallet`;
@@ -71,18 +73,16 @@ function Closing({ walletId, ...closure }: ClosingProps): ReactNode {
           message={`The ${moneyText(remainderMinor, currency)} left is too little to send, and can't be converted into another of your wallets. Closing the wallet gives it up.`}
         />
       )}
-      <Obstacles obstacles={obstacles} onWallet={convert} />
+      <Obstacles obstacles={obstacles} walletRemedy={() => (canSend ? send : convert)} />
       {(convertsTo !== null || canSend || hasRemainder) && (
         <Column gap="sm">
           <Button
             needsServer
             kind="secondary"
             label={convertsTo ? `Convert it to ${convertsTo}` : 'Convert it to another currency'}
-            onPress={convert}
+            to={convert}
           />
-          {canSend && (
-            <Button needsServer kind="secondary" label="Send it" to={`/send?from=${currency}`} />
-          )}
+          {canSend && <Button needsServer kind="secondary" label="Send it" to={send} />}
         </Column>
       )}
       {askedMinor !== undefined && (

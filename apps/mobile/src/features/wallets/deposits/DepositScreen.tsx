@@ -8,7 +8,7 @@ import { isRefusal, messageOf, orRefusal } from '../../../api';
 import { AmountPanel, currencyOptions, ListRow, moneyText, useAmount } from '../../../ui';
 import { FeeSum, MovementScreen, useMovement, useShownTerm } from '../../ledger/movements';
 import { useIsSandbox } from '../../operations/service';
-import { type Account, WithAccount } from '../account';
+import { type Account, useWhyNotBanked, useWhyNotHeld, WithAccount } from '../account';
 import { feeOf } from '../fees';
 import { BankDetails } from './BankDetails';
 
@@ -25,6 +25,8 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
   const sandbox = useIsSandbox();
   const entry = useAmount(currency);
   const deposit = useMovement();
+  const whyNotHeld = useWhyNotHeld(currency);
+  const obstacle = useWhyNotBanked(currency) ?? whyNotHeld;
 
   const { minor } = entry;
   const shownFees = useShownTerm(fees, minor !== undefined, deposit.error);
@@ -40,7 +42,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
   function submit(): void {
     entry.check();
     setTried(true);
-    if (minor === undefined || isRefusal(net)) return;
+    if (obstacle || minor === undefined || isRefusal(net)) return;
     const body = { currency, amountMinor: String(minor), expected: { feeMinor: String(feeMinor) } };
     deposit.run({ movement: { operation: 'createDeposit', body, summary: `Deposit of ${paid}` } });
   }
@@ -50,6 +52,7 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
       title={TITLE}
       label={minor === undefined ? TITLE : `Deposit ${paid}`}
       action={{ ...deposit, run: submit }}
+      obstacle={obstacle}
     >
       <AmountPanel
         autoFocus
@@ -73,14 +76,16 @@ function DepositForm({ wallets, fees, baseCurrency }: Account): ReactNode {
           subtitle="Simulated, so it arrives by itself. Enter 666 to see one fail."
         />
       )}
-      <BankDetails
-        currency={currency}
-        guidance={
-          wallets.some((wallet) => wallet.currency === currency)
-            ? `Send ${currency} to this account with your reference. Other people can pay you this way too.`
-            : `Confirm the amount first, which opens your ${currency} balance. Then send it to this account with your reference.`
-        }
-      />
+      {!obstacle && (
+        <BankDetails
+          currency={currency}
+          guidance={
+            wallets.some((wallet) => wallet.currency === currency)
+              ? `Send ${currency} to this account with your reference. Other people can pay you this way too.`
+              : `Confirm the amount first, which opens your ${currency} balance. Then send it to this account with your reference.`
+          }
+        />
+      )}
     </MovementScreen>
   );
 }
