@@ -52,11 +52,17 @@ async function fromDatabase(connection: pg.ClientConfig): Promise<void> {
       timestamptz: 'Date',
       jsonb: 'unknown',
     },
-    customImports: { Message: '@mca/core/messages', NumberStyle: '@mca/core/money' },
+    customImports: {
+      Cure: '@mca/core/messages',
+      Message: '@mca/core/messages',
+      NumberStyle: '@mca/core/money',
+    },
     overrides: {
       columns: {
+        'alert_channels.kinds': 'Generated<Record<string, boolean | undefined>>',
         'alert_channels.number_style': 'NumberStyle | null',
         'notifications.body_message': 'Message | null',
+        'notifications.cure': 'Cure | null',
         'notifications.title_message': 'Message | null',
         'transactions.status_message': 'Message | null',
       },

@@ -5,6 +5,8 @@ import { sql } from 'kysely';
 import type { User } from './client';
 import type { TestServer } from './server';
 
+const ALERT_KINDS = ['low_balance', 'large_txn', 'rate'];
+
 type Threshold = number | null;
 
 const change = (currency: string, minor: Threshold) => ({
@@ -20,9 +22,15 @@ export const alertAbove = (user: User, currency: string, minor: Threshold) =>
 
 export const inboxOf = async (user: User) => (await user.read('/v1/notifications')).items;
 
+/** Leaves out the news of ordinary movements, such as the deposits that set a test up. */
+export const alertsOf = async (user: User) =>
+  (await inboxOf(user)).filter(({ kind }: { kind: string }) => ALERT_KINDS.includes(kind));
+
 /** A user for whom every `cause()` raises one alert. */
 export async function alertedUser(server: TestServer, channels = {}) {
-  const user = await server.signUp({ funds: { GBP: 100_000 } });
+  const user = await server.signUp();
+  await user.ok('PATCH', '/v1/alert-channels', { kinds: { money_in: false } });
+  await user.fund('GBP', 100_000);
   await alertAbove(user, 'GBP', 100);
   await user.ok('PATCH', '/v1/alert-channels', channels);
   return { ...user, cause: async () => (await user.toCard('GBP', 200)).body };

@@ -6,7 +6,6 @@ import {
   setLargeTransactionThreshold,
   setLowBalanceThreshold,
 } from './alerts/thresholds';
-import { watchThresholds } from './alerts/watch-thresholds';
 import { getAlertChannels, updateAlertChannels } from './inbox/channels';
 import { checkPushReceipts, deliverNotification } from './inbox/deliver';
 import {
@@ -17,11 +16,12 @@ import {
 } from './inbox/inbox';
 import { eraseOutbox, forgetOldEmails } from './mail/erase-outbox';
 import { sendMail } from './mail/send-mail';
+import { watchMovements } from './news/watch-movements';
 import { deletePushToken, savePushToken } from './push/tokens';
 import { tables } from './tables';
 
 export type { Alert } from './inbox/notification';
-export { raise } from './inbox/raise';
+export { raise, tellHolder } from './inbox/raise';
 export { deliver, type Mail, MAIL_RETRIES } from './mail/deliver';
 export type { EmailSender } from './mail/email-sender';
 export type { Letter } from './mail/layout';
@@ -50,7 +50,7 @@ export const notifications: Domain = {
     savePushToken,
     deletePushToken,
   },
-  observers: [watchThresholds],
+  observers: [watchMovements],
   tasks: [sendMail, deliverNotification, checkPushReceipts],
   jobs: [checkRateAlerts, forgetOldNotifications, forgetOldEmails],
 };

@@ -3,7 +3,7 @@ import type { Tables } from '../platform/db';
 export const tables: Tables = {
   alertChannels: {
     onDeletion: 'delete',
-    download: { as: 'alertChannels', columns: ['push', 'email', 'numberStyle'] },
+    download: { as: 'alertChannels', columns: ['push', 'email', 'kinds', 'numberStyle'] },
   },
   alertThresholds: {
     onDeletion: 'delete',
@@ -13,6 +13,7 @@ export const tables: Tables = {
       order: ['kind', 'currency'],
     },
   },
+  thresholdRates: 'no_user_id',
   rateAlerts: {
     onDeletion: 'delete',
     download: {

@@ -45,9 +45,11 @@ const rateAlert = named(
     to: currency,
     direction,
     targetRate: rate,
-    reached: Joi.boolean().description(
-      'The rate was at or past the target when last checked, and must come back to alert again',
-    ),
+    reached: Joi.boolean()
+      .allow(null)
+      .description(
+        'The rate was at or past the target when last checked, and must come back to alert again. Null until there has been a rate',
+      ),
     lastFiredAt: instant.allow(null),
     createdAt: instant,
   }),

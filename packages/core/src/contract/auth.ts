@@ -41,6 +41,7 @@ const reply = named(
     id,
     email,
     emailVerified: Joi.boolean(),
+    standing: oneOf('active', 'suspended', 'frozen').optional(),
     name,
     baseCurrency: currency,
     timeZone,

@@ -13,17 +13,22 @@ import {
   oneOf,
   optionalMessage,
 } from './fields';
+import { EVERY_KIND, OPTIONAL_KINDS } from './notification-kinds';
 
 const notification = named(
   'Notification',
   object({
     id,
-    kind: oneOf('low_balance', 'large_txn', 'rate', 'share_failed', 'deposit_reversed'),
+    kind: oneOf(...EVERY_KIND),
     title: Joi.string(),
     body: Joi.string(),
     titleMessage: optionalMessage,
     bodyMessage: optionalMessage,
     link: Joi.string().description("The app's path to what the alert is about"),
+    cure: object({ label: Joi.string(), link: Joi.string() })
+      .allow(null)
+      .optional()
+      .description('A button that leads to where the matter is put right'),
     createdAt: instant,
     readAt: instant.allow(null),
   }),
@@ -45,11 +50,18 @@ const numberStyle = object({
   .description('How push and email write numbers. Until it is set, they are written like £1,234.50')
   .optional();
 
+const kinds = object(
+  Object.fromEntries(OPTIONAL_KINDS.map((kind) => [kind, Joi.boolean().optional()])),
+)
+  .description('The choice for each kind that can be switched off. A kind is on until it is false')
+  .optional();
+
 const channels = named(
   'AlertChannels',
   object({
     push: Joi.boolean(),
     email: Joi.boolean(),
+    kinds,
     numberStyle,
     pushAvailable: Joi.boolean().description('Whether this server has a push service'),
   }),
@@ -89,8 +101,13 @@ export const notifications = {
   updateAlertChannels: {
     method: 'PATCH',
     path: '/v1/alert-channels',
-    summary: 'Turn push or email alerts on or off, or say how they write numbers',
-    body: object({ push: Joi.boolean().optional(), email: Joi.boolean().optional(), numberStyle }),
+    summary: 'Turn push, email or a kind of notification on or off, or say how numbers are written',
+    body: object({
+      push: Joi.boolean().optional(),
+      email: Joi.boolean().optional(),
+      kinds,
+      numberStyle,
+    }),
     reply: channels,
   },
   savePushToken: {

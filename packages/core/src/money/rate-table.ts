@@ -1,5 +1,5 @@
 import type { Currency } from './currency';
-import { parseRate, type Rate, RATE_SCALE, rateFromRatio } from './rate';
+import { parseRate, type Rate, RATE_SCALE, rateFromRatio, rateToDecimal } from './rate';
 
 /** What one unit of a source currency bought of each other currency, at one moment. */
 export interface RateTable {
@@ -35,4 +35,9 @@ function unitsPerSource(table: RateTable, currency: Currency): bigint | undefine
 export function decodeQuotes(decimals: unknown): RateTable['quotes'] {
   const entries = Object.entries(decimals as Record<string, string>);
   return Object.fromEntries(entries.map(([code, decimal]) => [code, parseRate(decimal)]));
+}
+
+export function encodeQuotes(quotes: RateTable['quotes']): Record<string, string> {
+  const entries = Object.entries(quotes);
+  return Object.fromEntries(entries.map(([code, rate]) => [code, rateToDecimal(rate)]));
 }

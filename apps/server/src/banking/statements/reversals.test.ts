@@ -43,7 +43,10 @@ it('takes back a receipt that the bank reverses, with its fee, and says so', asy
   expect(await deposit()).toMatchObject({ status: 'reversed' });
   expect([await user.wallets(), await debts()]).toEqual([{ GBP: 0 }, undefined]);
   const title = 'A deposit of £400.00 was reversed';
-  expect(await inboxOf(user)).toMatchObject([{ kind: 'deposit_reversed', title }]);
+  expect(await inboxOf(user)).toMatchObject([
+    { kind: 'deposit_reversed', title },
+    { kind: 'money_in' },
+  ]);
   expect((await emailsTo(server, user)).map(({ subject }) => subject)).toContain(title);
   expect((await ops('reconcile')).currencies).toMatchObject([
     { owed: '0.00', firm: '0.00', bank: '0.00', breaks: [] },
@@ -116,7 +119,8 @@ it('lets no money leave an account that is in debt', async () => {
   await purchase.send('authorization', 500);
 
   expect(await debts()).toEqual([{ currency: 'GBP', amountMinor: '30000' }]);
-  expect((await inboxOf(user))[0].body).toContain('you owe £300.00');
+  const told = (await inboxOf(user)).find(({ kind }) => kind === 'deposit_reversed');
+  expect(told.body).toContain('you owe £300.00');
   expect((await user.pay(payee.id, 'EUR', 1000, { quoteId: quote.id })).body.code).toBe('in_debt');
   expect(await purchase.row()).toMatchObject({
     status: 'failed',
@@ -157,7 +161,7 @@ it('repays a debt from whatever reaches the wallet, and shows it on the statemen
     { owed: '50.00', firm: '2.00', breaks: [] },
   ]);
   const journal = await download(user, 'hledger');
-  expect(journal).toMatch(/Owed for a reversed deposit\n.* 350.00 GBP = 400.00 GBP\n +liabilities/);
+  expect(journal).toMatch(/Owed after a bank reversal\n.* 350.00 GBP = 400.00 GBP\n +liabilities/);
   expect(journal).toMatch(/Deposit reversed.*\n.* -400.00 GBP = 0.00 GBP/);
   expect(journal).toMatch(/Debt repaid\n.* -200.00 GBP = 50.00 GBP\n +liabilities/);
   expect((await user.pay(payee.id, 'GBP', 1000)).body.status).toBe('pending');

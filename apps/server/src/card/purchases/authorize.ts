@@ -1,6 +1,8 @@
-import { checkPolicy, type Decision } from '../../ledger';
-import { Refusal, type Message } from '@mca/core/messages';
+import { cureForDecline, type Message, message, Refusal } from '@mca/core/messages';
 
+import { checkPolicy, type Decision } from '../../ledger';
+import { tellHolder } from '../../notifications';
+import type { Write } from '../../platform/db';
 import { schedule } from '../../platform/work/task';
 import { adjustHold } from './funding';
 import {
@@ -67,7 +69,25 @@ function checkCard({ books, card }: Purchase, cardId: string): void {
 
 /** A declined increase leaves the hold, and its row, as they were. */
 export function decline(purchase: Purchase, statusReason: Message | string): Decision {
-  if (purchase.stored) return {};
+  const { stored, hold } = purchase;
+  // Once a purchase is over, a request that straggles in is no news.
+  const writes = hold.isClosed ? [] : tellOfDecline(purchase, statusReason);
+  if (stored) return { writes };
   const declined = { received: purchase.subject.amount, feeMinor: 0n, exchanged: null };
-  return { transaction: recorded(purchase, { status: 'failed', statusReason, ...declined }) };
+  return {
+    transaction: recorded(purchase, { status: 'failed', statusReason, ...declined }),
+    writes,
+  };
+}
+
+export function tellOfDecline({ books, subject }: Purchase, reason: Message | string): Write[] {
+  const { id, amount, merchant } = subject;
+  return tellHolder(books, {
+    kind: 'card_declined',
+    title: message('card_declined.title', { ...amount, who: merchant.name }),
+    body: message('card_declined.body', { reason }),
+    link: `/transaction/${id}`,
+    cure: cureForDecline(reason),
+    onceKey: `card_declined:${id}:${amount.amountMinor}`,
+  });
 }

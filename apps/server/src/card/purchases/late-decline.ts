@@ -16,7 +16,7 @@ import { schedule, type Task } from '../../platform/work/task';
 import type { Card } from '../cards/card';
 import { hashOf, type IdentifiedEvent } from './answers';
 import { subjectOf } from './apply-event';
-import { decline, holdFor } from './authorize';
+import { decline, holdFor, tellOfDecline } from './authorize';
 import { onPurchase, type Purchase } from './purchase';
 import { release } from './release';
 
@@ -80,5 +80,7 @@ function holdOnly(purchase: Purchase, approvedMinor: bigint): Decision {
   if (stored?.status !== 'pending' || hold.isClosed) return decline(purchase, TOO_LATE);
   const held = stored.received;
   if (held.currency !== terms.currency || held.amountMinor <= approvedMinor) return {};
-  return approvedMinor === 0n ? release(purchase, TOO_LATE) : holdFor(purchase, approvedMinor);
+  const { writes = [], ...undone } =
+    approvedMinor === 0n ? release(purchase, TOO_LATE) : holdFor(purchase, approvedMinor);
+  return { ...undone, writes: [...writes, ...tellOfDecline(purchase, TOO_LATE)] };
 }

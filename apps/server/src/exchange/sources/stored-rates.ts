@@ -1,4 +1,4 @@
-import { decodeQuotes, type RateTable, rateToDecimal } from '@mca/core/money';
+import { decodeQuotes, type RateTable, encodeQuotes } from '@mca/core/money';
 import { sql } from 'kysely';
 
 import { utcDay } from '../../platform/clock';
@@ -53,8 +53,7 @@ export async function saveDay(db: Queryable, { source, asOf, quotes }: RateTable
 }
 
 function encode(quotes: RateTable['quotes']): string {
-  const decimals = Object.entries(quotes).map(([code, rate]) => [code, rateToDecimal(rate)]);
-  return JSON.stringify(Object.fromEntries(decimals));
+  return JSON.stringify(encodeQuotes(quotes));
 }
 
 function decode(stored: unknown): RateTable['quotes'] {

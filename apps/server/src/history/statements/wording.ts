@@ -63,7 +63,7 @@ export function printable(text: string): string {
 export function wordingOf(booking: Booking, scope: StatementScope): Wording {
   const { isFee, type, changeMinor } = booking;
   if (booking.counterAccount === 'debt') {
-    const label = changeMinor > 0n ? 'Owed for a reversed deposit' : 'Debt repaid';
+    const label = changeMinor > 0n ? 'Owed after a bank reversal' : 'Debt repaid';
     return { type, isReversal: false, isDebt: true, label };
   }
   const facts = factsOf(booking);

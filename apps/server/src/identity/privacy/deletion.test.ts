@@ -94,7 +94,7 @@ it('leaves nothing of a sandbox user, and all of everyone else', async () => {
     .trim()
     .split('\n')
     .map((line) => JSON.parse(line));
-  expect(log.filter(({ to }) => to === neighbour.email)).toHaveLength(2);
+  expect(log.filter(({ to }) => to === neighbour.email)).toHaveLength(3);
   expect(await neighbour.wallets()).toEqual({ GBP: 500 });
   expect((await user.get('/v1/profile')).status).toBe(401);
 

@@ -9,6 +9,10 @@ const profileOfUser = defineRead(
     .selectFrom('users')
     .select(['id', 'email', 'name', 'baseCurrency', 'timeZone', 'createdAt'])
     .select(sql<boolean>`email_verified_at IS NOT NULL`.as('emailVerified'))
+    .select(
+      sql<ReplyOf<'getProfile'>['standing']>`CASE WHEN frozen_at IS NOT NULL THEN 'frozen'
+        WHEN suspended_at IS NOT NULL THEN 'suspended' ELSE 'active' END`.as('standing'),
+    )
     .where('id', '=', wanted.userId)
     .where('deletedAt', 'is', null)
     .$narrowType<{ email: string }>(),

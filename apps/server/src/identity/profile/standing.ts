@@ -1,8 +1,12 @@
 // The changes to a user that the ledger's policy goes by.
+import { message } from '@mca/core/messages';
 import { sql } from 'kysely';
 
+import type { Context } from '../../context';
+import { lockUser } from '../../ledger';
+import { raise } from '../../notifications';
 import { after, DAY_MS } from '../../platform/clock';
-import { type Query, query, type Queryable } from '../../platform/db';
+import { type Query, query } from '../../platform/db';
 
 const PAYEE_PAUSE_MS = DAY_MS;
 const USERS = query.updateTable('users');
@@ -21,9 +25,21 @@ export function setFrozen(userId: string, frozenAt: Date | null): Query {
  * Tells whether anything changed. It waits for the row that movements lock, so none that starts
  * after it can get through.
  */
-export async function setSuspended(db: Queryable, id: string, at: Date | null): Promise<boolean> {
-  const unlike = USERS.where('id', '=', id).where('suspendedAt', at ? 'is' : 'is not', null);
-  return (await db.run(unlike.set({ suspendedAt: at }))) > 0;
+export function setSuspended(
+  { db, clock }: Context,
+  id: string,
+  suspended: boolean,
+): Promise<boolean> {
+  const now = clock.now();
+  const unlike = USERS.where('id', '=', id).where('suspendedAt', suspended ? 'is' : 'is not', null);
+  const kind = suspended ? 'account_suspended' : 'account_reinstated';
+  const words = { title: message(`${kind}.title`), body: message(`${kind}.body`) };
+  return db.transaction(async (tx) => {
+    if (!(await lockUser(tx, id))) return false;
+    const changed = (await tx.run(unlike.set({ suspendedAt: suspended ? now : null }))) > 0;
+    if (changed) tx.write(...raise(id, { kind, ...words, link: '/' }, now));
+    return changed;
+  });
 }
 
 /**

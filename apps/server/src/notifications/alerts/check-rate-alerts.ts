@@ -6,6 +6,7 @@ import { query, sendWrites, update, type Write } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 import { raise } from '../inbox/raise';
 import { hasReached, type RateAlert } from './rate-alerts';
+import { saveThresholdRates } from './thresholds';
 import { rateReachedAlert } from './wording';
 
 const PAGE_SIZE = 1000;
@@ -26,6 +27,7 @@ export const checkRateAlerts: Job = {
   async run({ db, clock, rates }) {
     const table = await rates.getTable();
     if (!table) return;
+    await db.transaction((tx) => tx.write(saveThresholdRates(table)));
     const now = clock.now();
 
     const checkPageAfter = (last?: RateAlert): Promise<RateAlert | undefined> =>
@@ -51,7 +53,9 @@ function check(alert: RateAlert, rate: Rate, simulated: boolean, now: Date): Wri
   const reached = hasReached(alert, rate);
   if (reached === alert.reached) return [];
   const resting = lastFiredAt !== null && now < after(lastFiredAt, DAY_MS);
-  if (!reached || resting) return [update('rateAlerts', { userId, id }, { reached, lastFiredAt })];
+  // The first rate that an alert sees only shows which side it starts on.
+  const crossed = reached && alert.reached !== null;
+  if (!crossed || resting) return [update('rateAlerts', { userId, id }, { reached, lastFiredAt })];
   return [
     update('rateAlerts', { userId, id }, { reached, lastFiredAt: now }),
     ...raise(userId, rateReachedAlert(alert, rate, simulated), now),

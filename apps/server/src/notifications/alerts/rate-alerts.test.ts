@@ -97,6 +97,13 @@ describe('a rate alert', () => {
     expect(await alertsAfter(user, ['0', '1.14'])).toEqual([0, 1]);
   });
 
+  it('made without a rate, takes the first one as its start and not as a crossing', async () => {
+    await pollAt('0');
+    const user = await userWaitingFor('above', '1.1');
+    expect((await user.read('/v1/rate-alerts')).items).toMatchObject([{ reached: null }]);
+    expect(await alertsAfter(user, ['1.17', '1.05', '1.17'])).toEqual([0, 0, 1]);
+  });
+
   it('stops once deleted, which only its owner can do', async () => {
     const [user, stranger] = [await server.signUp(), await server.signUp()];
     const path = `/v1/rate-alerts/${(await create(user, 'above', '1.2')).body.id}`;

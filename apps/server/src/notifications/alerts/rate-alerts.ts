@@ -44,7 +44,7 @@ export const createRateAlert: Handler<'createRateAlert'> = async (context, { use
     direction,
     targetRate,
     // A target that the rate is already past waits for a real crossing.
-    reached: current !== undefined && hasReached(body, current.rate),
+    reached: current ? hasReached(body, current.rate) : null,
     createdAt: context.clock.now(),
   };
   const isSame = (other: RateAlert): boolean =>

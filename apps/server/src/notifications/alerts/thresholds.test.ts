@@ -2,13 +2,13 @@ import { randomUUID } from 'node:crypto';
 
 import { describe, expect, it } from 'vitest';
 
-import { alertAbove, alertBelow, emailsTo, inboxOf, spend } from '../../../test/alerts';
+import { alertAbove, alertBelow, alertsOf, emailsTo, spend } from '../../../test/alerts';
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { PAYEES } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
-const titles = async (user) => (await inboxOf(user)).map(({ title }) => title);
+const titles = async (user) => (await alertsOf(user)).map(({ title }) => title);
 
 describe('low balance', () => {
   it('alerts once when £6 takes £15 below £10, before any background work', async () => {
@@ -18,7 +18,7 @@ describe('low balance', () => {
     await spend(user, 'GBP', 600, id);
     await spend(user, 'GBP', 600, id);
     await spend(user, 'GBP', 100);
-    expect(await inboxOf(user)).toMatchObject([
+    expect(await alertsOf(user)).toMatchObject([
       {
         kind: 'low_balance',
         title: 'Low card balance: £9.00',
@@ -76,10 +76,11 @@ describe('large transaction', () => {
     const user = await server.signUp({ funds: { GBP: 50_000, EUR: 50_000 } });
     await alertAbove(user, 'GBP', 10_000);
     await user.toCard('GBP', 10_000);
+    await alertAbove(user, 'EUR', 20_000);
     await user.toCard('EUR', 20_000);
     await user.toCard('GBP', 90_000);
     const { body: large } = await user.toCard('GBP', 10_001);
-    expect(await inboxOf(user)).toMatchObject([
+    expect(await alertsOf(user)).toMatchObject([
       { kind: 'large_txn', title: 'Large card top-up: £100.01', link: `/transaction/${large.id}` },
     ]);
   });
@@ -94,7 +95,7 @@ describe('large transaction', () => {
     }
     expect(await titles(user)).toEqual([]);
     await server.settle();
-    expect((await inboxOf(user)).map(({ body }) => body).sort()).toEqual([
+    expect((await alertsOf(user)).map(({ body }) => body).sort()).toEqual([
       '£200.00 is above your £100.00 alert.',
       '£200.00 to Sam Reed is above your £100.00 alert.',
     ]);
@@ -106,29 +107,46 @@ describe('large transaction', () => {
     await user.convert('GBP', 'EUR', 10_000);
     await alertAbove(user, 'GBP', 5000);
     await user.convert('GBP', 'EUR', 10_000);
-    expect((await inboxOf(user)).map(({ body }) => body)).toEqual([
+    expect((await alertsOf(user)).map(({ body }) => body)).toEqual([
       '£100.00 is above your £50.00 alert.',
       '£100.00 came to €117.00, above your €100.00 alert.',
     ]);
   });
 
   it.each([
-    { first: 'authorisation', amounts: [6000, 7000, 8000], alerts: [1, 1, 1] },
+    { first: 'authorisation', amounts: [6000, 7000, 6000], alerts: [1, 1, 1] },
+    { first: 'hold and a larger charge', amounts: [6000, 6000, 8000], alerts: [1, 1, 2] },
+    { first: 'hold and a charge for its increase', amounts: [6000, 7000, 7000], alerts: [1, 1, 2] },
+    { first: 'increase, if charged for that', amounts: [4000, 7000, 7000], alerts: [0, 1, 1] },
     { first: 'increase', amounts: [4000, 7000, 3000], alerts: [0, 1, 1] },
     { first: 'capture', amounts: [4000, 5000, 5001], alerts: [0, 0, 1] },
-  ])('alerts once for a purchase, at its $first', async ({ amounts, alerts }) => {
+  ])('alerts for a purchase at its $first', async ({ amounts, alerts }) => {
     const user = await cardholder(server, { JPY: 10_000 });
     await alertAbove(user, 'JPY', 5000);
     const stay = await purchaseOf(server, user, 'JPY');
     const counts = [];
     for (const [step, event] of ['authorization', 'increase', 'capture'].entries()) {
       await stay.send(event, amounts[step]);
-      counts.push((await inboxOf(user)).length);
+      counts.push((await alertsOf(user)).length);
     }
     await server.advance();
     const emails = await emailsTo(server, user);
     expect(counts).toEqual(alerts);
-    expect(emails.filter(({ subject }) => subject.startsWith('Large'))).toHaveLength(1);
+    expect(emails.filter(({ subject }) => subject.startsWith('Large'))).toHaveLength(alerts[2]);
+  });
+
+  it("covers a currency that has no threshold with the base currency's", async () => {
+    const user = await cardholder(server, { JPY: 600_000 });
+    await alertAbove(user, 'GBP', 10_000);
+    await spend(user, 'JPY', 15_000);
+    await spend(user, 'JPY', 250_000);
+    await alertAbove(user, 'JPY', 300_000);
+    await spend(user, 'JPY', 250_000);
+    expect((await alertsOf(user)).map(({ body }) => body)).toEqual([
+      expect.stringMatching(
+        /^¥250,000 at Corner Cafe is about £1,3\d\d\.\d\d, above your £100\.00/,
+      ),
+    ]);
   });
 
   it('covers a purchase abroad with the main currency, and ignores a declined one', async () => {
@@ -136,7 +154,7 @@ describe('large transaction', () => {
     await alertAbove(user, 'GBP', 5000);
     await spend(user, 'GBP', 30_000);
     await spend(user, 'EUR', 11_700);
-    expect((await inboxOf(user)).map(({ body }) => body)).toEqual([
+    expect((await alertsOf(user)).map(({ body }) => body)).toEqual([
       '€117.00 at Corner Cafe took £100.00 from your card, above your £50.00 alert.',
     ]);
   });

@@ -1,4 +1,4 @@
-import { message } from '@mca/core/messages';
+import { message, topUpCard } from '@mca/core/messages';
 import { type Money, rateToDecimal, type Rate } from '@mca/core/money';
 import { counterOf, counterpartyOf, flatten } from '@mca/core/transactions';
 
@@ -14,13 +14,19 @@ export function lowBalanceAlert(threshold: Threshold, balanceMinor: bigint): Ale
     title: message('low_balance.title', { currency, amountMinor: balanceMinor }),
     body: message('low_balance.body', { currency, amountMinor: thresholdMinor }),
     link: '/card',
+    cure: topUpCard(currency),
   };
 }
 
 /** The amount that the history shows, which is the one that a user's threshold means. */
 export const shownAmountOf: (transaction: Transaction) => Money = flatten;
 
-export function largeTransactionAlert(transaction: Transaction, threshold: Threshold): Alert {
+/** `worth` is its value in the threshold's currency, when neither of its sides was above that. */
+export function largeTransactionAlert(
+  transaction: Transaction,
+  threshold: Threshold,
+  worth?: Money,
+): Alert {
   const { type } = transaction;
   const { currency, amountMinor } = shownAmountOf(transaction);
   const large = { type, currency, amountMinor };
@@ -29,6 +35,7 @@ export function largeTransactionAlert(transaction: Transaction, threshold: Thres
     counterparty: counterpartyOf(transaction),
     threshold: { currency: threshold.currency, amountMinor: threshold.thresholdMinor },
     otherSide: counterOf(transaction),
+    worth,
   });
   return {
     kind: 'large_txn',

@@ -1,11 +1,13 @@
+import { sql } from 'kysely';
+
 import type { Context } from '../../context';
-import { defineRead, loadRead, query, selectOwn } from '../../platform/db';
+import { defineRead, loadRead, query, type Row, selectOwn } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 
 const DEFAULTS = { push: true, email: true };
 
 export const channelsOfUser = defineRead(
-  selectOwn('alertChannels').select(['push', 'email', 'numberStyle']),
+  selectOwn('alertChannels').select(['push', 'email', 'kinds', 'numberStyle']),
   ([chosen]) => ({ ...DEFAULTS, ...chosen, numberStyle: chosen?.numberStyle ?? undefined }),
 )();
 
@@ -22,6 +24,11 @@ export const getAlertChannels: Handler<'getAlertChannels'> = (context, { userId 
 export const updateAlertChannels: Handler<'updateAlertChannels'> = async (context, request) => {
   const chosen = { ...request.body, userId: request.userId };
   const saving = query.insertInto('alertChannels').values({ ...DEFAULTS, ...chosen });
-  await context.db.run(saving.onConflict((row) => row.column('userId').doUpdateSet(chosen)));
+  // Merged, so that switches changed at the same moment are all kept.
+  const changes = {
+    ...chosen,
+    kinds: sql<Row<'alertChannels'>['kinds']>`alert_channels.kinds || excluded.kinds`,
+  };
+  await context.db.run(saving.onConflict((row) => row.column('userId').doUpdateSet(changes)));
   return describeChannels(context, request.userId);
 };

@@ -1,4 +1,6 @@
+import { NOTIFICATION_KINDS } from '@mca/core/contract/notification-kinds';
 import { wordAlert } from '@mca/core/messages';
+
 import type { Context } from '../../context';
 import { after, MINUTE_MS } from '../../platform/clock';
 import { commitWrite, loadRead, selectOwn } from '../../platform/db';
@@ -6,7 +8,7 @@ import { schedule, type Task } from '../../platform/work/task';
 import { type AcceptedPush, pushToDevices, wasDelivered } from '../push/send-push';
 import { channelsOfUser } from './channels';
 import { emailOnce } from './email';
-import { isFailure } from './notification';
+import type { Notification } from './notification';
 
 /** Time for three retries. After it, an email is better than a late push. */
 const PUSH_PATIENCE_MS = MINUTE_MS;
@@ -20,12 +22,17 @@ export const deliverNotification: Task<{ id: string }> = {
   async run(context, userId, { id }) {
     const { db, clock } = context;
     const notification = await db.row(
-      selectOwn('notifications', userId).selectAll().where('id', '=', id),
+      selectOwn('notifications', userId)
+        .selectAll()
+        .where('id', '=', id)
+        .$narrowType<Pick<Notification, 'kind'>>(),
     );
     if (!notification) return undefined;
 
     const channels = await loadRead(db, userId, channelsOfUser);
-    if (channels.email || isFailure(notification.kind)) await emailOnce(context, userId, id);
+    const { email } = NOTIFICATION_KINDS[notification.kind];
+    const mayEmail = email !== 'never';
+    if (email === 'always' || (mayEmail && channels.email)) await emailOnce(context, userId, id);
     if (!channels.push) return undefined;
 
     const { title, body, link, createdAt } = wordAlert(notification, channels.numberStyle);
@@ -36,7 +43,7 @@ export const deliverNotification: Task<{ id: string }> = {
       const dueAt = after(clock.now(), RECEIPT_DELAY_MS);
       const payload = { id, pushes, dueAt: dueAt.toISOString() };
       await commitWrite(db, schedule(checkPushReceipts, userId, payload, dueAt));
-    } else {
+    } else if (mayEmail) {
       await emailOnce(context, userId, id);
     }
     return undefined;

@@ -1,4 +1,6 @@
+import { EVERY_KIND, NOTIFICATION_KINDS } from '@mca/core/contract/notification-kinds';
 import { wordAlert } from '@mca/core/messages';
+
 import type { Context } from '../../context';
 import { DAY_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
@@ -6,15 +8,9 @@ import { loadRead, query } from '../../platform/db';
 import type { Letter } from '../mail/layout';
 import { queueMail } from '../mail/send-mail';
 import { channelsOfUser } from './channels';
-import { isFailure, type Notification } from './notification';
+import type { Notification } from './notification';
 
-const ACTIONS: Record<Notification['kind'], string> = {
-  low_balance: 'Open your card',
-  large_txn: 'See the transaction',
-  rate: 'See the rate',
-  share_failed: 'See what you shared',
-  deposit_reversed: 'See the deposit',
-};
+const EMAILED_KINDS = EVERY_KIND.filter((kind) => NOTIFICATION_KINDS[kind].email !== 'never');
 
 /** Once, whether email was chosen, is standing in for push, or both. */
 export function emailOnce(context: Context, userId: string, id: string): Promise<void> {
@@ -25,6 +21,7 @@ export function emailOnce(context: Context, userId: string, id: string): Promise
     .from('users')
     .set({ emailedAt: now })
     .where((eb) => eb.and({ userId, 'users.id': userId, 'notifications.id': id, emailedAt: null }))
+    .where('kind', 'in', EMAILED_KINDS)
     // In live mode an unverified address may be a stranger's.
     .$if(config.MODE === 'live', (all) => all.where('emailVerifiedAt', 'is not', null))
     .returningAll('notifications')
@@ -39,14 +36,19 @@ export function emailOnce(context: Context, userId: string, id: string): Promise
   });
 }
 
-function letterOf({ kind, title, body, link }: Notification, { PUBLIC_URL }: Config): Letter {
+function letterOf({ kind, title, body, link, cure }: Notification, { PUBLIC_URL }: Config): Letter {
+  const { opens, email } = NOTIFICATION_KINDS[kind];
+  const button = cure ?? { label: opens, link };
   return {
     subject: title,
     heading: title,
     paragraphs: [body],
-    action: PUBLIC_URL ? { label: ACTIONS[kind], url: new URL(link, PUBLIC_URL).href } : undefined,
-    footnote: isFailure(kind)
-      ? undefined
-      : 'You set up this alert. To change it, open Profile and then Alerts in the app.',
+    action: PUBLIC_URL
+      ? { label: button.label, url: new URL(button.link, PUBLIC_URL).href }
+      : undefined,
+    footnote:
+      email === 'always'
+        ? undefined
+        : 'To choose what you hear about, and how, open Profile and then Alerts in the app.',
   };
 }

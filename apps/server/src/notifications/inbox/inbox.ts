@@ -20,6 +20,7 @@ const NEWEST_FIRST = selectOwn('notifications')
     'titleMessage',
     'bodyMessage',
     'link',
+    'cure',
     'createdAt',
     'readAt',
   ])

@@ -1,5 +1,6 @@
-import { type Message } from '@mca/core/messages';
 import type { Schemas } from '@mca/core/api';
+import type { Cure, Message } from '@mca/core/messages';
+import type { Money } from '@mca/core/money';
 
 import type { Decoded } from '../../platform/http/handler';
 
@@ -9,11 +10,9 @@ export type Notification = Decoded<Schemas['Notification']>;
 export interface Alert extends Pick<Notification, 'kind' | 'link'> {
   readonly title: Message | string;
   readonly body: Message | string;
+  readonly cure?: Cure;
   /** Of a user's alerts with the same key, only the first is kept and sent. */
   readonly onceKey?: string;
-}
-
-/** Nobody sets these up, and they are emailed whatever channels the user chose. */
-export function isFailure(kind: string): boolean {
-  return kind === 'deposit_reversed' || kind === 'share_failed';
+  /** The alert is dropped if one with the same link has told of this much, or more. */
+  readonly tellsOf?: Money;
 }

@@ -5,7 +5,7 @@ import { join } from 'node:path';
 import { word, wordAlert } from '@mca/core/messages';
 import { afterAll, expect, it } from 'vitest';
 
-import { alertAbove, emailsTo, inboxOf, spend } from '../../../test/alerts';
+import { alertAbove, emailsTo, alertsOf, spend } from '../../../test/alerts';
 import { EXPO_ACCESS_TOKEN, newPushToken, startExpoPush } from '../../../test/expo-push';
 import { useServer } from '../../../test/use-server';
 import { MINUTE_MS } from '../../platform/clock';
@@ -47,7 +47,7 @@ it("writes a rate and yen in the user's style in push and email, and keeps the A
   expect((await emailsTo(server, user)).slice(-2).map(({ text }) => text)).toEqual(
     bodies.map((body) => expect.stringContaining(body)),
   );
-  const inbox = (await inboxOf(user)).reverse();
+  const inbox = (await alertsOf(user)).reverse();
   expect(inbox.map((alert) => wordAlert(alert, GERMAN).body)).toEqual(bodies);
   expect(inbox[0].body).toBe('¥239,500 is above your ¥1,000 alert.');
 });

@@ -88,5 +88,6 @@ it.each([
       body: expect.stringContaining(`It was for frend@example.test. ${reason}`),
       link: `/transaction/${id}`,
     },
+    { kind: 'money_in' },
   ]);
 });

@@ -32,12 +32,12 @@ async function suspendOrReinstate(
   suspended: boolean,
 ): Promise<AuditedReport> {
   const [column, value] = userKey(given);
-  const { db, clock } = await open();
+  const context = await open();
   const users = query.selectFrom('users').select('id').where('deletedAt', 'is', null);
-  const user = await db.row(users.where(column, '=', value));
+  const user = await context.db.row(users.where(column, '=', value));
   if (!user) throw new Error(`There is no account for ${given}`);
 
-  const changed = await setSuspended(db, user.id, suspended ? clock.now() : null);
+  const changed = await setSuspended(context, user.id, suspended);
   const record = { userId: user.id, changed };
   const state = `${changed ? 'is now' : 'was already'} ${suspended ? 'suspended' : 'active'}`;
   return { record, text: `Account ${user.id} ${state}.` };

@@ -44,7 +44,9 @@ it('makes two months of history, with a trip, a refund, a hold and alerts', asyn
   expect((await user.read('/v1/payees')).items).toHaveLength(3);
   expect((await user.read('/v1/tags')).items).toMatchObject([{ tag: '#japan' }]);
   const alerts = (await user.read('/v1/notifications')).items;
-  expect(new Set(alerts.map(({ kind }) => kind))).toEqual(new Set(['low_balance', 'large_txn']));
+  expect(new Set(alerts.map(({ kind }) => kind))).toEqual(
+    new Set(['low_balance', 'large_txn', 'money_in', 'payment_paid', 'card_spend', 'card_refund']),
+  );
 });
 
 it("keeps its dates and its books beside the server's own worker", async () => {

@@ -1,5 +1,5 @@
 // The bank has taken the money already, so what the wallet can't give back becomes a debt.
-import { type Message, message } from '@mca/core/messages';
+import { message } from '@mca/core/messages';
 import type { Deposit, Payment } from '@mca/core/transactions';
 import { min, type Money } from '@mca/core/money';
 
@@ -15,7 +15,7 @@ import {
   type Transfer,
   transfer,
 } from '../../ledger';
-import { raise } from '../../notifications';
+import { tellHolder } from '../../notifications';
 
 export function reversedDeposit(books: Books, deposit: Transaction<Deposit>): Decision {
   const { id, paid, feeMinor } = deposit;
@@ -30,7 +30,12 @@ export function reversedDeposit(books: Books, deposit: Transaction<Deposit>): De
       ...borrowing,
       transfer(payer, 'trust', paid.currency, paid.amountMinor),
     ],
-    writes: alert(books, id, title, body),
+    writes: tellHolder(books, {
+      kind: 'deposit_reversed',
+      title,
+      body,
+      link: `/transaction/${id}`,
+    }),
   };
 }
 
@@ -46,7 +51,12 @@ export function reversedReturn(
   return {
     transaction: revised(books, payment, { status: 'completed', statusReason: null }),
     transfers: [...borrowing, ...exchange(payer, credited, 'trust', returned)],
-    writes: alert(books, payment.id, title, body),
+    writes: tellHolder(books, {
+      kind: 'return_reversed',
+      title,
+      body,
+      link: `/transaction/${payment.id}`,
+    }),
   };
 }
 
@@ -63,16 +73,4 @@ function takingBack(books: Books, { currency, amountMinor }: Money): TakingBack 
   const payer = findWallet(books, currency) ? 'wallet' : 'debt';
   const borrowing = payer === 'wallet' ? [transfer('debt', 'wallet', currency, shortMinor)] : [];
   return { payer, borrowing, owedMinor };
-}
-
-function alert(
-  { holder, now }: Books,
-  id: string,
-  title: Message,
-  body: Message,
-): Decision['writes'] {
-  const link = `/transaction/${id}`;
-  return holder.deletedAt
-    ? []
-    : raise(holder.id, { kind: 'deposit_reversed', title, body, link }, now);
 }

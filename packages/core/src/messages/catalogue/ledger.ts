@@ -28,7 +28,7 @@ export const ledger = {
   card_negative: (owed: Amount, say) =>
     `Your card is ${say.amount(owed)} below zero. Top it up to spend or send money again`,
   in_debt: (owed: Amount, say) =>
-    `You owe ${say.amount(owed)} for a reversed deposit. Deposit or convert that much into ${owed.currency} to spend or send money again`,
+    `You owe ${say.amount(owed)} that the bank took back. Deposit or convert that much into ${owed.currency} to spend or send money again`,
   account_blocked: 'Your account is blocked',
   account_frozen: { status: 403, text: 'This account is frozen. Reset your password to reopen it' },
 } satisfies Catalogue;

@@ -1,6 +1,7 @@
 // Sentences that refuse nothing: alerts, the reasons for a status, and obstacles to closing.
 import type { Currency } from '../../money';
 import type { Amount, Amounts, Catalogue, Say } from '../entry';
+import { news } from './news';
 
 /** Each type's title, and the word before its counterparty. */
 const LARGE = {
@@ -24,17 +25,24 @@ function afterReversal({ currency, owedMinor }: Amounts<'owedMinor'>, say: Say):
 }
 
 export const NOTICES = {
+  ...news,
   'low_balance.title': (balance: Amount, say) => `Low card balance: ${say.amount(balance)}`,
   'low_balance.body': (threshold: Amount, say) =>
     `Your card has fallen below ${say.amount(threshold)}. Top it up to keep spending.`,
   'large_txn.title': (large: Large, say) => `${LARGE[large.type][0]}: ${say.amount(large)}`,
   'large_txn.body'(
-    large: Large & { counterparty: string | null; threshold: Amount; otherSide?: Amount },
+    large: Large & {
+      counterparty: string | null;
+      threshold: Amount;
+      otherSide?: Amount;
+      worth?: Amount;
+    },
     say,
   ) {
-    const { type, counterparty, threshold, otherSide } = large;
+    const { type, counterparty, threshold, otherSide, worth } = large;
     const what = say.amount(large) + (counterparty ? ` ${LARGE[type][1]} ${counterparty}` : '');
     const above = `above your ${say.amount(threshold)} alert`;
+    if (worth) return `${what} is about ${say.amount(worth)}, ${above}.`;
     if (!otherSide || threshold.currency === large.currency) return `${what} is ${above}.`;
     // A purchase's other side is only the part that the card's main currency paid.
     const other = say.amount(otherSide);
@@ -60,7 +68,7 @@ export const NOTICES = {
   payment_returned: ({ reason, back }: { reason: string | null; back: Amount }, say) =>
     `The payee's bank returned this payment${reason === null ? '' : ` (${reason})`}. You got back ${say.amount(back)}`,
 
-  'obstacle.debt': (owed: Amount, say) => `You owe ${say.amount(owed)} for a reversed deposit`,
+  'obstacle.debt': (owed: Amount, say) => `You owe ${say.amount(owed)} that the bank took back`,
   'obstacle.card_owes': (owed: Amount, say) => `Your card owes ${say.amount(owed)}`,
   'obstacle.wallet': (held: Amount, say) =>
     `Your ${held.currency} wallet holds ${say.amount(held)}`,

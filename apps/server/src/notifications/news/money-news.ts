@@ -1,0 +1,78 @@
+// What a change to a transaction tells its holder. Moves between their own balances tell nothing.
+import { type Message, message, word } from '@mca/core/messages';
+import { beforeFee, type CardPurchase, counterpartyOf } from '@mca/core/transactions';
+
+import { balanceOf, type Posting } from '../../ledger';
+import type { Alert } from '../inbox/notification';
+
+type News = [kind: Alert['kind'], title: Message, body: Message];
+
+const CANCELLED = 'You cancelled this deposit';
+
+export function moneyNews(posting: Posting): Alert | undefined {
+  const news = newsOf(posting);
+  if (!news) return undefined;
+  const [kind, title, body] = news;
+  return { kind, title, body, link: `/transaction/${posting.transaction.id}` };
+}
+
+function newsOf({ books, previous, transaction }: Posting): News | undefined {
+  if (transaction.type === 'card_spend') {
+    return purchaseNews(transaction, previous?.type === 'card_spend' ? previous : undefined);
+  }
+  const { type, status, paid, received, feeMinor, statusReason: reason = null } = transaction;
+  if (status === previous?.status) return undefined;
+  const who = counterpartyOf(transaction);
+
+  switch (`${type} ${status}` as const) {
+    case 'deposit completed': {
+      const fee = { currency: paid.currency, amountMinor: feeMinor };
+      const repaysDebt = balanceOf(books.accounts, 'debt', paid.currency) < 0n;
+      const body = message('money_in.body', { fee, repaysDebt });
+      return ['money_in', message('money_in.title', { ...received, who }), body];
+    }
+    case 'deposit failed': {
+      if (reason && word(reason) === CANCELLED) return undefined;
+      const body = message('deposit_failed.body', { reason });
+      return ['deposit_failed', message('deposit_failed.title', paid), body];
+    }
+    case 'payment completed': {
+      // Otherwise the bank has taken back its return, which is told with what that leaves owing.
+      if (previous?.status === 'reversed') return undefined;
+      const title = message('payment_paid.title', { ...received, who });
+      return ['payment_paid', title, message('payment_paid.body', paid)];
+    }
+    case 'payment failed': {
+      const title = message('payment_failed.title', { ...beforeFee(transaction), who });
+      return ['payment_failed', title, message('payment_failed.body', { ...paid, reason })];
+    }
+    case 'payment reversed': {
+      const title = message('payment_returned.title', { ...received, who });
+      return ['payment_returned', title, message('payment_returned.body', { reason })];
+    }
+    case 'card_refund completed': {
+      const title = message('card_refund.title', { ...paid, who });
+      return ['card_refund', title, message('card_refund.body', received)];
+    }
+    default:
+      return undefined;
+  }
+}
+
+/** A purchase is told when it first takes money, and again if it is charged for more. */
+function purchaseNews(purchase: CardPurchase, before: CardPurchase | undefined): News | undefined {
+  if (!takesMoney(purchase)) return undefined;
+  const { received, merchant, exchanged, status } = purchase;
+  const title = (): Message => message('card_spend.title', { ...received, who: merchant.name });
+  if (!before || !takesMoney(before)) {
+    return ['card_spend', title(), message('card_spend.body', { cost: exchanged?.cost })];
+  }
+  const { currency, amountMinor } = before.received;
+  const isMore = received.currency === currency && received.amountMinor > amountMinor;
+  if (status !== 'completed' || !isMore) return undefined;
+  return ['card_spend', title(), message('card_spend.charged_more', before.received)];
+}
+
+export function takesMoney({ status }: CardPurchase): boolean {
+  return status === 'pending' || status === 'completed';
+}

@@ -1,0 +1,260 @@
+import { randomUUID } from 'node:crypto';
+
+import { sql } from 'kysely';
+import { afterAll, expect, it, vi } from 'vitest';
+
+import { alertAbove, emailsTo, inboxOf, spend } from '../../../test/alerts';
+import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
+import { PAYEES, type User } from '../../../test/client';
+import { EXPO_ACCESS_TOKEN, newPushToken, startExpoPush } from '../../../test/expo-push';
+import { switchToBankFiles } from '../../../test/file-bank';
+import { operatorOf } from '../../../test/operator';
+import { useServer } from '../../../test/use-server';
+import { MINUTE_MS } from '../../platform/clock';
+
+const expo = await startExpoPush();
+const SETTINGS = {
+  EXPO_PUSH_URL: expo.url,
+  EXPO_ACCESS_TOKEN,
+  CARD_WEBHOOK_SECRET,
+  PUBLIC_URL: 'https://bank.test',
+};
+const server = await useServer(SETTINGS);
+const { ops } = operatorOf(server);
+afterAll(() => expo.close());
+
+/** Has a phone, £900 in a wallet and £100 on the card. `heard` is all that came after that. */
+async function customer(on = server, funded?: User) {
+  const user = funded ?? (await on.signUp({ funds: { GBP: 100_000 } }));
+  await user.toCard('GBP', 10_000);
+  const payee = await user.addPayee(PAYEES.GBP);
+  const token = newPushToken();
+  await user.ok('PUT', '/v1/push-token', { token });
+  await on.advance();
+  const everything = async () => ({
+    inbox: (await inboxOf(user)).reverse(),
+    pushes: expo.sentTo(token),
+    emails: await emailsTo(on, user),
+  });
+  const before = await everything();
+  async function heard() {
+    await on.settle();
+    const { inbox, pushes, emails } = await everything();
+    return {
+      inbox: inbox.slice(before.inbox.length),
+      pushes: pushes.slice(before.pushes.length),
+      emails: emails.slice(before.emails.length),
+    };
+  }
+  return { ...user, payee, heard };
+}
+
+/** Sends each event twice, as a processor may. */
+async function cardEvents(user, ...events: [string, number][]) {
+  const purchase = await purchaseOf(server, user, 'GBP');
+  for (const [type, amountMinor] of events) {
+    const eventId = randomUUID();
+    await purchase.send(type, amountMinor, eventId);
+    await purchase.send(type, amountMinor, eventId);
+  }
+  return purchase.id;
+}
+
+const idOf = async (reply) => (await reply).body.id;
+
+const CAUSES = [
+  {
+    kind: 'money_in',
+    cause: (user) => idOf(user.deposit('GBP', 5000)),
+    title: 'You received £49.50',
+    body: 'It is in your GBP balance, after a £0.50 fee.',
+    optional: true,
+  },
+  {
+    kind: 'deposit_failed',
+    cause: (user) => idOf(user.deposit('GBP', 66_600)),
+    title: 'Your deposit of £666.00 failed',
+    body: expect.stringMatching(/\w\. Nothing was added, and there is no fee\.$/),
+  },
+  {
+    kind: 'payment_paid',
+    cause: (user) => idOf(user.pay(user.payee.id, 'GBP', 2000)),
+    title: 'You paid £20.00 to Sam Reed',
+    body: 'The bank has made the payment. It cost £21.00 in all.',
+    optional: true,
+  },
+  {
+    kind: 'payment_failed',
+    cause: (user) => idOf(user.pay(user.payee.id, 'GBP', 66_600)),
+    title: 'Your payment of £666.00 to Sam Reed failed',
+    body: expect.stringMatching(/\w\. All £667\.00 is back in your GBP balance\.$/),
+  },
+  {
+    kind: 'card_spend',
+    cause: (user) =>
+      cardEvents(user, ['authorization', 4000], ['increase', 5000], ['capture', 5000]),
+    title: '£40.00 at さくら旅館',
+    body: 'Paid by card.',
+    optional: true,
+    emailed: false,
+  },
+  {
+    kind: 'card_declined',
+    cause: (user) => cardEvents(user, ['authorization', 10_001]),
+    title: 'Declined: £100.01 at さくら旅館',
+    body: 'Not enough GBP: this needs £100.01 and the card has £100.00.',
+    cure: { label: 'Top up card', link: '/card-transfer?direction=to_card&currency=GBP' },
+  },
+  {
+    kind: 'card_refund',
+    cause: (user) => cardEvents(user, ['refund', 700]),
+    title: 'Refund of £7.00 from さくら旅館',
+    body: 'You got back £7.00.',
+    optional: true,
+  },
+  {
+    kind: 'account_suspended',
+    async cause(user) {
+      await ops('suspend', user.email);
+      await ops('suspend', user.email);
+    },
+    title: 'Your account is suspended',
+    body: expect.stringContaining('Contact support'),
+  },
+];
+
+async function expectToldOnce(user, id, { kind, title, body, cure = null, emailed = true }) {
+  const link = id ? `/transaction/${id}` : '/';
+  const { inbox, pushes, emails } = await user.heard();
+  expect(inbox).toMatchObject([{ kind, title, body, link, cure }]);
+  expect(pushes).toMatchObject([{ title, body, data: { link } }]);
+  const text = expect.stringContaining(`https://bank.test${cure?.link ?? link}`);
+  expect(emails).toMatchObject(emailed ? [{ subject: title, text }] : []);
+}
+
+it.each(CAUSES)('tells of $kind once in each channel', async (expected) => {
+  const user = await customer();
+  await expectToldOnce(user, await expected.cause(user), expected);
+});
+
+it.each(CAUSES)('tells of $kind once when delivery dies half way', async (expected) => {
+  const user = await customer();
+  const report = vi.spyOn(server.context.monitor, 'report').mockImplementation(() => undefined);
+  const send = vi.spyOn(server.context.push, 'send').mockRejectedValueOnce(new Error('Died'));
+  const id = await expected.cause(user);
+  expect((await user.heard()).pushes).toEqual([]);
+
+  await server.advance(MINUTE_MS / 2);
+  await expectToldOnce(user, id, expected);
+  for (const spy of [report, send]) spy.mockRestore();
+});
+
+it.each(CAUSES)('commits $kind with its cause, or neither', async (expected) => {
+  const user = await customer();
+  const report = vi.spyOn(server.context.monitor, 'report').mockImplementation(() => undefined);
+  const check = sql.raw(`CHECK (user_id <> '${user.id}') NOT VALID`);
+  await server.db.run(sql`ALTER TABLE notifications ADD CONSTRAINT crash ${check}`);
+  const history = await user.read('/v1/transactions');
+  await expected.cause(user).catch(() => undefined);
+  await server.settle();
+
+  const { items } = await user.read('/v1/transactions');
+  const finished = items.filter(
+    ({ status, type }) => status !== 'pending' || type === 'card_spend',
+  );
+  expect(finished).toEqual(history.items);
+  expect(await user.read('/v1/profile')).toMatchObject({ standing: 'active' });
+
+  await server.db.run(sql`ALTER TABLE notifications DROP CONSTRAINT crash`);
+  // The bank is asked again by itself. A processor or an operator has to repeat what failed.
+  const waiting = items.find(({ status }) => status === 'pending');
+  const id = waiting?.id ?? (await expected.cause(user));
+  await server.advance(MINUTE_MS);
+  await expectToldOnce(user, id, expected);
+  report.mockRestore();
+});
+
+it.each(CAUSES)('lets $kind be switched off only if it is optional', async (expected) => {
+  const { kind, cause, optional } = expected;
+  const user = await customer();
+  const { status } = await user.send('PATCH', '/v1/alert-channels', { kinds: { [kind]: false } });
+  await cause(user);
+  const { inbox, pushes } = await user.heard();
+  expect([status, inbox.length, pushes.length]).toEqual(optional ? [200, 0, 0] : [400, 1, 1]);
+});
+
+it('keeps every switch when several change at once', async () => {
+  const user = await server.signUp();
+  const changes = [{ money_in: false }, { card_spend: false }, { card_refund: true }];
+  await Promise.all(changes.map((kinds) => user.ok('PATCH', '/v1/alert-channels', { kinds })));
+  const { kinds } = await user.ok('PATCH', '/v1/alert-channels', { push: false });
+  expect(kinds).toEqual(Object.assign({}, ...changes));
+});
+
+it('tells of a returned payment, and of the bank taking the return back', async () => {
+  const own = await useServer(SETTINGS);
+  const { exportPayments, statement, ...bank } = switchToBankFiles(own);
+  const user = await customer(own, await bank.customer({ GBP: '1000.50' }));
+  const id = await idOf(user.pay(user.payee.id, 'GBP', 2000, { reference: 'A' }));
+  const endToEndId = (await exportPayments()).payments.A;
+  await statement('GBP', { amount: '-20.00', endToEndId });
+  await statement('GBP', { amount: '20.00', endToEndId, returnCode: 'AC04' });
+  await statement('GBP', { amount: '-20.00', endToEndId, reversal: true });
+
+  const { inbox, pushes, emails } = await user.heard();
+  const link = `/transaction/${id}`;
+  expect(inbox).toMatchObject([
+    { kind: 'payment_paid', link },
+    { kind: 'payment_returned', link, body: expect.stringContaining('You got back £20.00.') },
+    { kind: 'return_reversed', link },
+  ]);
+  const titles = inbox.map(({ title }) => title).sort();
+  expect(pushes.map(({ title }) => title).sort()).toEqual(titles);
+  expect(emails.map(({ subject }) => subject).sort()).toEqual(titles);
+  expect(emails.map(({ text }) => text).join()).not.toMatch(/deposit/i);
+});
+
+it('never emails an ordinary purchase, even with no phone to push to', async () => {
+  const user = await customer();
+  await user.ok('DELETE', '/v1/push-token');
+  await spend(user, 'GBP', 500);
+  expect(await user.heard()).toMatchObject({ inbox: [{ kind: 'card_spend' }], emails: [] });
+});
+
+it('sends only the alert for a large purchase', async () => {
+  const user = await customer();
+  await alertAbove(user, 'GBP', 5000);
+  const { id } = await spend(user, 'GBP', 6000);
+  const title = 'Large card purchase: £60.00';
+  await expectToldOnce(user, id, { kind: 'large_txn', title, body: expect.any(String) });
+});
+
+it('tells of a declined increase, and of a charge above its hold', async () => {
+  const user = await customer();
+  await cardEvents(user, ['authorization', 4000], ['increase', 20_000], ['capture', 4500]);
+  expect((await user.heard()).inbox).toMatchObject([
+    { title: '£40.00 at さくら旅館' },
+    { title: 'Declined: £200.00 at さくら旅館', cure: { label: 'Top up card' } },
+    {
+      title: '£45.00 at さくら旅館',
+      body: 'The merchant has charged more than the earlier £40.00.',
+    },
+  ]);
+});
+
+it('is silent about what the holder did themselves', async () => {
+  const user = await customer();
+  await user.convert('GBP', 'EUR', 1000);
+  await user.fromCard('GBP', 1000);
+  await user.ok('POST', `/v1/deposits/${await idOf(user.deposit('GBP', 1000))}/cancel`);
+  expect(await user.heard()).toEqual({ inbox: [], pushes: [], emails: [] });
+});
+
+it('gives the standing in the profile, and tells when a suspension ends', async () => {
+  const user = await customer();
+  await ops('suspend', user.email);
+  expect(await user.read('/v1/profile')).toMatchObject({ standing: 'suspended' });
+  await ops('reinstate', user.email);
+  expect(await user.read('/v1/profile')).toMatchObject({ standing: 'active' });
+  expect((await user.heard()).inbox.at(-1)).toMatchObject({ kind: 'account_reinstated' });
+});

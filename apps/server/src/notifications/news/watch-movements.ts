@@ -1,0 +1,20 @@
+import type { Observer } from '../../ledger';
+import { largeTransaction, lowBalances } from '../alerts/crossings';
+import { type Watch, watchOfUser } from '../alerts/thresholds';
+import { tellHolder } from '../inbox/raise';
+import { moneyNews } from './money-news';
+
+/** Notifications commit with the movement that caused them, so none is ever missed. */
+export const watchMovements: Observer<{ watch: Watch | undefined }> = {
+  reads: { watch: watchOfUser },
+  observe(posting, { watch }) {
+    const large = watch && largeTransaction(posting, watch);
+    const low = watch ? lowBalances(posting, watch) : [];
+    // A large purchase sends that alert alone.
+    const news =
+      large && posting.transaction.type === 'card_spend' ? undefined : moneyNews(posting);
+    return [news, large, ...low].flatMap((alert) =>
+      alert ? tellHolder(posting.books, alert) : [],
+    );
+  },
+};
