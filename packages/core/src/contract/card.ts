@@ -2,7 +2,7 @@ import Joi from 'joi';
 
 import { MAX_LISTED_HOLDS } from '../limits';
 import { cardControls } from './card-controls';
-import { cardEvent } from './card-event';
+import { cardAnswer, cardEvent } from './card-event';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, instant, named, object, oneOf, signedMinor } from './fields';
 import { expectedFee } from './terms';
@@ -101,6 +101,6 @@ export const card = {
     public: true,
     signed: true,
     body: cardEvent,
-    reply: object({ approved: Joi.boolean(), reason: Joi.string().allow(null) }),
+    reply: cardAnswer,
   },
 } satisfies Endpoints;

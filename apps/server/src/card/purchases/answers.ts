@@ -35,6 +35,8 @@ export interface Outcome {
   readonly declineReason: string | null;
   /** The reason as data. A repeat has only the English that was stored. */
   readonly declineMessage?: Message | null;
+  /** The total held, when that is only part of what was asked for. */
+  readonly approvedMinor?: bigint;
 }
 
 const ANSWER = ['eventHash', 'declineReason', 'receivedAt'] as const;

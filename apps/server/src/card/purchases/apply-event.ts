@@ -53,6 +53,9 @@ async function movementFor(
     const reason = 'The merchant released this hold';
     return onPurchase(subject, { apply: (purchase) => release(purchase, reason) });
   }
+  if (!isQuestion(event) && type !== 'capture' && type !== 'refund') {
+    throw Refusal.plain('invalid_request', `A ${type} can't be booked`, { status: 400 });
+  }
   if (!isCurrency(data.currency)) {
     if (isQuestion(event)) throw currencyUnsupported(data.currency);
     return keepWaiting(card.userId, event);
