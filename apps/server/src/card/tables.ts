@@ -22,6 +22,16 @@ export const tables: Tables = {
     onDeletion: { keep: 'Late captures and refunds find their account by it' },
     download: { as: 'replacedCards', columns: ['id', 'replacedAt'], order: ['id'] },
   },
+  cardDeliveries: {
+    onDeletion: 'delete',
+    download: {
+      as: 'cardDeliveries',
+      columns: ['cardId', 'line', 'town', 'postcode', 'country'],
+      order: ['cardId'],
+    },
+  },
+  issuerCardholders: { onDeletion: { keep: "An id, by which the issuer's cards are cancelled" } },
+  issuerCatchUp: 'no_user_id',
   cardHolds: { onDeletion: { keep: 'Amounts, which a late capture adds to' } },
   cardEvents: { onDeletion: { keep: 'Answers without the event, so that a repeat moves nothing' } },
   lateCardDeclines: { onDeletion: { keep: 'Answers without the event, as in cardEvents' } },
