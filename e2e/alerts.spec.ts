@@ -1,7 +1,7 @@
 import AxeBuilder from '@axe-core/playwright';
 import { sql } from 'kysely';
 
-import { alertAbove, alertBelow, emailsTo, inboxOf, spend } from '../apps/server/test/alerts';
+import { alertAbove, alertBelow, alertsOf, emailsTo, spend } from '../apps/server/test/alerts';
 import { expect, test } from './fixtures';
 import { openTab, press, shown, typeInto } from './steps';
 
@@ -23,21 +23,25 @@ test('@acceptance 8: a £6 spend that takes £15 below £10 brings one alert', a
   await openTab(page, 'Home');
 
   await spend(user, 'GBP', 600);
-  await expect(page.getByRole('alert')).toContainText('Low card balance: £9.00');
-  await expect(shown(page, 'Corner Cafe')).toBeVisible();
-  await press(page, 'Dismiss alert');
+  await expect(page.getByRole('alert')).toHaveText([
+    /^Low card balance: £9.00/,
+    /^£6.00 at Corner Cafe/,
+  ]);
+  await page.clock.fastForward(10_000);
 
   await spend(user, 'GBP', 100);
   await expect(shown(page, '£8.00')).toBeVisible();
-  await press(page, 'Inbox, 1 unread');
+  await expect(page.getByRole('alert')).toHaveText([/^£1.00 at Corner Cafe/]);
+  await page.clock.fastForward(10_000);
+  await press(page, 'Inbox, 4 unread');
   await press(page, /^Unread. Low card balance/);
   await expect(heading(page, 'Card')).toBeVisible();
   await openTab(page, 'Home');
-  await expect(page.getByRole('button', { name: 'Inbox', exact: true })).toBeVisible();
+  await expect(page.getByRole('button', { name: 'Inbox, 3 unread' })).toBeVisible();
 
   await server.advance();
   const emails = await emailsTo(server, user);
-  expect(await inboxOf(user)).toMatchObject([{ kind: 'low_balance' }]);
+  expect(await alertsOf(user)).toMatchObject([{ kind: 'low_balance' }]);
   expect(emails.filter(({ subject }) => subject.startsWith('Low card'))).toHaveLength(1);
 });
 
@@ -81,6 +85,7 @@ test('alert settings are kept', async ({ page, user }) => {
 });
 
 test('the inbox fills while it is open, and can be marked read', async ({ page, user }) => {
+  await user.ok('PATCH', '/v1/alert-channels', { kinds: { money_in: false } });
   await user.fund('GBP', 30_000);
   await user.toCard('GBP', 30_000);
   await alertAbove(user, 'GBP', 10_000);
@@ -93,6 +98,16 @@ test('the inbox fills while it is open, and can be marked read', async ({ page, 
   await expect(unread).toHaveCount(2);
   await press(page, 'Mark all as read');
   await expect(unread).toHaveCount(0);
+});
+
+test('a rate alert that fires says so on the open screen', async ({ page, user, server }) => {
+  const target = { from: 'GBP', to: 'EUR', direction: 'above', targetRate: '1.16' };
+  await user.ok('POST', '/v1/rate-alerts', target);
+  await server.db.run(sql`UPDATE rate_alerts SET reached = false`);
+  await user.open('/rate/GBPEUR');
+  await expect(shown(page, 'Not reached yet')).toBeVisible();
+  await server.advance();
+  await expect(shown(page, /^Last alert/)).toBeVisible();
 });
 
 test('a rate alert arrives with the poll, and opens its pair', async ({

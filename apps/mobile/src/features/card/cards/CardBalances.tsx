@@ -1,3 +1,4 @@
+import { topUpCard } from '@mca/core/messages';
 import { CURRENCY_FACTS } from '@mca/core/money';
 import type { ReactNode } from 'react';
 
@@ -38,15 +39,13 @@ export function CardBalances({ card }: { card: Card }): ReactNode {
 
 /** Shows nothing unless a merchant has charged more than the card had. */
 export function NegativeBalanceNotice({ card }: { card: Card }): ReactNode {
-  const owedMinor = -BigInt(card.balanceMinor);
-  if (owedMinor <= 0n) return null;
-  const owed = moneyText(owedMinor, card.currency);
-  const topUp = `/card-transfer?direction=to_card&currency=${card.currency}`;
-  return (
+  const short = card.balances.filter(({ balanceMinor }) => BigInt(balanceMinor) < 0n);
+  return short.map(({ currency, balanceMinor }) => (
     <Notice
+      key={currency}
       tone="negative"
-      message={`Your card is ${owed} below zero. Spending and payments are paused until you add that in ${card.currency}.`}
-      action={<Button kind="link" label="Top up" to={topUp} />}
+      message={`Your card is ${moneyText(-BigInt(balanceMinor), currency)} below zero. Spending and payments are paused until you add that in ${currency}.`}
+      action={<Button kind="link" label="Top up" to={topUpCard(currency).link} />}
     />
-  );
+  ));
 }

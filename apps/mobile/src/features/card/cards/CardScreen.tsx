@@ -21,9 +21,9 @@ import {
 } from '../../../ui';
 import { LowBalanceSetting } from '../../notifications/alerts';
 import { SandboxBadge, SandboxRow, useCardAvailable } from '../../operations/service';
-import { DebtNotices } from '../../wallets/balances';
 import { Holds, RecentCardActivity } from '../purchases';
-import { CardBalances, NegativeBalanceNotice } from './CardBalances';
+import { AccountNotices } from './AccountNotices';
+import { CardBalances } from './CardBalances';
 import { CardFace } from './CardFace';
 import { CardStatusBadge } from './CardStatusBadge';
 import { type Card, useCard } from './queries';
@@ -72,8 +72,7 @@ function AvailableCard(): ReactNode {
         {(card) => (
           <Panes>
             <>
-              <NegativeBalanceNotice card={card} />
-              <DebtNotices />
+              <AccountNotices />
               <FaceAndTransfers card={card} />
               <SafeModeSwitch card={card} />
               <CardBalances card={card} />
@@ -81,7 +80,7 @@ function AvailableCard(): ReactNode {
             <>
               <Holds />
               <RecentCardActivity />
-              <LowBalanceSetting currencies={card.balances.map(({ currency }) => currency)} />
+              <LowBalanceSetting balances={card.balances} />
               <Section title="Manage">
                 <ListRow
                   icon={CreditCard}

@@ -21,9 +21,8 @@ export function RateAlertRow({ alert, removable }: RateAlertRowProps): ReactNode
   const remove = useDeleteRateAlert(alert.id);
   const { direction, targetRate, reached, lastFiredAt } = alert;
   const title = `${pairText(alert)} ${direction} ${figureText(targetRate)}`;
-  const waiting = reached
-    ? `Already ${direction}. Waiting for it to cross again`
-    : 'Not reached yet';
+  const unreached = reached === null ? 'Waiting for a rate' : 'Not reached yet';
+  const waiting = reached ? `Already ${direction}. Waiting for it to cross again` : unreached;
   const deleteButton = (
     <IconButton
       icon={Trash}

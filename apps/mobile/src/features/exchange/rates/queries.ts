@@ -14,12 +14,13 @@ import {
   useList,
   useOnline,
 } from '../../../api';
+import { INBOX } from '../../notifications/activity';
 
 export type PairRates = Schemas['PairRates'];
 export type RateAlert = Schemas['RateAlert'];
 
 const WATCHLIST_KEY = ['rates', 'watchlist'];
-const RATE_ALERTS_KEY = ['rates', 'alerts'];
+const RATE_ALERTS_KEY = [INBOX, 'rate-alerts'];
 
 const POLL_MS = 15_000;
 

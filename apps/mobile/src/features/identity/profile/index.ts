@@ -1,2 +1,3 @@
-export { useProfile, useTimeZone, useUpdateProfile } from './queries';
+export { refreshProfile, useProfile, useTimeZone, useUpdateProfile } from './queries';
 export { SamplePasswordNotice } from './SamplePasswordNotice';
+export { StandingNotice } from './StandingNotice';

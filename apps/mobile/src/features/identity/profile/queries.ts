@@ -1,5 +1,6 @@
 import type { Schemas } from '@mca/core/api';
 import type { Currency } from '@mca/core/money';
+import type { QueryClient } from '@tanstack/react-query';
 
 import {
   type Action,
@@ -16,6 +17,10 @@ const PROFILE_KEY = ['profile'];
 
 export function useProfile(): Read<Schemas['Profile']> {
   return useRead(PROFILE_KEY, () => api.GET('/v1/profile'), { ...KEPT_OFFLINE, staleTime: 60_000 });
+}
+
+export function refreshProfile(cache: QueryClient): Promise<void> {
+  return cache.invalidateQueries({ queryKey: PROFILE_KEY });
 }
 
 /** The account's zone, in which days begin and end. Undefined, so the device's, until it loads. */

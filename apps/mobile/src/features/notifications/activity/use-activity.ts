@@ -2,6 +2,7 @@ import type { Schemas } from '@mca/core/api';
 import { type QueryClient, skipToken, useQuery } from '@tanstack/react-query';
 
 import { api, call, refreshMoney } from '../../../api';
+import { refreshProfile } from '../../identity/profile';
 
 type Activity = Schemas['Activity'];
 
@@ -25,6 +26,9 @@ export async function refreshActivity(cache: QueryClient): Promise<void> {
     now.unreadCount !== before.unreadCount;
 
   if (moneyChanged || inboxChanged) cache.setQueryData(ACTIVITY_KEY, now);
+  // A suspension, and its end, each come with a notification.
+  if (before && now.latestNotificationId !== before.latestNotificationId)
+    void refreshProfile(cache);
   if (moneyChanged) void refreshMoney(cache);
   if (inboxChanged) void cache.invalidateQueries({ queryKey: [INBOX] });
 }

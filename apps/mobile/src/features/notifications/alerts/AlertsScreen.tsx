@@ -7,6 +7,7 @@ import { useProfile } from '../../identity/profile';
 import { useCardAvailable } from '../../operations/service';
 import { useWallets } from '../../wallets/balances';
 import { ChannelRows } from './ChannelRows';
+import { KindRows } from './KindRows';
 import { useChannels } from './queries';
 import { ThresholdRows } from './ThresholdRows';
 
@@ -20,6 +21,7 @@ export function AlertsScreen(): ReactNode {
             <Section title="How you hear">
               <ChannelRows channels={chosen} />
             </Section>
+            <KindRows channels={chosen} />
             <LargeTransactions />
             <OtherAlerts />
           </>
@@ -38,6 +40,7 @@ function LargeTransactions(): ReactNode {
       <ThresholdRows
         anyCurrency
         kind="largeTransaction"
+        coveredBy={base}
         currencies={base ? [base, ...held] : held}
       />
     </Section>

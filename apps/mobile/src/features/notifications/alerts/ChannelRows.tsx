@@ -1,25 +1,26 @@
 import Mail from 'lucide-react-native/icons/mail';
 import Smartphone from 'lucide-react-native/icons/smartphone';
-import { type ComponentProps, type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 
-import { Button, ErrorNotice, Notice, SwitchRow } from '../../../ui';
+import { Button, Notice } from '../../../ui';
 import { useProfile } from '../../identity/profile';
+import { ChoiceSwitch } from './ChoiceSwitch';
 import { askForPush, registerDevice, usePushStatus } from './push-registration';
-import { type Channel, type Channels, useSaveChannel } from './queries';
+import type { Channels } from './queries';
 
 export function ChannelRows({ channels }: { channels: Channels }): ReactNode {
   const address = useProfile().data?.email;
   return (
     <>
-      <ChannelSwitch
-        channel="push"
+      <ChoiceSwitch
+        toChange={(push) => ({ push })}
         on={channels.push}
         icon={Smartphone}
         title="Push notifications"
         subtitle="By email if no phone can be reached"
       />
-      <ChannelSwitch
-        channel="email"
+      <ChoiceSwitch
+        toChange={(email) => ({ email })}
         on={channels.email}
         icon={Mail}
         title="Email"
@@ -27,36 +28,9 @@ export function ChannelRows({ channels }: { channels: Channels }): ReactNode {
         subtitle={address}
       />
       {channels.push && <PushNotice available={channels.pushAvailable} />}
-      {!channels.push && !channels.email && <Notice message="Alerts will go only to your inbox." />}
-    </>
-  );
-}
-
-interface ChannelSwitchProps extends Omit<ComponentProps<typeof SwitchRow>, 'value' | 'onChange'> {
-  channel: Channel;
-  on: boolean;
-}
-
-/** Moves at once, and goes back with an error if the server doesn't take it. */
-function ChannelSwitch({ channel, on, ...words }: ChannelSwitchProps): ReactNode {
-  const save = useSaveChannel(channel);
-  const [wanted, setWanted] = useState(on);
-
-  function change(value: boolean): void {
-    if (save.busy) return;
-    setWanted(value);
-    save.run(value);
-  }
-
-  return (
-    <>
-      <SwitchRow
-        {...words}
-
-        value={save.busy ? wanted : on}
-        onChange={change}
-      />
-      <ErrorNotice error={save.error} />
+      {!channels.push && !channels.email && (
+        <Notice message="Alerts will go only to your inbox. Failures and security notices are still emailed." />
+      )}
     </>
   );
 }

@@ -6,7 +6,7 @@ import { type Action, api, call, KEPT_OFFLINE, type Read, useAction, useRead } f
 type Thresholds = Schemas['AlertThresholds'];
 export type ThresholdKind = keyof Thresholds;
 export type Channels = Schemas['AlertChannels'];
-export type Channel = 'push' | 'email';
+export type Choices = Partial<Pick<Channels, 'push' | 'email' | 'kinds'>>;
 
 const THRESHOLDS_KEY = ['alert-thresholds'];
 const CHANNELS_KEY = ['alert-channels'];
@@ -37,10 +37,11 @@ export function useChannels(): Read<Channels> {
   return useRead(CHANNELS_KEY, () => api.GET('/v1/alert-channels'));
 }
 
-export function useSaveChannel(channel: Channel): Action<boolean> {
-  return useAction(async (on, cache) => {
-    const saved = await call(api.PATCH('/v1/alert-channels', { body: { [channel]: on } }));
-    // Only this channel, since the other's switch may have been answered in the meantime.
-    cache.setQueryData<Channels>(CHANNELS_KEY, (known) => ({ ...saved, ...known, [channel]: on }));
-  });
+export function useSaveChoices(): Action<Choices> {
+  return useAction(
+    async (body, cache) => {
+      cache.setQueryData(CHANNELS_KEY, await call(api.PATCH('/v1/alert-channels', { body })));
+    },
+    { queue: 'alert-channels' },
+  );
 }

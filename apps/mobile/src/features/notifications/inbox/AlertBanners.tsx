@@ -1,6 +1,6 @@
 import X from 'lucide-react-native/icons/x';
 import { type ReactNode, useEffect, useState } from 'react';
-import { Animated, Platform } from 'react-native';
+import { Animated, Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import {
@@ -14,7 +14,8 @@ import {
   useReducedMotion,
 } from '../../../ui';
 import { AlertSummary } from './AlertSummary';
-import { openAlert } from './open-alert';
+import { CureButton } from './CureButton';
+import { markRead, openAlert } from './open-alert';
 import type { Notification } from './queries';
 import { useNewAlerts } from './use-new-alerts';
 
@@ -43,7 +44,7 @@ interface BannerProps {
 
 function Banner({ alert, dismiss }: BannerProps): ReactNode {
   const styles = useStyles();
-  const { id, title, body } = alert;
+  const { id, title, body, cure } = alert;
   const [opacity] = useState(() => new Animated.Value(0));
   const drop = useReducedMotion() ? 0 : -SPACE.xl;
   const translateY = opacity.interpolate({ inputRange: [0, 1], outputRange: [drop, 0] });
@@ -56,6 +57,11 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
     return () => clearTimeout(timer);
   }, [id, dismiss, opacity]);
 
+  function leave(): void {
+    dismiss(id);
+    markRead(id);
+  }
+
   function open(): void {
     dismiss(id);
     openAlert(alert);
@@ -63,10 +69,17 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
 
   return (
     <Animated.View role="alert" style={[styles.banner, { opacity, transform: [{ translateY }] }]}>
-      <Touchable onPress={open} style={styles.words}>
-        <AlertSummary alert={alert} />
-      </Touchable>
-      <IconButton plain icon={X} label="Dismiss alert" onPress={() => dismiss(id)} />
+      <View style={styles.top}>
+        <Touchable onPress={open} style={styles.words}>
+          <AlertSummary alert={alert} />
+        </Touchable>
+        <IconButton plain icon={X} label="Dismiss alert" onPress={() => dismiss(id)} />
+      </View>
+      {cure && (
+        <View style={styles.cure}>
+          <CureButton cure={cure} onLeave={leave} />
+        </View>
+      )}
     </Animated.View>
   );
 }
@@ -82,13 +95,13 @@ const useStyles = themedStyles((colors) => ({
   banner: {
     width: '100%',
     maxWidth: 480,
-    flexDirection: 'row',
-    alignItems: 'center',
     borderRadius: RADIUS.tile,
     borderWidth: 1,
     borderColor: colors.divider,
     backgroundColor: colors.raised,
     boxShadow: '0 8px 24px #0B121833',
   },
+  top: { flexDirection: 'row', alignItems: 'center' },
+  cure: { paddingHorizontal: SPACE.md, paddingBottom: SPACE.md },
   words: { flex: 1, paddingVertical: SPACE.md, paddingLeft: SPACE.md },
 }));

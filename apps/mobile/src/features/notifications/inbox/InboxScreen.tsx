@@ -23,7 +23,8 @@ import {
 import { useTimeZone } from '../../identity/profile';
 import { useActivity } from '../activity';
 import { AlertSummary } from './AlertSummary';
-import { openAlert } from './open-alert';
+import { CureButton } from './CureButton';
+import { markRead, openAlert } from './open-alert';
 import { type Notification, useInbox, useMarkAllRead } from './queries';
 
 const openSettings = (): void => router.navigate('/alerts');
@@ -79,7 +80,7 @@ function NoAlerts(): ReactNode {
     <EmptyState
       icon={Bell}
       title="No alerts yet"
-      message="Hear when your card runs low, a large amount moves or a rate reaches your target."
+      message="Hear when money arrives, a payment is made, your card is used or a rate reaches your target."
       action={<Button label="Set up alerts" onPress={openSettings} />}
     />
   );
@@ -91,23 +92,31 @@ function InboxRow({ alert }: { alert: Notification }): ReactNode {
   const unread = alert.readAt === null;
   const when = momentText(alert.createdAt);
   return (
-    <Touchable
-      aria-label={`${unread ? 'Unread. ' : ''}${alert.title}. ${alert.body} ${when}`}
-      onPress={() => openAlert(alert)}
-      style={styles.row}
-    >
-      <AlertSummary
-        alert={alert}
-        when={when}
-        trailing={<View style={[styles.dot, unread && styles.unread]} />}
-      />
-    </Touchable>
+    <>
+      <Touchable
+        aria-label={`${unread ? 'Unread. ' : ''}${alert.title}. ${alert.body} ${when}`}
+        onPress={() => openAlert(alert)}
+        style={styles.row}
+      >
+        <AlertSummary
+          alert={alert}
+          when={when}
+          trailing={<View style={[styles.dot, unread && styles.unread]} />}
+        />
+      </Touchable>
+      {alert.cure && unread && (
+        <View style={styles.cure}>
+          <CureButton cure={alert.cure} onLeave={() => markRead(alert.id)} />
+        </View>
+      )}
+    </>
   );
 }
 
 const useStyles = themedStyles((colors) => ({
   list: { paddingHorizontal: SPACE.gutter, paddingVertical: SPACE.sm },
   row: { paddingVertical: SPACE.md },
+  cure: { paddingBottom: SPACE.md },
   dot: { width: 10, height: 10, marginTop: 6, borderRadius: RADIUS.round },
   unread: { backgroundColor: colors.link },
 }));

@@ -6,15 +6,23 @@ import { devicePush } from '../../../platform/push';
 import { returnToTab } from '../../../ui';
 import type { Notification } from './queries';
 
-const CARD_TAB = '/card';
+const TABS = ['/', '/card', '/transactions'];
 /** A push can come from anyone who has the device's token, so it may open only these. */
-const SUBJECTS = /^\/(card|(transaction|rate)\/[\w-]+)$/;
+const SUBJECTS = /^\/(|card|transactions|(transaction|rate)\/[\w-]+)$/;
+
+/** If this fails the alert stays unread, which is no reason to keep the user from its subject. */
+export function markRead(id: string): void {
+  api.POST('/v1/notifications/{id}/read', { params: { path: { id } } }).catch(() => undefined);
+}
+
+export function openPath(link: string): void {
+  if (TABS.includes(link) && router.canDismiss()) returnToTab(link);
+  else router.navigate(link);
+}
 
 export function openAlert({ id, link }: Pick<Notification, 'id' | 'link'>): void {
-  // If this fails the alert stays unread, which is no reason to keep the user from its subject.
-  api.POST('/v1/notifications/{id}/read', { params: { path: { id } } }).catch(() => undefined);
-  if (link === CARD_TAB && router.canDismiss()) returnToTab(link);
-  else router.navigate(link);
+  markRead(id);
+  openPath(link);
 }
 
 /** Mounted once. Opens the subject of a push that the user tapped. */

@@ -1,6 +1,8 @@
-import { useCallback, useEffect, useRef, useState } from 'react';
+import { usePathname } from 'expo-router';
+import { useCallback, useEffect, useEffectEvent, useRef, useState } from 'react';
 
 import { useActivity } from '../activity';
+import { markRead } from './open-alert';
 import { fetchInboxPage, type Notification } from './queries';
 
 /** One purchase can be both large and the one that leaves the card low. */
@@ -11,6 +13,15 @@ export function useNewAlerts(): [alerts: Notification[], dismiss: (id: string) =
   const latestId = useActivity()?.latestNotificationId;
   const knownId = useRef(latestId);
   const [alerts, setAlerts] = useState<Notification[]>([]);
+  const path = usePathname();
+
+  // A screen that shows the transaction has told its news already, but not that it is large.
+  const isOnScreen = useEffectEvent(
+    ({ kind, link }: Notification) =>
+      kind !== 'large_txn' &&
+      link.startsWith('/transaction/') &&
+      link === path.replace('/result/', '/transaction/'),
+  );
 
   useEffect(() => {
     const previousId = knownId.current;
@@ -19,7 +30,9 @@ export function useNewAlerts(): [alerts: Notification[], dismiss: (id: string) =
 
     function show({ items }: { items: Notification[] }): void {
       const known = items.findIndex(({ id }) => id === previousId);
-      const arrived = (known < 0 ? items : items.slice(0, known)).filter(({ readAt }) => !readAt);
+      const unread = (known < 0 ? items : items.slice(0, known)).filter(({ readAt }) => !readAt);
+      const arrived = unread.filter((alert) => !isOnScreen(alert));
+      for (const alert of unread) if (!arrived.includes(alert)) markRead(alert.id);
       setAlerts((shown) => {
         const older = shown.filter(({ id }) => !arrived.some((alert) => alert.id === id));
         return [...arrived, ...older].slice(0, MOST_AT_ONCE);

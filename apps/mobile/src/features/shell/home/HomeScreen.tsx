@@ -15,14 +15,14 @@ import {
   Text,
   useIsSpread,
 } from '../../../ui';
-import { CardTile } from '../../card/cards';
+import { AccountNotices, CardTile } from '../../card/cards';
 import { useRecentTransactions } from '../../history/list';
 import { VerifyEmailPrompt } from '../../identity/security';
 import { UnansweredNotices } from '../../ledger/movements';
 import { datedRows } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
 import { SandboxBadge, useCardAvailable } from '../../operations/service';
-import { DebtNotices, useTotal, useWallets } from '../../wallets/balances';
+import { useTotal, useWallets } from '../../wallets/balances';
 import { HomeActions } from './HomeActions';
 import { WalletTiles } from './WalletTiles';
 
@@ -48,7 +48,7 @@ export function HomeScreen(): ReactNode {
     >
       <VerifyEmailPrompt />
       <UnansweredNotices />
-      <DebtNotices />
+      <AccountNotices />
       {blocked ? (
         <Loaded query={wallets}>{() => null}</Loaded>
       ) : (

@@ -5,11 +5,12 @@ import { Platform, StyleSheet, View } from 'react-native';
 import { CacheProvider, useOnline, useSession } from '../../../api';
 import { loadAllScreens } from '../../../platform/screen-code';
 import { useIsWide } from '../../../ui';
+import { UnlockButton } from '../../card/cards';
 import { BiometricGate } from '../../identity/biometrics';
 import { LateRefusals, useUnansweredWatcher } from '../../ledger/movements';
 import { useActivityPolling } from '../../notifications/activity';
 import { useNumberStyleForAlerts, usePushRegistration } from '../../notifications/alerts';
-import { AlertBanners, usePushTaps } from '../../notifications/inbox';
+import { AlertBanners, UnlockButtonContext, usePushTaps } from '../../notifications/inbox';
 import { Coverable } from './Coverable';
 import { SideRail } from './navigation-bars';
 import { OfflinePrefetch } from './OfflinePrefetch';
@@ -30,7 +31,9 @@ export function SignedInLayout(): ReactNode {
     <CacheProvider key={userId} userId={userId}>
       <BiometricGate>
         <OfflinePrefetch />
-        <SignedInStack />
+        <UnlockButtonContext value={UnlockButton}>
+          <SignedInStack />
+        </UnlockButtonContext>
       </BiometricGate>
     </CacheProvider>
   );

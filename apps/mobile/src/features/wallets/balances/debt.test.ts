@@ -4,7 +4,7 @@ import { openApp, press } from '../../../../test/app';
 import { PAYEE } from '../../../../test/samples';
 import { server } from '../../../../test/server';
 
-const OWED = 'You owe €300.00 for a reversed deposit.';
+const OWED = 'You owe €300.00 that the bank took back.';
 
 beforeEach(() => {
   const debts = [{ currency: 'EUR', amountMinor: '30000' }];
