@@ -66,11 +66,15 @@ function bodyIfOk({ status, text, body }: Awaited<ReturnType<typeof call>>) {
   return body;
 }
 
+/** Recovery codes by email. For these users, the client passes the second factor when asked. */
+export const keptCodes = new Map<string, string[]>();
+
 export async function signIn(url: string, email: string, password = PASSWORD) {
   const codeVerifier = randomBytes(32).toString('base64url');
   const codeChallenge = hash('sha256', codeVerifier, 'base64url');
+  const secondFactor = keptCodes.has(email) ? { code: keptCodes.get(email)?.pop() } : undefined;
   const { code } = bodyIfOk(
-    await call(url, 'POST', '/v1/auth/authorize', { email, password, codeChallenge }),
+    await call(url, 'POST', '/v1/auth/authorize', { email, password, codeChallenge, secondFactor }),
   );
   const grant = { grantType: 'authorization_code', code, codeVerifier };
   return bodyIfOk(await call(url, 'POST', '/v1/auth/token', grant));
@@ -115,15 +119,19 @@ export function actAs(
   email: string,
   tokens: { accessToken: string; refreshToken: string },
 ) {
-  async function send(method: string, path: string, body?: unknown) {
+  async function send(method: string, path: string, body?: unknown): ReturnType<typeof call> {
     const reply = await call(host.url, method, path, body, tokens.accessToken);
+    if (reply.body?.code === 'second_factor_needed' && keptCodes.has(email)) {
+      await ok('POST', '/v1/security/second-factor', { code: keptCodes.get(email)?.pop() });
+      return send(method, path, body);
+    }
     if (reply.body?.code !== 'unauthenticated') return reply;
     // Like the app, so that a test can move the clock past the token's lifetime.
     const grant = { grantType: 'refresh_token', refreshToken: tokens.refreshToken };
     const refreshed = await call(host.url, 'POST', '/v1/auth/token', grant);
     if (refreshed.status !== 200) return reply;
     Object.assign(tokens, refreshed.body);
-    return call(host.url, method, path, body, tokens.accessToken);
+    return send(method, path, body);
   }
   const ok = async (method: string, path: string, body?: unknown) =>
     bodyIfOk(await send(method, path, body));

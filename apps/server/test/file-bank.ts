@@ -4,6 +4,7 @@ import { sql } from 'kysely';
 
 import { chooseBank } from '../src/open-context';
 import type { SignUpOptions } from './client';
+import { enrolAndKeepCodes } from './factors';
 import { operatorOf } from './operator';
 import { startServer, type TestServer } from './server';
 
@@ -21,10 +22,11 @@ export function switchToBankFiles(server: TestServer) {
   Object.assign(server.context, { funding: bank, settlement: bank });
   const operator = operatorOf(server);
 
-  /** A verified user. `paysIn` has amounts in major units, before the deposit fee. */
+  /** A verified user with a second factor. `paysIn` has amounts in major units, before the deposit fee. */
   async function customer(paysIn: Record<string, string> = {}, options?: SignUpOptions) {
     const user = await server.signUp(options);
     await server.db.run(sql`UPDATE users SET email_verified_at = now() WHERE id = ${user.id}`);
+    await enrolAndKeepCodes(server, user);
     const { reference } = (await user.read('/v1/deposit-method?currency=GBP')).bankTransfer;
     for (const [currency, amount] of Object.entries(paysIn)) {
       await user.deposit(currency, Number(amount.replace('.', '')));

@@ -38,6 +38,7 @@ interface Caller {
   userAgent?: string;
   deviceName?: string;
   deviceSecret?: string;
+  secondFactor?: object;
 }
 
 /** The first half of signing in, from any address. `finish` is the second. */

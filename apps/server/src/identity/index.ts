@@ -10,6 +10,9 @@ import { changePassword } from './recovery/change-password';
 import { createFreezeCode, getSecurity } from './recovery/freeze';
 import { freezePage } from './recovery/freeze-page';
 import { requestPasswordReset, resetPassword, sendResetLink } from './recovery/reset-password';
+import { secondFactorHandlers } from './second-factor/handlers';
+import { finishFactorReset } from './second-factor/factor-reset';
+import { serveAppAssociations } from './second-factor/relying-party';
 import {
   enrolDeviceKey,
   listDevices,
@@ -19,7 +22,7 @@ import {
 } from './sessions/devices';
 import { forgetExpiredSignIns, signOut } from './sessions/sessions';
 import { register } from './sign-in/register';
-import { authorize, issueTokens } from './sign-in/sign-in';
+import { authorize, authorizeByPasskey, issueTokens } from './sign-in/sign-in';
 import { tables } from './tables';
 
 export { mayQuoteTo, securityNotice } from './email/notices';
@@ -29,6 +32,9 @@ export { limitPerHour } from './factors/strikes';
 export { type Obstacle, refuseIfAny } from './privacy/obstacle';
 export { profileOf } from './profile/profile';
 export { setSuspended } from './profile/standing';
+export { requireRecentFactor } from './second-factor/ask-again';
+export { startFactorReset } from './second-factor/factor-reset';
+export { readPasskeyProof } from './second-factor/webauthn';
 export { createAuthenticator } from './sessions/access-tokens';
 
 export const identity: Domain = {
@@ -37,6 +43,8 @@ export const identity: Domain = {
   handlers: {
     register,
     authorize,
+    authorizeByPasskey,
+    ...secondFactorHandlers,
     issueTokens,
     signOut,
     changePassword,
@@ -58,9 +66,12 @@ export const identity: Domain = {
     createFreezeCode,
     getSecurity,
   },
-  pages: freezePage,
+  pages(app, context) {
+    serveAppAssociations(app, context);
+    return freezePage(app, context);
+  },
   observers: [eraseLatePostings],
-  tasks: [sendFirstVerification, sendResetLink, sendLink, finishErasure],
+  tasks: [sendFirstVerification, sendResetLink, sendLink, finishErasure, finishFactorReset],
   jobs: [forgetExpiredSignIns, purgeArchive],
   commands: [showArchive],
 };

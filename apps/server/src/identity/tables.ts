@@ -15,6 +15,17 @@ export const tables: Tables = {
   authorizationCodes: { onDeletion: 'delete' },
   emailLinks: { onDeletion: 'delete' },
   freezeCodes: { onDeletion: 'delete' },
+  authenticatorSetups: 'no_user_id',
+  authenticators: {
+    onDeletion: 'delete',
+    download: { as: 'authenticators', columns: ['createdAt'] },
+  },
+  passkeys: {
+    onDeletion: 'delete',
+    download: { as: 'passkeys', columns: ['name', 'createdAt', 'lastUsedAt'], order: ['id'] },
+  },
+  recoveryCodes: { onDeletion: 'delete' },
+  factorResets: { onDeletion: 'delete' },
   knownSources: { onDeletion: 'delete' },
   archivedHolders: { onDeletion: { keep: 'The archive, until it is purged' } },
   archivedPayments: { onDeletion: { keep: 'The archive, until it is purged' } },

@@ -13,6 +13,7 @@ const LOCK = query
   .selectFrom('users')
   .select(['id', 'accessVersion', 'timeZone', 'emailVerifiedAt', 'suspendedAt', 'frozenAt'])
   .select(['deletedAt', 'payeePauseBeganAt', 'payeePauseEndsAt'])
+  .select(['hasSecondFactor', 'factorGraceEndsAt'])
   .forNoKeyUpdate();
 
 /** The pipeline's two ways to take it. */

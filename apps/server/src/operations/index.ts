@@ -3,6 +3,7 @@ import { auditDaily } from './audit/audit-daily';
 import { auditCommand } from './audit/command';
 import { showAuditLog } from './commands/audit-log';
 import { backup, restore } from './commands/backups';
+import { resetFactors } from './commands/reset-factors';
 import { reinstate, suspend } from './commands/suspension';
 import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
 import { getHealth, getOpenApi, getReadiness, getService } from './service';
@@ -22,6 +23,7 @@ export const operations: Domain = {
     setExchangeCap,
     suspend,
     reinstate,
+    resetFactors,
     showAuditLog,
     backup,
     restore,

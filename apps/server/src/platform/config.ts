@@ -13,6 +13,10 @@ export interface Config {
   readonly DATA_DIR: string;
   readonly WEB_DIR: string;
   readonly SIGNING_KEY?: string;
+  readonly PREVIOUS_SIGNING_KEY?: string;
+  readonly IOS_APP_ID?: string;
+  readonly ANDROID_PACKAGE?: string;
+  readonly ANDROID_CERT_FINGERPRINTS?: string;
   readonly TRUST_PROXY?: string;
   readonly REQUESTS_PER_MINUTE: number;
   readonly EXPORTS_PER_MINUTE: number;
@@ -67,6 +71,18 @@ export const settings = Joi.object<Config, true>({
   DATA_DIR: path.default(() => resolve('.data')),
   WEB_DIR: path.default(WEB_BUILD_DIR),
   SIGNING_KEY: text.min(32),
+  PREVIOUS_SIGNING_KEY: text.min(32),
+  IOS_APP_ID: text
+    .pattern(/^[A-Z0-9]{10}\.[\w.-]+$/)
+    .message('IOS_APP_ID must be a team id and a bundle id, such as A1B2C3D4E5.org.example.app'),
+  ANDROID_PACKAGE: text
+    .pattern(/^\w+(\.\w+)+$/)
+    .message('ANDROID_PACKAGE must be a package name, such as org.example.app'),
+  ANDROID_CERT_FINGERPRINTS: text
+    .uppercase()
+    .replace(/\s/g, '')
+    .pattern(/^([0-9A-F]{2}(:[0-9A-F]{2}){31}(,(?!$)|$))+$/)
+    .message('ANDROID_CERT_FINGERPRINTS must list SHA-256 fingerprints, such as 14:6D:…:E5'),
   TRUST_PROXY: proxies,
   REQUESTS_PER_MINUTE: count.min(1).default(6000),
   EXPORTS_PER_MINUTE: count.min(1).default(120),
@@ -93,7 +109,7 @@ export const settings = Joi.object<Config, true>({
   SENTRY_DSN: sentryDsn,
   APP_SENTRY_DSN: sentryDsn,
   LOG_LEVEL: word.valid('debug', 'info', 'warn', 'error', 'silent').default('info'),
-});
+}).and('ANDROID_PACKAGE', 'ANDROID_CERT_FINGERPRINTS');
 
 export function readConfig(environment: NodeJS.ProcessEnv): Config {
   const result = settings.validate(environment, {

@@ -2,6 +2,7 @@ import Joi from 'joi';
 
 import { MAX_PASSWORD_LENGTH, MIN_PASSWORD_LENGTH } from '../limits';
 import type { Endpoints } from './endpoint';
+import { factorProof } from './factor-proofs';
 import {
   currency,
   email,
@@ -35,6 +36,16 @@ export const credentials = object({ email, password });
 
 const secret = Joi.string().pattern(/^[\w.~-]{1,128}$/);
 
+/** What every way of signing in says of the app that asks. */
+export const signInSource = object({
+  codeChallenge: Joi.string().pattern(/^[\w-]{43}$/),
+  deviceName: line(80).optional(),
+  deviceSecret: secret
+    .min(32)
+    .optional()
+    .description('Random, and kept by the device so that it is recognised next time'),
+});
+
 const reply = named(
   'Profile',
   object({
@@ -60,18 +71,9 @@ export const auth = {
   authorize: {
     method: 'POST',
     path: '/v1/auth/authorize',
-    summary: 'Check a password and get a single-use code (PKCE, S256)',
+    summary: 'Check a password, and any second factor, and get a single-use code (PKCE, S256)',
     public: true,
-    body: credentials.concat(
-      object({
-        codeChallenge: Joi.string().pattern(/^[\w-]{43}$/),
-        deviceName: line(80).optional(),
-        deviceSecret: secret
-          .min(32)
-          .optional()
-          .description('Random, and kept by the device so that it is recognised next time'),
-      }),
-    ),
+    body: credentials.concat(signInSource).concat(object({ secondFactor: factorProof.optional() })),
     reply: object({ code: Joi.string() }),
   },
   issueTokens: {

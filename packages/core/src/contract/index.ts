@@ -5,6 +5,7 @@ import { bank } from './bank';
 import { card } from './card';
 import { exchange } from './exchange';
 import type { Endpoints } from './endpoint';
+import { factors } from './factors';
 import { payees } from './payees';
 import { payments } from './payments';
 import { privacy } from './privacy';
@@ -21,6 +22,7 @@ export const contract = {
   ...system,
   ...auth,
   ...security,
+  ...factors,
   ...wallets,
   ...privacy,
   ...bank,

@@ -3,6 +3,7 @@ import Joi from 'joi';
 import { MAX_REFERENCE_LENGTH } from '../limits';
 import { password } from './auth';
 import type { Endpoints } from './endpoint';
+import { passkeyProof } from './factor-proofs';
 import { amountMinor, currency, id, line, object } from './fields';
 import { expectedFeeAndPayee } from './terms';
 import { transaction } from './transaction';
@@ -18,8 +19,9 @@ const confirmation = object({
     .optional()
     .description("By this session's device key: Ed25519, in hexadecimal"),
   nonce: id.optional().description('New for each signature'),
+  passkey: passkeyProof.optional(),
 })
-  .xor('password', 'signature')
+  .xor('password', 'signature', 'passkey')
   .and('signature', 'nonce')
   .messages({ 'object.missing': 'Confirm the payment with your password' });
 

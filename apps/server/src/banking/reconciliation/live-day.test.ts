@@ -5,6 +5,7 @@ import { expect, it, onTestFinished } from 'vitest';
 
 import { idsIn, statusXml } from '../../../test/bank-files';
 import { PAYEES } from '../../../test/client';
+import { enrolAndKeepCodes } from '../../../test/factors';
 import { startLiveServices } from '../../../test/live';
 import { operatorOf } from '../../../test/operator';
 import { newDatabase, startServer } from '../../../test/server';
@@ -27,6 +28,7 @@ it('runs a day in live mode, reconciles clean, and fails on a penny', async () =
   await server.advance();
   const link = services.smtp.received.find(({ subject }) => subject === 'Verify your email');
   await user.ok('POST', '/v1/auth/verify-email', { token: /#(\S+)/.exec(link.text)[1] });
+  await enrolAndKeepCodes(server, user);
   const { reference } = (await user.read('/v1/deposit-method?currency=GBP')).bankTransfer;
   await user.deposit('GBP', 50_050);
   await statement('GBP', { amount: '500.50', text: reference, payer: 'R Vale' });

@@ -1,4 +1,4 @@
-// Slows wrong passwords without letting a stranger lock the owner out.
+// Slows wrong passwords and codes without letting a stranger lock the owner out.
 import { Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
@@ -26,8 +26,13 @@ interface Attempt {
   readonly from: 'stranger' | 'known_source' | 'session';
 }
 
-export function guesserTally(context: Context, email: string, guesser: string): Guesses {
-  return { key: keyedHash(context, 'guesser', email, guesser), limit: 5, memoryMs: DAY_MS };
+/** `account` is the email for passwords and the user's id for codes, so the two count apart. */
+export function guesserTally(context: Context, account: string, guesser: string): Guesses {
+  return { key: keyedHash(context, 'guesser', account, guesser), limit: 5, memoryMs: DAY_MS };
+}
+
+export function accountTally(context: Context, account: string): Guesses {
+  return { key: keyedHash(context, 'account', account), limit: 20, memoryMs: DAY_MS };
 }
 
 function waitOn({ key, limit }: Guesses, strikes: Row<'strikes'>[], now: Date): number {
@@ -37,31 +42,38 @@ function waitOn({ key, limit }: Guesses, strikes: Row<'strikes'>[], now: Date): 
   return Math.max(0, row.lastAt.getTime() + pauseMs - now.getTime());
 }
 
-/**
- * Tallies are read and written within the hash's turn, so a flood of guesses meets the strikes of
- * those before it. Only wrong passwords count, so any number of right ones may arrive together.
- */
 export function tryPassword(context: Context, attempt: Attempt): Promise<boolean> {
-  const own = guesserTally(context, attempt.email, attempt.guesser);
-  const tallies = [
-    own,
-    { key: keyedHash(context, 'account', attempt.email), limit: 20, memoryMs: DAY_MS },
-    { key: addressHash(context, attempt.ip), limit: 100, memoryMs: HOUR_MS },
-  ];
+  const { email, password, storedHash, ip, guesser, from } = attempt;
+  const own = guesserTally(context, email, guesser);
+  const ofAddress = { key: addressHash(context, ip), limit: 100, memoryMs: HOUR_MS };
+  const shared = [accountTally(context, email), ofAddress];
+  return tryGuess(context, { own, shared, from }, () => passwordMatches(storedHash, password));
+}
+
+/**
+ * Tallies are read and written within the check's turn, so a flood of guesses meets the strikes of
+ * those before it. Only wrong guesses count, so any number of right ones may arrive together.
+ */
+export function tryGuess(
+  context: Context,
+  { own, shared, from }: { own: Guesses; shared: Guesses[]; from: Attempt['from'] },
+  isRight: () => Promise<boolean> | boolean,
+): Promise<boolean> {
+  const tallies = [own, ...shared];
   return inTurn(async () => {
     const now = context.clock.now();
     const strikes = await strikesOn(context, tallies);
     const waitMs = Math.max(...tallies.map((tally) => waitOn(tally, strikes, now)));
-    const ownWaitMs = attempt.from === 'stranger' ? waitMs : waitOn(own, strikes, now);
+    const ownWaitMs = from === 'stranger' ? waitMs : waitOn(own, strikes, now);
     if (ownWaitMs > 0) throw tooManyAttempts(ownWaitMs);
 
-    if (await passwordMatches(attempt.storedHash, attempt.password)) {
+    if (await isRight()) {
       if (strikes.some(({ key }) => key === own.key)) await forgive(context, own);
       return true;
     }
     await addStrike(context, waitMs > 0 ? [own] : tallies);
     // Answered as a stranger would be, or the answer would show who is known at this address.
-    if (waitMs > 0 && attempt.from !== 'session') throw tooManyAttempts(waitMs);
+    if (waitMs > 0 && from !== 'session') throw tooManyAttempts(waitMs);
     return false;
   });
 }

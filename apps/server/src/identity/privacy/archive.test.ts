@@ -2,6 +2,7 @@ import { sql } from 'kysely';
 import { afterAll, expect, it, vi } from 'vitest';
 
 import { PASSWORD, PAYEES } from '../../../test/client';
+import { enrolAndKeepCodes } from '../../../test/factors';
 import { startLiveServices } from '../../../test/live';
 import { operatorOf } from '../../../test/operator';
 import { useServer } from '../../../test/use-server';
@@ -17,6 +18,7 @@ it('keeps the name and payment records for five years, for operators alone', asy
   vi.spyOn(server.context.monitor, 'report').mockReturnValue();
   const user = await server.signUp({ name: 'Wilhelmina Quartermain' });
   await server.db.run(sql`UPDATE users SET email_verified_at = now() WHERE id = ${user.id}`);
+  await enrolAndKeepCodes(server, user);
   const { bankTransfer } = await user.read('/v1/deposit-method?currency=GBP');
   await user.deposit('GBP', 1150);
   await statement('GBP', { amount: '11.50', text: bankTransfer.reference });

@@ -5,11 +5,13 @@ import { securityNotice } from '../email/notices';
 import { confirmPassword } from '../factors/guessing';
 import { hashNewPassword } from '../factors/passwords';
 import { profileOf } from '../profile/profile';
+import { requireRecentFactor } from '../second-factor/ask-again';
 import { asCaller, endSessions } from '../sessions/sessions';
 
 export const changePassword: Handler<'changePassword'> = async (context, request) => {
   const { userId, sessionId, body } = request;
   await confirmPassword(context, userId, body.password, request);
+  await requireRecentFactor(context, request);
   const { email } = await profileOf(context.db, userId);
   const passwordHash = await hashNewPassword(body.newPassword, email, 'newPassword');
   await asCaller(context, request, (tx) => {

@@ -1,5 +1,3 @@
-import { randomInt } from 'node:crypto';
-
 import type { Context } from '../../context';
 import { lockUser } from '../../ledger';
 import { queueMail } from '../../notifications';
@@ -14,38 +12,17 @@ import {
 import type { Handler } from '../../platform/http/handler';
 import { securityNotice } from '../email/notices';
 import { confirmPassword } from '../factors/guessing';
-import { sha256 } from '../factors/secrets';
+import { newPrintedCode, printedCodeHash } from '../factors/printed-code';
 import { setFrozen } from '../profile/standing';
 import { asCaller, endSessions } from '../sessions/sessions';
 
 export const FREEZE_PATH = '/freeze';
 
-/** Crockford's base 32, which leaves out the letters that are mistaken for digits. */
-const ALPHABET = '0123456789ABCDEFGHJKMNPQRSTVWXYZ';
-
-/** Six groups of four make 120 bits: too many to guess, so tries need no limit of their own. */
-function newCode(): string {
-  const character = (): string => ALPHABET.charAt(randomInt(ALPHABET.length));
-  const group = (): string => Array.from({ length: 4 }, character).join('');
-  return Array.from({ length: 6 }, group).join('-');
-}
-
-/** The same however it was copied from paper: in any case, with any separators, O for 0, l for 1. */
-function hashOf(typed: string): string {
-  const plain = typed.normalize('NFKC').toUpperCase();
-  return sha256(
-    plain
-      .replace(/O/g, '0')
-      .replace(/[IL]/g, '1')
-      .replace(/[^0-9A-Z]/g, ''),
-  );
-}
-
 export const createFreezeCode: Handler<'createFreezeCode'> = async (context, request) => {
   const { userId } = request;
   await confirmPassword(context, userId, request.body.password, request);
-  const code = newCode();
-  const stored = { userId, codeHash: hashOf(code), createdAt: context.clock.now() };
+  const code = newPrintedCode();
+  const stored = { userId, codeHash: printedCodeHash(code), createdAt: context.clock.now() };
   await asCaller(context, request, (tx) => {
     tx.write(upsert('freezeCodes', ['userId'], stored));
     const text = 'Any code that you printed before no longer works.';
@@ -64,7 +41,7 @@ export function freezeByCode(context: Context, code: string): Promise<boolean> {
   const byCode = query
     .selectFrom('freezeCodes')
     .select('userId')
-    .where('codeHash', '=', hashOf(code));
+    .where('codeHash', '=', printedCodeHash(code));
   return db.transaction(async (tx) => {
     const userId = (await tx.row(byCode))?.userId;
     if (!userId) return false;

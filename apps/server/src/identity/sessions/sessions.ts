@@ -31,14 +31,14 @@ export type Tokens = ReplyOf<'issueTokens'>;
 export function startSession(
   context: Context,
   tx: SqlTransaction,
-  userId: string,
-  deviceName: string | null,
+  { userId, deviceName, factorPassedAt }: Row<'authorizationCodes'>,
 ): Promise<Tokens> {
   const now = context.clock.now();
   const session = {
     id: randomUUID(),
     userId,
     deviceName,
+    factorPassedAt,
     createdAt: now,
     refreshedAt: now,
     expiresAt: after(now, SESSION_LIFETIME_MS),

@@ -5,19 +5,23 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import { lockUser } from '../../ledger';
 import { after, MINUTE_MS } from '../../platform/clock';
-import { commitWrite, insert, query, selectOwn } from '../../platform/db';
+import { commitWrite, insert, query, type Row, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { mayQuoteTo, securityNotice } from '../email/notices';
 import { tryPassword } from '../factors/guessing';
 import { newSecret, sha256 } from '../factors/secrets';
 import { rememberSources, sourceOf, UNNAMED_DEVICE } from '../factors/sources';
+import { checkFactor } from '../second-factor/ask-again';
+import { stopReset } from '../second-factor/factor-reset';
+import { heldFactors } from '../second-factor/held';
+import { checkPasskey } from '../second-factor/webauthn';
 import { refreshSession, startSession, type Tokens } from '../sessions/sessions';
 
 const CODE_LIFETIME_MS = MINUTE_MS;
 
 export const authorize: Handler<'authorize'> = async (context, { body, ip, headers }) => {
-  const { db, clock } = context;
-  const { email, password } = body;
+  const { db } = context;
+  const { email, password, secondFactor } = body;
   const source = sourceOf(context, ip, headers['user-agent'], body);
   const seenBefore = selectOwn('knownSources', sql.ref<string>('users.id'))
     .select('sourceHash')
@@ -25,26 +29,60 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
   const user = await db.row(
     query
       .selectFrom('users')
-      .select(['id', 'passwordHash', 'accessVersion', 'frozenAt'])
+      .select(['id', 'passwordHash', 'accessVersion', 'frozenAt', 'hasSecondFactor'])
       .select(sql<string[]>`ARRAY${seenBefore}`.as('knownSources'))
       .where('email', '=', email),
   );
   const known = user?.knownSources ?? [];
   // Only a secret sets a device apart from its address: a browser's traits can be imitated.
   const ownDevice = body.deviceSecret !== undefined && known.includes(source.deviceHash);
+  const guesser = ownDevice ? source.deviceHash : source.addressHash;
   const matches = await tryPassword(context, {
     email,
     password,
     storedHash: user?.passwordHash,
     ip,
-    guesser: ownDevice ? source.deviceHash : source.addressHash,
+    guesser,
     from: known.length > 0 ? 'known_source' : 'stranger',
   });
   if (!matches || !user) {
     throw new Refusal('wrong_credentials');
   }
   if (user.frozenAt) throw new Refusal('account_frozen');
+  if (user.hasSecondFactor) {
+    if (!secondFactor) throw new Refusal('second_factor_needed', await heldFactors(db, user.id));
+    await checkFactor(context, user.id, secondFactor, {
+      audience: 'sign-in',
+      guesser: { id: guesser, hasPassed: false },
+    });
+  }
+  return grantCode(context, user, source, body.codeChallenge);
+};
 
+/** A passkey is two factors by itself, since its device has verified the user. */
+export const authorizeByPasskey: Handler<'authorizeByPasskey'> = async (context, request) => {
+  const { body, ip, headers } = request;
+  const userId = await checkPasskey(context, body.passkey, 'sign-in');
+  const user = await context.db.row(
+    query
+      .selectFrom('users')
+      .select(['id', 'accessVersion', 'frozenAt', 'hasSecondFactor'])
+      .where('id', '=', userId),
+  );
+  if (!user?.hasSecondFactor) throw new Refusal('wrong_passkey');
+  if (user.frozenAt) throw new Refusal('account_frozen');
+  const source = sourceOf(context, ip, headers['user-agent'], body);
+  return grantCode(context, user, source, body.codeChallenge);
+};
+
+/** For a user who has passed every check, their second factor too if they have one. */
+async function grantCode(
+  context: Context,
+  user: Pick<Row<'users'>, 'id' | 'accessVersion' | 'hasSecondFactor'>,
+  source: ReturnType<typeof sourceOf>,
+  codeChallenge: string,
+): Promise<{ code: string }> {
+  const now = context.clock.now();
   const code = newSecret();
   const stored = {
     ...source,
@@ -52,12 +90,14 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
     userId: user.id,
     // If this has changed when the code is used, the password that was checked no longer counts.
     accessVersion: user.accessVersion,
-    codeChallenge: body.codeChallenge,
-    expiresAt: after(clock.now(), CODE_LIFETIME_MS),
+    factorPassedAt: user.hasSecondFactor ? now : null,
+    codeChallenge,
+    expiresAt: after(now, CODE_LIFETIME_MS),
   };
-  await commitWrite(db, insert('authorizationCodes', stored));
+  await commitWrite(context.db, insert('authorizationCodes', stored));
+  if (user.hasSecondFactor) await stopReset(context, { userId: user.id });
   return { code };
-};
+}
 
 export const issueTokens: Handler<'issueTokens'> = (context, { body }) => {
   const { grantType, code, codeVerifier, refreshToken } = body;
@@ -82,6 +122,8 @@ async function redeemCode(context: Context, code: string, verifier: string): Pro
   return context.db.transaction(async (tx) => {
     const user = await lockUser(tx, userId);
     if (user?.accessVersion !== stored.accessVersion) throw new Refusal('invalid_grant');
+    // The account's first factor was added since the password was checked.
+    if (user.hasSecondFactor && !stored.factorPassedAt) throw new Refusal('invalid_grant');
     const known = await rememberSources(tx, userId, [deviceHash, addressHash], now);
     const followsSignUp = user.accessVersion === 0 && known.every((hash) => hash === addressHash);
     if (!followsSignUp && !known.includes(deviceHash) && mayQuoteTo(user, context.config)) {
@@ -93,6 +135,6 @@ async function redeemCode(context: Context, code: string, verifier: string): Pro
         ]),
       );
     }
-    return startSession(context, tx, userId, deviceName);
+    return startSession(context, tx, stored);
   });
 }

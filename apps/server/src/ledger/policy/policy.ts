@@ -39,6 +39,12 @@ const STANDINGS = {
     if (mode !== 'live' || books.holder.emailVerifiedAt) return undefined;
     return new Refusal('email_unverified');
   },
+  no_second_factor({ books: { holder, now }, transaction: { type, status }, mode }: Case) {
+    const isNewPayment = type === 'payment' && status === 'pending';
+    if (mode !== 'live' || !isNewPayment || holder.hasSecondFactor) return undefined;
+    if (holder.factorGraceEndsAt && holder.factorGraceEndsAt > now) return undefined;
+    return new Refusal('second_factor_missing');
+  },
   payee_paused({ books: { holder, now }, transaction, payeeSetAt = now }: Case) {
     const { payeePauseBeganAt: beganAt, payeePauseEndsAt: endsAt, timeZone } = holder;
     if (transaction.type !== 'payment' || !beganAt || !endsAt) return undefined;

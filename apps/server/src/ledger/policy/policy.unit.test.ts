@@ -12,6 +12,9 @@ const STANDINGS = {
   frozen: { holder: { frozenAt: NOW } },
   suspended: { holder: { suspendedAt: NOW } },
   unverified: { holder: { emailVerifiedAt: null } },
+  noFactor: { holder: { hasSecondFactor: false } },
+  inGrace: { holder: { hasSecondFactor: false, factorGraceEndsAt: hoursOn(1) } },
+  pastGrace: { holder: { hasSecondFactor: false, factorGraceEndsAt: NOW } },
   paused: { holder: { payeePauseBeganAt: hoursOn(-24), payeePauseEndsAt: hoursOn(24) } },
   negative: below('card'),
   inDebt: below('debt'),
@@ -21,7 +24,7 @@ const STANDINGS = {
 function answer(initiator, type, standing, { status = 'pending', ...others } = {}) {
   const { holder, accounts = [], exchangeUsage } = STANDINGS[standing];
   const books = {
-    holder: { emailVerifiedAt: NOW, timeZone: 'UTC', ...holder },
+    holder: { emailVerifiedAt: NOW, hasSecondFactor: true, timeZone: 'UTC', ...holder },
     accounts,
     now: NOW,
   };
@@ -47,7 +50,13 @@ const ANY_MOVEMENT = {
   overCap: 'exchange_cap',
 };
 const OWING = { negative: 'card_negative', inDebt: 'in_debt' };
-const A_PAYMENT = { ...ANY_MOVEMENT, ...OWING, paused: 'payee_paused' };
+const A_PAYMENT = {
+  ...ANY_MOVEMENT,
+  ...OWING,
+  paused: 'payee_paused',
+  noFactor: 'second_factor_missing',
+  pastGrace: 'second_factor_missing',
+};
 const A_PURCHASE = {
   deleted: 'account_closed',
   frozen: 'account_blocked',

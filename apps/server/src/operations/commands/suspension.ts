@@ -1,10 +1,6 @@
-import { email, id } from '@mca/core/contract/fields';
-
 import { setSuspended } from '../../identity';
 import { audited, type AuditedReport, type Open } from '../../platform/cli';
-import { query } from '../../platform/db';
-
-const USER = ['<user>', "the user's email address or id"] as const;
+import { findUser, USER } from './find-user';
 
 export const suspend = audited({
   name: 'suspend',
@@ -31,22 +27,9 @@ async function suspendOrReinstate(
   given: string,
   suspended: boolean,
 ): Promise<AuditedReport> {
-  const [column, value] = userKey(given);
-  const context = await open();
-  const users = query.selectFrom('users').select('id').where('deletedAt', 'is', null);
-  const user = await context.db.row(users.where(column, '=', value));
-  if (!user) throw new Error(`There is no account for ${given}`);
-
-  const changed = await setSuspended(context, user.id, suspended);
-  const record = { userId: user.id, changed };
+  const { context, userId } = await findUser(open, given);
+  const changed = await setSuspended(context, userId, suspended);
+  const record = { userId, changed };
   const state = `${changed ? 'is now' : 'was already'} ${suspended ? 'suspended' : 'active'}`;
-  return { record, text: `Account ${user.id} ${state}.` };
-}
-
-function userKey(given: string): ['id' | 'email', string] {
-  const asId = id.validate(given.trim());
-  if (!asId.error) return ['id', asId.value];
-  const asEmail = email.validate(given);
-  if (!asEmail.error) return ['email', asEmail.value];
-  throw new Error(`${given} is neither an email address nor a user's id`);
+  return { record, text: `Account ${userId} ${state}.` };
 }

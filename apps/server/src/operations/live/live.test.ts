@@ -6,6 +6,7 @@ import { sql } from 'kysely';
 import { afterAll, describe, expect, it, onTestFinished } from 'vitest';
 
 import { call, PAYEES, type User } from '../../../test/client';
+import { enrolAndKeepCodes } from '../../../test/factors';
 import { startLiveServices } from '../../../test/live';
 import { operatorOf } from '../../../test/operator';
 import { startServer } from '../../../test/server';
@@ -31,6 +32,7 @@ async function verifyEmail({ email }: User) {
 async function customer(currency: string) {
   const user = await server.signUp();
   await verifyEmail(user);
+  await enrolAndKeepCodes(server, user);
   const { bankTransfer } = await user.read(`/v1/deposit-method?currency=${currency}`);
   await user.deposit(currency, 10_000_000);
   await statement(currency, { amount: '100000.00', text: bankTransfer.reference });

@@ -5,7 +5,7 @@ import { checkBankDetails } from '@mca/core/bank-details';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
-import { mayQuoteTo, securityNotice } from '../../identity';
+import { mayQuoteTo, requireRecentFactor, securityNotice } from '../../identity';
 import type { Books } from '../../ledger';
 import {
   defineRead,
@@ -48,8 +48,10 @@ export const listPayees: Handler<'listPayees'> = async (context, { userId }) => 
 
 // Changes take the user's lock, so a payment sees a payee wholly before or wholly after an edit.
 
-export const createPayee: Handler<'createPayee'> = async (context, { userId, body }) => {
+export const createPayee: Handler<'createPayee'> = async (context, request) => {
+  const { userId, body } = request;
   let payee = toPayee(userId, body.id ?? randomUUID(), body);
+  await requireRecentFactor(context, request);
   await context.ledger.underLock({
     userId,
     reads: { all: payeesOfUser() },
@@ -64,8 +66,10 @@ export const createPayee: Handler<'createPayee'> = async (context, { userId, bod
   return shown(context, payee);
 };
 
-export const updatePayee: Handler<'updatePayee'> = async (context, { userId, params, body }) => {
+export const updatePayee: Handler<'updatePayee'> = async (context, request) => {
+  const { userId, params, body } = request;
   const payee = toPayee(userId, params.id, body);
+  await requireRecentFactor(context, request);
   await context.ledger.underLock({
     userId,
     reads: { stored: payeeById(payee.id), all: payeesOfUser() },

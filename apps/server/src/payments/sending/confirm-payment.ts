@@ -1,10 +1,10 @@
-import { createPublicKey, verify } from 'node:crypto';
+import { createPublicKey, hash, verify } from 'node:crypto';
 
 import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
-import { confirmPassword } from '../../identity';
+import { confirmPassword, readPasskeyProof } from '../../identity';
 import { type Books } from '../../ledger';
 import { defineRead, first, query, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
@@ -33,13 +33,7 @@ export async function prepareConfirmation(
   context: Context,
   request: PaymentRequest,
 ): Promise<Confirm> {
-  const { userId, sessionId, body } = request;
-  const { password, signature = '', nonce = '' } = body.confirmation;
-  const checked =
-    password === undefined
-      ? spendNonce(context, sessionId, nonce)
-      : confirmPassword(context, userId, password, request);
-  const refusal = await checked.catch((error: unknown) => {
+  const check = await beginCheck(context, request).catch((error: unknown) => {
     if (error instanceof Refusal) return error;
     throw error;
   });
@@ -47,15 +41,36 @@ export async function prepareConfirmation(
     // A freeze ends every session, and is the truer reason.
     if (books.holder.frozenAt) throw new Refusal('account_frozen');
     if (!session) throw new Refusal('unauthenticated.ended');
-    if (refusal) throw refusal;
+    if (check instanceof Refusal) throw check;
     const payee = found(stored, 'payee');
     // Before the signature, which a changed payee would fail without saying why.
-    checkExpectedPayee(payee, body.expected);
-    if (password === undefined) {
-      checkSignature(session.deviceKey, paymentToSign(body, payee, nonce), signature);
-    }
+    checkExpectedPayee(payee, request.body.expected);
+    check(payee, session.deviceKey);
     return payee;
   };
+}
+
+/** Gives what is left to check once the payee is known, which both kinds of signature cover. */
+async function beginCheck(
+  context: Context,
+  request: PaymentRequest,
+): Promise<(payee: Payee, deviceKey: string | null) => void> {
+  const { userId, sessionId, body } = request;
+  const { password, passkey, signature = '', nonce = '' } = body.confirmation;
+  if (password !== undefined) {
+    await confirmPassword(context, userId, password, request);
+    return () => undefined;
+  }
+  if (passkey) {
+    const { signed } = await readPasskeyProof(context, passkey, `session ${sessionId}`, userId);
+    return (payee) => {
+      const payment = hash('sha256', paymentToSign(body, payee, passkey.challenge), 'base64url');
+      if (signed !== payment) throw new Refusal('wrong_passkey');
+    };
+  }
+  await spendNonce(context, sessionId, nonce);
+  return (payee, deviceKey) =>
+    checkSignature(deviceKey, paymentToSign(body, payee, nonce), signature);
 }
 
 async function spendNonce({ db }: Context, sessionId: string, nonce: string): Promise<void> {

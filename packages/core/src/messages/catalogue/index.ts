@@ -3,6 +3,7 @@ import { app } from './app';
 import { card } from './card';
 import { common } from './common';
 import { exchange } from './exchange';
+import { factors } from './factors';
 import { history } from './history';
 import { identity } from './identity';
 import { ledger } from './ledger';
@@ -19,6 +20,7 @@ export const REFUSALS = {
   ...card,
   ...common,
   ...exchange,
+  ...factors,
   ...history,
   ...identity,
   ...ledger,
