@@ -2,8 +2,13 @@ import type { Domain } from '../domain';
 import { needingCard } from './cards/availability';
 import { getCard, issueCard, lockCard, setCardState } from './cards/card';
 import { createCardTransfer } from './cards/card-transfer';
+import { showCardDetails } from './cards/details';
 import { replaceCard } from './cards/replace-card';
 import { getCardControls, setCardControls } from './controls/controls';
+import { disputeCommands } from './disputes/commands';
+import { disputePurchase, listDisputes, submitDispute } from './disputes/disputes';
+import { markPurchaseMeant } from './disputes/double-charges';
+import { refundDispute } from './disputes/resolve-dispute';
 import { getCardActivity } from './purchases/activity';
 import { forgetOldAnswers } from './purchases/answers';
 import { priceCapture } from './purchases/capture';
@@ -15,8 +20,11 @@ import { expireHold } from './purchases/release';
 import { settleWithProcessor } from './purchases/settlement';
 import { waitingCommands } from './purchases/waiting-commands';
 import { tables } from './tables';
+import { deleteCardTopUp, setCardTopUp } from './top-up/settings';
+import { topUp } from './top-up/top-up';
 
 export { cardOfUser } from './cards/card';
+export { resolveDispute } from './disputes/resolve-dispute';
 export type { CardProcessor } from './processors/card-processor';
 export { createWebhookProcessor } from './processors/webhook-processor';
 export type { CardEvent, Outcome } from './purchases/answers';
@@ -40,10 +48,25 @@ export const card: Domain = {
     setCardState: needingCard(setCardState),
     getCardControls: needingCard(getCardControls),
     setCardControls: needingCard(setCardControls),
+    setCardTopUp: needingCard(setCardTopUp),
+    deleteCardTopUp: needingCard(deleteCardTopUp),
+    showCardDetails: needingCard(showCardDetails),
+    listDisputes: needingCard(listDisputes),
+    disputePurchase: needingCard(disputePurchase),
+    markPurchaseMeant: needingCard(markPurchaseMeant),
     createCardTransfer: needingCard(createCardTransfer),
     replaceCard: needingCard(replaceCard),
   },
-  tasks: [expireHold, priceCapture, priceRefund, recordLateDecline, settleWithProcessor],
+  tasks: [
+    topUp,
+    submitDispute,
+    refundDispute,
+    expireHold,
+    priceCapture,
+    priceRefund,
+    recordLateDecline,
+    settleWithProcessor,
+  ],
   jobs: [forgetOldAnswers],
-  commands: waitingCommands,
+  commands: [...waitingCommands, ...disputeCommands],
 };

@@ -16,9 +16,12 @@ const KINDS = {
   payment_paid: { opens: 'See the payment', email: 'as_chosen', choice: 'Payments paid' },
   card_spend: { opens: 'See the purchase', email: 'never', choice: 'Card purchases' },
   card_refund: { opens: 'See the refund', email: 'as_chosen', choice: 'Card refunds' },
+  card_topped_up: { opens: 'See the top-up', email: 'never', choice: 'Automatic top-ups' },
 
   // Whoever has a card's number can cause any number of declines, so these follow the channels.
   card_declined: { opens: 'See the purchase', email: 'as_chosen' },
+  top_up_failed: { opens: 'See your top-ups', email: 'always' },
+  dispute_decided: { opens: 'See the dispute', email: 'always' },
   payment_failed: { opens: 'See the payment', email: 'always' },
   payment_returned: { opens: 'See the payment', email: 'always' },
   return_reversed: { opens: 'See the payment', email: 'always' },

@@ -18,11 +18,16 @@ export function topUpCard(currency: string): Cure {
 
 const topUp = ({ currency }: Params): Cure => topUpCard(String(currency));
 
+const controls = (): Cure => ({ label: 'Card controls', link: '/card-controls' });
+
 /** By the catalogue's key for the reason. */
 const DECLINE_CURES: Partial<Record<string, (params: Params) => Cure>> = {
   insufficient_funds: topUp,
   card_negative: topUp,
   card_locked: () => UNLOCK_CARD,
+  card_online_off: controls,
+  card_cash_off: controls,
+  card_monthly_limit: controls,
   card_replaced: () => ({ label: 'See your new card', link: '/card' }),
   in_debt: ({ currency }) => ({ label: 'Repay', link: `/deposit?currency=${String(currency)}` }),
 };

@@ -1,3 +1,4 @@
+export * from './dispute';
 export * from './facts';
 export * from './hashtag';
 export * from './merchant';

@@ -1,7 +1,15 @@
+import type { Money } from '@mca/core/money';
 import { withFeeOnTop } from '@mca/core/transactions';
 import { checkTypedAmount } from '@mca/core/pricing';
 
-import { accountToCredit, feeTransfer, requireWallet, transfer } from '../../ledger';
+import {
+  accountToCredit,
+  type Books,
+  type Creation,
+  feeTransfer,
+  requireWallet,
+  transfer,
+} from '../../ledger';
 import type { Handler } from '../../platform/http/handler';
 import { checkExpectedFee, scheduledFee } from '../../wallets';
 
@@ -13,7 +21,7 @@ const DIRECTIONS = {
 /** Works whether or not the card is locked. */
 export const createCardTransfer: Handler<'createCardTransfer'> = ({ ledger }, { userId, body }) => {
   const { id, currency, amountMinor } = body;
-  const { type, from, to } = DIRECTIONS[body.direction];
+  const { type } = DIRECTIONS[body.direction];
   return ledger.create({
     initiator: 'holder',
     userId,
@@ -23,16 +31,27 @@ export const createCardTransfer: Handler<'createCardTransfer'> = ({ ledger }, { 
     decide(books, { feeMinor }) {
       checkTypedAmount(amountMinor, currency);
       checkExpectedFee(feeMinor, currency, body.expected);
-      const wallet =
-        from === 'wallet' ? requireWallet(books, currency) : accountToCredit(books, to, currency);
-      return {
-        facts: { type, status: 'completed', walletId: wallet.id, ...withFeeOnTop(body, feeMinor) },
-        accounts: [wallet],
-        transfers: [
-          transfer(from, to, currency, amountMinor),
-          feeTransfer(from, 'fees', currency, feeMinor),
-        ],
-      };
+      return cardTransfer(books, body.direction, body, feeMinor);
     },
   });
 };
+
+export function cardTransfer(
+  books: Books,
+  direction: keyof typeof DIRECTIONS,
+  moved: Money,
+  feeMinor: bigint,
+): Creation {
+  const { currency, amountMinor } = moved;
+  const { type, from, to } = DIRECTIONS[direction];
+  const wallet =
+    from === 'wallet' ? requireWallet(books, currency) : accountToCredit(books, to, currency);
+  return {
+    facts: { type, status: 'completed', walletId: wallet.id, ...withFeeOnTop(moved, feeMinor) },
+    accounts: [wallet],
+    transfers: [
+      transfer(from, to, currency, amountMinor),
+      feeTransfer(from, 'fees', currency, feeMinor),
+    ],
+  };
+}

@@ -1,6 +1,7 @@
 // Sentences that refuse nothing: alerts, the reasons for a status, and obstacles to closing.
 import type { Currency } from '../../money';
 import type { Amount, Amounts, Catalogue, Say } from '../entry';
+import { CARD_HOLDER_NOTICES } from './card-holder';
 import { news } from './news';
 
 /** Each type's title, and the word before its counterparty. */
@@ -26,6 +27,7 @@ function afterReversal({ currency, owedMinor }: Amounts<'owedMinor'>, say: Say):
 
 export const NOTICES = {
   ...news,
+  ...CARD_HOLDER_NOTICES,
   'low_balance.title': (balance: Amount, say) => `Low card balance: ${say.amount(balance)}`,
   'low_balance.body': (threshold: Amount, say) =>
     `Your card has fallen below ${say.amount(threshold)}. Top it up to keep spending.`,

@@ -1,0 +1,82 @@
+import { Refusal } from '@mca/core/messages';
+import type { Money, RateTable } from '@mca/core/money';
+import { totalIn } from '@mca/core/pricing';
+import { factsOf, type FlatFacts } from '@mca/core/transactions';
+import { sql } from 'kysely';
+import { DateTime } from 'luxon';
+
+import { type Books, FACT_COLUMNS, type Transfer } from '../../ledger';
+import { after, DAY_MS } from '../../platform/clock';
+import { defineRead, NO_READ, type Read, selectOwn, wanted } from '../../platform/db';
+import type { Card } from '../cards/card';
+
+/** Purchases, holds and refunds, from a little before the month began. */
+export type Spending = readonly (FlatFacts & { readonly createdAt: Date })[];
+
+const spendingSince = defineRead(
+  selectOwn('transactions')
+    .select([...FACT_COLUMNS, 'createdAt'])
+    .where('createdAt', '>=', sql<Date>`${wanted.key}::timestamptz`)
+    .where('type', 'in', ['card_spend', 'card_refund'])
+    .where('status', 'in', ['pending', 'completed']),
+);
+
+/** Reads nothing for a card without a limit. A day each way covers every time zone's month. */
+export function spendingFor(card: Card, now: Date): Read<Spending | undefined> {
+  if (!limitOf(card)) return NO_READ;
+  return spendingSince(after(monthStart(after(now, -DAY_MS), 'UTC'), -DAY_MS).toISOString());
+}
+
+export function limitOf({
+  monthlyLimitCurrency: currency,
+  monthlyLimitMinor: amountMinor,
+}: Card): Money | undefined {
+  return currency && amountMinor !== null ? { currency, amountMinor } : undefined;
+}
+
+/** What left the holder's balances this month, less what came back. Undefined for want of a rate. */
+export function spentThisMonth(
+  { currency }: Money,
+  spending: Spending,
+  { now, timeZone, table }: { now: Date; timeZone: string; table: RateTable | undefined },
+): bigint | undefined {
+  const start = monthStart(now, timeZone);
+  const parts = spending.filter(({ createdAt }) => createdAt >= start).flatMap(partsOf);
+  const { totalMinor, excluded } = totalIn(currency, parts, table);
+  if (excluded.length > 0) return undefined;
+  return totalMinor > 0n ? totalMinor : 0n;
+}
+
+/** `transfers` are those that would hold the purchase, or raise its hold. */
+export function checkMonthlyLimit(
+  { books, card }: { books: Books; card: Card },
+  transfers: readonly Transfer[] = [],
+  spending: Spending | undefined,
+  table: RateTable | undefined,
+): void {
+  const limit = limitOf(card);
+  if (!limit) return;
+  // The limit was set in the instant between finding the card and locking it.
+  if (!spending) throw new Refusal('card_changed');
+  const when = { now: books.now, timeZone: books.holder.timeZone, table };
+  const spentMinor = spentThisMonth(limit, spending, when);
+  const more = totalIn(
+    limit.currency,
+    transfers.filter(({ to }) => to === 'card_hold'),
+    table,
+  );
+  if (spentMinor === undefined || more.excluded.length > 0) throw new Refusal('rate_unavailable');
+  if (spentMinor + more.totalMinor > limit.amountMinor)
+    throw new Refusal('card_monthly_limit', limit);
+}
+
+function partsOf(flat: FlatFacts): Money[] {
+  const facts = factsOf(flat);
+  if (facts.type === 'card_spend') return [facts.paid];
+  const { currency, amountMinor } = facts.received;
+  return facts.status === 'completed' ? [{ currency, amountMinor: -amountMinor }] : [];
+}
+
+function monthStart(instant: Date, zone: string): Date {
+  return DateTime.fromJSDate(instant, { zone }).startOf('month').toJSDate();
+}

@@ -1,0 +1,72 @@
+import { found } from '@mca/core/messages';
+import { sql } from 'kysely';
+
+import { RECORD_COLUMNS, transactionById, type TransactionRecord } from '../../ledger';
+import { after, DAY_MS } from '../../platform/clock';
+import {
+  commitWrite,
+  defineRead,
+  insertIfNew,
+  loadRead,
+  type Queryable,
+  selectOwn,
+  wanted,
+} from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
+
+const LOOK_BACK_MS = 30 * DAY_MS;
+const MAX_LISTED = 10;
+
+const SAME_SALE = sql`other.user_id = transactions.user_id AND other.status = 'completed'
+  AND (other.counterparty, other.currency, other.amount_minor)
+    = (transactions.counterparty, transactions.currency, transactions.amount_minor)`;
+
+/** The nearest earlier purchase, within that long, of the same amount at the same merchant. */
+const twinWithin = (interval: string): ReturnType<typeof sql<string | null>> => sql<string | null>`(
+  SELECT other.id FROM transactions AS other
+  WHERE ${SAME_SALE} AND other.type = 'card_spend'
+    AND other.created_at BETWEEN transactions.created_at - ${sql.lit(interval)}::interval AND transactions.created_at
+    AND other.position < transactions.position
+  ORDER BY other.created_at DESC LIMIT 1)`;
+
+/** Wider than what the app points out, since here the holder says that it is a repeat. */
+export const twinOfPurchase = defineRead(
+  selectOwn('transactions').select(twinWithin('30 days').as('twinId')).where('id', '=', wanted.id),
+  ([purchase]) => purchase?.twinId ?? null,
+);
+
+const repeatsSince = defineRead(
+  selectOwn('transactions')
+    .select(RECORD_COLUMNS)
+    .where('createdAt', '>=', sql<Date>`${wanted.key}::timestamptz`)
+    .where('type', '=', 'card_spend')
+    .where('status', '=', 'completed')
+    .where('amountMinor', '>', sql<bigint>`0`)
+    .where(twinWithin('10 minutes'), 'is not', null)
+    .where(
+      sql<boolean>`NOT EXISTS (
+        SELECT FROM transactions AS other
+        WHERE ${SAME_SALE} AND other.type = 'card_refund' AND other.created_at >= transactions.created_at)`,
+    )
+    .where('id', 'not in', selectOwn('cardDisputes').select('transactionId'))
+    .where('id', 'not in', selectOwn('meantPurchases').select('transactionId'))
+    .orderBy('createdAt', 'desc')
+    .limit(MAX_LISTED),
+);
+
+/** Leaves out those that were refunded, disputed or said to be meant. */
+export function doubleChargesOf(
+  db: Queryable,
+  userId: string,
+  now: Date,
+): Promise<TransactionRecord[]> {
+  return loadRead(db, userId, repeatsSince(after(now, -LOOK_BACK_MS).toISOString()));
+}
+
+export const markPurchaseMeant: Handler<'markPurchaseMeant'> = async (
+  { db },
+  { userId, params },
+) => {
+  const { id } = found(await loadRead(db, userId, transactionById(params.id)), 'purchase');
+  await commitWrite(db, insertIfNew('meantPurchases', { userId, transactionId: id }));
+};
