@@ -32,6 +32,24 @@ export const tables: Tables = {
   },
   issuerCardholders: { onDeletion: { keep: "An id, by which the issuer's cards are cancelled" } },
   issuerCatchUp: 'no_user_id',
+  cardTopUps: {
+    onDeletion: 'delete',
+    download: {
+      as: 'cardTopUps',
+      columns: ['currency', 'belowMinor', 'toMinor', 'feeMinor'],
+      order: ['currency'],
+    },
+  },
+  cardDisputes: {
+    // One that is won after all still has to find its purchase.
+    onDeletion: { blank: { explanation: '' } },
+    download: {
+      as: 'cardDisputes',
+      columns: ['id', 'transactionId', 'reason', 'explanation', 'status', 'createdAt', 'decidedAt'],
+      order: ['createdAt', 'id'],
+    },
+  },
+  meantPurchases: { onDeletion: 'delete' },
   cardHolds: { onDeletion: { keep: 'Amounts, which a late capture adds to' } },
   cardEvents: { onDeletion: { keep: 'Answers without the event, so that a repeat moves nothing' } },
   lateCardDeclines: { onDeletion: { keep: 'Answers without the event, as in cardEvents' } },

@@ -2,6 +2,7 @@ import Joi from 'joi';
 
 import { MAX_LISTED_HOLDS } from '../limits';
 import { cardControls } from './card-controls';
+import { cardDisputes } from './card-disputes';
 import { cardAnswer, cardEvent } from './card-event';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, instant, named, object, oneOf, signedMinor } from './fields';
@@ -51,6 +52,7 @@ const activity = named(
 
 export const card = {
   ...cardControls,
+  ...cardDisputes,
   getCard: { method: 'GET', path: '/v1/card', summary: 'Read the card', reply: cardReply },
   createCardTransfer: {
     method: 'POST',

@@ -21,6 +21,8 @@ export async function addPageHeaders(scope: FastifyInstance, config: Config): Pr
         imgSrc: [SELF, 'data:'],
         fontSrc: [SELF],
         connectSrc: [SELF, ...sentry],
+        // For the page in which a card's issuer shows its details, which has a policy of its own.
+        frameSrc: [SELF],
         baseUri: [NONE],
         formAction: [NONE],
         frameAncestors: [NONE],

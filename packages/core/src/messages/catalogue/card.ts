@@ -1,6 +1,8 @@
 import type { Catalogue, InCurrency } from '../entry';
+import { cardHolder } from './card-holder';
 
 export const card = {
+  ...cardHolder,
   'hold_closed.captured': 'This purchase has already been captured',
   'hold_closed.released': 'This hold has already been released',
   card_unavailable: { status: 409, text: 'The card is unavailable on this service' },

@@ -1,0 +1,121 @@
+import { randomUUID } from 'node:crypto';
+
+import { describe, expect, it, vi } from 'vitest';
+
+import { inboxOf } from '../../../test/alerts';
+import { cardholder } from '../../../test/card';
+import { useServer } from '../../../test/use-server';
+import { DAY_MS, MINUTE_MS } from '../../platform/clock';
+
+const server = await useServer();
+
+const CLAIM = { reason: 'duplicate', explanation: 'The terminal beeped twice.' };
+
+const sale = (user, amountMinor = '450', merchant = 'Corner Café', path = 'card-spends') =>
+  user.ok('POST', `/v1/sandbox/${path}`, {
+    id: randomUUID(),
+    currency: 'GBP',
+    amountMinor,
+    merchant,
+  });
+const dispute = (user, { id }, claim = CLAIM) =>
+  user.post(`/v1/card/purchases/${id}/dispute`, claim);
+const decide = (user, { id }, outcome) =>
+  user.post(`/v1/sandbox/card-disputes/${id}/outcome`, { outcome });
+const statusOf = async (user) => (await user.read('/v1/card/disputes')).items[0].status;
+const flagged = async (user) =>
+  (await user.read('/v1/card/disputes')).doubleCharges.map(({ id }) => id);
+const decisions = async (user) =>
+  (await inboxOf(user)).filter(({ kind }) => kind === 'dispute_decided').map(({ title }) => title);
+
+describe('a dispute', () => {
+  it('is opened once, and a win credits the card once and shows on its statement', async () => {
+    const user = await cardholder(server, { GBP: 1000 });
+    const purchase = await sale(user);
+    const [{ body: opened }, again] = await Promise.all([
+      dispute(user, purchase),
+      dispute(user, purchase),
+    ]);
+    expect(again.body.id).toBe(opened.id);
+    await server.advance();
+    expect(await statusOf(user)).toBe('submitted');
+
+    await Promise.all([decide(user, opened, 'won'), decide(user, opened, 'won')]);
+    await decide(user, opened, 'lost');
+    await server.advance();
+    expect(await statusOf(user)).toBe('won');
+    expect(await user.cardBalances()).toEqual({ GBP: 1000 });
+    expect(await user.read(`/v1/transactions/${opened.id}`)).toMatchObject({
+      type: 'card_refund',
+      amountMinor: '450',
+    });
+    expect(await decisions(user)).toEqual(['You won your dispute with Corner Café']);
+    const day = purchase.createdAt.slice(0, 10);
+    const csv = await user.get(
+      `/v1/statements/export?account=card&currency=GBP&format=csv&from=${day}&to=${day}`,
+    );
+    expect(csv.body).toContain(opened.id);
+  });
+
+  it('moves nothing when it is lost, and can still be won on appeal', async () => {
+    const user = await cardholder(server, { GBP: 1000 });
+    const { body: opened } = await dispute(user, await sale(user));
+    await decide(user, opened, 'lost');
+    await server.advance();
+    expect([await statusOf(user), await user.cardBalances()]).toEqual(['lost', { GBP: 550 }]);
+    expect(await decisions(user)).toEqual(["You didn't win your dispute with Corner Café"]);
+    await decide(user, opened, 'won');
+    await server.advance();
+    expect(await user.cardBalances()).toEqual({ GBP: 1000 });
+  });
+
+  it('reaches an issuer that was away, naming the purchase that it repeats', async () => {
+    const open = vi.spyOn(server.context.cardProcessor!, 'openDispute');
+    open.mockRejectedValueOnce(new Error('The issuer is away'));
+    const user = await cardholder(server, { GBP: 1000 });
+    const first = await sale(user);
+    await dispute(user, await sale(user));
+    await server.advance();
+    expect(await statusOf(user)).toBe('received');
+    await server.advance(MINUTE_MS);
+    expect(await statusOf(user)).toBe('submitted');
+    expect(open.mock.lastCall?.[1]).toMatchObject({ ...CLAIM, duplicateOf: first.id });
+  });
+
+  it("is refused for a hold, another's purchase, no explanation and an old purchase", async () => {
+    const [user, other] = [await cardholder(server, { GBP: 1000 }), await server.signUp()];
+    const purchase = await sale(user);
+    const hold = await sale(user, '100', 'Harbour Hotel', 'card-holds');
+    expect((await dispute(user, hold)).body.code).toBe('not_disputable');
+    expect((await dispute(other, purchase)).status).toBe(404);
+    expect((await dispute(user, purchase, { ...CLAIM, explanation: ' ' })).body.field).toBe(
+      'explanation',
+    );
+    await server.advance(111 * DAY_MS);
+    expect((await dispute(user, purchase)).body.code).toBe('dispute_too_late');
+  });
+});
+
+describe('a likely double charge', () => {
+  it('is the same amount at the same merchant within ten minutes', async () => {
+    const user = await cardholder(server, { GBP: 5000 });
+    await sale(user);
+    await sale(user, '451');
+    await sale(user, '450', 'Station Books');
+    const second = await sale(user);
+    await server.advance(11 * MINUTE_MS);
+    await sale(user);
+    expect(await flagged(user)).toEqual([second.id]);
+  });
+
+  it.each([
+    ['disputed', dispute],
+    ['refunded', (user) => sale(user, '450', 'Corner Café', 'card-refunds')],
+    ['said to be meant', (user, { id }) => user.ok('PUT', `/v1/card/purchases/${id}/meant`)],
+  ])('is not pointed out once it is %s', async (_, dealWith) => {
+    const user = await cardholder(server, { GBP: 1000 });
+    await sale(user);
+    await dealWith(user, await sale(user));
+    expect(await flagged(user)).toEqual([]);
+  });
+});
