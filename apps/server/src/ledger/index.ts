@@ -15,7 +15,7 @@ export {
 } from './books';
 export { houseMovement } from './house';
 export { earlierUseOf, refuseRetiredId } from './ids';
-export { createLedger, type Ledger } from './ledger';
+export { createLedger, type Creation, type Ledger } from './ledger';
 export {
   type Decision,
   defineMovement,
