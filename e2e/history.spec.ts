@@ -51,10 +51,12 @@ test('@acceptance 10: a shared email has the amount and date, and no account num
   await user.open(`/transaction/${id}`);
   await press(page, 'Share by email');
   await typeInto(page, 'Their email', 'friend@example');
-  await press(page, 'Send email');
+  await press(page, 'Preview email');
   await expect(shown(page, 'Enter a valid email address')).toBeVisible();
   await typeInto(page, 'Their email', 'friend@example.org');
   await typeInto(page, 'Note (optional)', 'Sent to PT50 0999 0000 1234 5678 9019 7');
+  await press(page, 'Preview email');
+  await expect(shown(page, 'wrote: “Sent to ••••”')).toBeVisible();
   await page.getByRole('button', { name: 'Send email' }).dblclick();
   await expect(shown(page, 'To friend@example.org')).toBeVisible();
 
@@ -126,6 +128,12 @@ test('search and filters narrow a list that scrolls without end', async ({ page,
   await expect(shown(page, 'Nothing matches')).toBeVisible();
   await press(page, 'Show everything');
 
+  await choose(page, 'Kind', 'Payment');
+  await expect(row(page, 'To card')).toHaveCount(0);
+  await expect(row(page, 'Ana Sousa')).toBeVisible();
+  await choose(page, 'Status', 'Failed');
+  await press(page, 'Show everything');
+
   await choose(page, 'Account', 'EUR');
   await expect(row(page, 'To card')).toHaveCount(0);
   await expect(row(page, 'Ana Sousa')).toBeVisible();
@@ -165,6 +173,8 @@ test('a trip is tagged in one step, and shows what it cost', async ({ page, user
   });
 
   await user.open('/transactions');
+  await typeInto(page, SEARCH, 'To card');
+  await expect(row(page, 'Ichiran')).toHaveCount(0);
   await press(page, 'Trips');
   await press(page, 'Tag a trip');
   await press(page, /^Dates:/);
@@ -176,6 +186,7 @@ test('a trip is tagged in one step, and shows what it cost', async ({ page, user
   await expect(shown(page, 'Eating out')).toBeVisible();
 
   await press(page, 'See all');
+  await expect(page.getByRole('textbox', { name: SEARCH })).toHaveValue('');
   await expect(row(page, 'Ichiran')).toBeVisible();
   await expect(row(page, 'To card')).toHaveCount(0);
   await press(page, 'See what #京都 cost');

@@ -24,7 +24,7 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     {
       route: '/transactions',
       title: 'Transactions',
-      sheets: ['Account: any', 'Dates: any', 'Tag: any'],
+      sheets: ['Account: any', 'Dates: any', 'Tag: any', 'Kind: any', 'Status: any'],
     },
     { route: '/card', title: 'Card', sheets: [/^British pound/] },
     { route: '/rates', title: 'Rates', sheets: ['Add a pair'] },
@@ -48,7 +48,7 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     { route: '/payees/[id]', title: 'Edit payee', sheets: ['Delete payee'] },
   ],
   history: [
-    { route: '/transaction/[id]', title: 'Transaction', sheets: ['Add a tag', 'Cancel deposit'] },
+    { route: '/transaction/[id]', title: 'Deposit', sheets: ['Add a tag', 'Cancel deposit'] },
     { route: '/share/[id]', title: 'Share by email' },
     { route: '/trips', title: 'Trips' },
     { route: '/trip/[tag]', title: '#lisbon', sheets: ['Remove tag'] },

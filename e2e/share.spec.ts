@@ -13,6 +13,7 @@ test('a share whose reply is lost is sent once', async ({ page, user, server }) 
     { times: 1 },
   );
   await typeInto(page, 'Their email', 'friend@example.org');
+  await press(page, 'Preview email');
   await press(page, 'Send email');
   await expect(shown(page, /it may have been sent/)).toBeVisible();
   await press(page, 'Send email');

@@ -50,6 +50,7 @@ const DEFAULTS: Record<string, Handler> = {
     ),
   'GET /v1/card': () => CARD,
   'GET /v1/payees': () => listOf(PAYEE),
+  'GET /v1/payments/{id}/payee': () => PAYEE,
   'GET /v1/transactions': () => listOf(),
   'GET /v1/activity': () => ({ moneyVersion: '1', latestNotificationId: null, unreadCount: 0 }),
   'GET /v1/alert-channels': () => ({ push: true, email: true, pushAvailable: false }),

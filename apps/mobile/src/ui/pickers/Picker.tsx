@@ -1,4 +1,4 @@
-import { toSearchText } from '@mca/core/text';
+import { searchIn } from '@mca/core/text';
 import type { LucideIcon } from 'lucide-react-native';
 import Check from 'lucide-react-native/icons/check';
 import Search from 'lucide-react-native/icons/search';
@@ -24,6 +24,8 @@ export interface Option<Value extends string> {
   readonly value: Value;
   readonly title: string;
   readonly subtitle?: string;
+  /** Not shown, but found by a search. */
+  readonly otherNames?: readonly string[];
   /** ISO 3166 code of a flag to draw. */
   readonly flag?: string;
   readonly icon?: LucideIcon;
@@ -46,10 +48,12 @@ export function PickerSheet<Value extends string>({
   onClose,
 }: PickerProps<Value> & { onClose: () => void }): ReactNode {
   const [search, setSearch] = useState('');
-  const wanted = toSearchText(search.trim());
-  const matches = options.filter((option) =>
-    toSearchText(`${option.value} ${option.title} ${option.subtitle ?? ''}`).includes(wanted),
-  );
+  const matches = searchIn(options, search, (option) => [
+    option.value,
+    option.title,
+    option.subtitle ?? '',
+    ...(option.otherNames ?? []),
+  ]);
 
   function choose(option: Option<Value> | undefined): void {
     if (option === undefined) return;
@@ -93,7 +97,7 @@ export function PickerSheet<Value extends string>({
           icon={Search}
           value={search}
           onChangeText={setSearch}
-          onSubmitEditing={() => choose(wanted === '' ? undefined : matches[0])}
+          onSubmitEditing={() => choose(search.trim() === '' ? undefined : matches[0])}
         />
       </View>
       <FlatList

@@ -15,7 +15,7 @@ import {
 } from '../../../ui';
 import { useProfile } from '../../identity/profile';
 import { CARD_RATIO, CardArt } from './CardArt';
-import type { Card } from './queries';
+import { type Card, leadingBalance } from './queries';
 
 const LOCK_MS = 300;
 
@@ -23,6 +23,7 @@ const LOCK_MS = 300;
 export function CardFace({ card, locked }: { card: Card; locked: boolean }): ReactNode {
   const styles = useStyles();
   const holder = useProfile().data?.name;
+  const { currency, balanceMinor, more } = leadingBalance(card);
   const reducedMotion = useReducedMotion();
   const [lock] = useState(() => new Animated.Value(locked ? 1 : 0));
 
@@ -62,9 +63,10 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
             maxFontSizeMultiplier={1}
             variant="display"
             tone="onCard"
-            amountMinor={card.balanceMinor}
-            currency={card.currency}
+            amountMinor={balanceMinor}
+            currency={currency}
           />
+          {more !== undefined && <CardText variant="small">{more}</CardText>}
         </Column>
         <Row>
           <CardText numberOfLines={1} style={styles.holder}>

@@ -15,7 +15,7 @@ import {
 } from '../../../ui';
 import { CARD_RATIO, CardArt } from './CardArt';
 import { CardStatusBadge } from './CardStatusBadge';
-import { type Card, otherBalances, useCard } from './queries';
+import { type Card, leadingBalance, useCard } from './queries';
 import { useCardStatus } from './safe-mode';
 
 /** The card in brief, for Home. */
@@ -31,7 +31,7 @@ export function CardTile(): ReactNode {
 function Brief({ card }: { card: Card }): ReactNode {
   const status = useCardStatus(card);
   const large = useIsLargeText();
-  const others = otherBalances(card).length;
+  const { currency, balanceMinor, more } = leadingBalance(card);
   return (
     <Touchable onPress={() => router.navigate('/card')}>
       <Tile>
@@ -46,12 +46,8 @@ function Brief({ card }: { card: Card }): ReactNode {
               <Note>Card •••• {card.last4}</Note>
               <CardStatusBadge status={status} />
             </Row>
-            <Money fit variant="heading" amountMinor={card.balanceMinor} currency={card.currency} />
-            {others > 0 && (
-              <Note>
-                and {others} more {others === 1 ? 'currency' : 'currencies'}
-              </Note>
-            )}
+            <Money fit variant="heading" amountMinor={balanceMinor} currency={currency} />
+            {more !== undefined && <Note>{more}</Note>}
           </Column>
         </Row>
       </Tile>

@@ -15,11 +15,20 @@ export function useCard(): Read<Card> {
   return useQuery(cardQuery);
 }
 
-/** The money on the card besides its main currency. */
-export function otherBalances(card: Card): Card['balances'] {
-  return card.balances.filter(
-    ({ currency, balanceMinor }) => currency !== card.currency && BigInt(balanceMinor) !== 0n,
+interface LeadingBalance extends Pick<Card, 'currency' | 'balanceMinor'> {
+  /** Words for the card's other money, if it has any. */
+  readonly more: string | undefined;
+}
+
+/** The one balance that stands for the card: its main currency's, unless that alone is empty. */
+export function leadingBalance(card: Card): LeadingBalance {
+  const others = card.balances.filter(({ currency }) => currency !== card.currency);
+  const [first = card, ...rest] = [card, ...others].filter(
+    ({ balanceMinor }) => BigInt(balanceMinor) !== 0n,
   );
+  const more = `and ${rest.length} more ${rest.length === 1 ? 'currency' : 'currencies'}`;
+  const { currency, balanceMinor } = first;
+  return { currency, balanceMinor, more: rest.length > 0 ? more : undefined };
 }
 
 /** A read that set out before the change would undo it on arrival. */

@@ -1,7 +1,16 @@
 import { isCurrency } from '@mca/core/money';
+import {
+  STATUS_WORDS,
+  TRANSACTION_KINDS,
+  TRANSACTION_STATUSES,
+  TRANSACTION_TYPES,
+  type TransactionStatus,
+} from '@mca/core/transactions';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import Hash from 'lucide-react-native/icons/hash';
+import Shapes from 'lucide-react-native/icons/shapes';
 import Wallet from 'lucide-react-native/icons/wallet';
 import { type ComponentProps, type ReactNode, useState } from 'react';
 
@@ -15,10 +24,29 @@ import {
   rangeText,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
+import { TYPE_ICONS } from '../../ledger/transactions';
 import { useCardAvailable } from '../../operations/service';
 import { useWallets } from '../../wallets/balances';
 import { bare, countText, useTags } from '../tags';
 import type { Filters } from './filters';
+
+const KINDS = TRANSACTION_TYPES.map((type) => ({
+  value: type,
+  title: TRANSACTION_KINDS[type].name,
+  icon: TYPE_ICONS[type],
+}));
+
+const ALSO_COVERED: Partial<Record<TransactionStatus, string>> = {
+  pending: 'With card holds',
+  failed: 'With declined purchases and cancelled deposits',
+  reversed: 'With returned payments and released holds',
+};
+
+const STATUSES = TRANSACTION_STATUSES.map((status) => ({
+  value: status,
+  title: STATUS_WORDS[status],
+  subtitle: ALSO_COVERED[status],
+}));
 
 interface FilterProps {
   filters: Filters;
@@ -31,6 +59,20 @@ export function FilterChips(props: FilterProps): ReactNode {
       <AccountFilter {...props} />
       <DateFilter {...props} />
       <TagFilter {...props} />
+      <ListedFilter
+        name="Kind"
+        icon={Shapes}
+        options={KINDS}
+        value={props.filters.type}
+        onChange={(type) => props.onChange({ type })}
+      />
+      <ListedFilter
+        name="Status"
+        icon={CircleCheck}
+        options={STATUSES}
+        value={props.filters.status}
+        onChange={(status) => props.onChange({ status })}
+      />
     </Chips>
   );
 }
@@ -116,6 +158,28 @@ function TagFilter({ filters: { tag }, onChange }: FilterProps): ReactNode {
           onClose={onClose}
         />
       )}
+    />
+  );
+}
+
+interface ListedFilterProps<Value extends string> extends Pick<OneFilterProps, 'name' | 'icon'> {
+  options: readonly Option<Value>[];
+  value: Value | undefined;
+  onChange: (value: Value | undefined) => void;
+}
+
+function ListedFilter<Value extends string>({
+  name,
+  icon,
+  ...picker
+}: ListedFilterProps<Value>): ReactNode {
+  return (
+    <Filter
+      name={name}
+      icon={icon}
+      chosen={picker.options.find(({ value }) => value === picker.value)?.title}
+      onClear={() => picker.onChange(undefined)}
+      sheet={(onClose) => <PickerSheet label={name} {...picker} onClose={onClose} />}
     />
   );
 }

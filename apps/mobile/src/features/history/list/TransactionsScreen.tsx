@@ -4,36 +4,25 @@ import FileText from 'lucide-react-native/icons/file-text';
 import List from 'lucide-react-native/icons/list';
 import Plane from 'lucide-react-native/icons/plane';
 import Search from 'lucide-react-native/icons/search';
-import { memo, type ReactNode, useState } from 'react';
+import { memo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useOnline } from '../../../api';
-import {
-  Button,
-  Column,
-  EmptyState,
-  Row,
-  Screen,
-  SPACE,
-  TextField,
-  useIsWide,
-  useSettled,
-} from '../../../ui';
+import { Button, Column, EmptyState, Row, Screen, SPACE, TextField, useIsWide } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
 import { openTrip } from '../tags';
 import { FilterChips } from './FilterChips';
 import { changeFilters, type Filters, isFiltered, NO_FILTERS, useLinkedFilters } from './filters';
 import { TransactionList } from './TransactionList';
+import { useSearch } from './use-search';
 
 export function TransactionsScreen(): ReactNode {
   return <Transactions {...useLinkedFilters()} />;
 }
 
 /** Drawn again only when a filter changes, whereas the address is new at every visit to the tab. */
-const Transactions = memo(function Transactions(chosen: Filters): ReactNode {
-  const [search, setSearch] = useState('');
-  const q = useSettled(search.trim());
-  const filters = { ...chosen, q: q === '' ? undefined : q };
+const Transactions = memo(function Transactions(filters: Filters): ReactNode {
+  const [search, setSearch] = useSearch(filters.q);
   const { tag } = filters;
 
   function clear(): void {

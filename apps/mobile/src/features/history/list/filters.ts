@@ -1,6 +1,7 @@
 import type { operations } from '@mca/core/api';
 import { day } from '@mca/core/contract/date-range';
 import { isCurrency } from '@mca/core/money';
+import { TRANSACTION_STATUSES, TRANSACTION_TYPES } from '@mca/core/transactions';
 import { router, useLocalSearchParams } from 'expo-router';
 
 import { bare } from '../tags';
@@ -27,13 +28,17 @@ export function isFiltered(filters: Filters): boolean {
 
 /** They are kept in the address, so a link can set them: `/transactions?account=card`. */
 export function useLinkedFilters(): Filters {
-  const { account, currency = '', from, to, tag } = useLocalSearchParams<Record<string, string>>();
+  const params = useLocalSearchParams<Record<string, string>>();
+  const { account, currency = '', from, to, tag, q } = params;
   return {
     account: account === 'wallet' || account === 'card' ? account : undefined,
     currency: isCurrency(currency) ? currency : undefined,
+    type: TRANSACTION_TYPES.find((type) => type === params.type),
+    status: TRANSACTION_STATUSES.find((status) => status === params.status),
     from: day.validate(from).error ? undefined : from,
     to: day.validate(to).error ? undefined : to,
     tag: tag ? `#${bare(tag)}` : undefined,
+    q: q === '' ? undefined : q,
   };
 }
 

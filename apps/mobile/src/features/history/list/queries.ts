@@ -21,7 +21,11 @@ const IDLE_POLL_MS = 15_000;
 const EAGER_POLLS = 60;
 
 export function useRecentTransactions(tag?: string): Read<Transaction[]> {
-  const query = { tag, limit: RECENT_COUNT };
+  const query = {
+    tag,
+    limit: RECENT_COUNT,
+    order: tag === undefined ? ('recent' as const) : undefined,
+  };
   return useList(
     tag === undefined ? [...LISTS_KEY, 'recent'] : [...LISTS_KEY, 'tagged', tag],
     () => api.GET('/v1/transactions', { params: { query } }),

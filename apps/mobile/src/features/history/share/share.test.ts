@@ -10,6 +10,7 @@ const SHARE = 'POST /v1/transactions/{id}/share';
 
 async function shareWith(email: string) {
   await typeInto('Their email', email);
+  await press('Preview email');
   await press('Send email');
   // Time for the app to find that the server is still there.
   await advance(5000);
@@ -17,10 +18,12 @@ async function shareWith(email: string) {
 
 it('says that a share with no reply may have gone, and keeps its id until one comes, across a restart', async () => {
   server.on('GET /v1/transactions/{id}', () => SHARED);
+  server.on(`${SHARE}/preview`, () => ({ subject: 'Hi', paragraphs: [], facts: [], footnote: '' }));
   server.on(SHARE, () => new Response('Gateway Timeout', { status: 504 }));
   await openApp(PATH);
   await shareWith('friend@example.org');
   await screen.findByText(/it may have been sent/);
+  await press('Edit');
   await shareWith('other@example.org');
   await restartApp(PATH);
 

@@ -113,7 +113,7 @@ function Latest({ tag }: { tag: string }): ReactNode {
   return (
     <Section title="Transactions" action={<Button kind="link" label="See all" onPress={seeAll} />}>
       <Loaded inline query={query}>
-        {(transactions) => datedRows(transactions.slice(0, LATEST_COUNT))}
+        {(transactions) => datedRows(transactions.slice(0, LATEST_COUNT), 'begun')}
       </Loaded>
     </Section>
   );

@@ -1,43 +1,71 @@
-import { parseRate } from '@mca/core/money';
+import { type Money, parseRate } from '@mca/core/money';
 import { convert } from '@mca/core/pricing';
-import { type CardPurchase, factsOf, rateOf, summarise } from '@mca/core/transactions';
+import {
+  type CardPurchase,
+  factsOf,
+  rateOf,
+  summarise,
+  type TransactionFacts,
+} from '@mca/core/transactions';
 import type { ReactNode } from 'react';
 
 import { DetailRow, feeText, moneyText, rateText } from '../../../ui';
 import { useService } from '../../operations/service';
 import type { Transaction } from './transaction';
 
+type Words = readonly [pending: string, done: string];
+
+const YOU_PAY: Words = ['You pay', 'You paid'];
+const YOU_GET: Words = ['You get', 'You received'];
+const CARD_GETS: Words = ['Your card gets', 'Your card received'];
+
+const SIDES: Partial<Record<Transaction['type'], readonly [paid: Words, received: Words]>> = {
+  deposit: [['You send', 'Sent'], YOU_GET],
+  payment: [YOU_PAY, ['They get', 'They received']],
+  card_in: [YOU_PAY, CARD_GETS],
+  card_refund: [['Refunded', 'Refunded'], CARD_GETS],
+};
+
 /** The sum behind a transaction: what was paid, the fee, the rate and what arrived. */
 export function Breakdown({ transaction }: { transaction: Transaction }): ReactNode {
   const facts = factsOf(transaction);
   if (facts.type === 'card_spend') return <PurchaseBreakdown purchase={facts} />;
-  const { type, paid, feeMinor, received } = facts;
-  const { direction, undone } = summarise(facts);
-  const rate = rateOf(facts);
-  const waived = facts.status === 'failed' && feeMinor !== 0n;
-  const receiver = direction === 'out' ? 'They' : 'You';
+  const { type, status, paid, feeMinor, received } = facts;
+  if (type === 'fee')
+    return (
+      <DetailRow
+        label="Paid from"
+        value={facts.walletId ? `Your ${paid.currency} balance` : 'Your card'}
+      />
+    );
 
+  const rate = rateOf(facts);
+  const [paidWords, receivedWords] = SIDES[type] ?? [YOU_PAY, YOU_GET];
+  const tense = status === 'pending' ? 0 : 1;
+  // A failed transaction paid nothing, and with no fee and no rate both sides are the headline.
+  const hasSum = status !== 'failed' && (feeMinor !== 0n || rate !== null);
   return (
     <>
-      <DetailRow
-        label={undone || type === 'card_refund' ? 'Amount' : 'You pay'}
-        value={moneyText(paid.amountMinor, paid.currency)}
-      />
-      {type !== 'fee' && (
-        <DetailRow label="Fee" value={waived ? 'Not charged' : feeText(feeMinor, paid.currency)} />
-      )}
+      {hasSum && <DetailRow label={paidWords[tense]} value={textOf(paid)} />}
+      <FeeRow facts={facts} />
       {rate !== null && <RateRow words={rateText(rate, paid.currency, received.currency)} />}
-      {!undone && type !== 'fee' && (
-        <DetailRow
-          strong
-          label={
-            type === 'card_in' || type === 'card_refund' ? 'Your card gets' : `${receiver} get`
-          }
-          value={moneyText(received.amountMinor, received.currency)}
-        />
+      {hasSum && status !== 'reversed' && (
+        <DetailRow strong label={receivedWords[tense]} value={textOf(received)} />
       )}
     </>
   );
+}
+
+function FeeRow({ facts }: { facts: TransactionFacts }): ReactNode {
+  const { type, status, paid, feeMinor } = facts;
+  // A returned payment was made, so its fee stays paid.
+  const waived = summarise(facts).undone && !(type === 'payment' && status === 'reversed');
+  const value = waived && feeMinor !== 0n ? 'Not charged' : feeText(feeMinor, paid.currency);
+  return <DetailRow label="Fee" value={value} />;
+}
+
+function textOf({ amountMinor, currency }: Money): string {
+  return moneyText(amountMinor, currency);
 }
 
 /** The card pays in the merchant's currency while it has any, and the rest in its main one. */

@@ -1,31 +1,32 @@
+import { FINISHING_LATER_TYPES } from '@mca/core/transactions';
 import { router } from 'expo-router';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Avatar, Column, ListRow, Money, timeText, useDayWords } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { describeTransaction, STATUS_TONES } from './describe';
+import { describeTransaction } from './describe';
 import type { Transaction } from './transaction';
 
 interface TransactionRowProps {
   transaction: Transaction;
-  /** For a list with no day headings: shows the day in place of the time. */
-  dated?: boolean;
+  /** For a list with no day headings: shows this instant's day in place of the time. */
+  dayOf?: string;
   /** For showing only: it has no tags, and doesn't open the transaction. */
   still?: boolean;
 }
 
 export const TransactionRow = memo(function TransactionRow({
   transaction,
-  dated = false,
+  dayOf,
   still = false,
 }: TransactionRowProps): ReactNode {
   const timeZone = useTimeZone();
   const { dayText } = useDayWords(timeZone);
-  const { title, name, icon, direction, status, undone, headline, other } =
+  const { title, name, icon, direction, status, tone, undone, headline, other } =
     describeTransaction(transaction);
   const completed = transaction.status === 'completed';
-  const when = dated ? dayText(transaction.createdAt) : timeText(transaction.createdAt, timeZone);
+  const when = dayOf ? dayText(dayOf) : timeText(transaction.createdAt, timeZone);
   const tags = still ? [] : transaction.tags;
   // The avatar shows the kind as well, so on the one line it gives way to tags.
   const kind = title === name || tags.length > 0 ? [] : [name];
@@ -36,7 +37,7 @@ export const TransactionRow = memo(function TransactionRow({
       leading={<Avatar of={transaction.type === 'payment' ? title : icon} />}
       title={title}
       subtitle={[...(completed ? kind : [status]), when, ...tags].join(' · ')}
-      subtitleTone={completed ? 'muted' : STATUS_TONES[transaction.status]}
+      subtitleTone={completed ? 'muted' : tone}
       trailing={
         <Column style={styles.amounts}>
           <Money
@@ -53,9 +54,16 @@ export const TransactionRow = memo(function TransactionRow({
   );
 });
 
-/** A few rows, for a section with no day headings. */
-export function datedRows(transactions: readonly Transaction[]): ReactNode {
-  return transactions.map((one) => <TransactionRow key={one.id} dated transaction={one} />);
+/** A few rows, for a section with no day headings. Each shows the day that they are ordered by. */
+export function datedRows(
+  transactions: readonly Transaction[],
+  order: 'recent' | 'begun' = 'recent',
+): ReactNode {
+  return transactions.map((one) => {
+    const byEnd = order === 'recent' && FINISHING_LATER_TYPES.includes(one.type);
+    const dayOf = (byEnd ? one.completedAt : null) ?? one.createdAt;
+    return <TransactionRow key={one.id} dayOf={dayOf} transaction={one} />;
+  });
 }
 
 const styles = StyleSheet.create({

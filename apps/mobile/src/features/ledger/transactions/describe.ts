@@ -26,9 +26,10 @@ import Undo2 from 'lucide-react-native/icons/undo-2';
 import Utensils from 'lucide-react-native/icons/utensils';
 
 import { NUMBER_STYLE } from '../../../platform/locale';
+import { moneyText } from '../../../ui';
 import type { Transaction } from './transaction';
 
-const ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
+export const TYPE_ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
   deposit: Plus,
   conversion: ArrowLeftRight,
   payment: ArrowUp,
@@ -55,14 +56,16 @@ const CATEGORY_ICONS: Readonly<Partial<Record<string, LucideIcon>>> = {
 
 /** A kind of merchant, or one of the two other things that a trip spends on. */
 export function describeCategory(category: string): { name: string; icon: LucideIcon } {
-  if (category === 'payments') return { name: 'Payments', icon: ICONS.payment };
-  if (category === 'fees') return { name: 'Fees', icon: ICONS.fee };
+  if (category === 'payments') return { name: 'Payments', icon: TYPE_ICONS.payment };
+  if (category === 'fees') return { name: 'Fees', icon: TYPE_ICONS.fee };
   return { name: categoryName(category), icon: CATEGORY_ICONS[category] ?? Store };
 }
 
 export interface Description extends Summary {
   readonly title: string;
   readonly icon: LucideIcon;
+  /** Of the status. */
+  readonly tone: (typeof STATUS_TONES)[Transaction['status']];
 }
 
 /** How a transaction reads, the same on every screen. */
@@ -75,11 +78,12 @@ export function describeTransaction(transaction: Transaction): Description {
       type === 'conversion'
         ? `${currency} to ${summary.received.currency}`
         : (counterparty ?? summary.name),
-    icon: type === 'card_spend' && category ? describeCategory(category).icon : ICONS[type],
+    icon: type === 'card_spend' && category ? describeCategory(category).icon : TYPE_ICONS[type],
+    tone: summary.cancelled ? 'muted' : STATUS_TONES[transaction.status],
   };
 }
 
-export const STATUS_TONES = {
+const STATUS_TONES = {
   pending: 'warning',
   completed: 'positive',
   failed: 'negative',
@@ -94,11 +98,26 @@ export function reasonOf({ statusReason, statusMessage }: Transaction): string |
 
 /** What a status means for the money, where the word alone doesn't say. */
 export function explainStatus(transaction: Transaction): string | undefined {
-  const explanation = EXPLANATIONS[`${transaction.type} ${transaction.status}`];
+  const explanation = whereMoneyIs(transaction);
   return [reasonOf(transaction), explanation].filter(Boolean).join(' ') || undefined;
 }
 
+function whereMoneyIs(transaction: Transaction): string | undefined {
+  const { type, status } = transaction;
+  const { headline, feeMinor } = describeTransaction(transaction);
+  const balance = `your ${headline.currency} balance`;
+  if (type === 'deposit' && status === 'reversed') return `It has left ${balance}.`;
+  if (type !== 'payment' || status !== 'failed') return EXPLANATIONS[`${type} ${status}`];
+
+  const amount = moneyText(headline.amountMinor, headline.currency);
+  return feeMinor === 0n
+    ? `${amount} is back in ${balance}.`
+    : `${amount} and the ${moneyText(feeMinor, headline.currency)} fee are back in ${balance}.`;
+}
+
 const EXPLANATIONS: Partial<Record<`${Transaction['type']} ${Transaction['status']}`, string>> = {
+  'deposit failed': 'No money has moved.',
+  'payment reversed': 'What came back is in your account.',
   'card_spend pending': 'The merchant is holding this money. The final amount may differ.',
   'card_spend failed': 'Nothing was charged.',
   'card_spend reversed': 'The money is back on your card.',

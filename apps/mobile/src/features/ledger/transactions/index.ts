@@ -5,7 +5,7 @@ export {
   explainStatus,
   reasonOf,
   shortReference,
-  STATUS_TONES,
+  TYPE_ICONS,
 } from './describe';
 export { ReceiptSkeleton } from './ReceiptSkeleton';
 export {

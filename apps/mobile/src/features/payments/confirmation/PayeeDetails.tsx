@@ -6,17 +6,28 @@ import type { Payee } from '../payees';
 
 /** Who is about to be paid, and into which account, in full. */
 export function PayeeDetails({ payee }: { payee: Payee }): ReactNode {
-  const { name, country, accountNumber, bankCode, town, purpose } = payee;
+  const { name, town, purpose } = payee;
   return (
     <>
       <DetailRow label="To" value={name} />
+      <AccountRows account={payee} />
+      <DetailRow label="Town" value={town} />
+      <DetailRow label="Purpose" value={purpose && PURPOSES[purpose]} />
+    </>
+  );
+}
+
+type Account = Pick<Payee, 'country' | 'accountNumber' | 'bankCode'>;
+
+export function AccountRows({ account }: { account: Account }): ReactNode {
+  const { country, accountNumber } = account;
+  return (
+    <>
       <DetailRow label="Account" value={formatAccountNumber(accountNumber, country)} />
       <DetailRow
         label={bankFormOf(country, accountNumber).bankCode.label}
-        value={bankCode && formatBankCode(payee)}
+        value={formatBankCode(account)}
       />
-      <DetailRow label="Town" value={town} />
-      <DetailRow label="Purpose" value={purpose && PURPOSES[purpose]} />
     </>
   );
 }

@@ -1,2 +1,2 @@
 export { ConfirmPaymentSheet } from './ConfirmPaymentSheet';
-export { PayeeDetails } from './PayeeDetails';
+export { AccountRows, PayeeDetails } from './PayeeDetails';

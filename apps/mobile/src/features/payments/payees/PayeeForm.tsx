@@ -1,4 +1,12 @@
-import { type BankField, bankFormOf, checkBankDetails, COUNTRIES } from '@mca/core/bank-details';
+import {
+  type BankField,
+  bankFormOf,
+  checkBankDetails,
+  COUNTRIES,
+  joinBankCode,
+  OTHER_COUNTRY_NAMES,
+  splitBankCode,
+} from '@mca/core/bank-details';
 import { payeeDetails } from '@mca/core/contract/payees';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 import { useWatch } from 'react-hook-form';
@@ -18,14 +26,17 @@ import {
   useCheckedForm,
 } from '../../../ui';
 import { useWallets } from '../../wallets/balances';
-import { type Payee, type PayeeDetails, savePayee } from './queries';
+import { type Payee, type PayeeDetails, type PayeeValues, savePayee } from './queries';
 import { checkRouteFields, RouteFields } from './RouteFields';
 
 const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name }) => ({
   value: code,
   title: name,
   flag: code,
+  otherNames: OTHER_COUNTRY_NAMES[code],
 }));
+
+const SCHEMA = payeeDetails.keys({ branchCode: payeeDetails.extract('bankCode') });
 
 interface PayeeFormProps {
   title: string;
@@ -48,10 +59,12 @@ export function PayeeForm({
   // Kept for every try, so that saving again after a lost answer adds no second payee.
   const [target] = useState(() => ({ id: stored?.id ?? newId(), isNew: stored === undefined }));
   const [saved, setSaved] = useState<Payee>();
-  const form = useCheckedForm(payeeDetails, initial, async (values, cache) => {
-    // A code typed for another country may still be in a field that is no longer shown.
-    const shown = bankFormOf(values.country, values.accountNumber).bankCode.need !== 'absent';
-    const bank = checkBankDetails({ ...values, bankCode: shown ? values.bankCode : null });
+  const first: PayeeValues = {
+    ...initial,
+    ...splitBankCode(initial.country, initial.bankCode ?? ''),
+  };
+  const form = useCheckedForm(SCHEMA, first, async ({ branchCode, ...values }, cache) => {
+    const bank = checkBankDetails({ ...values, bankCode: bankCodeOf(values, branchCode) });
     const route = checkRouteFields(values, stored);
     setSaved(await savePayee(cache, target, { ...values, ...bank, ...route }));
   });
@@ -121,13 +134,21 @@ export function PayeeForm({
   );
 }
 
+function bankCodeOf(values: PayeeDetails, branchCode = ''): string | null {
+  const { country, accountNumber, bankCode } = values;
+  // A code typed for another country may still be in a field that is no longer shown.
+  if (bankFormOf(country, accountNumber).bankCode.need === 'absent') return null;
+  return joinBankCode(country, { bankCode: bankCode ?? '', branchCode });
+}
+
 /** The account number and bank code, named and explained as the payee's country has them. */
-function BankFields({ form }: { form: Form<PayeeDetails> }): ReactNode {
+function BankFields({ form }: { form: Form<PayeeValues> }): ReactNode {
   const [country, typedAccount] = useWatch({
     control: form.control,
     name: ['country', 'accountNumber'],
   });
-  const { accountNumber, bankCode } = bankFormOf(country, typedAccount);
+  const { accountNumber, bankCode, codeParts } = bankFormOf(country, typedAccount);
+  const code = codeParts?.bank ?? bankCode;
   return (
     <>
       <FormField
@@ -139,11 +160,20 @@ function BankFields({ form }: { form: Form<PayeeDetails> }): ReactNode {
       />
       {bankCode.need !== 'absent' && (
         <FormField
-          {...keypadFor(bankCode)}
+          {...keypadFor(code)}
           form={form}
           name="bankCode"
-          label={bankCode.label}
-          hint={bankCode.need === 'optional' ? `Optional. ${bankCode.hint}` : bankCode.hint}
+          label={code.label}
+          hint={bankCode.need === 'optional' ? `Optional. ${code.hint}` : code.hint}
+        />
+      )}
+      {codeParts && (
+        <FormField
+          {...keypadFor(codeParts.branch)}
+          form={form}
+          name="branchCode"
+          label={codeParts.branch.label}
+          hint={codeParts.branch.hint}
         />
       )}
     </>

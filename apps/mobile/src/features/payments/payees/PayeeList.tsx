@@ -1,4 +1,4 @@
-import { toSearchText } from '@mca/core/text';
+import { searchIn } from '@mca/core/text';
 import Plus from 'lucide-react-native/icons/plus';
 import Search from 'lucide-react-native/icons/search';
 import UsersRound from 'lucide-react-native/icons/users-round';
@@ -18,7 +18,7 @@ interface PayeeListProps {
 export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
   const query = usePayees();
   const [search, setSearch] = useState('');
-  const wanted = toSearchText(search.trim());
+  const matches = searchIn(query.data ?? [], search, ({ name }) => [name]);
 
   return (
     <Loaded query={query}>
@@ -41,11 +41,16 @@ export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
               />
             )}
             <ListRow icon={Plus} look="accent" title="Add a payee" onPress={onAdd} />
-            {payees
-              .filter(({ name }) => toSearchText(name).includes(wanted))
-              .map((payee) => (
-                <PayeeRow key={payee.id} payee={payee} onPress={() => onChoose(payee)} />
-              ))}
+            {matches.map((payee) => (
+              <PayeeRow key={payee.id} payee={payee} onPress={() => onChoose(payee)} />
+            ))}
+            {matches.length === 0 && (
+              <EmptyState
+                icon={Search}
+                title="No payee has that name"
+                message="Check the spelling, or add them as a payee."
+              />
+            )}
           </Column>
         )
       }

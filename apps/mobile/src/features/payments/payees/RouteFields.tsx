@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { type Form, FormField, FormPicker } from '../../../ui';
-import type { Payee, PayeeDetails } from './queries';
+import type { Payee, PayeeDetails, PayeeValues } from './queries';
 
 type Destination = Pick<PayeeDetails, 'country' | 'currency' | 'accountNumber'>;
 
@@ -16,7 +16,7 @@ const ASK_FOR: Readonly<Record<RouteDetail, string>> = {
 };
 
 interface RouteFieldsProps {
-  form: Form<PayeeDetails>;
+  form: Form<PayeeValues>;
   stored: Payee | undefined;
 }
 

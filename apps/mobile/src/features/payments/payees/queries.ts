@@ -7,6 +7,9 @@ import { HOLDS_TERMS } from '../../ledger/movements';
 export type Payee = Schemas['Payee'];
 export type PayeeDetails = operations['updatePayee']['requestBody']['content']['application/json'];
 
+/** The server takes one bank code, which in some countries is typed as two numbers. */
+export type PayeeValues = PayeeDetails & { branchCode?: string };
+
 const PAYEES_KEY = ['payees'];
 
 export function usePayees(): Read<Payee[]> {

@@ -8,17 +8,20 @@ export interface TransferField {
   readonly copied: string;
 }
 
-/** In the order in which a bank's form asks for them, under the names that its country uses. */
+/**
+ * The reference comes first, since money without it can't be credited. The rest follow in the order
+ * in which a bank's form asks for them, under the names that its country uses.
+ */
 export function transferFields(details: Schemas['BankTransfer']): TransferField[] {
   const { name, country, accountNumber, bankCode, bic, reference } = details;
   const form = bankFormOf(country, accountNumber);
   const codeIsBic = /[A-Z]/.test(bankCode ?? '');
   const fields = [
+    ['Reference', reference.replace(/.{4}(?=.)/g, '$& '), reference],
     ['Account holder', name, name],
     [plain(form.bankCode.label), formatBankCode(details), codeIsBic ? null : bankCode],
     [plain(form.accountNumber.label), formatAccountNumber(accountNumber, country), accountNumber],
     ['BIC', null, bic ?? (codeIsBic ? bankCode : null)],
-    ['Reference', reference.replace(/.{4}(?=.)/g, '$& '), reference],
   ] as const;
   return fields.flatMap(([label, shown, copied]) =>
     copied === null ? [] : [{ label, shown: shown ?? copied, copied }],

@@ -1,0 +1,65 @@
+import type { Href } from 'expo-router';
+import Mail from 'lucide-react-native/icons/mail';
+import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { Button, Row } from '../../../ui';
+import { describeTransaction, type Transaction } from '../../ledger/transactions';
+import { usePayees } from '../../payments/payees';
+
+interface ActProps {
+  transaction: Transaction;
+  disabled: boolean;
+}
+
+/** What can be done from a receipt, the likeliest first. */
+export function NextActs({ transaction, disabled }: ActProps): ReactNode {
+  const again = repeatOf(transaction);
+  return (
+    <Row gap="sm" wrap>
+      {transaction.payeeId !== null && <SendAgain transaction={transaction} disabled={disabled} />}
+      {again && <Button {...again} disabled={disabled} style={styles.act} />}
+      <Button
+        kind="secondary"
+        icon={Mail}
+        label="Share by email"
+        disabled={disabled}
+        style={styles.act}
+        to={`/share/${transaction.id}`}
+      />
+    </Row>
+  );
+}
+
+function repeatOf(transaction: Transaction): { label: string; to: Href } | undefined {
+  const { paid, received } = describeTransaction(transaction);
+  if (transaction.type === 'conversion') {
+    return { label: 'Convert again', to: `/convert?from=${paid.currency}&to=${received.currency}` };
+  }
+  if (transaction.type === 'deposit' && transaction.status === 'failed') {
+    return { label: 'Deposit again', to: `/deposit?currency=${paid.currency}` };
+  }
+  return undefined;
+}
+
+/** Left out once the payee is known to have been deleted. */
+function SendAgain({ transaction, disabled }: ActProps): ReactNode {
+  const { payeeId, currency, reference } = transaction;
+  if (usePayees().data?.every(({ id }) => id !== payeeId)) return null;
+
+  const { received } = describeTransaction(transaction);
+  const receivedMinor = String(received.amountMinor);
+  const params = { payeeId, from: currency, to: received.currency, receivedMinor, reference };
+  return (
+    <Button
+      label="Send again"
+      disabled={disabled}
+      style={styles.act}
+      to={{ pathname: '/send/[payeeId]', params }}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  act: { flexGrow: 1 },
+});

@@ -1,0 +1,1 @@
+export { Particulars } from './Particulars';
