@@ -33,6 +33,10 @@ test('a deposit is paid by bank transfer, and Profile shows it reconciled', asyn
   await typeInto(page, 'Amount', '100');
   await press(page, 'Deposit £100.00');
   await expect(shown(page, /Send £100.00 from your bank/)).toBeVisible();
+  await expect(page.getByRole('status').getByText('£100.00', { exact: true })).toBeVisible();
+  const reference = page.getByText('Reference', { exact: true }).filter({ visible: true });
+  await expect(reference).toHaveCount(1);
+  await expect(page.getByRole('button', { name: 'Copy Reference' })).toBeInViewport({ ratio: 1 });
   await press(page, 'Copy Reference');
   await expect(shown(page, 'Reference copied')).toBeVisible();
 

@@ -31,6 +31,7 @@ export function useCheckedForm<Values extends FieldValues>(
   schema: Parameters<typeof joiResolver>[0],
   initial: Values,
   save: (values: Values, cache: QueryClient) => Promise<unknown>,
+  options?: Parameters<typeof useAction>[1],
 ): Form<Values> {
   const form = useForm<Values>({
     resolver: joiResolver(schema),
@@ -46,7 +47,7 @@ export function useCheckedForm<Values extends FieldValues>(
       const field = failure.field as Path<Values>;
       form.setError(field, { message: messageOf(failure) }, { shouldFocus: true });
     }
-  });
+  }, options);
   return { ...form, run: () => run(), busy, error };
 }
 

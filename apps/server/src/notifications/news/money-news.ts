@@ -1,13 +1,16 @@
 // What a change to a transaction tells its holder. Moves between their own balances tell nothing.
 import { type Message, message, word } from '@mca/core/messages';
-import { beforeFee, type CardPurchase, counterpartyOf } from '@mca/core/transactions';
+import {
+  beforeFee,
+  type CardPurchase,
+  counterpartyOf,
+  DEPOSIT_CANCELLED,
+} from '@mca/core/transactions';
 
 import { balanceOf, type Posting } from '../../ledger';
 import type { Alert } from '../inbox/notification';
 
 type News = [kind: Alert['kind'], title: Message, body: Message];
-
-const CANCELLED = 'You cancelled this deposit';
 
 export function moneyNews(posting: Posting): Alert | undefined {
   const news = newsOf(posting);
@@ -32,7 +35,7 @@ function newsOf({ books, previous, transaction }: Posting): News | undefined {
       return ['money_in', message('money_in.title', { ...received, who }), body];
     }
     case 'deposit failed': {
-      if (reason && word(reason) === CANCELLED) return undefined;
+      if (reason && word(reason) === DEPOSIT_CANCELLED) return undefined;
       const body = message('deposit_failed.body', { reason });
       return ['deposit_failed', message('deposit_failed.title', paid), body];
     }

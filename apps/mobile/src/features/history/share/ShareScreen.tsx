@@ -41,6 +41,8 @@ interface Details {
   note: string;
 }
 
+const BLANK: Details = { email: '', note: '' };
+
 interface Draft extends Details {
   preview: Schemas['SharePreview'];
 }
@@ -51,11 +53,13 @@ export function ShareScreen(): ReactNode {
   const [draft, setDraft] = useState<Draft>();
   const [sentTo, setSentTo] = useState<string>();
   useAnnouncement(sentTo && `Sent to ${sentTo}`);
-  const form = useCheckedForm(shareDetails, { email: '', note: '' }, async (details) => {
+  const form = useCheckedForm(shareDetails, BLANK, showPreview, { readsOnly: true });
+
+  async function showPreview(details: Details): Promise<void> {
     const request = { params: { path: { id } }, body: { note: details.note } };
     const preview = await call(api.POST('/v1/transactions/{id}/share/preview', request));
     setDraft({ ...details, preview });
-  });
+  }
 
   if (sentTo !== undefined) {
     return (

@@ -123,8 +123,3 @@ const EXPLANATIONS: Partial<Record<`${Transaction['type']} ${Transaction['status
   'card_spend reversed': 'The money is back on your card.',
   'card_refund pending': "We'll add it to your card as soon as we have a live rate.",
 };
-
-/** Short enough to read out over the phone; the whole id is on the transaction's page. */
-export function shortReference(id: string): string {
-  return id.slice(0, 8).toUpperCase();
-}

@@ -4,7 +4,6 @@ export {
   describeTransaction,
   explainStatus,
   reasonOf,
-  shortReference,
   TYPE_ICONS,
 } from './describe';
 export { ReceiptSkeleton } from './ReceiptSkeleton';

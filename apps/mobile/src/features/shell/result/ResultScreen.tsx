@@ -6,17 +6,12 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
 import { messageOf } from '../../../api';
-import { Button, DetailRow, finishErrand, Loaded, Money, Screen, Text, Tile } from '../../../ui';
+import { Button, finishErrand, Loaded, Money, Screen, Text } from '../../../ui';
 import { NegativeBalanceNotice, useCard } from '../../card/cards';
+import { Particulars } from '../../history/detail';
 import { useTransaction } from '../../history/list';
 import { type LateAnswer, useTakenLateAnswer, useUnanswered } from '../../ledger/movements';
-import {
-  Breakdown,
-  describeTransaction,
-  ReceiptSkeleton,
-  shortReference,
-  type Transaction,
-} from '../../ledger/transactions';
+import { describeTransaction, ReceiptSkeleton, type Transaction } from '../../ledger/transactions';
 import { SandboxBadge } from '../../operations/service';
 import { HowToPay } from '../../wallets/deposits';
 import { PendingCheck } from './PendingCheck';
@@ -99,30 +94,21 @@ function StillBelowZero(): ReactNode {
 }
 
 function Receipt({ transaction }: { transaction: Transaction }): ReactNode {
-  const { status, received, undone } = describeTransaction(transaction);
+  const { status, direction, headline, received, undone, cancelled } =
+    describeTransaction(transaction);
+  // The sentence under a payment is about what the payee gets.
+  const amount = direction === 'out' && !undone ? received : headline;
   return (
     <>
       <ResultHeading
-        {...MARKS[transaction.status]}
+        {...MARKS[cancelled ? 'reversed' : transaction.status]}
         status={status}
         sentence={resultSentence(transaction)}
       >
-        <Money
-          {...received}
-          fit
-          variant="display"
-          align="center"
-          tone={undone ? 'muted' : 'text'}
-        />
+        <Money {...amount} fit variant="display" align="center" tone={undone ? 'muted' : 'text'} />
       </ResultHeading>
       <HowToPay transaction={transaction} />
-      <Tile>
-        <Breakdown transaction={transaction} />
-        <DetailRow
-          label="Reference"
-          value={transaction.reference || shortReference(transaction.id)}
-        />
-      </Tile>
+      <Particulars transaction={transaction} />
     </>
   );
 }

@@ -1,5 +1,5 @@
 import { moneyText } from '../../../ui';
-import { describeTransaction, reasonOf, type Transaction } from '../../ledger/transactions';
+import { describeTransaction, explainStatus, type Transaction } from '../../ledger/transactions';
 
 /** One sentence on where the money is now. */
 export function resultSentence(transaction: Transaction): string {
@@ -7,18 +7,14 @@ export function resultSentence(transaction: Transaction): string {
   const { title, paid, received, undone } = describeTransaction(transaction);
   const wallet = `your ${received.currency} balance`;
 
-  if (undone) {
-    const reason = reasonOf(transaction)?.concat(' ') ?? '';
-    if (type === 'deposit' && status === 'reversed') return `${reason}It has left ${wallet}.`;
-    if (type !== 'payment') return `${reason}No money has moved.`;
-    if (status === 'reversed') return `${reason}What came back is in your account.`;
-    return `${reason}${moneyText(paid.amountMinor, paid.currency)} is back in your ${paid.currency} balance.`;
-  }
+  if (undone) return explainStatus(transaction) ?? 'No money has moved.';
 
   const pending = status === 'pending';
   switch (type) {
-    case 'deposit':
-      return pending ? `We'll add it to ${wallet} when it arrives.` : `It's in ${wallet}.`;
+    case 'deposit': {
+      const amount = moneyText(received.amountMinor, received.currency);
+      return pending ? `We'll add ${amount} to ${wallet} when it arrives.` : `It's in ${wallet}.`;
+    }
     case 'payment':
       return pending ? `It's on its way to ${title}.` : `Sent to ${title}.`;
     case 'card_in':
