@@ -11,7 +11,7 @@ test('an unlock that lands after a later lock leaves the card locked', async ({ 
   const safeMode = page.getByRole('switch', { name: 'Safe mode' });
 
   await safeMode.click();
-  await expect(shown(page, /couldn't unlock your card/)).toBeVisible();
+  await expect(shown(page, /card may still be locked/)).toBeVisible();
   await safeMode.click();
   await expect(page.getByRole('status')).toHaveText('Active');
   await safeMode.click();

@@ -2,6 +2,7 @@ import { Refusal } from '@mca/core/messages';
 import openApi from '@mca/core/openapi.json' with { type: 'json' };
 
 import type { Handler } from '../platform/http/handler';
+import { trustAccountsOf } from '../wallets';
 
 const OPEN_API_JSON = JSON.stringify(openApi);
 
@@ -22,4 +23,7 @@ export const getService: Handler<'getService'> = ({ config, cardProcessor, rates
   mode: config.MODE,
   cardAvailable: cardProcessor !== undefined,
   simulatedRates: rates.simulated,
+  ...(config.MODE === 'live' && {
+    bankCurrencies: trustAccountsOf(config).map(({ currency }) => currency),
+  }),
 });

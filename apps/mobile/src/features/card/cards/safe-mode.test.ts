@@ -38,10 +38,10 @@ it('reverts with an error after 2 seconds, then reads the true state', async () 
   await switchSafeMode(true);
   const reads = server.requests('GET /v1/card').length;
   await advance(1_900);
-  expect(screen.queryByText(/couldn't lock/)).toBeNull();
+  expect(screen.queryByText(/card may still work/)).toBeNull();
 
   await advance(100);
-  expect(screen.getByText(/couldn't lock your card/)).toBeOnTheScreen();
+  expect(screen.getByText(/card may still work/)).toBeOnTheScreen();
   expect(isSwitchedOn()).toBe(false);
   expect(screen.getByText('Active')).toBeOnTheScreen();
   expect(server.requests('GET /v1/card').length).toBeGreaterThan(reads);
@@ -56,7 +56,7 @@ it('shows a lock that took effect although its reply was lost', async () => {
   await advance(2_000);
 
   await screen.findByText('Locked');
-  expect(screen.queryByText(/couldn't lock/)).toBeNull();
+  expect(screen.queryByText(/card may still work/)).toBeNull();
 });
 
 it('never says "Locked" while an unanswered unlock could still take effect', async () => {
@@ -66,7 +66,7 @@ it('never says "Locked" while an unanswered unlock could still take effect', asy
   await switchSafeMode(false);
   await advance(5_000);
 
-  expect(screen.getByText(/couldn't unlock your card/)).toBeOnTheScreen();
+  expect(screen.getByText(/card may still be locked/)).toBeOnTheScreen();
   expect(screen.queryByText('Locked')).toBeNull();
 
   server.on('GET /v1/card', () => CARD);

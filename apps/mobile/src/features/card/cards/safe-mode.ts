@@ -34,8 +34,8 @@ interface Attempt {
 }
 
 const UNANSWERED: Readonly<Record<CardState, string>> = {
-  locked: "We couldn't lock your card in time, so it may still work. Try again.",
-  active: "We couldn't unlock your card in time. Try again.",
+  locked: "We didn't hear back, so your card may still work. Try locking it again.",
+  active: "We didn't hear back, so your card may still be locked. Try again.",
 };
 
 export function useSafeMode(card: Card): SafeMode {

@@ -1,0 +1,163 @@
+import { randomUUID } from 'node:crypto';
+
+import { alertAbove } from '../apps/server/test/alerts';
+import { PASSWORD, PAYEES, type User } from '../apps/server/test/client';
+import { askForReset, lastLink, NEW_PASSWORD } from '../apps/server/test/security';
+import type { TestServer } from '../apps/server/test/server';
+
+type Words = string | RegExp;
+
+/** A button to press, a field to fill, a switch, or another write whose next request is lost. */
+export type Step =
+  Words | readonly [label: string, text: string] | { toggle: string } | { lose: string };
+
+export interface Write {
+  /** The screen that makes it, or a function that prepares the account and gives that address. */
+  readonly at: string | ((user: User, server: TestServer) => Promise<string>);
+  readonly steps: readonly Step[] | ((user: User) => readonly Step[]);
+  /** Text that is on screen only if the write was made, once the connection is back. */
+  readonly made?: Words;
+  /** Or text that is on screen only if it wasn't. */
+  readonly notMade?: Words;
+  /** What the screen says after no answer, where that isn't "this may have gone through". */
+  readonly says?: Words;
+  readonly signedOut?: true;
+}
+
+const PENDING = { says: 'Pending check' };
+const password = ['Password', PASSWORD] as const;
+const SIGN_IN: Write = {
+  signedOut: true,
+  at: '/sign-in',
+  steps: ({ email }) => [['Email', email], password, 'Sign in'],
+  says: 'Sign-in unavailable',
+};
+
+/** Every write that the app makes. A string in place of a row says why no screen can be tried. */
+// prettier-ignore
+export const WRITES: Record<string, Write | string> = {
+  'POST /v1/deposits': { ...PENDING, at: '/deposit', steps: [['Amount', '5'], 'Deposit £5.00'], made: 'View details' },
+  'POST /v1/conversions': { ...PENDING, at: funded('/convert'), steps: [['You pay', '5'], 'Convert £5.00'], made: 'View details' },
+  'POST /v1/payments': { ...PENDING, at: payment, steps: ['Send €5.00', password, 'Send €5.00'], made: 'View details' },
+  'POST /v1/card/transfers': { ...PENDING, at: funded('/card-transfer'), steps: [['Amount', '5'], /^Move £5/], made: 'View details' },
+  'POST /v1/card/replacements': { ...PENDING, at: funded('/replace-card'), steps: [/^Replace card for/], made: 'View details' },
+  'POST /v1/forfeits': { ...PENDING, at: closing(40), steps: ['Close wallet', 'Give it up and close'], made: 'wallet is closed' },
+  'POST /v1/transactions/{id}/discard': { at: '/deposit', steps: [['Amount', '5'], { lose: '/v1/deposits' }, 'Deposit £5.00', 'Discard'], says: /may have gone through|Pending check/ },
+  'POST /v1/quotes': { at: funded('/convert'), steps: [['You pay', '5']], says: "You're offline" },
+  'POST /v1/deposits/{id}/cancel': { at: deposit('/transaction/[id]'), steps: ['Cancel deposit', 'Yes, cancel it'], notMade: /^Cancel deposit$/ },
+  'DELETE /v1/wallets/{id}': { at: closing(0), steps: ['Close wallet'], notMade: 'Close GBP wallet' },
+
+  'POST /v1/payees': { at: '/payees/new', steps: [['Name', 'Sam Reed'], /^Country:/, ['Search', 'Portugal'], /^Portugal/, ['IBAN', PAYEES.EUR.accountNumber], 'Save payee'] },
+  'PUT /v1/payees/{id}': { at: payee, steps: [['Name', 'Ana Reis'], 'Save payee'] },
+  'DELETE /v1/payees/{id}': { at: payee, steps: ['Delete payee', 'Yes, delete'], made: 'may have been deleted' },
+
+  'PUT /v1/card/state': { at: '/card', steps: [{ toggle: 'Safe mode' }], says: /may still work/, made: 'New purchases are declined' },
+  'POST /v1/sandbox/card-spends': { at: funded('/sandbox'), steps: [/^Test spend/, ['Amount', '5'], 'Spend £5.00'] },
+  'POST /v1/sandbox/card-holds': { at: funded('/sandbox'), steps: [/^Hotel hold/, ['Amount', '5'], 'Hold £5.00'], made: 'Holds to charge' },
+  'POST /v1/sandbox/card-refunds': { at: funded('/sandbox'), steps: [/^Refund Money back/, ['Amount', '5'], 'Refund £5.00'] },
+  'POST /v1/sandbox/card-holds/{id}/capture': { at: hold, steps: [/^Quay Inn/, 'Charge £5.00'], notMade: 'Holds to charge' },
+  'POST /v1/sandbox/card-holds/{id}/increase': { at: hold, steps: [/^Quay Inn/, ['Amount', '7'], 'Raise hold'] },
+  'POST /v1/sandbox/card-holds/{id}/release': { at: hold, steps: [/^Quay Inn/, 'Release hold'], notMade: 'Holds to charge' },
+
+  'POST /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Add a tag', ['Tag', 'porto'], 'Add tag'], made: '#porto' },
+  'DELETE /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Remove #lisbon'], notMade: '#lisbon' },
+  'POST /v1/tags/range': { at: deposit('/tag-trip'), steps: [/^Dates:/, 'Last 7 days', ['Tag', 'porto'], 'Tag these days'] },
+  'DELETE /v1/tags': { at: deposit('/trip/lisbon'), steps: ['Remove tag', 'Yes, remove it'] },
+  'POST /v1/transactions/{id}/share': { at: deposit('/share/[id]'), steps: [['Their email', 'sam@example.org'], 'Send email'], says: 'may have been sent' },
+
+  'PUT /v1/watchlist/{from}/{to}': { at: '/rates', steps: ['Add a pair', /^To:/, /^THB/, 'Add pair'], made: 'GBP to THB' },
+  'DELETE /v1/watchlist/{from}/{to}': { at: '/rates', steps: ['Edit', 'Remove GBP to USD'], notMade: 'GBP to USD' },
+  'POST /v1/rate-alerts': { at: '/rate/GBPJPY', steps: ['New alert', ['Target rate', '150'], 'Create alert'], made: 'Alert at 150' },
+  'DELETE /v1/rate-alerts/{id}': { at: after(addRateAlert, '/rate/GBPJPY'), steps: [/^Delete alert/], notMade: 'Alert at 150' },
+
+  'PUT /v1/card/low-balance': { at: '/card', steps: [/pound.*Off/i, ['Alert me below', '10'], 'Save alert'], made: 'Below £10.00' },
+  'PUT /v1/alert-thresholds/large-transaction': { at: after((user) => alertAbove(user, 'GBP', 1_00), '/alerts'), steps: [/Above £1.00/, ['Alert me above', '10'], 'Save alert'], made: 'Above £10.00' },
+  'PATCH /v1/alert-channels': { at: after((user) => user.ok('PATCH', '/v1/alert-channels', { push: false }), '/alerts'), steps: [{ toggle: 'Email' }], made: 'only to your inbox' },
+  'POST /v1/notifications/{id}/read-through': { at: alerted, steps: ['Mark all as read'], notMade: 'Mark all as read' },
+  'POST /v1/notifications/{id}/read': 'Made in the background, and the inbox shows what the server says',
+  'PUT /v1/push-token': 'Only a phone makes it, in the background',
+  'DELETE /v1/push-token': 'Only a phone makes it, in the background',
+
+  'PATCH /v1/profile': { at: '/profile', steps: [/^Base currency/, /^USD/], made: 'USD · ' },
+  'POST /v1/auth/change-password': { at: '/security/password', steps: [['Current password', PASSWORD], ['New password', NEW_PASSWORD], 'Save password'], made: 'Password changed' },
+  'POST /v1/freeze-code': { at: '/security/freeze-code', steps: ['Make my code', password, 'Make my code'], made: 'A new code was made' },
+  'POST /v1/devices/{id}/sign-out': { at: '/security/devices', steps: [/^Unknown device(?!.*This one)/, password, 'Sign out'], notMade: 'Last active' },
+  'POST /v1/devices/sign-out': { at: '/security/devices', steps: ['Sign out everywhere', password, 'Sign out everywhere'], made: 'Create account' },
+  'POST /v1/account/deletion': { at: '/privacy/delete', steps: ['Delete my account', password, 'Delete for good'], made: 'Your account is deleted' },
+  'POST /v1/auth/resend-verification': { at: '/security', steps: ['Send link'] },
+  'POST /v1/auth/sign-out': 'This device is signed out whatever the server says, and the screen claims no more',
+  'PUT /v1/device-key': 'Only a phone makes it',
+  'DELETE /v1/device-key': 'Only a phone makes it, in the background',
+
+  'POST /v1/auth/register': { signedOut: true, at: '/create-account', steps: [['Full name', 'Sam Reed'], ['Email', 'sam@example.org'], password, 'Create account'], made: 'No currencies yet' },
+  'POST /v1/auth/authorize': SIGN_IN,
+  'POST /v1/auth/token': SIGN_IN,
+  'POST /v1/sandbox/sample-accounts': { signedOut: true, at: '/welcome', steps: ['Try with sample data'], says: "We couldn't reach the server" },
+  'POST /v1/auth/forgot-password': { signedOut: true, at: '/forgot-password', steps: [['Email', 'sam@example.org'], 'Email me a link'] },
+  'POST /v1/auth/reset-password': { signedOut: true, at: resetLink, steps: [['New password', NEW_PASSWORD], 'Save password'] },
+  'POST /v1/auth/verify-email': { signedOut: true, at: verifyLink, steps: ['Verify email'] },
+};
+
+function funded(path: string) {
+  return async (user: User) => {
+    await user.fund('GBP', 100_00);
+    await user.toCard('GBP', 50_00);
+    return path;
+  };
+}
+
+function after(prepare: (user: User) => Promise<unknown>, path: string) {
+  return (user: User) => prepare(user).then(() => path);
+}
+
+async function payment(user: User) {
+  await user.fund('EUR', 100_00);
+  return `/send/${(await user.addPayee()).id}?receivedMinor=500`;
+}
+
+async function payee(user: User) {
+  return `/payees/${(await user.addPayee()).id}`;
+}
+
+/** A wallet with that much in it, and no other. */
+function closing(leftMinor: number) {
+  return async (user: User) => {
+    await user.fund('GBP', 40);
+    if (leftMinor === 0) await user.convert('GBP', 'EUR', 40);
+    return `/close-wallet/${(await user.read('/v1/wallets')).items[0].id}`;
+  };
+}
+
+/** A screen about a pending deposit that is tagged #lisbon. */
+function deposit(screen: string) {
+  return async (user: User) => {
+    const { id } = (await user.deposit('GBP', 10_00)).body;
+    await user.ok('POST', `/v1/transactions/${id}/tags`, { tag: 'lisbon' });
+    return screen.replace('[id]', id);
+  };
+}
+
+async function hold(user: User) {
+  await funded('')(user);
+  const sale = { id: randomUUID(), currency: 'GBP', amountMinor: '500', merchant: 'Quay Inn' };
+  await user.ok('POST', '/v1/sandbox/card-holds', sale);
+  return '/sandbox';
+}
+
+async function alerted(user: User) {
+  await alertAbove(user, 'GBP', 1_00);
+  return funded('/inbox')(user);
+}
+
+function addRateAlert(user: User) {
+  const alert = { from: 'GBP', to: 'JPY', direction: 'below', targetRate: '150' };
+  return user.ok('POST', '/v1/rate-alerts', alert);
+}
+
+async function resetLink(user: User, server: TestServer) {
+  return `/reset-password#${await askForReset(server, user.email)}`;
+}
+
+async function verifyLink(user: User, server: TestServer) {
+  return `/verify-email${(await lastLink(server, user.email, 'Verify your email')).hash}`;
+}
