@@ -50,6 +50,7 @@ it('has no sandbox routes, and no card without a processor', async () => {
     mode: 'live',
     cardAvailable: false,
     simulatedRates: false,
+    bankCurrencies: ['GBP', 'EUR', 'HUF', 'JPY', 'USD'],
   });
 });
 
