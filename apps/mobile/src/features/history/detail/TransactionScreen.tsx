@@ -16,6 +16,7 @@ import {
   Screen,
   Text,
 } from '../../../ui';
+import { DeclineCure } from '../../card/cards';
 import { useTimeZone } from '../../identity/profile';
 import {
   describeTransaction,
@@ -49,6 +50,7 @@ export function TransactionScreen(): ReactNode {
             <>
               <Summary transaction={transaction} />
               {explanation !== undefined && <Notice message={explanation} />}
+              <DeclineCure transaction={transaction} />
               <HowToPay transaction={transaction} />
               <Column gap="md">
                 <NextActs transaction={transaction} disabled={!current} />
