@@ -4,6 +4,8 @@ export const PROFILE: Schemas['Profile'] = {
   id: 'user-ana',
   email: 'ana@example.org',
   emailVerified: true,
+  pendingEmail: null,
+  freezeCodeSpent: false,
   name: 'Ana Silva',
   baseCurrency: 'GBP',
   timeZone: 'Europe/London',

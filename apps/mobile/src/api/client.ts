@@ -1,19 +1,17 @@
 import type { paths } from '@mca/core/api';
+import { Refusal } from '@mca/core/messages';
 import createClient from 'openapi-fetch';
 
+import { unattendedForMs } from '../platform/attention';
 import { SERVER_ADDRESS } from '../platform/server-address';
 import { call } from './call';
-import { isRefusal, isTemporary, NoAnswer } from './errors';
+import { isRefusal, isTemporary, messageOf, NoAnswer } from './errors';
+import { publicApi } from './public-api';
 import { currentSession, endSession, saveTokens, type Session } from './session';
+import { signOutBecause } from './sign-out';
 import { askServer, toInit } from './transport';
 
 const UNAUTHORIZED = 401;
-
-/** For routes that need no token. */
-export const publicApi = createClient<paths>({
-  baseUrl: SERVER_ADDRESS,
-  fetch: async (request) => askServer(request.url, await toInit(request)),
-});
 
 /** Sends the user's token, and renews it silently. Use it as `call(api.GET('/v1/wallets'))`. */
 export const api = createClient<paths>({ baseUrl: SERVER_ADDRESS, fetch: fetchAsUser });
@@ -50,8 +48,13 @@ function refreshOnce(session: Session): Promise<void> {
   return running;
 }
 
-/** Only the server's own "no" ends a session. After a lost reply the same token is good again. */
+/** No answer ends no session: after a lost reply the same token is good again. */
 async function refresh(session: Session): Promise<void> {
+  if (unattendedForMs() >= (session.tokens.idleSeconds ?? Infinity) * 1000) {
+    const timedOut = new Refusal('invalid_grant.timed_out');
+    await signOutBecause(messageOf(timedOut));
+    throw timedOut;
+  }
   const body = { grantType: 'refresh_token', refreshToken: session.tokens.refreshToken } as const;
   try {
     const tokens = await call(publicApi.POST('/v1/auth/token', { body }));
@@ -59,7 +62,7 @@ async function refresh(session: Session): Promise<void> {
     await saveTokens(session, tokens);
   } catch (error) {
     const rejected = isRefusal(error) && !isTemporary(error);
-    if (rejected && currentSession() === session) await endSession();
+    if (rejected && currentSession() === session) await endSession(messageOf(error));
     throw error;
   }
 }

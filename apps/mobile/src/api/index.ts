@@ -1,11 +1,12 @@
 export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
-export { api, publicApi } from './client';
+export { api } from './client';
 export { OFFLINE_MESSAGE, probe, useConnectionWatcher, useOnline } from './connection';
 export { download } from './download';
 export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal, Unconfirmed } from './errors';
 export { KEPT_OFFLINE } from './offline-cache';
 export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';
+export { publicApi } from './public-api';
 export {
   currentSession,
   endSession,
@@ -14,6 +15,7 @@ export {
   startSession,
   useSession,
 } from './session';
+export { keepSendingSignOuts, signOut } from './sign-out';
 export { makeOrFindOut } from './unconfirmed';
 export { type Action, useAction } from './use-action';
 export { type Read, useList, useRead } from './use-read';

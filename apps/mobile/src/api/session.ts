@@ -7,6 +7,8 @@ import { areSecretsLeftOver, privateStorage, secretStorage } from '../platform/s
 export interface Tokens {
   readonly accessToken: string;
   readonly refreshToken: string;
+  /** How long the session lasts unused. One saved by an earlier version doesn't say. */
+  readonly idleSeconds?: number;
 }
 
 /** One sign-in. Its identity never changes, which is how a late reply is told from a current one. */
@@ -19,6 +21,8 @@ interface SessionState {
   /** False until the device's saved session has been read. */
   readonly restored: boolean;
   readonly session: Session | null;
+  /** Why the last session ended, when the user didn't end it. */
+  readonly endedBecause?: string;
 }
 
 const STORAGE_KEY = 'session';
@@ -49,18 +53,19 @@ async function savedSession(): Promise<Session | null> {
 export async function startSession(userId: string, tokens: Tokens): Promise<void> {
   const session = { userId, tokens };
   await saveTokens(session, tokens);
-  useSession.setState({ session });
+  useSession.setState({ session, endedBecause: undefined });
 }
 
 export async function saveTokens(session: Session, tokens: Tokens): Promise<void> {
-  session.tokens = { accessToken: tokens.accessToken, refreshToken: tokens.refreshToken };
+  const { accessToken, refreshToken, idleSeconds } = tokens;
+  session.tokens = { accessToken, refreshToken, idleSeconds };
   await secretStorage.setItem(STORAGE_KEY, JSON.stringify(session));
 }
 
 /** Forgets the user on this device. `signOut` also tells the server. */
-export async function endSession(): Promise<void> {
-  useSession.setState({ session: null });
-  // The server drops the push token with the session, but never hears of a sign-out made offline.
+export async function endSession(endedBecause?: string): Promise<void> {
+  useSession.setState({ session: null, endedBecause });
+  // The server drops the push token with the session, but hears late of a sign-out made offline.
   devicePush.forget().catch(() => undefined);
   await secretStorage.removeItem(STORAGE_KEY);
   await Promise.all((await privateStorage.keys()).map(privateStorage.removeItem));

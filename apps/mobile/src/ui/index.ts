@@ -1,3 +1,9 @@
+export {
+  chooseAppearance,
+  restoreAppearance,
+  useAppearanceChoice,
+  useIsDark,
+} from './basics/appearance';
 export { Avatar, type Look } from './basics/Avatar';
 export { Badge } from './basics/Badge';
 export * from './basics/format';
@@ -48,6 +54,7 @@ export { CurrencyFlag, Flag } from './flag/Flag';
 export { AmountPanel, type CurrencyChoice } from './money/AmountPanel';
 export { Money } from './money/Money';
 export { type AmountField, textsOf, useAmount } from './money/use-amount';
+export { COUNTRY_OPTIONS } from './pickers/country-picker';
 export { type Balance, currencyOptions, heldOptions } from './pickers/currency-picker';
 export { type Option, PickerField, PickerSheet } from './pickers/Picker';
 export { ConfirmButton } from './screens/ConfirmButton';

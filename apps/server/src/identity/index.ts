@@ -1,11 +1,17 @@
 import type { Domain } from '../domain';
-import { sendLink } from './email/links';
+import {
+  cancelEmailChange,
+  changeEmail,
+  confirmEmailChange,
+  undoEmailChange,
+} from './email/change-email';
+import { checkLink, sendLink } from './email/links';
 import { resendVerification, sendFirstVerification, verifyEmail } from './email/verify-email';
 import { purgeArchive, showArchive } from './privacy/archive';
 import { deleteAccount, eraseLatePostings, getAccountDeletion } from './privacy/delete-account';
 import { finishErasure } from './privacy/erase';
 import { exportAccount } from './privacy/export-account';
-import { getProfile, updateProfile } from './profile/profile';
+import { getProfile, setPostalAddress, updateProfile } from './profile/profile';
 import { changePassword } from './recovery/change-password';
 import { createFreezeCode, getSecurity } from './recovery/freeze';
 import { freezePage } from './recovery/freeze-page';
@@ -20,8 +26,8 @@ import {
   signOutDevice,
   signOutEverywhere,
 } from './sessions/devices';
-import { forgetExpiredSignIns, signOut } from './sessions/sessions';
-import { register } from './sign-in/register';
+import { forgetExpiredSignIns, revokeSession, signOut } from './sessions/sessions';
+import { register, tellOfSecondSignUp } from './sign-in/register';
 import { authorize, authorizeByPasskey, issueTokens } from './sign-in/sign-in';
 import { tables } from './tables';
 
@@ -47,6 +53,7 @@ export const identity: Domain = {
     ...secondFactorHandlers,
     issueTokens,
     signOut,
+    revokeSession,
     changePassword,
     requestPasswordReset,
     resetPassword,
@@ -63,6 +70,12 @@ export const identity: Domain = {
     getErrorReporting: ({ config }) => ({ sentryDsn: config.APP_SENTRY_DSN }),
     getProfile,
     updateProfile,
+    setPostalAddress,
+    changeEmail,
+    cancelEmailChange,
+    confirmEmailChange,
+    undoEmailChange,
+    checkLink,
     createFreezeCode,
     getSecurity,
   },
@@ -71,7 +84,14 @@ export const identity: Domain = {
     return freezePage(app, context);
   },
   observers: [eraseLatePostings],
-  tasks: [sendFirstVerification, sendResetLink, sendLink, finishErasure, finishFactorReset],
+  tasks: [
+    sendFirstVerification,
+    tellOfSecondSignUp,
+    sendResetLink,
+    sendLink,
+    finishErasure,
+    finishFactorReset,
+  ],
   jobs: [forgetExpiredSignIns, purgeArchive],
   commands: [showArchive],
 };

@@ -13,6 +13,14 @@ export const tables: Tables = {
     },
   },
   authorizationCodes: { onDeletion: 'delete' },
+  postalAddresses: {
+    onDeletion: 'delete',
+    download: { as: 'postalAddress', columns: ['line', 'town', 'postcode', 'country'] },
+  },
+  formerNames: {
+    onDeletion: 'delete',
+    download: { as: 'formerNames', columns: ['name', 'replacedAt'], order: ['name'] },
+  },
   emailLinks: { onDeletion: 'delete' },
   freezeCodes: { onDeletion: 'delete' },
   authenticatorSetups: 'no_user_id',

@@ -39,7 +39,7 @@ export {
   type TransactionRecord,
 } from './transaction';
 export { exchange, feeTransfer, mirrored, type Transfer, transfer } from './transfer';
-export { lockUser } from './user-lock';
+export { type Holder, lockUser } from './user-lock';
 
 export const ledger: Domain = {
   name: 'ledger',

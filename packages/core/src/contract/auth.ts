@@ -3,19 +3,7 @@ import Joi from 'joi';
 import { MAX_PASSWORD_LENGTH, MIN_PASSWORD_LENGTH } from '../limits';
 import type { Endpoints } from './endpoint';
 import { factorProof } from './factor-proofs';
-import {
-  currency,
-  email,
-  explained,
-  id,
-  instant,
-  line,
-  name,
-  named,
-  object,
-  oneOf,
-  timeZone,
-} from './fields';
+import { currency, email, explained, line, name, named, object, oneOf, timeZone } from './fields';
 
 export const newPassword = explained(
   `Use ${MIN_PASSWORD_LENGTH} to ${MAX_PASSWORD_LENGTH} characters`,
@@ -46,25 +34,11 @@ export const signInSource = object({
     .description('Random, and kept by the device so that it is recognised next time'),
 });
 
-const reply = named(
-  'Profile',
-  object({
-    id,
-    email,
-    emailVerified: Joi.boolean(),
-    standing: oneOf('active', 'suspended', 'frozen').optional(),
-    name,
-    baseCurrency: currency,
-    timeZone,
-    createdAt: instant,
-  }),
-);
-
 export const auth = {
   register: {
     method: 'POST',
     path: '/v1/auth/register',
-    summary: 'Create an account and issue its card',
+    summary: 'Create an account and issue its card. A live server answers alike if it exists',
     public: true,
     body: registration,
   },
@@ -93,16 +67,11 @@ export const auth = {
         accessToken: Joi.string(),
         refreshToken: Joi.string(),
         expiresIn: Joi.number().integer().description('Seconds until the access token expires'),
+        idleSeconds: Joi.number()
+          .integer()
+          .description('The session ends unless refreshed by then'),
       }),
     ),
   },
   signOut: { method: 'POST', path: '/v1/auth/sign-out', summary: 'End this session' },
-  getProfile: { method: 'GET', path: '/v1/profile', summary: 'Read the profile', reply },
-  updateProfile: {
-    method: 'PATCH',
-    path: '/v1/profile',
-    summary: 'Change the base currency or the time zone',
-    body: object({ baseCurrency: currency.optional(), timeZone: timeZone.optional() }).min(1),
-    reply,
-  },
 } satisfies Endpoints;

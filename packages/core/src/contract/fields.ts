@@ -43,9 +43,18 @@ export function listOf(item: Joi.Schema): Joi.ObjectSchema {
 // Control characters, direction overrides and lone surrogates break files, headers and the database.
 const UNPRINTABLE = /[\p{Cc}\p{Cs}\u202a-\u202e\u2066-\u2069]/u;
 
+// Zero-width characters, fillers and marks belong inside words, and show nothing by themselves.
+const BLANK = /^[\s\p{Default_Ignorable_Code_Point}\p{M}\u2800]+$/u;
+
 /** A line that a person typed, in any script. Pasted line breaks and tabs become spaces. */
 export function line(maxLength: number): Joi.StringSchema {
-  return Joi.string().replace(/\s+/g, ' ').trim().normalize('NFC').max(maxLength).custom(printable);
+  return Joi.string()
+    .replace(BLANK, '')
+    .replace(/\s+/g, ' ')
+    .trim()
+    .normalize('NFC')
+    .max(maxLength)
+    .custom(printable);
 }
 
 /** Several lines that a person typed. At most one empty line is kept between two others. */

@@ -9,6 +9,7 @@ import { factors } from './factors';
 import { payees } from './payees';
 import { payments } from './payments';
 import { privacy } from './privacy';
+import { profile } from './profile';
 import { sandbox } from './sandbox';
 import { share } from './share';
 import { statements } from './statements';
@@ -21,6 +22,7 @@ import { wallets } from './wallets';
 export const contract = {
   ...system,
   ...auth,
+  ...profile,
   ...security,
   ...factors,
   ...wallets,

@@ -4,9 +4,16 @@ import { MAX_SESSIONS } from '../limits';
 import { newPassword, password } from './auth';
 import { message, word } from '../messages';
 import type { Endpoints } from './endpoint';
-import { email, explained, id, idParam, instant, listOf, named, object } from './fields';
+import { email, explained, id, idParam, instant, listOf, named, object, oneOf } from './fields';
 
 const token = explained(word(message('link_unusable')), Joi.string().max(128));
+
+export const LINK_PURPOSES = [
+  'verify-email',
+  'reset-password',
+  'confirm-email',
+  'undo-email',
+] as const;
 
 export const passwordOnly = object({ password });
 export const passwordChange = object({ password, newPassword });
@@ -44,6 +51,46 @@ export const security = {
     summary: "Verify the address with a link's token",
     public: true,
     body: object({ token }),
+  },
+  confirmEmailChange: {
+    method: 'POST',
+    path: '/v1/auth/confirm-email',
+    summary: 'Move the account to the mailbox that got this link, given its password too',
+    public: true,
+    body: object({ token, password }),
+  },
+  undoEmailChange: {
+    method: 'POST',
+    path: '/v1/auth/undo-email',
+    summary: 'Move the account back to the mailbox that got this link, and freeze it',
+    public: true,
+    body: object({ token }),
+  },
+  checkLink: {
+    method: 'POST',
+    path: '/v1/auth/check-link',
+    summary: "Find out whether an emailed link's token still works, without using it",
+    public: true,
+    body: object({ purpose: oneOf(...LINK_PURPOSES), token }),
+    reply: named(
+      'EmailedLink',
+      object({
+        accountId: id,
+        email: email.description('Where the link was sent'),
+        frozen: Joi.boolean(),
+      }),
+    ),
+  },
+  revokeSession: {
+    method: 'POST',
+    path: '/v1/auth/revoke',
+    summary: 'End a session whose device has thrown away its tokens',
+    public: true,
+    body: object({
+      refreshTokenHash: Joi.string()
+        .pattern(/^[\w-]{43}$/)
+        .description('SHA-256, in base64url'),
+    }),
   },
   getSecurity: {
     method: 'GET',

@@ -1,5 +1,6 @@
-import { Appearance, StyleSheet, useWindowDimensions } from 'react-native';
-import { create } from 'zustand';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+
+import { useIsDark } from './appearance';
 
 const LIGHT = {
   background: '#FFFFFF',
@@ -58,11 +59,6 @@ export const SPREAD_WIDTH = 1080;
 const WIDE_FROM = 840;
 const SPREAD_FROM = 1160;
 const LARGE_TEXT_FROM = 1.3;
-
-// One listener for the app. With one in each component, a screen that is still drawing as the
-// theme changes can miss the event in a browser.
-const useIsDark = create(() => Appearance.getColorScheme() === 'dark');
-Appearance.addChangeListener(({ colorScheme }) => useIsDark.setState(colorScheme === 'dark', true));
 
 export function useColors(): Colors {
   return useIsDark() ? DARK : LIGHT;

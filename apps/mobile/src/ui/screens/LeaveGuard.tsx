@@ -4,8 +4,20 @@ import { type ReactNode, useState } from 'react';
 
 import { ConfirmSheet } from './Sheet';
 
-/** While `unsaved`, asks before the screen closes and takes what was typed with it. */
-export function LeaveGuard({ unsaved }: { unsaved: boolean }): ReactNode {
+const ABOUT_TYPING = {
+  title: 'Discard your changes?',
+  message: "What you typed hasn't been saved.",
+  label: 'Discard changes',
+  dismissLabel: 'Keep editing',
+};
+
+interface LeaveGuardProps {
+  unsaved: boolean;
+  question?: typeof ABOUT_TYPING;
+}
+
+/** While `unsaved`, asks before the screen closes and takes what is on it away. */
+export function LeaveGuard({ unsaved, question = ABOUT_TYPING }: LeaveGuardProps): ReactNode {
   const navigation = useNavigation();
   const [leaving, setLeaving] = useState<NavigationAction>();
   usePreventRemove(unsaved, ({ data }) => setLeaving(data.action));
@@ -13,10 +25,7 @@ export function LeaveGuard({ unsaved }: { unsaved: boolean }): ReactNode {
   return (
     leaving && (
       <ConfirmSheet
-        title="Discard your changes?"
-        message="What you typed hasn't been saved."
-        label="Discard changes"
-        dismissLabel="Keep editing"
+        {...question}
         action={{ run: () => navigation.dispatch(leaving) }}
         onClose={() => setLeaving(undefined)}
       />

@@ -1,13 +1,23 @@
-// Single-use, expiring links that prove that someone reads the account's email.
+// Single-use, expiring links that prove that someone reads a mailbox.
 import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
 
+import { sql } from 'kysely';
 import type { Context } from '../../context';
-import { lockUser } from '../../ledger';
+import { type Holder, lockUser } from '../../ledger';
 import { deliver, MAIL_RETRIES } from '../../notifications';
 import { after } from '../../platform/clock';
-import { insert, query, type Queryable, remove, selectOwn, type Write } from '../../platform/db';
+import {
+  insert,
+  query,
+  type Queryable,
+  remove,
+  selectOwn,
+  type SqlTransaction,
+  type Write,
+} from '../../platform/db';
+import type { Handler } from '../../platform/http/handler';
 import { schedule, type Task } from '../../platform/work/task';
 import { keyedHash, sha256 } from '../factors/secrets';
 import { LINK_KINDS, type LinkPurpose } from './link-kinds';
@@ -34,9 +44,6 @@ export function emailLink(
   purpose: LinkPurpose,
 ): Promise<string | undefined> {
   const now = context.clock.now();
-  const link = { id: randomUUID(), purpose };
-  const { url, tokenHash } = secretsOf(context, link);
-  const expiresAt = after(now, LINK_KINDS[purpose].lifetimeMs);
   const usable = selectOwn('emailLinks', userId)
     .select('id')
     .where('purpose', '=', purpose)
@@ -46,10 +53,27 @@ export function emailLink(
     // The new link replaces those that never got out, so an outage ends with one email.
     tx.write(remove('emailLinks', { userId, purpose, undelivered: true }));
     if (!user || (await tx.rows(usable)).length >= MAX_USABLE_LINKS) return undefined;
-    tx.write(insert('emailLinks', { ...link, userId, tokenHash, expiresAt }));
-    tx.write(schedule(sendLink, userId, { ...link, untilMs: expiresAt.getTime() }, now));
-    return url;
+    return addLink(context, tx, userId, purpose);
   });
+}
+
+/** Gives the link. It goes to `mailbox`, or else to the account's email. */
+export function addLink(
+  context: Context,
+  tx: SqlTransaction,
+  userId: string,
+  purpose: LinkPurpose,
+  mailbox: string | null = null,
+): string {
+  const now = context.clock.now();
+  const link = { id: randomUUID(), purpose };
+  const { url, tokenHash } = secretsOf(context, link);
+  const expiresAt = after(now, LINK_KINDS[purpose].lifetimeMs);
+  tx.write(
+    insert('emailLinks', { ...link, userId, mailbox, tokenHash, expiresAt }),
+    schedule(sendLink, userId, { ...link, untilMs: expiresAt.getTime() }, now),
+  );
+  return url;
 }
 
 export const sendLink: Task<Link & { untilMs: number }> = {
@@ -63,10 +87,13 @@ export const sendLink: Task<Link & { untilMs: number }> = {
     // A link lasts from when it is sent, and the signing key may have changed while it waited.
     const link = query.updateTable('emailLinks').where('id', '=', id);
     const fresh = { undelivered: false, tokenHash, expiresAt: after(clock.now(), lifetimeMs) };
-    if ((await db.run(link.set(fresh).where('expiresAt', '>', clock.now()))) === 0)
-      return undefined;
+    const stored = await db.row(
+      link.set(fresh).where('expiresAt', '>', clock.now()).returning('mailbox'),
+    );
+    if (!stored) return undefined;
 
-    const mail = { id, letter: { ...letter, action: { label, url } }, untilMs };
+    const to = stored.mailbox ?? undefined;
+    const mail = { id, to, letter: { ...letter, action: { label, url } }, untilMs };
     let sent = false;
     try {
       sent = (await deliver(context, userId, mail)) === 'sent';
@@ -82,24 +109,56 @@ export function showInSandbox({ config }: Context, purpose: LinkPurpose, url: st
   if (config.MODE === 'sandbox') console.log(`${LINK_KINDS[purpose].label}: ${url}`);
 }
 
-export async function linkOwner(
+interface UsableLink {
+  readonly id: string;
+  readonly userId: string;
+  readonly position: bigint;
+  /** Where it was sent. */
+  readonly mailbox: string;
+  readonly accountEmail: string;
+  readonly isFrozen: boolean;
+}
+
+export async function findLink(
+  { clock }: Context,
   db: Queryable,
   purpose: LinkPurpose,
   token: string,
-  now: Date,
-): Promise<{ id: string; email: string }> {
-  const owner = await db.row(
+): Promise<UsableLink> {
+  const link = await db.row(
     query
       .selectFrom('emailLinks')
       .innerJoin('users', 'users.id', 'userId')
-      .select(['users.id', 'email'])
+      .select(['emailLinks.id', 'userId', 'position', 'email as accountEmail'])
+      .select(sql<string>`coalesce(mailbox, email)`.as('mailbox'))
+      .select(sql<boolean>`frozen_at IS NOT NULL`.as('isFrozen'))
       .where((eb) => eb.and({ tokenHash: sha256(token), purpose, deletedAt: null }))
-      .where('expiresAt', '>', now)
-      .$narrowType<{ email: string }>(),
+      .where('expiresAt', '>', clock.now())
+      .$narrowType<{ accountEmail: string }>(),
   );
-  if (!owner) throw new Refusal('link_unusable');
-  return owner;
+  if (!link) throw new Refusal('link_unusable');
+  return link;
 }
+
+/** Finds the link again under its owner's lock, so that of two uses at once only one counts. */
+export function underLinkLock(
+  context: Context,
+  purpose: LinkPurpose,
+  token: string,
+  use: (tx: SqlTransaction, link: UsableLink, user: Holder) => void | Promise<void>,
+): Promise<void> {
+  return context.db.transaction(async (tx) => {
+    const user = await lockUser(tx, (await findLink(context, tx, purpose, token)).userId);
+    if (!user) throw new Refusal('link_unusable');
+    return use(tx, await findLink(context, tx, purpose, token), user);
+  });
+}
+
+/** Names only the mailbox that the link went to, which its reader knows already. */
+export const checkLink: Handler<'checkLink'> = async (context, { body }) => {
+  const link = await findLink(context, context.db, body.purpose, body.token);
+  return { accountId: link.userId, email: link.mailbox, frozen: link.isFrozen };
+};
 
 export function voidLinks(userId: string, purpose: LinkPurpose): Write {
   return remove('emailLinks', { userId, purpose });

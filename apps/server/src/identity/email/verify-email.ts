@@ -7,7 +7,7 @@ import { keyedHash } from '../factors/secrets';
 import { limitPerHour } from '../factors/strikes';
 import { profileOf } from '../profile/profile';
 import { setVerified } from '../profile/standing';
-import { emailLink, linkOwner, showInSandbox, voidLinks } from './links';
+import { emailLink, showInSandbox, underLinkLock, voidLinks } from './links';
 
 /** Undelivered links don't count towards a user's five, so this limit protects the mail server. */
 const RESENDS_AN_HOUR = 30;
@@ -31,11 +31,10 @@ export const resendVerification: Handler<'resendVerification'> = async (context,
   showInSandbox(context, 'verify-email', url);
 };
 
-export const verifyEmail: Handler<'verifyEmail'> = ({ db, clock }, { body }) =>
-  db.transaction(async (tx) => {
-    const { id } = await linkOwner(tx, 'verify-email', body.token, clock.now());
-    markVerified(tx, id, clock.now());
-  });
+export const verifyEmail: Handler<'verifyEmail'> = (context, { body }) =>
+  underLinkLock(context, 'verify-email', body.token, (tx, { userId }) =>
+    markVerified(tx, userId, context.clock.now()),
+  );
 
 export function markVerified(tx: SqlTransaction, userId: string, now: Date): void {
   tx.send(setVerified(userId, now));

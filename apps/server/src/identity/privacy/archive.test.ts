@@ -27,12 +27,13 @@ it('keeps the name and payment records for five years, for operators alone', asy
   const { payments } = await exportPayments();
   await statement('GBP', { amount: '-10.00', endToEndId: payments.Rent });
 
+  await user.ok('PATCH', '/v1/profile', { name: 'Someone Else' });
   expect(await user.read('/v1/account/deletion')).toEqual({ obstacles: [], archiveYears: 5 });
   await user.ok('POST', '/v1/account/deletion', { password: PASSWORD });
   await server.advance(1825 * DAY_MS);
 
   const kept = await ops('archive', 'wilhelmina quartermain', '--reason', 'Court order');
-  expect(kept).toMatchObject({ userId: user.id, name: 'Wilhelmina Quartermain' });
+  expect(kept).toMatchObject({ userId: user.id, formerNames: ['Wilhelmina Quartermain'] });
   expect(kept.payments).toMatchObject([
     { type: 'deposit', amount: '11.50 GBP' },
     { counterparty: 'Sam Reed', bankDetails: '200000 01234567 GB', reference: 'Rent' },

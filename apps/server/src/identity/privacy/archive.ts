@@ -17,8 +17,10 @@ export function archive(tx: SqlTransaction, userId: string, now: Date, years: nu
   if (years === 0) return;
   const keepUntil = DateTime.fromJSDate(now, { zone: 'UTC' }).plus({ years }).toJSDate();
   tx.send(sql`
-    INSERT INTO archived_holders (user_id, name, keep_until)
-    SELECT id, name, ${keepUntil} FROM users WHERE id = ${userId}`);
+    INSERT INTO archived_holders (user_id, name, former_names, keep_until)
+    SELECT id, name, ARRAY(SELECT name FROM former_names WHERE user_id = id ORDER BY replaced_at),
+      ${keepUntil}
+    FROM users WHERE id = ${userId}`);
   tx.send(sql`
     INSERT INTO archived_payments
       (user_id, transaction_id, counterparty, reference, country, account_number, bank_code, town)
@@ -46,7 +48,8 @@ export const showArchive = audited({
   async run(open, [given]) {
     const { db } = await open();
     const asId = id.validate(given.trim());
-    const isNamed = sql<boolean>`lower(name) = lower(${given.trim()})`;
+    const isNamed = sql<boolean>`
+      lower(${given.trim()}) IN (SELECT lower(unnest(former_names || name)))`;
     const all = query.selectFrom('archivedHolders').selectAll();
     const holders = await db.rows(
       asId.error ? all.where(isNamed) : all.where('userId', '=', asId.value),
@@ -68,7 +71,8 @@ export const showArchive = audited({
       FROM archived_payments AS kept
         JOIN transactions ON (transactions.user_id, id) = (kept.user_id, transaction_id)
       WHERE kept.user_id = ${holder.userId} ORDER BY created_at, position`);
-    const title = `${holder.name} (${holder.userId}), kept until ${holder.keepUntil.toISOString()}`;
+    const names = [holder.name, ...holder.formerNames].join(', formerly ');
+    const title = `${names} (${holder.userId}), kept until ${holder.keepUntil.toISOString()}`;
     const table = inColumns([HEADING, ...payments.map((row) => Object.values(row))]);
     const record = { userId: holder.userId };
     return { data: { ...holder, payments }, record, text: `${title}\n${table}` };

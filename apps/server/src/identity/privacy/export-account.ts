@@ -4,7 +4,7 @@ import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { type Download, type Queryable, type Table, toJson, usersTables } from '../../platform/db';
-import type { Handler, ReplyOf } from '../../platform/http/handler';
+import type { Handler } from '../../platform/http/handler';
 import { profileOf } from '../profile/profile';
 
 const PAGE_SIZE = 1000;
@@ -19,7 +19,7 @@ export const exportAccount: Handler<'exportAccount'> = async (context, { userId 
 
 async function* asJson(
   { db, domains }: Context,
-  profile: ReplyOf<'getProfile'>,
+  profile: { readonly id: string },
   now: Date,
 ): AsyncGenerator<string> {
   yield `{\n"exportedAt": ${toJson(now)},\n"profile": ${toJson(profile)}`;

@@ -69,8 +69,17 @@ function form(problem?: string): Html {
 const FROZEN = html`<p>
     Your card is locked, your payments are paused and every device is signed out.
   </p>
-  <p>When you are ready, reset your password from a device that you trust. That ends the freeze.</p>
+  <p>
+    When you are ready, reset your password from a device that you trust. That ends the freeze and
+    uses up this code, so print a new one then.
+  </p>
   <a href="/forgot-password">Reset your password</a>`;
+
+const PROBLEMS = {
+  unknown: "That code isn't right, so nothing is frozen. It has 24 letters and digits.",
+  spent:
+    'That code was used up when an earlier freeze ended, so nothing is frozen. Reset your password instead, which signs out every device.',
+};
 
 function sendPage(reply: FastifyReply, title: string, content: Html): FastifyReply {
   const page = html`<!doctype html>
@@ -102,10 +111,8 @@ export async function freezePage(app: FastifyInstance, context: Context): Promis
 
   app.post<{ Body?: { code?: unknown } }>(FREEZE_PATH, async (request, reply) => {
     const code = request.body?.code;
-    if (typeof code === 'string' && (await freezeByCode(context, code))) {
-      return sendPage(reply, 'Your account is frozen', FROZEN);
-    }
-    const problem = "That code isn't right, so nothing is frozen. It has 24 letters and digits.";
-    return sendPage(reply.code(422), 'Freeze your account', form(problem));
+    const outcome = typeof code === 'string' ? await freezeByCode(context, code) : 'unknown';
+    if (outcome === 'frozen') return sendPage(reply, 'Your account is frozen', FROZEN);
+    return sendPage(reply.code(422), 'Freeze your account', form(PROBLEMS[outcome]));
   });
 }

@@ -2,7 +2,14 @@ import { sql } from 'kysely';
 import { expect, it, vi } from 'vitest';
 
 import { actAs, PASSWORD, PAYEES, signIn } from '../../../test/client';
-import { askForReset, authorize, emailsTo, resetWith, statusWith } from '../../../test/security';
+import {
+  askForReset,
+  authorize,
+  emailsTo,
+  NEW_PASSWORD,
+  resetWith,
+  statusWith,
+} from '../../../test/security';
 import { useServer } from '../../../test/use-server';
 import { setCardState } from '../../card/cards/card';
 import { DAY_MS } from '../../platform/clock';
@@ -43,12 +50,18 @@ it('locks the card, ends every session and keeps everyone out until a reset', as
   expect(await emailsTo(server, email, 'Your account is frozen')).toHaveLength(1);
 
   await server.advance(DAY_MS + 1);
-  await resetWith(server, await askForReset(server, email), PASSWORD);
-  const back = actAs(server, email, await signIn(server.url, email));
+  await resetWith(server, await askForReset(server, email));
+  const back = actAs(server, email, await signIn(server.url, email, NEW_PASSWORD));
   expect((await back.read('/v1/card')).state).toBe('locked');
-  expect((await back.pay(payee.id, 'GBP', 100)).status).toBe(200);
-  expect((await enter(code)).status).toBe(422);
+  const confirmation = { password: NEW_PASSWORD };
+  expect((await back.pay(payee.id, 'GBP', 100, { confirmation })).status).toBe(200);
+  expect(await enter(code)).toEqual({ status: 422, page: expect.stringContaining('used up') });
   expect((await back.read('/v1/security')).freezeCodeCreatedAt).toBeNull();
+  expect((await back.read('/v1/profile')).freezeCodeSpent).toBe(true);
+
+  const next = await back.ok('POST', '/v1/freeze-code', confirmation);
+  expect((await back.read('/v1/profile')).freezeCodeSpent).toBe(false);
+  expect((await enter(next.code)).status).toBe(200);
 });
 
 it('stops a payment that was already past the door', async () => {
@@ -64,8 +77,8 @@ it('leaves the card locked though an unlock was already past the door', async ()
   await enter(await newCode(user));
   await setCardState(server.context, { userId: user.id, body: { state: 'active' } });
 
-  await resetWith(server, await askForReset(server, user.email), PASSWORD);
-  const back = actAs(server, user.email, await signIn(server.url, user.email));
+  await resetWith(server, await askForReset(server, user.email));
+  const back = actAs(server, user.email, await signIn(server.url, user.email, NEW_PASSWORD));
   expect((await back.read('/v1/card')).state).toBe('locked');
 });
 

@@ -3,9 +3,9 @@ import { lockUser } from '../../ledger';
 import { queueMail } from '../../notifications';
 import {
   query,
-  remove,
   selectOwn,
   type SqlTransaction,
+  update,
   upsert,
   type Write,
 } from '../../platform/db';
@@ -22,7 +22,12 @@ export const createFreezeCode: Handler<'createFreezeCode'> = async (context, req
   const { userId } = request;
   await confirmPassword(context, userId, request.body.password, request);
   const code = newPrintedCode();
-  const stored = { userId, codeHash: printedCodeHash(code), createdAt: context.clock.now() };
+  const stored = {
+    userId,
+    codeHash: printedCodeHash(code),
+    createdAt: context.clock.now(),
+    isSpent: false,
+  };
   await asCaller(context, request, (tx) => {
     tx.write(upsert('freezeCodes', ['userId'], stored));
     const text = 'Any code that you printed before no longer works.';
@@ -35,36 +40,43 @@ function lockDown({ domains }: Context, userId: string): Write[] {
   return domains.flatMap(({ account }) => account?.onLockedDown?.(userId) ?? []);
 }
 
-/** Tells whether the code is anyone's. Freezing twice is the same as freezing once. */
-export function freezeByCode(context: Context, code: string): Promise<boolean> {
-  const { db, clock, publicUrl } = context;
+/** Freezing twice is the same as freezing once. */
+export function freezeByCode(
+  context: Context,
+  code: string,
+): Promise<'frozen' | 'spent' | 'unknown'> {
   const byCode = query
     .selectFrom('freezeCodes')
-    .select('userId')
+    .select(['userId', 'isSpent'])
     .where('codeHash', '=', printedCodeHash(code));
-  return db.transaction(async (tx) => {
+  return context.db.transaction(async (tx) => {
     const userId = (await tx.row(byCode))?.userId;
-    if (!userId) return false;
+    if (!userId) return 'unknown';
     const user = await lockUser(tx, userId);
     // A reset may have spent the code while this waited for the lock.
-    if (!user || !(await tx.row(byCode))) return false;
-    if (user.frozenAt) return true;
-
-    const now = clock.now();
-    tx.send(setFrozen(userId, now));
-    endSessions(tx, userId);
-    const letter = {
-      subject: 'Your account is frozen',
-      heading: 'Your account is frozen',
-      paragraphs: [
-        'Your freeze code was used. The card is locked, payments are paused and every device is signed out.',
-        'To reopen the account, reset your password.',
-      ],
-      action: { label: 'Reset password', url: `${publicUrl()}/forgot-password` },
-    };
-    tx.write(...lockDown(context, userId), queueMail(userId, letter, now));
-    return true;
+    const stored = await tx.row(byCode);
+    if (!user || !stored) return 'unknown';
+    if (stored.isSpent) return 'spent';
+    if (!user.frozenAt) freeze(context, tx, userId, 'Your freeze code was used.');
+    return 'frozen';
   });
+}
+
+/** Call it under the user's lock. `cause` is a sentence for the email. */
+export function freeze(context: Context, tx: SqlTransaction, userId: string, cause: string): void {
+  const now = context.clock.now();
+  tx.send(setFrozen(userId, now));
+  endSessions(tx, userId);
+  const letter = {
+    subject: 'Your account is frozen',
+    heading: 'Your account is frozen',
+    paragraphs: [
+      `${cause} The card is locked, payments are paused and every device is signed out.`,
+      'To reopen the account, reset your password. That uses up your freeze code, so print a new one then.',
+    ],
+    action: { label: 'Reset password', url: `${context.publicUrl()}/forgot-password` },
+  };
+  tx.write(...lockDown(context, userId), queueMail(userId, letter, now));
 }
 
 /**
@@ -73,11 +85,11 @@ export function freezeByCode(context: Context, code: string): Promise<boolean> {
  */
 export function endFreeze(context: Context, tx: SqlTransaction, userId: string): void {
   tx.send(setFrozen(userId, null));
-  tx.write(remove('freezeCodes', { userId }), ...lockDown(context, userId));
+  tx.write(update('freezeCodes', { userId }, { isSpent: true }), ...lockDown(context, userId));
 }
 
 export const getSecurity: Handler<'getSecurity'> = async ({ db, clock }, { userId }) => {
-  const code = selectOwn('freezeCodes', userId).select('createdAt');
+  const code = selectOwn('freezeCodes', userId).select('createdAt').where('isSpent', '=', false);
   const paused = query.selectFrom('users').select('payeePauseEndsAt').where('id', '=', userId);
   const [made, pause] = await Promise.all([
     db.row(code),

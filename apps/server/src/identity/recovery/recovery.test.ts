@@ -56,6 +56,7 @@ describe('changing the password', () => {
     const user = await server.signUp();
     expect((await change(user, 'wrong', NEW_PASSWORD)).body.field).toBe('password');
     expect((await change(user, PASSWORD, 'password1234')).body.field).toBe('newPassword');
+    expect((await change(user, PASSWORD, PASSWORD)).body.code).toBe('same_password');
     expect((await authorize(server, user.email)).status).toBe(200);
   });
 
@@ -159,9 +160,12 @@ describe('a reset', () => {
     const { email, addPayee } = await server.signUp({ funds: { GBP: 1000 } });
     const planted = await addPayee(PAYEES.GBP);
     await server.advance(MINUTE_MS);
-    await resetWith(server, await askForReset(server, email), PASSWORD);
-    const thief = actAs(server, email, await signIn(server.url, email));
-    expect((await thief.pay(planted.id, 'GBP', 100)).body.code).toBe('payee_paused');
+    await resetWith(server, await askForReset(server, email));
+    const thief = actAs(server, email, await signIn(server.url, email, NEW_PASSWORD));
+    const confirmation = { password: NEW_PASSWORD };
+    expect((await thief.pay(planted.id, 'GBP', 100, { confirmation })).body.code).toBe(
+      'payee_paused',
+    );
   });
 
   it('pauses new and changed bank details for 24 hours, even across a second reset', async () => {
@@ -173,7 +177,9 @@ describe('a reset', () => {
     await server.advance(DAY_MS);
     async function resetAndSignIn() {
       await server.advance(HOUR_MS);
-      await resetWith(server, await askForReset(server, email), PASSWORD);
+      for (const password of [NEW_PASSWORD, PASSWORD]) {
+        await resetWith(server, await askForReset(server, email), password);
+      }
       return actAs(server, email, await signIn(server.url, email));
     }
     let user = await resetAndSignIn();

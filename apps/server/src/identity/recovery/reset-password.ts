@@ -1,17 +1,15 @@
-import { lockUser } from '../../ledger';
 import { commitWrite, query } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { schedule, type Task } from '../../platform/work/task';
-import { emailLink, linkOwner, showInSandbox } from '../email/links';
+import { emailLink, findLink, showInSandbox, underLinkLock } from '../email/links';
 import { securityNotice } from '../email/notices';
 import { markVerified } from '../email/verify-email';
 import { guesserTally } from '../factors/guessing';
-import { hashNewPassword } from '../factors/passwords';
 import { keyedHash } from '../factors/secrets';
 import { addressHash, trustOnly } from '../factors/sources';
 import { forgive, limitPerHour } from '../factors/strikes';
 import { pauseNewPayees } from '../profile/standing';
-import { replacePassword } from './change-password';
+import { hashNextPassword, replacePassword } from './change-password';
 import { endFreeze } from './freeze';
 
 const REQUESTS_AN_HOUR = 100;
@@ -40,23 +38,27 @@ export const requestPasswordReset: Handler<'requestPasswordReset'> = async (cont
 };
 
 export const resetPassword: Handler<'resetPassword'> = async (context, { body, ip }) => {
-  const { db, clock } = context;
-  const { id, email } = await linkOwner(db, 'reset-password', body.token, clock.now());
-  const passwordHash = await hashNewPassword(body.password, email);
+  const { userId: id, accountEmail: email } = await findLink(
+    context,
+    context.db,
+    'reset-password',
+    body.token,
+  );
+  const passwordHash = await hashNextPassword(context, id, body.password, 'password');
 
-  await db.transaction(async (tx) => {
-    const user = await lockUser(tx, id);
-    const now = clock.now();
-    // Again under the lock, so that of two uses at once only one counts.
-    await linkOwner(tx, 'reset-password', body.token, now);
+  await underLinkLock(context, 'reset-password', body.token, (tx, { isFrozen }) => {
+    const now = context.clock.now();
     replacePassword(tx, id, passwordHash);
     markVerified(tx, id, now);
     tx.send(pauseNewPayees(id, now));
-    if (user?.frozenAt) endFreeze(context, tx, id);
+    if (isFrozen) endFreeze(context, tx, id);
     tx.write(...trustOnly(context, id, ip));
     const text =
       'Every device has been signed out. For 24 hours, payments to new or changed bank details are paused.';
-    tx.write(securityNotice(context, id, 'Your password was reset', text));
+    const ofFreeze = isFrozen
+      ? ' The freeze is over and your freeze code is used up, so print a new one.'
+      : '';
+    tx.write(securityNotice(context, id, 'Your password was reset', text + ofFreeze));
   });
   await forgive(context, guesserTally(context, email, addressHash(context, ip)));
 };

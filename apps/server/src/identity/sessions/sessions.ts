@@ -5,7 +5,7 @@ import { Refusal } from '@mca/core/messages';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { lockUser } from '../../ledger';
+import { type Holder, lockUser } from '../../ledger';
 import { after, DAY_MS, HOUR_MS } from '../../platform/clock';
 import {
   commitWrite,
@@ -19,33 +19,50 @@ import {
 } from '../../platform/db';
 import type { Caller, Handler, ReplyOf } from '../../platform/http/handler';
 import type { Job } from '../../platform/work/task';
+import { voidLinks } from '../email/links';
 import { newSecret, sha256 } from '../factors/secrets';
 import { ACCESS_TOKEN_LIFETIME_SECONDS, signAccessToken } from './access-tokens';
+import { endOf, idleLimitMs, isBrowser } from './lifetimes';
 
-/** Counted from sign-in, however often the session is refreshed. */
-const SESSION_LIFETIME_MS = 90 * DAY_MS;
+/** So that a device that comes back can be told that its session timed out. */
+const EXPIRED_SESSIONS_KEPT_MS = 60 * DAY_MS;
 
 export type Tokens = ReplyOf<'issueTokens'>;
 
 /** The caller holds the user's lock, which keeps the limit on sessions under races. */
-export function startSession(
+export async function startSession(
   context: Context,
   tx: SqlTransaction,
   { userId, deviceName, factorPassedAt }: Row<'authorizationCodes'>,
+  userAgent: string | undefined,
 ): Promise<Tokens> {
   const now = context.clock.now();
+  makeRoomForSession(tx, userId, now);
   const session = {
     id: randomUUID(),
     userId,
-    deviceName,
+    deviceName: deviceName && (await distinctName(tx, userId, deviceName, now)),
+    inBrowser: isBrowser(userAgent),
     factorPassedAt,
     createdAt: now,
     refreshedAt: now,
-    expiresAt: after(now, SESSION_LIFETIME_MS),
   };
-  makeRoomForSession(tx, userId, now);
-  tx.write(insert('sessions', session));
+  tx.write(insert('sessions', { ...session, expiresAt: endOf(session, now) }));
   return newTokens(context, tx, session, null);
+}
+
+/** Numbers a second device of the same kind, so that the list can tell them apart. */
+async function distinctName(
+  tx: SqlTransaction,
+  userId: string,
+  name: string,
+  now: Date,
+): Promise<string> {
+  const open = selectOwn('sessions', userId).select('deviceName').where('expiresAt', '>', now);
+  const taken = new Set((await tx.rows(open)).map(({ deviceName }) => deviceName));
+  let numbered = name;
+  for (let place = 2; taken.has(numbered); place++) numbered = `${name} (${place})`;
+  return numbered;
 }
 
 /**
@@ -61,25 +78,29 @@ function makeRoomForSession(tx: SqlTransaction, userId: string, now: Date): void
   tx.send(query.deleteFrom('sessions').where('id', '=', sql<string>`ANY (ARRAY${surplus})`));
 }
 
-/** Also voids sign-ins whose password was checked before now. Device keys go with sessions. */
+/**
+ * Also voids what they began: sign-ins whose password was checked before now, and a change of email.
+ * Device keys go with sessions.
+ */
 export function endSessions(tx: SqlTransaction, userId: string, keptSessionId?: string): void {
   const accessVersion = sql<number>`access_version + 1`;
   tx.send(query.updateTable('users').set({ accessVersion }).where('id', '=', userId));
   const all = query.deleteFrom('sessions').where('userId', '=', userId);
   tx.send(keptSessionId ? all.where('id', '!=', keptSessionId) : all);
+  tx.write(voidLinks(userId, 'confirm-email'));
 }
 
 /** For a change that a session asked for: a reset or a freeze that got in first stops it. */
 export function asCaller(
   { db }: Context,
   { userId, sessionId }: Caller,
-  work: (tx: SqlTransaction) => void | Promise<void>,
+  work: (tx: SqlTransaction, user: Holder) => void | Promise<void>,
 ): Promise<void> {
   const own = selectOwn('sessions', userId).select('id').where('id', '=', sessionId);
   return db.transaction(async (tx) => {
     const [user, session] = await Promise.all([lockUser(tx, userId), tx.row(own)]);
     if (!user || !session) throw new Refusal('unauthenticated.ended');
-    return work(tx);
+    return work(tx, user);
   });
 }
 
@@ -93,28 +114,29 @@ export async function refreshSession(context: Context, refreshToken: string): Pr
   const byToken = query
     .selectFrom('refreshTokens')
     .innerJoin('sessions', 'sessions.id', 'sessionId')
-    .select(['id', 'userId', 'usedTokenHash', 'parentHash'])
-    .where('tokenHash', '=', tokenHash)
-    .where('expiresAt', '>', now);
+    .select(['id', 'userId', 'usedTokenHash', 'parentHash', 'inBrowser', 'createdAt', 'expiresAt'])
+    .where('tokenHash', '=', tokenHash);
   const tokens = await context.db.transaction(async (tx) => {
     const session = await tx.row(byToken.forUpdate('sessions').noWait());
     if (!session) return undefined;
+    if (session.expiresAt <= now) throw new Refusal('invalid_grant.timed_out');
     const { id, usedTokenHash, parentHash } = session;
     if (![null, tokenHash, parentHash].includes(usedTokenHash)) {
       tx.write(remove('sessions', { id }));
       return undefined;
     }
-    tx.write(update('sessions', { id }, { usedTokenHash: tokenHash, refreshedAt: now }));
+    const renewed = { usedTokenHash: tokenHash, refreshedAt: now, expiresAt: endOf(session, now) };
+    tx.write(update('sessions', { id }, renewed));
     return newTokens(context, tx, session, tokenHash);
   });
-  if (!tokens) throw new Refusal('invalid_grant');
+  if (!tokens) throw new Refusal('invalid_grant.ended');
   return tokens;
 }
 
 async function newTokens(
   context: Context,
   tx: SqlTransaction,
-  session: Pick<Row<'sessions'>, 'id' | 'userId'>,
+  session: Pick<Row<'sessions'>, 'id' | 'userId' | 'inBrowser'>,
   parentHash: string | null,
 ): Promise<Tokens> {
   const holder = query.selectFrom('users').select('authSubject').where('id', '=', session.userId);
@@ -127,18 +149,30 @@ async function newTokens(
     accessToken: signAccessToken(context, user.authSubject, session.id),
     refreshToken,
     expiresIn: ACCESS_TOKEN_LIFETIME_SECONDS,
+    idleSeconds: idleLimitMs(session) / 1000,
   };
 }
 
 export const signOut: Handler<'signOut'> = ({ db }, { sessionId }) =>
   commitWrite(db, remove('sessions', { id: sessionId }));
 
+/** For a sign-out made offline. The device keeps the hash alone, which can do nothing else. */
+export const revokeSession: Handler<'revokeSession'> = async ({ db }, { body }) => {
+  const ofToken = query
+    .selectFrom('refreshTokens')
+    .select('sessionId')
+    .where('tokenHash', '=', body.refreshTokenHash);
+  await db.run(query.deleteFrom('sessions').where('id', '=', ofToken));
+};
+
 export const forgetExpiredSignIns: Job = {
   name: 'forget_expired_sign_ins',
   everyMs: HOUR_MS,
   async run({ db, clock }) {
-    for (const table of ['authorizationCodes', 'sessions', 'emailLinks', 'strikes'] as const) {
+    for (const table of ['authorizationCodes', 'emailLinks', 'strikes'] as const) {
       await db.run(query.deleteFrom(table).where('expiresAt', '<=', clock.now()));
     }
+    const longAgo = after(clock.now(), -EXPIRED_SESSIONS_KEPT_MS);
+    await db.run(query.deleteFrom('sessions').where('expiresAt', '<=', longAgo));
   },
 };

@@ -103,17 +103,19 @@ describe('a session', () => {
     expect(await statusWith(server, thiefs)).toBe(401);
   });
 
-  it('ends after 90 days however often it is refreshed, and is then forgotten', async () => {
+  it('ends after 90 days however often it is refreshed, and is later forgotten', async () => {
     const { id, tokens } = await server.signUp();
     await server.advance(15 * MINUTE_MS);
     expect(await statusWith(server, tokens)).toBe(401);
-    await server.advance(90 * DAY_MS - 16 * MINUTE_MS);
-    const last = (await refresh(server, tokens)).body;
-    expect(await statusWith(server, last)).toBe(200);
+    for (const waitMs of [29 * DAY_MS, 29 * DAY_MS, 29 * DAY_MS, 3 * DAY_MS - 16 * MINUTE_MS]) {
+      await server.advance(waitMs);
+      Object.assign(tokens, (await refresh(server, tokens)).body);
+    }
+    expect(await statusWith(server, tokens)).toBe(200);
     await server.advance(MINUTE_MS);
-    expect(await statusWith(server, last)).toBe(401);
-    expect((await refresh(server, last)).status).toBe(401);
-    await server.advance(DAY_MS);
+    expect(await statusWith(server, tokens)).toBe(401);
+    expect((await refresh(server, tokens)).status).toBe(401);
+    await server.advance(60 * DAY_MS);
     expect(await server.db.rows(sql`SELECT FROM sessions WHERE user_id = ${id}`)).toEqual([]);
   });
 

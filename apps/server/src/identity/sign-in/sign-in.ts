@@ -99,17 +99,22 @@ async function grantCode(
   return { code };
 }
 
-export const issueTokens: Handler<'issueTokens'> = (context, { body }) => {
+export const issueTokens: Handler<'issueTokens'> = (context, { body, headers }) => {
   const { grantType, code, codeVerifier, refreshToken } = body;
   if (grantType === 'refresh_token' && refreshToken) return refreshSession(context, refreshToken);
   if (grantType === 'authorization_code' && code && codeVerifier) {
-    return redeemCode(context, code, codeVerifier);
+    return redeemCode(context, code, codeVerifier, headers['user-agent']);
   }
   const needed = grantType === 'refresh_token' ? 'a refreshToken' : 'a code and a codeVerifier';
   throw Refusal.plain('invalid_request', `This grantType needs ${needed}`, { status: 400 });
 };
 
-async function redeemCode(context: Context, code: string, verifier: string): Promise<Tokens> {
+async function redeemCode(
+  context: Context,
+  code: string,
+  verifier: string,
+  userAgent?: string,
+): Promise<Tokens> {
   const now = context.clock.now();
   // Deleted before it is checked, so a code gets one try.
   const stored = await context.db.row(
@@ -135,6 +140,6 @@ async function redeemCode(context: Context, code: string, verifier: string): Pro
         ]),
       );
     }
-    return startSession(context, tx, stored);
+    return startSession(context, tx, stored, userAgent);
   });
 }

@@ -6,7 +6,7 @@ import { bytesToHex } from '@noble/curves/utils.js';
 import { describe, expect, it, vi } from 'vitest';
 
 import { actAs, PASSWORD, PAYEES, signIn } from '../../../test/client';
-import { askForReset, resetWith } from '../../../test/security';
+import { askForReset, NEW_PASSWORD, resetWith } from '../../../test/security';
 import { useServer } from '../../../test/use-server';
 
 const server = await useServer();
@@ -128,8 +128,11 @@ describe('a key', () => {
   it('is revoked by a reset', async () => {
     vi.spyOn(console, 'log').mockImplementation(() => undefined);
     const { user, signed } = await enrolled();
-    await resetWith(server, await askForReset(server, user.email), PASSWORD);
+    await resetWith(server, await askForReset(server, user.email));
     expect((await user.post('/v1/payments', signed())).status).toBe(401);
-    await expectRefused(actAs(server, user.email, await signIn(server.url, user.email)), signed());
+    await expectRefused(
+      actAs(server, user.email, await signIn(server.url, user.email, NEW_PASSWORD)),
+      signed(),
+    );
   });
 });

@@ -1,8 +1,8 @@
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
-import { useAction } from '../../../api';
+import { signOut, useAction } from '../../../api';
 import { Button, EmptyState, Notice, Screen } from '../../../ui';
-import { SignInForm, signOut } from '../sign-in';
+import { SignInForm } from '../sign-in';
 import { useBiometrics } from './use-biometrics';
 
 const CHANGED =

@@ -172,7 +172,7 @@ describe('the gate', () => {
     await restartApp();
     await signIn();
     await screen.findByText(TOTAL);
-    expect(server.requests('POST /v1/auth/sign-out')).toHaveLength(1);
+    expect(server.requests('POST /v1/auth/revoke')).toHaveLength(1);
     const [first, second] = enrolments();
     expect(second).toEqual(first);
   });

@@ -1,3 +1,10 @@
-export { refreshProfile, useProfile, useTimeZone, useUpdateProfile } from './queries';
+export {
+  refreshProfile,
+  showProfile,
+  useProfile,
+  useTimeZone,
+  useUpdateProfile,
+  useWatchedProfile,
+} from './queries';
 export { SamplePasswordNotice } from './SamplePasswordNotice';
 export { StandingNotice } from './StandingNotice';

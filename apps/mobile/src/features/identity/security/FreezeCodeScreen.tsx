@@ -3,7 +3,7 @@ import Lock from 'lucide-react-native/icons/lock';
 import LogOut from 'lucide-react-native/icons/log-out';
 import Pause from 'lucide-react-native/icons/pause';
 import Printer from 'lucide-react-native/icons/printer';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { api, call, makeOrFindOut, useAction } from '../../../api';
 import { savePdf } from '../../../platform/files';
@@ -12,6 +12,7 @@ import {
   Column,
   dateText,
   Heading,
+  LeaveGuard,
   ListRow,
   Loaded,
   Note,
@@ -23,12 +24,13 @@ import {
   Tile,
   useGoBack,
 } from '../../../ui';
-import { useTimeZone } from '../profile';
+import { useProfile, useTimeZone } from '../profile';
 import { PasswordSheet } from '../sign-in';
 import { useSecurity } from './queries';
 
 export function FreezeCodeScreen(): ReactNode {
   const security = useSecurity();
+  const profile = useProfile();
   const zone = useTimeZone();
   const [asking, setAsking] = useState(false);
   // Kept out of the query cache, which is saved on the device.
@@ -47,6 +49,7 @@ export function FreezeCodeScreen(): ReactNode {
         setLost(code === undefined);
         setAsking(false);
         void security.refetch();
+        void profile.refetch();
       },
     });
   }
@@ -107,8 +110,20 @@ export function FreezeCodeScreen(): ReactNode {
   );
 }
 
+const LEAVING = {
+  title: 'Have you kept your code?',
+  message: "We can't show it again, and any earlier code has stopped working.",
+  label: 'Leave anyway',
+  dismissLabel: 'Back to the code',
+};
+
 function NewCode(made: Schemas['FreezeCode']): ReactNode {
-  const goBack = useGoBack('/security');
+  const [kept, setKept] = useState(false);
+  // The guard has to be down before the screen can close.
+  const close = useEffectEvent(useGoBack('/security'));
+  useEffect(() => {
+    if (kept) close();
+  }, [kept]);
   const print = useAction(() => savePdf('Freeze code', freezeSheet(made)));
   // Two even lines of three groups.
   const lines = made.code.replace(/^(.{14})-/, '$1\n');
@@ -118,7 +133,7 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
       footer={
         <>
           <SubmitButton icon={Printer} label="Print" action={print} />
-          <Button kind="secondary" label="I've kept it" onPress={goBack} />
+          <Button kind="secondary" label="I've kept it" onPress={() => setKept(true)} />
         </>
       }
     >
@@ -135,8 +150,9 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
       </Tile>
       <Text tone="muted">
         Keep it apart from your phone, such as with your passport. Resetting your password ends a
-        freeze.
+        freeze and uses up the code.
       </Text>
+      <LeaveGuard unsaved={!kept} question={LEAVING} />
     </Screen>
   );
 }
@@ -153,7 +169,7 @@ function freezeSheet({ code, url }: Schemas['FreezeCode']): string {
       <h1 style="margin: 2mm 0; font-size: 18pt">Lost your phone?</h1>
       <p>In any browser, go to <b>${encodeURI(url)}</b> and enter:</p>
       <p style="font: bold 16pt monospace">${encodeURI(code)}</p>
-      <p>It locks your card, pauses payments and signs out every device. It can't read or unlock anything. Resetting your password ends the freeze.</p>
+      <p>It locks your card, pauses payments and signs out every device. It can't read or unlock anything. Resetting your password ends the freeze and uses up this code, so print a new one then.</p>
     </div>
   </body>
 </html>`;

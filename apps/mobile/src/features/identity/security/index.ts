@@ -1,1 +1,2 @@
+export { FreezeCodePrompt } from './FreezeCodePrompt';
 export { VerifyEmailPrompt } from './verification';

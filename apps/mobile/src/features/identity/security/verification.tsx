@@ -1,40 +1,38 @@
+import type { Schemas } from '@mca/core/api';
+import type { QueryClient } from '@tanstack/react-query';
 import Mail from 'lucide-react-native/icons/mail';
-import { type ReactNode, useEffect } from 'react';
+import type { ReactNode } from 'react';
 
 import { api, call, useAction } from '../../../api';
 import { Badge, Button, ErrorNotice, ListRow, Notice } from '../../../ui';
 import { useIsSandbox, useService } from '../../operations/service';
-import { useProfile } from '../profile';
+import { showProfile, useProfile, useWatchedProfile } from '../profile';
 
-const CHECK_EVERY_MS = 5_000;
-
-const sendLink = (): Promise<unknown> => call(api.POST('/v1/auth/resend-verification'));
-
-/** The link is opened elsewhere, so the app has to ask whether it has been. */
-function useWatchForVerification(watching: boolean): void {
-  const { refetch } = useProfile();
-  useEffect(() => {
-    if (!watching) return undefined;
-    const timer = setInterval(() => void refetch({ cancelRefetch: false }), CHECK_EVERY_MS);
-    return () => clearInterval(timer);
-  }, [watching, refetch]);
+/** The server sends nothing to an address that was verified meanwhile, so the profile is read again. */
+async function sendLink(_: void, cache: QueryClient): Promise<void> {
+  await call(api.POST('/v1/auth/resend-verification'));
+  await showProfile(cache, await call(api.GET('/v1/profile')));
 }
+
+const isUnverified = ({ emailVerified }: Schemas['Profile']): boolean => !emailVerified;
 
 /** Shows only where it stands in the way: a live server moves no money for an unverified email. */
 export function VerifyEmailPrompt(): ReactNode {
   const profile = useProfile().data;
-  const needed = useService().data?.mode === 'live' && profile?.emailVerified === false;
-  const resend = useAction(sendLink);
-  useWatchForVerification(needed);
-  if (!needed) return null;
+  const live = useService().data?.mode === 'live';
+  return live && profile && isUnverified(profile) ? <Prompt email={profile.email} /> : null;
+}
 
+function Prompt({ email }: { email: string }): ReactNode {
+  const resend = useAction(sendLink);
+  useWatchedProfile(isUnverified);
   const link = resend.done ? "We've sent a new link to" : 'Open the link that we sent to';
   return (
     <>
       <Notice
         tone="warning"
         icon={Mail}
-        message={`Verify your email to move money. ${link} ${profile.email}.`}
+        message={`Verify your email to move money. ${link} ${email}.`}
         action={<Button kind="link" label="Resend" busy={resend.busy} onPress={resend.run} />}
       />
       <ErrorNotice error={resend.error} />
@@ -45,8 +43,8 @@ export function VerifyEmailPrompt(): ReactNode {
 export function EmailRow({ email, verified }: { email: string; verified: boolean }): ReactNode {
   const sandbox = useIsSandbox();
   const resend = useAction(sendLink);
-  useWatchForVerification(resend.done && !verified);
-  const where = sandbox ? "It is printed on the server's console." : 'Check your email.';
+  useWatchedProfile(isUnverified);
+  const where = sandbox ? 'It is in Profile › Sandbox.' : 'Check your email.';
   return (
     <>
       <ListRow
@@ -62,6 +60,7 @@ export function EmailRow({ email, verified }: { email: string; verified: boolean
           )
         }
       />
+      {!verified && <Button kind="link" label="Mistyped? Correct your email" to="/details/email" />}
       {resend.done && !verified && <Notice tone="positive" message={`Link sent. ${where}`} />}
       <ErrorNotice error={resend.error} />
     </>

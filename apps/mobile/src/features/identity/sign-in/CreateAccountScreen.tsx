@@ -17,7 +17,8 @@ import {
   SubmitButton,
   useCheckedForm,
 } from '../../../ui';
-import { SandboxBadge } from '../../operations/service';
+import { SandboxBadge, useIsSandbox } from '../../operations/service';
+import { CheckYourEmail } from './CheckYourEmail';
 import { type Credentials, opensAccount } from './sign-in';
 import { useSignInFromHere } from './use-sign-in-from-here';
 
@@ -30,6 +31,8 @@ export function CreateAccountScreen(): ReactNode {
     timeZone: deviceTimeZone(),
   };
 
+  // A live server doesn't say whether the address was free, so only its mailbox shows the way on.
+  const sandbox = useIsSandbox();
   const signIn = useSignInFromHere();
   const [created, setCreated] = useState<Credentials>();
   const enter = useAction(signIn);
@@ -39,11 +42,13 @@ export function CreateAccountScreen(): ReactNode {
       wasMade: () => opensAccount(body),
       finish: () => {
         setCreated(body);
-        enter.run(body);
+        if (sandbox) enter.run(body);
       },
     }),
   );
 
+  if (created && !sandbox)
+    return <CheckYourEmail email={created.email} onMistyped={() => setCreated(undefined)} />;
   if (created) {
     return (
       <Screen
@@ -97,7 +102,7 @@ export function CreateAccountScreen(): ReactNode {
           form={form}
           name="baseCurrency"
           label="Base currency"
-          hint="For your total, and your card's main currency."
+          hint="For your total. Your card starts in it too. You can change each later."
           options={currencyOptions()}
         />
       </Column>

@@ -1,15 +1,26 @@
 import { MAX_WALLETS } from '@mca/core/limits';
 import type { ReactNode } from 'react';
 
-import { call, publicApi, useAction } from '../../../api';
+import { call, publicApi, useAction, useSession } from '../../../api';
 import { deviceTimeZone } from '../../../platform/locale';
-import { Button, Column, ErrorNotice, Heading, Logo, Screen, Text, useIsWide } from '../../../ui';
+import {
+  Button,
+  Column,
+  ErrorNotice,
+  Heading,
+  Logo,
+  Notice,
+  Screen,
+  Text,
+  useIsWide,
+} from '../../../ui';
 import { SandboxBadge, useIsSandbox } from '../../operations/service';
 import { useSignInFromHere } from './use-sign-in-from-here';
 import { WelcomeArt } from './WelcomeArt';
 
 export function WelcomeScreen(): ReactNode {
   const sandbox = useIsSandbox();
+  const endedBecause = useSession((state) => state.endedBecause);
   const wide = useIsWide();
   const signIn = useSignInFromHere();
   const sample = useAction(
@@ -42,6 +53,7 @@ export function WelcomeScreen(): ReactNode {
         </>
       }
     >
+      {endedBecause !== undefined && <Notice tone="warning" message={endedBecause} />}
       {/* A wide window has it beside the screen. */}
       {!wide && <WelcomeArt maxHeight={440} />}
       <Column gap="sm">

@@ -1,4 +1,4 @@
-import { sha256Base64 } from '../../../platform/digest';
+import { sha256Base64Url, toBase64Url } from '../../../platform/digest';
 import { randomBytes } from '../../../platform/random';
 
 /** 32 random bytes as 43 characters, as RFC 7636 recommends. */
@@ -6,10 +6,6 @@ export function newVerifier(): string {
   return toBase64Url(btoa(String.fromCharCode(...randomBytes(32))));
 }
 
-export async function challengeOf(verifier: string): Promise<string> {
-  return toBase64Url(await sha256Base64(verifier));
-}
-
-function toBase64Url(base64: string): string {
-  return base64.replaceAll('+', '-').replaceAll('/', '_').replaceAll('=', '');
+export function challengeOf(verifier: string): Promise<string> {
+  return sha256Base64Url(verifier);
 }

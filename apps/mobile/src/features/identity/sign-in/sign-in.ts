@@ -1,14 +1,12 @@
 import { Refusal } from '@mca/core/messages';
-import { onlineManager } from '@tanstack/react-query';
 
 import {
-  api,
   call,
   currentSession,
-  endSession,
   isRefusal,
   NoAnswer,
   publicApi,
+  signOut,
   startSession,
 } from '../../../api';
 import { deviceIdentity } from '../../../platform/device-identity';
@@ -74,10 +72,4 @@ export async function signIn(
     if (!(error instanceof NoAnswer)) throw error;
     throw new Refusal('sign_in_unavailable');
   }
-}
-
-/** Always leaves this device signed out, whether or not the server could be told. */
-export async function signOut(): Promise<void> {
-  if (onlineManager.isOnline()) await api.POST('/v1/auth/sign-out').catch(() => undefined);
-  await endSession();
 }

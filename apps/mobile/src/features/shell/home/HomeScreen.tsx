@@ -17,7 +17,7 @@ import {
 } from '../../../ui';
 import { AccountNotices, CardTile } from '../../card/cards';
 import { useRecentTransactions } from '../../history/list';
-import { VerifyEmailPrompt } from '../../identity/security';
+import { FreezeCodePrompt, VerifyEmailPrompt } from '../../identity/security';
 import { UnansweredNotices } from '../../ledger/movements';
 import { datedRows } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
@@ -47,6 +47,7 @@ export function HomeScreen(): ReactNode {
       onRefresh={() => refreshMoney(cache)}
     >
       <VerifyEmailPrompt />
+      <FreezeCodePrompt />
       <UnansweredNotices />
       <AccountNotices />
       {blocked ? (

@@ -1,12 +1,16 @@
 import { DarkTheme, DefaultTheme, Slot, SplashScreen, ThemeProvider } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { type ReactNode, useEffect } from 'react';
-import { useColorScheme } from 'react-native';
 
-import { restoreSession, useConnectionWatcher, useSession } from '../../../api';
+import {
+  keepSendingSignOuts,
+  restoreSession,
+  useConnectionWatcher,
+  useSession,
+} from '../../../api';
 import { useFontsReady } from '../../../platform/fonts';
 import { loadFirstScreens } from '../../../platform/screen-code';
-import { useColors } from '../../../ui';
+import { restoreAppearance, useColors, useIsDark } from '../../../ui';
 import { useErrorReports } from '../../operations/error-reports';
 
 void SplashScreen.preventAutoHideAsync();
@@ -14,13 +18,15 @@ void SplashScreen.preventAutoHideAsync();
 export function RootLayout(): ReactNode {
   const restored = useSession((state) => state.restored);
   const ready = useFontsReady() && restored;
-  const base = useColorScheme() === 'dark' ? DarkTheme : DefaultTheme;
+  const isDark = useIsDark();
+  const base = isDark ? DarkTheme : DefaultTheme;
   const { background } = useColors();
   useConnectionWatcher();
   useErrorReports();
+  useEffect(keepSendingSignOuts, []);
 
   useEffect(() => {
-    void loadFirstScreens().then(restoreSession);
+    void Promise.all([loadFirstScreens(), restoreAppearance()]).then(restoreSession);
   }, []);
 
   useEffect(() => {
@@ -29,7 +35,7 @@ export function RootLayout(): ReactNode {
 
   return (
     <ThemeProvider value={{ ...base, colors: { ...base.colors, background } }}>
-      <StatusBar style="auto" />
+      <StatusBar style={isDark ? 'light' : 'dark'} />
       {ready && <Slot />}
     </ThemeProvider>
   );

@@ -6,10 +6,11 @@ import FileText from 'lucide-react-native/icons/file-text';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import LogOut from 'lucide-react-native/icons/log-out';
 import ReceiptText from 'lucide-react-native/icons/receipt-text';
+import UserRound from 'lucide-react-native/icons/user-round';
 import UsersRound from 'lucide-react-native/icons/users-round';
 import type { ReactNode } from 'react';
 
-import { useAction } from '../../../api';
+import { signOut, useAction } from '../../../api';
 import {
   Avatar,
   Button,
@@ -28,8 +29,8 @@ import {
 import { ReconciliationRow } from '../../banking/reconciliation';
 import { BiometricsRow } from '../../identity/biometrics';
 import { SamplePasswordNotice, useProfile } from '../../identity/profile';
-import { signOut } from '../../identity/sign-in';
 import { SandboxBadge, SandboxRow, useIsSandbox } from '../../operations/service';
+import { AppearanceRow } from './AppearanceRow';
 import { PreferenceRows } from './PreferenceRows';
 
 export function ProfileScreen(): ReactNode {
@@ -67,11 +68,13 @@ export function ProfileScreen(): ReactNode {
           </Section>
           <Section title="Preferences">
             {profile.data && <PreferenceRows profile={profile.data} />}
+            <AppearanceRow />
             {link('/alerts', Bell, 'Alerts', 'What you hear about, and how')}
           </Section>
         </>
         <>
-          <Section title="Security and privacy">
+          <Section title="Your account">
+            {link('/details', UserRound, 'Your details', 'Name, email and address')}
             <BiometricsRow />
             {link('/security', KeyRound, 'Security', 'Password, devices, freeze code')}
             {link('/privacy', EyeOff, 'Privacy', 'Download or erase your data')}

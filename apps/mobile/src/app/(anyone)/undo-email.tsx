@@ -1,0 +1,1 @@
+export { UndoEmailScreen as default } from '../../features/identity/security/UndoEmailScreen';
