@@ -36,6 +36,13 @@ export interface Config {
   readonly EXPO_PUSH_URL?: string;
   readonly EXPO_ACCESS_TOKEN?: string;
   readonly CARD_WEBHOOK_SECRET?: string;
+  readonly CARD_ISSUER?: 'stripe';
+  readonly STRIPE_SECRET_KEY?: string;
+  readonly STRIPE_PUBLISHABLE_KEY?: string;
+  readonly STRIPE_AUTHORIZATION_SECRET?: string;
+  readonly STRIPE_ISSUING_WEBHOOK_SECRET?: string;
+  readonly STRIPE_CARD_CURRENCY: 'GBP' | 'EUR' | 'USD';
+  readonly STRIPE_API_URL?: string;
   readonly METRICS_HOST: string;
   readonly METRICS_PORT?: number;
   readonly SENTRY_DSN?: string;
@@ -62,6 +69,17 @@ const proxies = word.custom((given: string, helpers) =>
     ? helpers.message({ custom: '{#label} must list addresses or ranges, such as 10.0.0.0/8' })
     : given,
 );
+
+const stripeWebhookSecret = text.pattern(/^whsec_\S+$/).message('{#label} must start with whsec_');
+
+/** Pretend money must never order a real card, nor a test purchase spend real money. */
+function stripeKey(prefix: string, kind: string): Joi.StringSchema {
+  const keyFor = (mode: string): Joi.StringSchema =>
+    text
+      .pattern(new RegExp(`^${prefix}_${mode}_\\w+$`))
+      .message(`{#label} must be a ${kind} key of Stripe's ${mode} mode, to suit MODE`);
+  return text.when('MODE', { is: 'live', then: keyFor('live'), otherwise: keyFor('test') });
+}
 
 export const settings = Joi.object<Config, true>({
   HOST: text.default('127.0.0.1'),
@@ -104,6 +122,13 @@ export const settings = Joi.object<Config, true>({
   CARD_WEBHOOK_SECRET: text
     .pattern(/^whsec_([A-Za-z0-9+/]{4}){8,}([A-Za-z0-9+/]{2}==|[A-Za-z0-9+/]{3}=)?$/)
     .message('CARD_WEBHOOK_SECRET must be whsec_ followed by 24 or more bytes in base64'),
+  CARD_ISSUER: word.valid('stripe'),
+  STRIPE_SECRET_KEY: stripeKey('[sr]k', 'secret or restricted'),
+  STRIPE_PUBLISHABLE_KEY: stripeKey('pk', 'publishable'),
+  STRIPE_AUTHORIZATION_SECRET: stripeWebhookSecret,
+  STRIPE_ISSUING_WEBHOOK_SECRET: stripeWebhookSecret,
+  STRIPE_CARD_CURRENCY: text.uppercase().valid('GBP', 'EUR', 'USD').default('GBP'),
+  STRIPE_API_URL: text.uri({ scheme: ['http', 'https'] }),
   METRICS_HOST: text.default('127.0.0.1'),
   METRICS_PORT: count.port(),
   SENTRY_DSN: sentryDsn,

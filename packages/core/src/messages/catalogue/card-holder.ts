@@ -2,6 +2,18 @@
 import type { Amount, Amounts, Catalogue, InCurrency, Limit, Message } from '../entry';
 
 export const cardHolder = {
+  card_not_issued: {
+    status: 409,
+    text: "Your card hasn't been issued yet. Check that Profile has your address, and try again in a minute",
+  },
+  card_issuer_away: {
+    status: 503,
+    text: "We couldn't reach your card's issuer. Try again in a moment",
+  },
+  card_details_expired: {
+    status: 410,
+    text: "This link has expired. Ask to see your card's details again",
+  },
   card_online_off: 'Online payments are switched off for your card',
   card_cash_off: 'Cash withdrawals are switched off for your card',
   card_monthly_limit: (limit: Amount, say) =>
