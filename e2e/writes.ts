@@ -63,7 +63,8 @@ export const WRITES: Record<string, Write | string> = {
   'DELETE /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Remove #lisbon'], notMade: '#lisbon' },
   'POST /v1/tags/range': { at: deposit('/tag-trip'), steps: [/^Dates:/, 'Last 7 days', ['Tag', 'porto'], 'Tag these days'] },
   'DELETE /v1/tags': { at: deposit('/trip/lisbon'), steps: ['Remove tag', 'Yes, remove it'] },
-  'POST /v1/transactions/{id}/share': { at: deposit('/share/[id]'), steps: [['Their email', 'sam@example.org'], 'Send email'], says: 'may have been sent' },
+  'POST /v1/transactions/{id}/share': { at: deposit('/share/[id]'), steps: [['Their email', 'sam@example.org'], 'Preview email', 'Send email'], says: 'may have been sent' },
+  'POST /v1/transactions/{id}/share/preview': { at: deposit('/share/[id]'), steps: [['Their email', 'sam@example.org'], 'Preview email'], says: "couldn't reach the server" },
 
   'PUT /v1/watchlist/{from}/{to}': { at: '/rates', steps: ['Add a pair', /^To:/, /^THB/, 'Add pair'], made: 'GBP to THB' },
   'DELETE /v1/watchlist/{from}/{to}': { at: '/rates', steps: ['Edit', 'Remove GBP to USD'], notMade: 'GBP to USD' },
