@@ -1,0 +1,1 @@
+export { CardControlsScreen as default } from '../../features/card/controls/CardControlsScreen';

@@ -1,0 +1,1 @@
+export { CardDetailsScreen as default } from '../../features/card/details/CardDetailsScreen';
