@@ -1,7 +1,9 @@
 import { useQueryClient } from '@tanstack/react-query';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import CreditCard from 'lucide-react-native/icons/credit-card';
+import Eye from 'lucide-react-native/icons/eye';
 import Plus from 'lucide-react-native/icons/plus';
+import SlidersHorizontal from 'lucide-react-native/icons/sliders-horizontal';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -21,6 +23,7 @@ import {
 } from '../../../ui';
 import { LowBalanceSetting } from '../../notifications/alerts';
 import { SandboxBadge, SandboxRow, useCardAvailable } from '../../operations/service';
+import { DisputesRow, DoubleChargeNotice } from '../disputes';
 import { Holds, RecentCardActivity } from '../purchases';
 import { AccountNotices } from './AccountNotices';
 import { CardBalances } from './CardBalances';
@@ -78,10 +81,24 @@ function AvailableCard(): ReactNode {
               <CardBalances card={card} />
             </>
             <>
+              <DoubleChargeNotice />
               <Holds />
               <RecentCardActivity />
               <LowBalanceSetting balances={card.balances} />
               <Section title="Manage">
+                <ListRow
+                  icon={Eye}
+                  title="Card details"
+                  subtitle="For paying online"
+                  to="/card-details"
+                />
+                <ListRow
+                  icon={SlidersHorizontal}
+                  title="Card controls"
+                  subtitle="Limits, wallets and top-ups"
+                  to="/card-controls"
+                />
+                <DisputesRow />
                 <ListRow
                   icon={CreditCard}
                   title="Replace card"

@@ -70,7 +70,7 @@ export function DisputeForm({ title, purchase, looksDouble }: DisputeFormProps):
         </>
       }
     >
-      <LeaveGuard when={form.formState.isDirty && !form.busy && !meant.busy} />
+      <LeaveGuard unsaved={form.formState.isDirty && !form.busy && !meant.busy} />
       <Column>{datedRows([purchase])}</Column>
       <Column>
         <FormPicker
