@@ -38,11 +38,11 @@ export function Particulars({ transaction }: { transaction: Transaction }): Reac
   const tookDays =
     completedAt !== null && dateText(completedAt, timeZone) !== dateText(createdAt, timeZone);
   return (
-    <Column gap="md">
-      <Tile>
+    <Tile gap="md">
+      <Column>
         <Breakdown transaction={transaction} />
-      </Tile>
-      <Tile>
+      </Column>
+      <Column>
         {type === 'payment' && <PaidAccount id={id} />}
         <DetailRow
           label="Category"
@@ -57,8 +57,8 @@ export function Particulars({ transaction }: { transaction: Transaction }): Reac
           />
         )}
         <IdRow id={id} />
-      </Tile>
-    </Column>
+      </Column>
+    </Tile>
   );
 }
 

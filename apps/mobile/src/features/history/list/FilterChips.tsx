@@ -6,13 +6,9 @@ import {
   TRANSACTION_TYPES,
   type TransactionStatus,
 } from '@mca/core/transactions';
-import CalendarDays from 'lucide-react-native/icons/calendar-days';
-import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import Hash from 'lucide-react-native/icons/hash';
-import Shapes from 'lucide-react-native/icons/shapes';
-import Wallet from 'lucide-react-native/icons/wallet';
-import { type ComponentProps, type ReactNode, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import {
   Chip,
@@ -61,14 +57,12 @@ export function FilterChips(props: FilterProps): ReactNode {
       <TagFilter {...props} />
       <ListedFilter
         name="Kind"
-        icon={Shapes}
         options={KINDS}
         value={props.filters.type}
         onChange={(type) => props.onChange({ type })}
       />
       <ListedFilter
         name="Status"
-        icon={CircleCheck}
         options={STATUSES}
         value={props.filters.status}
         onChange={(status) => props.onChange({ status })}
@@ -92,7 +86,6 @@ function AccountFilter({ filters: { account, currency }, onChange }: FilterProps
   return (
     <Filter
       name="Account"
-      icon={Wallet}
       chosen={account === 'card' && currency ? `Card · ${currency}` : (currency ?? kind)}
       onClear={() => onChange({ account: undefined, currency: undefined })}
       sheet={(onClose) => (
@@ -119,7 +112,6 @@ function DateFilter({ filters: { from, to }, onChange }: FilterProps): ReactNode
   return (
     <Filter
       name="Dates"
-      icon={CalendarDays}
       chosen={(from ?? to) && rangeText({ from, to })}
       onClear={() => onChange({ from: undefined, to: undefined })}
       sheet={(onClose) => (
@@ -141,7 +133,6 @@ function TagFilter({ filters: { tag }, onChange }: FilterProps): ReactNode {
   return (
     <Filter
       name="Tag"
-      icon={Hash}
       chosen={tag}
       onClear={() => onChange({ tag: undefined })}
       sheet={(onClose) => (
@@ -162,7 +153,8 @@ function TagFilter({ filters: { tag }, onChange }: FilterProps): ReactNode {
   );
 }
 
-interface ListedFilterProps<Value extends string> extends Pick<OneFilterProps, 'name' | 'icon'> {
+interface ListedFilterProps<Value extends string> {
+  name: string;
   options: readonly Option<Value>[];
   value: Value | undefined;
   onChange: (value: Value | undefined) => void;
@@ -170,13 +162,11 @@ interface ListedFilterProps<Value extends string> extends Pick<OneFilterProps, '
 
 function ListedFilter<Value extends string>({
   name,
-  icon,
   ...picker
 }: ListedFilterProps<Value>): ReactNode {
   return (
     <Filter
       name={name}
-      icon={icon}
       chosen={picker.options.find(({ value }) => value === picker.value)?.title}
       onClear={() => picker.onChange(undefined)}
       sheet={(onClose) => <PickerSheet label={name} {...picker} onClose={onClose} />}
@@ -184,7 +174,7 @@ function ListedFilter<Value extends string>({
   );
 }
 
-interface OneFilterProps extends Pick<ComponentProps<typeof Chip>, 'icon'> {
+interface OneFilterProps {
   name: string;
   /** The choice in words, if one has been made. */
   chosen: string | undefined;
@@ -192,11 +182,11 @@ interface OneFilterProps extends Pick<ComponentProps<typeof Chip>, 'icon'> {
   sheet: (onClose: () => void) => ReactNode;
 }
 
-function Filter({ name, icon, chosen, onClear, sheet }: OneFilterProps): ReactNode {
+function Filter({ name, chosen, onClear, sheet }: OneFilterProps): ReactNode {
   const [open, setOpen] = useState(false);
   const look =
     chosen === undefined
-      ? { label: name, icon }
+      ? { label: name }
       : { label: chosen, chosen: true, remove: { label: `Clear ${chosen}`, onPress: onClear } };
   return (
     <>
