@@ -2,7 +2,7 @@ import type { Schemas } from '@mca/core/api';
 import { cureForDecline } from '@mca/core/messages';
 import type { ReactNode } from 'react';
 
-import { Button, Note, Notice } from '../../../ui';
+import { Button, Notice } from '../../../ui';
 import { CureButton } from '../../notifications/inbox';
 import { type Card, useCard } from './queries';
 import { useSafeMode } from './safe-mode';
@@ -22,7 +22,7 @@ export function UnlockButton({ label }: { label: string }): ReactNode {
 
 function Unlock({ card, label }: { card: Card; label: string }): ReactNode {
   const { changing, problem, set } = useSafeMode(card);
-  if (card.state === 'active') return <Note>Safe mode is off.</Note>;
+  if (card.state === 'active') return <Notice message="Safe mode is off." />;
   return (
     <>
       <Button

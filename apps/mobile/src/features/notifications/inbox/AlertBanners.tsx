@@ -21,6 +21,8 @@ import { useNewAlerts } from './use-new-alerts';
 
 const SHOWN_FOR_MS = 8_000;
 const ARRIVAL_MS = 200;
+/** A tap that was meant for the screen beneath must not unlock a card. */
+const CURE_AFTER_MS = 800;
 
 /** Mounted once, over every screen. Other banners go in as children, so that none covers another. */
 export function AlertBanners({ children }: { children: ReactNode }): ReactNode {
@@ -46,6 +48,7 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
   const styles = useStyles();
   const { id, title, body, cure } = alert;
   const [opacity] = useState(() => new Animated.Value(0));
+  const [armed, setArmed] = useState(false);
   const drop = useReducedMotion() ? 0 : -SPACE.xl;
   const translateY = opacity.interpolate({ inputRange: [0, 1], outputRange: [drop, 0] });
   useAnnouncement(`${title}. ${body}`);
@@ -54,7 +57,8 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
     const useNativeDriver = Platform.OS !== 'web';
     Animated.timing(opacity, { toValue: 1, duration: ARRIVAL_MS, useNativeDriver }).start();
     const timer = setTimeout(() => dismiss(id), SHOWN_FOR_MS);
-    return () => clearTimeout(timer);
+    const arming = setTimeout(() => setArmed(true), CURE_AFTER_MS);
+    return () => [timer, arming].forEach(clearTimeout);
   }, [id, dismiss, opacity]);
 
   function leave(): void {
@@ -76,7 +80,7 @@ function Banner({ alert, dismiss }: BannerProps): ReactNode {
         <IconButton plain icon={X} label="Dismiss alert" onPress={() => dismiss(id)} />
       </View>
       {cure && (
-        <View style={styles.cure}>
+        <View style={[styles.cure, { pointerEvents: armed ? 'auto' : 'box-only' }]}>
           <CureButton cure={cure} onLeave={leave} />
         </View>
       )}
