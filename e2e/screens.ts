@@ -14,6 +14,8 @@ export const SIGNED_OUT: readonly Visit[] = [
   { route: '/forgot-password', title: 'Reset password' },
   { route: '/reset-password', title: 'New password' },
   { route: '/verify-email', title: 'Your email' },
+  { route: '/confirm-email', title: 'New email' },
+  { route: '/undo-email', title: 'Undo the change' },
   { route: '/account-deleted', title: 'Goodbye' },
   { route: '/+not-found', title: 'Page not found' },
 ];
@@ -31,7 +33,7 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     {
       route: '/profile',
       title: 'Profile',
-      sheets: [/^Daily check|accounted for/, /^Base currency/],
+      sheets: [/^Daily check|accounted for/, /^Base currency/, /^Appearance/],
     },
   ],
   money: [
@@ -73,6 +75,10 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
       title: 'Sandbox',
       sheets: [/^Test spend/, /^Harbour Hotel/, /^Verify your email/],
     },
+    { route: '/details', title: 'Your details' },
+    { route: '/details/name', title: 'Your name' },
+    { route: '/details/email', title: 'Change email' },
+    { route: '/details/address', title: 'Postal address' },
     { route: '/security', title: 'Security' },
     { route: '/security/password', title: 'Change password' },
     { route: '/security/devices', title: 'Devices', sheets: ['Sign out everywhere'] },

@@ -56,7 +56,7 @@ const DEFAULTS: Record<string, Handler> = {
   'GET /v1/alert-channels': () => ({ push: true, email: true, pushAvailable: false }),
   'GET /v1/alert-thresholds': () => ({ lowBalance: [], largeTransaction: [] }),
   'GET /v1/reconciliation': () => ({ status: 'no_money', changedSince: false, currencies: [] }),
-  'POST /v1/auth/sign-out': () => undefined,
+  'POST /v1/auth/revoke': () => undefined,
 };
 
 let handlers = new Map<string, Handler>();

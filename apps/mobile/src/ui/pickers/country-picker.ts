@@ -1,7 +1,8 @@
-import { COUNTRIES } from '@mca/core/bank-details';
+import { COUNTRIES, OTHER_COUNTRY_NAMES } from '@mca/core/bank-details';
 
 export const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name }) => ({
   value: code,
   title: name,
   flag: code,
+  otherNames: OTHER_COUNTRY_NAMES[code],
 }));

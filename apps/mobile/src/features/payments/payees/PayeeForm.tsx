@@ -4,7 +4,6 @@ import {
   checkBankDetails,
   COUNTRIES,
   joinBankCode,
-  OTHER_COUNTRY_NAMES,
   splitBankCode,
 } from '@mca/core/bank-details';
 import { payeeDetails } from '@mca/core/contract/payees';
@@ -15,6 +14,7 @@ import type { TextInputProps } from 'react-native';
 import { newId } from '../../../platform/random';
 import {
   Column,
+  COUNTRY_OPTIONS,
   currencyOptions,
   EMAIL_INPUT,
   type Form,
@@ -28,13 +28,6 @@ import {
 import { useWallets } from '../../wallets/balances';
 import { type Payee, type PayeeDetails, type PayeeValues, savePayee } from './queries';
 import { checkRouteFields, RouteFields } from './RouteFields';
-
-const COUNTRY_OPTIONS = COUNTRIES.map(({ code, name }) => ({
-  value: code,
-  title: name,
-  flag: code,
-  otherNames: OTHER_COUNTRY_NAMES[code],
-}));
 
 const SCHEMA = payeeDetails.keys({ branchCode: payeeDetails.extract('bankCode') });
 
