@@ -89,6 +89,12 @@ async function furnish(user: User, server: TestServer) {
   await user.convert('GBP', 'EUR', 100_00);
   await user.toCard('GBP', 20_00);
   await spend(user, 'GBP', 30_00);
+  const purchase = await user.ok('POST', '/v1/sandbox/card-spends', {
+    id: randomUUID(),
+    currency: 'GBP',
+    amountMinor: '100',
+    merchant: 'Station Books',
+  });
   const hold = { id: randomUUID(), currency: 'GBP', amountMinor: '500', merchant: 'Harbour Hotel' };
   await user.ok('POST', '/v1/sandbox/card-holds', hold);
   const payee = await user.addPayee();
@@ -102,6 +108,7 @@ async function furnish(user: User, server: TestServer) {
     payees: payee.id,
     transaction: pendingDeposit.id,
     'close-wallet': wallet.id,
+    dispute: purchase.id,
     trip: 'lisbon',
     rate: 'GBPEUR',
   };

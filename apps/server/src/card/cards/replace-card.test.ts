@@ -5,6 +5,8 @@ import { describe, expect, it } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { useServer } from '../../../test/use-server';
+import { loadRead } from '../../platform/db';
+import { deliveryOfCard } from '../processors/deliveries';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 
@@ -32,6 +34,16 @@ describe('replacing a card', () => {
     const user = await cardholder(server, { JPY: 1000 });
     await replace(user, { currency: 'JPY' });
     expect(await user.cardBalances()).toEqual({ GBP: 0, JPY: 400 });
+  });
+
+  it('records where that one card is to be sent', async () => {
+    const user = await server.signUp({ funds: { GBP: 1000 } });
+    const address = { line: '3-1 Sakuramachi', town: 'Kyoto', postcode: '604-0000', country: 'JP' };
+    expect((await replace(user, { address: { ...address, town: '' } })).status).toBe(400);
+    await replace(user, { address });
+    const [{ id }, profile] = [await user.read('/v1/card'), await user.read('/v1/profile')];
+    expect(await loadRead(server.db, profile.id, deliveryOfCard(id))).toMatchObject(address);
+    expect(profile.address).toBeUndefined();
   });
 
   it('keeps the old card when nothing can pay the fee', async () => {

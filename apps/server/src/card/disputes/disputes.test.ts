@@ -4,6 +4,7 @@ import { describe, expect, it, vi } from 'vitest';
 
 import { inboxOf } from '../../../test/alerts';
 import { cardholder } from '../../../test/card';
+import { actAs, signIn } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock';
 
@@ -54,7 +55,7 @@ describe('a dispute', () => {
     const csv = await user.get(
       `/v1/statements/export?account=card&currency=GBP&format=csv&from=${day}&to=${day}`,
     );
-    expect(csv.body).toContain(opened.id);
+    expect(csv.text).toContain(opened.id);
   });
 
   it('moves nothing when it is lost, and can still be won on appeal', async () => {
@@ -92,7 +93,8 @@ describe('a dispute', () => {
       'explanation',
     );
     await server.advance(111 * DAY_MS);
-    expect((await dispute(user, purchase)).body.code).toBe('dispute_too_late');
+    const back = actAs(server, user.email, await signIn(server.url, user.email));
+    expect((await dispute(back, purchase)).body.code).toBe('dispute_too_late');
   });
 });
 

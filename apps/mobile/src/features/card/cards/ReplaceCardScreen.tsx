@@ -14,10 +14,13 @@ import {
   Tile,
   useReturnHere,
 } from '../../../ui';
+import { useProfile } from '../../identity/profile';
 import { MovementScreen, useMovement } from '../../ledger/movements';
+import { useService } from '../../operations/service';
 import { type Account, AddMoney, WaitingScreen, WithAccount } from '../../wallets/account';
 import { balanceOf } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
+import { type Address, Delivery } from './Delivery';
 import { type Card, useCard } from './queries';
 import { SafeModeSwitch } from './SafeModeSwitch';
 
@@ -36,6 +39,11 @@ export function ReplaceCardScreen(): ReactNode {
 function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNode {
   const replacement = useMovement();
   const [chosen, setChosen] = useState<Currency>();
+  const [elsewhere, setElsewhere] = useState<Address>();
+  const home = useProfile().data?.address;
+  const address = elsewhere ?? home;
+  // A sandbox card is never posted.
+  const needsAddress = useService().data?.mode === 'live' && !address;
 
   const feeIn = (currency: Currency): bigint => feeOf(fees, 'card_replacement', currency);
   const walletPays = (currency: Currency): boolean =>
@@ -50,7 +58,7 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
   const feeMinor = feeIn(currency);
 
   function submit(): void {
-    const body = { currency, expected: { feeMinor: String(feeMinor) } };
+    const body = { currency, address, expected: { feeMinor: String(feeMinor) } };
     const summary = 'a replacement card';
     replacement.run({ movement: { operation: 'replaceCard', body, summary } });
   }
@@ -61,7 +69,7 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
       label={feeMinor === 0n ? TITLE : `${TITLE} for ${moneyText(feeMinor, currency)}`}
       action={{ ...replacement, run: submit }}
       obstacle={
-        options.length === 0 && (
+        options.length === 0 ? (
           <>
             <Notice
               tone="warning"
@@ -69,6 +77,8 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
             />
             <AddMoney currency={currency} />
           </>
+        ) : (
+          needsAddress && <Notice message="Say where to send the new card first." />
         )
       }
     >
@@ -80,6 +90,7 @@ function ReplaceForm({ card, wallets, fees }: Account & { card: Card }): ReactNo
             balances and holds carry over, and refunds still reach you.
           </Text>
         </Column>
+        <Delivery address={address} onChange={setElsewhere} />
         <Tile>
           <DetailRow strong label="Fee" value={feeText(feeMinor, currency)} />
           <DetailRow

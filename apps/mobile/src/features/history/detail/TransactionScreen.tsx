@@ -17,6 +17,7 @@ import {
   Text,
 } from '../../../ui';
 import { DeclineCure } from '../../card/cards';
+import { DisputeLink } from '../../card/disputes';
 import { useTimeZone } from '../../identity/profile';
 import {
   describeTransaction,
@@ -56,6 +57,7 @@ export function TransactionScreen(): ReactNode {
                 <NextActs transaction={transaction} disabled={!current} />
                 <TransactionTags transaction={transaction} editable={current} />
                 <Particulars transaction={transaction} />
+                <DisputeLink transaction={transaction} />
               </Column>
               {transaction.type === 'deposit' && transaction.status === 'pending' && (
                 <ConfirmButton

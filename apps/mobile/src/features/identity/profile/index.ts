@@ -1,3 +1,4 @@
+export { AddressFields, blankAddress } from './AddressFields';
 export {
   refreshProfile,
   showProfile,
