@@ -52,6 +52,12 @@ export const WRITES: Record<string, Write | string> = {
   'DELETE /v1/payees/{id}': { at: payee, steps: ['Delete payee', 'Yes, delete'], made: 'may have been deleted' },
 
   'PUT /v1/card/state': { at: '/card', steps: [{ toggle: 'Safe mode' }], says: /may still work/, made: 'New purchases are declined' },
+  'PUT /v1/card/controls': { at: '/card-controls', steps: [/^Monthly limit/, ['Spend at most', '50'], 'Save limit'], made: 'of £50.00 spent' },
+  'PUT /v1/card/top-ups/{currency}': { at: funded('/card-controls'), steps: [/^Automatic top-up/, ['When it falls below', '10'], ['Top it up to', '20'], 'Save top-up'], made: 'Top up to £20.00' },
+  'DELETE /v1/card/top-ups/{currency}': { at: toppedUp, steps: [/^Top up to/, 'Turn off'], notMade: 'Top up to £20.00' },
+  'POST /v1/card/details': { at: '/card-details', steps: [password, 'Show details'], says: "couldn't reach the server" },
+  'POST /v1/card/purchases/{id}/dispute': { at: chargedTwice, steps: ['Dispute £5.00'], made: 'What you told us' },
+  'PUT /v1/card/purchases/{id}/meant': { at: chargedTwice, steps: ['I meant to pay twice'], notMade: 'I meant to pay twice' },
   'POST /v1/sandbox/card-spends': { at: funded('/sandbox'), steps: [/^Test spend/, ['Amount', '5'], 'Spend £5.00'] },
   'POST /v1/sandbox/card-holds': { at: funded('/sandbox'), steps: [/^Hotel hold/, ['Amount', '5'], 'Hold £5.00'], made: 'Holds to charge' },
   'POST /v1/sandbox/card-refunds': { at: funded('/sandbox'), steps: [/^Refund Money back/, ['Amount', '5'], 'Refund £5.00'] },
@@ -146,9 +152,25 @@ function deposit(screen: string) {
 
 async function hold(user: User) {
   await funded('')(user);
-  const sale = { id: randomUUID(), currency: 'GBP', amountMinor: '500', merchant: 'Quay Inn' };
-  await user.ok('POST', '/v1/sandbox/card-holds', sale);
+  await sell(user, 'card-holds');
   return '/sandbox';
+}
+
+async function toppedUp(user: User) {
+  await funded('')(user);
+  await user.ok('PUT', '/v1/card/top-ups/GBP', { belowMinor: '1000', toMinor: '2000' });
+  return '/card-controls';
+}
+
+function sell(user: User, path: string) {
+  const sale = { id: randomUUID(), currency: 'GBP', amountMinor: '500', merchant: 'Quay Inn' };
+  return user.ok('POST', `/v1/sandbox/${path}`, sale);
+}
+
+async function chargedTwice(user: User) {
+  await funded('')(user);
+  await sell(user, 'card-spends');
+  return `/dispute/${(await sell(user, 'card-spends')).id}`;
 }
 
 async function alerted(user: User) {

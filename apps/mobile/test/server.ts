@@ -49,6 +49,7 @@ const DEFAULTS: Record<string, Handler> = {
       { type: 'payment', currency: 'EUR', feeMinor: '120' },
     ),
   'GET /v1/card': () => CARD,
+  'GET /v1/card/disputes': () => ({ ...listOf(), doubleCharges: [] }),
   'GET /v1/payees': () => listOf(PAYEE),
   'GET /v1/payments/{id}/payee': () => PAYEE,
   'GET /v1/transactions': () => listOf(),

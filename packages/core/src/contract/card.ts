@@ -6,6 +6,7 @@ import { cardDisputes } from './card-disputes';
 import { cardAnswer, cardEvent } from './card-event';
 import type { Endpoints } from './endpoint';
 import { amountMinor, currency, id, instant, named, object, oneOf, signedMinor } from './fields';
+import { postalAddress } from './profile';
 import { expectedFee } from './terms';
 import { transaction } from './transaction';
 
@@ -92,6 +93,7 @@ export const card = {
     body: object({
       id,
       currency: currency.optional().description('To pay the fee in; the main currency by default'),
+      address: postalAddress.optional(),
       expected: expectedFee,
     }),
     reply: transaction,

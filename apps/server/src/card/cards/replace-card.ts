@@ -4,18 +4,24 @@ import { insert, loadRead, update } from '../../platform/db';
 import { balanceOf, feeTransfer, findWallet } from '../../ledger';
 import type { Handler } from '../../platform/http/handler';
 import { checkExpectedFee, scheduledFee } from '../../wallets';
+import { deliverCard } from '../processors/deliveries';
 import { cardOfUser, newCard } from './card';
 
 /** Balances and holds belong to the user, so they carry over untouched. */
 export const replaceCard: Handler<'replaceCard'> = async ({ db, ledger }, { userId, body }) => {
   const main = found(await loadRead(db, userId, cardOfUser()), 'card').currency;
   const currency = body.currency ?? main;
+  const { address } = body;
   const replacement = newCard(userId, main);
   return ledger.create({
     initiator: 'holder',
     userId,
     id: body.id,
-    request: ['card_replacement', currency],
+    request: [
+      'card_replacement',
+      currency,
+      ...(address ? [address.line, address.town, address.postcode, address.country] : []),
+    ],
     reads: { card: cardOfUser(), amountMinor: scheduledFee('card_replacement', currency) },
     decide(books, { card, amountMinor }) {
       const lost = found(card, 'card');
@@ -38,6 +44,7 @@ export const replaceCard: Handler<'replaceCard'> = async ({ db, ledger }, { user
         writes: [
           insert('replacedCards', { userId, id: lost.id, replacedAt: books.now }),
           update('cards', { userId }, { ...replacement, stateVersion: lost.stateVersion + 1 }),
+          ...(address ? [deliverCard(replacement, address)] : []),
         ],
       };
     },
