@@ -35,7 +35,7 @@ export {
   type Submission,
   SubmitButton,
   useCheckedForm,
-} from './controls/form';
+} from './forms/form';
 export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
 export {
   EMAIL_INPUT,

@@ -3,8 +3,7 @@ import { useEffect } from 'react';
 import { create } from 'zustand';
 
 import { api, call, useOnline } from '../../../api';
-import { devicePush } from '../../../platform/push';
-import type { PushPermission } from '../../../platform/push';
+import { devicePush, type PushPermission } from '../../../platform/push';
 import { useChannels } from './queries';
 
 /** Failed: permitted, but the token couldn't be had or saved. */

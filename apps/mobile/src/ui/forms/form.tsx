@@ -11,10 +11,10 @@ import {
 } from 'react-hook-form';
 
 import { isRefusal, messageOf, useAction } from '../../api';
+import { Button, type ButtonLook } from '../controls/Button';
+import { TextField, type TextFieldProps } from '../controls/TextField';
 import { ErrorNotice } from '../feedback/Notice';
 import { type Option, PickerField } from '../pickers/Picker';
-import { Button, type ButtonLook } from './Button';
-import { TextField, type TextFieldProps } from './TextField';
 
 /** What a form's button does. */
 export interface Submission {
