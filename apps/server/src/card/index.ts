@@ -9,6 +9,8 @@ import { disputeCommands } from './disputes/commands';
 import { disputePurchase, listDisputes, submitDispute } from './disputes/disputes';
 import { markPurchaseMeant } from './disputes/double-charges';
 import { refundDispute } from './disputes/resolve-dispute';
+import { catchUpCommand, catchUpWithIssuer } from './issuer/catch-up';
+import { findCardsToMirror, mirrorCard } from './issuer/mirror';
 import { getCardActivity } from './purchases/activity';
 import { forgetOldAnswers } from './purchases/answers';
 import { priceCapture } from './purchases/capture';
@@ -25,8 +27,9 @@ import { topUp } from './top-up/top-up';
 
 export { cardOfUser } from './cards/card';
 export { resolveDispute } from './disputes/resolve-dispute';
+export { matchWithIssuer } from './issuer/match';
 export type { CardProcessor } from './processors/card-processor';
-export { createWebhookProcessor } from './processors/webhook-processor';
+export { createWebhookProcessor, newWebhookSecret } from './processors/webhook-processor';
 export type { CardEvent, Outcome } from './purchases/answers';
 export { currencyUnsupported } from './purchases/apply-event';
 export { receiveWebhook } from './purchases/receive-event';
@@ -57,7 +60,9 @@ export const card: Domain = {
     createCardTransfer: needingCard(createCardTransfer),
     replaceCard: needingCard(replaceCard),
   },
+  pages: async (app, context) => context.cardProcessor?.issuer?.serve(app, context),
   tasks: [
+    mirrorCard,
     topUp,
     submitDispute,
     refundDispute,
@@ -67,6 +72,6 @@ export const card: Domain = {
     recordLateDecline,
     settleWithProcessor,
   ],
-  jobs: [forgetOldAnswers],
-  commands: [...waitingCommands, ...disputeCommands],
+  jobs: [findCardsToMirror, catchUpWithIssuer, forgetOldAnswers],
+  commands: [catchUpCommand, ...waitingCommands, ...disputeCommands],
 };

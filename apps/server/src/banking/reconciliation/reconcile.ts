@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { sql } from 'kysely';
 
-import { countWaitingEvents } from '../../card';
+import { countWaitingEvents, matchWithIssuer } from '../../card';
 import type { Context } from '../../context';
 import { insert, query } from '../../platform/db';
 import { confirmTransfers } from '../treasury/confirm-transfers';
@@ -78,7 +78,9 @@ function simulateTreasury(context: Context): Promise<void> {
 }
 
 /** Both sides are read from one snapshot. */
-function measure({ db, clock }: Context, bankSide: typeof statementSide): Promise<Position[]> {
+async function measure(context: Context, bankSide: typeof statementSide): Promise<Position[]> {
+  const { db, clock } = context;
+  const mismatches = await matchWithIssuer(context);
   const now = clock.now();
   return db.transaction(async (snapshot) => {
     snapshot.send(sql`SET TRANSACTION ISOLATION LEVEL REPEATABLE READ READ ONLY`);
@@ -86,7 +88,7 @@ function measure({ db, clock }: Context, bankSide: typeof statementSide): Promis
       currency,
       problem: `Card events waiting for an amount: ${count}`,
     }));
-    const facts = [...(await bankSide(snapshot, now)), ...waiting];
+    const facts = [...(await bankSide(snapshot, now)), ...waiting, ...mismatches];
     return compare(await holdingsOf(snapshot, now), facts);
   });
 }

@@ -1,6 +1,7 @@
 import type { Money } from '@mca/core/money';
 
 import type { Context } from '../../context';
+import type { Issuer } from '../issuer/issuer';
 
 /** A request in the Standard Webhooks form, exactly as it was sent. */
 export interface Webhook {
@@ -66,6 +67,8 @@ export interface CardProcessor {
    * `needs_operator` means that the claim has to be taken to the issuer by hand.
    */
   openDispute(context: Context, claim: DisputeClaim): Promise<'submitted' | 'needs_operator'>;
+  /** Left out by a processor that we only hear from. */
+  readonly issuer?: Issuer;
   /** A simulated processor only: the webhook that it would send for this event. */
   readonly simulate?: (eventId: string, event: object) => Webhook;
 }

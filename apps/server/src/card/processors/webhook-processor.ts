@@ -1,10 +1,14 @@
+import { randomBytes } from 'node:crypto';
+
 import { Refusal } from '@mca/core/messages';
 import { Webhook as Signer, WebhookVerificationError } from 'standardwebhooks';
 
 import type { CardProcessor } from './card-processor';
 
-/** Any processor that sends the webhooks of docs/card.md. */
-export function createWebhookProcessor(secret: string): CardProcessor {
+export const newWebhookSecret = (): string => randomBytes(32).toString('base64');
+
+/** Any processor that sends the webhooks of docs/card.md. With no secret, it refuses them all. */
+export function createWebhookProcessor(secret = newWebhookSecret()): CardProcessor {
   const signer = new Signer(secret);
   return {
     verify({ id, timestamp, signature, body }) {
