@@ -16,6 +16,7 @@ export const SIGNED_OUT: readonly Visit[] = [
   { route: '/verify-email', title: 'Your email' },
   { route: '/confirm-email', title: 'New email' },
   { route: '/undo-email', title: 'Undo the change' },
+  { route: '/stop-reset', title: 'Stop the reset' },
   { route: '/account-deleted', title: 'Goodbye' },
   { route: '/+not-found', title: 'Page not found' },
 ];
@@ -81,6 +82,7 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     { route: '/details/address', title: 'Postal address' },
     { route: '/security', title: 'Security' },
     { route: '/security/password', title: 'Change password' },
+    { route: '/security/two-step', title: 'Two-step sign-in', sheets: [/^Add an authenticator/] },
     { route: '/security/devices', title: 'Devices', sheets: ['Sign out everywhere'] },
     { route: '/security/freeze-code', title: 'Freeze code', sheets: ['Make my code'] },
     { route: '/privacy', title: 'Privacy' },

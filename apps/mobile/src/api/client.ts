@@ -4,6 +4,7 @@ import createClient from 'openapi-fetch';
 
 import { unattendedForMs } from '../platform/attention';
 import { SERVER_ADDRESS } from '../platform/server-address';
+import { passedWhenAsked } from './ask-again';
 import { call } from './call';
 import { isRefusal, isTemporary, messageOf, NoAnswer } from './errors';
 import { publicApi } from './public-api';
@@ -20,14 +21,18 @@ async function fetchAsUser(request: Request): Promise<Response> {
   const session = currentSession();
   if (session === null) throw signedOut();
   const init = await toInit(request);
+  const response = await sendRenewing(session, request.url, init);
+  return (await passedWhenAsked(response)) ? sendRenewing(session, request.url, init) : response;
+}
 
+async function sendRenewing(session: Session, url: string, init: RequestInit): Promise<Response> {
   const { accessToken } = session.tokens;
-  const response = await sendWithToken(session, request.url, init);
+  const response = await sendWithToken(session, url, init);
   if (response.status !== UNAUTHORIZED) return response;
 
   // Another call may have renewed the token while this one was out.
   if (session.tokens.accessToken === accessToken) await refreshOnce(session);
-  return sendWithToken(session, request.url, init);
+  return sendWithToken(session, url, init);
 }
 
 async function sendWithToken(session: Session, url: string, init: RequestInit): Promise<Response> {

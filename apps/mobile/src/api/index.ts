@@ -1,3 +1,4 @@
+export { heldFactorsIn, useFactorQuestion } from './ask-again';
 export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
 export { api } from './client';

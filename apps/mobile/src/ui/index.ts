@@ -68,5 +68,6 @@ export {
   useReturnHere,
   useWhenInFront,
 } from './screens/navigation';
+export { OnTop } from './screens/on-top';
 export { Screen, usePullToRefresh } from './screens/Screen';
 export { ConfirmSheet, Sheet } from './screens/Sheet';

@@ -13,6 +13,7 @@ import { SPACE, themedStyles, useIsWide } from '../basics/theme';
 import { Button, IconButton } from '../controls/Button';
 import { ErrorNotice } from '../feedback/Notice';
 import { Hidden } from './hidden';
+import { PlaceOnTop } from './on-top';
 
 interface SheetProps {
   title: string;
@@ -95,6 +96,7 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
           </Column>
         </KeyboardAvoidingView>
       </Reveal>
+      <PlaceOnTop />
     </Modal>
   );
 }

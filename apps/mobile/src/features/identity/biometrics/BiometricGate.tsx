@@ -5,7 +5,7 @@ import { type Session, useSession } from '../../../api';
 import { hideFromAppSwitcher } from '../../../platform/app-switcher';
 import { findSensor, type Sensor } from '../../../platform/biometrics';
 import { Hideable, Logo, useColors } from '../../../ui';
-import { takeSignInPassword } from '../sign-in';
+import { takeSignIn } from '../sign-in';
 import { LockScreen } from './LockScreen';
 import { OptInScreen } from './OptInScreen';
 import { enrolKey, guardsApp, loadSetting, type Setting, turnOff } from './setting';
@@ -25,14 +25,17 @@ interface Gate {
 }
 
 async function gateFor(session: Session): Promise<Gate> {
-  const password = takeSignInPassword(session.userId);
+  const signIn = takeSignIn(session.userId);
   const [sensor, setting] = await Promise.all([
     findSensor().catch(() => null),
     loadSetting(session.userId),
   ]);
   const at = (stage: Stage): Gate => ({ session, sensor, setting, stage });
 
-  if (password === undefined) return at({ name: guardsApp(setting) ? 'shut' : 'open' });
+  if (!signIn) return at({ name: guardsApp(setting) ? 'shut' : 'open' });
+  const { password } = signIn;
+  // A passkey opens the gate, but enrolling a key takes the password.
+  if (password === undefined) return at({ name: 'open' });
   if (setting.state === 'on') {
     // The server keeps a key for one session only. Should this fail, payments take the password.
     enrolKey(setting.publicKey, password).catch(() => undefined);

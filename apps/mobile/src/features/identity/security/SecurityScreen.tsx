@@ -4,6 +4,7 @@ import Snowflake from 'lucide-react-native/icons/snowflake';
 import type { ReactNode } from 'react';
 
 import { dateText, dateTimeText, ListRow, Loaded, Notice, Screen, Section } from '../../../ui';
+import { TwoStepRow } from '../factor-check';
 import { useProfile, useTimeZone } from '../profile';
 import { useSecurity } from './queries';
 import { EmailRow } from './verification';
@@ -26,6 +27,7 @@ export function SecurityScreen(): ReactNode {
             )}
             <Section title="Signing in">
               {profile && <EmailRow email={profile.email} verified={profile.emailVerified} />}
+              <TwoStepRow />
               <ListRow
                 icon={KeyRound}
                 title="Change password"

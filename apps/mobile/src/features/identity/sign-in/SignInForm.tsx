@@ -1,6 +1,10 @@
 import { credentials } from '@mca/core/contract/auth';
-import type { ReactNode } from 'react';
+import type { HeldFactors } from '@mca/core/messages';
+import KeyRound from 'lucide-react-native/icons/key-round';
+import { type ReactNode, useState } from 'react';
 
+import { heldFactorsIn, isRefusal, useAction } from '../../../api';
+import { passkeys } from '../../../platform/passkeys';
 import {
   Button,
   Column,
@@ -12,7 +16,8 @@ import {
   useCheckedForm,
 } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
-import { signIn } from './sign-in';
+import { FactorSheet, provePasskey, signInChallenge } from '../factor-check';
+import { type Credentials, signIn } from './sign-in';
 
 interface SignInFormProps {
   /** With nothing behind it, as at the biometric gate. */
@@ -24,14 +29,35 @@ interface SignInFormProps {
 }
 
 export function SignInForm({ root = false, notice, children }: SignInFormProps): ReactNode {
-  const form = useCheckedForm(credentials, { email: '', password: '' }, (typed) => signIn(typed));
+  const [halfway, setHalfway] = useState<{ typed: Credentials; held: HeldFactors }>();
+  const form = useCheckedForm(credentials, { email: '', password: '' }, (typed) =>
+    signIn(typed).catch((error: unknown) => {
+      if (!isRefusal(error, 'second_factor_needed')) throw error;
+      setHalfway({ typed, held: heldFactorsIn(error.data?.params) });
+    }),
+  );
+  const byPasskey = useAction(async () =>
+    signIn({ passkey: await provePasskey(await signInChallenge()) }),
+  );
 
   return (
     <Screen
       root={root}
       title="Sign in"
       actions={<SandboxBadge />}
-      footer={<SubmitButton label="Sign in" action={form} />}
+      footer={
+        <>
+          <SubmitButton label="Sign in" action={form} />
+          {passkeys.areAvailable() && (
+            <SubmitButton
+              kind="secondary"
+              icon={KeyRound}
+              label="Use a passkey"
+              action={byPasskey}
+            />
+          )}
+        </>
+      }
     >
       {notice}
       <Column gap="xs">
@@ -55,6 +81,14 @@ export function SignInForm({ root = false, notice, children }: SignInFormProps):
         <Button kind="link" label="Forgot your password?" to="/forgot-password" />
         {children}
       </Column>
+      {halfway && (
+        <FactorSheet
+          held={halfway.held}
+          getChallenge={signInChallenge}
+          onProof={(secondFactor) => signIn({ ...halfway.typed, secondFactor })}
+          onClose={() => setHalfway(undefined)}
+        />
+      )}
     </Screen>
   );
 }

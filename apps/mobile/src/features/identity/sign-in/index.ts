@@ -1,4 +1,4 @@
 export { PasswordSheet } from './PasswordSheet';
-export { type Credentials, opensAccount, takeSignInPassword } from './sign-in';
+export { type Credentials, opensAccount, takeSignIn } from './sign-in';
 export { SignInForm } from './SignInForm';
 export { WelcomeArt } from './WelcomeArt';

@@ -1,3 +1,4 @@
+import type { Schemas } from '@mca/core/api';
 import { Refusal } from '@mca/core/messages';
 
 import {
@@ -15,23 +16,27 @@ import { challengeOf, newVerifier } from './pkce';
 export interface Credentials {
   email: string;
   password: string;
+  secondFactor?: Schemas['FactorProof'];
 }
 
-let justSignedIn: { userId: string; password: string } | undefined;
+type Proof = Credentials | { passkey: Schemas['PasskeyProof'] };
 
-/** Hands over, once, the password of the sign-in that has just been made. */
-export function takeSignInPassword(userId: string): string | undefined {
+let justSignedIn: { userId: string; password: string | undefined } | undefined;
+
+/** Hands over, once, the sign-in that has just been made. One by passkey has no password. */
+export function takeSignIn(userId: string): typeof justSignedIn {
   const taken = justSignedIn;
   justSignedIn = undefined;
-  return taken?.userId === userId ? taken.password : undefined;
+  return taken?.userId === userId ? taken : undefined;
 }
 
-async function authorize(
-  { email, password }: Credentials,
-  codeVerifier: string,
-): Promise<{ code: string }> {
-  const codeChallenge = await challengeOf(codeVerifier);
-  const body = { email, password, codeChallenge, ...(await deviceIdentity()) };
+async function authorize(proof: Proof, codeVerifier: string): Promise<{ code: string }> {
+  const source = { codeChallenge: await challengeOf(codeVerifier), ...(await deviceIdentity()) };
+  if ('passkey' in proof) {
+    return call(publicApi.POST('/v1/auth/authorize-passkey', { body: { ...proof, ...source } }));
+  }
+  const { email, password, secondFactor } = proof;
+  const body = { email, password, secondFactor, ...source };
   return call(publicApi.POST('/v1/auth/authorize', { body }));
 }
 
@@ -41,20 +46,18 @@ export async function opensAccount(credentials: Credentials): Promise<boolean> {
     await authorize(credentials, newVerifier());
     return true;
   } catch (error) {
+    if (isRefusal(error, 'second_factor_needed')) return true;
     if (isRefusal(error, 'wrong_credentials')) return false;
     throw error;
   }
 }
 
 /** `isWanted` is asked at the last moment, since the user may have gone on without waiting. */
-export async function signIn(
-  credentials: Credentials,
-  isWanted = (): boolean => true,
-): Promise<void> {
-  const { password } = credentials;
+export async function signIn(proof: Proof, isWanted = (): boolean => true): Promise<void> {
+  const password = 'password' in proof ? proof.password : undefined;
   const codeVerifier = newVerifier();
   try {
-    const { code } = await authorize(credentials, codeVerifier);
+    const { code } = await authorize(proof, codeVerifier);
     const tokens = await call(
       publicApi.POST('/v1/auth/token', {
         body: { grantType: 'authorization_code', code, codeVerifier },

@@ -33,7 +33,9 @@ export type MovementRequest = {
 type PaymentBody = operations['createPayment']['requestBody']['content']['application/json'];
 
 /** Gives the proof for a payment, once the payment has its id. */
-export type Confirmation = (payment: SignedPayment) => PaymentBody['confirmation'];
+export type Confirmation = (
+  payment: SignedPayment,
+) => PaymentBody['confirmation'] | Promise<PaymentBody['confirmation']>;
 
 export interface MovementInput {
   readonly movement: MovementRequest;
@@ -56,7 +58,7 @@ export function expecting<Kind extends MovementRequest>(movement: Kind, terms: E
   return { ...movement, body: { ...movement.body, expected } };
 }
 
-export function postMovement(
+export async function postMovement(
   id: string,
   { movement, confirmation }: MovementInput,
 ): Promise<Transaction> {
@@ -75,7 +77,11 @@ export function postMovement(
       if (confirmation === undefined) throw new TypeError('A payment needs a confirmation');
       return call(
         api.POST('/v1/payments', {
-          body: { ...movement.body, id, confirmation: confirmation({ ...movement.body, id }) },
+          body: {
+            ...movement.body,
+            id,
+            confirmation: await confirmation({ ...movement.body, id }),
+          },
         }),
       );
   }

@@ -1,8 +1,11 @@
 import { paymentToSign } from '@mca/core/contract/payment-signature';
+import KeyRound from 'lucide-react-native/icons/key-round';
 import { type ReactNode, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 
 import { type Action, isRefusal, useAction, useOnline } from '../../../api';
+import { sha256Base64Url } from '../../../platform/digest';
+import { passkeys } from '../../../platform/passkeys';
 import { newId } from '../../../platform/random';
 import {
   Button,
@@ -14,6 +17,7 @@ import {
   useIsWide,
 } from '../../../ui';
 import { useBiometrics } from '../../identity/biometrics';
+import { provePasskey, sessionChallenge, useFactors } from '../../identity/factor-check';
 import type { Confirmation } from '../../ledger/movements';
 import type { Payee } from '../payees';
 
@@ -28,7 +32,7 @@ interface ConfirmPaymentSheetProps {
   children: ReactNode;
 }
 
-/** Confirms by biometrics where they are on. The password is the fallback, and lives only here. */
+/** Confirms by biometrics, or else a passkey. The password is the fallback, and lives only here. */
 export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode {
   const { label, payee, action, onClose, children } = props;
   const online = useOnline();
@@ -37,10 +41,13 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
   const field = useRef<TextInput>(null);
   const [password, setPassword] = useState('');
   const [missing, setMissing] = useState(false);
-  const [fellBack, setFellBack] = useState(false);
+  const hasPasskey = Boolean(useFactors().data?.passkeys.length) && passkeys.areAvailable();
+  const withoutSensor = hasPasskey ? 'passkey' : 'password';
+  const [chosen, choose] = useState<'no_sensor' | 'password'>();
   const wrongPassword = isRefusal(action.error, 'wrong_password') ? action.error : undefined;
-  if (isRefusal(action.error, 'wrong_signature') && !fellBack) setFellBack(true);
-  const bySensor = biometrics.state === 'on' && !fellBack;
+  if (isRefusal(action.error, 'wrong_signature') && !chosen) choose('no_sensor');
+  const usual = biometrics.state === 'on' && !chosen ? 'sensor' : withoutSensor;
+  const way = chosen === 'password' ? 'password' : usual;
 
   // A password typed for one account must not pay another with a second tap.
   const [typedFor, setTypedFor] = useState(payee.version);
@@ -52,7 +59,7 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
   const signAndSend = useAction(async () => {
     const sign = await biometrics.open(`${label} to ${payee.name}`);
     if (!sign) {
-      setFellBack(true);
+      choose('no_sensor');
       return;
     }
     action.run((payment) => {
@@ -60,7 +67,25 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
       return { nonce, signature: sign(paymentToSign(payment, payee, nonce)) };
     });
   });
-  const busy = action.busy || signAndSend.busy;
+  const proveAndSend = useAction(async () => {
+    const asked = await sessionChallenge();
+    action.run(async (payment) => {
+      const details = new TextDecoder().decode(paymentToSign(payment, payee, asked.challenge));
+      return { passkey: await provePasskey(asked, await sha256Base64Url(details)) };
+    });
+  });
+  const busy = action.busy || signAndSend.busy || proveAndSend.busy;
+  const button = {
+    sensor: { icon: biometrics.icon, onPress: signAndSend.run },
+    passkey: { icon: KeyRound, onPress: proveAndSend.run },
+    password: { onPress: sendWithPassword },
+  }[way];
+
+  function choosePassword(): void {
+    if (busy) return;
+    proveAndSend.reset();
+    choose('password');
+  }
 
   function sendWithPassword(): void {
     setMissing(password === '');
@@ -80,23 +105,17 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
       onClose={close}
       footer={
         <>
-          {!wrongPassword && <ErrorNotice error={action.error} />}
-          <Button
-            needsServer
-            label={label}
-            icon={bySensor ? biometrics.icon : undefined}
-            busy={busy}
-            onPress={bySensor ? signAndSend.run : sendWithPassword}
-          />
-          {bySensor && (
-            <Button kind="link" label="Use password instead" onPress={() => setFellBack(true)} />
+          {!wrongPassword && <ErrorNotice error={proveAndSend.error ?? action.error} />}
+          <Button needsServer label={label} busy={busy} {...button} />
+          {way !== 'password' && (
+            <Button kind="link" label="Use password instead" onPress={choosePassword} />
           )}
         </>
       }
     >
       <Locked value={busy}>
         {children}
-        {!bySensor && (
+        {way === 'password' && (
           <TextField
             {...PASSWORD_INPUT}
             ref={field}
@@ -111,7 +130,10 @@ export function ConfirmPaymentSheet(props: ConfirmPaymentSheetProps): ReactNode 
             enterKeyHint="send"
             value={password}
             error={missing ? 'Enter your password' : wrongPassword?.message}
-            onChangeText={setPassword}
+            onChangeText={(typed) => {
+              choose('password');
+              setPassword(typed);
+            }}
             onSubmitEditing={sendWithPassword}
           />
         )}

@@ -4,6 +4,7 @@ import { type ReactNode, useState } from 'react';
 
 import { Notice, Screen } from '../../../ui';
 import { type AmountParams, typedIn } from '../../exchange/quotes';
+import { FactorNotices, useFactors } from '../../identity/factor-check';
 import { WithAccount } from '../../wallets/account';
 import { DebtNotices, likeliestSource, useTotal } from '../../wallets/balances';
 import { MissingPayee, type Payee, usePayees } from '../payees';
@@ -15,10 +16,12 @@ export function SendScreen(): ReactNode {
   const { payeeId } = useLocalSearchParams<{ payeeId: string }>();
   const payee = usePayees().data?.find(({ id }) => id === payeeId);
   const debts = useTotal().data?.debts;
-  if (debts) {
+  const factors = useFactors().data;
+  if (debts || (factors?.needed && factors.graceEndsAt === null)) {
     return (
       <Screen title={TITLE}>
         <DebtNotices />
+        <FactorNotices />
       </Screen>
     );
   }

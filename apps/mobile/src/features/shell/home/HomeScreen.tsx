@@ -17,6 +17,7 @@ import {
 } from '../../../ui';
 import { AccountNotices, CardTile } from '../../card/cards';
 import { useRecentTransactions } from '../../history/list';
+import { FactorNotices } from '../../identity/factor-check';
 import { FreezeCodePrompt, VerifyEmailPrompt } from '../../identity/security';
 import { UnansweredNotices } from '../../ledger/movements';
 import { datedRows } from '../../ledger/transactions';
@@ -47,6 +48,7 @@ export function HomeScreen(): ReactNode {
       onRefresh={() => refreshMoney(cache)}
     >
       <VerifyEmailPrompt />
+      <FactorNotices />
       <FreezeCodePrompt />
       <UnansweredNotices />
       <AccountNotices />

@@ -4,9 +4,10 @@ import { Platform, StyleSheet, View } from 'react-native';
 
 import { CacheProvider, useOnline, useSession } from '../../../api';
 import { loadAllScreens } from '../../../platform/screen-code';
-import { useIsWide } from '../../../ui';
+import { OnTop, useIsWide } from '../../../ui';
 import { UnlockButton } from '../../card/cards';
 import { BiometricGate } from '../../identity/biometrics';
+import { AskAgainSheet } from '../../identity/factor-check';
 import { LateRefusals, useUnansweredWatcher } from '../../ledger/movements';
 import { useActivityPolling } from '../../notifications/activity';
 import { useNumberStyleForAlerts, usePushRegistration } from '../../notifications/alerts';
@@ -32,7 +33,9 @@ export function SignedInLayout(): ReactNode {
       <BiometricGate>
         <OfflinePrefetch />
         <UnlockButtonContext value={UnlockButton}>
-          <SignedInStack />
+          <OnTop sheet={<AskAgainSheet />}>
+            <SignedInStack />
+          </OnTop>
         </UnlockButtonContext>
       </BiometricGate>
     </CacheProvider>

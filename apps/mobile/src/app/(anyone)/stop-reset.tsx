@@ -1,0 +1,1 @@
+export { StopResetScreen as default } from '../../features/identity/security/StopResetScreen';
