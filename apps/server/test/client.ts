@@ -129,8 +129,9 @@ export function actAs(
     // Like the app, so that a test can move the clock past the token's lifetime.
     const grant = { grantType: 'refresh_token', refreshToken: tokens.refreshToken };
     const refreshed = await call(host.url, 'POST', '/v1/auth/token', grant);
-    if (refreshed.status !== 200) return reply;
-    Object.assign(tokens, refreshed.body);
+    const timedOut = refreshed.body.message?.code === 'invalid_grant.timed_out';
+    if (refreshed.status !== 200 && !timedOut) return reply;
+    Object.assign(tokens, timedOut ? await signIn(host.url, email) : refreshed.body);
     return send(method, path, body);
   }
   const ok = async (method: string, path: string, body?: unknown) =>

@@ -99,7 +99,7 @@ describe('a reset link', () => {
     const link = await lastLink(server, email, 'Reset your password');
     expect(link.href).toBe(`${server.url}/reset-password${link.hash}`);
     expect(printed).toHaveBeenLastCalledWith(expect.stringContaining(link.href));
-    const stored = await server.db.rows(sql`SELECT * FROM email_links`);
+    const stored = await server.db.rows(sql`SELECT email_links::text FROM email_links`);
     expect(JSON.stringify(stored)).not.toContain(link.hash.slice(1));
   });
 
