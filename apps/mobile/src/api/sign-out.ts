@@ -21,7 +21,7 @@ export async function signOutBecause(reason: string | undefined): Promise<void> 
   const session = currentSession();
   const hash = session && (await sha256Base64Url(session.tokens.refreshToken));
   // With no room to note it, there is only this one chance to tell the server.
-  if (hash) await unsent.setItem(hash, '').catch(() => void send(hash));
+  if (hash) await unsent.setItem(hash, 'unsent').catch(() => void send(hash));
   await endSession(reason);
   void sendUnsent();
 }
