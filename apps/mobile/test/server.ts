@@ -31,10 +31,20 @@ export function deferred() {
   return { promise, resolve };
 }
 
+export const NO_FACTORS = {
+  authenticatorAddedAt: null,
+  passkeys: [],
+  recoveryCodesLeft: 0,
+  needed: false,
+  graceEndsAt: null,
+  resetDueAt: null,
+};
+
 /** An account with £100 and €100, one payee and an empty card. */
 const DEFAULTS: Record<string, Handler> = {
   'GET /healthz': () => ({ status: 'ok' }),
   'GET /v1/service': () => ({ mode: 'sandbox', cardAvailable: true, simulatedRates: true }),
+  'GET /v1/security/factors': () => NO_FACTORS,
   'GET /v1/profile': () => PROFILE,
   'GET /v1/wallets': () =>
     listOf(

@@ -81,7 +81,7 @@ export function TwoStepScreen(): ReactNode {
             {outcome === 'added' && hasFactor(held) && (
               <Notice
                 tone="positive"
-                message="Added. Devices that were signed in already still are."
+                message="Added. Any other devices stay signed in."
                 action={<Button kind="link" label="Review" to="/security/devices" />}
               />
             )}

@@ -7,7 +7,7 @@ import * as native from 'react-native-passkeys';
 import { advance, openApp, press, typeInto } from '../../../../test/app';
 import { device } from '../../../../test/device';
 import { PAYEE } from '../../../../test/samples';
-import { networkFailure, problem, server } from '../../../../test/server';
+import { networkFailure, NO_FACTORS, problem, server } from '../../../../test/server';
 
 jest.mock('expo', () => ({
   ...jest.requireActual('expo'),
@@ -36,14 +36,7 @@ async function enter(label, text) {
 }
 
 beforeEach(() => {
-  factors = {
-    authenticatorAddedAt: null,
-    passkeys: [],
-    recoveryCodesLeft: 0,
-    needed: false,
-    graceEndsAt: null,
-    resetDueAt: null,
-  };
+  factors = { ...NO_FACTORS };
   server.on('GET /v1/security/factors', () => factors);
   server.on('POST /v1/security/totp', () => ({ secret: 'A'.repeat(32), uri: 'otpauth://totp/a' }));
   server.on('POST /v1/security/passkey-challenge', () => CHALLENGE);
