@@ -45,15 +45,31 @@ async function spendChallenge(context: Context, audience: Audience, given: strin
   if (uses?.count !== 1) throw new Refusal('wrong_passkey');
 }
 
+interface Expectations<Response> {
+  response: {
+    id: string;
+    rawId: string;
+    type: 'public-key';
+    response: Response;
+    clientExtensionResults: object;
+  };
+  expectedRPID: string;
+  expectedOrigin: string[];
+  requireUserVerification: true;
+}
+
 /** What both of SimpleWebAuthn's checks take. Each needs the device to have verified its user. */
-function expectations<Response>(context: Context, given: { id: string; response: Response }) {
+function expectations<Response>(
+  context: Context,
+  given: { id: string; response: Response },
+): Expectations<Response> {
   const { id, origins } = relyingParty(context);
   return {
     response: { ...given, rawId: given.id, type: 'public-key', clientExtensionResults: {} },
     expectedRPID: id,
     expectedOrigin: origins,
     requireUserVerification: true,
-  } as const;
+  };
 }
 
 export async function checkNewPasskey(

@@ -44,13 +44,15 @@ export function TwoStepScreen(): ReactNode {
 
   async function begin(addition: Addition, before: Factors, password: string): Promise<void> {
     const request = { body: { password } };
-    if (addition === 'passkey') return addPasskey(before, password, onAdded);
-    if (addition === 'authenticator') {
-      return setStage({ name: 'setup', setup: await call(api.POST('/v1/security/totp', request)) });
+    if (addition === 'passkey') {
+      await addPasskey(before, password, onAdded);
+    } else if (addition === 'authenticator') {
+      setStage({ name: 'setup', setup: await call(api.POST('/v1/security/totp', request)) });
+    } else {
+      const { recoveryCodes } = await call(api.POST('/v1/security/recovery-codes', request));
+      void factors.refetch();
+      setStage({ name: 'codes', codes: recoveryCodes });
     }
-    const { recoveryCodes } = await call(api.POST('/v1/security/recovery-codes', request));
-    void factors.refetch();
-    setStage({ name: 'codes', codes: recoveryCodes });
   }
 
   if (stage.name === 'codes') {
