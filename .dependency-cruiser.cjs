@@ -20,8 +20,8 @@ const APP_DOMAINS = [
 ];
 const APP_LAYERS = ['platform', 'api', 'ui', 'features', 'app'];
 const CORE_FOLDERS = [
-  'text',
   'money',
+  'text',
   'messages',
   'pricing',
   'bank-details',
