@@ -5,6 +5,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
+import { CURRENCIES } from '@mca/core/money';
 import { Kysely, PostgresDialect, sql } from 'kysely';
 import {
   generate,
@@ -32,6 +33,8 @@ const narrowCheckedColumns: PostprocessFunction = async ({ db, metadata }) => {
     const column = columns.find((found) => found.name === name);
     if (column) column.enumValues = list?.match(/(?<=')\w+(?=')/g) ?? null;
   }
+  // The type has all of ISO's codes, which only the columns overridden as IsoCurrency hold.
+  metadata.enums.set('public.currency', [...CURRENCIES]);
   return metadata;
 };
 
@@ -53,6 +56,8 @@ async function fromDatabase(connection: pg.ClientConfig): Promise<void> {
       jsonb: 'unknown',
     },
     customImports: {
+      FlatParts: '@mca/core/transactions',
+      IsoCurrency: '@mca/core/money',
       Cure: '@mca/core/messages',
       Message: '@mca/core/messages',
       NumberStyle: '@mca/core/money',
@@ -61,9 +66,14 @@ async function fromDatabase(connection: pg.ClientConfig): Promise<void> {
       columns: {
         'alert_channels.kinds': 'Generated<Record<string, boolean | undefined>>',
         'alert_channels.number_style': 'NumberStyle | null',
+        'card_holds.parts': 'FlatParts',
+        'card_holds.rates': 'Partial<Record<Currency, string>>',
         'notifications.body_message': 'Message | null',
         'notifications.cure': 'Cure | null',
         'notifications.title_message': 'Message | null',
+        'notifications.told_currency': 'IsoCurrency | null',
+        'transactions.currency': 'IsoCurrency',
+        'transactions.paid_from': 'FlatParts | null',
         'transactions.status_message': 'Message | null',
       },
     },

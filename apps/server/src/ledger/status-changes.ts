@@ -25,12 +25,16 @@ const STATUS_CHANGES: Readonly<Record<TransactionType, Changes>> = {
   // Events arrive in any order, and a capture counts even after a decline or a release.
   card_spend: {
     new: ['pending', 'completed', 'failed', 'reversed'],
-    pending: ['pending', 'completed', 'reversed'],
+    pending: ['pending', 'completed', 'failed', 'reversed'],
     completed: ['completed'],
     failed: ['pending', 'completed'],
     reversed: ['pending', 'completed'],
   },
-  card_refund: { new: ['pending', 'completed'], pending: ['completed'] },
+  card_refund: {
+    new: ['pending', 'completed', 'reversed'],
+    pending: ['completed', 'reversed'],
+    completed: ['reversed'],
+  },
   fee: AT_ONCE,
 };
 

@@ -36,6 +36,7 @@ export const tables: Tables = {
         'rate',
         'counterAmountMinor',
         'counterCurrency',
+        'paidFrom',
         'counterparty',
         'category',
         'country',

@@ -84,7 +84,7 @@ export function recordOf(transaction: Transaction): TransactionRecord {
 export const FACT_COLUMNS = (
   [
     ...['type', 'status', 'statusReason', 'reference', 'currency', 'amountMinor', 'feeMinor'],
-    ...['counterCurrency', 'counterAmountMinor', 'rate', 'walletId', 'payeeId'],
+    ...['counterCurrency', 'counterAmountMinor', 'rate', 'paidFrom', 'walletId', 'payeeId'],
     ...['counterparty', 'category', 'country', 'feePurpose', 'statusMessage'],
   ] as const
 ).map((name) => `transactions.${name}` as const);

@@ -69,7 +69,10 @@ export const cardEvent = named(
       merchant: object({ name, category: merchantCategory, country: merchantCountry.optional() }),
       channel: cardChannel.optional(),
       allowsPartial: Joi.boolean().optional().description('The merchant would take less'),
-      occurredAt: instant.optional().description('Puts changes to a hold in order'),
+      occurredAt: instant
+        .custom((text: string) => new Date(text))
+        .optional()
+        .description('Puts changes to a hold in order'),
     }),
   }).custom((event: Checked, helpers) =>
     event.data.amountMinor > 0n || MAY_BE_ZERO.includes(event.type)

@@ -1,6 +1,13 @@
 import Joi from 'joi';
 
-import { merchantCategory, merchantCountry, merchantCurrency } from './card-event';
+import {
+  billed,
+  cardAnswer,
+  cardChannel,
+  merchantCategory,
+  merchantCountry,
+  merchantCurrency,
+} from './card-event';
 import type { Endpoints } from './endpoint';
 import {
   amountMinor,
@@ -16,15 +23,23 @@ import {
 } from './fields';
 import { transaction } from './transaction';
 
+const visit = {
+  id,
+  currency: merchantCurrency,
+  merchant: name,
+  category: merchantCategory.optional(),
+  country: merchantCountry.optional(),
+  channel: cardChannel.optional(),
+};
+
+const price = { amountMinor, billed: billed.optional() };
+
 const sale = named(
   'SandboxSale',
   object({
-    id,
-    currency: merchantCurrency,
-    amountMinor,
-    merchant: name,
-    category: merchantCategory.optional(),
-    country: merchantCountry.optional(),
+    ...visit,
+    ...price,
+    allowsPartial: Joi.boolean().optional().description('Take whatever the card can pay'),
   }),
 );
 
@@ -43,19 +58,45 @@ export const sandbox = {
     summary: 'Authorise a purchase and leave it held, by a hotel unless `category` says otherwise',
     body: sale,
   },
+  simulateCardCheck: {
+    ...merchantAct,
+    path: '/v1/sandbox/card-checks',
+    summary: 'Check that the card works, holding nothing',
+    body: object(visit),
+    reply: cardAnswer,
+  },
+  simulateCardApproval: {
+    ...merchantAct,
+    path: '/v1/sandbox/card-approvals',
+    summary: 'Leave a hold that the network approved without asking us',
+    body: sale,
+  },
+  simulateHoldDecrease: {
+    ...merchantAct,
+    path: '/v1/sandbox/card-holds/{id}/decrease',
+    summary: 'Lower a hold to a new total',
+    params: idParam,
+    body: object({ id, ...price }),
+  },
+  simulateHoldDecline: {
+    ...merchantAct,
+    path: '/v1/sandbox/card-holds/{id}/decline',
+    summary: 'Have the network decline a hold that we approved',
+    params: idParam,
+  },
   simulateHoldIncrease: {
     ...merchantAct,
     path: '/v1/sandbox/card-holds/{id}/increase',
     summary: 'Raise a hold to a new total',
     params: idParam,
-    body: object({ id, amountMinor }),
+    body: object({ id, ...price }),
   },
   simulateHoldCapture: {
     ...merchantAct,
     path: '/v1/sandbox/card-holds/{id}/capture',
     summary: 'Capture a hold, for less or more than it holds',
     params: idParam,
-    body: object({ amountMinor }),
+    body: object(price),
   },
   simulateHoldRelease: {
     ...merchantAct,
@@ -68,6 +109,12 @@ export const sandbox = {
     path: '/v1/sandbox/card-refunds',
     summary: 'Refund money to the card',
     body: sale,
+  },
+  simulateRefundReversal: {
+    ...merchantAct,
+    path: '/v1/sandbox/card-refunds/{id}/reverse',
+    summary: 'Take a refund back',
+    params: idParam,
   },
   listSandboxEmails: {
     method: 'GET',

@@ -1,5 +1,6 @@
 import Joi from 'joi';
 
+import { ISO_CURRENCIES } from '../money';
 import { FEE_PURPOSES, TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
 import {
   currency,
@@ -13,6 +14,19 @@ import {
   signedMinor,
 } from './fields';
 
+export const isoCurrency = named('IsoCurrency', oneOf(...ISO_CURRENCIES));
+
+const purchasePart = named(
+  'PurchasePart',
+  object({
+    account: oneOf('card', 'wallet'),
+    currency,
+    amountMinor: signedMinor,
+    coversMinor: signedMinor.description("What that paid for, in the merchant's currency"),
+    rate: rate.allow(null).description("To the merchant's currency"),
+  }),
+);
+
 export const transaction = named(
   'Transaction',
   object({
@@ -24,10 +38,17 @@ export const transaction = named(
     amountMinor: signedMinor.description(
       'Never negative. Includes the fee on deposits and conversions; elsewhere the fee is on top',
     ),
-    currency,
+    currency: isoCurrency.description('One of the 26, except on card purchases and refunds'),
     counterAmountMinor: signedMinor.allow(null).description('The other side of an exchange'),
     counterCurrency: currency.allow(null),
     rate: rate.allow(null),
+    paidFrom: Joi.array()
+      .items(purchasePart)
+      .allow(null)
+      .optional()
+      .description(
+        'What each balance paid for a card purchase, in the order in which they were used',
+      ),
     feeMinor: signedMinor,
     feePurpose: oneOf(...FEE_PURPOSES)
       .allow(null)

@@ -5,7 +5,7 @@ import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { currency, id, idParam, line, listOf, named, object, oneOf, signedMinor } from './fields';
 import { hashtag, tagQuery } from './tags';
-import { transaction } from './transaction';
+import { isoCurrency, transaction } from './transaction';
 
 export const MAX_SEARCH_LENGTH = 100;
 
@@ -26,7 +26,7 @@ const trip = named(
       'Spending that the costs leave out, since that money arrived on a day with no rate',
     ),
     simulated: Joi.boolean().description('Whether the rates are'),
-    byCurrency: rows({ currency, amountMinor: signedMinor, costMinor }),
+    byCurrency: rows({ currency: isoCurrency, amountMinor: signedMinor, costMinor }),
     byCategory: rows({ category: Joi.string(), costMinor }),
     byDay: rows({ day, costMinor }),
   }),

@@ -1,4 +1,4 @@
-import type { Currency } from '../money';
+import type { IsoCurrency } from '../money';
 
 /** A sentence as data, in the form that is stored and sent. `code` names a catalogue's entry. */
 export interface Message {
@@ -12,7 +12,7 @@ export type Amount = Amounts<'amountMinor'>;
 export type Amounts<Name extends string> = Record<Name, Minor> & InCurrency;
 
 export interface InCurrency {
-  currency: Currency;
+  currency: IsoCurrency;
 }
 
 export interface Limit {
@@ -21,7 +21,7 @@ export interface Limit {
 
 /** Writes values as one reader expects them. */
 export interface Say {
-  money(amountMinor: Minor, currency: Currency): string;
+  money(amountMinor: Minor, currency: IsoCurrency): string;
   amount(amount: Amount): string;
   rate(rate: string): string;
   message(message: Message | string): string;

@@ -48,7 +48,3 @@ export const CURRENCIES = Object.keys(FACTS) as readonly Currency[];
 export function isCurrency(code: string): code is Currency {
   return Object.hasOwn(FACTS, code);
 }
-
-export function minorPerMajor(currency: Currency): bigint {
-  return FACTS[currency].decimals === 0 ? 1n : 100n;
-}

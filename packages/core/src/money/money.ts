@@ -1,8 +1,20 @@
-import { type Currency, CURRENCY_FACTS } from './currency';
+import { type Currency, isCurrency } from './currency';
+import { decimalsOf, type IsoCurrency, symbolOf } from './iso-currency';
 
 export interface Money {
   readonly currency: Currency;
   readonly amountMinor: bigint;
+}
+
+/** A merchant's amount, which may be in a currency that no balance can be in. */
+export interface IsoMoney {
+  readonly currency: IsoCurrency;
+  readonly amountMinor: bigint;
+}
+
+/** Whether it is in one of the 26, so that an account could hold it. */
+export function isMoney(money: IsoMoney): money is Money {
+  return isCurrency(money.currency);
 }
 
 export interface NumberStyle {
@@ -24,12 +36,12 @@ export function withDecimalPoint(scaled: bigint, decimals: number): string {
 }
 
 /** Major units for machines: `-12.30`. */
-export function toDecimal(amountMinor: bigint, currency: Currency): string {
-  return withDecimalPoint(amountMinor, CURRENCY_FACTS[currency].decimals);
+export function toDecimal(amountMinor: bigint, currency: IsoCurrency): string {
+  return withDecimalPoint(amountMinor, decimalsOf(currency));
 }
 
 /** Major units for people, with no symbol: `3,208.40`. */
-export function formatAmount(amountMinor: bigint, currency: Currency, style = ENGLISH): string {
+export function formatAmount(amountMinor: bigint, currency: IsoCurrency, style = ENGLISH): string {
   const [whole = '', fraction] = toDecimal(abs(amountMinor), currency).split('.');
   const grouped = whole.replace(/\B(?=(\d{3})+$)/g, style.group);
   const sign = amountMinor < 0n ? MINUS : '';
@@ -37,8 +49,8 @@ export function formatAmount(amountMinor: bigint, currency: Currency, style = EN
 }
 
 /** `£3,208.40`, or `3,208.40 USD` where the symbol would be shared with another currency. */
-export function formatMoney(amountMinor: bigint, currency: Currency, style = ENGLISH): string {
-  const { symbol } = CURRENCY_FACTS[currency];
+export function formatMoney(amountMinor: bigint, currency: IsoCurrency, style = ENGLISH): string {
+  const symbol = symbolOf(currency);
   if (symbol === undefined || style.symbolAfter) {
     return formatAmount(amountMinor, currency, style) + NO_BREAK_SPACE + (symbol ?? currency);
   }

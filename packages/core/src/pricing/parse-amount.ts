@@ -1,12 +1,19 @@
 import { Refusal } from '../messages';
-import { type Currency, CURRENCY_FACTS, minorPerMajor, type Money, toDecimal } from '../money';
+import {
+  decimalsOf,
+  type IsoCurrency,
+  type IsoMoney,
+  minorPerMajor,
+  symbolOf,
+  toDecimal,
+} from '../money';
 import { toPlainText } from '../text';
 import { checkTypedAmount } from './typed-amount';
 
 const MAX_TEXT_LENGTH = 64;
 
 /** Marks that people paste beside an amount, other than the code and our own symbol. */
-const LOCAL_MARKS: Partial<Record<Currency, readonly string[]>> = {
+const LOCAL_MARKS: Partial<Record<IsoCurrency, readonly string[]>> = {
   AED: ['dh', 'dhs'],
   AUD: ['$', 'a$', 'au$'],
   BGN: ['лв', 'лв.'],
@@ -17,6 +24,7 @@ const LOCAL_MARKS: Partial<Record<Currency, readonly string[]>> = {
   HKD: ['$', 'hk$'],
   HUF: ['ft'],
   JPY: ['円', 'jp¥'],
+  KRW: ['원'],
   MXN: ['$', 'mx$'],
   NOK: ['kr'],
   NZD: ['$', 'nz$'],
@@ -39,7 +47,7 @@ const GROUPED = /^[1-9]\d{0,2}([.,' ])(?:\d{3}\1)*\d{3}$/;
 const GROUPED_IN_LAKHS = /^[1-9]\d?(?:,\d{2})+,\d{3}$/;
 
 /** Reads an amount as people type or paste it, into minor units. Throws a Refusal, never guesses. */
-export function parseAmount(text: string, currency: Currency): bigint {
+export function parseAmount(text: string, currency: IsoCurrency): bigint {
   if (text.trim() === '') throw new Refusal('invalid_amount.empty');
   if (text.length > MAX_TEXT_LENGTH) throw new Refusal('invalid_amount.not_a_number');
 
@@ -48,13 +56,13 @@ export function parseAmount(text: string, currency: Currency): bigint {
 }
 
 /** The same figure in another currency: ¥5,000 becomes €5,000.00. Refuses as `parseAmount` does. */
-export function sameFigureIn(currency: Currency, money: Money): bigint {
+export function sameFigureIn(currency: IsoCurrency, money: IsoMoney): bigint {
   const [whole = '', fraction = ''] = toDecimal(money.amountMinor, money.currency).split('.');
   return toMinor(whole, fraction, currency);
 }
 
-function toMinor(whole: string, fraction: string, currency: Currency): bigint {
-  const { decimals } = CURRENCY_FACTS[currency];
+function toMinor(whole: string, fraction: string, currency: IsoCurrency): bigint {
+  const decimals = decimalsOf(currency);
   if (/[1-9]/.test(fraction.slice(decimals))) {
     throw new Refusal('invalid_amount.decimals', { currency });
   }
@@ -75,12 +83,12 @@ function withPlainMarks(text: string): string {
     .toLowerCase();
 }
 
-function numberIn(text: string, currency: Currency): string {
+function numberIn(text: string, currency: IsoCurrency): string {
   const [, before = '', number = '', after = ''] = MARK_NUMBER_MARK.exec(text) ?? [];
   if (!/\d/.test(number)) throw new Refusal('invalid_amount.not_a_number');
   if (/[-−(]/.test(before)) throw new Refusal('invalid_amount.negative');
 
-  const { symbol } = CURRENCY_FACTS[currency];
+  const symbol = symbolOf(currency);
   const known = ['', currency.toLowerCase(), symbol, ...(LOCAL_MARKS[currency] ?? [])];
   if (![before, after].every((mark) => known.includes(mark.trim()))) {
     throw new Refusal('invalid_amount.other_currency', { currency });
@@ -88,7 +96,14 @@ function numberIn(text: string, currency: Currency): string {
   return number;
 }
 
-function splitAtDecimalMark(number: string, currency: Currency): [whole: string, fraction: string] {
+function splitAtDecimalMark(
+  number: string,
+  currency: IsoCurrency,
+): [whole: string, fraction: string] {
+  // Where prices have three decimals, a point before three digits marks them.
+  if (decimalsOf(currency) > 2 && /^\d+\.\d{3}$/.test(number)) {
+    return [number.slice(0, -4), number.slice(-3)];
+  }
   if (isAmbiguous(number, currency)) {
     throw new Refusal('ambiguous_amount', {
       whole: digitsOf(number),
@@ -105,9 +120,9 @@ function splitAtDecimalMark(number: string, currency: Currency): [whole: string,
 }
 
 /** Whether a lone separator could as well mark thousands as decimals: `3,208` or `1000,000`. */
-function isAmbiguous(number: string, currency: Currency): boolean {
+function isAmbiguous(number: string, currency: IsoCurrency): boolean {
   if (/^[1-9]\d{3,}[.,]000$/.test(number)) return true;
-  return CURRENCY_FACTS[currency].decimals > 0 && /^[1-9]\d{0,2}[.,]\d{3}$/.test(number);
+  return decimalsOf(currency) > 0 && /^[1-9]\d{0,2}[.,]\d{3}$/.test(number);
 }
 
 function isWholeNumber(text: string): boolean {

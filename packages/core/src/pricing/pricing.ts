@@ -2,8 +2,8 @@ import { Refusal } from '../messages';
 import {
   type Currency,
   divideDown,
+  type IsoCurrency,
   minorPerMajor,
-  type Money,
   type Rate,
   RATE_SCALE,
   rateBetween,
@@ -12,8 +12,8 @@ import {
 import { checkTypedAmount } from './typed-amount';
 
 export interface Exchange {
-  readonly from: Currency;
-  readonly to: Currency;
+  readonly from: IsoCurrency;
+  readonly to: IsoCurrency;
   readonly rate: Rate;
 }
 
@@ -62,21 +62,25 @@ export function price(
 }
 
 /** What is left of an amount once its fee is taken out. Refuses one that the fee would swallow. */
-export function afterFee(amountMinor: bigint, feeMinor: bigint, currency: Currency): bigint {
+export function afterFee(amountMinor: bigint, feeMinor: bigint, currency: IsoCurrency): bigint {
   if (amountMinor <= feeMinor) {
     throw new Refusal('amount_too_small.for_fee', { currency, amountMinor: feeMinor });
   }
   return amountMinor - feeMinor;
 }
 
-export interface Total {
+export interface Total<Code = Currency> {
   readonly totalMinor: bigint;
   /** Currencies with money but no rate, which the total leaves out. */
-  readonly excluded: Currency[];
+  readonly excluded: Code[];
 }
 
-export function totalIn(base: Currency, balances: readonly Money[], table?: RateTable): Total {
-  const excluded = new Set<Currency>();
+export function totalIn<Code extends IsoCurrency>(
+  base: Currency,
+  balances: readonly { currency: Code; amountMinor: bigint }[],
+  table?: RateTable,
+): Total<Code> {
+  const excluded = new Set<Code>();
   let totalMinor = 0n;
   for (const { currency, amountMinor } of balances) {
     const rate = table && rateBetween(table, currency, base);

@@ -1,13 +1,13 @@
 import { MAX_AMOUNT_MAJOR } from '../limits';
 import { Refusal } from '../messages';
-import { type Currency, minorPerMajor } from '../money';
+import { type IsoCurrency, minorPerMajor } from '../money';
 
-export function maxAmountMinor(currency: Currency): bigint {
+export function maxAmountMinor(currency: IsoCurrency): bigint {
   return MAX_AMOUNT_MAJOR * minorPerMajor(currency);
 }
 
 /** Applies to what a person types; amounts received and balances may be larger. */
-export function checkTypedAmount(amountMinor: bigint, currency: Currency): void {
+export function checkTypedAmount(amountMinor: bigint, currency: IsoCurrency): void {
   if (amountMinor <= 0n) {
     throw new Refusal('amount_too_small');
   }

@@ -1,6 +1,6 @@
 // What each type of transaction says. `record.ts` has the flat form that is stored and sent.
 import type { Message } from '../messages';
-import type { Money } from '../money';
+import type { IsoCurrency, IsoMoney, Money } from '../money';
 
 export const TRANSACTION_TYPES = [
   'deposit',
@@ -20,16 +20,16 @@ export type TransactionStatus = (typeof TRANSACTION_STATUSES)[number];
 export type FeePurpose = (typeof FEE_PURPOSES)[number];
 
 /** These mean the same in every type. */
-export interface Amounts {
+export interface Amounts<Amount extends IsoMoney = Money> {
   /** All that the paying side gave up, with the fee. */
-  readonly paid: Money;
+  readonly paid: Amount;
   /** The part of `paid` that is our fee. */
   readonly feeMinor: bigint;
   /** All that reached the other side. */
-  readonly received: Money;
+  readonly received: Amount;
 }
 
-interface Common extends Amounts {
+interface Common<Amount extends IsoMoney = Money> extends Amounts<Amount> {
   readonly status: TransactionStatus;
   /** Why it failed or was reversed. */
   readonly statusReason?: Message | string | null;
@@ -74,18 +74,27 @@ export interface Merchant {
   readonly country: string | null;
 }
 
-/** Both `paid` and `received` are in the merchant's currency. */
-export interface CardPurchase extends Common {
-  readonly type: 'card_spend';
-  readonly merchant: Merchant;
-  /** What the card's main currency gave for the part of `paid` that the card didn't hold. */
-  readonly exchanged: { readonly cost: Money; readonly rate: string | null } | null;
+/** What one balance gave towards a purchase and its fee. */
+export interface PurchasePart extends Money {
+  readonly account: 'card' | 'wallet';
+  /** How much that paid for, in the merchant's currency. */
+  readonly coversMinor: bigint;
+  /** To the merchant's currency. Null when the balance is in it. */
+  readonly rate: string | null;
 }
 
-export interface CardRefund extends Common {
+/** Both `paid` and `received` are in the merchant's currency. */
+export interface CardPurchase extends Common<IsoMoney> {
+  readonly type: 'card_spend';
+  readonly merchant: Merchant;
+  /** In the order in which they were used. None if it was declined, or waits for a rate. */
+  readonly paidFrom: readonly PurchasePart[];
+}
+
+export interface CardRefund extends Common<IsoMoney> {
   readonly type: 'card_refund';
   readonly merchant: Merchant;
-  /** Null when it was credited in the currency that it came in. */
+  /** Null when it was credited as it came, or at the amount that the processor gave for it. */
   readonly rate: string | null;
 }
 
@@ -100,18 +109,29 @@ export interface Fee extends Common {
 export type TransactionFacts =
   Deposit | Conversion | Payment | CardTransfer | CardPurchase | CardRefund | Fee;
 
+type In<Code extends IsoCurrency> = IsoMoney & { readonly currency: Code };
+
 /** What was paid for the thing itself. */
-export function beforeFee({ paid, feeMinor }: Pick<Amounts, 'paid' | 'feeMinor'>): Money {
+export function beforeFee<Code extends IsoCurrency>({
+  paid,
+  feeMinor,
+}: Pick<Amounts<In<Code>>, 'paid' | 'feeMinor'>): In<Code> {
   return { currency: paid.currency, amountMinor: paid.amountMinor - feeMinor };
 }
 
 /** The amounts when the fee comes out of what is paid, within one currency. */
-export function withFeeInside({ currency, amountMinor }: Money, feeMinor: bigint): Amounts {
+export function withFeeInside<Code extends IsoCurrency>(
+  { currency, amountMinor }: In<Code>,
+  feeMinor: bigint,
+): Amounts<In<Code>> {
   const paid = { currency, amountMinor };
   return { paid, feeMinor, received: beforeFee({ paid, feeMinor }) };
 }
 
 /** The amounts when the fee goes on top of what is received, within one currency. */
-export function withFeeOnTop({ currency, amountMinor }: Money, feeMinor: bigint): Amounts {
+export function withFeeOnTop<Code extends IsoCurrency>(
+  { currency, amountMinor }: In<Code>,
+  feeMinor: bigint,
+): Amounts<In<Code>> {
   return withFeeInside({ currency, amountMinor: amountMinor + feeMinor }, feeMinor);
 }

@@ -1,13 +1,18 @@
 // A transaction is stored and sent as one flat record. Only this file knows what its fields mean.
 import { type Message, withEnglish } from '../messages';
-import type { Currency, Money } from '../money';
+import { type Currency, type IsoCurrency, isMoney, type Money, sum } from '../money';
 import {
   beforeFee,
   type FeePurpose,
+  type PurchasePart,
   type TransactionFacts,
   type TransactionStatus,
   type TransactionType,
 } from './facts';
+
+/** A purchase's parts as JSON, in which amounts are strings. */
+export type FlatParts = (Omit<PurchasePart, PartAmount> & Record<PartAmount, string>)[];
+type PartAmount = 'amountMinor' | 'coversMinor';
 
 /** The API's amounts are strings. */
 export interface FlatFacts<Minor = bigint> {
@@ -16,12 +21,14 @@ export interface FlatFacts<Minor = bigint> {
   readonly statusReason: string | null;
   readonly statusMessage?: Message | null;
   readonly reference: string;
-  readonly currency: Currency;
+  /** One of the 26, except on card purchases and refunds. */
+  readonly currency: IsoCurrency;
   readonly amountMinor: Minor;
   readonly feeMinor: Minor;
   readonly counterCurrency: Currency | null;
   readonly counterAmountMinor: Minor | null;
   readonly rate: string | null;
+  readonly paidFrom?: FlatParts | null;
   readonly walletId: string | null;
   readonly payeeId: string | null;
   readonly counterparty: string | null;
@@ -39,7 +46,9 @@ const FEE_NAMES: Readonly<Record<FeePurpose, string>> = {
 };
 
 export function factsOf(flat: FlatFacts<bigint | string>): TransactionFacts {
-  const { type, status, reference, currency, rate, walletId, country } = flat;
+  const { type, status, reference, rate, walletId, country } = flat;
+  // The two types that can be in any other say so in their own facts.
+  const currency = flat.currency as Currency;
   const statusReason = flat.statusMessage ?? flat.statusReason;
   const feeMinor = BigInt(flat.feeMinor);
   const onTopMinor = FEE_INSIDE_TYPES.includes(type) ? 0n : feeMinor;
@@ -64,14 +73,37 @@ export function factsOf(flat: FlatFacts<bigint | string>): TransactionFacts {
     case 'card_out':
       return { type, ...common, walletId };
     case 'card_spend': {
-      const exchanged = counter && { cost: counter, rate };
-      return { type, ...common, received: plain, merchant, exchanged };
+      const paidFrom = flat.paidFrom ? partsOf(flat.paidFrom) : onePart(flat, paid, counter);
+      return { type, ...common, received: plain, merchant, paidFrom };
     }
     case 'card_refund':
       return { type, ...common, merchant, rate };
     case 'fee':
       return { type, ...common, walletId, purpose: flat.feePurpose ?? 'card_replacement' };
   }
+}
+
+/** A purchase that lists no parts was paid by one of the card's balances. */
+function onePart(flat: FlatFacts<unknown>, paid: Money, counter: Money | null): PurchasePart[] {
+  if (flat.status === 'failed') return [];
+  const coversMinor = paid.amountMinor;
+  return [{ account: 'card', ...(counter ?? paid), coversMinor, rate: flat.rate }];
+}
+
+export function partsOf(flat: FlatParts): PurchasePart[] {
+  return flat.map((part) => ({
+    ...part,
+    amountMinor: BigInt(part.amountMinor),
+    coversMinor: BigInt(part.coversMinor),
+  }));
+}
+
+export function flattenParts(parts: readonly PurchasePart[]): FlatParts {
+  return parts.map((part) => ({
+    ...part,
+    amountMinor: String(part.amountMinor),
+    coversMinor: String(part.coversMinor),
+  }));
 }
 
 export function flatten(facts: TransactionFacts): FlatFacts {
@@ -93,6 +125,7 @@ export function flatten(facts: TransactionFacts): FlatFacts {
     counterCurrency: counter?.currency ?? null,
     counterAmountMinor: counter?.amountMinor ?? null,
     rate: rateOf(facts),
+    paidFrom: type === 'card_spend' ? flattenParts(facts.paidFrom) : null,
     walletId: 'walletId' in facts ? facts.walletId : null,
     payeeId: type === 'payment' ? facts.payee.id : null,
     counterparty: counterpartyOf(facts),
@@ -102,14 +135,19 @@ export function flatten(facts: TransactionFacts): FlatFacts {
   };
 }
 
-/** The side that is in another currency than `paid`, if one is. */
+/** The side that is in another currency than `paid`. For a purchase, the first such currency. */
 export function counterOf(facts: TransactionFacts): Money | undefined {
-  if (facts.type === 'card_spend') return facts.exchanged?.cost;
-  return facts.received.currency === facts.paid.currency ? undefined : facts.received;
+  const { paid, received } = facts;
+  if (facts.type !== 'card_spend') {
+    return received.currency !== paid.currency && isMoney(received) ? received : undefined;
+  }
+  const currency = facts.paidFrom.find((part) => part.currency !== paid.currency)?.currency;
+  const parts = facts.paidFrom.filter((part) => part.currency === currency);
+  return currency && { currency, amountMinor: sum(parts.map((part) => part.amountMinor)) };
 }
 
 export function rateOf(facts: TransactionFacts): string | null {
-  if (facts.type === 'card_spend') return facts.exchanged?.rate ?? null;
+  if (facts.type === 'card_spend') return facts.paidFrom.find(({ rate }) => rate)?.rate ?? null;
   return 'rate' in facts ? facts.rate : null;
 }
 

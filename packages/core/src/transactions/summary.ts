@@ -1,5 +1,5 @@
 import { withEnglish } from '../messages';
-import type { Money } from '../money';
+import type { IsoMoney } from '../money';
 import {
   type Amounts,
   beforeFee,
@@ -49,16 +49,16 @@ export const OWN_STATUS_WORDS: Partial<Record<TransactionType, Partial<typeof ST
   payment: { reversed: 'Returned' },
 };
 
-export interface Summary extends Kind, Amounts {
+export interface Summary extends Kind, Amounts<IsoMoney> {
   readonly status: string;
   /** Failed or reversed: the amounts are what would have moved. */
   readonly undone: boolean;
   /** Failed because the user called it off, so nothing went wrong. */
   readonly cancelled: boolean;
   /** The figure that the user knows it by. */
-  readonly headline: Money;
+  readonly headline: IsoMoney;
   /** The other side, when it is in another currency. */
-  readonly other: Money | undefined;
+  readonly other: IsoMoney | undefined;
 }
 
 /** How a transaction reads, the same in the app and in an email. */
@@ -83,7 +83,7 @@ export function summarise(facts: TransactionFacts): Summary {
 }
 
 /** What was paid for money out, and otherwise what was got. A fee counts only once it is charged. */
-function headlineOf(facts: TransactionFacts, isOut: boolean): Money {
+function headlineOf(facts: TransactionFacts, isOut: boolean): IsoMoney {
   const { type, status, paid, received } = facts;
   if (isOut) return status === 'failed' ? beforeFee(facts) : paid;
   return type === 'deposit' && status !== 'completed' ? paid : received;

@@ -1,13 +1,13 @@
-import { type Currency, formatMoney, formatRate, parseRate } from '@mca/core/money';
+import { type IsoCurrency, formatMoney, formatRate, parseRate } from '@mca/core/money';
 
 import { LANGUAGE_TAG, NUMBER_STYLE } from '../../platform/locale';
 
 /** `£3,208.40` in the device's number style. Takes minor units as the API sends them, too. */
-export function moneyText(amountMinor: bigint | string, currency: Currency): string {
+export function moneyText(amountMinor: bigint | string, currency: IsoCurrency): string {
   return formatMoney(BigInt(amountMinor), currency, NUMBER_STYLE);
 }
 
-export function feeText(feeMinor: bigint | string, currency: Currency): string {
+export function feeText(feeMinor: bigint | string, currency: IsoCurrency): string {
   return BigInt(feeMinor) === 0n ? 'Free' : moneyText(feeMinor, currency);
 }
 
@@ -21,7 +21,7 @@ export function rateSourceText({ simulated }: { simulated: boolean }): string {
 }
 
 /** `1 GBP = 1.17 EUR`. */
-export function rateText(rate: string, from: Currency, to: Currency): string {
+export function rateText(rate: string, from: IsoCurrency, to: IsoCurrency): string {
   return `1 ${from} = ${figureText(rate)} ${to}`;
 }
 

@@ -1,4 +1,4 @@
-import { type Currency, min } from '@mca/core/money';
+import { type Currency, isCurrency, type IsoCurrency, min } from '@mca/core/money';
 import { maxAmountMinor } from '@mca/core/pricing';
 import { type ReactNode, use, useId, useState } from 'react';
 import { TextInput } from 'react-native';
@@ -28,7 +28,7 @@ export interface CurrencyChoice {
 
 interface AmountPanelProps {
   label: string;
-  currency: Currency;
+  currency: IsoCurrency;
   entry: AmountField;
   /** Lets the user choose the currency too. */
   choice?: CurrencyChoice;
@@ -96,7 +96,7 @@ export function AmountPanel({
             style={[styles.input, NO_FOCUS_RING, { fontSize }]}
           />
         </Column>
-        {choice ? (
+        {choice && isCurrency(currency) ? (
           <CurrencyButton label="Currency" {...choice} value={currency} />
         ) : (
           <CurrencyPill currency={currency} />

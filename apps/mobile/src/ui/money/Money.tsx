@@ -1,4 +1,4 @@
-import type { Currency } from '@mca/core/money';
+import type { IsoCurrency } from '@mca/core/money';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -8,7 +8,7 @@ import { useFittedSize } from './use-fitted-size';
 
 interface MoneyProps extends Omit<TextProps, 'children'> {
   amountMinor: bigint | string;
-  currency: Currency;
+  currency: IsoCurrency;
   /** Shows a plus, for money in. */
   plus?: boolean;
   /** Fills the width on offer, and shrinks to stay on one line. */

@@ -1,4 +1,4 @@
-import { type Currency, CURRENCY_FACTS, formatAmount, type Money } from '@mca/core/money';
+import { decimalsOf, formatAmount, type IsoCurrency, type IsoMoney } from '@mca/core/money';
 import { parseAmount, sameFigureIn } from '@mca/core/pricing';
 import { useState } from 'react';
 
@@ -6,7 +6,7 @@ import { isRefusal, orRefusal } from '../../api';
 import { NUMBER_STYLE } from '../../platform/locale';
 
 /** What the user is typing, or a settled amount, which the field displays and never reads back. */
-type Content = string | Money;
+type Content = string | IsoMoney;
 
 interface AmountTexts {
   readonly text: string;
@@ -36,7 +36,7 @@ interface AmountEntry extends AmountField {
 const UNGROUPED = { ...NUMBER_STYLE, group: '' };
 
 /** Keeps what was typed as it was typed, and never complains in the middle of a number. */
-export function useAmount(currency: Currency, initialMinor?: bigint): AmountEntry {
+export function useAmount(currency: IsoCurrency, initialMinor?: bigint): AmountEntry {
   const [content, setContent] = useState<Content>(
     initialMinor === undefined ? '' : { currency, amountMinor: initialMinor },
   );
@@ -83,9 +83,9 @@ export function textsOf(content: Content): AmountTexts {
 }
 
 /** One digit more or fewer in yen that the user grouped: `10,000` to `10,00`, which reads as ten. */
-function upsetsGroups(before: string, after: string, currency: Currency): boolean {
+function upsetsGroups(before: string, after: string, currency: IsoCurrency): boolean {
   return (
-    CURRENCY_FACTS[currency].decimals === 0 &&
+    decimalsOf(currency) === 0 &&
     /[.,]\p{Nd}{3}$/u.test(before) &&
     (lacksOneDigit(after, before) || lacksOneDigit(before, after))
   );

@@ -1,4 +1,10 @@
-import { CURRENCIES, type Currency, CURRENCY_FACTS } from '@mca/core/money';
+import {
+  CURRENCIES,
+  type Currency,
+  CURRENCY_FACTS,
+  isCurrency,
+  type IsoCurrency,
+} from '@mca/core/money';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import { type PropsWithChildren, type ReactNode, useState } from 'react';
 
@@ -40,11 +46,11 @@ export function currencyOptions(held: readonly Balance[] = []): Option<Currency>
 export function CurrencyPill({
   currency,
   children,
-}: PropsWithChildren<{ currency: Currency }>): ReactNode {
+}: PropsWithChildren<{ currency: IsoCurrency }>): ReactNode {
   const styles = useStyles();
   return (
     <Row gap="sm" style={styles.pill}>
-      <CurrencyFlag currency={currency} size={28} />
+      {isCurrency(currency) && <CurrencyFlag currency={currency} size={28} />}
       <Text variant="strong">{currency}</Text>
       {children}
     </Row>

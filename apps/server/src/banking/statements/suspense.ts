@@ -2,6 +2,7 @@
 import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
+import { isMoney } from '@mca/core/money';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
@@ -39,13 +40,14 @@ export async function setAside({ db, clock }: Context, lines: readonly SetAside[
  * it as with any receipt. The bank's own line for it is inside the card processor's total.
  */
 export const listRefundsInSuspense: Observer = {
-  observe({ books: { holder, now }, transaction: { type, status, userId, id, paid } }) {
-    if (!holder.deletedAt || type !== 'card_refund' || status !== 'completed') return [];
+  observe({ books: { holder, now }, transaction: { type, status, userId, id, received } }) {
+    const isRefunded = type === 'card_refund' && status === 'completed';
+    if (!holder.deletedAt || !isRefunded || !isMoney(received)) return [];
     const name = { id: randomUUID(), fingerprint: `${userId}/${id}`, occurrence: 1, part: 0 };
     const dates = { bookedOn: utcDay(now), importedAt: now };
     const problem = `A card refund for account ${userId}, which has been deleted`;
     const rest = { fractionHundredths: 0n, remittance: '', state: 'suspense', problem } as const;
-    return [insert('bankLines', { ...name, ...paid, ...dates, ...rest })];
+    return [insert('bankLines', { ...name, ...received, ...dates, ...rest })];
   },
 };
 

@@ -1,5 +1,5 @@
 import { Refusal } from '@mca/core/messages';
-import type { Money, RateTable } from '@mca/core/money';
+import type { IsoMoney, Money, RateTable } from '@mca/core/money';
 import { totalIn } from '@mca/core/pricing';
 import { factsOf, type FlatFacts } from '@mca/core/transactions';
 import { sql } from 'kysely';
@@ -70,9 +70,9 @@ export function checkMonthlyLimit(
     throw new Refusal('card_monthly_limit', limit);
 }
 
-function partsOf(flat: FlatFacts): Money[] {
+function partsOf(flat: FlatFacts): readonly IsoMoney[] {
   const facts = factsOf(flat);
-  if (facts.type === 'card_spend') return [facts.paid];
+  if (facts.type === 'card_spend') return facts.paidFrom;
   const { currency, amountMinor } = facts.received;
   return facts.status === 'completed' ? [{ currency, amountMinor: -amountMinor }] : [];
 }

@@ -55,12 +55,13 @@ interface Win {
 export const refundDispute: Task<Win> = {
   name: 'refund_card_dispute',
   onDeletion: 'keep',
-  async run({ db, ledger, rates }, userId, { id, transactionId, back }) {
+  async run(context, userId, { id, transactionId, back }) {
+    const { db, ledger } = context;
     const purchase = await loadRead(db, userId, transactionById(transactionId));
     if (purchase?.type !== 'card_spend') return undefined;
     const subject = subjectOfPurchase(purchase);
     const amount = back ? { ...back, amountMinor: BigInt(back.amountMinor) } : subject.amount;
-    await ledger.move(refund({ ...subject, id, amount }, await rates.getTable()));
+    await ledger.move(await refund(context, { ...subject, id, amount }));
     return undefined;
   },
 };

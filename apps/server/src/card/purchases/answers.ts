@@ -2,12 +2,14 @@ import { hash } from 'node:crypto';
 
 import { type Message, withEnglish, Refusal } from '@mca/core/messages';
 import { isCurrency } from '@mca/core/money';
+import { sql } from 'kysely';
 
 import {
   earlierUseOf,
   type Ledger,
   type Movement,
   refuseRetiredId,
+  type Transaction,
   type TransactionRecord,
 } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
@@ -41,19 +43,30 @@ export interface Outcome {
 
 const ANSWER = ['eventHash', 'declineReason', 'receivedAt'] as const;
 
-type Answer = Pick<Row<'cardEvents'>, (typeof ANSWER)[number]>;
+type Answer = Pick<Row<'cardEvents'>, (typeof ANSWER)[number] | 'approvedMinor'>;
 
 export const answersTo = defineRead(
   selectOwn('cardEvents')
-    .select(ANSWER)
+    .select([...ANSWER, 'approvedMinor'])
     .where('id', '=', wanted.key)
-    .unionAll(selectOwn('lateCardDeclines').select(ANSWER).where('id', '=', wanted.key)),
+    .unionAll(
+      selectOwn('lateCardDeclines')
+        .select([...ANSWER, sql<null>`NULL`.as('approvedMinor')])
+        .where('id', '=', wanted.key),
+    ),
 );
 
 /** A decline that was given for want of time overrules an approval that nobody heard. */
 export function answerAmong(answers: Answer[], event: CardEvent): Answer | undefined {
   const own = answers.filter(({ eventHash }) => eventHash === hashOf(event));
   return own.find(({ declineReason }) => declineReason !== null) ?? own[0];
+}
+
+/** A stored answer as the processor is told it. */
+export function replyOf(answer: Answer, { data }: CardEvent): Omit<Outcome, 'transaction'> {
+  const { declineReason, approvedMinor } = answer;
+  const isPartial = approvedMinor !== null && approvedMinor < data.amountMinor;
+  return isPartial ? { declineReason, approvedMinor } : { declineReason };
 }
 
 export function isQuestion({ type }: CardEvent): boolean {
@@ -64,6 +77,7 @@ export function hashOf({ type, data }: CardEvent): string {
   const { transactionId, currency, amountMinor, merchant } = data;
   const { name, category, country } = merchant;
   const facts = [type, transactionId, currency, amountMinor, name, category, country];
+  if (data.billed) facts.push(data.billed.currency, data.billed.amountMinor);
   return hash('sha256', facts.join('\n'), 'base64url');
 }
 
@@ -77,12 +91,11 @@ export async function answerOnce(
   const [declineReason, declineMessage] = reason ? withEnglish(reason) : [null, null];
   const { userId } = movement;
   const { id, type } = event;
-  const { transactionId, currency, amountMinor } = event.data;
-  const approvedMinor = isQuestion(event) && declineReason === null ? amountMinor : null;
-  const answer = { eventHash: hashOf(event), declineReason, transactionId, approvedMinor };
+  const { transactionId, currency } = event.data;
   // Other repeats find their transaction finished, and change nothing even without the answer.
-  const isKept = type === 'capture' || declineReason !== null || !isCurrency(currency);
-  let earlier: Answer | undefined;
+  const mayWait = type === 'refund' && !isCurrency(currency);
+  const isKept = type === 'capture' || declineReason !== null || mayWait;
+  let given: Omit<Outcome, 'transaction'> = { declineReason };
 
   const transaction = await ledger.move({
     ...movement,
@@ -92,22 +105,36 @@ export async function answerOnce(
       own: together(movement.reads),
     },
     decide(books, { answers, use, own }, stored) {
-      earlier = answerAmong(answers, event);
-      if (earlier) return { transaction: stored };
+      const earlier = answerAmong(answers, event);
+      if (earlier) {
+        given = replyOf(earlier, event);
+        return { transaction: stored };
+      }
       if (answers.length > 0) throw new Refusal('id_reused');
       refuseRetiredId(use);
 
       const { writes = [], ...decision } = movement.decide(books, own, stored);
-      const dates = {
+      const changed = decision.transaction === stored ? undefined : decision.transaction;
+      const answer = {
+        eventHash: hashOf(event),
+        declineReason,
+        approvedMinor: declineReason === null ? totalApproved(event, changed) : null,
         receivedAt: books.now,
-        expiresAt: isKept ? null : after(books.now, ANSWER_LIFETIME_MS),
       };
-      const answered = insert('cardEvents', { userId, id, ...answer, ...dates });
+      given = { ...replyOf(answer, event), declineMessage };
+      const expiresAt = isKept ? null : after(books.now, ANSWER_LIFETIME_MS);
+      const answered = insert('cardEvents', { userId, id, transactionId, ...answer, expiresAt });
       return { ...decision, writes: [...writes, answered] };
     },
   });
-  if (earlier) return { transaction, declineReason: earlier.declineReason };
-  return { transaction, declineReason, declineMessage };
+  return { transaction, ...given };
+}
+
+/** What the network now counts on being held, if this event says. */
+function totalApproved(event: CardEvent, changed: Transaction | undefined): bigint | null {
+  const { type, data } = event;
+  if (isQuestion(event)) return changed?.received.amountMinor ?? data.amountMinor;
+  return type === 'approval' || type === 'decrease' ? data.amountMinor : null;
 }
 
 export const forgetOldAnswers: Job = {

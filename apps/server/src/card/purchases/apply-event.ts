@@ -1,12 +1,12 @@
 import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
-import { isCurrency } from '@mca/core/money';
+import { isIsoCurrency } from '@mca/core/money';
 
 import type { Context } from '../../context';
-import type { Movement } from '../../ledger';
+import type { Decision, Initiator, Movement } from '../../ledger';
 import { type Card, findHoldersCard } from '../cards/card';
-import { authorize, decline } from './authorize';
+import { authorize, decline, overrule, restate } from './authorize';
 import { capture } from './capture';
 import {
   type CardEvent,
@@ -15,10 +15,12 @@ import {
   isQuestion,
   type Outcome,
 } from './answers';
-import { onPurchase, type Subject } from './purchase';
-import { refund } from './refund';
+import { onPurchase, type Purchase, type Subject } from './purchase';
+import { refund, reverseRefund } from './refund';
 import { release } from './release';
 import { keepWaiting } from './waiting-events';
+
+type Rule = (purchase: Purchase) => Decision;
 
 export async function applyEvent(context: Context, event: IdentifiedEvent): Promise<Outcome> {
   const { db, ledger } = context;
@@ -43,48 +45,61 @@ export async function applyEvent(context: Context, event: IdentifiedEvent): Prom
 }
 
 async function movementFor(
-  { rates }: Context,
+  context: Context,
   event: CardEvent,
   subject: Subject,
   card: Card,
 ): Promise<Movement> {
   const { type, data } = event;
-  if (type === 'release') {
-    const reason = 'The merchant released this hold';
-    return onPurchase(subject, { apply: (purchase) => release(purchase, reason) });
-  }
-  if (!isQuestion(event) && type !== 'capture' && type !== 'refund') {
-    throw Refusal.plain('invalid_request', `A ${type} can't be booked`, { status: 400 });
-  }
-  if (!isCurrency(data.currency)) {
+  if (!isIsoCurrency(data.currency)) {
     if (isQuestion(event)) throw currencyUnsupported(data.currency);
-    return keepWaiting(card.userId, event);
+    const movesMoney = type === 'capture' || type === 'refund';
+    if (movesMoney && !data.billed) return keepWaiting(card.userId, type, event);
   }
-  const table = data.currency === card.currency ? undefined : await rates.getTable();
-  if (type === 'refund') return refund(subject, table);
-  if (type === 'capture') {
-    return onPurchase(subject, { table, apply: (purchase) => capture(purchase, data.amountMinor) });
+  const priced = async (apply: Rule, initiator?: Initiator): Promise<Movement> =>
+    onPurchase(subject, { initiator, table: await context.rates.getTable(), apply });
+
+  switch (type) {
+    case 'authorization':
+    case 'increase':
+      return priced((purchase) => authorize(purchase, data.cardId), 'card_request');
+    case 'approval':
+    case 'decrease':
+      return priced((purchase) => restate(purchase, type));
+    case 'capture':
+      return priced(capture);
+    case 'release':
+      return onPurchase(subject, {
+        apply: (purchase) => release(purchase, 'The merchant released this hold'),
+      });
+    case 'decline':
+      return onPurchase(subject, { apply: overrule });
+    case 'refund':
+      return refund(context, subject);
+    case 'refund_reversal':
+      return reverseRefund(subject);
   }
-  return onPurchase(subject, {
-    initiator: 'card_request',
-    table,
-    apply: (purchase) => authorize(purchase, data.cardId),
-  });
 }
 
 export function currencyUnsupported(code: string): Refusal {
   return new Refusal('currency_unsupported', { currency: code });
 }
 
-/** A row can't hold a currency that we lack, so such a decline shows as nothing in the main one. */
-export function subjectOf({ data }: CardEvent, card: Card): Subject {
-  const { currency, amountMinor, merchant } = data;
+export function subjectOf({ type, data }: CardEvent, card: Card): Subject {
+  const { currency, amountMinor, billed, merchant, allowsPartial } = data;
+  // Even without a time of its own, an authorisation is a purchase's first event.
+  const occurredAt = data.occurredAt ?? (type === 'authorization' ? new Date(0) : undefined);
   return {
     userId: card.userId,
     id: data.transactionId,
-    amount: isCurrency(currency)
+    // A row can't hold a code that we don't know, so it shows the bill, or else nothing.
+    amount: isIsoCurrency(currency)
       ? { currency, amountMinor }
-      : { currency: card.currency, amountMinor: 0n },
+      : (billed ?? { currency: card.currency, amountMinor: 0n }),
     merchant: { ...merchant, country: merchant.country ?? null },
+    billed,
+    channel: data.channel ?? (merchant.category === 'cash' ? 'cash' : 'in_person'),
+    allowsPartial,
+    occurredAt,
   };
 }

@@ -1,76 +1,98 @@
+import { isCurrency, type IsoMoney, isMoney, type Money, parseRate } from '@mca/core/money';
+import { costOf } from '@mca/core/pricing';
+
 import { type Decision, transactionById } from '../../ledger';
 import { after } from '../../platform/clock';
-import { loadRead } from '../../platform/db';
+import { loadRead, together } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
-import { adjustHold, NO_FUNDING, payFromHold } from './funding';
+import { combined, overdrawn, type Parts } from './funding';
+import { holdById, NO_HOLD, saveHold } from './hold';
 import {
   currencyMismatch,
   fundPurchase,
-  holdById,
-  NO_HOLD,
   onPurchase,
-  exchangedFor,
   type Purchase,
-  decimalRateOf,
-  subjectOfPurchase,
   recorded,
-  saveHold,
+  subjectOfPurchase,
 } from './purchase';
 import { RATE_RETRY_MS, settle } from './settlement';
+import { adjustHold, payFromHold } from './transfers';
+import { waitForOperator } from './waiting-events';
 
 /**
  * Never declined: the merchant has been promised the money. One in another currency than its hold
  * replaces the hold, but it can't be added to what was captured before, and needs a row of its own.
  */
-export function capture(purchase: Purchase, capturedMinor: bigint): Decision {
-  const { stored, hold, terms } = purchase;
+export function capture(purchase: Purchase): Decision {
+  const { subject, stored, hold, terms } = purchase;
+  const { unpricedMinor, unpricedBilled } = hold;
+  const { amount, billed } = subject;
   const isFunded = stored?.status === 'pending' || stored?.status === 'completed';
-  if (!isFunded || stored.paid.currency === terms.currency) return charge(purchase, capturedMinor);
-  if (hold.isClosed) throw currencyMismatch(stored);
-
-  const released = adjustHold({ ...terms, currency: stored.paid.currency }, hold, NO_FUNDING);
-  const { transfers = [], ...charged } = charge({ ...purchase, hold: NO_HOLD }, capturedMinor);
-  return { ...charged, transfers: [...released, ...transfers] };
+  const canJoin = unpricedMinor === 0n || unpricedBilled?.currency === billed?.currency;
+  if (isFunded && hold.isClosed && !(canJoin && stored.paid.currency === terms.currency)) {
+    throw currencyMismatch(stored);
+  }
+  const billedMinor = (unpricedBilled?.amountMinor ?? 0n) + (billed?.amountMinor ?? 0n);
+  const price = { ...amount, amountMinor: unpricedMinor + amount.amountMinor };
+  const billedInAll = billed && { ...billed, amountMinor: billedMinor };
+  return charge(purchase, price, billedInAll) ?? awaitRate(purchase, price, billedInAll);
 }
 
-/** Further captures add to the row. */
-function charge(purchase: Purchase, capturedMinor: bigint): Decision {
-  const { books, stored, hold, terms, feeMinor } = purchase;
-  const amountMinor = hold.unpricedMinor + capturedMinor;
-  const funding = fundPurchase(purchase, amountMinor);
-  if (!funding) return capturedMinor > 0n ? awaitRate(purchase, amountMinor) : {};
+/** Further captures add to the row. Undefined for want of a rate. */
+function charge(
+  purchase: Purchase,
+  price: IsoMoney,
+  billed: Money | undefined,
+): Decision | undefined {
+  const { books, subject, stored, hold, terms, feeMinor } = purchase;
+  const parts = overdrawn(terms, fundPurchase(purchase, price.amountMinor));
+  const bill = parts && (billed ?? likelyBill(price, parts));
+  if (!parts || !bill) return undefined;
 
   const earlier = stored?.status === 'completed' ? stored : undefined;
-  const totalMinor = amountMinor + (earlier?.received.amountMinor ?? 0n);
-  const mainMinor = funding.mainMinor + (earlier?.exchanged?.cost.amountMinor ?? 0n);
+  const amountMinor = price.amountMinor + (earlier?.received.amountMinor ?? 0n);
   const transaction = recorded(purchase, {
     status: 'completed',
-    received: { currency: terms.currency, amountMinor: totalMinor },
+    received: { ...price, amountMinor },
     feeMinor: earlier?.feeMinor ?? feeMinor,
-    exchanged: exchangedFor(terms, mainMinor),
+    paidFrom: combined(earlier?.paidFrom ?? [], parts),
   });
+  const { rates, isAtBilledRate } = hold;
   return {
     transaction,
-    transfers: [...adjustHold(terms, hold, funding), ...payFromHold(terms, funding, feeMinor)],
+    transfers: [...adjustHold(hold.parts, parts), ...payFromHold(parts, price, bill)],
     mayOverdrawCard: true,
     writes: [
-      saveHold(purchase, { ...NO_HOLD, rate: decimalRateOf(terms), isClosed: true }),
-      ...settle(books, transaction, -amountMinor),
+      saveHold(subject, { ...NO_HOLD, rates, isAtBilledRate, isClosed: true }),
+      ...settle(books, transaction, { ...bill, amountMinor: -bill.amountMinor }),
     ],
   };
 }
 
-/** What is held stays held, and can no longer be released or expire. */
-function awaitRate(purchase: Purchase, amountMinor: bigint): Decision {
-  const { books, subject, stored, terms, feeMinor } = purchase;
-  const retryAt = after(books.now, RATE_RETRY_MS);
-  const received = { currency: terms.currency, amountMinor };
-  const pending = { status: 'pending', received, feeMinor, exchanged: null } as const;
+/** No trust account is in a currency outside the 26, so such a price counts at what it cost. */
+function likelyBill(price: IsoMoney, [first]: Parts): Money | undefined {
+  if (isMoney(price)) return price;
+  if (!first?.rate) return undefined;
+  const exchange = { from: first.currency, to: price.currency, rate: parseRate(first.rate) };
+  return { currency: first.currency, amountMinor: costOf(price.amountMinor, exchange) };
+}
+
+/** What is held in this currency stays held, and can no longer be released or expire. */
+function awaitRate(purchase: Purchase, price: IsoMoney, billed: Money | undefined): Decision {
+  const { books, subject, card, stored, hold, feeMinor } = purchase;
+  // The source may never price this currency.
+  if (!billed && !isCurrency(price.currency)) {
+    return { writes: [waitForOperator(books, 'capture', card.id, subject)] };
+  }
+  const parts = stored?.paid.currency === price.currency ? hold.parts : [];
+  const pending = { status: 'pending', received: price, feeMinor, paidFrom: [] } as const;
+  const unpriced = { unpricedMinor: price.amountMinor, unpricedBilled: billed };
   return {
     transaction: stored?.status === 'completed' ? stored : recorded(purchase, pending),
+    transfers: adjustHold(hold.parts, parts),
     writes: [
-      saveHold(purchase, { unpricedMinor: amountMinor, isClosed: true }),
-      schedule(priceCapture, subject.userId, { id: subject.id }, retryAt),
+      saveHold(subject, { ...hold, parts, ...unpriced, isClosed: true }),
+      schedule(priceCapture, subject.userId, { id: subject.id }, after(books.now, RATE_RETRY_MS)),
     ],
   };
 }
@@ -79,13 +101,23 @@ export const priceCapture: Task<{ id: string }> = {
   name: 'price_card_capture',
   onDeletion: 'keep',
   async run({ db, clock, ledger, rates }, userId, { id }) {
-    const before = await loadRead(db, userId, transactionById(id));
-    if (before?.type !== 'card_spend') return undefined;
+    const read = together({ row: transactionById(id), waiting: holdById(id) });
+    const { row, waiting } = await loadRead(db, userId, read);
+    if (row?.type !== 'card_spend') return undefined;
+    const priceOf = (amountMinor: bigint): IsoMoney => ({ ...row.received, amountMinor });
+    const amounts = { amount: priceOf(waiting.unpricedMinor), billed: waiting.unpricedBilled };
     await ledger.move(
-      onPurchase(subjectOfPurchase(before), {
-        table: await rates.getTable(),
-        apply: (purchase) => (purchase.hold.unpricedMinor > 0n ? charge(purchase, 0n) : {}),
-      }),
+      onPurchase(
+        { ...subjectOfPurchase(row), ...amounts },
+        {
+          table: await rates.getTable(),
+          apply(purchase) {
+            const { unpricedMinor, unpricedBilled } = purchase.hold;
+            if (unpricedMinor === 0n) return {};
+            return charge(purchase, priceOf(unpricedMinor), unpricedBilled) ?? {};
+          },
+        },
+      ),
     );
     const hold = await loadRead(db, userId, holdById(id));
     return hold.unpricedMinor ? after(clock.now(), RATE_RETRY_MS) : undefined;

@@ -5,7 +5,7 @@ import type { Context } from '../../context';
 import { after, type Clock } from '../../platform/clock';
 import { commitWrite, DatabaseUnavailable, loadRead, toJson } from '../../platform/db';
 import { findHoldersCard } from '../cards/card';
-import { answersTo, answerAmong, type IdentifiedEvent, type Outcome } from './answers';
+import { answersTo, answerAmong, type IdentifiedEvent, type Outcome, replyOf } from './answers';
 import { applyEvent } from './apply-event';
 import { lateDecline, TOO_LATE } from './late-decline';
 
@@ -13,7 +13,7 @@ const DECIDE_WITHIN_MS = 1200;
 const ANSWER_WITHIN_MS = 1500;
 const RETRY_MS = 500;
 
-type Answer = Pick<Outcome, 'declineReason'>;
+type Answer = Pick<Outcome, 'declineReason' | 'approvedMinor'>;
 
 const DECLINED: Answer = { declineReason: TOO_LATE };
 
@@ -52,7 +52,7 @@ async function declineLate(
       const earlier = answerAmong(await loadRead(db, card.userId, answersTo(event.id)), event);
       // Once the processor has its decline, only an answer to an earlier request is left alone.
       const canBeGiven = clock.now() < after(arrivedAt, ANSWER_WITHIN_MS);
-      if (earlier && (canBeGiven || earlier.receivedAt < arrivedAt)) return earlier;
+      if (earlier && (canBeGiven || earlier.receivedAt < arrivedAt)) return replyOf(earlier, event);
       await commitWrite(db, lateDecline(event, card, clock.now()));
       return DECLINED;
     } catch (error) {

@@ -1,5 +1,5 @@
 import { Refusal } from '@mca/core/messages';
-import type { Currency } from '@mca/core/money';
+import type { IsoCurrency } from '@mca/core/money';
 import type { Merchant } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
@@ -16,7 +16,7 @@ import { schedule, type Task } from '../../platform/work/task';
 import type { Card } from '../cards/card';
 import { hashOf, type IdentifiedEvent } from './answers';
 import { subjectOf } from './apply-event';
-import { decline, holdFor, tellOfDecline } from './authorize';
+import { decline, holdRegardless, tellOfDecline } from './authorize';
 import { onPurchase, type Purchase } from './purchase';
 import { release } from './release';
 
@@ -51,7 +51,7 @@ export function lateDecline(event: IdentifiedEvent, card: Card, now: Date): Writ
 interface Declined {
   readonly id: string;
   readonly merchant: Merchant;
-  readonly currency: Currency;
+  readonly currency: IsoCurrency;
   readonly amountMinor: string;
 }
 
@@ -81,6 +81,8 @@ function holdOnly(purchase: Purchase, approvedMinor: bigint): Decision {
   const held = stored.received;
   if (held.currency !== terms.currency || held.amountMinor <= approvedMinor) return {};
   const { writes = [], ...undone } =
-    approvedMinor === 0n ? release(purchase, TOO_LATE) : holdFor(purchase, approvedMinor);
+    approvedMinor === 0n
+      ? release(purchase, TOO_LATE, { mayReopen: true })
+      : holdRegardless(purchase, approvedMinor);
   return { ...undone, writes: [...writes, ...tellOfDecline(purchase, TOO_LATE)] };
 }

@@ -1,9 +1,8 @@
 import { found, Refusal } from '@mca/core/messages';
-import { type Money, parseRate, rateBetween, type RateTable, rateToDecimal } from '@mca/core/money';
+import { isCurrency, type IsoMoney, type Money, type RateTable } from '@mca/core/money';
 import { type CardPurchase, type Merchant, withFeeOnTop } from '@mca/core/transactions';
 
 import {
-  balanceOf,
   type Books,
   type Decision,
   defineMovement,
@@ -13,29 +12,34 @@ import {
   revised,
   type Transaction,
 } from '../../ledger';
-import {
-  defineRead,
-  type Reads,
-  type Row,
-  selectOwn,
-  together,
-  upsert,
-  wanted,
-  type Write,
-} from '../../platform/db';
+import { NO_READ, type Reads, together } from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { type Card, cardOfUser } from '../cards/card';
-import { fund, type Funding, NO_FUNDING, type Terms } from './funding';
+import {
+  type Balance,
+  fund,
+  type Funding,
+  type Parts,
+  rateFor,
+  takenFrom,
+  type Terms,
+} from './funding';
+import { type Hold, holdById, NO_HOLD } from './hold';
+import { priceFor, type Pricing } from './pricing';
 
 /** What an event is about: the merchant's amount, on one of a user's transactions. */
 export interface Subject {
   readonly userId: string;
   readonly id: string;
-  readonly amount: Money;
+  readonly amount: IsoMoney;
   readonly merchant: Merchant;
+  /** What the processor bills us for that amount, if it said. */
+  readonly billed?: Money;
+  readonly channel?: 'in_person' | 'online' | 'cash';
+  /** The merchant would take less than the amount. */
+  readonly allowsPartial?: boolean;
+  readonly occurredAt?: Date;
 }
-
-type Hold = Omit<Row<'cardHolds'>, 'userId' | 'transactionId'>;
 
 /** A purchase as it stands, under its holder's lock. */
 export interface Purchase {
@@ -44,20 +48,13 @@ export interface Purchase {
   readonly card: Card;
   /** Undefined until its first event, whichever that is. */
   readonly stored: Transaction<CardPurchase> | undefined;
+  /** With the rates that this event is priced at. */
   readonly hold: Hold;
   readonly terms: Terms;
+  readonly balances: readonly Balance[];
   /** The fee that it has yet to pay. */
   readonly feeMinor: bigint;
 }
-
-export const NO_HOLD: Hold = { ...NO_FUNDING, unpricedMinor: 0n, rate: null, isClosed: false };
-
-export const holdById = defineRead(
-  selectOwn('cardHolds')
-    .select(['totalMinor', 'ownMinor', 'mainMinor', 'unpricedMinor', 'rate', 'isClosed'])
-    .where('transactionId', '=', wanted.id),
-  ([hold]): Hold => hold ?? NO_HOLD,
-);
 
 export function subjectOfPurchase(purchase: Transaction<CardPurchase>): Subject {
   const { userId, id, received: amount, merchant } = purchase;
@@ -83,26 +80,37 @@ export function onPurchase<Found>(subject: Subject, rule: PurchaseRule<Found>): 
     transactionId: id,
     reads: {
       card: cardOfUser(),
-      hold: holdById(id),
-      fee: scheduledFee('card_spend', currency),
+      held: holdById(id),
+      // The schedule has fees only in the 26.
+      fee: isCurrency(currency) ? scheduledFee('card_spend', currency) : NO_READ,
       own: together(rule.reads),
     },
-    decide(books, { card: maybeCard, hold, fee, own }, stored) {
+    decide(books, { card: maybeCard, held, fee, own }, stored) {
       if (stored && stored.type !== 'card_spend') throw new Refusal('id_reused');
       const card = found(maybeCard, 'card');
-      // The rate and the fee of a hold are for its own currency alone.
-      const fixed = stored?.paid.currency === currency ? stored : undefined;
-      const rate =
-        fixed && hold.rate
-          ? parseRate(hold.rate)
-          : table && rateBetween(table, card.currency, currency);
-      const terms = { currency, mainCurrency: card.currency, rate };
-      const feeMinor = unpaidFee(fixed) ?? fee;
+      const balances = balancesFor(books, card, held.parts);
+      const currencies = [card.currency, ...balances.map((balance) => balance.currency)];
+      // The rates and the fee of a hold are for its own currency alone.
+      const same = stored?.paid.currency === currency ? stored : undefined;
+      const fixed: Pricing = same ? held : NO_HOLD;
+      const hold = { ...held, ...priceFor(subject, currencies, fixed, table) };
+      const terms = { currency, mainCurrency: card.currency, rates: hold.rates };
+      const feeMinor = unpaidFee(same) ?? fee ?? 0n;
       return {
         transaction: stored,
-        ...rule.apply({ books, subject, card, stored, hold, terms, feeMinor }, own),
+        ...rule.apply({ books, subject, card, stored, hold, terms, balances, feeMinor }, own),
       };
     },
+  });
+}
+
+/** A wallet that may no longer be spent from still counts for what it has already given. */
+function balancesFor({ accounts }: Books, card: Card, held: Parts): Balance[] {
+  return accounts.flatMap(({ kind: account, currency, balanceMinor }) => {
+    if (account !== 'card' && account !== 'wallet') return [];
+    const isFree = balanceMinor > 0n && (account === 'card' || card.spendFromWallets);
+    const amountMinor = (isFree ? balanceMinor : 0n) + takenFrom({ account, currency }, held);
+    return amountMinor > 0n ? [{ account, currency, amountMinor }] : [];
   });
 }
 
@@ -112,21 +120,19 @@ function unpaidFee(stored: CardPurchase | undefined): bigint | undefined {
   return stored?.status === 'pending' ? stored.feeMinor : undefined;
 }
 
-/** How the card would pay the merchant this much in all, or undefined for want of a rate. */
-export function fundPurchase(purchase: Purchase, amountMinor: bigint): Funding | undefined {
-  const { books, hold, terms, feeMinor } = purchase;
-  const ownBalanceMinor = balanceOf(books.accounts, 'card', terms.currency);
-  return fund(terms, hold, amountMinor + feeMinor, ownBalanceMinor);
+/** How the card would pay the merchant this much in all. What was held on other terms is let go. */
+export function fundPurchase(purchase: Purchase, amountMinor: bigint): Funding {
+  const { stored, hold, terms, balances, feeMinor } = purchase;
+  const held = stored?.paid.currency === terms.currency ? hold.parts : [];
+  const kept = held.filter((part) => part.rate === rateFor(terms, part));
+  return fund(terms, kept, amountMinor + feeMinor, balances);
 }
 
 export function currencyMismatch({ paid }: CardPurchase): Refusal {
   return new Refusal('currency_mismatch', { currency: paid.currency });
 }
 
-type Changes = Pick<
-  CardPurchase,
-  'status' | 'statusReason' | 'received' | 'feeMinor' | 'exchanged'
->;
+type Changes = Pick<CardPurchase, 'status' | 'statusReason' | 'received' | 'feeMinor' | 'paidFrom'>;
 
 /** The purchase's one row, made by whichever event comes first and revised by the rest. */
 export function recorded(purchase: Purchase, given: Changes): Transaction<CardPurchase> {
@@ -135,19 +141,4 @@ export function recorded(purchase: Purchase, given: Changes): Transaction<CardPu
   if (stored) return revised(books, stored, changes);
   const { id, merchant } = subject;
   return newTransaction(books, id, { type: 'card_spend', merchant, ...changes });
-}
-
-/** What the main currency pays, if it pays anything. */
-export function exchangedFor(terms: Terms, mainMinor: bigint): CardPurchase['exchanged'] {
-  const cost = { currency: terms.mainCurrency, amountMinor: mainMinor };
-  return mainMinor === 0n ? null : { cost, rate: decimalRateOf(terms) };
-}
-
-export function decimalRateOf({ rate }: Terms): string | null {
-  return rate ? rateToDecimal(rate) : null;
-}
-
-export function saveHold({ subject, hold }: Purchase, changes: Partial<Hold>): Write {
-  const key = { userId: subject.userId, transactionId: subject.id };
-  return upsert('cardHolds', ['userId', 'transactionId'], { ...key, ...hold, ...changes });
 }

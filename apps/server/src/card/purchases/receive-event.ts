@@ -23,8 +23,8 @@ export const receiveCardEvent: Handler<'receiveCardEvent'> = async (context, { h
     body: body ?? '',
   });
   const answer = isQuestion(event) ? answerInTime : applyEvent;
-  const { declineReason: reason } = await answer(context, event);
-  return { approved: reason === null, reason };
+  const { declineReason: reason, approvedMinor } = await answer(context, event);
+  return { approved: reason === null, reason, approvedMinor };
 };
 
 /** For a simulated processor, which waits as long as the decision takes. */

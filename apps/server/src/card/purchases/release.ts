@@ -1,25 +1,38 @@
+import type { Message } from '@mca/core/messages';
 import { holdDays } from '@mca/core/transactions';
 
 import { type Decision, transactionById } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
 import { loadRead } from '../../platform/db';
 import type { Task } from '../../platform/work/task';
-import { adjustHold, NO_FUNDING } from './funding';
-import { onPurchase, type Purchase, recorded, saveHold, subjectOfPurchase } from './purchase';
+import { NO_HOLD, saveHold } from './hold';
+import { onPurchase, type Purchase, recorded, subjectOfPurchase } from './purchase';
+import { adjustHold } from './transfers';
+
+interface Ending {
+  /** `failed` when the network declined the purchase after all. */
+  readonly status?: 'reversed' | 'failed';
+  /** For our own late decline, which the network may have overruled. */
+  readonly mayReopen?: boolean;
+}
 
 /** A release that overtakes its authorisation still makes the row, so nothing is held later. */
-export function release(purchase: Purchase, statusReason: string): Decision {
-  const { subject, stored, hold, terms } = purchase;
-  if (hold.isClosed) return {};
-  // The rate ends with the hold: a capture that comes after all is priced afresh.
-  const writes = [saveHold(purchase, { ...NO_FUNDING, rate: null, isClosed: true })];
-  if (stored?.status === 'failed') return { writes };
-
+export function release(
+  purchase: Purchase,
+  statusReason: Message | string,
+  { status = 'reversed', mayReopen = false }: Ending = {},
+): Decision {
+  const { subject, stored, hold } = purchase;
   const received = stored?.received ?? subject.amount;
-  const reversed = { status: 'reversed', statusReason, received, feeMinor: 0n } as const;
+  if (hold.isClosed || received.amountMinor === 0n) return {};
+  // The rates end with the hold: a capture that comes after all is priced afresh.
+  const writes = [saveHold(subject, { ...NO_HOLD, isClosed: !mayReopen })];
+  if (stored && stored.status !== 'pending') return { writes };
+
+  const paidFrom = status === 'reversed' ? hold.parts : [];
   return {
-    transaction: recorded(purchase, { ...reversed, exchanged: stored?.exchanged ?? null }),
-    transfers: adjustHold({ ...terms, currency: received.currency }, hold, NO_FUNDING),
+    transaction: recorded(purchase, { status, statusReason, received, feeMinor: 0n, paidFrom }),
+    transfers: adjustHold(hold.parts, []),
     writes,
   };
 }

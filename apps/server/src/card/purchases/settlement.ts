@@ -1,3 +1,5 @@
+import type { Money } from '@mca/core/money';
+
 import type { Books, Transaction } from '../../ledger';
 import { MINUTE_MS } from '../../platform/clock';
 import {
@@ -21,9 +23,13 @@ const unsentSettlements = defineRead(
 );
 
 /** Tells the processor what left (negative) or entered the trust account. */
-export function settle(books: Books, posted: Transaction, amountMinor: bigint): Write[] {
-  const { userId, id: transactionId, revision, paid } = posted;
-  const facts = { currency: paid.currency, amountMinor, postedAt: books.postingTime };
+export function settle(
+  books: Books,
+  posted: Transaction,
+  { currency, amountMinor }: Money,
+): Write[] {
+  const { userId, id: transactionId, revision } = posted;
+  const facts = { currency, amountMinor, postedAt: books.postingTime };
   return [
     insert('unsentCardSettlements', { userId, transactionId, revision, ...facts }),
     schedule(settleWithProcessor, userId, { transactionId }, books.now),

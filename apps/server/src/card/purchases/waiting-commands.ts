@@ -15,7 +15,7 @@ const WAITING = query.selectFrom('waitingCardEvents').selectAll();
 
 const list = opsCommand({
   name: 'card-events',
-  description: `list captures and refunds outside our currencies, up to ${MAX_LISTED}`,
+  description: `list captures and refunds that have no price, up to ${MAX_LISTED}`,
   async run(open) {
     const { db } = await open();
     const events = await db.rows(WAITING.orderBy('receivedAt').limit(MAX_LISTED));
@@ -48,7 +48,8 @@ const book = audited({
     const { userId, type, cardId, transactionId } = event;
     const category = (event.category ?? 'other') as Category;
     const merchant = { name: event.merchant, category, country: event.country ?? undefined };
-    const data = { cardId, currency, amountMinor, merchant };
+    const sale = { currency: event.currency, amountMinor: event.amountMinor, merchant };
+    const data = { cardId, ...sale, billed: { currency, amountMinor } };
     // As an event of its own, so that it posts once even if this is cut short and run again.
     const postTo = (rowId: string): Promise<unknown> =>
       applyEvent(context, { id, type, data: { transactionId: rowId, ...data } });

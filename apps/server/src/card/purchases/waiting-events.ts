@@ -1,31 +1,47 @@
-// A capture or a refund outside the 26 currencies has no rate, and can't be refused. It waits here
-// until an operator gives the amount that the processor settled it for.
+// A capture or a refund outside the 26 currencies may have neither a rate nor a billed amount, and
+// can't be refused. It waits here until an operator gives what the processor settled it for.
 import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
 import type { Currency } from '@mca/core/money';
+import type { Merchant } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
-import { type Movement } from '../../ledger';
-import { insert, query, type Queryable } from '../../platform/db';
+import type { Books, Movement } from '../../ledger';
+import { insert, query, type Queryable, type Write } from '../../platform/db';
 import type { CardEvent } from './answers';
 
-export function keepWaiting(userId: string, { type: given, data }: CardEvent): Movement {
-  const type = given === 'refund' ? given : 'capture';
-  const { name, category, country = null } = data.merchant;
-  const event = { ...data, userId, id: randomUUID(), merchant: name, category, country };
+type Waiting = 'capture' | 'refund';
+
+interface Sale {
+  readonly id: string;
+  readonly amount: { readonly currency: string; readonly amountMinor: bigint };
+  readonly merchant: Merchant;
+}
+
+export function waitForOperator(books: Books, type: Waiting, cardId: string, sale: Sale): Write {
+  const { holder, now: receivedAt } = books;
+  const { name, category = null, country = null } = holder.deletedAt ? {} : sale.merchant;
+  const { currency, amountMinor } = sale.amount;
+  return insert('waitingCardEvents', {
+    ...{ userId: holder.id, id: randomUUID(), type, cardId, transactionId: sale.id, receivedAt },
+    ...{ currency, amountMinor, merchant: name ?? '', category, country },
+  });
+}
+
+/** For a code that is not in our list of ISO's, which no transaction can be recorded in. */
+export function keepWaiting(userId: string, type: Waiting, { data }: CardEvent): Movement {
+  const { transactionId: id, cardId } = data;
+  const sale = { id, amount: data, merchant: { country: null, ...data.merchant } };
   return {
     initiator: 'card_report',
     userId,
-    transactionId: data.transactionId,
-    decide({ holder, now }, _found, stored) {
+    transactionId: id,
+    decide(books, _found, stored) {
       if (stored && stored.type !== (type === 'refund' ? 'card_refund' : 'card_spend')) {
         throw new Refusal('id_reused');
       }
-      const erased = holder.deletedAt && { merchant: '', category: null, country: null };
-      return {
-        writes: [insert('waitingCardEvents', { ...event, ...erased, type, receivedAt: now })],
-      };
+      return { writes: [waitForOperator(books, type, cardId, sale)] };
     },
   };
 }

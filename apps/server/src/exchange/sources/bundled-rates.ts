@@ -1,4 +1,4 @@
-/** Plausible mid-market rates for the sandbox, in the shape of a rates file. */
+/** Plausible mid-market rates in the shape of a rates file: the 26, then those for the card alone. */
 export const BUNDLED_RATES = `{
   "source": "GBP",
   "quotes": {
@@ -6,6 +6,20 @@ export const BUNDLED_RATES = `{
     "GBPDKK": 8.728, "GBPEUR": 1.17, "GBPHKD": 9.915, "GBPHUF": 462.4, "GBPILS": 4.715,
     "GBPJPY": 190.5, "GBPMXN": 23.45, "GBPNOK": 13.52, "GBPNZD": 2.085, "GBPPLN": 5.035,
     "GBPQAR": 4.623, "GBPRON": 5.822, "GBPSAR": 4.763, "GBPSEK": 13.28, "GBPSGD": 1.712,
-    "GBPTHB": 44.6, "GBPTRY": 43.85, "GBPUSD": 1.27, "GBPZAR": 23.35
+    "GBPTHB": 44.6, "GBPTRY": 43.85, "GBPUSD": 1.27, "GBPZAR": 23.35,
+
+    "GBPALL": 116, "GBPAMD": 495, "GBPARS": 1480, "GBPAZN": 2.159, "GBPBAM": 2.288,
+    "GBPBBD": 2.54, "GBPBDT": 154, "GBPBHD": 0.4788, "GBPBOB": 8.78, "GBPBRL": 7.15,
+    "GBPBWP": 17.3, "GBPCLP": 1215, "GBPCNY": 9.15, "GBPCOP": 5280, "GBPCRC": 645,
+    "GBPCVE": 129, "GBPDOP": 77.5, "GBPEGP": 63.2, "GBPFJD": 2.87, "GBPGEL": 3.46,
+    "GBPGHS": 15.4, "GBPGTQ": 9.76, "GBPIDR": 20650, "GBPINR": 108.5, "GBPISK": 171,
+    "GBPJMD": 201, "GBPJOD": 0.9004, "GBPKES": 164, "GBPKHR": 5100, "GBPKRW": 1750,
+    "GBPKWD": 0.39, "GBPKZT": 655, "GBPLAK": 27450, "GBPLKR": 379, "GBPMAD": 12.25,
+    "GBPMDL": 22.6, "GBPMKD": 72, "GBPMNT": 4480, "GBPMOP": 10.21, "GBPMUR": 58.2,
+    "GBPMVR": 19.58, "GBPMYR": 5.52, "GBPNAD": 23.35, "GBPNGN": 1960, "GBPNPR": 173.6,
+    "GBPOMR": 0.4889, "GBPPEN": 4.63, "GBPPHP": 72.4, "GBPPKR": 356, "GBPRSD": 137.1,
+    "GBPRWF": 1815, "GBPSCR": 18.3, "GBPTND": 3.89, "GBPTWD": 40.3, "GBPTZS": 3330,
+    "GBPUAH": 52.8, "GBPUGX": 4620, "GBPUYU": 52.9, "GBPUZS": 16250, "GBPVND": 32500,
+    "GBPXAF": 767.5, "GBPXCD": 3.429, "GBPXOF": 767.5, "GBPXPF": 139.6
   }
 }`;

@@ -1,4 +1,4 @@
-import { abs, CURRENCIES, type Rate, type RateTable } from '@mca/core/money';
+import { abs, ISO_CURRENCIES, type Rate, type RateTable } from '@mca/core/money';
 
 export const MAX_JUMP_PERCENT = 10n;
 
@@ -17,7 +17,7 @@ export function checkForJumps(table: RateTable, previous: CheckedTable | undefin
   const jumped = new Map(Object.entries(comparable?.jumped ?? {}));
   const quotes = new Map<string, Rate>();
 
-  for (const currency of CURRENCIES) {
+  for (const currency of ISO_CURRENCIES) {
     const quote = table.quotes[currency];
     // The lev is priced from the euro, whatever is quoted for it.
     if (quote === undefined || currency === 'BGN') continue;

@@ -1,7 +1,7 @@
 import {
-  CURRENCIES,
-  type Currency,
   isCurrency,
+  ISO_CURRENCIES,
+  type IsoCurrency,
   type Rate,
   type RateTable,
   readRate,
@@ -17,13 +17,13 @@ export function parseKeepingDigits(json: string): unknown {
 export function toRateTable(
   source: unknown,
   asOf: Date,
-  quoteOf: (currency: Currency) => unknown,
+  quoteOf: (currency: IsoCurrency) => unknown,
 ): RateTable {
   if (typeof source !== 'string' || !isCurrency(source)) {
     throw new Error('A rate table needs one of the supported currencies as its "source"');
   }
-  const quotes: Partial<Record<Currency, Rate>> = {};
-  for (const currency of CURRENCIES) {
+  const quotes: Partial<Record<IsoCurrency, Rate>> = {};
+  for (const currency of ISO_CURRENCIES) {
     const text = quoteOf(currency);
     const rate = typeof text === 'string' ? readRate(text) : undefined;
     if (rate) quotes[currency] = rate;

@@ -21,14 +21,19 @@ export async function withinDays(
   return sql`${time} >= ${start ?? '-infinity'} AND ${time} < ${end ?? 'infinity'}`;
 }
 
-// A move to or from the card is on both. A stand-alone fee names a wallet if one paid it.
-export const ON_ACCOUNT: Readonly<Record<'wallet' | 'card', Condition>> = {
-  wallet: sql`wallet_id IS NOT NULL`,
-  card: sql`(type IN ('card_in', 'card_out') OR wallet_id IS NULL)`,
-};
+/** A move to or from the card is on both. A stand-alone fee names a wallet if one paid it. */
+export function onAccount(account: 'wallet' | 'card', currency?: Currency): Condition {
+  if (account === 'card') return sql`(type IN ('card_in', 'card_out') OR wallet_id IS NULL)`;
+  return sql`(wallet_id IS NOT NULL OR ${paidFrom({ account, currency })})`;
+}
 
 /** What a payee gets never passes through the user's balance, unless the payment comes back. */
 export function inCurrency(currency: Currency): Condition {
-  return sql`(currency = ${currency}
+  return sql`(currency = ${currency} OR ${paidFrom({ currency })}
     OR counter_currency = ${currency} AND (type <> 'payment' OR status = 'reversed'))`;
+}
+
+/** A card purchase that such a balance paid towards. */
+function paidFrom(source: { account?: 'wallet'; currency?: Currency }): Condition {
+  return sql`paid_from @> ${JSON.stringify([source])}::jsonb`;
 }

@@ -5,7 +5,7 @@ import { defineRecent, RECORD_COLUMNS, type TransactionRecord } from '../../ledg
 import { defineRead, loadRead, type Queryable, selectOwn, wanted } from '../../platform/db';
 import type { Handler, QueryOf } from '../../platform/http/handler';
 import { pageOf } from '../../platform/http/page';
-import { type Condition, inCurrency, ON_ACCOUNT, withinDays } from './filters';
+import { type Condition, inCurrency, onAccount, withinDays } from './filters';
 import { matching } from './search';
 
 const DEFAULT_PAGE_SIZE = 50;
@@ -62,7 +62,7 @@ async function filtered(
           .crossJoinLateral(TAGGED_TRANSACTION);
 
   let page = rows.where(await withinDays(db, userId, days, `${indexed}.createdAt`));
-  if (account) page = page.where(ON_ACCOUNT[account]);
+  if (account) page = page.where(onAccount(account, currency));
   if (currency) page = page.where(inCurrency(currency));
   if (type) page = page.where('type', '=', type);
   if (status) page = page.where('status', '=', status);

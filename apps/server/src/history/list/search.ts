@@ -1,5 +1,11 @@
 import { Refusal } from '@mca/core/messages';
-import { CURRENCIES, type Currency, minorPerMajor, type Money } from '@mca/core/money';
+import {
+  decimalsOf,
+  ISO_CURRENCIES,
+  type IsoCurrency,
+  type IsoMoney,
+  minorPerMajor,
+} from '@mca/core/money';
 import { parseAmount } from '@mca/core/pricing';
 import { toSearchText } from '@mca/core/text';
 import { FEE_INSIDE_TYPES } from '@mca/core/transactions';
@@ -67,12 +73,16 @@ function hasAnyTag(userId: string, tags: readonly string[]): Condition {
 function amountMatches(text: string): Condition[] {
   if (!/\p{Nd}/u.test(text)) return [];
   // Nothing moves on a search, so `3,208` can be read as thousands without asking.
-  const typed = text.replace(/^[-+−]/, '').replace(/(?<=\d)[.,](?=\d{3}(?!\d))/g, '');
-  const exact = /[.,٫]\p{Nd}/u.test(typed);
+  const signless = text.replace(/^[-+−]/, '');
+  const ungrouped = signless.replace(/(?<=\d)[.,](?=\d{3}(?!\d))/g, '');
+  // Dinars have three decimals, so `3.250` is a price as it stands.
+  const typedIn = (currency: IsoCurrency): string =>
+    decimalsOf(currency) > 2 && /^\d+\.\d{3}$/.test(signless) ? signless : ungrouped;
 
-  const readings = CURRENCIES.flatMap((currency) => amountIn(currency, typed) ?? []);
+  const readings = ISO_CURRENCIES.flatMap((code) => amountIn(code, typedIn(code)) ?? []);
   return groupBy(readings, ({ currency }) => minorPerMajor(currency)).flatMap(([unit, alike]) => {
-    const [{ amountMinor }] = alike;
+    const [{ amountMinor, currency: first }] = alike;
+    const exact = /[.,٫]\p{Nd}/u.test(typedIn(first));
     const currencies = alike.map(({ currency }) => currency);
     const meant = sql`BETWEEN ${amountMinor} AND ${exact ? amountMinor : amountMinor + unit - 1n}`;
     return [
@@ -83,7 +93,7 @@ function amountMatches(text: string): Condition[] {
   });
 }
 
-function amountIn(currency: Currency, text: string): Money | undefined {
+function amountIn(currency: IsoCurrency, text: string): IsoMoney | undefined {
   try {
     return { currency, amountMinor: parseAmount(text, currency) };
   } catch (error) {

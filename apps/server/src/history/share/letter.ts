@@ -1,4 +1,4 @@
-import { formatMoney, type Money } from '@mca/core/money';
+import { formatMoney, type IsoMoney } from '@mca/core/money';
 import { hideAccountNumbers } from '@mca/core/text';
 import { counterpartyOf, flatten, summarise } from '@mca/core/transactions';
 import { DateTime } from 'luxon';
@@ -48,6 +48,6 @@ export function letterAbout(transaction: Transaction, sharing: Sharing): SharedL
   };
 }
 
-function textOf({ amountMinor, currency }: Money): string {
+function textOf({ amountMinor, currency }: IsoMoney): string {
   return formatMoney(amountMinor, currency);
 }

@@ -1,7 +1,8 @@
-import { formatRate, type Money, parseRate, toDecimal } from '@mca/core/money';
+import { type Currency, formatRate, type IsoMoney, parseRate, toDecimal } from '@mca/core/money';
 import { costOf, type Exchange } from '@mca/core/pricing';
 import {
   beforeFee,
+  type CardPurchase,
   counterOf,
   counterpartyOf,
   factsOf,
@@ -67,6 +68,9 @@ export function wordingOf(booking: Booking, scope: StatementScope): Wording {
     return { type, isReversal: false, isDebt: true, label };
   }
   const facts = factsOf(booking);
+  if (facts.type === 'card_spend' && [booking.account, booking.counterAccount].includes('wallet')) {
+    return heldFromWallet(facts, changeMinor, scope);
+  }
   const labels =
     scope.account === 'card' && LABELS[type] === CARD_TRANSFER ? WALLET_TRANSFER : LABELS[type];
   const direction = changeMinor > 0n ? 'in' : 'out';
@@ -85,6 +89,20 @@ export function wordingOf(booking: Booking, scope: StatementScope): Wording {
   };
 }
 
+/** A wallet pays by way of the card, whose statement has the purchase, so none is counted twice. */
+function heldFromWallet(facts: CardPurchase, changeMinor: bigint, scope: StatementScope): Wording {
+  const labels = scope.account === 'card' ? WALLET_TRANSFER : CARD_TRANSFER;
+  const isToCard = changeMinor > 0n === (scope.account === 'card');
+  const why = isToCard ? 'for a purchase' : 'after a purchase';
+  return {
+    type: isToCard ? 'card_in' : 'card_out',
+    isReversal: false,
+    isDebt: false,
+    label: `${labels[changeMinor > 0n ? 'in' : 'out']} ${why}`,
+    party: optionalText(facts.merchant.name),
+  };
+}
+
 function optionalText(text: string | null | undefined): string | undefined {
   const shown = printable(text ?? '');
   return shown === '' ? undefined : shown;
@@ -95,28 +113,37 @@ function exchangeOf(
   changeMinor: bigint,
   { currency }: StatementScope,
 ): string | undefined {
-  const [price, counter, rateText] = [beforeFee(facts), counterOf(facts), rateOf(facts)];
-  if (!counter || !rateText) return undefined;
-  const rate = parseRate(rateText);
-  if (facts.type !== 'card_spend') {
-    const other = price.currency === currency ? counter : price;
-    return atRate(other, { from: price.currency, to: counter.currency, rate });
+  if (facts.type === 'card_spend') return partPaid(facts, -changeMinor, currency);
+  const [price, counter, rate] = [beforeFee(facts), counterOf(facts), rateOf(facts)];
+  if (!counter) return undefined;
+  const other = price.currency === currency ? counter : price;
+  if (!rate) return plainMoney(other);
+  return atRate(other, { from: price.currency, to: counter.currency, rate: parseRate(rate) });
+}
+
+/** A purchase has a line for each balance that paid towards it. */
+function partPaid(facts: CardPurchase, paidMinor: bigint, currency: Currency): string | undefined {
+  const price = beforeFee(facts);
+  if (currency === price.currency) {
+    const others = new Set(facts.paidFrom.map((part) => part.currency));
+    others.delete(currency);
+    if (others.size === 0) return undefined;
+    return `Part of ${plainMoney(price)}, the rest paid in ${[...others].join(' and ')}`;
   }
-  // A purchase takes its own currency first and the rest from the main one: a line on each.
-  const exchange = { from: counter.currency, to: price.currency, rate };
-  if (currency === exchange.to) {
-    return `Part of ${plainMoney(price)}, the rest paid in ${exchange.from}`;
-  }
-  const isPart = -changeMinor < costOf(price.amountMinor, exchange);
+  const parts = facts.paidFrom.filter((part) => part.currency === currency);
+  const rate = (parts.find(({ amountMinor }) => amountMinor === paidMinor) ?? parts[0])?.rate;
+  if (!rate) return undefined;
+  const exchange = { from: currency, to: price.currency, rate: parseRate(rate) };
+  const isPart = paidMinor < costOf(price.amountMinor, exchange);
   return (isPart ? 'Part of ' : '') + atRate(price, exchange);
 }
 
-function atRate(money: Money, { from, to, rate }: Exchange): string {
+function atRate(money: IsoMoney, { from, to, rate }: Exchange): string {
   return `${plainMoney(money)} at 1 ${from} = ${formatRate(rate)} ${to}`;
 }
 
 /** `-12.30 EUR` */
-export function plainMoney({ amountMinor, currency }: Money): string {
+export function plainMoney({ amountMinor, currency }: IsoMoney): string {
   return `${toDecimal(amountMinor, currency)} ${currency}`;
 }
 

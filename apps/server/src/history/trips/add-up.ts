@@ -1,5 +1,5 @@
 import { dayOf } from '@mca/core/contract/date-range';
-import { divideDown, type Money, sum } from '@mca/core/money';
+import { divideDown, type IsoMoney, sum } from '@mca/core/money';
 
 import type { ReplyOf } from '../../platform/http/handler';
 import { groupBy } from '../group-by';
@@ -8,7 +8,7 @@ import { costOf, type Lot, type Outlay } from './true-cost';
 import { PARTS } from './unit-cost';
 
 /** One purchase, payment, refund or fee, in the currency that it was charged in. */
-interface Charge extends Money {
+interface Charge extends IsoMoney {
   readonly category: string;
   readonly day: string;
   readonly pending: boolean;
@@ -60,7 +60,7 @@ function chargesOf(outlays: readonly [Outlay, ...Outlay[]], timeZone: string): C
   ];
 }
 
-function netCharge(step: Step, lots: readonly Lot[]): Money {
+function netCharge(step: Step, lots: readonly Lot[]): IsoMoney {
   const { currency, amountMinor } = step.charged;
   if (step.type === 'card_refund') return { currency, amountMinor: -amountMinor };
   if (step.status !== 'reversed') return { currency, amountMinor };
@@ -88,7 +88,7 @@ function totalOf(charges: readonly PricedCharge[]): bigint {
   return sum(charges.map(({ costMinor }) => costMinor));
 }
 
-function amountOf(monies: readonly Money[]): bigint {
+function amountOf(monies: readonly IsoMoney[]): bigint {
   return sum(monies.map(({ amountMinor }) => amountMinor));
 }
 

@@ -1,5 +1,5 @@
 // A card refund names its merchant but not its purchase, so the purchase has to be worked out.
-import { min, type Money } from '@mca/core/money';
+import { min, type IsoMoney } from '@mca/core/money';
 import { beforeFee, factsOf } from '@mca/core/transactions';
 import { type NotNull, type RawBuilder, sql } from 'kysely';
 
@@ -12,7 +12,7 @@ import { groupBy } from '../group-by';
 const REFUNDABLE_FOR_MS = 366 * DAY_MS;
 
 /** A purchase or a refund, at the merchant's own price. */
-interface Sale extends Money {
+interface Sale extends IsoMoney {
   readonly id: string;
   readonly merchant: string;
   readonly createdAt: Date;
@@ -41,7 +41,10 @@ export async function refundsOf(db: Queryable, userId: string, tag: string): Pro
     .select(['id', 'createdAt', sql<string>`lower(counterparty)`.as('merchant')])
     .select(FACT_COLUMNS);
   const refunds = await db.rows(
-    sales.where('type', '=', sql.lit('card_refund')).orderBy('createdAt').orderBy('position'),
+    sales
+      .where(sql<boolean>`type = 'card_refund' AND status <> 'reversed'`)
+      .orderBy('createdAt')
+      .orderBy('position'),
   );
   const [first, last] = [refunds.at(0), refunds.at(-1)];
   if (!first || !last) return new Map();

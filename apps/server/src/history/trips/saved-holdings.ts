@@ -73,12 +73,13 @@ const forgetSince = defineWrite<{ userId: string; asOf: Date }>((rows) =>
 );
 
 /**
- * A payment settled by hand can fail, a deposit be reversed, and a payment's return be taken back.
- * What is undone then counts as never made.
+ * A payment settled by hand can fail, a deposit or a refund be reversed, and a payment's return be
+ * taken back. What is undone then counts as never made.
  */
 export const forgetOutdatedHoldings: Observer = {
   observe({ previous, transaction: { userId, type, status, createdAt } }) {
-    const isGivenBack = status === 'failed' || (type === 'deposit' && status === 'reversed');
+    const isReceipt = type === 'deposit' || type === 'card_refund';
+    const isGivenBack = status === 'failed' || (isReceipt && status === 'reversed');
     const isUndone =
       previous?.status === 'completed'
         ? isGivenBack

@@ -1,4 +1,4 @@
-import { type Currency, type Money } from '@mca/core/money';
+import { type Currency, type IsoMoney, type Money } from '@mca/core/money';
 import { beforeFee, factsOf, type FlatFacts } from '@mca/core/transactions';
 import { type RawBuilder, sql } from 'kysely';
 
@@ -24,7 +24,7 @@ export interface Leg {
 /** One revision of a transaction that moved money, such as a hold, a capture or a return. */
 export interface Step extends Pick<Transaction, 'id' | 'type' | 'status' | 'createdAt'> {
   /** What the merchant or payee was to get, or what a merchant gave back. */
-  readonly charged: Money;
+  readonly charged: IsoMoney;
   readonly category: string | null;
   readonly tagged: boolean;
   readonly postedAt: Date;
@@ -66,15 +66,15 @@ export async function periodOf(db: Queryable, trip: Trip): Promise<Period | unde
 export type From = RawBuilder<unknown>;
 
 /**
- * A period's entries with their transactions. A failed one or a reversed deposit gave everything
- * back, so is left out.
+ * A period's entries with their transactions. A failed one, or a reversed deposit or refund, gave
+ * everything back, so is left out.
  */
 export async function fromPosted(db: Queryable, userId: string, period: Period): Promise<From> {
   const accounts = await loadRead(db, userId, accountsOfUser());
   const spans = await Promise.all(accounts.map((account) => spanOf(db, account, period)));
   return sql`
     FROM entries JOIN transactions ON transactions.user_id = ${userId} AND id = transaction_id
-    WHERE status <> 'failed' AND NOT (type = 'deposit' AND status = 'reversed')
+    WHERE status <> 'failed' AND NOT (type IN ('deposit', 'card_refund') AND status = 'reversed')
       AND ${inSpans(spans)}`;
 }
 

@@ -1,5 +1,5 @@
 // Replays a user's steps, to value each at what its money had cost them by then.
-import { type Currency, type Money, sum } from '@mca/core/money';
+import { type Currency, type IsoCurrency, type Money, sum } from '@mca/core/money';
 
 import type { Leg, Step } from './steps';
 import { AT_FACE_VALUE, blend, type UnitCost } from './unit-cost';
@@ -115,7 +115,7 @@ function remember({ paidFor, spentOn }: Replay, step: Step, out: readonly Lot[])
   if (amountMinor > 0n) paidFor.set(keyOf(step.id, currency), spreadOver(amountMinor, all));
 }
 
-function keyOf(id: string, currency: Currency): string {
+function keyOf(id: string, currency: IsoCurrency): string {
   return `${id} ${currency}`;
 }
 

@@ -1,4 +1,4 @@
-import type { Money } from '@mca/core/money';
+import type { IsoMoney } from '@mca/core/money';
 import { totalIn } from '@mca/core/pricing';
 import { counterOf } from '@mca/core/transactions';
 
@@ -36,7 +36,7 @@ export function largeTransaction(posting: Posting, watch: Watch): Alert | undefi
 /** Both sides of an exchange count, so a threshold in pounds covers a purchase that pounds paid for. */
 function alertIfLarge(transaction: Transaction, { large, base }: Watch): Alert | undefined {
   const sides = [shownAmountOf(transaction), counterOf(transaction) ?? []].flat();
-  const thresholdOf = (side: Money): Threshold | undefined =>
+  const thresholdOf = (side: IsoMoney): Threshold | undefined =>
     large.find(({ currency }) => currency === side.currency);
 
   for (const side of sides) {

@@ -1,5 +1,5 @@
 import { message, topUpCard } from '@mca/core/messages';
-import { type Money, rateToDecimal, type Rate } from '@mca/core/money';
+import { type IsoMoney, type Money, rateToDecimal, type Rate } from '@mca/core/money';
 import { counterOf, counterpartyOf, flatten } from '@mca/core/transactions';
 
 import type { Transaction } from '../../ledger';
@@ -19,7 +19,7 @@ export function lowBalanceAlert(threshold: Threshold, balanceMinor: bigint): Ale
 }
 
 /** The amount that the history shows, which is the one that a user's threshold means. */
-export const shownAmountOf: (transaction: Transaction) => Money = flatten;
+export const shownAmountOf: (transaction: Transaction) => IsoMoney = flatten;
 
 /** `worth` is its value in the threshold's currency, when neither of its sides was above that. */
 export function largeTransactionAlert(

@@ -1,6 +1,6 @@
 import type { Schemas } from '@mca/core/api';
 import type { Cure, Message } from '@mca/core/messages';
-import type { Money } from '@mca/core/money';
+import type { IsoMoney } from '@mca/core/money';
 
 import type { Decoded } from '../../platform/http/handler';
 
@@ -14,5 +14,5 @@ export interface Alert extends Pick<Notification, 'kind' | 'link'> {
   /** Of a user's alerts with the same key, only the first is kept and sent. */
   readonly onceKey?: string;
   /** The alert is dropped if one with the same link has told of this much, or more. */
-  readonly tellsOf?: Money;
+  readonly tellsOf?: IsoMoney;
 }

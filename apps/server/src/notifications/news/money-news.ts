@@ -1,8 +1,10 @@
 // What a change to a transaction tells its holder. Moves between their own balances tell nothing.
 import { type Message, message, word } from '@mca/core/messages';
+import { isMoney } from '@mca/core/money';
 import {
   beforeFee,
   type CardPurchase,
+  counterOf,
   counterpartyOf,
   DEPOSIT_CANCELLED,
 } from '@mca/core/transactions';
@@ -30,7 +32,7 @@ function newsOf({ books, previous, transaction }: Posting): News | undefined {
   switch (`${type} ${status}` as const) {
     case 'deposit completed': {
       const fee = { currency: paid.currency, amountMinor: feeMinor };
-      const repaysDebt = balanceOf(books.accounts, 'debt', paid.currency) < 0n;
+      const repaysDebt = isMoney(paid) && balanceOf(books.accounts, 'debt', paid.currency) < 0n;
       const body = message('money_in.body', { fee, repaysDebt });
       return ['money_in', message('money_in.title', { ...received, who }), body];
     }
@@ -65,10 +67,10 @@ function newsOf({ books, previous, transaction }: Posting): News | undefined {
 /** A purchase is told when it first takes money, and again if it is charged for more. */
 function purchaseNews(purchase: CardPurchase, before: CardPurchase | undefined): News | undefined {
   if (!takesMoney(purchase)) return undefined;
-  const { received, merchant, exchanged, status } = purchase;
+  const { received, merchant, status } = purchase;
   const title = (): Message => message('card_spend.title', { ...received, who: merchant.name });
   if (!before || !takesMoney(before)) {
-    return ['card_spend', title(), message('card_spend.body', { cost: exchanged?.cost })];
+    return ['card_spend', title(), message('card_spend.body', { cost: counterOf(purchase) })];
   }
   const { currency, amountMinor } = before.received;
   const isMore = received.currency === currency && received.amountMinor > amountMinor;

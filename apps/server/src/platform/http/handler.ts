@@ -19,7 +19,10 @@ type DecodedField<Key, Value> = Value extends string
     : Key extends `${string}At`
       ? Date
       : Value
-  : Decoded<Value>;
+  : // A purchase's parts are sent as the JSON in which they are stored.
+    Key extends 'paidFrom'
+    ? Value
+    : Decoded<Value>;
 
 /** Who is calling, by their verified access token. */
 export interface Caller {

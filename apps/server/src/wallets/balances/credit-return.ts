@@ -1,5 +1,7 @@
 import {
   type Currency,
+  type IsoMoney,
+  isMoney,
   type Money,
   rateBetween,
   type RateTable,
@@ -29,17 +31,24 @@ export interface ReturnCredit {
  * Credits a returned payment or a card refund: as it came if the user holds that wallet, otherwise
  * in the currency that paid. Undefined while that needs a rate and there is none.
  */
-export function creditReturn(
+export function creditReturn(books: Books, back: MoneyBack): ReturnCredit | undefined {
+  const value = valueOfReturn(books, back);
+  return (
+    value && { ...value, transfers: exchange('trust', back.returned, back.to, value.credited) }
+  );
+}
+
+/** What `creditReturn` would credit, also for a currency that no wallet can be in. */
+export function valueOfReturn(
   books: Books,
-  { returned, paidIn, to, table }: MoneyBack,
-): ReturnCredit | undefined {
+  { returned, paidIn, table }: Pick<MoneyBack, 'paidIn' | 'table'> & { returned: IsoMoney },
+): Omit<ReturnCredit, 'transfers'> | undefined {
+  if (isMoney(returned) && (returned.currency === paidIn || findWallet(books, returned.currency))) {
+    return { credited: returned, rate: null };
+  }
   const from = returned.currency;
-  const credit = (credited: Money, rate: string | null): ReturnCredit => {
-    return { credited, rate, transfers: exchange('trust', returned, to, credited) };
-  };
-  if (from === paidIn || findWallet(books, from)) return credit(returned, null);
   const rate = table && rateBetween(table, from, paidIn);
   if (!rate) return undefined;
   const amountMinor = convert(returned.amountMinor, { from, to: paidIn, rate });
-  return credit({ currency: paidIn, amountMinor }, rateToDecimal(rate));
+  return { credited: { currency: paidIn, amountMinor }, rate: rateToDecimal(rate) };
 }

@@ -1,4 +1,4 @@
-import { type Currency, CURRENCY_FACTS } from '../../money';
+import { CURRENCY_FACTS, decimalsOf, isCurrency, type IsoCurrency } from '../../money';
 import type { Amount, Catalogue, InCurrency } from '../entry';
 
 export const amounts = {
@@ -8,7 +8,8 @@ export const amounts = {
   'invalid_amount.other_currency': ({ currency }: InCurrency) =>
     `Enter the amount in ${currency}, using digits only`,
   'invalid_amount.decimals': ({ currency }: InCurrency) => {
-    const { decimals, unit } = CURRENCY_FACTS[currency];
+    const decimals = decimalsOf(currency);
+    const unit = isCurrency(currency) ? CURRENCY_FACTS[currency].unit : currency;
     return decimals === 0 ? `${unit} has no decimals` : `Use at most ${decimals} decimals`;
   },
   ambiguous_amount: ({
@@ -18,9 +19,9 @@ export const amounts = {
   }: {
     whole: string;
     decimal: string;
-    currency: Currency;
+    currency: IsoCurrency;
   }) =>
-    `Do you mean ${whole} or ${decimal}? Type it with no separator${CURRENCY_FACTS[currency].decimals > 0 ? ', or with 2 decimals' : ''}`,
+    `Do you mean ${whole} or ${decimal}? Type it with no separator${decimalsOf(currency) > 0 ? ', or with 2 decimals' : ''}`,
   'amount_too_small.to_buy': ({ currency }: InCurrency) =>
     `That is too little to buy any ${currency}`,
   'amount_too_small.for_fee': (fee: Amount, say) => `Enter more than the ${say.amount(fee)} fee`,

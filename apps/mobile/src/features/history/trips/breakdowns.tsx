@@ -1,4 +1,5 @@
-import { CURRENCY_FACTS } from '@mca/core/money';
+import { CURRENCY_FACTS, isCurrency } from '@mca/core/money';
+import Globe from 'lucide-react-native/icons/globe';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
@@ -53,9 +54,10 @@ export function ByCurrency({ trip }: { trip: Trip }): ReactNode {
       {trip.byCurrency.map(({ currency, amountMinor, costMinor }) => (
         <ListRow
           key={currency}
-          currency={currency}
+          {...(isCurrency(currency)
+            ? { currency, subtitle: CURRENCY_FACTS[currency].name }
+            : { icon: Globe, subtitle: currency })}
           title={moneyText(amountMinor, currency)}
-          subtitle={CURRENCY_FACTS[currency].name}
           trailing={
             trip.excluded.some((left) => left.currency === currency && costMinor === '0') ? (
               <Text tone="muted">No rate</Text>

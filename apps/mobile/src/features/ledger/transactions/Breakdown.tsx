@@ -1,5 +1,4 @@
-import { type Money, parseRate } from '@mca/core/money';
-import { convert } from '@mca/core/pricing';
+import type { IsoMoney } from '@mca/core/money';
 import {
   type CardPurchase,
   factsOf,
@@ -64,33 +63,28 @@ function FeeRow({ facts }: { facts: TransactionFacts }): ReactNode {
   return <DetailRow label="Fee" value={value} />;
 }
 
-function textOf({ amountMinor, currency }: Money): string {
+function textOf({ amountMinor, currency }: IsoMoney): string {
   return moneyText(amountMinor, currency);
 }
 
-/** The card pays in the merchant's currency while it has any, and the rest in its main one. */
+/** A purchase can draw on several balances, each at its own rate. */
 function PurchaseBreakdown({ purchase }: { purchase: CardPurchase }): ReactNode {
-  const { paid, feeMinor, received, exchanged } = purchase;
+  const { paid, feeMinor, received, paidFrom } = purchase;
   const { currency } = paid;
-  const cost = exchanged?.cost ?? paid;
-  const rate = rateOf(purchase);
-  const inPart =
-    rate !== null &&
-    convert(cost.amountMinor, { from: cost.currency, to: currency, rate: parseRate(rate) }) <
-      paid.amountMinor;
-  const costText = moneyText(cost.amountMinor, cost.currency);
+  const rates = paidFrom.flatMap((part) =>
+    part.rate ? rateText(part.rate, part.currency, currency) : [],
+  );
+  const cost = paidFrom.length > 0 ? paidFrom : [paid];
 
   return (
     <>
-      <DetailRow label="Amount" value={moneyText(received.amountMinor, currency)} />
+      <DetailRow label="Amount" value={textOf(received)} />
       <DetailRow label="Fee" value={feeText(feeMinor, currency)} />
-      {rate !== null && <RateRow words={rateText(rate, cost.currency, currency)} />}
+      {[...new Set(rates)].map((words) => (
+        <RateRow key={words} words={words} />
+      ))}
       {!summarise(purchase).undone && (
-        <DetailRow
-          strong
-          label="You pay"
-          value={inPart ? `The ${currency} on your card, and ${costText} for the rest` : costText}
-        />
+        <DetailRow strong label="You pay" value={cost.map(textOf).join(' and ')} />
       )}
     </>
   );

@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import type { Currency } from '@mca/core/money';
+import { type Currency, isCurrency } from '@mca/core/money';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
 import { type ReactNode, useState } from 'react';
@@ -109,7 +109,7 @@ function Fields({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
 /** Shows only while a deposit waits for its money. */
 export function HowToPay({ transaction }: { transaction: Schemas['Transaction'] }): ReactNode {
   const { type, status, amountMinor, currency } = transaction;
-  if (type !== 'deposit' || status !== 'pending') return null;
+  if (type !== 'deposit' || status !== 'pending' || !isCurrency(currency)) return null;
   const amount = moneyText(amountMinor, currency);
   return (
     <BankDetails
