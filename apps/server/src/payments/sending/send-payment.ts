@@ -3,8 +3,9 @@ import { checkTypedAmount } from '@mca/core/pricing';
 import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
 
 import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../../exchange';
-import { requireWallet } from '../../ledger';
-import { insert, NO_READ } from '../../platform/db';
+import { type Books, type Creation, requireWallet } from '../../ledger';
+import type { Config } from '../../platform/config';
+import { insert, NO_READ, type Write } from '../../platform/db';
 import type { BodyOf, Handler } from '../../platform/http/handler';
 import { schedule } from '../../platform/work/task';
 import { checkBankMoves, checkExpectedFee, scheduledFee } from '../../wallets';
@@ -33,35 +34,58 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
     },
     decide(books, read) {
       const payee = confirm(books, read.session, read.payee);
-      checkPayable(context.config, payee);
       const quote = quoteId ? usableQuote(books, read.quote, 'payment') : undefined;
       const amounts = quote ? quoted(body, payee, quote) : unquoted(body, payee, read.feeMinor);
       checkExpectedFee(amounts.feeMinor, amounts.paid.currency, body.expected);
-      checkBankMoves(context.config, payee.currency);
-
-      const { name, country, accountNumber, bankCode, town, purpose } = payee;
-      const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
-      return {
-        facts: {
-          type: 'payment',
-          status: 'pending',
-          walletId: requireWallet(books, amounts.paid.currency).id,
-          rate: quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null,
-          payee: { id: payee.id, name, country },
-          reference,
-          ...amounts,
-        },
-        payeeSetAt: payee.detailsChangedAt,
-        transfers: holdTransfers(amounts),
-        writes: [
-          insert('paymentPayees', { userId, transactionId: id, ...beneficiary }),
-          schedule(settlePayment, userId, { id }, books.now),
-          ...(quote ? [spendQuote(quote)] : []),
-        ],
-      };
+      const rate = quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null;
+      const writes = quote ? [spendQuote(quote)] : [];
+      return pay(context.config, books, { id, payee, amounts, rate, reference, writes });
     },
   });
 };
+
+interface Instruction {
+  readonly id: string;
+  readonly payee: Payee;
+  readonly amounts: Amounts;
+  /** Null in one currency. */
+  readonly rate: string | null;
+  readonly reference: string | undefined;
+  /** The caller's own rows, which commit with the payment. */
+  readonly writes: readonly Write[];
+}
+
+/** The decision behind every payment, whether the holder or a schedule asks for it. */
+export function pay(config: Config, books: Books, instruction: Instruction): Creation {
+  const { id, payee, amounts, rate, reference, writes } = instruction;
+  checkBankCanPay(config, payee);
+  const userId = books.holder.id;
+  const { name, country, accountNumber, bankCode, town, purpose } = payee;
+  const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
+  return {
+    facts: {
+      type: 'payment',
+      status: 'pending',
+      walletId: requireWallet(books, amounts.paid.currency).id,
+      rate,
+      payee: { id: payee.id, name, country },
+      reference,
+      ...amounts,
+    },
+    payeeSetAt: payee.detailsChangedAt,
+    transfers: holdTransfers(amounts),
+    writes: [
+      insert('paymentPayees', { userId, transactionId: id, ...beneficiary }),
+      schedule(settlePayment, userId, { id }, books.now),
+      ...writes,
+    ],
+  };
+}
+
+function checkBankCanPay(config: Config, payee: Payee): void {
+  checkPayable(config, payee);
+  checkBankMoves(config, payee.currency);
+}
 
 function unquoted(request: PaymentRequest, payee: Payee, feeMinor = 0n): Amounts {
   checkTypedAmount(request.amountMinor, request.currency);
