@@ -16,9 +16,9 @@ import {
 } from './inbox/inbox';
 import { eraseOutbox, forgetOldEmails } from './mail/erase-outbox';
 import { sendMail } from './mail/send-mail';
-import { watchMovements } from './news/watch-movements';
 import { deletePushToken, savePushToken } from './push/tokens';
 import { tables } from './tables';
+import { watchMovements } from './watch-movements';
 
 export type { Alert } from './inbox/notification';
 export { raise, tellHolder } from './inbox/raise';

@@ -1,8 +1,8 @@
-import type { Observer } from '../../ledger';
-import { largeTransaction, lowBalances } from '../alerts/crossings';
-import { type Watch, watchOfUser } from '../alerts/thresholds';
-import { tellHolder } from '../inbox/raise';
-import { moneyNews } from './money-news';
+import type { Observer } from '../ledger';
+import { largeTransaction, lowBalances } from './alerts/crossings';
+import { type Watch, watchOfUser } from './alerts/thresholds';
+import { tellHolder } from './inbox/raise';
+import { moneyNews } from './news/money-news';
 
 /** Notifications commit with the movement that caused them, so none is ever missed. */
 export const watchMovements: Observer<{ watch: Watch | undefined }> = {
