@@ -63,6 +63,12 @@ export const WRITES: Record<string, Write | string> = {
   'POST /v1/sandbox/card-refunds': { at: funded('/sandbox'), steps: [/^Refund Money back/, ['Amount', '5'], 'Refund £5.00'] },
   'POST /v1/sandbox/card-holds/{id}/capture': { at: hold, steps: [/^Quay Inn/, 'Charge £5.00'], notMade: 'Holds to charge' },
   'POST /v1/sandbox/card-holds/{id}/increase': { at: hold, steps: [/^Quay Inn/, ['Amount', '7'], 'Raise hold'] },
+  'POST /v1/sandbox/card-holds/{id}/decrease': { at: hold, steps: [/^Quay Inn/, ['Amount', '3'], 'Lower hold'] },
+  'POST /v1/sandbox/card-holds/{id}/decline': { at: hold, steps: [/^Quay Inn/, 'Have the network decline it'], notMade: 'Holds to charge' },
+  'POST /v1/sandbox/card-approvals': { at: funded('/sandbox'), steps: [/^Hotel hold/, ['Amount', '5'], /^What else happens/, /^Approved without us/, 'Hold £5.00'], made: 'Holds to charge' },
+  'POST /v1/sandbox/card-checks': { at: '/sandbox', steps: [/^Card check/] },
+  'POST /v1/sandbox/card-refunds/{id}/reverse': { at: after((user) => sell(user, 'card-refunds'), '/sandbox'), steps: [/^Quay Inn/, 'Reverse refund'], notMade: 'Refunds to take back' },
+  'POST /v1/sandbox/card-disputes/{id}/outcome': { at: after(dispute, '/sandbox'), steps: [/^Quay Inn/, 'You lose'], notMade: 'Disputes to decide' },
   'POST /v1/sandbox/card-holds/{id}/release': { at: hold, steps: [/^Quay Inn/, 'Release hold'], notMade: 'Holds to charge' },
 
   'POST /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Add a tag', ['Tag', 'porto'], 'Add tag'], made: '#porto' },
@@ -171,6 +177,13 @@ async function chargedTwice(user: User) {
   await funded('')(user);
   await sell(user, 'card-spends');
   return `/dispute/${(await sell(user, 'card-spends')).id}`;
+}
+
+async function dispute(user: User) {
+  await funded('')(user);
+  const { id } = await sell(user, 'card-spends');
+  const claim = { reason: 'other', explanation: 'The inn was closed.' };
+  await user.ok('POST', `/v1/card/purchases/${id}/dispute`, claim);
 }
 
 async function alerted(user: User) {

@@ -1,4 +1,4 @@
-import { type Currency, isCurrency, type IsoCurrency, min } from '@mca/core/money';
+import { type Currency, type IsoCurrency, min } from '@mca/core/money';
 import { maxAmountMinor } from '@mca/core/pricing';
 import { type ReactNode, use, useId, useState } from 'react';
 import { TextInput } from 'react-native';
@@ -20,18 +20,18 @@ const ENTRY_SIZE = 48;
 /** It is large already, and the sum beneath has to stay in view. */
 const ENTRY_MAX_SCALE = 1.2;
 
-export interface CurrencyChoice {
+export interface CurrencyChoice<Code extends IsoCurrency = Currency> {
   label?: string;
-  options: readonly Option<Currency>[];
-  onChange: (currency: Currency) => void;
+  options: readonly Option<Code>[];
+  onChange: (currency: Code) => void;
 }
 
-interface AmountPanelProps {
+interface AmountPanelProps<Code extends IsoCurrency> {
   label: string;
-  currency: IsoCurrency;
+  currency: Code;
   entry: AmountField;
   /** Lets the user choose the currency too. */
-  choice?: CurrencyChoice;
+  choice?: CurrencyChoice<Code>;
   /** Shows the balance, and a Max that leaves room for a fee charged on top. */
   funds?: { readonly availableMinor: bigint; readonly feeOnTopMinor: bigint };
   hint?: string;
@@ -41,7 +41,7 @@ interface AmountPanelProps {
   onSubmit?: () => void;
 }
 
-export function AmountPanel({
+export function AmountPanel<Code extends IsoCurrency>({
   label,
   currency,
   entry,
@@ -51,7 +51,7 @@ export function AmountPanel({
   error = entry.error,
   autoFocus = false,
   onSubmit,
-}: AmountPanelProps): ReactNode {
+}: AmountPanelProps<Code>): ReactNode {
   const styles = useStyles();
   const colors = useColors();
   const locked = use(Locked);
@@ -96,7 +96,7 @@ export function AmountPanel({
             style={[styles.input, NO_FOCUS_RING, { fontSize }]}
           />
         </Column>
-        {choice && isCurrency(currency) ? (
+        {choice ? (
           <CurrencyButton label="Currency" {...choice} value={currency} />
         ) : (
           <CurrencyPill currency={currency} />

@@ -58,7 +58,9 @@ export function CurrencyPill({
 }
 
 /** A pill that opens a list of currencies. */
-export function CurrencyButton(picker: PickerProps<Currency> & { value: Currency }): ReactNode {
+export function CurrencyButton<Code extends IsoCurrency>(
+  picker: PickerProps<Code> & { value: Code },
+): ReactNode {
   const [open, setOpen] = useState(false);
   return (
     <>

@@ -50,24 +50,23 @@ export function spentThisMonth(
 /** `transfers` are those that would hold the purchase, or raise its hold. */
 export function checkMonthlyLimit(
   { books, card }: { books: Books; card: Card },
-  transfers: readonly Transfer[] = [],
+  transfers: readonly Transfer[],
   spending: Spending | undefined,
   table: RateTable | undefined,
 ): void {
   const limit = limitOf(card);
   if (!limit) return;
+  const taken = transfers.filter(({ to, amountMinor }) => to === 'card_hold' && amountMinor > 0n);
+  if (taken.length === 0) return;
   // The limit was set in the instant between finding the card and locking it.
   if (!spending) throw new Refusal('card_changed');
   const when = { now: books.now, timeZone: books.holder.timeZone, table };
   const spentMinor = spentThisMonth(limit, spending, when);
-  const more = totalIn(
-    limit.currency,
-    transfers.filter(({ to }) => to === 'card_hold'),
-    table,
-  );
+  const more = totalIn(limit.currency, taken, table);
   if (spentMinor === undefined || more.excluded.length > 0) throw new Refusal('rate_unavailable');
-  if (spentMinor + more.totalMinor > limit.amountMinor)
+  if (spentMinor + more.totalMinor > limit.amountMinor) {
     throw new Refusal('card_monthly_limit', limit);
+  }
 }
 
 function partsOf(flat: FlatFacts): readonly IsoMoney[] {

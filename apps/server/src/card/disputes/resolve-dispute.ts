@@ -1,5 +1,6 @@
 import { found, message } from '@mca/core/messages';
-import type { Money } from '@mca/core/money';
+import { isMoney, type Money } from '@mca/core/money';
+import type { CardPurchase } from '@mca/core/transactions';
 
 import type { Context } from '../../context';
 import { transactionById } from '../../ledger';
@@ -60,8 +61,14 @@ export const refundDispute: Task<Win> = {
     const purchase = await loadRead(db, userId, transactionById(transactionId));
     if (purchase?.type !== 'card_spend') return undefined;
     const subject = subjectOfPurchase(purchase);
-    const amount = back ? { ...back, amountMinor: BigInt(back.amountMinor) } : subject.amount;
-    await ledger.move(await refund(context, { ...subject, id, amount }));
+    const billed = back ? { ...back, amountMinor: BigInt(back.amountMinor) } : likelyBill(purchase);
+    await ledger.move(await refund(context, { ...subject, id, billed, reference: 'Dispute won' }));
     return undefined;
   },
 };
+
+/** A currency outside the 26 may have no rate, and was then charged at the issuer's amount. */
+function likelyBill({ received, paidFrom: [part, ...others] }: CardPurchase): Money | undefined {
+  if (isMoney(received) || !part || others.length > 0) return undefined;
+  return { currency: part.currency, amountMinor: part.amountMinor };
+}

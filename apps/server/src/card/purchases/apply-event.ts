@@ -4,8 +4,9 @@ import { Refusal } from '@mca/core/messages';
 import { isIsoCurrency } from '@mca/core/money';
 
 import type { Context } from '../../context';
-import type { Decision, Initiator, Movement } from '../../ledger';
+import type { Decision, Movement } from '../../ledger';
 import { type Card, findHoldersCard } from '../cards/card';
+import { checkMonthlyLimit, spendingFor } from '../controls/monthly-limit';
 import { authorize, decline, overrule, restate } from './authorize';
 import { capture } from './capture';
 import {
@@ -56,13 +57,13 @@ async function movementFor(
     const movesMoney = type === 'capture' || type === 'refund';
     if (movesMoney && !data.billed) return keepWaiting(card.userId, type, event);
   }
-  const priced = async (apply: Rule, initiator?: Initiator): Promise<Movement> =>
-    onPurchase(subject, { initiator, table: await context.rates.getTable(), apply });
+  const priced = async (apply: Rule): Promise<Movement> =>
+    onPurchase(subject, { table: await context.rates.getTable(), apply });
 
   switch (type) {
     case 'authorization':
     case 'increase':
-      return priced((purchase) => authorize(purchase, data.cardId), 'card_request');
+      return authorization(context, subject, card, data.cardId);
     case 'approval':
     case 'decrease':
       return priced((purchase) => restate(purchase, type));
@@ -79,6 +80,25 @@ async function movementFor(
     case 'refund_reversal':
       return reverseRefund(subject);
   }
+}
+
+async function authorization(
+  { clock, rates }: Context,
+  subject: Subject,
+  card: Card,
+  cardId: string,
+): Promise<Movement> {
+  const table = await rates.getTable();
+  return onPurchase(subject, {
+    initiator: 'card_request',
+    table,
+    reads: { spending: spendingFor(card, clock.now()) },
+    apply(purchase, { spending }) {
+      const decision = authorize(purchase, cardId);
+      checkMonthlyLimit(purchase, decision.transfers ?? [], spending, table);
+      return decision;
+    },
+  });
 }
 
 export function currencyUnsupported(code: string): Refusal {

@@ -4,6 +4,7 @@ import { checkPolicy, type Decision } from '../../ledger';
 import { tellHolder } from '../../notifications';
 import type { Write } from '../../platform/db';
 import { schedule } from '../../platform/work/task';
+import { checkChannel } from '../controls/controls';
 import { canPay, overdrawn, type Parts } from './funding';
 import { saveHold } from './hold';
 import { currencyMismatch, fundPurchase, type Purchase, recorded } from './purchase';
@@ -116,7 +117,7 @@ function ageOf({ subject: { occurredAt }, hold }: Purchase): 'older' | 'newer' |
   return occurredAt > hold.changedAt ? 'newer' : 'unknown';
 }
 
-function checkCard({ books, card }: Purchase, cardId: string): void {
+function checkCard({ books, card, subject }: Purchase, cardId: string): void {
   // Sooner than the pipeline would ask, since a freeze also locks the card and is the truer reason.
   // What is owed is left to the pipeline, so that whoever has a lost card isn't told of it.
   const transaction = { type: 'card_spend', status: 'pending' } as const;
@@ -125,6 +126,7 @@ function checkCard({ books, card }: Purchase, cardId: string): void {
   if (card.state === 'locked') {
     throw new Refusal('card_locked');
   }
+  checkChannel(card, subject.channel, subject.merchant.category);
 }
 
 /** A declined increase leaves the hold, and its row, as they were. */

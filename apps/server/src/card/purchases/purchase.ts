@@ -15,6 +15,7 @@ import {
 import { NO_READ, type Reads, together } from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { type Card, cardOfUser } from '../cards/card';
+import { withTopUps } from '../top-up/top-up';
 import {
   type Balance,
   fund,
@@ -39,6 +40,8 @@ export interface Subject {
   /** The merchant would take less than the amount. */
   readonly allowsPartial?: boolean;
   readonly occurredAt?: Date;
+  /** For a refund that the merchant didn't make. */
+  readonly reference?: string;
 }
 
 /** A purchase as it stands, under its holder's lock. */
@@ -96,10 +99,8 @@ export function onPurchase<Found>(subject: Subject, rule: PurchaseRule<Found>): 
       const hold = { ...held, ...priceFor(subject, currencies, fixed, table) };
       const terms = { currency, mainCurrency: card.currency, rates: hold.rates };
       const feeMinor = unpaidFee(same) ?? fee ?? 0n;
-      return {
-        transaction: stored,
-        ...rule.apply({ books, subject, card, stored, hold, terms, balances, feeMinor }, own),
-      };
+      const purchase = { books, subject, card, stored, hold, terms, balances, feeMinor };
+      return { transaction: stored, ...withTopUps(books, card, rule.apply(purchase, own)) };
     },
   });
 }

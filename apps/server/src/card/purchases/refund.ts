@@ -101,7 +101,7 @@ function sameRefund(
 
 function recorded(
   books: Books,
-  { id, amount, merchant }: Subject,
+  { id, amount, merchant, reference }: Subject,
   stored: Transaction<CardRefund> | undefined,
   changes: Partial<Omit<CardRefund, 'type'>> & Pick<CardRefund, 'status'>,
 ): Transaction<CardRefund> {
@@ -110,6 +110,7 @@ function recorded(
     type: 'card_refund',
     ...withFeeInside(amount, 0n),
     merchant,
+    reference,
     rate: null,
   } as const;
   return newTransaction(books, id, { ...facts, ...changes });

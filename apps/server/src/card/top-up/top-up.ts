@@ -8,10 +8,10 @@ import { DateTime } from 'luxon';
 import {
   balanceOf,
   type Books,
+  type Decision,
   defineMovement,
   type Movement,
   newTransaction,
-  type Transfer,
 } from '../../ledger';
 import { tellHolder } from '../../notifications';
 import { defineRead, selectOwn, update, type Write } from '../../platform/db';
@@ -36,17 +36,15 @@ export function checkSoon(books: Books, fall: Omit<Fall, 'id'>): Write {
 }
 
 /** Only purchases lead to a top-up: money that the holder takes off the card stays off it. */
-export function topUpsAfter(
-  books: Books,
-  card: Card,
-  transfers: readonly Transfer[] = [],
-): Write[] {
-  if (!card.hasTopUps) return [];
+export function withTopUps(books: Books, card: Card, decision: Decision): Decision {
+  if (!card.hasTopUps) return decision;
+  const { transfers = [], writes = [] } = decision;
   const taken = transfers.filter(({ from, amountMinor }) => from === 'card' && amountMinor > 0n);
-  return [...new Set(taken.map(({ currency }) => currency))].map((currency) => {
+  const checks = [...new Set(taken.map(({ currency }) => currency))].map((currency) => {
     const beforeMinor = String(balanceOf(books.accounts, 'card', currency));
     return checkSoon(books, { currency, beforeMinor });
   });
+  return { ...decision, writes: [...writes, ...checks] };
 }
 
 export const topUp: Task<Fall> = {

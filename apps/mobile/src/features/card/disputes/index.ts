@@ -1,2 +1,2 @@
 export { DisputeLink, DisputesRow, DoubleChargeNotice } from './entry-points';
-export { type Dispute, DISPUTES_KEY, isOpen, useDisputes } from './queries';
+export { type Dispute, isOpen, useDisputes } from './queries';
