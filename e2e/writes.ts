@@ -2,6 +2,8 @@ import { randomUUID } from 'node:crypto';
 
 import { alertAbove } from '../apps/server/test/alerts';
 import { PASSWORD, PAYEES, type User } from '../apps/server/test/client';
+import { enrolAndKeepCodes } from '../apps/server/test/factors';
+import { operatorOf } from '../apps/server/test/operator';
 import { askForReset, lastLink, NEW_PASSWORD } from '../apps/server/test/security';
 import type { TestServer } from '../apps/server/test/server';
 
@@ -25,6 +27,7 @@ export interface Write {
 }
 
 const PENDING = { says: 'Pending check' };
+const BY_PASSKEY = 'Rows run at an IP address, where browsers refuse passkeys';
 const password = ['Password', PASSWORD] as const;
 const SIGN_IN: Write = {
   signedOut: true,
@@ -105,6 +108,20 @@ export const WRITES: Record<string, Write | string> = {
   'PUT /v1/device-key': 'Only a phone makes it',
   'DELETE /v1/device-key': 'Only a phone makes it, in the background',
 
+  'POST /v1/security/totp': { at: '/security/two-step', steps: [/^Add an authenticator/, password, 'Continue'] },
+  'DELETE /v1/security/totp': { at: withAuthenticator, steps: ['Remove your authenticator app', 'Remove'], notMade: 'Move to another app' },
+  'POST /v1/security/recovery-codes': { at: withAuthenticator, steps: [/^Make new recovery codes/, password, 'Continue'] },
+  'POST /v1/auth/stop-factor-reset': { signedOut: true, at: stopResetLink, steps: ['Stop the reset'] },
+  'POST /v1/security/totp/confirm': "Its code comes from a secret on the screen. The app's factors.test.ts loses its reply",
+  'POST /v1/security/second-factor': 'A row has just signed in, so it is never asked again',
+  'DELETE /v1/security/factor-reset': 'A row has just signed in, which stops the reset',
+  'POST /v1/security/passkeys/options': BY_PASSKEY,
+  'POST /v1/security/passkeys': BY_PASSKEY,
+  'DELETE /v1/security/passkeys/{id}': BY_PASSKEY,
+  'POST /v1/security/passkey-challenge': BY_PASSKEY,
+  'POST /v1/auth/passkey-challenge': BY_PASSKEY,
+  'POST /v1/auth/authorize-passkey': BY_PASSKEY,
+
   'POST /v1/auth/register': { signedOut: true, at: '/create-account', steps: [['Full name', 'Sam Reed'], ['Email', 'sam@example.org'], password, 'Create account'], made: 'No currencies yet' },
   'POST /v1/auth/authorize': SIGN_IN,
   'POST /v1/auth/token': SIGN_IN,
@@ -132,6 +149,17 @@ function after(prepare: (user: User) => Promise<unknown>, path: string) {
 async function payment(user: User) {
   await user.fund('EUR', 100_00);
   return `/send/${(await user.addPayee()).id}?receivedMinor=500`;
+}
+
+async function withAuthenticator(user: User, server: TestServer) {
+  await enrolAndKeepCodes(server, user);
+  return '/security/two-step';
+}
+
+async function stopResetLink(user: User, server: TestServer) {
+  await enrolAndKeepCodes(server, user);
+  await operatorOf(server).ops('reset-factors', user.email);
+  return (await lastLink(server, user.email, 'Your two-step sign-in will be reset')).href;
 }
 
 async function payee(user: User) {
