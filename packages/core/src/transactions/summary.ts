@@ -7,6 +7,7 @@ import {
   type TransactionStatus,
   type TransactionType,
 } from './facts';
+import { wholeCostOf } from './purchase-cost';
 import { counterOf } from './record';
 
 interface Kind {
@@ -57,15 +58,15 @@ export interface Summary extends Kind, Amounts<IsoMoney> {
   readonly cancelled: boolean;
   /** The figure that the user knows it by. */
   readonly headline: IsoMoney;
-  /** The other side, when it is in another currency. */
-  readonly other: IsoMoney | undefined;
+  /** The whole of the other side, when it is in another currency. */
+  readonly other: (IsoMoney & { readonly isEstimate?: boolean }) | undefined;
 }
 
 /** How a transaction reads, the same in the app and in an email. */
 export function summarise(facts: TransactionFacts): Summary {
   const { type, status, paid, feeMinor, received } = facts;
   const kind = TRANSACTION_KINDS[type];
-  const counter = counterOf(facts);
+  const counter = type === 'card_spend' ? wholeCostOf(facts) : counterOf(facts);
   const isOut = kind.direction === 'out';
   const cancelled = isCancelled(facts);
   return {

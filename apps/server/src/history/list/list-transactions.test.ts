@@ -75,6 +75,7 @@ describe('the list', async () => {
     ['gbp to JPY', [conversion]],
     ['JPY to GBP', []],
     ['EUR', [euros]],
+    ['KRW', []],
     [rent.slice(0, 8).toUpperCase(), [rent]],
     [rent, [rent]],
     ['%', [rent]],

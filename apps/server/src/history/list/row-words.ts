@@ -1,6 +1,6 @@
 // What a row or a receipt says without anyone having typed it: its kind, status, currencies and id.
 // A word is looked up here once, so only those that mean something add to the cost of each row.
-import { CURRENCIES } from '@mca/core/money';
+import { CURRENCIES, isCurrency, isIsoCurrency } from '@mca/core/money';
 import { toSearchText } from '@mca/core/text';
 import {
   CASH_WITHDRAWAL,
@@ -59,8 +59,9 @@ function labelMatches(wanted: string): Condition[] {
 function currencyMatches(term: string): Condition[] {
   const [, from, to] = CONVERSION_TITLE.exec(term) ?? [];
   if (from && to) return [sql`currency = ${from} AND counter_currency = ${to}`];
-  const code = CURRENCIES.find((currency) => currency === term);
-  return code ? [sql`currency = ${code}`, sql`counter_currency = ${code}`] : [];
+  if (isCurrency(term)) return [sql`currency = ${term}`, sql`counter_currency = ${term}`];
+  // The card pays in others too.
+  return isIsoCurrency(term) ? [sql`currency = ${term}`] : [];
 }
 
 function idMatches(wanted: string): Condition[] {

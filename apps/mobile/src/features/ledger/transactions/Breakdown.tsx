@@ -67,24 +67,37 @@ function textOf({ amountMinor, currency }: IsoMoney): string {
   return moneyText(amountMinor, currency);
 }
 
-/** A purchase can draw on several balances, each at its own rate. */
+/** What each balance gave, and what they come to together. */
 function PurchaseBreakdown({ purchase }: { purchase: CardPurchase }): ReactNode {
-  const { paid, feeMinor, received, paidFrom } = purchase;
-  const { currency } = paid;
-  const rates = paidFrom.flatMap((part) =>
-    part.rate ? rateText(part.rate, part.currency, currency) : [],
+  const { status, paid, feeMinor, received, paidFrom } = purchase;
+  const { undone, other } = summarise(purchase);
+  const rates = paidFrom.flatMap(({ rate, currency }) =>
+    rate ? rateText(rate, currency, paid.currency) : [],
   );
-  const cost = paidFrom.length > 0 ? paidFrom : [paid];
+  const parts = undone ? [] : paidFrom;
+  // One of the card's balances needs no line of its own: the headline or the total is what it gave.
+  const listed = parts.length === 1 && parts[0]?.account === 'card' ? [] : parts;
 
   return (
     <>
-      <DetailRow label="Amount" value={textOf(received)} />
-      <DetailRow label="Fee" value={feeText(feeMinor, currency)} />
+      {feeMinor !== 0n && !undone && <DetailRow label="Price" value={textOf(received)} />}
+      {listed.map((part, at) => (
+        <DetailRow
+          key={at}
+          label={`From your ${part.currency} ${part.account === 'card' ? 'on the card' : 'wallet'}`}
+          value={textOf(part)}
+        />
+      ))}
+      <FeeRow facts={purchase} />
       {[...new Set(rates)].map((words) => (
         <RateRow key={words} words={words} />
       ))}
-      {!summarise(purchase).undone && (
-        <DetailRow strong label="You pay" value={cost.map(textOf).join(' and ')} />
+      {other && !undone && (
+        <DetailRow
+          strong
+          label={other.isEstimate ? 'In all, about' : YOU_PAY[status === 'pending' ? 0 : 1]}
+          value={textOf(other)}
+        />
       )}
     </>
   );

@@ -3,7 +3,16 @@ import { router } from 'expo-router';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Avatar, Column, ListRow, Money, timeText, useDayWords } from '../../../ui';
+import {
+  Avatar,
+  Column,
+  ListRow,
+  Money,
+  moneyText,
+  Note,
+  timeText,
+  useDayWords,
+} from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import { describeTransaction } from './describe';
 import type { Transaction } from './transaction';
@@ -46,7 +55,11 @@ export const TransactionRow = memo(function TransactionRow({
             tone={completed ? (direction === 'in' ? 'positive' : 'text') : 'muted'}
             style={undone && styles.undone}
           />
-          {other && <Money {...other} variant="small" tone="muted" />}
+          {other?.isEstimate ? (
+            <Note>about {moneyText(other.amountMinor, other.currency)}</Note>
+          ) : (
+            other && <Money {...other} variant="small" tone="muted" />
+          )}
         </Column>
       }
       onPress={still ? undefined : () => router.navigate(`/transaction/${transaction.id}`)}
