@@ -48,7 +48,7 @@ export function CardControlsScreen(): ReactNode {
                     name="spendFromWallets"
                     icon={Wallet}
                     title="Spend from my wallets"
-                    subtitle="They pay what the card doesn't hold"
+                    subtitle="They pay what the card lacks"
                   />
                   <TopUps topUps={controls.topUps} mainCurrency={card.currency} account={account} />
                 </Section>
