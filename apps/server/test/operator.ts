@@ -14,6 +14,7 @@ const commands = domains.flatMap((domain) => domain.commands ?? []);
 /** Runs operator commands against a test's server, on its clock, and plays the bank's part. */
 export function operatorOf(server: TestServer) {
   const balances: Record<string, string> = {};
+  let lastXml = '';
 
   /** Gives what `--json` would print, with the plain `text` beside it. */
   async function ops(name: string, ...args: string[]) {
@@ -28,6 +29,7 @@ export function operatorOf(server: TestServer) {
   }
 
   async function importXml(xml: string) {
+    lastXml = xml;
     const path = join(server.config.DATA_DIR, `${randomUUID()}.xml`);
     await writeFile(path, xml);
     return ops('import', path);
@@ -36,6 +38,7 @@ export function operatorOf(server: TestServer) {
   return {
     ops,
     importXml,
+    importAgain: () => importXml(lastXml),
     /** Imports the account's next statement, which opens where the last closed. */
     statement(currency: string, ...entries: TestEntry[]) {
       const statement = {

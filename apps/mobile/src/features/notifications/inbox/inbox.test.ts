@@ -93,6 +93,12 @@ describe('a tapped push', () => {
     expect(screen).toHavePathname(LARGE.link);
   });
 
+  it.each(['/dispute/t1', '/card-controls'])('opens %s', async (link) => {
+    notifications.tap({ id: LOW.id, link });
+    await openApp();
+    expect(screen).toHavePathname(link);
+  });
+
   it("opens an alert's subject in a running app, and no other place", async () => {
     await openApp();
     for (const link of ['/send/payee-1?receivedMinor=100', 'https://elsewhere.test/card', 7]) {
@@ -103,6 +109,15 @@ describe('a tapped push', () => {
     await advance(0);
     expect(screen).toHavePathname('/card');
   });
+});
+
+it('shows and opens a kind that only a newer server knows', async () => {
+  await openApp('/inbox');
+  const titleMessage = { code: 'not_yet_invented.title', params: {} };
+  inbox = [{ ...LOW, kind: 'not_yet_invented', title: 'Something new', titleMessage }];
+  await advance(1000);
+  await press(/^Unread. Something new/);
+  expect(screen).toHavePathname(LOW.link);
 });
 
 it('offers Retry when the inbox fails to load', async () => {
