@@ -16,6 +16,10 @@ const MIN_KNOWN_LENGTH = 4;
  */
 const NUMBER = /(?<![A-Z])[A-Z]*\d(?:(?![,;] )[^A-Z\d*$]{0,3}\d|[A-Z]+\d)*[A-Z]*/g;
 
+/** What the writer calls a bank detail is one, even if it could pass for a date or a price. */
+const LABELLED_NUMBER =
+  /(?<![A-Z])(?:SORT ?CODE|ROUTING|BSB|IBAN|ACCT?|A\/C|(?:ACCOUNT|CARD)(?= N[OU]| \d{6}))(?: NO| NUMBER)?(?: IS)?[ .:#]{0,3}(\d(?:[^A-Z\d*$]{0,3}\d){5,})/g;
+
 /** Character positions: the first, and the one after the last. */
 type Span = readonly [start: number, end: number];
 
@@ -29,9 +33,8 @@ export function hideAccountNumbers(text: string, known: readonly string[] = []):
   const plain = characters.map(toPlainCharacter).join('');
 
   const hidden = characters.map(() => false);
-  for (const [start, end] of [...longNumbers(plain), ...spelledOut(plain, known)]) {
-    hidden.fill(true, start, end);
-  }
+  const spans = [...longNumbers(plain), ...labelledNumbers(plain), ...spelledOut(plain, known)];
+  for (const [start, end] of spans) hidden.fill(true, start, end);
   return characters
     .map((character, at) => (hidden[at] ? (hidden[at - 1] ? '' : MASK) : character))
     .join('');
@@ -55,6 +58,13 @@ function longNumbers(plain: string): Span[] {
   return Array.from(withoutEverydayNumbers(plain).matchAll(NUMBER))
     .filter(([number]) => number.replace(/\D/g, '').length >= MIN_DIGITS && !isAmount(number))
     .map(({ 0: number, index }): Span => [index, index + number.length]);
+}
+
+function labelledNumbers(plain: string): Span[] {
+  return Array.from(plain.matchAll(LABELLED_NUMBER), ({ 0: all, 1: number = '', index }): Span => [
+    index + all.length - number.length,
+    index + all.length,
+  ]);
 }
 
 /** These can hold letters, so they are looked for with every separator taken out. */
