@@ -119,6 +119,11 @@ export function beforeFee<Code extends IsoCurrency>({
   return { currency: paid.currency, amountMinor: paid.amountMinor - feeMinor };
 }
 
+/** Undoing a transaction gives its fee back, except that a returned payment was made. */
+export function isFeeCharged({ type, status }: TransactionFacts): boolean {
+  return status === 'reversed' ? type === 'payment' : status !== 'failed';
+}
+
 /** The amounts when the fee comes out of what is paid, within one currency. */
 export function withFeeInside<Code extends IsoCurrency>(
   { currency, amountMinor }: In<Code>,

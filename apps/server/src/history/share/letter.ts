@@ -1,6 +1,6 @@
 import { formatMoney, type IsoMoney } from '@mca/core/money';
 import { hideAccountNumbers } from '@mca/core/text';
-import { counterpartyOf, flatten, summarise } from '@mca/core/transactions';
+import { counterpartyOf, flatten, isFeeCharged, summarise } from '@mca/core/transactions';
 import { DateTime } from 'luxon';
 
 import type { Transaction } from '../../ledger';
@@ -31,7 +31,7 @@ export function letterAbout(transaction: Transaction, sharing: Sharing): SharedL
     ['Converted to', received.currency === paid.currency ? '' : textOf(received)],
     [
       'Fee',
-      feeMinor > 0n && transaction.status !== 'failed' ? formatMoney(feeMinor, paid.currency) : '',
+      feeMinor > 0n && isFeeCharged(transaction) ? formatMoney(feeMinor, paid.currency) : '',
     ],
     [direction === 'in' ? 'From' : 'To', safe(counterpartyOf(transaction))],
     ['Reference', safe(transaction.reference)],

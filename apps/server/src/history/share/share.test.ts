@@ -1,11 +1,14 @@
 import { randomUUID } from 'node:crypto';
 
+import { withFeeInside } from '@mca/core/transactions';
 import { sql } from 'kysely';
 import { expect, it } from 'vitest';
 
 import { PAYEES, type User } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
+import type { Transaction } from '../../ledger';
 import { HOUR_MS } from '../../platform/clock';
+import { letterAbout } from './letter';
 import { shareTransaction } from './share-transaction';
 
 const server = await useServer({}, new Date('2026-06-15T23:30:00Z'));
@@ -72,6 +75,17 @@ it('hides the short account number of a payee who has since been deleted', async
   await user.ok('DELETE', `/v1/payees/${payee.id}`);
   await share(user, id);
   expect((await sharedBy(user))[0].text).toContain('Reference: For ••••');
+});
+
+it.each([
+  ['completed', true],
+  ['reversed', false],
+] as const)("gives a %s deposit's fee: %s", (status, isGiven) => {
+  const amounts = withFeeInside({ currency: 'GBP', amountMinor: 10_000n }, 50n);
+  const deposit = { type: 'deposit', status, ...amounts, createdAt: server.clock.now() };
+  const sender = { name: 'Robin Vale', timeZone: 'UTC' };
+  const { facts } = letterAbout(deposit as Transaction, { sender, note: '', accountNumbers: [] });
+  expect(facts.some(([label]) => label === 'Fee')).toBe(isGiven);
 });
 
 it('sends 20 in any 24 hours, however many are asked for at once', async () => {
