@@ -10,6 +10,7 @@ import { type Step, type Write, WRITES } from './writes';
 
 const FAILURE = /couldn't reach|went wrong|didn't go through|failed/i;
 const PROBE_MS = 3_000;
+const SEND_AGAIN_MS = 60_000;
 
 test('every write that the app makes has a row in writes.ts', () => {
   const folder = new URL('../apps/mobile/src/', import.meta.url);
@@ -38,6 +39,8 @@ for (const [name, write] of Object.entries(WRITES)) {
 
     for (const lost of ['request', 'reply'] as const) {
       await test.step(`the ${lost} is lost`, async () => {
+        // A blank page is given a new session.
+        if (write.signsOut) await page.goto('about:blank');
         await (write.signedOut ? openAfresh(page, path) : user.open(path));
 
         const line = await cutAt(page, name, lost);
@@ -46,7 +49,13 @@ for (const [name, write] of Object.entries(WRITES)) {
         await expect(shown(page, write.says ?? 'may have gone through')).toBeVisible();
         if (write.says === undefined) await expect(alerts(page, FAILURE)).toHaveCount(0);
 
+        const repeat = write.signsOut && page.waitForResponse((to) => isWrite(to.request(), name));
         await line.mend();
+        if (repeat) {
+          await page.clock.fastForward(SEND_AGAIN_MS);
+          expect((await repeat).ok()).toBe(true);
+        }
+        for (const step of write.afterwards ?? []) await take(page, step);
         await expectTruth(page, write, lost === 'reply');
         // Or the first try's pending check would still be showing during the second.
         await page.evaluate(() => localStorage.clear());
