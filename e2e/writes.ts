@@ -17,6 +17,8 @@ export interface Write {
   /** The screen that makes it, or a function that prepares the account and gives that address. */
   readonly at: string | ((user: User, server: TestServer) => Promise<string>);
   readonly steps: readonly Step[] | ((user: User) => readonly Step[]);
+  /** Steps to where the result shows, taken once the connection is back. */
+  readonly afterwards?: readonly Step[];
   /** Text that is on screen only if the write was made, once the connection is back. */
   readonly made?: Words;
   /** Or text that is on screen only if it wasn't. */
@@ -24,6 +26,8 @@ export interface Write {
   /** What the screen says after no answer, where that isn't "this may have gone through". */
   readonly says?: Words;
   readonly signedOut?: true;
+  /** The device is signed out at once, and repeats the write until it is answered. */
+  readonly signsOut?: true;
 }
 
 const PENDING = { says: 'Pending check' };
@@ -90,7 +94,7 @@ export const WRITES: Record<string, Write | string> = {
   'PUT /v1/alert-thresholds/large-transaction': { at: after((user) => alertAbove(user, 'GBP', 1_00), '/alerts'), steps: [/Above £1.00/, ['Alert me above', '10'], 'Save alert'], made: 'Above £10.00' },
   'PATCH /v1/alert-channels': { at: after((user) => user.ok('PATCH', '/v1/alert-channels', { push: false }), '/alerts'), steps: [{ toggle: 'Email' }], made: 'only to your inbox' },
   'POST /v1/notifications/{id}/read-through': { at: alerted, steps: ['Mark all as read'], notMade: 'Mark all as read' },
-  'POST /v1/notifications/{id}/read': 'Made in the background, and the inbox shows what the server says',
+  'POST /v1/notifications/{id}/read': { at: after((user) => user.fund('GBP', 10_00), '/inbox'), steps: [/^Unread/], says: "You're offline", afterwards: ['Back'], notMade: 'Mark all as read' },
   'PUT /v1/push-token': 'Only a phone makes it, in the background',
   'DELETE /v1/push-token': 'Only a phone makes it, in the background',
 
@@ -104,7 +108,7 @@ export const WRITES: Record<string, Write | string> = {
   'POST /v1/devices/sign-out': { at: '/security/devices', steps: ['Sign out everywhere', password, 'Sign out everywhere'], made: 'Create account' },
   'POST /v1/account/deletion': { at: '/privacy/delete', steps: ['Delete my account', password, 'Delete for good'], made: 'Your account is deleted' },
   'POST /v1/auth/resend-verification': { at: '/security', steps: ['Send link'] },
-  'POST /v1/auth/revoke': 'Made in the background until it is answered, after the device has signed out',
+  'POST /v1/auth/revoke': { signsOut: true, at: '/profile', steps: ['Sign out'], says: 'Create account' },
   'PUT /v1/device-key': 'Only a phone makes it',
   'DELETE /v1/device-key': 'Only a phone makes it, in the background',
 

@@ -29,10 +29,7 @@ export function letterAbout(transaction: Transaction, sharing: Sharing): SharedL
     // The amount that the user asked for, as the API gives it.
     ['Amount', textOf(flatten(transaction))],
     ['Converted to', received.currency === paid.currency ? '' : textOf(received)],
-    [
-      'Fee',
-      feeMinor > 0n && isFeeCharged(transaction) ? formatMoney(feeMinor, paid.currency) : '',
-    ],
+    ['Fee', feeMinor > 0n && isFeeCharged(transaction) ? formatMoney(feeMinor, paid.currency) : ''],
     [direction === 'in' ? 'From' : 'To', safe(counterpartyOf(transaction))],
     ['Reference', safe(transaction.reference)],
     ['Date', date.toFormat('d MMMM yyyy', { locale: 'en' })],
