@@ -3,6 +3,7 @@ import { needingCard } from './cards/availability';
 import { getCard, issueCard, lockCard, setCardState } from './cards/card';
 import { createCardTransfer } from './cards/card-transfer';
 import { showCardDetails } from './cards/details';
+import { setCardCurrency } from './cards/main-currency';
 import { replaceCard } from './cards/replace-card';
 import { getCardControls, setCardControls } from './controls/controls';
 import { disputeCommands } from './disputes/commands';
@@ -49,6 +50,7 @@ export const card: Domain = {
     getCardActivity: needingCard(getCardActivity),
     getCard: needingCard(getCard),
     setCardState: needingCard(setCardState),
+    setCardCurrency: needingCard(setCardCurrency),
     getCardControls: needingCard(getCardControls),
     setCardControls: needingCard(setCardControls),
     setCardTopUp: needingCard(setCardTopUp),

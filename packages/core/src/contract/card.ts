@@ -80,6 +80,13 @@ export const card = {
     }),
     reply: cardReply,
   },
+  setCardCurrency: {
+    method: 'PUT',
+    path: '/v1/card/currency',
+    summary: "Change the card's main currency. No money moves",
+    body: object({ currency }),
+    reply: cardReply,
+  },
   getCardActivity: {
     method: 'GET',
     path: '/v1/card/activity',

@@ -83,7 +83,7 @@ export const setCardState: Handler<'setCardState'> = async ({ db, ledger }, { us
   return describeCard(db, userId);
 };
 
-async function describeCard(db: Queryable, userId: string): Promise<ReplyOf<'getCard'>> {
+export async function describeCard(db: Queryable, userId: string): Promise<ReplyOf<'getCard'>> {
   const read = together({ stored: cardOfUser(), accounts: accountsOfUser() });
   const { stored, accounts } = await loadRead(db, userId, read);
   const card = found(stored, 'card');

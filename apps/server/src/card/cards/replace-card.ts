@@ -43,7 +43,11 @@ export const replaceCard: Handler<'replaceCard'> = async ({ db, ledger }, { user
         transfers: [feeTransfer(payer, 'fees', currency, amountMinor)],
         writes: [
           insert('replacedCards', { userId, id: lost.id, replacedAt: books.now }),
-          update('cards', { userId }, { ...replacement, stateVersion: lost.stateVersion + 1 }),
+          update(
+            'cards',
+            { userId },
+            { ...replacement, currency: lost.currency, stateVersion: lost.stateVersion + 1 },
+          ),
           ...(address ? [deliverCard(replacement, address)] : []),
         ],
       };

@@ -29,6 +29,7 @@ import { AccountNotices } from './AccountNotices';
 import { CardBalances } from './CardBalances';
 import { CardFace } from './CardFace';
 import { CardStatusBadge } from './CardStatusBadge';
+import { MainCurrencyRow } from './MainCurrencyRow';
 import { type Card, useCard } from './queries';
 import { useCardStatus } from './safe-mode';
 import { SafeModeSwitch } from './SafeModeSwitch';
@@ -86,6 +87,7 @@ function AvailableCard(): ReactNode {
               <RecentCardActivity />
               <LowBalanceSetting balances={card.balances} />
               <Section title="Manage">
+                <MainCurrencyRow card={card} />
                 <ListRow
                   icon={Eye}
                   title="Card details"
