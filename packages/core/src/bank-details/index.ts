@@ -6,6 +6,7 @@ export type { BankField } from './fields';
 export { bankFormOf } from './form';
 export { looksLikeIban } from './iban';
 export { OTHER_COUNTRY_NAMES } from './other-names';
+export { inOneLine } from './postal-address';
 export { type Purpose, PURPOSES } from './purposes';
 export { missingDetails, type Route, type RouteDetail, routeOf } from './route';
 export { type BankScheme, bankSchemeOf } from './scheme';

@@ -1,5 +1,4 @@
 export { hideAccountNumbers } from './hide-account-numbers';
 export { toPlainText } from './plain-text';
-export { inOneLine } from './postal-address';
 export { searchIn, toSearchText } from './search-text';
 export { timeIn } from './time-in';

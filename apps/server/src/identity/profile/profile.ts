@@ -1,4 +1,4 @@
-import { inOneLine } from '@mca/core/text';
+import { inOneLine } from '@mca/core/bank-details';
 import { found } from '@mca/core/messages';
 import { sql } from 'kysely';
 

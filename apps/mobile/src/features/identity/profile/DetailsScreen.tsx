@@ -1,4 +1,4 @@
-import { inOneLine } from '@mca/core/text';
+import { inOneLine } from '@mca/core/bank-details';
 import House from 'lucide-react-native/icons/house';
 import Mail from 'lucide-react-native/icons/mail';
 import UserRound from 'lucide-react-native/icons/user-round';

@@ -1,4 +1,4 @@
-import { countryName } from '../bank-details';
+import { countryName } from './countries';
 
 interface PostalAddress {
   readonly line: string;
