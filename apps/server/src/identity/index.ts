@@ -4,14 +4,15 @@ import {
   changeEmail,
   confirmEmailChange,
   undoEmailChange,
-} from './email/change-email';
+} from './details/change-email';
+import { setPostalAddress, updateProfile } from './details/change-details';
 import { checkLink, sendLink } from './email/links';
 import { resendVerification, sendFirstVerification, verifyEmail } from './email/verify-email';
 import { purgeArchive, showArchive } from './privacy/archive';
 import { deleteAccount, eraseLatePostings, getAccountDeletion } from './privacy/delete-account';
 import { finishErasure } from './privacy/erase';
 import { exportAccount } from './privacy/export-account';
-import { getProfile, setPostalAddress, updateProfile } from './profile/profile';
+import { getProfile } from './profile/profile';
 import { changePassword } from './recovery/change-password';
 import { createFreezeCode, getSecurity } from './recovery/freeze';
 import { freezePage } from './recovery/freeze-page';

@@ -1,4 +1,3 @@
-import { inOneLine } from '@mca/core/bank-details';
 import { found } from '@mca/core/messages';
 import { sql } from 'kysely';
 
@@ -11,19 +10,9 @@ import {
   type Queryable,
   selectOwn,
   together,
-  update,
-  upsert,
   wanted,
-  type Write,
 } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
-import { mayQuoteTo, securityNotice } from '../email/notices';
-import { keyedHash } from '../factors/secrets';
-import { limitPerHour } from '../factors/strikes';
-import { asCaller } from '../sessions/sessions';
-
-/** Of a name, an address and an email together. Each sends mail. */
-const CHANGES_AN_HOUR = 20;
 
 type Profile = ReplyOf<'getProfile'>;
 
@@ -77,50 +66,5 @@ export async function describeProfile({ db, clock }: Context, userId: string): P
   };
 }
 
-export function limitChanges(context: Context, userId: string): Promise<void> {
-  return limitPerHour(context, keyedHash(context, 'profile-changes', userId), CHANGES_AN_HOUR);
-}
-
 export const getProfile: Handler<'getProfile'> = (context, { userId }) =>
   describeProfile(context, userId);
-
-export const updateProfile: Handler<'updateProfile'> = async (context, request) => {
-  const { userId, body } = request;
-  if (body.name !== undefined) await limitChanges(context, userId);
-  await asCaller(context, request, async (tx, user) => {
-    const { name } = await profileOf(tx, userId);
-    tx.write(update('users', { id: userId }, body));
-    if (body.name === undefined || body.name === name) return;
-    const former = { userId, name, replacedAt: context.clock.now() };
-    tx.write(
-      upsert('formerNames', ['userId', 'name'], former),
-      changeNotice(context, user, 'name', body.name),
-    );
-  });
-  return describeProfile(context, userId);
-};
-
-export const setPostalAddress: Handler<'setPostalAddress'> = async (context, request) => {
-  const { userId, body } = request;
-  const address = { postcode: '', ...body };
-  await limitChanges(context, userId);
-  await asCaller(context, request, async (tx, user) => {
-    const before = await loadRead(tx, userId, postalAddressOfUser());
-    tx.write(upsert('postalAddresses', ['userId'], { userId, ...address }));
-    if (before && inOneLine(before) !== inOneLine(address)) {
-      tx.write(changeNotice(context, user, 'postal address', inOneLine(address)));
-    }
-  });
-  return describeProfile(context, userId);
-};
-
-function changeNotice(
-  context: Context,
-  user: { readonly id: string; readonly emailVerifiedAt: Date | null },
-  what: string,
-  value: string,
-): Write {
-  const text = `The ${what} on your account was changed in the app.`;
-  const facts = mayQuoteTo(user, context.config) ? [[`New ${what}`, value] as const] : undefined;
-  return securityNotice(context, user.id, `Your ${what} was changed`, text, facts);
-}

@@ -5,13 +5,14 @@ import type { Context } from '../../context';
 import { commitWrite, query, type SqlTransaction, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { confirmPassword } from '../factors/guessing';
-import { describeProfile, limitChanges, profileOf } from '../profile/profile';
+import { describeProfile, profileOf } from '../profile/profile';
 import { freeze } from '../recovery/freeze';
 import { requireRecentFactor } from '../second-factor/ask-again';
 import { asCaller } from '../sessions/sessions';
-import { addLink, findLink, showInSandbox, underLinkLock, voidLinks } from './links';
-import { securityNotice } from './notices';
-import { isEmailTaken } from './taken';
+import { addLink, findLink, showInSandbox, underLinkLock, voidLinks } from '../email/links';
+import { securityNotice } from '../email/notices';
+import { isEmailTaken } from '../email/taken';
+import { limitChanges } from './change-details';
 
 export const changeEmail: Handler<'changeEmail'> = async (context, request) => {
   const { userId, body } = request;
