@@ -65,6 +65,7 @@ export const WRITES: Record<string, Write | string> = {
   'POST /v1/card/details': { at: '/card-details', steps: [password, 'Show details'], says: "couldn't reach the server" },
   'POST /v1/card/purchases/{id}/dispute': { at: chargedTwice, steps: ['Dispute £5.00'], made: 'What you told us' },
   'PUT /v1/card/purchases/{id}/meant': { at: chargedTwice, steps: ['I meant to pay twice'], notMade: 'I meant to pay twice' },
+  'PUT /v1/card/currency': { at: '/card', steps: [/^Change main currency/, /^EUR/], made: 'Euro pays' },
   'POST /v1/sandbox/card-spends': { at: funded('/sandbox'), steps: [/^Test spend/, ['Amount', '5'], 'Spend £5.00'] },
   'POST /v1/sandbox/card-holds': { at: funded('/sandbox'), steps: [/^Hotel hold/, ['Amount', '5'], 'Hold £5.00'], made: 'Holds to charge' },
   'POST /v1/sandbox/card-refunds': { at: funded('/sandbox'), steps: [/^Refund Money back/, ['Amount', '5'], 'Refund £5.00'] },
