@@ -2,6 +2,7 @@ import type { IsoMoney } from '@mca/core/money';
 import {
   type CardPurchase,
   factsOf,
+  isFeeCharged,
   rateOf,
   summarise,
   type TransactionFacts,
@@ -56,10 +57,9 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
 }
 
 function FeeRow({ facts }: { facts: TransactionFacts }): ReactNode {
-  const { type, status, paid, feeMinor } = facts;
-  // A returned payment was made, so its fee stays paid.
-  const waived = summarise(facts).undone && !(type === 'payment' && status === 'reversed');
-  const value = waived && feeMinor !== 0n ? 'Not charged' : feeText(feeMinor, paid.currency);
+  const { paid, feeMinor } = facts;
+  const waived = feeMinor !== 0n && !isFeeCharged(facts);
+  const value = waived ? 'Not charged' : feeText(feeMinor, paid.currency);
   return <DetailRow label="Fee" value={value} />;
 }
 
