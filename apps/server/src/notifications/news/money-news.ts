@@ -64,7 +64,7 @@ function newsOf({ books, previous, transaction }: Posting): News | undefined {
   }
 }
 
-/** A purchase is told when it first takes money, and again if it is charged for more. */
+/** A purchase is told when it first takes money, and again whenever it takes more. */
 function purchaseNews(purchase: CardPurchase, before: CardPurchase | undefined): News | undefined {
   if (!takesMoney(purchase)) return undefined;
   const { received, merchant, status } = purchase;
@@ -74,8 +74,9 @@ function purchaseNews(purchase: CardPurchase, before: CardPurchase | undefined):
   }
   const { currency, amountMinor } = before.received;
   const isMore = received.currency === currency && received.amountMinor > amountMinor;
-  if (status !== 'completed' || !isMore) return undefined;
-  return ['card_spend', title(), message('card_spend.charged_more', before.received)];
+  if (!isMore) return undefined;
+  const code = status === 'pending' ? 'card_spend.holds_more' : 'card_spend.charged_more';
+  return ['card_spend', title(), message(code, before.received)];
 }
 
 export function takesMoney({ status }: CardPurchase): boolean {

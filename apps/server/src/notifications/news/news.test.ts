@@ -92,8 +92,7 @@ const CAUSES = [
   },
   {
     kind: 'card_spend',
-    cause: (user) =>
-      cardEvents(user, ['authorization', 4000], ['increase', 5000], ['capture', 5000]),
+    cause: (user) => cardEvents(user, ['authorization', 4000], ['capture', 4000]),
     title: '£40.00 at さくら旅館',
     body: 'Paid by card.',
     optional: true,
@@ -210,55 +209,63 @@ describe("news from the bank's statements", async () => {
   const { exportPayments, statement, importAgain, ...bank } = switchToBankFiles(live);
   const RETURN = { amount: '20.00', returnCode: 'AC04' };
 
-  /** A payment that the bank has made, and the statement entries that have followed it. */
-  async function paid(...entries) {
+  /** A payment that the bank has made. All but the last of the entries have followed it. */
+  async function payment(...entries) {
     const user = await bank.customer({ GBP: '1000.50' });
     const payee = await user.addPayee({ ...PAYEES.GBP, name: 'Kim Reed' });
     const id = await idOf(user.pay(payee.id, 'GBP', 2000, { reference: 'A' }));
     const endToEndId = (await exportPayments()).payments.A;
-    for (const entry of [{ amount: '-20.00' }, ...entries]) {
-      await statement('GBP', { ...entry, endToEndId });
-    }
-    return { user: await customer(live, user), id, endToEndId };
+    const all = [{ amount: '-20.00' }, ...entries].map((entry) => ({ ...entry, endToEndId }));
+    const entry = all.pop();
+    for (const earlier of all) await statement('GBP', earlier);
+    return { user: await customer(live, user), id, entry };
+  }
+
+  async function deposit() {
+    const user = await bank.customer({ GBP: '1000.50' });
+    const [{ id }] = (await user.read('/v1/transactions')).items;
+    const entry = { amount: '-1000.50', text: user.reference, reversal: true };
+    return { user: await customer(live, user), id, entry };
   }
 
   describe.each([
     {
       kind: 'payment_returned',
-      earlier: [],
-      entry: RETURN,
-      was: 'completed',
+      prepare: () => payment(RETURN),
       title: 'Your payment of £20.00 to Kim Reed was returned',
       body: expect.stringContaining('You got back £20.00.'),
     },
     {
       kind: 'return_reversed',
-      earlier: [RETURN],
-      entry: { amount: '-20.00', reversal: true },
-      was: 'reversed',
+      prepare: () => payment(RETURN, { amount: '-20.00', reversal: true }),
       title: expect.stringContaining('£20.00'),
       body: expect.not.stringMatching(/deposit/i),
     },
-  ])('$kind', ({ earlier, entry, was, ...expected }) => {
+    {
+      kind: 'deposit_reversed',
+      prepare: deposit,
+      title: 'A deposit of £1,000.50 was reversed',
+      body: expect.stringContaining('£100.00'),
+    },
+  ])('$kind', ({ prepare, ...expected }) => {
     it('is told once in each channel, though its statement is imported twice', async () => {
-      const { user, id, endToEndId } = await paid(...earlier);
-      await statement('GBP', { ...entry, endToEndId });
+      const { user, id, entry } = await prepare();
+      await statement('GBP', entry);
       await importAgain();
       await expectToldOnce(user, id, expected);
     });
 
     it('is told once when delivery dies half way', async () => {
-      const { user, id, endToEndId } = await paid(...earlier);
-      await whenDeliveryDies(live, user, () => statement('GBP', { ...entry, endToEndId }));
+      const { user, id, entry } = await prepare();
+      await whenDeliveryDies(live, user, () => statement('GBP', entry));
       await expectToldOnce(user, id, expected);
     });
 
     it('is committed with its cause, or neither is', async () => {
-      const { user, id, endToEndId } = await paid(...earlier);
-      await whileNewsCannotCommit(live, user, async () => {
-        await statement('GBP', { ...entry, endToEndId }).catch(() => undefined);
-        expect(await user.read(`/v1/transactions/${id}`)).toMatchObject({ status: was });
-      });
+      const { user, id, entry } = await prepare();
+      const before = await user.read(`/v1/transactions/${id}`);
+      await whileNewsCannotCommit(live, user, () => statement('GBP', entry).catch(() => undefined));
+      expect(await user.read(`/v1/transactions/${id}`)).toEqual(before);
       await importAgain();
       await expectToldOnce(user, id, expected);
     });
@@ -290,6 +297,15 @@ it('tells of a declined increase, and of a charge above its hold', async () => {
       title: '£45.00 at さくら旅館',
       body: 'The merchant has charged more than the earlier £40.00.',
     },
+  ]);
+});
+
+it('tells of a raised hold, and not again when that much is charged', async () => {
+  const user = await customer();
+  await cardEvents(user, ['authorization', 100], ['increase', 9000], ['capture', 9000]);
+  expect((await user.heard()).inbox).toMatchObject([
+    { title: '£1.00 at さくら旅館' },
+    { title: '£90.00 at さくら旅館', body: 'The merchant has raised its hold from £1.00.' },
   ]);
 });
 

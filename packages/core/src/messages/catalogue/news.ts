@@ -38,6 +38,8 @@ export const news = {
   'card_spend.title': (purchase: Deal, say) => deal(purchase, 'at', say),
   'card_spend.body': ({ cost }: { cost?: Amount }, say) =>
     cost ? `Paid by card, with ${say.amount(cost)} exchanged for it.` : 'Paid by card.',
+  'card_spend.holds_more': (before: Amount, say) =>
+    `The merchant has raised its hold from ${say.amount(before)}.`,
   'card_spend.charged_more': (before: Amount, say) =>
     `The merchant has charged more than the earlier ${say.amount(before)}.`,
   'card_declined.title': (purchase: Deal, say) =>
