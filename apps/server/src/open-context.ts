@@ -1,7 +1,7 @@
 import type { Logger } from 'pino';
 
 import { type Bank, createFileBank } from './banking';
-import { type CardProcessor, createWebhookProcessor } from './card';
+import { type CardProcessor, createWebhookProcessor, withStripeIssuing } from './card';
 import type { Context } from './context';
 import { domains } from './domains';
 import {
@@ -62,7 +62,7 @@ export async function openContext(
       liveFeed,
       funding: bank,
       settlement: bank,
-      cardProcessor: chooseCardProcessor(config, db),
+      cardProcessor: await chooseCardProcessor(config, db),
       push: choosePushService(config),
       email: config.SMTP_URL
         ? createSmtpEmail(config.SMTP_URL, config.MAIL_FROM)
@@ -81,9 +81,14 @@ export function chooseBank(config: Config, db: Database, clock: Clock): Bank {
   return createFileBank(db, clock);
 }
 
-/** A live server has no card until it is given a processor's secret. */
-export function chooseCardProcessor(config: Config, db: Database): CardProcessor | undefined {
+/** A live server has no card until it is given an issuer, or a processor's secret. */
+export async function chooseCardProcessor(
+  config: Config,
+  db: Database,
+): Promise<CardProcessor | undefined> {
   const secret = config.CARD_WEBHOOK_SECRET;
-  if (config.MODE === 'sandbox') return createSimulatedProcessor(db, secret);
-  return secret === undefined ? undefined : createWebhookProcessor(secret);
+  const isLive = config.MODE === 'live';
+  const processor = isLive ? createWebhookProcessor(secret) : createSimulatedProcessor(db, secret);
+  if (config.CARD_ISSUER === 'stripe') return withStripeIssuing(processor, config);
+  return isLive && secret === undefined ? undefined : processor;
 }

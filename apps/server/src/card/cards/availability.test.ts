@@ -14,9 +14,9 @@ describe('a live server', () => {
   const processorFor = (secret?: string) =>
     chooseCardProcessor({ ...config, CARD_WEBHOOK_SECRET: secret }, server.db);
 
-  it('has a card processor only when given its secret, and never a simulated one', () => {
-    expect(processorFor()).toBeUndefined();
-    expect(processorFor(CARD_WEBHOOK_SECRET)).not.toHaveProperty('simulate');
+  it('has a card processor only when given its secret, and never a simulated one', async () => {
+    expect(await processorFor()).toBeUndefined();
+    expect(await processorFor(CARD_WEBHOOK_SECRET)).not.toHaveProperty('simulate');
   });
 
   it.each(['secret', 'whsec_c2hvcnQ=', `${CARD_WEBHOOK_SECRET}!`])(
@@ -28,7 +28,7 @@ describe('a live server', () => {
 
   it('without one, says that the card is unavailable', async () => {
     const user = await server.signUp({ funds: { GBP: 1000 } });
-    Object.assign(server.context, { config, cardProcessor: processorFor() });
+    Object.assign(server.context, { config, cardProcessor: await processorFor() });
 
     expect(await user.read('/v1/service')).toMatchObject({ cardAvailable: false });
     for (const { body } of await Promise.all([

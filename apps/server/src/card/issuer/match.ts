@@ -47,6 +47,7 @@ export async function matchWithIssuer(context: Context): Promise<Mismatch[]> {
   return problems.map((problem) => ({ currency, problem }));
 }
 
+/** Signed as the issuer does: what leaves the bank is a positive entry in `trust`. */
 async function bookedAmounts(
   { db }: Context,
   postings: IssuerPosting[],
@@ -54,7 +55,7 @@ async function bookedAmounts(
 ): Promise<Map<string, bigint>> {
   const keys = postings.flatMap(({ ours }) => ours ?? []);
   const rows = await db.rows(sql<{ transactionId: string; amountMinor: bigint }>`
-    SELECT transaction_id, sum(amount_minor)::bigint AS amount_minor FROM entries
+    SELECT transaction_id, -sum(amount_minor)::bigint AS amount_minor FROM entries
     WHERE account = 'trust' AND currency = ${currency} AND (user_id, transaction_id) IN (
       SELECT * FROM unnest(
         ${keys.map(({ userId }) => userId)}::uuid[],
