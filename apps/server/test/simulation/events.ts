@@ -1,7 +1,17 @@
 // What happens to the world between one round and the next.
 import { operatorOf } from '../operator';
 import type { TestServer } from '../server';
-import { CURRENCIES, DAY, decimal, HOUR, type Market, MINUTE, ONE, unit } from './model/market';
+import {
+  ABROAD,
+  CURRENCIES,
+  DAY,
+  decimal,
+  HOUR,
+  type Market,
+  MINUTE,
+  ONE,
+  unit,
+} from './model/market';
 import { type Random, weighted } from './random';
 import type { Health, World } from './world';
 
@@ -21,10 +31,12 @@ function setClock(market: Market, now: number) {
 
 /** Dollar rates from 0.5 to 500 with all 8 decimals. The lev's is there to be ignored. */
 export function reprice(market: Market, random: Random, missing: string[] = []) {
-  const rates = CURRENCIES.filter((code) => !missing.includes(code)).map((code, place) => {
-    const rate = BigInt(50_000_000 + random.below(2_000_000)) * BigInt((1 + (place % 10)) ** 3);
-    return [code, code === 'USD' ? ONE : rate + BigInt(random.below(1000))];
-  });
+  const rates = [...CURRENCIES, ...ABROAD.slice(0, 2)]
+    .filter((code) => !missing.includes(code))
+    .map((code, place) => {
+      const rate = BigInt(50_000_000 + random.below(2_000_000)) * BigInt((1 + (place % 10)) ** 3);
+      return [code, code === 'USD' ? ONE : rate + BigInt(random.below(1000))];
+    });
   market.perDollar = Object.fromEntries(rates);
   market.pricedAt = market.now;
 }

@@ -20,6 +20,7 @@ it('agrees with the model through every operation and disturbance', async () => 
       'closeWallet ok',
     ],
     ...['authorise ok', 'authorise declined', 'increase ok', 'capture ok', 'release ok'],
+    ...['authorise partial', 'restate ok', 'overrule ok', 'checkCard ok', 'refund reversed'],
     ...['refund ok', 'hold expired', 'replaceCard ok', 'transferCardMoney ok'],
     ...['repeatOld ok', 'repeatOld id_reused', 'repeatOld id_retired'],
     ...['clock back', 'providers down', 'providers mute', 'rates stale', 'server restarted'],

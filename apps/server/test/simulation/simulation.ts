@@ -66,7 +66,11 @@ const MIX = weighted<keyof typeof OPERATIONS>({
   increase: 3,
   capture: 5,
   release: 2,
-  refund: 2,
+  restate: 3,
+  overrule: 1,
+  checkCard: 1,
+  setSpending: 2,
+  refund: 3,
   readPurchase: 3,
   repeatOld: 6,
 });

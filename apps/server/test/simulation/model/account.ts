@@ -25,6 +25,7 @@ export function newAccount(market: Market, main: string) {
     card: new Totals(),
     held: new Totals(),
     locked: false,
+    spendsWallets: false,
     cardNumber: 0,
   };
 }
@@ -153,4 +154,8 @@ export function closeWallet(account: Account, currency: string): Ruling {
       return remainder > 0n ? { type: 'fee', amountMinor: remainder } : {};
     },
   };
+}
+
+export function isOverdrawn({ card }: Account) {
+  return [...card.values()].some((balance) => balance < 0n);
 }

@@ -1,4 +1,4 @@
-import { type Account, credit, noRoomFor, shortOf } from './account';
+import { type Account, credit, isOverdrawn, noRoomFor, shortOf } from './account';
 import {
   cost,
   DAY,
@@ -99,7 +99,7 @@ export interface Payment {
 }
 
 export function pay(account: Account, payment: Payment): Ruling {
-  const { market, wallets, card, main } = account;
+  const { market, wallets } = account;
   const { id, currency, amount, payee, quote: taken } = payment;
   const fee = taken?.fee ?? market.fees.of(`payment ${currency}`);
   const fits = taken?.to === payee.currency && taken.paid === amount + fee;
@@ -110,7 +110,7 @@ export function pay(account: Account, payment: Payment): Ruling {
         ? [...faultsOf(market, taken, 'payment'), !fits && 'quote_mismatch']
         : [outOfRange(amount, currency), payee.currency !== currency && 'quote_needed']),
       shortOf(wallets, currency, amount + fee),
-      card.of(main) < 0n && 'card_negative',
+      isOverdrawn(account) && 'card_negative',
     ],
     apply() {
       if (taken) taken.used = true;

@@ -7,6 +7,9 @@ export const DAY = 24 * HOUR;
 export const CURRENCIES = `AED AUD BGN CAD CHF CZK DKK EUR GBP HKD HUF ILS JPY MXN NOK NZD PLN QAR
   RON SAR SEK SGD THB TRY USD ZAR`.split(/\s+/);
 
+/** Only the card pays in these. The source prices the first two. */
+export const ABROAD = ['KRW', 'KWD', 'MNT'];
+
 /** A rate of 1, with its 8 decimals. */
 export const ONE = 100_000_000n;
 const LEVA_PER_EURO = 195_583_000n;
@@ -42,7 +45,8 @@ export interface Ruling {
   readonly apply: (reply: { id: string }) => object;
 }
 
-export const unit = (currency: string) => (['JPY', 'HUF'].includes(currency) ? 1n : 100n);
+const UNITS: Record<string, bigint> = { HUF: 1n, JPY: 1n, KRW: 1n, KWD: 1000n };
+export const unit = (currency: string) => UNITS[currency] ?? 100n;
 export const least = (a: bigint, b: bigint) => (a < b ? a : b);
 
 export function outOfRange(typed: bigint, currency: string) {

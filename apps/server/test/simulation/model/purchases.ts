@@ -1,30 +1,27 @@
-import { type Account, shortOf } from './account';
-import { cost, CURRENCIES, DAY, least, proceeds, rateOf } from './market';
+import { type Account, isOverdrawn } from './account';
+import { type Amount, type Draw, NO_PRICES, type Prices, pricesFor, split } from './funding';
+import { DAY, proceeds, rateOf } from './market';
 
 export interface Purchase {
   readonly id: string;
   currency: string;
+  readonly merchant: string;
   readonly category: string;
   readonly cardNumber: number;
+  /** Whether its events say what the processor bills. */
+  readonly isBilled: boolean;
   /** The clock at its first event, and the furthest that it had been by then. */
   readonly began: { now: number; latest: number };
   status?: 'pending' | 'completed' | 'failed' | 'reversed';
   amount: bigint;
   fee: bigint;
-  rate?: bigint;
-  hold: Split;
-  /** Captured, released or expired. */
+  prices: Prices;
+  hold: Draw[];
+  /** The first currency that was exchanged for it. */
+  paidIn?: string;
+  /** Captured, released, declined by the network or expired. */
   closed?: boolean;
 }
-
-/** A sum in the purchase's currency: what that balance pays, and what the rest costs. */
-interface Split {
-  readonly total: bigint;
-  readonly own: bigint;
-  readonly main: bigint;
-}
-
-export const NOTHING: Split = { total: 0n, own: 0n, main: 0n };
 
 export const lifetimeOf = ({ category }: Purchase) =>
   (['hotels', 'car_hire'].includes(category) ? 31 : 7) * DAY;
@@ -34,92 +31,138 @@ function feeDue({ market }: Account, { status, fee, currency }: Purchase) {
   return status === 'pending' ? fee : market.fees.of(`card_spend ${currency}`);
 }
 
-function price({ market, main, card }: Account, purchase: Purchase, total: bigint) {
+function price(account: Account, purchase: Purchase, amount: bigint, bill?: Amount) {
   const { currency, hold } = purchase;
-  const rate = purchase.rate ?? rateOf(market, main, currency);
-  const rise = total > hold.total ? total - hold.total : 0n;
-  const own = currency === main ? total : least(total, hold.own + least(rise, card.of(currency)));
-  if (own === total) return { rate, split: { total, own, main: 0n } };
-  return rate
-    ? { rate, split: { total, own, main: cost(total - own, main, currency, rate) } }
-    : undefined;
-}
-
-function setHold({ main, card, held }: Account, purchase: Purchase, split: Split) {
-  for (const [currency, change] of [
-    [purchase.currency, split.own - purchase.hold.own],
-    [main, split.main - purchase.hold.main],
-  ] as const) {
-    card.add(currency, -change);
-    held.add(currency, change);
-  }
-  purchase.hold = split;
-}
-
-/** An authorisation or an increase, to this amount in all. Says whether it is approved. */
-export function authorise(account: Account, purchase: Purchase, amount: bigint) {
-  const { card, main } = account;
-  const { status, closed, currency, hold } = purchase;
-  if ((status === 'pending' || status === 'completed') && purchase.amount >= amount) return true;
-
   const fee = feeDue(account, purchase);
-  const priced = CURRENCIES.includes(currency) && price(account, purchase, amount + fee);
-  const usable = !account.locked && purchase.cardNumber === account.cardNumber;
-  if (
-    !priced ||
-    closed ||
-    !usable ||
-    card.of(main) < 0n ||
-    shortOf(card, currency, priced.split.own - hold.own) ||
-    shortOf(card, main, priced.split.main - hold.main)
-  ) {
+  const prices = pricesFor(account, hold, purchase.prices, { currency, amount }, bill);
+  return { fee, prices, ...split(account, hold, prices, { currency, amount: amount + fee }) };
+}
+
+function setHold(account: Account, purchase: Purchase, draws: Draw[]) {
+  for (const [sign, each] of [
+    [-1n, purchase.hold],
+    [1n, draws],
+  ] as const) {
+    for (const { from, currency, cost } of each) {
+      account[from].add(currency, -sign * cost);
+      account.held.add(currency, sign * cost);
+    }
+  }
+  purchase.hold = draws;
+}
+
+const exchangedIn = ({ hold, currency }: Purchase) =>
+  hold.find((draw) => draw.currency !== currency)?.currency;
+
+function hold(account: Account, purchase: Purchase, draws: Draw[], terms: Partial<Purchase>) {
+  setHold(account, purchase, draws);
+  Object.assign(purchase, { status: 'pending', paidIn: exchangedIn(purchase), ...terms });
+}
+
+export const isUsable = (account: Account, { cardNumber }: Purchase) =>
+  !account.locked && cardNumber === account.cardNumber;
+
+/** An authorisation or an increase, to this amount in all. Gives the total approved, if any. */
+export function authorise(
+  account: Account,
+  purchase: Purchase,
+  asked: bigint,
+  bill?: Amount,
+  takesPart = false,
+) {
+  const { status, closed } = purchase;
+  if ((status === 'pending' || status === 'completed') && purchase.amount >= asked) return asked;
+
+  const { fee, prices, draws, short } = price(account, purchase, asked, bill);
+  const amount = asked - short;
+  const isEnough =
+    short === 0n || (takesPart && amount > (status === 'pending' ? purchase.amount : 0n));
+  if (!isEnough || closed || !isUsable(account, purchase) || isOverdrawn(account)) {
     purchase.status ??= 'failed';
+    return undefined;
+  }
+  hold(account, purchase, draws, { amount, fee, prices });
+  return amount;
+}
+
+/** The network's own word on the total, which only raises a hold or only lowers it. */
+export function restate(
+  account: Account,
+  purchase: Purchase,
+  type: 'approval' | 'decrease',
+  amount: bigint,
+  bill?: Amount,
+) {
+  const moves = type === 'approval' ? amount > purchase.amount : amount < purchase.amount;
+  if (purchase.closed || (purchase.status === 'pending' && !moves)) return;
+  const { fee, prices, draws, overdrawn = draws } = price(account, purchase, amount, bill);
+  hold(account, purchase, overdrawn, { amount, fee, prices });
+}
+
+/** False when it has to wait for a rate. */
+export function capture(account: Account, purchase: Purchase, amount: bigint, bill?: Amount) {
+  const { market, held } = account;
+  const { fee, prices, overdrawn } = price(account, purchase, amount, bill);
+  const isFirst = purchase.status !== 'completed';
+  if (isFirst) Object.assign(purchase, { status: 'pending', amount, fee, paidIn: undefined });
+  purchase.closed = true;
+  if (!overdrawn) {
+    setHold(
+      account,
+      purchase,
+      purchase.hold.filter(({ covers }) => covers > 0n),
+    );
     return false;
   }
-  setHold(account, purchase, priced.split);
-  Object.assign(purchase, { status: 'pending', amount, fee, rate: priced.rate });
-  return true;
-}
 
-/** False when it has to wait for a rate. */
-export function capture(account: Account, purchase: Purchase, amount: bigint) {
-  const { market, main, held } = account;
-  const fee = feeDue(account, purchase);
-  const priced = price(account, purchase, amount + fee);
-  const isFirst = purchase.status !== 'completed';
-  purchase.closed = true;
-  if (isFirst) Object.assign(purchase, { status: 'pending', amount, fee });
-  if (!priced) return false;
-
-  setHold(account, purchase, priced.split);
-  held.add(purchase.currency, -priced.split.own);
-  held.add(main, -priced.split.main);
-  market.house.add(`trust ${purchase.currency}`, amount);
+  setHold(account, purchase, overdrawn);
+  for (const { currency, cost } of overdrawn) held.add(currency, -cost);
+  market.house.add(`trust ${bill?.currency ?? purchase.currency}`, bill?.amount ?? amount);
   market.house.add(`fees ${purchase.currency}`, fee);
   if (!isFirst) purchase.amount += amount;
-  Object.assign(purchase, { status: 'completed', hold: NOTHING, rate: priced.rate });
+  purchase.paidIn ??= exchangedIn(purchase);
+  Object.assign(purchase, { status: 'completed', hold: [], prices });
   return true;
 }
 
-/** Before a capture in another currency: the hold goes back, and its rate and fee with it. */
-export function changeCurrency(account: Account, purchase: Purchase, currency: string) {
-  setHold(account, purchase, NOTHING);
-  Object.assign(purchase, { currency, rate: undefined, status: undefined });
+/** A capture that has to wait keeps whichever rates there were when it came. */
+export function fixPrices(account: Account, purchase: Purchase, amount: bigint, bill?: Amount) {
+  purchase.prices = price(account, purchase, amount, bill).prices;
 }
 
-export function release(account: Account, purchase: Purchase) {
+/** Before a capture in another currency: the hold covers none of it, and its rates and fee end. */
+export function changeCurrency(purchase: Purchase, currency: string) {
+  const hold = purchase.hold.map((draw) => ({ ...draw, covers: 0n }));
+  Object.assign(purchase, { currency, hold, prices: NO_PRICES, status: undefined });
+}
+
+export function release(account: Account, purchase: Purchase, ending = 'reversed') {
   if (purchase.closed) return;
-  setHold(account, purchase, NOTHING);
-  Object.assign(purchase, { closed: true, rate: undefined });
-  if (purchase.status !== 'failed') purchase.status = 'reversed';
+  setHold(account, purchase, []);
+  const status = purchase.status === 'failed' ? 'failed' : ending;
+  Object.assign(purchase, { closed: true, prices: NO_PRICES, status });
 }
 
-/** False when it has to wait for a rate. */
-export function refund({ market, main, wallets, card }: Account, currency: string, amount: bigint) {
-  const rate = rateOf(market, currency, main);
-  if (currency === main || wallets.has(currency)) card.add(currency, amount);
-  else if (rate) card.add(main, proceeds(amount, currency, main, rate));
-  else return false;
-  market.house.add(`trust ${currency}`, -amount);
-  return true;
+/** Gives what was credited, or nothing when it has to wait for a rate. */
+export function refund(account: Account, back: Amount, bill?: Amount, purchase?: Purchase) {
+  const { market, main, wallets, card } = account;
+  const stands = purchase?.status === 'pending' || purchase?.status === 'completed';
+  const paidIn = stands && purchase.currency === back.currency ? purchase.paidIn : undefined;
+  const to = paidIn && wallets.has(paidIn) ? paidIn : main;
+  const valueOf = ({ currency, amount }: Amount): Amount | undefined => {
+    if (currency === to || wallets.has(currency)) return { currency, amount };
+    const rate = rateOf(market, currency, to);
+    return rate ? { currency: to, amount: proceeds(amount, currency, to, rate) } : undefined;
+  };
+  const credited = valueOf(back) ?? (bill && valueOf(bill));
+  if (credited) {
+    card.add(credited.currency, credited.amount);
+    market.house.add(`trust ${(bill ?? back).currency}`, -(bill ?? back).amount);
+  }
+  return credited;
+}
+
+export function reverseRefund({ market, card }: Account, credited: Amount, atBank: Amount) {
+  card.add(credited.currency, -credited.amount);
+  market.house.add(`trust ${atBank.currency}`, atBank.amount);
 }
