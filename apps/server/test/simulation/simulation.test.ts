@@ -81,5 +81,5 @@ it.each([
     ({ cardProcessor }) => (cardProcessor.settle = () => Promise.resolve()),
   ],
 ])('catches %s', async (_fault, complaint, tamper) => {
-  await expect(simulate(200, { tamper })).rejects.toThrow(complaint);
+  await expect(simulate(300, { tamper })).rejects.toThrow(complaint);
 });

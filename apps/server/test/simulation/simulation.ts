@@ -53,7 +53,7 @@ const OPERATIONS = {
 
 const MIX = weighted<keyof typeof OPERATIONS>({
   deposit: 12,
-  cancelDeposit: 2,
+  cancelDeposit: 4,
   quote: 4,
   convert: 14,
   closeWallet: 2,

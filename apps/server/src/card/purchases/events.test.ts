@@ -175,10 +175,10 @@ describe('a webhook', async () => {
 it.each([
   ['capture', 700],
   ['refund', 1300],
-])('keeps a %s outside the 26 until an operator gives its amount', async (type, pence) => {
+])('keeps a %s with no price or bill until an operator gives its amount', async (type, pence) => {
   const { ops, breaks } = operatorOf(server);
   const user = await cardholder(server, { GBP: 1000 });
-  const purchase = await purchaseOf(server, user, 'VND');
+  const purchase = await purchaseOf(server, user, 'BTN');
   const send = () => purchase.send(type, 100_000, purchase.id);
   expect([await send(), await send()]).toMatchObject([{ approved: true }, { approved: true }]);
   expect(await breaks()).toEqual(['GBP: Card events waiting for an amount: 1']);
@@ -194,10 +194,10 @@ it.each([
   expect(await breaks()).toEqual([]);
 });
 
-it("neither keeps nor strands a refund outside the 26 that has a purchase's id", async () => {
+it("neither keeps nor strands a refund with no price that has a purchase's id", async () => {
   const { ops, breaks } = operatorOf(server);
   const user = await cardholder(server, { GBP: 1000 });
-  const purchase = await purchaseOf(server, user, 'VND');
+  const purchase = await purchaseOf(server, user, 'BTN');
   await purchase.send('refund', 100_000);
   await purchase.send('authorization', 100_000);
   expect(await purchase.send('refund', 100_000)).toMatchObject({ status: 409 });

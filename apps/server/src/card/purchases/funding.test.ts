@@ -23,11 +23,6 @@ async function sale(user, currency: string) {
   return { ...purchase, send };
 }
 
-async function onCard(user) {
-  const { balances } = await user.read('/v1/card');
-  return Object.fromEntries(balances.map((it) => [it.currency, Number(it.balanceMinor)]));
-}
-
 const billed = (pence: number) => ({ billed: { currency: 'GBP', amountMinor: String(pence) } });
 const at = (second: number) => ({ occurredAt: `2027-01-01T00:00:0${second}Z` });
 
@@ -43,7 +38,7 @@ it.each([
   await purchase.send('capture', amount, billed(875));
 
   expect(await purchase.row()).toMatchObject({ currency, counterAmountMinor: String(pence) });
-  expect(await onCard(user)).toEqual({ GBP: 1000 - pence });
+  expect(await user.cardBalances()).toEqual({ GBP: 1000 - pence });
   expect((await user.read(`/v1/transactions?q=${q}`)).items).toMatchObject([{ id: purchase.id }]);
   await user.put(`/v1/transactions/${purchase.id}/tags`, { tags: ['#away'] });
   expect((await user.read('/v1/trip?tag=away')).byCurrency).toEqual([
@@ -55,9 +50,9 @@ it('charges the last bill where the source has no price', async () => {
   const user = await cardholder(server, { GBP: 1000 });
   const purchase = await sale(user, 'BTN');
   await purchase.send('authorization', 70_000, billed(641));
-  expect(await onCard(user)).toEqual({ GBP: 359 });
+  expect(await user.cardBalances()).toEqual({ GBP: 359 });
   await purchase.send('capture', 70_000, billed(647));
-  expect(await onCard(user)).toEqual({ GBP: 353 });
+  expect(await user.cardBalances()).toEqual({ GBP: 353 });
 });
 
 it('draws on the card and the wallets in order, and gives back to each', async () => {
@@ -68,7 +63,7 @@ it('draws on the card and the wallets in order, and gives back to each', async (
     approved: false,
   });
   await user.put('/v1/card/controls', { spendFromWallets: true });
-  const before = [await onCard(user), await user.wallets()];
+  const before = [await user.cardBalances(), await user.wallets()];
   const purchase = await sale(user, 'JPY');
 
   await purchase.send('authorization', 1500);
@@ -76,11 +71,11 @@ it('draws on the card and the wallets in order, and gives back to each', async (
     ...['card JPY', 'wallet JPY', 'card GBP', 'card EUR', 'card USD', 'wallet GBP'],
   ]);
   await purchase.send('release', 1500);
-  expect([await onCard(user), await user.wallets()]).toEqual(before);
+  expect([await user.cardBalances(), await user.wallets()]).toEqual(before);
 
   await purchase.send('capture', 10_000);
   expect(await user.wallets()).toMatchObject({ JPY: 0, GBP: 0 });
-  expect((await onCard(user)).GBP).toBeLessThan(0);
+  expect((await user.cardBalances()).GBP).toBeLessThan(0);
 });
 
 it('approves what the card can pay, and says the same to a repeat', async () => {
@@ -103,7 +98,7 @@ it.each(['012', '021', '102', '120', '201', '210'])(
       ['approval', 600],
     ];
     for (const place of order) await purchase.send(...events[place], at(Number(place)));
-    expect(await onCard(user)).toEqual({ GBP: 400 });
+    expect(await user.cardBalances()).toEqual({ GBP: 400 });
   },
 );
 
@@ -113,10 +108,10 @@ it('holds what was approved without us, until the network declines it', async ()
   const purchase = await sale(user, 'GBP');
   await purchase.send('authorization', 1200);
   await purchase.send('approval', 1200);
-  expect(await onCard(user)).toEqual({ GBP: -200 });
+  expect(await user.cardBalances()).toEqual({ GBP: -200 });
   await purchase.send('decline', 1200);
   await purchase.send('approval', 1200);
-  expect([await onCard(user), await purchase.row()]).toMatchObject([
+  expect([await user.cardBalances(), await purchase.row()]).toMatchObject([
     { GBP: 1000 },
     { status: 'failed' },
   ]);
@@ -127,9 +122,9 @@ it('plays a check and a reversed refund in the sandbox', async () => {
   const visit = { id: randomUUID(), currency: 'KRW', merchant: '서울 식당' };
   expect((await user.post('/v1/sandbox/card-checks', visit)).body.approved).toBe(true);
   await user.post('/v1/sandbox/card-refunds', { ...visit, amountMinor: '15000' });
-  expect(await onCard(user)).toEqual({ GBP: 1857 });
+  expect(await user.cardBalances()).toEqual({ GBP: 1857 });
   const reverse = () => user.post(`/v1/sandbox/card-refunds/${visit.id}/reverse`);
   await reverse();
   expect((await reverse()).body.status).toBe('reversed');
-  expect(await onCard(user)).toEqual({ GBP: 1000 });
+  expect(await user.cardBalances()).toEqual({ GBP: 1000 });
 });

@@ -153,7 +153,8 @@ describe('a decline', () => {
   it.each([
     ['GBP', 1001, 'Not enough GBP: this needs £10.01 and the card has £10.00'],
     ['JPY', 1906, 'Not enough GBP: this needs £10.01 and the card has £10.00'],
-    ['VND', 5, "The card can't pay in VND, which is not one of our 26 currencies"],
+    ['BTN', 5, 'Live rate unavailable'],
+    ['ZZZ', 5, "The card can't pay in ZZZ, which is not a currency that we know"],
   ])('of %s %i says why', async (currency, amountMinor, reason) => {
     const { user, purchase } = await holderBuying(currency, { GBP: 1000 });
     const answer = await purchase.send('authorization', amountMinor);
@@ -215,11 +216,13 @@ describe('a decline', () => {
 
 describe('a capture', () => {
   it('overdraws the card, never a wallet, and stops spending and payments until a top-up', async () => {
-    const { user, purchase } = await holderBuying('GBP', { GBP: 1000, JPY: 500 });
+    const { user, purchase } = await holderBuying('GBP', { GBP: 1000 });
     await user.fund('GBP', 5000);
     const payee = await user.addPayee(PAYEES.GBP);
     const underWay = await user.pay(payee.id, 'GBP', 100);
     await purchase.send('capture', 1250);
+    await user.fund('JPY', 500);
+    await user.toCard('JPY', 500);
     expect(await user.cardBalances()).toEqual({ GBP: -250, JPY: 500 });
 
     const reason = 'Your card is £2.50 below zero. Top it up to spend or send money again';

@@ -230,7 +230,7 @@ describe('any history, in any time zone', () => {
         id: randomUUID(),
         request: [],
         decide: () => ({
-          facts: { type, status, merchant: {}, ...inPounds(amount) },
+          facts: { type, status, merchant: {}, paidFrom: [], ...inPounds(amount) },
           transfers: [transfer(from, to, 'GBP', BigInt(amount))],
         }),
       });
