@@ -13,9 +13,10 @@ const ALLOWED = {
   card_in: 'new>completed',
   card_out: 'new>completed',
   card_spend: `new>pending new>completed new>failed new>reversed
-    pending>pending pending>completed pending>reversed completed>completed
+    pending>pending pending>completed pending>failed pending>reversed completed>completed
     failed>pending failed>completed reversed>pending reversed>completed`,
-  card_refund: 'new>pending new>completed pending>completed',
+  card_refund: `new>pending new>completed new>reversed pending>completed pending>reversed
+    completed>reversed`,
   fee: 'new>completed',
 };
 
