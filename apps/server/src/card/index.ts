@@ -6,6 +6,7 @@ import { showCardDetails } from './cards/details';
 import { setCardCurrency } from './cards/main-currency';
 import { replaceCard } from './cards/replace-card';
 import { getCardControls, setCardControls } from './controls/controls';
+import { deleteCardTopUp, setCardTopUp } from './controls/top-ups';
 import { disputeCommands } from './disputes/commands';
 import { disputePurchase, listDisputes, submitDispute } from './disputes/disputes';
 import { markPurchaseMeant } from './disputes/double-charges';
@@ -23,7 +24,6 @@ import { expireHold } from './purchases/release';
 import { settleWithProcessor } from './purchases/settlement';
 import { waitingCommands } from './purchases/waiting-commands';
 import { tables } from './tables';
-import { deleteCardTopUp, setCardTopUp } from './top-up/settings';
 import { topUp } from './top-up/top-up';
 
 export { cardOfUser } from './cards/card';

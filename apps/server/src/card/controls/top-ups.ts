@@ -5,8 +5,8 @@ import { requireWallet } from '../../ledger';
 import { remove, update, upsert } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { checkExpectedFee, scheduledFee } from '../../wallets';
-import { checkMayUseWallets, describeControls } from '../controls/controls';
-import { checkSoon, topUpsOfUser } from './top-up';
+import { checkMayUseWallets, describeControls } from './controls';
+import { checkSoon, topUpsOfUser } from '../top-up/top-up';
 
 /** A balance that is low already is topped up at once. */
 export const setCardTopUp: Handler<'setCardTopUp'> = async (context, { userId, params, body }) => {
