@@ -7,6 +7,7 @@ import { cardholder } from '../../../test/card';
 import { actAs, signIn } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock';
+import { requireCardProcessor } from '../cards/availability';
 
 const server = await useServer();
 
@@ -89,7 +90,7 @@ describe('a dispute', () => {
   });
 
   it('reaches an issuer that was away, naming the purchase that it repeats', async () => {
-    const open = vi.spyOn(server.context.cardProcessor!, 'openDispute');
+    const open = vi.spyOn(requireCardProcessor(server.context), 'openDispute');
     open.mockRejectedValueOnce(new Error('The issuer is away'));
     const user = await cardholder(server, { GBP: 1000 });
     const first = await sale(user);
