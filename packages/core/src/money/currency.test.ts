@@ -1,6 +1,7 @@
 import { expect, it } from 'vitest';
 
-import { CURRENCIES, CURRENCY_FACTS, isCurrency, minorPerMajor } from './currency';
+import { CURRENCIES, CURRENCY_FACTS, isCurrency } from './currency';
+import { minorPerMajor } from './iso-currency';
 
 it('knows the 26 currencies and nothing else', () => {
   expect(CURRENCIES.join(' ')).toBe(
