@@ -30,7 +30,7 @@ export { cardOfUser } from './cards/card';
 export { resolveDispute } from './disputes/resolve-dispute';
 export { matchWithIssuer } from './issuer/match';
 export type { CardProcessor } from './processors/card-processor';
-export { withStripeIssuing } from './processors/stripe/stripe-processor';
+export { withStripeIssuing } from './stripe/stripe-processor';
 export { createWebhookProcessor, newWebhookSecret } from './processors/webhook-processor';
 export type { CardEvent, Outcome } from './purchases/answers';
 export { currencyUnsupported } from './purchases/apply-event';

@@ -3,7 +3,7 @@ import { opsCommand } from '../../platform/cli';
 import { after, DAY_MS, MINUTE_MS } from '../../platform/clock';
 import { commitWrite, query, upsert } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
-import type { Issuer } from './issuer';
+import type { Issuer } from '../processors/issuer';
 
 /** As far back as Stripe lists its events. */
 export const LISTED_DAYS = 30;

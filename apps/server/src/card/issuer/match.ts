@@ -4,7 +4,7 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import { after, DAY_MS, HOUR_MS } from '../../platform/clock';
 import { LISTED_DAYS } from './catch-up';
-import type { IssuerPosting } from './issuer';
+import type { IssuerPosting } from '../processors/issuer';
 
 const MAX_NAMED = 20;
 

@@ -19,7 +19,7 @@ import {
 import { type Job, schedule, type Task } from '../../platform/work/task';
 import { cardOfUser } from '../cards/card';
 import { deliveryOfCard } from '../processors/deliveries';
-import type { WantedCards } from './issuer';
+import type { WantedCards } from '../processors/issuer';
 
 const LOOK_EVERY_MS = 2000;
 const CARDS_A_TURN = 20;

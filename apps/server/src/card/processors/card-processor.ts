@@ -1,7 +1,7 @@
 import type { Money } from '@mca/core/money';
 
 import type { Context } from '../../context';
-import type { Issuer } from '../issuer/issuer';
+import type { Issuer } from './issuer';
 
 /** A request in the Standard Webhooks form, exactly as it was sent. */
 export interface Webhook {

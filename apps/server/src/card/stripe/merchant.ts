@@ -3,7 +3,7 @@ import { name } from '@mca/core/contract/fields';
 import type { Category } from '@mca/core/transactions';
 import type Stripe from 'stripe';
 
-import type { CardEvent } from '../../purchases/answers';
+import type { CardEvent } from '../purchases/answers';
 
 type MerchantData = Stripe.Issuing.Transaction['merchant_data'];
 type Codes = readonly (number | readonly [from: number, to: number])[];

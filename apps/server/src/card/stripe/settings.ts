@@ -1,6 +1,6 @@
 import type { Currency } from '@mca/core/money';
 
-import type { Config } from '../../../platform/config';
+import type { Config } from '../../platform/config';
 
 export interface IssuingSettings {
   readonly secretKey: string;

@@ -1,8 +1,8 @@
 import type Stripe from 'stripe';
 
-import { idOf, toSeconds } from '../../../platform/stripe';
-import type { IssuerPosting } from '../../issuer/issuer';
-import type { IdentifiedEvent } from '../../purchases/answers';
+import { idOf, toSeconds } from '../../platform/stripe';
+import type { IssuerPosting } from '../processors/issuer';
+import type { IdentifiedEvent } from '../purchases/answers';
 import { ownerOf } from './cards';
 import { capturesOf, eventOfTransaction } from './translate';
 

@@ -10,9 +10,9 @@ import {
   insertIfNew,
   loadRead,
   selectOwn,
-} from '../../../platform/db';
-import type { WantedCards } from '../../issuer/issuer';
-import type { CardAddress } from '../deliveries';
+} from '../../platform/db';
+import type { WantedCards } from '../processors/issuer';
+import type { CardAddress } from '../processors/deliveries';
 
 type Holder = NonNullable<WantedCards['holder']>;
 

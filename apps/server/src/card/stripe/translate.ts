@@ -3,8 +3,8 @@
 import type Stripe from 'stripe';
 import { v5 as uuidFromName } from 'uuid';
 
-import { idOf } from '../../../platform/stripe';
-import type { IdentifiedEvent } from '../../purchases/answers';
+import { idOf } from '../../platform/stripe';
+import type { IdentifiedEvent } from '../purchases/answers';
 import { amountsOf, type StripeAmounts } from './amounts';
 import { channelOf, merchantOf } from './merchant';
 

@@ -2,11 +2,11 @@ import { randomUUID } from 'node:crypto';
 
 import { describe, expect, it } from 'vitest';
 
-import { cardholder } from '../../../../test/card';
-import { call, PASSWORD, type User } from '../../../../test/client';
-import { HOME, useIssuing } from '../../../../test/stripe/use-issuing';
-import { MINUTE_MS } from '../../../platform/clock';
-import { query } from '../../../platform/db';
+import { cardholder } from '../../../test/card';
+import { call, PASSWORD, type User } from '../../../test/client';
+import { HOME, useIssuing } from '../../../test/stripe/use-issuing';
+import { MINUTE_MS } from '../../platform/clock';
+import { query } from '../../platform/db';
 
 const { server, standIn, records, deliverEvents, takeEvents, purchase, mirror, cardsOf, holder } =
   await useIssuing();

@@ -2,7 +2,7 @@ import type { Currency } from '@mca/core/money';
 import type { FastifyInstance } from 'fastify';
 
 import type { Context } from '../../context';
-import type { CardAddress } from '../processors/deliveries';
+import type { CardAddress } from './deliveries';
 
 /** How a holder's cards should stand at the issuer. */
 export interface WantedCards {

@@ -1,8 +1,8 @@
 import type { Currency } from '@mca/core/money';
 import type Stripe from 'stripe';
 
-import type { Context } from '../../../context';
-import type { WantedCards } from '../../issuer/issuer';
+import type { Context } from '../../context';
+import type { WantedCards } from '../processors/issuer';
 import { addressOf, createCardholder, detailsOf, findCardholder, printedName } from './cardholders';
 
 type Card = Stripe.Issuing.Card;

@@ -4,9 +4,9 @@ import { Refusal } from '@mca/core/messages';
 import pMap from 'p-map';
 import type Stripe from 'stripe';
 
-import type { Context } from '../../../context';
-import { toSeconds } from '../../../platform/stripe';
-import { applyEvent } from '../../purchases/apply-event';
+import type { Context } from '../../context';
+import { toSeconds } from '../../platform/stripe';
+import { applyEvent } from '../purchases/apply-event';
 import { ownerOf } from './cards';
 import { followDispute } from './disputes';
 import { translatePosting } from './postings';

@@ -1,6 +1,6 @@
-import type { Config } from '../../../platform/config';
-import { openStripe } from '../../../platform/stripe';
-import type { CardProcessor } from '../card-processor';
+import type { Config } from '../../platform/config';
+import { openStripe } from '../../platform/stripe';
+import type { CardProcessor } from '../processors/card-processor';
 import { mirrorCards } from './cards';
 import { linkToDetails, serveDetails } from './details';
 import { openDispute } from './disputes';

@@ -2,9 +2,9 @@ import { Refusal } from '@mca/core/messages';
 import type { FastifyInstance } from 'fastify';
 import type Stripe from 'stripe';
 
-import type { Context } from '../../../context';
-import { API_VERSION, keepBodiesAsText, readStripeEvent } from '../../../platform/stripe';
-import { answerInTime } from '../../purchases/deadline';
+import type { Context } from '../../context';
+import { API_VERSION, keepBodiesAsText, readStripeEvent } from '../../platform/stripe';
+import { answerInTime } from '../purchases/deadline';
 import { ownerOf } from './cards';
 import { followEvent } from './follow';
 import type { IssuingSettings } from './settings';

@@ -3,8 +3,8 @@ import { join } from 'node:path';
 
 import { describe, expect, it } from 'vitest';
 
-import { merchantData } from '../../../../test/stripe/issuing-objects';
-import { readConfig } from '../../../platform/config';
+import { merchantData } from '../../../test/stripe/issuing-objects';
+import { readConfig } from '../../platform/config';
 import { amountsOf } from './amounts';
 import { merchantOf } from './merchant';
 import { issuingSettings } from './settings';

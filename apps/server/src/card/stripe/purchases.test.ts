@@ -1,11 +1,11 @@
 import { describe, expect, it } from 'vitest';
 
-import type { User } from '../../../../test/client';
-import { operatorOf } from '../../../../test/operator';
-import { merchantData } from '../../../../test/stripe/issuing-objects';
-import { deliver } from '../../../../test/stripe/stand-in';
-import { ISSUING_SETTINGS, useIssuing } from '../../../../test/stripe/use-issuing';
-import { HOUR_MS, MINUTE_MS } from '../../../platform/clock';
+import type { User } from '../../../test/client';
+import { operatorOf } from '../../../test/operator';
+import { merchantData } from '../../../test/stripe/issuing-objects';
+import { deliver } from '../../../test/stripe/stand-in';
+import { ISSUING_SETTINGS, useIssuing } from '../../../test/stripe/use-issuing';
+import { HOUR_MS, MINUTE_MS } from '../../platform/clock';
 
 const { server, standIn, urlOf, send, takeEvents, deliverEvents, purchase, holder } =
   await useIssuing();

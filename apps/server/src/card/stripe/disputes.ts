@@ -1,8 +1,8 @@
 import type Stripe from 'stripe';
 
-import type { Context } from '../../../context';
-import { resolveDispute } from '../../disputes/resolve-dispute';
-import type { CardProcessor, DisputeClaim } from '../card-processor';
+import type { Context } from '../../context';
+import { resolveDispute } from '../disputes/resolve-dispute';
+import type { CardProcessor, DisputeClaim } from '../processors/card-processor';
 import { billedOf } from './amounts';
 import { findCardholder } from './cardholders';
 import { purchaseIdOf } from './translate';
