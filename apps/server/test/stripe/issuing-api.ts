@@ -4,8 +4,6 @@ import type Stripe from 'stripe';
 import { addressFrom, newCard, newCardholder } from './issuing-objects';
 import { byId, type Fields, InvalidRequest, newId, pageOf, type StandIn } from './stand-in';
 
-export type IssuingRecords = ReturnType<typeof serveIssuing>;
-
 function check(isMet: unknown, message: string): void {
   if (!isMet) throw new InvalidRequest(message);
 }
