@@ -5,6 +5,7 @@ import type { Page } from '@playwright/test';
 
 import { alertAbove, spend } from '../apps/server/test/alerts';
 import type { User } from '../apps/server/test/client';
+import { schedulePayment } from '../apps/server/test/schedules';
 import type { TestServer } from '../apps/server/test/server';
 import { inspectScreen, inspectSheet } from './accessibility';
 import { expect, test } from './fixtures';
@@ -103,9 +104,13 @@ async function furnish(user: User, server: TestServer) {
   await server.settle();
   const { body: pendingDeposit } = await user.deposit('GBP', 10_00);
   const [wallet] = (await user.read('/v1/wallets')).items;
+  const schedule = await schedulePayment(user, payee.id);
   const values: Record<string, string> = {
     send: `${payee.id}?from=GBP&receivedMinor=500`,
     payees: payee.id,
+    payee: payee.id,
+    schedule: schedule.id,
+    schedules: schedule.id,
     transaction: pendingDeposit.id,
     'close-wallet': wallet.id,
     dispute: purchase.id,

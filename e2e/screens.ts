@@ -58,6 +58,16 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     { route: '/payees/new', title: 'Add payee', sheets: [/^Country:/] },
     { route: '/payees/[id]', title: 'Edit payee', sheets: ['Delete payee'] },
   ],
+  schedules: [
+    { route: '/payee/[id]', title: 'Payee' },
+    { route: '/schedules', title: 'Scheduled payments' },
+    { route: '/schedule/[id]', title: 'Scheduled payment', sheets: [/^Skip/, 'Cancel schedule'] },
+    {
+      route: '/schedules/[id]',
+      title: 'Edit schedule',
+      sheets: [/^Next payment:/, 'Schedule €5.00'],
+    },
+  ],
   history: [
     { route: '/transaction/[id]', title: 'Deposit', sheets: ['Add a tag', 'Cancel deposit'] },
     { route: '/share/[id]', title: 'Share by email' },

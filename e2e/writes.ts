@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { alertAbove } from '../apps/server/test/alerts';
 import { PASSWORD, PAYEES, type User } from '../apps/server/test/client';
+import { schedulePayment } from '../apps/server/test/schedules';
 import { enrolAndKeepCodes } from '../apps/server/test/factors';
 import { operatorOf } from '../apps/server/test/operator';
 import { askForReset, lastLink, NEW_PASSWORD } from '../apps/server/test/security';
@@ -57,6 +58,12 @@ export const WRITES: Record<string, Write | string> = {
   'POST /v1/payees': { at: '/payees/new', steps: [['Name', 'Sam Reed'], /^Country:/, ['Search', 'Portugal'], /^Portugal/, ['IBAN', PAYEES.EUR.accountNumber], 'Save payee'] },
   'PUT /v1/payees/{id}': { at: payee, steps: [['Name', 'Ana Reis'], 'Save payee'] },
   'DELETE /v1/payees/{id}': { at: payee, steps: ['Delete payee', 'Yes, delete'], made: 'may have been deleted' },
+
+  'POST /v1/schedules': { at: toSchedule, steps: ['Schedule €5.00', password, 'Schedule €5.00'], says: /may have gone through|hecking/, made: 'Cancel schedule' },
+  'PUT /v1/schedules/{id}': { at: scheduled('/schedules'), steps: [['They get', '6'], 'Schedule €6.00', password, 'Schedule €6.00'] },
+  'POST /v1/schedules/{id}/skip': { at: scheduled('/schedule'), steps: [/^Skip/, 'Yes, skip it'] },
+  'POST /v1/schedules/{id}/pause': { at: scheduled('/schedule'), steps: ['Pause'], made: 'You paused it' },
+  'DELETE /v1/schedules/{id}': { at: scheduled('/schedule'), steps: ['Cancel schedule', 'Yes, cancel it'], made: 'This schedule has ended' },
 
   'PUT /v1/card/state': { at: '/card', steps: [{ toggle: 'Safe mode' }], says: /may still work/, made: 'New purchases are declined' },
   'PUT /v1/card/controls': { at: '/card-controls', steps: [/^Monthly limit/, ['Spend at most', '50'], 'Save limit'], made: 'of £50.00 spent' },
@@ -165,6 +172,18 @@ async function stopResetLink(user: User, server: TestServer) {
   await enrolAndKeepCodes(server, user);
   await operatorOf(server).ops('reset-factors', user.email);
   return (await lastLink(server, user.email, 'Your two-step sign-in will be reset')).href;
+}
+
+async function toSchedule(user: User) {
+  await user.fund('EUR', 100_00);
+  return `/schedules/new?payeeId=${(await user.addPayee()).id}&receivedMinor=500`;
+}
+
+function scheduled(folder: string) {
+  return async (user: User) => {
+    await user.fund('EUR', 100_00);
+    return `${folder}/${(await schedulePayment(user, (await user.addPayee()).id)).id}`;
+  };
 }
 
 async function payee(user: User) {

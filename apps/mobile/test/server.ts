@@ -61,6 +61,7 @@ const DEFAULTS: Record<string, Handler> = {
   'GET /v1/card': () => CARD,
   'GET /v1/card/disputes': () => ({ ...listOf(), doubleCharges: [] }),
   'GET /v1/payees': () => listOf(PAYEE),
+  'GET /v1/schedules': () => listOf(),
   'GET /v1/payments/{id}/payee': () => PAYEE,
   'GET /v1/transactions': () => listOf(),
   'GET /v1/activity': () => ({ moneyVersion: '1', latestNotificationId: null, unreadCount: 0 }),

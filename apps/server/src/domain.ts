@@ -29,6 +29,8 @@ interface AccountHooks {
   onOpened?(user: { readonly id: string; readonly baseCurrency: Currency }): readonly Write[];
   /** Someone else may have had the account: it was frozen, or is being reopened after that. */
   onLockedDown?(userId: string): readonly Write[];
+  onPasswordReset?(userId: string): readonly Write[];
+  onTimeZoneChanged?(userId: string): readonly Write[];
   obstaclesToDeletion?(db: Queryable, userId: string): Promise<readonly Obstacle[]>;
   onDeleted?(userId: string): readonly Write[];
   /** Erases what `tables` can't reach, such as text in files. It may run more than once. */

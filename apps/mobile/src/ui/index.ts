@@ -46,7 +46,8 @@ export {
 } from './controls/TextField';
 export { DateRangeField } from './dates/DateRangeField';
 export { DateRangeSheet } from './dates/DateRangeSheet';
-export { presetsOn, rangeText } from './dates/ranges';
+export { DayField } from './dates/DayField';
+export { fullDayText, presetsOn, rangeText, shortDayText } from './dates/ranges';
 export { ErrorNotice, Notice } from './feedback/Notice';
 export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
 export { Corner } from './flag/Corner';

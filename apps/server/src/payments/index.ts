@@ -1,6 +1,16 @@
 import type { Domain } from '../domain';
 import { getPaidPayee } from './payees/paid-payee';
 import { createPayee, deletePayee, listPayees, updatePayee } from './payees/payees';
+import { scheduleHooks } from './schedules/hooks';
+import { listSchedules } from './schedules/list-schedules';
+import { runSchedules } from './schedules/run-schedules';
+import {
+  cancelSchedule,
+  createSchedule,
+  pauseSchedule,
+  skipScheduleDay,
+  updateSchedule,
+} from './schedules/schedules';
 import { createPayment } from './sending/send-payment';
 import { settlePayment } from './settlement/settle-payment';
 import { tables } from './tables';
@@ -19,6 +29,21 @@ export type { Beneficiary, PaymentOrder, Resolution, Settlement } from './settle
 export const payments: Domain = {
   name: 'payments',
   tables,
-  handlers: { listPayees, createPayee, updatePayee, deletePayee, getPaidPayee, createPayment },
+  account: scheduleHooks,
+  handlers: {
+    listSchedules,
+    createSchedule,
+    updateSchedule,
+    skipScheduleDay,
+    pauseSchedule,
+    cancelSchedule,
+    listPayees,
+    createPayee,
+    updatePayee,
+    deletePayee,
+    getPaidPayee,
+    createPayment,
+  },
   tasks: [settlePayment],
+  jobs: [runSchedules],
 };

@@ -27,5 +27,27 @@ export const tables: Tables = {
       order: ['transactionId'],
     },
   },
+  paymentSchedules: {
+    onDeletion: 'delete',
+    download: {
+      as: 'schedules',
+      columns: [
+        'id',
+        'payeeId',
+        'fromCurrency',
+        'currency',
+        'amountMinor',
+        'feeMinor',
+        'reference',
+        'repeat',
+        'startsOn',
+        'nextOn',
+        'lastPaidOn',
+        'pausedFor',
+        'confirmedAt',
+      ],
+      order: ['id'],
+    },
+  },
   spentNonces: 'no_user_id',
 };

@@ -11,6 +11,7 @@ import { payments } from './payments';
 import { privacy } from './privacy';
 import { profile } from './profile';
 import { sandbox } from './sandbox';
+import { schedules } from './schedules';
 import { share } from './share';
 import { statements } from './statements';
 import { security } from './security';
@@ -31,6 +32,7 @@ export const contract = {
   ...exchange,
   ...payees,
   ...payments,
+  ...schedules,
   ...card,
   ...sandbox,
   ...transactions,

@@ -7,6 +7,10 @@ export interface SignedPayment {
   readonly amountMinor: bigint | string;
   readonly quoteId?: string;
   readonly reference?: string;
+  /** These three are a schedule's. */
+  readonly repeat?: string;
+  readonly startsOn?: string;
+  readonly from?: string;
 }
 
 export interface SignedPayee {
@@ -39,6 +43,7 @@ export function paymentToSign(
       payee.currency,
       payee.accountNumber,
       payee.bankCode,
+      ...(payment.repeat ? [payment.repeat, payment.startsOn, payment.from ?? null] : []),
     ]),
   );
 }

@@ -12,7 +12,7 @@ export const reference = line(MAX_REFERENCE_LENGTH)
   .allow('')
   .messages({ 'string.max': `Use at most ${MAX_REFERENCE_LENGTH} characters` });
 
-const confirmation = object({
+export const confirmation = object({
   password: password.optional(),
   signature: Joi.string()
     .pattern(/^[0-9a-f]{128}$/)

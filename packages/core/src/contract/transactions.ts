@@ -49,6 +49,7 @@ export const transactions = {
       from: day.empty('').optional().description("The first day, in the account's time zone"),
       to: day.empty('').optional().description('The last day'),
       tag: hashtag.empty('').optional(),
+      payeeId: id.empty('').optional().description('Only payments to this payee'),
       q: line(MAX_SEARCH_LENGTH)
         .empty('')
         .optional()

@@ -24,10 +24,11 @@ interface CalendarProps {
   month: string;
   onMonthChange: (month: string) => void;
   range: DayRange;
-  /** Later days can't be chosen. */
   today: string;
+  /** The days that can be chosen. */
+  allowed: DayRange & { to: string };
   onPressDay: (day: string) => void;
-  onPressMonth: (days: Required<DayRange>) => void;
+  onPressMonth?: (days: Required<DayRange>) => void;
 }
 
 export function Calendar({
@@ -40,7 +41,12 @@ export function Calendar({
   const first = calendarDate(month).startOf('month');
   const [from, to] = [toDay(first), toDay(first.endOf('month'))];
   const firstCell = addDays(from, -((first.weekday + 7 - firstWeekday()) % 7));
-  const isLatest = to >= days.today;
+  const isLatest = to >= days.allowed.to;
+  const name = (
+    <Text variant="strong" tone={onPressMonth ? 'link' : 'text'} align="center" aria-live="polite">
+      {monthText(from)}
+    </Text>
+  );
   return (
     <Column style={styles.calendar}>
       <Row>
@@ -49,17 +55,20 @@ export function Calendar({
           repeatable
           icon={ChevronLeft}
           label="Previous month"
+          disabled={from <= (days.allowed.from ?? '')}
           onPress={() => onMonthChange(addDays(from, -1))}
         />
-        <Touchable
-          aria-label={`All of ${monthText(from)}`}
-          style={styles.month}
-          onPress={() => onPressMonth({ from, to: isLatest ? days.today : to })}
-        >
-          <Text variant="strong" tone="link" align="center" aria-live="polite">
-            {monthText(from)}
-          </Text>
-        </Touchable>
+        {onPressMonth ? (
+          <Touchable
+            aria-label={`All of ${monthText(from)}`}
+            style={styles.month}
+            onPress={() => onPressMonth({ from, to: isLatest ? days.allowed.to : to })}
+          >
+            {name}
+          </Touchable>
+        ) : (
+          <View style={styles.month}>{name}</View>
+        )}
         <IconButton
           plain
           repeatable
@@ -91,13 +100,13 @@ export function Calendar({
   );
 }
 
-type DayProps = Pick<CalendarProps, 'range' | 'today' | 'onPressDay'> & { day: string };
+type DayProps = Pick<CalendarProps, 'range' | 'today' | 'allowed' | 'onPressDay'> & { day: string };
 
-function Day({ day, range: { from, to = from }, today, onPressDay }: DayProps): ReactNode {
+function Day({ day, range: { from, to = from }, today, allowed, onPressDay }: DayProps): ReactNode {
   const styles = useStyles();
   const chosen = from !== undefined && to !== undefined && from <= day && day <= to;
   const isEnd = day === from || day === to;
-  const disabled = day > today;
+  const disabled = day < (allowed.from ?? day) || day > allowed.to;
   return (
     <Touchable
       aria-label={chosen ? `${spokenDay(day)}, chosen` : spokenDay(day)}

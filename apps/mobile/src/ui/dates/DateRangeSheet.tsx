@@ -76,6 +76,7 @@ export function DateRangeSheet({
         onMonthChange={setMonth}
         range={draft}
         today={today}
+        allowed={{ to: today }}
         onPressDay={pressDay}
         onPressMonth={setDraft}
       />

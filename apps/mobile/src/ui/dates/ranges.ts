@@ -32,8 +32,8 @@ export function calendarFormat(options: Intl.DateTimeFormatOptions): (day: strin
 }
 
 export const monthText = calendarFormat({ month: 'long', year: 'numeric' });
-const shortDayText = calendarFormat({ day: 'numeric', month: 'short' });
-const fullDayText = calendarFormat({ day: 'numeric', month: 'short', year: 'numeric' });
+export const shortDayText = calendarFormat({ day: 'numeric', month: 'short' });
+export const fullDayText = calendarFormat({ day: 'numeric', month: 'short', year: 'numeric' });
 
 /** "June 2026", "3 Jun – 9 Jul 2026" or "Any time". */
 export function rangeText({ from, to }: DayRange): string {

@@ -48,7 +48,17 @@ export const listTransactions: Handler<'listTransactions'> = async ({ db }, { us
 async function filtered(
   db: Queryable,
   userId: string,
-  { tag, account, currency, type, status, q, cursor, ...days }: QueryOf<'listTransactions'>,
+  {
+    tag,
+    account,
+    currency,
+    type,
+    status,
+    payeeId,
+    q,
+    cursor,
+    ...days
+  }: QueryOf<'listTransactions'>,
   limit: number,
 ): Promise<TransactionRecord[]> {
   // The table whose index holds the wanted rows in order, so that a page reads only its own.
@@ -66,6 +76,7 @@ async function filtered(
   if (currency) page = page.where(inCurrency(currency));
   if (type) page = page.where('type', '=', type);
   if (status) page = page.where('status', '=', status);
+  if (payeeId) page = page.where('payeeId', '=', payeeId);
   if (q !== undefined) page = page.where(await matching(db, userId, q));
   if (cursor !== undefined) page = page.where(await olderThan(db, userId, cursor, indexed));
   return db.rows(

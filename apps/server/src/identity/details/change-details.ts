@@ -22,6 +22,10 @@ export const updateProfile: Handler<'updateProfile'> = async (context, request) 
   await asCaller(context, request, async (tx, user) => {
     const { name } = await profileOf(tx, userId);
     tx.write(update('users', { id: userId }, body));
+    if (body.timeZone !== undefined) {
+      const { domains } = context;
+      tx.write(...domains.flatMap(({ account }) => account?.onTimeZoneChanged?.(userId) ?? []));
+    }
     if (body.name === undefined || body.name === name) return;
     const former = { userId, name, replacedAt: context.clock.now() };
     tx.write(

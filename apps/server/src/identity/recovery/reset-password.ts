@@ -52,6 +52,7 @@ export const resetPassword: Handler<'resetPassword'> = async (context, { body, i
     markVerified(tx, id, now);
     tx.send(pauseNewPayees(id, now));
     if (isFrozen) endFreeze(context, tx, id);
+    tx.write(...context.domains.flatMap(({ account }) => account?.onPasswordReset?.(id) ?? []));
     tx.write(...trustOnly(context, id, ip));
     const text =
       'Every device has been signed out. For 24 hours, payments to new or changed bank details are paused.';

@@ -14,6 +14,7 @@ import {
   remove,
   type Row,
   selectOwn,
+  update,
   upsert,
   wanted,
   type Write,
@@ -83,7 +84,10 @@ export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params
   ledger.underLock({
     userId,
     reads: { stored: payeeById(params.id) },
-    decide: (_books, { stored }) => [remove('payees', { userId, id: found(stored, 'payee').id })],
+    decide: (_books, { stored }) => [
+      remove('payees', { userId, id: found(stored, 'payee').id }),
+      update('paymentSchedules', { userId, payeeId: params.id }, { nextOn: null, wakeAt: null }),
+    ],
   });
 
 function shown({ config }: Context, payee: PayeeDetails): Schemas['Payee'] {
@@ -113,7 +117,15 @@ function changing(
   const paidAsBefore =
     sameAccount && stored.name === payee.name && stored.currency === payee.currency;
   const notices = paidAsBefore ? [] : payeeNotices(context, books, 'changed', payee);
-  return [savePayee({ ...payee, detailsChangedAt }), ...notices];
+  const pauses =
+    withVersion(stored).version === withVersion(payee).version
+      ? []
+      : [pauseSchedules(payee, books)];
+  return [savePayee({ ...payee, detailsChangedAt }), ...notices, ...pauses];
+}
+
+function pauseSchedules({ userId, id: payeeId }: PayeeDetails, { now }: Books): Write {
+  return update('paymentSchedules', { userId, payeeId }, { pausedFor: 'payee', wakeAt: now });
 }
 
 function toPayee(userId: string, id: string, details: BodyOf<'updatePayee'>): PayeeDetails {

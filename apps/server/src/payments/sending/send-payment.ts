@@ -82,7 +82,7 @@ export function pay(config: Config, books: Books, instruction: Instruction): Cre
   };
 }
 
-function checkBankCanPay(config: Config, payee: Payee): void {
+export function checkBankCanPay(config: Config, payee: Payee): void {
   checkPayable(config, payee);
   checkBankMoves(config, payee.currency);
 }

@@ -65,6 +65,17 @@ describe("another user's rows", async () => {
     signOutDevice: { body: { password: PASSWORD } },
     simulateHoldIncrease: { body: { id: randomUUID(), amountMinor: '1' } },
     simulateHoldCapture: { body: { amountMinor: '1' } },
+    updateSchedule: {
+      body: {
+        payeeId: randomUUID(),
+        currency: 'GBP',
+        amountMinor: '1',
+        repeat: 'once',
+        startsOn: '2026-07-01',
+        confirmation: { password: PASSWORD },
+      },
+    },
+    skipScheduleDay: { body: { day: '2026-07-01' } },
     updatePayee: { body: PAYEES.EUR },
     setTransactionTags: { body: { tags: ['#mine'] } },
     addTransactionTag: { body: { tag: 'mine' } },

@@ -8,12 +8,14 @@ import {
   feeTransfer,
   isHeldWallet,
   pendingTransactions,
-  type Transaction,
 } from '../../ledger';
-import { loadRead, together } from '../../platform/db';
+import { loadRead, together, type ValueOf } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { balanceObstacle, pendingObstacle } from './obstacles';
+import { balanceObstacle, pendingObstacle, scheduleObstacle, schedulesToPay } from './obstacles';
 import { exitTermsOf, type WaysOut, waysOut } from './ways-out';
+
+/** What may still need a wallet. */
+const COMMITMENTS = together({ pending: pendingTransactions(), schedules: schedulesToPay() });
 
 function walletIn(accounts: readonly Account[], id: string): Account {
   const wallet = accounts.find((account) => account.kind === 'wallet' && account.id === id);
@@ -32,7 +34,7 @@ function balanceObstacles(wallet: Account, { convertsTo, canSend }: WaysOut): Ob
 function otherObstacles(
   wallet: Account,
   accounts: readonly Account[],
-  pending: readonly Transaction[],
+  { pending, schedules }: ValueOf<typeof COMMITMENTS>,
 ): Obstacle[] {
   const onCard = accounts.filter(
     ({ kind, currency, balanceMinor }) =>
@@ -43,6 +45,9 @@ function otherObstacles(
     ...pending
       .filter((each) => 'walletId' in each && each.walletId === wallet.id)
       .map(pendingObstacle),
+    ...schedules
+      .filter(({ fromCurrency }) => fromCurrency === wallet.currency)
+      .map(scheduleObstacle),
   ];
 }
 
@@ -50,8 +55,8 @@ export const getWalletClosure: Handler<'getWalletClosure'> = async (
   context,
   { userId, params },
 ) => {
-  const read = together({ accounts: accountsOfUser(), pending: pendingTransactions() });
-  const { accounts, pending } = await loadRead(context.db, userId, read);
+  const read = together({ accounts: accountsOfUser(), commitments: COMMITMENTS });
+  const { accounts, commitments } = await loadRead(context.db, userId, read);
   const wallet = walletIn(accounts.filter(isHeldWallet), params.id);
   const ways = waysOut(wallet, accounts, await exitTermsOf(context, wallet));
   const ofBalance = balanceObstacles(wallet, ways);
@@ -59,7 +64,7 @@ export const getWalletClosure: Handler<'getWalletClosure'> = async (
     ...ways,
     currency: wallet.currency,
     remainderMinor: ofBalance.length > 0 ? 0n : wallet.balanceMinor,
-    obstacles: [...ofBalance, ...otherObstacles(wallet, accounts, pending)],
+    obstacles: [...ofBalance, ...otherObstacles(wallet, accounts, commitments)],
   };
 };
 
@@ -67,12 +72,12 @@ export const closeWallet: Handler<'closeWallet'> = ({ ledger }, { userId, params
   ledger.move({
     initiator: 'holder',
     userId,
-    reads: { pending: pendingTransactions() },
-    decide(books, { pending }) {
+    reads: { commitments: COMMITMENTS },
+    decide(books, { commitments }) {
       const wallet = walletIn(books.accounts, params.id);
       if (!isHeldWallet(wallet)) return {};
       const ofBalance = wallet.balanceMinor > 0n ? [balanceObstacle(wallet)] : [];
-      const others = otherObstacles(wallet, books.accounts, pending);
+      const others = otherObstacles(wallet, books.accounts, commitments);
       refuseIfAny([...ofBalance, ...others], 'wallet_in_use');
       return { closesWallet: wallet.currency };
     },
@@ -89,15 +94,15 @@ export const giveUpRemainder: Handler<'giveUpRemainder'> = async (
     userId,
     id,
     request: ['forfeit', walletId, amountMinor],
-    reads: { pending: pendingTransactions() },
-    decide(books, { pending }) {
+    reads: { commitments: COMMITMENTS },
+    decide(books, { commitments }) {
       const wallet = walletIn(books.accounts, walletId);
       const { currency, balanceMinor } = wallet;
       if (balanceMinor !== amountMinor || balanceMinor === 0n) {
         throw new Refusal('balance_changed', { currency, amountMinor: balanceMinor });
       }
       const ofBalance = balanceObstacles(wallet, waysOut(wallet, books.accounts, terms));
-      const others = otherObstacles(wallet, books.accounts, pending);
+      const others = otherObstacles(wallet, books.accounts, commitments);
       refuseIfAny([...ofBalance, ...others], 'wallet_in_use');
       return {
         facts: {

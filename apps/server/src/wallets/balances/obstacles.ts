@@ -8,11 +8,11 @@ import {
   type Transaction,
   transactionOf,
 } from '../../ledger';
-import { abs } from '@mca/core/money';
+import { abs, type Money } from '@mca/core/money';
 import { TRANSACTION_KINDS } from '@mca/core/transactions';
 
 import type { Obstacle } from '../../identity';
-import { loadRead, type Queryable, selectOwn } from '../../platform/db';
+import { defineRead, loadRead, type Queryable, selectOwn } from '../../platform/db';
 
 export const MAX_PENDING_LISTED = 50;
 
@@ -41,6 +41,24 @@ export function pendingObstacle(transaction: Transaction): Obstacle {
     id,
     ...titled(message('obstacle.pending', { what, currency, amountMinor })),
     advice: type === 'deposit' ? 'Cancel it, or wait for it to arrive' : 'Wait for it to finish',
+  };
+}
+
+/** Those that have not ended, whichever wallet pays them. */
+export const schedulesToPay = defineRead(
+  selectOwn('paymentSchedules')
+    .select(['id', 'fromCurrency', 'currency', 'amountMinor'])
+    .where('nextOn', 'is not', null)
+    .orderBy('id'),
+);
+
+export function scheduleObstacle({ id, currency, amountMinor }: Money & { id: string }): Obstacle {
+  const title = message('obstacle.schedule', { currency, amountMinor });
+  return {
+    kind: 'schedule',
+    id,
+    ...titled(title),
+    advice: 'Cancel it, or pay it from another wallet',
   };
 }
 

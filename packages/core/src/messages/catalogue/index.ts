@@ -10,6 +10,7 @@ import { ledger } from './ledger';
 import { notifications } from './notifications';
 import { payments } from './payments';
 import { sandbox } from './sandbox';
+import { schedules } from './schedules';
 import { wallets } from './wallets';
 
 export { NOTICES } from './notices';
@@ -27,5 +28,6 @@ export const REFUSALS = {
   ...notifications,
   ...payments,
   ...sandbox,
+  ...schedules,
   ...wallets,
 };

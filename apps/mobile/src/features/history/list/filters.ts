@@ -11,7 +11,7 @@ export type Filters = Omit<
   'cursor' | 'limit' | 'order'
 >;
 
-export const NO_FILTERS: Readonly<Record<keyof Filters, undefined>> = {
+export const NO_FILTERS: Readonly<Record<Exclude<keyof Filters, 'payeeId'>, undefined>> = {
   account: undefined,
   currency: undefined,
   type: undefined,

@@ -12,7 +12,14 @@ import { ListRow, Section } from '../../../ui';
 
 type Obstacle = Schemas['Obstacle'];
 
-const ICONS = { wallet: Wallet, card: CreditCard, debt: Undo2, pending: Clock, suspended: Ban };
+const ICONS = {
+  wallet: Wallet,
+  card: CreditCard,
+  debt: Undo2,
+  pending: Clock,
+  schedule: Clock,
+  suspended: Ban,
+};
 
 interface ObstaclesProps {
   obstacles: readonly Obstacle[];
@@ -23,6 +30,7 @@ interface ObstaclesProps {
 /** Never a tab, which would close the list. Undefined where the user can only wait. */
 function remedyFor({ kind, id, titleMessage }: Obstacle): string | undefined {
   if (kind === 'pending') return `/transaction/${id}`;
+  if (kind === 'schedule') return `/schedule/${id}`;
   const currency = String(titleMessage?.params?.currency);
   switch (titleMessage?.code) {
     case 'obstacle.card':

@@ -14,4 +14,4 @@ export { UnansweredNotices } from './UnansweredNotices';
 export { useIsSending } from './use-attempt';
 export { useChoice } from './use-choice';
 export { useMovement, useRetry } from './use-movement';
-export { areTermsChanged, HOLDS_TERMS, useShownTerm } from './use-shown-term';
+export { areTermsChanged, HOLDS_TERMS, refreshTerms, useShownTerm } from './use-shown-term';

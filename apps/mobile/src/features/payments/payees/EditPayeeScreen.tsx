@@ -1,8 +1,8 @@
 import { formatAccountNumber } from '@mca/core/bank-details';
-import { useLocalSearchParams } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
-import { ConfirmButton, useGoBack } from '../../../ui';
+import { ConfirmButton, useGoBack, useWhenInFront } from '../../../ui';
 import { MissingPayee } from './MissingPayee';
 import { PayeeForm } from './PayeeForm';
 import { deletePayee, usePayees } from './queries';
@@ -38,7 +38,7 @@ export function EditPayeeScreen(): ReactNode {
       <ConfirmButton
         label="Delete payee"
         question={`Delete ${payee.name}?`}
-        message="Payments that you have already made stay in your history."
+        message="Their scheduled payments are cancelled. Payments that you have already made stay in your history."
         answer="Yes, delete"
         onConfirm={(cache) => deletePayee(cache, id).then(() => setDeleted(true))}
       />
@@ -48,7 +48,9 @@ export function EditPayeeScreen(): ReactNode {
 
 /** Replaces the form first, so that it doesn't ask about changes to a payee who is gone. */
 function BackToPayees(): ReactNode {
-  const leave = useEffectEvent(useGoBack('/payees'));
+  const whenInFront = useWhenInFront();
+  // Past the payee's own page, if the form was opened from there.
+  const leave = useEffectEvent(() => whenInFront(() => router.dismissTo('/payees')));
   useEffect(() => leave(), []);
   return null;
 }

@@ -8,7 +8,7 @@ export function PayeesScreen(): ReactNode {
   return (
     <Screen title="Payees">
       <PayeeList
-        onChoose={({ id }) => router.navigate(`/payees/${id}`)}
+        onChoose={({ id }) => router.navigate(`/payee/${id}`)}
         onAdd={() => router.navigate('/payees/new')}
       />
     </Screen>

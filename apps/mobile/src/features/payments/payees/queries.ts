@@ -1,7 +1,7 @@
 import type { operations, Schemas } from '@mca/core/api';
 import type { QueryClient } from '@tanstack/react-query';
 
-import { api, call, ignoreNotFound, type Read, useList } from '../../../api';
+import { api, call, ignoreNotFound, MONEY, type Read, useList } from '../../../api';
 import { HOLDS_TERMS } from '../../ledger/movements';
 
 export type Payee = Schemas['Payee'];
@@ -42,4 +42,6 @@ function replaceInList(cache: QueryClient, id: string, replacement: Payee[]): vo
     (payees) => payees && [...replacement, ...payees.filter((payee) => payee.id !== id)],
   );
   void cache.invalidateQueries({ queryKey: PAYEES_KEY });
+  // The change may have paused or ended their schedules.
+  void cache.invalidateQueries({ queryKey: [MONEY, 'schedules'] });
 }

@@ -104,6 +104,14 @@ export function SendForm(props: SendFormProps): ReactNode {
         onChangeText={onChangeReference}
         onSubmitEditing={review}
       />
+      <Button
+        kind="link"
+        label="Pay later, or repeat"
+        to={{
+          pathname: '/schedules/new',
+          params: { ...exchange.params, payeeId: payee.id, reference },
+        }}
+      />
       {confirming && (
         <ConfirmPaymentSheet
           payee={payee}

@@ -23,6 +23,7 @@ import { UnansweredNotices } from '../../ledger/movements';
 import { datedRows } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
 import { SandboxBadge, useCardAvailable } from '../../operations/service';
+import { ComingUp } from '../../payments/schedules';
 import { useTotal, useWallets } from '../../wallets/balances';
 import { HomeActions } from './HomeActions';
 import { WalletTiles } from './WalletTiles';
@@ -64,7 +65,10 @@ export function HomeScreen(): ReactNode {
               {cardAvailable && <CardTile />}
             </Column>
           </>
-          <RecentTransactions />
+          <>
+            <ComingUp />
+            <RecentTransactions />
+          </>
         </Panes>
       )}
     </Screen>

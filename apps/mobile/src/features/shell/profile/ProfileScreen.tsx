@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import type { LucideIcon } from 'lucide-react-native';
+import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import Bell from 'lucide-react-native/icons/bell';
 import EyeOff from 'lucide-react-native/icons/eye-off';
 import FileText from 'lucide-react-native/icons/file-text';
@@ -62,6 +63,7 @@ export function ProfileScreen(): ReactNode {
           </Loaded>
           <Section title="Your money">
             {link('/payees', UsersRound, 'Payees', 'The people you pay')}
+            {link('/schedules', CalendarClock, 'Scheduled payments', 'Later, weekly or monthly')}
             {link('/statements', FileText, 'Statements', 'PDF, CSV and accounting files')}
             {link('/fees', ReceiptText, 'Fees', 'Fixed, with no mark-up on rates')}
             <ReconciliationRow />

@@ -1,0 +1,1 @@
+export { EditScheduleScreen as default } from '../../../features/payments/schedules/EditScheduleScreen';

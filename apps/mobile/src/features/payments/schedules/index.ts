@@ -1,0 +1,3 @@
+export { ComingUp } from './ComingUp';
+export { useSchedules } from './queries';
+export { ScheduleRow } from './ScheduleRow';
