@@ -34,15 +34,18 @@ test('a payee can be edited and deleted, and typing is not lost unasked', async 
   await user.open('/profile');
   await press(page, /^Payees/);
   await press(page, /Ana Sousa/);
+  await press(page, 'Edit');
   await typeInto(page, 'Name', 'Ana Lopes');
   await press(page, 'Back');
   await press(page, 'Keep editing');
   await press(page, 'Save payee');
-  await press(page, /Ana Lopes/);
+  await expect(shown(page, 'Ana Lopes')).toBeVisible();
+  await press(page, 'Edit');
   await typeInto(page, 'Name', 'Someone else');
   await press(page, 'Back');
   await press(page, 'Discard changes');
-  await press(page, /Ana Lopes/);
+  await expect(shown(page, 'Ana Lopes')).toBeVisible();
+  await press(page, 'Edit');
   await press(page, 'Delete payee');
   await press(page, 'Yes, delete');
 
