@@ -4,9 +4,9 @@ import { isMoney } from '@mca/core/money';
 import {
   beforeFee,
   type CardPurchase,
-  counterOf,
   counterpartyOf,
   DEPOSIT_CANCELLED,
+  wholeCostOf,
 } from '@mca/core/transactions';
 
 import { balanceOf, type Posting } from '../../ledger';
@@ -70,7 +70,7 @@ function purchaseNews(purchase: CardPurchase, before: CardPurchase | undefined):
   const { received, merchant, status } = purchase;
   const title = (): Message => message('card_spend.title', { ...received, who: merchant.name });
   if (!before || !takesMoney(before)) {
-    return ['card_spend', title(), message('card_spend.body', { cost: counterOf(purchase) })];
+    return ['card_spend', title(), message('card_spend.body', { cost: wholeCostOf(purchase) })];
   }
   const { currency, amountMinor } = before.received;
   const isMore = received.currency === currency && received.amountMinor > amountMinor;

@@ -4,7 +4,7 @@ import { sql } from 'kysely';
 import { afterAll, describe, expect, it, vi } from 'vitest';
 
 import { alertAbove, emailsTo, inboxOf, spend } from '../../../test/alerts';
-import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
+import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { PAYEES, type User } from '../../../test/client';
 import { EXPO_ACCESS_TOKEN, newPushToken, startExpoPush } from '../../../test/expo-push';
 import { switchToBankFiles } from '../../../test/file-bank';
@@ -307,6 +307,12 @@ it('tells of a raised hold, and not again when that much is charged', async () =
     { title: '£1.00 at さくら旅館' },
     { title: '£90.00 at さくら旅館', body: 'The merchant has raised its hold from £1.00.' },
   ]);
+});
+
+it('gives the whole cost of a purchase paid partly in yen', async () => {
+  const user = await cardholder(server, { GBP: 10_000, JPY: 15_000 });
+  await spend(user, 'JPY', 18_000);
+  expect((await inboxOf(user))[0].body).toBe('Paid by card. It cost about £94.50 in all.');
 });
 
 it('is silent about what the holder did themselves', async () => {

@@ -36,8 +36,10 @@ export const news = {
   'payment_returned.body': (returned: Reasoned, say) => withReason(returned, '', say),
 
   'card_spend.title': (purchase: Deal, say) => deal(purchase, 'at', say),
-  'card_spend.body': ({ cost }: { cost?: Amount }, say) =>
-    cost ? `Paid by card, with ${say.amount(cost)} exchanged for it.` : 'Paid by card.',
+  'card_spend.body': ({ cost }: { cost?: Amount & { isEstimate: boolean } }, say) =>
+    cost
+      ? `Paid by card. It cost ${cost.isEstimate ? 'about ' : ''}${say.amount(cost)} in all.`
+      : 'Paid by card.',
   'card_spend.holds_more': (before: Amount, say) =>
     `The merchant has raised its hold from ${say.amount(before)}.`,
   'card_spend.charged_more': (before: Amount, say) =>
