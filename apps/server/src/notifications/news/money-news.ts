@@ -59,6 +59,12 @@ function newsOf({ books, previous, transaction }: Posting): News | undefined {
       const title = message('card_refund.title', { ...paid, who });
       return ['card_refund', title, message('card_refund.body', received)];
     }
+    case 'card_refund reversed': {
+      // One that was never credited took nothing back.
+      if (previous?.status !== 'completed') return undefined;
+      const title = message('card_refund.reversed.title', { ...paid, who });
+      return ['card_refund', title, message('card_refund.reversed.body', received)];
+    }
     default:
       return undefined;
   }

@@ -315,6 +315,19 @@ it('gives the whole cost of a purchase paid partly in yen', async () => {
   expect((await inboxOf(user))[0].body).toBe('Paid by card. It cost about £94.50 in all.');
 });
 
+it('tells of a refund that is taken back, unless it was never credited', async () => {
+  const user = await customer();
+  await cardEvents(user, ['refund', 700], ['refund_reversal', 700]);
+  await cardEvents(user, ['refund_reversal', 900], ['refund', 900]);
+  expect((await user.heard()).inbox).toMatchObject([
+    { title: 'Refund of £7.00 from さくら旅館' },
+    {
+      title: 'A refund of £7.00 from さくら旅館 was taken back',
+      body: '£7.00 has left your card.',
+    },
+  ]);
+});
+
 it('is silent about what the holder did themselves', async () => {
   const user = await customer();
   await user.convert('GBP', 'EUR', 1000);

@@ -51,6 +51,10 @@ export const news = {
   'card_declined.body': (decline: Reasoned, say) => withReason(decline, '', say),
   'card_refund.title': (refund: Deal, say) => `Refund of ${deal(refund, 'from', say)}`,
   'card_refund.body': (credited: Amount, say) => `You got back ${say.amount(credited)}.`,
+  'card_refund.reversed.title': (refund: Deal, say) =>
+    `A refund of ${deal(refund, 'from', say)} was taken back`,
+  'card_refund.reversed.body': (debited: Amount, say) =>
+    `${say.amount(debited)} has left your card.`,
 
   'account_suspended.title': 'Your account is suspended',
   'account_suspended.body':
