@@ -38,6 +38,8 @@ CREATE TABLE passkeys (
   name          text NOT NULL,
   created_at    timestamptz NOT NULL,
   last_used_at  timestamptz,
+  -- Set by a password reset. It then signs in only with the password, until it has done so once.
+  is_doubted    boolean NOT NULL DEFAULT false,
   PRIMARY KEY (user_id, id)
 );
 

@@ -39,10 +39,11 @@ export { limitPerHour } from './factors/strikes';
 export { type Obstacle, refuseIfAny } from './privacy/obstacle';
 export { profileOf } from './profile/profile';
 export { setSuspended } from './profile/standing';
-export { requireRecentFactor } from './second-factor/ask-again';
+export { requireFactorOnce, requireRecentFactor } from './second-factor/ask-again';
 export { startFactorReset } from './second-factor/factor-reset';
 export { readPasskeyProof } from './second-factor/webauthn';
 export { createAuthenticator } from './sessions/access-tokens';
+export { signOutEveryone, signOutUser } from './sessions/forced-sign-out';
 
 export const identity: Domain = {
   name: 'identity',

@@ -4,6 +4,7 @@ import { auditCommand } from './audit/command';
 import { showAuditLog } from './commands/audit-log';
 import { backup, restore } from './commands/backups';
 import { resetFactors } from './commands/reset-factors';
+import { signOut, signOutAll } from './commands/sign-out';
 import { reinstate, suspend } from './commands/suspension';
 import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
 import { getHealth, getOpenApi, getReadiness, getService } from './service';
@@ -24,6 +25,8 @@ export const operations: Domain = {
     suspend,
     reinstate,
     resetFactors,
+    signOut,
+    signOutAll,
     showAuditLog,
     backup,
     restore,

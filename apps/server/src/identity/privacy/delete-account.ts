@@ -5,6 +5,7 @@ import type { Observer } from '../../ledger';
 import { query, type Queryable, update } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { confirmPassword } from '../factors/guessing';
+import { requireRecentFactor } from '../second-factor/ask-again';
 import { asCaller } from '../sessions/sessions';
 import { archive, archiveYears } from './archive';
 import { eraseRows, scheduleErasure } from './erase';
@@ -45,6 +46,7 @@ export const getAccountDeletion: Handler<'getAccountDeletion'> = async (context,
 export const deleteAccount: Handler<'deleteAccount'> = async (context, request) => {
   const { userId, body } = request;
   await confirmPassword(context, userId, body.password, request);
+  await requireRecentFactor(context, request);
   await asCaller(context, request, async (tx) => {
     refuseIfAny(await obstaclesToDeletion(context, tx, userId), 'account_in_use');
     const deletedAt = context.clock.now();

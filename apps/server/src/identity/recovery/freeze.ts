@@ -14,6 +14,7 @@ import { securityNotice } from '../email/notices';
 import { confirmPassword } from '../factors/guessing';
 import { newPrintedCode, printedCodeHash } from '../factors/printed-code';
 import { setFrozen } from '../profile/standing';
+import { requireRecentFactor } from '../second-factor/ask-again';
 import { asCaller, endSessions } from '../sessions/sessions';
 
 export const FREEZE_PATH = '/freeze';
@@ -21,6 +22,7 @@ export const FREEZE_PATH = '/freeze';
 export const createFreezeCode: Handler<'createFreezeCode'> = async (context, request) => {
   const { userId } = request;
   await confirmPassword(context, userId, request.body.password, request);
+  await requireRecentFactor(context, request);
   const code = newPrintedCode();
   const stored = {
     userId,

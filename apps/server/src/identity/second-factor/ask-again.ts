@@ -43,6 +43,16 @@ export async function requireRecentFactor(
   throw new Refusal('second_factor_needed.again', await heldFactors(db, userId));
 }
 
+/** A session from before the account's first factor was opened with the password alone. */
+export async function requireFactorOnce(
+  { db }: Context,
+  { userId, sessionId }: Caller,
+): Promise<void> {
+  const { hasSecondFactor, factorPassedAt } = await standingOf(db, sessionId);
+  if (!hasSecondFactor || factorPassedAt) return;
+  throw new Refusal('second_factor_needed.again', await heldFactors(db, userId));
+}
+
 export function markFactorPassed({ clock }: Context, sessionId: string): Write {
   return update('sessions', { id: sessionId }, { factorPassedAt: clock.now() });
 }

@@ -5,9 +5,9 @@ import { expect, it } from 'vitest';
 
 import { call, PAYEES, type User } from '../../../test/client';
 import { newPasskey } from '../../../test/factors';
-import { authorize } from '../../../test/security';
+import { askForReset, authorize, lastLink, NEW_PASSWORD, resetWith } from '../../../test/security';
 import { useServer } from '../../../test/use-server';
-import { MINUTE_MS } from '../../platform/clock';
+import { DAY_MS, MINUTE_MS } from '../../platform/clock';
 
 const FINGERPRINT = Array(32).fill('AB').join(':');
 const SITE = 'https://money.example.test';
@@ -80,6 +80,27 @@ it('is a second factor for its own account alone, until it is removed', async ()
   await user.ok('DELETE', `/v1/security/passkeys/${id}`);
   const both = [passkey, second].map(async (key) => signInWith(key.prove(await forSignIn())));
   expect((await Promise.all(both)).sort()).toEqual([200, 403]);
+});
+
+it.each([
+  { days: 29, isVerified: true, alone: 403 },
+  { days: 30, isVerified: true, alone: 200 },
+  { days: 30, isVerified: false, alone: 403 },
+])('after a reset, needs the new password once if a thief may have added it: %o', async (given) => {
+  const { user, passkey } = await withPasskey();
+  const token = (await lastLink(server, user.email, 'Verify your email')).hash.slice(1);
+  if (given.isVerified) await call(server.url, 'POST', '/v1/auth/verify-email', { token });
+  await server.advance(given.days * DAY_MS);
+  await resetWith(server, await askForReset(server, user.email));
+  const prove = async () => passkey.prove(await forSignIn());
+  const withPassword = async (password?: string) =>
+    (await authorize(server, user.email, { password, secondFactor: { passkey: await prove() } }))
+      .status;
+
+  expect(await withPassword()).toBe(401);
+  expect(await signInWith(await prove())).toBe(given.alone);
+  expect(await withPassword(NEW_PASSWORD)).toBe(200);
+  expect(await signInWith(await prove())).toBe(200);
 });
 
 it('confirms only the payment and the bank details that it signed', async () => {

@@ -100,6 +100,9 @@ describe('asking again', () => {
       ['POST', '/v1/payees', PAYEES.EUR],
       ['PUT', `/v1/payees/${payeeId}`, PAYEES.EUR],
       ['POST', '/v1/auth/change-password', { password: PASSWORD, newPassword: NEW_PASSWORD }],
+      ['POST', '/v1/profile/email', { email: 'thief@example.test', password: PASSWORD }],
+      ['POST', '/v1/freeze-code', { password: PASSWORD }],
+      ['POST', '/v1/account/deletion', { password: PASSWORD }],
       ['POST', '/v1/security/totp', { password: PASSWORD }],
       ['POST', '/v1/security/recovery-codes', { password: PASSWORD }],
       ['POST', '/v1/security/passkeys/options', { password: PASSWORD }],
@@ -119,6 +122,18 @@ describe('asking again', () => {
       const { status, body } = await thief.send(method, path, sent);
       expect([path, status, body.code]).toEqual([path, 403, 'second_factor_needed']);
     }
+  });
+
+  it('lets a session from before the first factor pay only once it has passed one', async () => {
+    const user = await server.signUp({ funds: { GBP: 10_000 } });
+    const payee = await user.addPayee(PAYEES.GBP);
+    const earlier = actAs(server, user.email, await signIn(server.url, user.email));
+    const { recoveryCodes } = await enrolAuthenticator(server, user);
+    expect((await earlier.pay(payee.id, 'GBP', 100)).body.code).toBe('second_factor_needed');
+
+    await earlier.ok('POST', '/v1/security/second-factor', { code: recoveryCodes[0] });
+    await server.advance(10 * MINUTE_MS);
+    expect((await earlier.pay(payee.id, 'GBP', 100)).body.status).toBe('pending');
   });
 
   it('gives the mailbox alone no session, and a reset removes no factor', async () => {

@@ -93,7 +93,7 @@ export async function checkNewPasskey(
 }
 
 /**
- * Spends the challenge, and gives the passkey's owner and what it signed. The caller must compare
+ * Spends the challenge, and gives what the passkey signed. The caller must compare
  * that, which a payment can do only under the ledger's lock.
  */
 export async function readPasskeyProof(
@@ -101,7 +101,7 @@ export async function readPasskeyProof(
   { challenge, credential }: Proof,
   audience: Audience,
   userId?: string,
-): Promise<{ userId: string; signed: string }> {
+): Promise<{ signed: string }> {
   const { db, clock } = context;
   const stored = await db.row(
     query.selectFrom('passkeys').selectAll().where('credentialId', '=', credential.id),
@@ -124,17 +124,15 @@ export async function readPasskeyProof(
   const use = { signCount: BigInt(checked.authenticationInfo.newCounter), lastUsedAt: clock.now() };
   const using = query.updateTable('passkeys').set(use).where('credentialId', '=', credential.id);
   if ((await db.run(using)) === 0) throw new Refusal('wrong_passkey');
-  return { userId: stored.userId, signed };
+  return { signed };
 }
 
-/** Gives the passkey's owner. */
 export async function checkPasskey(
   context: Context,
   proof: Proof,
   audience: Audience,
   userId?: string,
-): Promise<string> {
-  const read = await readPasskeyProof(context, proof, audience, userId);
-  if (read.signed !== proof.challenge) throw new Refusal('wrong_passkey');
-  return read.userId;
+): Promise<void> {
+  const { signed } = await readPasskeyProof(context, proof, audience, userId);
+  if (signed !== proof.challenge) throw new Refusal('wrong_passkey');
 }

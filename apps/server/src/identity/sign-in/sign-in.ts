@@ -12,6 +12,7 @@ import { tryPassword } from '../factors/guessing';
 import { newSecret, sha256 } from '../factors/secrets';
 import { rememberSources, sourceOf, UNNAMED_DEVICE } from '../factors/sources';
 import { checkFactor } from '../second-factor/ask-again';
+import { trustPasskey } from '../second-factor/doubted-passkeys';
 import { stopReset } from '../second-factor/factor-reset';
 import { heldFactors } from '../second-factor/held';
 import { checkPasskey } from '../second-factor/webauthn';
@@ -55,6 +56,7 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
       audience: 'sign-in',
       guesser: { id: guesser, hasPassed: false },
     });
+    if (secondFactor.passkey) await trustPasskey(context, user, secondFactor.passkey.credential.id);
   }
   return grantCode(context, user, source, body.codeChallenge);
 };
@@ -62,15 +64,18 @@ export const authorize: Handler<'authorize'> = async (context, { body, ip, heade
 /** A passkey is two factors by itself, since its device has verified the user. */
 export const authorizeByPasskey: Handler<'authorizeByPasskey'> = async (context, request) => {
   const { body, ip, headers } = request;
-  const userId = await checkPasskey(context, body.passkey, 'sign-in');
+  await checkPasskey(context, body.passkey, 'sign-in');
+  // One statement, so that a reset comes wholly before it or voids the code.
   const user = await context.db.row(
     query
-      .selectFrom('users')
-      .select(['id', 'accessVersion', 'frozenAt', 'hasSecondFactor'])
-      .where('id', '=', userId),
+      .selectFrom('passkeys')
+      .innerJoin('users', 'users.id', 'userId')
+      .select(['users.id', 'accessVersion', 'frozenAt', 'hasSecondFactor', 'isDoubted'])
+      .where('credentialId', '=', body.passkey.credential.id),
   );
   if (!user?.hasSecondFactor) throw new Refusal('wrong_passkey');
   if (user.frozenAt) throw new Refusal('account_frozen');
+  if (user.isDoubted) throw new Refusal('passkey_needs_password');
   const source = sourceOf(context, ip, headers['user-agent'], body);
   return grantCode(context, user, source, body.codeChallenge);
 };

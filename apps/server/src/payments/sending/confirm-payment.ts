@@ -4,7 +4,7 @@ import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
-import { confirmPassword, readPasskeyProof } from '../../identity';
+import { confirmPassword, readPasskeyProof, requireFactorOnce } from '../../identity';
 import { type Books } from '../../ledger';
 import { defineRead, first, query, selectOwn, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
@@ -57,6 +57,8 @@ async function beginCheck(
 ): Promise<(payee: Payee, deviceKey: string | null) => void> {
   const { userId, sessionId, body } = request;
   const { password, passkey, signature = '', nonce = '' } = body.confirmation;
+  // Before a nonce is spent, so that the app can repeat the request.
+  if (password !== undefined || !passkey) await requireFactorOnce(context, request);
   if (password !== undefined) {
     await confirmPassword(context, userId, password, request);
     return () => undefined;

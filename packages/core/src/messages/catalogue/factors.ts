@@ -38,6 +38,10 @@ export const factors = {
     status: 403,
     text: "That passkey wasn't accepted. It may have been removed. Try again, or use another way",
   },
+  passkey_needs_password: {
+    status: 403,
+    text: 'Your password was reset. Sign in once with the new password and this passkey, and it will then work by itself again',
+  },
   passkey_unreachable: "We couldn't reach the server. Try again in a moment",
   passkey_not_used: 'No passkey was used. Try again, or use another way',
   passkey_not_made: 'No passkey was added. This device may already have one for your account',
