@@ -9,6 +9,7 @@ import { keyedHash } from '../factors/secrets';
 import { addressHash, trustOnly } from '../factors/sources';
 import { forgive, limitPerHour } from '../factors/strikes';
 import { pauseNewPayees } from '../profile/standing';
+import { doubtPasskeys } from '../second-factor/doubted-passkeys';
 import { hashNextPassword, replacePassword } from './change-password';
 import { endFreeze } from './freeze';
 
@@ -46,9 +47,10 @@ export const resetPassword: Handler<'resetPassword'> = async (context, { body, i
   );
   const passwordHash = await hashNextPassword(context, id, body.password, 'password');
 
-  await underLinkLock(context, 'reset-password', body.token, (tx, { isFrozen }) => {
+  await underLinkLock(context, 'reset-password', body.token, (tx, { isFrozen }, user) => {
     const now = context.clock.now();
     replacePassword(tx, id, passwordHash);
+    tx.send(doubtPasskeys(user, now));
     markVerified(tx, id, now);
     tx.send(pauseNewPayees(id, now));
     if (isFrozen) endFreeze(context, tx, id);
