@@ -9,7 +9,7 @@ import { setFee, showFees } from './fees/commands';
 import { listFees } from './fees/schedule';
 import { tables } from './tables';
 
-export { creditReturn, type ReturnCredit, valueOfReturn } from './balances/credit-return';
+export { creditReturn, valueOfReturn } from './balances/credit-return';
 export { MAX_PENDING_LISTED, pendingObstacle } from './balances/obstacles';
 export { depositTransfers } from './deposits/finish-deposit';
 export type {

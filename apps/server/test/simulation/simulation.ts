@@ -53,7 +53,7 @@ const OPERATIONS = {
 
 const MIX = weighted<keyof typeof OPERATIONS>({
   deposit: 12,
-  cancelDeposit: 4,
+  cancelDeposit: 7,
   quote: 4,
   convert: 14,
   closeWallet: 2,

@@ -2,5 +2,5 @@
 export function timeIn(timeZone: string, time: Date): string {
   const date = { day: 'numeric', month: 'short', year: 'numeric' } as const;
   const clock = { hour: '2-digit', minute: '2-digit', timeZoneName: 'short' } as const;
-  return time.toLocaleString('en-GB', { ...date, ...clock, timeZone });
+  return new Intl.DateTimeFormat('en-GB', { ...date, ...clock, timeZone }).format(time);
 }

@@ -43,7 +43,8 @@ function DeliverySheet({
 }: DeliveryProps & { onClose: () => void }): ReactNode {
   const form = useCheckedForm(postalAddress, { ...blankAddress(), ...address }, (typed) => {
     onChange(typed);
-    return Promise.resolve(onClose());
+    onClose();
+    return Promise.resolve();
   });
   return (
     <Sheet

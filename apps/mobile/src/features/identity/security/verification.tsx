@@ -9,7 +9,7 @@ import { useIsSandbox, useService } from '../../operations/service';
 import { showProfile, useProfile, useWatchedProfile } from '../profile';
 
 /** The server sends nothing to an address that was verified meanwhile, so the profile is read again. */
-async function sendLink(_: void, cache: QueryClient): Promise<void> {
+async function sendLink(cache: QueryClient): Promise<void> {
   await call(api.POST('/v1/auth/resend-verification'));
   await showProfile(cache, await call(api.GET('/v1/profile')));
 }
@@ -24,7 +24,7 @@ export function VerifyEmailPrompt(): ReactNode {
 }
 
 function Prompt({ email }: { email: string }): ReactNode {
-  const resend = useAction(sendLink);
+  const resend = useAction((_, cache) => sendLink(cache));
   useWatchedProfile(isUnverified);
   const link = resend.done ? "We've sent a new link to" : 'Open the link that we sent to';
   return (
@@ -42,7 +42,7 @@ function Prompt({ email }: { email: string }): ReactNode {
 
 export function EmailRow({ email, verified }: { email: string; verified: boolean }): ReactNode {
   const sandbox = useIsSandbox();
-  const resend = useAction(sendLink);
+  const resend = useAction((_, cache) => sendLink(cache));
   useWatchedProfile(isUnverified);
   const where = sandbox ? 'It is in Profile › Sandbox.' : 'Check your email.';
   return (
