@@ -75,7 +75,11 @@ async function someQuote(customer: Customer, purpose: exchange.Question['purpose
 }
 
 export async function convert(customer: Customer) {
-  return confirm(customer, await someQuote(customer, 'conversion', someCurrency(customer)));
+  const taken = await someQuote(customer, 'conversion', someCurrency(customer));
+  const outcome = await confirm(customer, taken);
+  // As a second device would, with an id of its own.
+  if (outcome === 'ok' && customer.random.percent(30)) await confirm(customer, taken);
+  return outcome;
 }
 
 async function confirm(customer: Customer, taken?: exchange.Quote) {

@@ -64,6 +64,9 @@ describe("another user's rows", async () => {
     getDepositMethod: { query: '?currency=GBP' },
     signOutDevice: { body: { password: PASSWORD } },
     simulateHoldIncrease: { body: { id: randomUUID(), amountMinor: '1' } },
+    simulateHoldDecrease: { body: { id: randomUUID(), amountMinor: '1' } },
+    simulateDisputeOutcome: { body: { outcome: 'won' } },
+    disputePurchase: { body: { reason: 'other', explanation: 'Not mine' } },
     simulateHoldCapture: { body: { amountMinor: '1' } },
     updateSchedule: {
       body: {
