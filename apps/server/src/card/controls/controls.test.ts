@@ -5,7 +5,7 @@ import { describe, expect, it } from 'vitest';
 import { inboxOf } from '../../../test/alerts';
 import { CARD_WEBHOOK_SECRET, cardholder, purchaseOf } from '../../../test/card';
 import { useServer } from '../../../test/use-server';
-import { HOUR_MS } from '../../platform/clock';
+import { DAY_MS, HOUR_MS } from '../../platform/clock';
 
 const server = await useServer({ CARD_WEBHOOK_SECRET });
 
@@ -59,6 +59,22 @@ describe('the monthly limit', () => {
     await (await purchaseOf(server, user, 'GBP')).send('refund', 2000);
     expect(await spent(user)).toBe('0');
     expect((await spend(user, 1001)).status).toBe('failed');
+    expect((await spend(user, 1000)).status).toBe('completed');
+    expect(await spent(user)).toBe('1000');
+    expect((await spend(user, 1)).status).toBe('failed');
+  });
+
+  it('counts the increases of a hold against the month in which it began', async () => {
+    const now = server.context.clock.now();
+    const nextMonth = Date.UTC(now.getUTCFullYear(), now.getUTCMonth() + 2);
+    await server.advance(nextMonth - now.getTime() - 2 * DAY_MS);
+    const user = await cardholder(server, { GBP: 5000 });
+    await user.ok('PUT', PATH, { monthlyLimitMinor: '1000' });
+    const hotel = await purchaseOf(server, user, 'GBP');
+    await hotel.send('authorization', 800);
+    await server.advance(5 * DAY_MS);
+    expect((await hotel.send('increase', 1001)).reason).toMatch('monthly limit');
+    expect((await hotel.send('increase', 1000)).approved).toBe(true);
   });
 
   it('values every currency, whichever balance pays', async () => {

@@ -8,7 +8,7 @@ import { loadRead, together, update } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { type Card, cardOfUser } from '../cards/card';
 import { topUpsOfUser } from '../top-up/top-up';
-import { limitOf, spendingFor, spentThisMonth } from './monthly-limit';
+import { limitOf, spendingFor, spentInMonth } from './monthly-limit';
 
 export const getCardControls: Handler<'getCardControls'> = (context, { userId }) =>
   describeControls(context, userId);
@@ -64,7 +64,7 @@ async function spentBy({ db, clock, rates }: Context, card: Card): Promise<bigin
     profileOf(db, card.userId),
     rates.getTable(),
   ]);
-  return spentThisMonth(limit, spending, { now, timeZone, table });
+  return spentInMonth(limit, spending, { at: now, timeZone, table });
 }
 
 function changedLimit(

@@ -10,7 +10,7 @@ import { after, DAY_MS } from '../../platform/clock';
 import { defineRead, NO_READ, type Read, selectOwn, wanted } from '../../platform/db';
 import type { Card } from '../cards/card';
 
-/** Purchases, holds and refunds, from a little before the month began. */
+/** Purchases, holds and refunds, oldest first, from a little before the month began. */
 export type Spending = readonly (FlatFacts & { readonly createdAt: Date })[];
 
 const spendingSince = defineRead(
@@ -18,13 +18,15 @@ const spendingSince = defineRead(
     .select([...FACT_COLUMNS, 'createdAt'])
     .where('createdAt', '>=', sql<Date>`${wanted.key}::timestamptz`)
     .where('type', 'in', ['card_spend', 'card_refund'])
-    .where('status', 'in', ['pending', 'completed']),
+    .where('status', 'in', ['pending', 'completed'])
+    .orderBy('createdAt')
+    .orderBy('position'),
 );
 
 /** Reads nothing for a card without a limit. A day each way covers every time zone's month. */
-export function spendingFor(card: Card, now: Date): Read<Spending | undefined> {
+export function spendingFor(card: Card, earliest: Date): Read<Spending | undefined> {
   if (!limitOf(card)) return NO_READ;
-  return spendingSince(after(monthStart(after(now, -DAY_MS), 'UTC'), -DAY_MS).toISOString());
+  return spendingSince(after(monthStart(after(earliest, -DAY_MS), 'UTC'), -DAY_MS).toISOString());
 }
 
 export function limitOf({
@@ -34,22 +36,29 @@ export function limitOf({
   return currency && amountMinor !== null ? { currency, amountMinor } : undefined;
 }
 
-/** What left the holder's balances this month, less what came back. Undefined for want of a rate. */
-export function spentThisMonth(
+/** What left the holder's balances in that month, less what came back. Undefined for want of a rate. */
+export function spentInMonth(
   { currency }: Money,
   spending: Spending,
-  { now, timeZone, table }: { now: Date; timeZone: string; table: RateTable | undefined },
+  { at, timeZone, table }: { at: Date; timeZone: string; table: RateTable | undefined },
 ): bigint | undefined {
-  const start = monthStart(now, timeZone);
-  const parts = spending.filter(({ createdAt }) => createdAt >= start).flatMap(partsOf);
+  const start = monthStart(at, timeZone);
+  const end = DateTime.fromJSDate(start, { zone: timeZone }).plus({ months: 1 }).toJSDate();
+  let parts: IsoMoney[] = [];
+  for (const row of spending.filter(({ createdAt }) => createdAt >= start && createdAt < end)) {
+    parts.push(...partsOf(row));
+    if (row.type !== 'card_refund') continue;
+    // A refund undoes only what was spent before it, or a large one would raise the limit.
+    const { totalMinor, excluded } = totalIn(currency, parts, table);
+    if (totalMinor <= 0n && excluded.length === 0) parts = [];
+  }
   const { totalMinor, excluded } = totalIn(currency, parts, table);
-  if (excluded.length > 0) return undefined;
-  return totalMinor > 0n ? totalMinor : 0n;
+  return excluded.length > 0 ? undefined : totalMinor;
 }
 
-/** `transfers` are those that would hold the purchase, or raise its hold. */
+/** `transfers` would hold the purchase or raise its hold, which counts in the month that it began. */
 export function checkMonthlyLimit(
-  { books, card }: { books: Books; card: Card },
+  { books, card, stored }: { books: Books; card: Card; stored?: { createdAt: Date } },
   transfers: readonly Transfer[],
   spending: Spending | undefined,
   table: RateTable | undefined,
@@ -60,8 +69,8 @@ export function checkMonthlyLimit(
   if (taken.length === 0) return;
   // The limit was set in the instant between finding the card and locking it.
   if (!spending) throw new Refusal('card_changed');
-  const when = { now: books.now, timeZone: books.holder.timeZone, table };
-  const spentMinor = spentThisMonth(limit, spending, when);
+  const when = { at: stored?.createdAt ?? books.now, timeZone: books.holder.timeZone, table };
+  const spentMinor = spentInMonth(limit, spending, when);
   const more = totalIn(limit.currency, taken, table);
   if (spentMinor === undefined || more.excluded.length > 0) throw new Refusal('rate_unavailable');
   if (spentMinor + more.totalMinor > limit.amountMinor) {

@@ -2,9 +2,11 @@ import { randomUUID } from 'node:crypto';
 
 import { Refusal } from '@mca/core/messages';
 import { isIsoCurrency } from '@mca/core/money';
+import { holdDays } from '@mca/core/transactions';
 
 import type { Context } from '../../context';
 import type { Decision, Movement } from '../../ledger';
+import { after, DAY_MS } from '../../platform/clock';
 import { type Card, findHoldersCard } from '../cards/card';
 import { checkMonthlyLimit, spendingFor } from '../controls/monthly-limit';
 import { authorize, decline, overrule, restate } from './authorize';
@@ -63,7 +65,7 @@ async function movementFor(
   switch (type) {
     case 'authorization':
     case 'increase':
-      return authorization(context, subject, card, data.cardId);
+      return authorization(context, event, subject, card);
     case 'approval':
     case 'decrease':
       return priced((purchase) => restate(purchase, type));
@@ -84,15 +86,16 @@ async function movementFor(
 
 async function authorization(
   { clock, rates }: Context,
+  { type, data: { cardId } }: CardEvent,
   subject: Subject,
   card: Card,
-  cardId: string,
 ): Promise<Movement> {
   const table = await rates.getTable();
+  const daysOld = type === 'increase' ? holdDays(subject.merchant.category) : 0;
   return onPurchase(subject, {
     initiator: 'card_request',
     table,
-    reads: { spending: spendingFor(card, clock.now()) },
+    reads: { spending: spendingFor(card, after(clock.now(), -daysOld * DAY_MS)) },
     apply(purchase, { spending }) {
       const decision = authorize(purchase, cardId);
       checkMonthlyLimit(purchase, decision.transfers ?? [], spending, table);
