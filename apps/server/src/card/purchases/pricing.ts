@@ -37,7 +37,8 @@ export function priceFor(
     ...ratesBy((currency) => table && rateBetween(table, currency, amount.currency)),
     ...fixed.rates,
   };
-  const isUnpriced = fixed.isAtBilledRate || Object.keys(rates).length === 0;
+  const mayExchange = currencies.some((currency) => currency !== amount.currency);
+  const isUnpriced = fixed.isAtBilledRate || (mayExchange && Object.keys(rates).length === 0);
   const billedRate = isUnpriced && billed && rateOfBill(billed, amount);
   if (!billedRate) return { rates, isAtBilledRate: fixed.isAtBilledRate };
 
