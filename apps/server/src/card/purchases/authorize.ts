@@ -144,7 +144,9 @@ export function decline(purchase: Purchase, statusReason: Message | string): Dec
 
 /** The network turned the purchase down, whatever we said or would have said. */
 export function overrule(purchase: Purchase): Decision {
-  const reason = message('declined_by_network');
+  // An issuer that mirrors safe mode declines a locked card without asking us.
+  const isForLock = !purchase.stored && purchase.card.state === 'locked';
+  const reason = message(isForLock ? 'card_locked' : 'declined_by_network');
   const { writes = [], ...ended } = release(purchase, reason, { status: 'failed' });
   const told = ended.transaction ? tellOfDecline(purchase, reason) : [];
   return { ...ended, writes: [...writes, ...told] };

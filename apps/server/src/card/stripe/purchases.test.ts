@@ -45,6 +45,26 @@ describe('an authorisation request', () => {
     ]);
   });
 
+  it('for more is declined once part is captured, since nothing would be held for it', async () => {
+    const { user, card } = await holder({ GBP: 1000 });
+    const shop = purchase(card);
+    await shop.request(1000);
+    shop.capture(900);
+    Object.assign(shop.authorization, { status: 'pending', amount: 100, merchant_amount: 100 });
+    await deliverEvents();
+    await user.put('/v1/card/state', { state: 'locked' });
+    expect(await shop.request(700)).toEqual({ approved: false });
+  });
+
+  it('that Stripe declines for a locked card gives the lock as its reason', async () => {
+    const { user, card } = await holder({ GBP: 1000 });
+    await user.put('/v1/card/state', { state: 'locked' });
+    const overruled = { approved: false, reason: 'card_inactive' } as const;
+    await purchase(card).request(100, { neverAsked: true, overruled });
+    await deliverEvents();
+    expect((await rowsOf(user))[0].statusReason).toMatch('Your card is locked');
+  });
+
   it.each([
     ['huf', 450_040, '4500'],
     ['krw', 15_000, '15000'],

@@ -8,7 +8,7 @@ import { answerInTime } from '../purchases/deadline';
 import { ownerOf } from './cards';
 import { followEvent } from './follow';
 import type { IssuingSettings } from './settings';
-import { partApproved, questionOf } from './translate';
+import { capturesOf, partApproved, questionOf } from './translate';
 
 interface Decision {
   readonly approved: boolean;
@@ -51,6 +51,8 @@ async function decide(
   const asked = event.data.object;
   const owner = ownerOf(asked.card);
   if (!owner) return { approved: false };
+  // A capture ends our hold, and this would pass for a late request that the capture had covered.
+  if (capturesOf(asked).length > 0) return { approved: false };
   const question = questionOf(event.id, owner.cardId, asked, context.clock.now());
   const { declineReason, approvedMinor } = await answerInTime(context, question);
   if (declineReason !== null) return { approved: false };
