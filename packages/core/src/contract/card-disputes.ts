@@ -25,13 +25,14 @@ export const disputeClaim = object({
 const dispute = named(
   'Dispute',
   object({
-    id: id.description('Also the id of its refund, once it is won'),
+    id,
     purchase: transaction,
     reason,
     explanation: Joi.string().allow(''),
     status: oneOf('received', 'submitted', 'won', 'lost'),
     createdAt: instant,
     decidedAt: instant.allow(null),
+    refundId: id.allow(null).description("After a win, its own refund or else the merchant's"),
   }),
 );
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
+import { sql } from 'kysely';
 import { describe, expect, it, vi } from 'vitest';
 
 import { inboxOf } from '../../../test/alerts';
@@ -85,6 +86,39 @@ describe('a dispute', () => {
     await user.ok('POST', '/v1/sandbox/card-spends', stall);
     expect(await user.cardBalances()).toEqual({ GBP: 690 });
     await decide(user, (await dispute(user, stall)).body, 'won');
+    await server.advance();
+    expect(await user.cardBalances()).toEqual({ GBP: 1000 });
+  });
+
+  it('brings back to the trust account what the issuer billed, in that currency', async () => {
+    const user = await cardholder(server, { JPY: 5000 });
+    const billed = { currency: 'GBP', amountMinor: '1010' };
+    const inn = { id: randomUUID(), currency: 'JPY', amountMinor: '1905', merchant: 'Inn', billed };
+    await user.ok('POST', '/v1/sandbox/card-spends', inn);
+    const { body: opened } = await dispute(user, inn);
+    await decide(user, opened, 'won');
+    await server.advance();
+    expect(await user.cardBalances()).toMatchObject({ JPY: 5000 });
+    const toTrust = sql`SELECT currency, sum(amount_minor)::int AS minor FROM entries
+      WHERE transaction_id = ${opened.id} AND account = 'trust' GROUP BY currency`;
+    expect(await server.db.rows(toTrust)).toEqual([{ currency: 'GBP', minor: -1010 }]);
+  });
+
+  it("credits nothing beside the merchant's refund of the same charge", async () => {
+    const user = await cardholder(server, { GBP: 1000 });
+    const [first, second] = [await sale(user), await sale(user)];
+    const { body: opened } = await dispute(user, second);
+    const refund = await sale(user, '450', 'Corner Café', 'card-refunds');
+    await decide(user, opened, 'won');
+    await server.advance();
+    expect(await user.cardBalances()).toEqual({ GBP: 550 });
+    expect((await user.read('/v1/card/disputes')).items).toMatchObject([
+      { status: 'won', refundId: refund.id },
+    ]);
+
+    expect((await dispute(user, first)).body.code).toBe('already_refunded');
+    const stolen = await dispute(user, first, { ...CLAIM, reason: 'fraudulent' });
+    await decide(user, stolen.body, 'won');
     await server.advance();
     expect(await user.cardBalances()).toEqual({ GBP: 1000 });
   });

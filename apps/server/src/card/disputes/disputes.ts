@@ -10,16 +10,18 @@ import {
   first,
   insert,
   loadRead,
+  NO_READ,
   query,
   type Queryable,
   type Row,
   selectOwn,
+  together,
   wanted,
 } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { schedule, type Task } from '../../platform/work/task';
 import { requireCardProcessor } from '../cards/availability';
-import { doubleChargesOf, twinOfPurchase } from './double-charges';
+import { doubleChargesOf, refundThatSettles, twinOfPurchase } from './double-charges';
 
 const OWN = selectOwn('cardDisputes').selectAll();
 
@@ -47,11 +49,13 @@ export const disputePurchase: Handler<'disputePurchase'> = async (
       stored: transactionById(transactionId),
       earlier: disputeOfPurchase(transactionId),
       twinId: twinOfPurchase(transactionId),
+      refundId: refundThatSettles({ transactionId, reason: body.reason }),
     },
-    decide({ now }, { stored, earlier, twinId }) {
+    decide({ now }, { stored, earlier, twinId, refundId }) {
       const purchase = found(stored, 'purchase');
       if (earlier) return [];
       if (!isCharge(purchase)) throw new Refusal('not_disputable');
+      if (refundId) throw new Refusal('already_refunded');
       if (isTooOldToDispute(purchase.completedAt ?? purchase.createdAt, now)) {
         throw new Refusal('dispute_too_late', { most: MAX_DISPUTE_AGE_DAYS });
       }
@@ -91,6 +95,13 @@ async function withPurchase(
   db: Queryable,
   dispute: Row<'cardDisputes'>,
 ): Promise<ReplyOf<'disputePurchase'>> {
-  const purchase = await loadRead(db, dispute.userId, transactionById(dispute.transactionId));
-  return { ...dispute, purchase: recordOf(found(purchase, 'purchase')) };
+  const isWon = dispute.status === 'won';
+  const read = together({
+    purchase: transactionById(dispute.transactionId),
+    credit: isWon ? transactionById(dispute.id) : NO_READ,
+    merchantsRefundId: isWon ? refundThatSettles(dispute) : NO_READ,
+  });
+  const { purchase, credit, merchantsRefundId } = await loadRead(db, dispute.userId, read);
+  const refundId = credit?.id ?? merchantsRefundId ?? null;
+  return { ...dispute, refundId, purchase: recordOf(found(purchase, 'purchase')) };
 }

@@ -9,6 +9,7 @@ import {
   insertIfNew,
   loadRead,
   type Queryable,
+  type Read,
   selectOwn,
   wanted,
 } from '../../platform/db';
@@ -35,6 +36,47 @@ export const twinOfPurchase = defineRead(
   ([purchase]) => purchase?.twinId ?? null,
 );
 
+const REFUNDS_SINCE = sql`FROM transactions AS other
+  WHERE ${SAME_SALE} AND other.type = 'card_refund' AND other.created_at >= transactions.created_at`;
+
+const MERCHANTS_REFUNDS = sql`${REFUNDS_SINCE}
+  AND other.id NOT IN (SELECT id FROM card_disputes WHERE user_id = transactions.user_id)`;
+
+/** Other charges of the same amount there, which a refund may have been for, as no dispute has paid them. */
+const othersWithin = (interval: string): ReturnType<typeof sql> => sql`(
+  SELECT count(*) FROM transactions AS other
+  WHERE ${SAME_SALE} AND other.type = 'card_spend' AND other.id <> transactions.id
+    AND other.created_at BETWEEN transactions.created_at - ${sql.lit(interval)}::interval
+      AND transactions.created_at + ${sql.lit(interval)}::interval
+    AND other.id NOT IN (
+      SELECT transaction_id FROM card_disputes JOIN transactions AS credit USING (user_id, id)
+      WHERE user_id = other.user_id))`;
+
+const refundAmong = (needed: ReturnType<typeof sql>): ((id: string) => Read<string | null>) =>
+  defineRead(
+    selectOwn('transactions')
+      .select(
+        sql<string | null>`(SELECT (array_agg(other.id ORDER BY other.position))[1]
+          ${MERCHANTS_REFUNDS} HAVING count(*) >= ${needed})`.as('refundId'),
+      )
+      .where('id', '=', wanted.id),
+    ([purchase]) => purchase?.refundId ?? null,
+  );
+
+const refundOfRepeat = refundAmong(othersWithin('10 minutes'));
+const refundOfCharge = refundAmong(sql`1 + ${othersWithin('30 days')}`);
+
+/**
+ * The merchant's refund that has already made this claim good. A refund doesn't name its purchase,
+ * so there must be one for each like charge, or for all but one when the claim is of a duplicate.
+ */
+export function refundThatSettles(claim: {
+  transactionId: string;
+  reason: string;
+}): Read<string | null> {
+  return (claim.reason === 'duplicate' ? refundOfRepeat : refundOfCharge)(claim.transactionId);
+}
+
 const repeatsSince = defineRead(
   selectOwn('transactions')
     .select(RECORD_COLUMNS)
@@ -43,11 +85,7 @@ const repeatsSince = defineRead(
     .where('status', '=', 'completed')
     .where('amountMinor', '>', sql<bigint>`0`)
     .where(twinWithin('10 minutes'), 'is not', null)
-    .where(
-      sql<boolean>`NOT EXISTS (
-        SELECT FROM transactions AS other
-        WHERE ${SAME_SALE} AND other.type = 'card_refund' AND other.created_at >= transactions.created_at)`,
-    )
+    .where(sql<boolean>`NOT EXISTS (SELECT ${REFUNDS_SINCE})`)
     .where('id', 'not in', selectOwn('cardDisputes').select('transactionId'))
     .where('id', 'not in', selectOwn('meantPurchases').select('transactionId'))
     .orderBy('createdAt', 'desc')

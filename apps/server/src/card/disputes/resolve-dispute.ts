@@ -1,15 +1,16 @@
 import { found, message } from '@mca/core/messages';
-import { isMoney, type Money } from '@mca/core/money';
-import type { CardPurchase } from '@mca/core/transactions';
+import type { Currency, Money } from '@mca/core/money';
+import { sql } from 'kysely';
 
 import type { Context } from '../../context';
 import { transactionById } from '../../ledger';
 import { tellHolder } from '../../notifications';
-import { loadRead, update } from '../../platform/db';
+import { loadRead, type Queryable, selectOwn, update } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
 import { subjectOfPurchase } from '../purchases/purchase';
 import { refund } from '../purchases/refund';
 import { disputeById } from './disputes';
+import { refundThatSettles } from './double-charges';
 
 interface Resolution {
   readonly userId: string;
@@ -22,23 +23,30 @@ interface Resolution {
 /** May be repeated, and in any order. A lost dispute can be won on appeal, but a win is final. */
 export async function resolveDispute(context: Context, resolution: Resolution): Promise<void> {
   const { userId, id, outcome, billed } = resolution;
-  const { transactionId } = found(await loadRead(context.db, userId, disputeById(id)), 'dispute');
+  const claim = found(await loadRead(context.db, userId, disputeById(id)), 'dispute');
+  const { transactionId } = claim;
   await context.ledger.underLock({
     userId,
-    reads: { dispute: disputeById(id), purchase: transactionById(transactionId) },
-    decide(books, { dispute, purchase }) {
+    reads: {
+      dispute: disputeById(id),
+      purchase: transactionById(transactionId),
+      refundId: refundThatSettles(claim),
+    },
+    decide(books, { dispute, purchase, refundId }) {
       if (dispute?.status === 'won' || dispute?.status === outcome) return [];
       const who = purchase?.type === 'card_spend' ? purchase.merchant.name : null;
       const back = billed && { ...billed, amountMinor: String(billed.amountMinor) };
+      // Money that the issuer says it gave back is the holder's, whatever the merchant has done.
+      const isSettled = outcome === 'won' && refundId !== null && !billed;
       return [
         update('cardDisputes', { userId, id }, { status: outcome, decidedAt: books.now }),
-        ...(outcome === 'won'
+        ...(outcome === 'won' && !isSettled
           ? [schedule(refundDispute, userId, { id, transactionId, back }, books.now)]
           : []),
         ...tellHolder(books, {
           kind: 'dispute_decided',
           title: message(`dispute_${outcome}.title`, { who }),
-          body: message(`dispute_${outcome}.body`),
+          body: message(isSettled ? 'dispute_won.refunded' : `dispute_${outcome}.body`),
           link: `/dispute/${transactionId}`,
         }),
       ];
@@ -49,7 +57,7 @@ export async function resolveDispute(context: Context, resolution: Resolution): 
 interface Win {
   readonly id: string;
   readonly transactionId: string;
-  readonly back?: { readonly currency: Money['currency']; readonly amountMinor: string };
+  readonly back?: { readonly currency: Currency; readonly amountMinor: string };
 }
 
 /** The refund takes the dispute's id, so the ledger can hold only one. */
@@ -61,14 +69,26 @@ export const refundDispute: Task<Win> = {
     const purchase = await loadRead(db, userId, transactionById(transactionId));
     if (purchase?.type !== 'card_spend') return undefined;
     const subject = subjectOfPurchase(purchase);
-    const billed = back ? { ...back, amountMinor: BigInt(back.amountMinor) } : likelyBill(purchase);
+    const billed = back
+      ? { ...back, amountMinor: BigInt(back.amountMinor) }
+      : await billFor(db, userId, transactionId);
     await ledger.move(await refund(context, { ...subject, id, billed, reference: 'Dispute won' }));
     return undefined;
   },
 };
 
-/** A currency outside the 26 may have no rate, and was then charged at the issuer's amount. */
-function likelyBill({ received, paidFrom: [part, ...others] }: CardPurchase): Money | undefined {
-  if (isMoney(received) || !part || others.length > 0) return undefined;
-  return { currency: part.currency, amountMinor: part.amountMinor };
+/** What left the trust account for the purchase, which is what the issuer gives back. */
+async function billFor(
+  db: Queryable,
+  userId: string,
+  transactionId: string,
+): Promise<Money | undefined> {
+  const [bill, ...others] = await db.rows(
+    selectOwn('entries', userId)
+      .select(['currency', sql<bigint>`sum(amount_minor)::bigint`.as('amountMinor')])
+      .where('transactionId', '=', transactionId)
+      .where('account', '=', 'trust')
+      .groupBy('currency'),
+  );
+  return others.length === 0 ? bill : undefined;
 }

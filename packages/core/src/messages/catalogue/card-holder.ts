@@ -29,6 +29,7 @@ export const cardHolder = {
     `The fee has risen to ${say.money(feeMinor, currency)}. Save the top-up again to agree to it`,
 
   not_disputable: 'Only a card purchase that has been charged can be disputed',
+  already_refunded: 'The merchant has already refunded this amount to your card',
   dispute_too_late: ({ most }: Limit) => `A purchase can be disputed for ${most} days`,
   dispute_decided: { status: 409, text: 'This dispute has already been won' },
 } satisfies Catalogue;
@@ -50,6 +51,7 @@ export const CARD_HOLDER_NOTICES = {
 
   'dispute_won.title': (disputed: Disputed) => `You won ${disputeWith(disputed)}`,
   'dispute_won.body': 'The money goes back to your card.',
+  'dispute_won.refunded': 'The merchant has already refunded it to your card.',
   'dispute_lost.title': (disputed: Disputed) => `You didn't win ${disputeWith(disputed)}`,
   'dispute_lost.body': 'The charge stands. You can still ask the merchant for a refund.',
 } satisfies Catalogue;

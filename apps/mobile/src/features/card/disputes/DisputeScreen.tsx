@@ -52,7 +52,7 @@ export function DisputeScreen(): ReactNode {
 
 function Progress({ dispute }: { dispute: Dispute }): ReactNode {
   const zone = useTimeZone();
-  const { id, purchase, status, reason, explanation, createdAt, decidedAt } = dispute;
+  const { refundId, purchase, status, reason, explanation, createdAt, decidedAt } = dispute;
   const { title, headline } = describeTransaction(purchase);
   return (
     <>
@@ -66,8 +66,8 @@ function Progress({ dispute }: { dispute: Dispute }): ReactNode {
         </Column>
       </Column>
       <Text align="center">{NEXT[status]}</Text>
-      {status === 'won' && (
-        <Button kind="secondary" label="See the refund" to={`/transaction/${id}`} />
+      {refundId && (
+        <Button kind="secondary" label="See the refund" to={`/transaction/${refundId}`} />
       )}
       <Tile>
         <DetailRow label="Reason" value={DISPUTE_REASONS[reason]} />
