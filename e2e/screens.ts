@@ -59,6 +59,7 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     { route: '/payees/[id]', title: 'Edit payee', sheets: ['Delete payee'] },
   ],
   schedules: [
+    { route: '/rate-orders', title: 'Rate orders', sheets: [/^Convert to:/] },
     { route: '/payee/[id]', title: 'Payee' },
     { route: '/schedules', title: 'Scheduled payments' },
     { route: '/schedule/[id]', title: 'Scheduled payment', sheets: [/^Skip/, 'Cancel schedule'] },

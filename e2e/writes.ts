@@ -59,6 +59,8 @@ export const WRITES: Record<string, Write | string> = {
   'PUT /v1/payees/{id}': { at: payee, steps: [['Name', 'Ana Reis'], 'Save payee'] },
   'DELETE /v1/payees/{id}': { at: payee, steps: ['Delete payee', 'Yes, delete'], made: 'may have been deleted' },
 
+  'POST /v1/rate-orders': { at: funded('/rate-orders'), steps: [['You pay', '5'], ['When the rate reaches', '9'], 'Place order'], says: /may have gone through|hecking/, made: 'Waiting until' },
+  'DELETE /v1/rate-orders/{id}': { at: ordered, steps: [/^Cancel order/], made: 'Cancelled' },
   'POST /v1/schedules': { at: toSchedule, steps: ['Schedule €5.00', password, 'Schedule €5.00'], says: /may have gone through|hecking/, made: 'Cancel schedule' },
   'PUT /v1/schedules/{id}': { at: scheduled('/schedules'), steps: [['They get', '6'], 'Schedule €6.00', password, 'Schedule €6.00'] },
   'POST /v1/schedules/{id}/skip': { at: scheduled('/schedule'), steps: [/^Skip/, 'Yes, skip it'] },
@@ -172,6 +174,13 @@ async function stopResetLink(user: User, server: TestServer) {
   await enrolAndKeepCodes(server, user);
   await operatorOf(server).ops('reset-factors', user.email);
   return (await lastLink(server, user.email, 'Your two-step sign-in will be reset')).href;
+}
+
+async function ordered(user: User) {
+  await user.fund('GBP', 100_00);
+  const order = { from: 'GBP', to: 'EUR', amountMinor: '500', targetRate: '9' };
+  await user.ok('POST', '/v1/rate-orders', { id: crypto.randomUUID(), ...order });
+  return '/rate-orders';
 }
 
 async function toSchedule(user: User) {

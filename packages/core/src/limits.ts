@@ -1,5 +1,7 @@
 export const MAX_WALLETS = 14;
 export const MAX_PENDING_DEPOSITS = 50;
+export const MAX_RATE_ORDERS = 20;
+export const RATE_ORDER_DAYS = 90;
 export const MAX_SCHEDULES = 100;
 export const MAX_SCHEDULE_YEARS_AHEAD = 5;
 export const MAX_SESSIONS = 100;

@@ -1,5 +1,7 @@
 import type { Domain } from '../domain';
 import { createConversion } from './conversions/convert';
+import { fillRateOrders } from './orders/fill-orders';
+import { cancelRateOrder, createRateOrder, listRateOrders } from './orders/rate-orders';
 import { createQuote } from './quotes/create-quote';
 import { forgetOldQuotes } from './quotes/quote';
 import { backfillRates, refreshRates } from './rates/jobs';
@@ -16,6 +18,16 @@ export { createSimulatedFeed } from './sources/simulated-feed';
 export const exchange: Domain = {
   name: 'exchange',
   tables,
-  handlers: { createConversion, createQuote, getPairRates, getWatchlist, watchPair, unwatchPair },
-  jobs: [forgetOldQuotes, refreshRates, backfillRates],
+  handlers: {
+    createConversion,
+    createQuote,
+    getPairRates,
+    getWatchlist,
+    watchPair,
+    unwatchPair,
+    listRateOrders,
+    createRateOrder,
+    cancelRateOrder,
+  },
+  jobs: [forgetOldQuotes, refreshRates, backfillRates, fillRateOrders],
 };

@@ -10,6 +10,7 @@ import { payees } from './payees';
 import { payments } from './payments';
 import { privacy } from './privacy';
 import { profile } from './profile';
+import { rateOrders } from './rate-orders';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { share } from './share';
@@ -30,6 +31,7 @@ export const contract = {
   ...privacy,
   ...bank,
   ...exchange,
+  ...rateOrders,
   ...payees,
   ...payments,
   ...schedules,

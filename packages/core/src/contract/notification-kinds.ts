@@ -10,6 +10,7 @@ interface Kind {
 const KINDS = {
   low_balance: { opens: 'Open your card', email: 'as_chosen' },
   large_txn: { opens: 'See the transaction', email: 'as_chosen' },
+  order_filled: { opens: 'See the conversion', email: 'as_chosen' },
   rate: { opens: 'See the rate', email: 'as_chosen' },
 
   money_in: { opens: 'See the details', email: 'as_chosen', choice: 'Money in' },
@@ -22,6 +23,7 @@ const KINDS = {
   card_declined: { opens: 'See the purchase', email: 'as_chosen' },
   top_up_failed: { opens: 'See your top-ups', email: 'always' },
   dispute_decided: { opens: 'See the dispute', email: 'always' },
+  order_unfilled: { opens: 'See your rate orders', email: 'always' },
   schedule_short: { opens: 'See the schedule', email: 'always' },
   schedule_refused: { opens: 'See the schedule', email: 'always' },
   schedule_missed: { opens: 'See the schedule', email: 'always' },

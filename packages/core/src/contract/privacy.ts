@@ -19,9 +19,9 @@ const obstacles = Joi.array().items(
   named(
     'Obstacle',
     object({
-      kind: oneOf('wallet', 'card', 'debt', 'pending', 'schedule', 'suspended'),
+      kind: oneOf('wallet', 'card', 'debt', 'pending', 'schedule', 'rate_order', 'suspended'),
       id: id.description(
-        "The wallet's, the card balance's, the debt's, the transaction's, the schedule's or the user's",
+        "The wallet's, the card balance's, the debt's, the transaction's, the schedule's, the order's or the user's",
       ),
       title: Joi.string(),
       titleMessage: optionalMessage,

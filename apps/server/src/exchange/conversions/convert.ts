@@ -1,6 +1,6 @@
-import { beforeFee } from '@mca/core/transactions';
+import { type Amounts, beforeFee } from '@mca/core/transactions';
 
-import { exchange, feeTransfer, requireWallet } from '../../ledger';
+import { type Books, type Creation, exchange, feeTransfer, requireWallet } from '../../ledger';
 import type { Handler } from '../../platform/http/handler';
 import { checkExpectedFee } from '../../wallets';
 import { amountsOf, quoteById, spendQuote, usableQuote } from '../quotes/quote';
@@ -15,15 +15,19 @@ export const createConversion: Handler<'createConversion'> = ({ ledger }, { user
     decide(books, { stored }) {
       const quote = usableQuote(books, stored, 'conversion');
       checkExpectedFee(quote.feeMinor, quote.fromCurrency, body.expected);
-      const amounts = amountsOf(quote);
-      const walletId = requireWallet(books, quote.fromCurrency).id;
-      return {
-        facts: { type: 'conversion', status: 'completed', walletId, rate: quote.rate, ...amounts },
-        transfers: [
-          ...exchange('wallet', beforeFee(amounts), 'wallet', amounts.received),
-          feeTransfer('wallet', 'fees', quote.fromCurrency, quote.feeMinor),
-        ],
-        writes: [spendQuote(quote)],
-      };
+      return { ...convert(books, amountsOf(quote), quote.rate), writes: [spendQuote(quote)] };
     },
   });
+
+/** The decision behind every conversion, at a quote's rate or an order's. */
+export function convert(books: Books, amounts: Amounts, rate: string): Creation {
+  const { currency } = amounts.paid;
+  const walletId = requireWallet(books, currency).id;
+  return {
+    facts: { type: 'conversion', status: 'completed', walletId, rate, ...amounts },
+    transfers: [
+      ...exchange('wallet', beforeFee(amounts), 'wallet', amounts.received),
+      feeTransfer('wallet', 'fees', currency, amounts.feeMinor),
+    ],
+  };
+}

@@ -11,11 +11,22 @@ import {
 } from '../../ledger';
 import { loadRead, together, type ValueOf } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { balanceObstacle, pendingObstacle, scheduleObstacle, schedulesToPay } from './obstacles';
+import {
+  balanceObstacle,
+  openRateOrders,
+  orderObstacle,
+  pendingObstacle,
+  scheduleObstacle,
+  schedulesToPay,
+} from './obstacles';
 import { exitTermsOf, type WaysOut, waysOut } from './ways-out';
 
 /** What may still need a wallet. */
-const COMMITMENTS = together({ pending: pendingTransactions(), schedules: schedulesToPay() });
+const COMMITMENTS = together({
+  pending: pendingTransactions(),
+  schedules: schedulesToPay(),
+  orders: openRateOrders(),
+});
 
 function walletIn(accounts: readonly Account[], id: string): Account {
   const wallet = accounts.find((account) => account.kind === 'wallet' && account.id === id);
@@ -34,7 +45,7 @@ function balanceObstacles(wallet: Account, { convertsTo, canSend }: WaysOut): Ob
 function otherObstacles(
   wallet: Account,
   accounts: readonly Account[],
-  { pending, schedules }: ValueOf<typeof COMMITMENTS>,
+  { pending, schedules, orders }: ValueOf<typeof COMMITMENTS>,
 ): Obstacle[] {
   const onCard = accounts.filter(
     ({ kind, currency, balanceMinor }) =>
@@ -48,6 +59,7 @@ function otherObstacles(
     ...schedules
       .filter(({ fromCurrency }) => fromCurrency === wallet.currency)
       .map(scheduleObstacle),
+    ...orders.filter(({ currency }) => currency === wallet.currency).map(orderObstacle),
   ];
 }
 

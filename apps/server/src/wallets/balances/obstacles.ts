@@ -62,6 +62,23 @@ export function scheduleObstacle({ id, currency, amountMinor }: Money & { id: st
   };
 }
 
+export const openRateOrders = defineRead(
+  selectOwn('rateOrders')
+    .select(['id', 'fromCurrency as currency', 'amountMinor'])
+    .where('status', '=', 'open')
+    .orderBy('id'),
+);
+
+export function orderObstacle({ id, currency, amountMinor }: Money & { id: string }): Obstacle {
+  const title = message('obstacle.rate_order', { currency, amountMinor });
+  return {
+    kind: 'rate_order',
+    id,
+    ...titled(title),
+    advice: 'Cancel it, or wait for it to convert',
+  };
+}
+
 export async function obstaclesToDeletion(db: Queryable, userId: string): Promise<Obstacle[]> {
   const [accounts, pending] = await Promise.all([
     loadRead(db, userId, accountsOfUser()),

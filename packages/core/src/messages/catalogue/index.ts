@@ -9,6 +9,7 @@ import { identity } from './identity';
 import { ledger } from './ledger';
 import { notifications } from './notifications';
 import { payments } from './payments';
+import { rateOrders } from './rate-orders';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { wallets } from './wallets';
@@ -27,6 +28,7 @@ export const REFUSALS = {
   ...ledger,
   ...notifications,
   ...payments,
+  ...rateOrders,
   ...sandbox,
   ...schedules,
   ...wallets,

@@ -3,6 +3,7 @@ import type { Currency } from '../../money';
 import type { Amount, Amounts, Catalogue, Say } from '../entry';
 import { CARD_HOLDER_NOTICES } from './card-holder';
 import { news } from './news';
+import { RATE_ORDER_NOTICES } from './rate-orders';
 import { SCHEDULE_NOTICES } from './schedules';
 
 /** Each type's title, and the word before its counterparty. */
@@ -28,6 +29,7 @@ function afterReversal({ currency, owedMinor }: Amounts<'owedMinor'>, say: Say):
 
 export const NOTICES = {
   ...news,
+  ...RATE_ORDER_NOTICES,
   ...SCHEDULE_NOTICES,
   ...CARD_HOLDER_NOTICES,
   'low_balance.title': (balance: Amount, say) => `Low card balance: ${say.amount(balance)}`,

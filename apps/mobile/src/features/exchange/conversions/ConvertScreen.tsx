@@ -5,7 +5,7 @@ import ArrowDownUp from 'lucide-react-native/icons/arrow-down-up';
 import { type ReactNode, useState } from 'react';
 
 import { isRefusal } from '../../../api';
-import { currencyOptions, heldOptions, IconButton, moneyText } from '../../../ui';
+import { Button, currencyOptions, heldOptions, IconButton, moneyText } from '../../../ui';
 import { MovementScreen, useChoice, useMovement } from '../../ledger/movements';
 import { type Account, useWhyNotHeld, WithAccount } from '../../wallets/account';
 import { balanceOf, likeliestSource } from '../../wallets/balances';
@@ -113,6 +113,11 @@ function ConvertForm({ wallets, fees, start, typed }: ConvertFormProps): ReactNo
           options: currencyOptions(wallets),
           onChange: (chosen) => setPair(chosen === from ? swapped : { from, to: chosen }),
         }}
+      />
+      <Button
+        kind="link"
+        label="Wait for a better rate"
+        to={{ pathname: '/rate-orders', params: { ...exchange.params } }}
       />
     </MovementScreen>
   );

@@ -4,6 +4,7 @@ import BellPlus from 'lucide-react-native/icons/bell-plus';
 import ChartLine from 'lucide-react-native/icons/chart-line';
 import Star from 'lucide-react-native/icons/star';
 import StarOff from 'lucide-react-native/icons/star-off';
+import Target from 'lucide-react-native/icons/target';
 import { type ReactNode, useMemo, useState } from 'react';
 
 import {
@@ -12,6 +13,7 @@ import {
   Column,
   EmptyState,
   ErrorNotice,
+  ListRow,
   Loaded,
   Note,
   Notice,
@@ -92,6 +94,12 @@ function KnownPair({ pair }: { pair: Pair }): ReactNode {
         {(rates) => (
           <>
             <RateHistory rates={rates} fresh={fresh} targets={targets} />
+            <ListRow
+              icon={Target}
+              title="Rate orders"
+              subtitle="Convert by itself when the rate reaches your target"
+              to={`/rate-orders?from=${pair.from}&to=${pair.to}`}
+            />
             <Section title="Alerts">
               <Loaded inline query={allAlerts} rows={1}>
                 {() =>

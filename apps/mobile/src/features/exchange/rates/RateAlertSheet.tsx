@@ -16,7 +16,7 @@ import {
 } from '../../../ui';
 import { useOfferPush } from '../../notifications/alerts';
 import { type PairRates, type RateAlert, useCreateRateAlert } from './queries';
-import { readTypedRate } from './typed-rate';
+import { NOT_A_RATE, readTypedRate } from './typed-rate';
 import { pairText } from './wording';
 
 type Direction = RateAlert['direction'];
@@ -25,8 +25,6 @@ const CHOICES = [
   { direction: 'above', label: 'Rises above' },
   { direction: 'below', label: 'Falls below' },
 ] as const;
-
-const NOT_A_RATE = 'Enter a rate above 0, with at most 8 decimals';
 
 interface RateAlertSheetProps {
   rates: PairRates;

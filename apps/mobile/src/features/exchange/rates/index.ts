@@ -1,1 +1,2 @@
-export { useWatchlist } from './queries';
+export { usePairRates, useWatchlist } from './queries';
+export { NOT_A_RATE, readTypedRate } from './typed-rate';

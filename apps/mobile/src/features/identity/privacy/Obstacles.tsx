@@ -18,6 +18,7 @@ const ICONS = {
   debt: Undo2,
   pending: Clock,
   schedule: Clock,
+  rate_order: Clock,
   suspended: Ban,
 };
 
@@ -37,6 +38,8 @@ function remedyFor({ kind, id, titleMessage }: Obstacle): string | undefined {
       return `/card-transfer?direction=from_card&currency=${currency}`;
     case 'obstacle.card_owes':
       return '/card-transfer?direction=to_card';
+    case 'obstacle.rate_order':
+      return `/rate-orders?from=${currency}`;
     case 'obstacle.debt':
       return `/deposit?currency=${currency}`;
     default:

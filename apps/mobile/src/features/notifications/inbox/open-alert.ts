@@ -8,7 +8,8 @@ import type { Notification } from './queries';
 
 const TABS = ['/', '/card', '/transactions'];
 /** A push can come from anyone who has the device's token, so it may open only these. */
-const SUBJECTS = /^\/(|card|card-controls|transactions|(transaction|dispute|rate)\/[\w-]+)$/;
+const SUBJECTS =
+  /^\/(|card|card-controls|transactions|rate-orders|(transaction|dispute|rate|schedule)\/[\w-]+)$/;
 
 /** If this fails the alert stays unread, which is no reason to keep the user from its subject. */
 export function markRead(id: string): void {

@@ -1,0 +1,1 @@
+export { RateOrdersScreen as default } from '../../features/exchange/orders/RateOrdersScreen';
