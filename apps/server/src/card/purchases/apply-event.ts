@@ -8,6 +8,7 @@ import type { Context } from '../../context';
 import type { Decision, Movement } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
 import { type Card, findHoldersCard } from '../cards/card';
+import { checkMayUseWallets } from '../controls/controls';
 import { checkMonthlyLimit, spendingFor } from '../controls/monthly-limit';
 import { authorize, decline, overrule, restate } from './authorize';
 import { capture } from './capture';
@@ -85,11 +86,12 @@ async function movementFor(
 }
 
 async function authorization(
-  { clock, rates }: Context,
+  context: Context,
   { type, data: { cardId } }: CardEvent,
   subject: Subject,
   card: Card,
 ): Promise<Movement> {
+  const { clock, rates } = context;
   const table = await rates.getTable();
   const daysOld = type === 'increase' ? holdDays(subject.merchant.category) : 0;
   return onPurchase(subject, {
@@ -98,7 +100,12 @@ async function authorization(
     reads: { spending: spendingFor(card, after(clock.now(), -daysOld * DAY_MS)) },
     apply(purchase, { spending }) {
       const decision = authorize(purchase, cardId);
-      checkMonthlyLimit(purchase, decision.transfers ?? [], spending, table);
+      const { transfers = [] } = decision;
+      // The holder's standing may have lapsed since they chose to spend from wallets.
+      if (transfers.some(({ from, amountMinor }) => from === 'wallet' && amountMinor > 0n)) {
+        checkMayUseWallets(context, purchase.books);
+      }
+      checkMonthlyLimit(purchase, transfers, spending, table);
       return decision;
     },
   });
