@@ -5,9 +5,9 @@ import { advance, openApp, restartApp, TOKENS } from '../../test/app';
 import { device } from '../../test/device';
 import { CARD, listOf, PAYEE, PROFILE, transaction } from '../../test/samples';
 import { networkFailure, server, silence } from '../../test/server';
-import { signOut } from '../features/identity/sign-in';
 import { privateStorage } from '../platform/storage';
 import { currentSession, startSession } from './session';
+import { signOut } from './sign-out';
 
 const SAVED_WITHIN_MS = 2_000;
 const RENT = transaction({
