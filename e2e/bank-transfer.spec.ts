@@ -1,3 +1,4 @@
+import { sql } from 'kysely';
 import { tsImport } from 'tsx/esm/api';
 
 import type * as FileBank from '../apps/server/test/file-bank';
@@ -26,8 +27,10 @@ test('a deposit is paid by bank transfer, and Profile shows it reconciled', asyn
   bank,
   advance,
 }) => {
-  const { server, customer, statement, ops } = bank;
-  await openAs(page, server.url, await customer(), '/deposit');
+  const { server, statement, ops } = bank;
+  const user = await server.signUp();
+  await server.db.run(sql`UPDATE users SET email_verified_at = now()`);
+  await openAs(page, server.url, user, '/deposit');
   await expect(shown(page, '20-00-00')).toBeVisible();
 
   await typeInto(page, 'Amount', '100');

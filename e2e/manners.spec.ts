@@ -47,7 +47,7 @@ test('a reload keeps the filters, and Back returns to them', async ({ page, user
   await user.fund('EUR', 20_00);
   await user.open('/transactions?account=wallet&currency=EUR');
   await press(page, /Deposit.*€20\.00/);
-  await expect(title(page)).toHaveText('Transaction');
+  await expect(title(page)).toHaveText('Deposit');
   await page.goBack();
   await page.reload();
 
