@@ -5,7 +5,8 @@ import { codeAt, enrolAuthenticator } from '../apps/server/test/factors';
 import { operatorOf } from '../apps/server/test/operator';
 import { lastLink, NEW_PASSWORD } from '../apps/server/test/security';
 import { expect, PASSWORD, test } from './fixtures';
-import { expectResult, press, shown, typeInto } from './steps';
+import { addVirtualAuthenticator } from './passkeys';
+import { expectResult, press, shown, shownSecret, typeInto } from './steps';
 
 const TEN_MINUTES_MS = 600_000;
 const RECOVERY_CODE = /^(\w{4}-){5}\w{4}$/;
@@ -37,7 +38,7 @@ test('an authenticator is set up, asked for again, signs in and is removed', asy
   await press(page, /^Add an authenticator app/);
   await enter(page, 'Password', PASSWORD);
   await expect(page.getByRole('img', { name: /^QR code/ })).toBeVisible();
-  const secret = (await shown(page, /^([A-Z2-7]{4}\s){7}/).innerText()).replace(/\s/g, '');
+  const secret = await shownSecret(page);
   const code = () => codeAt(secret, server.clock.now());
   await typeInto(page, 'Code', code());
   await press(page, 'Turn on');
@@ -81,17 +82,7 @@ test('a passkey is added at localhost, signs in, pays and confirms a change', as
   await press(page, /^Add a passkey/);
   await page.waitForURL(/\/\/localhost:/);
   const open = (path: string) => page.goto(new URL(path, page.url()).href);
-  const browser = await page.context().newCDPSession(page);
-  await browser.send('WebAuthn.enable');
-  await browser.send('WebAuthn.addVirtualAuthenticator', {
-    options: {
-      protocol: 'ctap2',
-      transport: 'internal',
-      hasResidentKey: true,
-      hasUserVerification: true,
-      isUserVerified: true,
-    },
-  });
+  await addVirtualAuthenticator(page);
 
   await press(page, 'Sign in');
   await typeInto(page, 'Email', user.email);

@@ -35,6 +35,11 @@ export function shown(page: Page, text: string | RegExp) {
   return page.getByText(text).filter({ visible: true }).first();
 }
 
+/** The key that the screen offers to an authenticator app. */
+export async function shownSecret(page: Page) {
+  return (await shown(page, /^([A-Z2-7]{4}\s){7}/).innerText()).replace(/\s/g, '');
+}
+
 /** A wallet's tile on Home. */
 export async function expectBalance(page: Page, currency: string, amount: string) {
   await expect(page.getByRole('button', { name: `${currency} balance, ${amount}` })).toBeVisible();

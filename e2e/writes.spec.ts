@@ -4,7 +4,10 @@ import { contract } from '@mca/core/contract';
 import type { Endpoints } from '@mca/core/contract/endpoint';
 import type { Page, Request } from '@playwright/test';
 
+import type { TestServer } from '../apps/server/test/server';
 import { expect, test } from './fixtures';
+import { addVirtualAuthenticator, atLocalhost } from './passkeys';
+import { openAs } from './session';
 import { shown, typeInto } from './steps';
 import { type Step, type Write, WRITES } from './writes';
 
@@ -34,17 +37,21 @@ for (const [name, write] of Object.entries(WRITES)) {
   if (typeof write === 'string') continue;
 
   test(`${name} claims nothing false when cut off`, async ({ page, user, server }) => {
-    const path = typeof write.at === 'string' ? write.at : await write.at(user, server);
+    if (write.passkeys) await addVirtualAuthenticator(page);
+    const site = write.passkeys ? atLocalhost(server.url) : server.url;
+    const open = (screen: string) => openAs(page, site, user, screen);
+    const { at } = write;
+    const path = typeof at === 'string' ? at : await at(user, server, { page, open });
     const steps = typeof write.steps === 'function' ? write.steps(user) : write.steps;
 
     for (const lost of ['request', 'reply'] as const) {
       await test.step(`the ${lost} is lost`, async () => {
         // A blank page is given a new session.
         if (write.signsOut) await page.goto('about:blank');
-        await (write.signedOut ? openAfresh(page, path) : user.open(path));
+        await (write.signedOut ? openAfresh(page, new URL(path, site).href) : open(path));
 
         const line = await cutAt(page, name, lost);
-        for (const step of steps) await take(page, step);
+        for (const step of steps) await take(page, server, step);
         await line.cut;
         await expect(shown(page, write.says ?? 'may have gone through')).toBeVisible();
         if (write.says === undefined) await expect(alerts(page, FAILURE)).toHaveCount(0);
@@ -55,7 +62,7 @@ for (const [name, write] of Object.entries(WRITES)) {
           await page.clock.fastForward(SEND_AGAIN_MS);
           expect((await repeat).ok()).toBe(true);
         }
-        for (const step of write.afterwards ?? []) await take(page, step);
+        for (const step of write.afterwards ?? []) await take(page, server, step);
         await expectTruth(page, write, lost === 'reply');
         // Or the first try's pending check would still be showing during the second.
         await page.evaluate(() => localStorage.clear());
@@ -65,9 +72,9 @@ for (const [name, write] of Object.entries(WRITES)) {
 }
 
 /** Going to the same emailed link twice would only change the address's fragment. */
-async function openAfresh(page: Page, path: string) {
+async function openAfresh(page: Page, url: string) {
   await page.goto('about:blank');
-  await page.goto(path);
+  await page.goto(url);
 }
 
 function isWrite(request: Request, name: string) {
@@ -96,10 +103,12 @@ async function cutAt(page: Page, name: string, lost: 'request' | 'reply') {
   };
 }
 
-async function take(page: Page, step: Step) {
+async function take(page: Page, server: TestServer, step: Step) {
   if (typeof step === 'string' || step instanceof RegExp) {
     // The last, since a sheet's button may repeat the words of the one that opened it.
     await page.getByRole('button', { name: step, exact: true }).last().click();
+  } else if (typeof step === 'function') {
+    await step(page, server);
   } else if ('toggle' in step) {
     await page.getByRole('switch', { name: step.toggle, exact: true }).click();
   } else if ('lose' in step) {

@@ -1,22 +1,35 @@
 import { randomUUID } from 'node:crypto';
 
+import type { Page } from '@playwright/test';
+
 import { alertAbove } from '../apps/server/test/alerts';
-import { PASSWORD, PAYEES, type User } from '../apps/server/test/client';
+import { keptCodes, PASSWORD, PAYEES, type User } from '../apps/server/test/client';
 import { schedulePayment } from '../apps/server/test/schedules';
-import { enrolAndKeepCodes } from '../apps/server/test/factors';
+import { codeAt, enrolAndKeepCodes } from '../apps/server/test/factors';
 import { operatorOf } from '../apps/server/test/operator';
 import { askForReset, lastLink, NEW_PASSWORD } from '../apps/server/test/security';
 import type { TestServer } from '../apps/server/test/server';
+import { press, shown, shownSecret, typeInto } from './steps';
 
 type Words = string | RegExp;
 
-/** A button to press, a field to fill, a switch, or another write whose next request is lost. */
+/** A button, a field to fill, a switch, another write whose next request is lost, or a function. */
 export type Step =
-  Words | readonly [label: string, text: string] | { toggle: string } | { lose: string };
+  | Words
+  | readonly [label: string, text: string]
+  | { toggle: string }
+  | { lose: string }
+  | ((page: Page, server: TestServer) => Promise<void>);
+
+interface Browser {
+  readonly page: Page;
+  /** Signs the page in, the first time, and shows that screen. */
+  readonly open: (path: string) => Promise<void>;
+}
 
 export interface Write {
   /** The screen that makes it, or a function that prepares the account and gives that address. */
-  readonly at: string | ((user: User, server: TestServer) => Promise<string>);
+  readonly at: string | ((user: User, server: TestServer, browser: Browser) => Promise<string>);
   readonly steps: readonly Step[] | ((user: User) => readonly Step[]);
   /** Steps to where the result shows, taken once the connection is back. */
   readonly afterwards?: readonly Step[];
@@ -27,13 +40,16 @@ export interface Write {
   /** What the screen says after no answer, where that isn't "this may have gone through". */
   readonly says?: Words;
   readonly signedOut?: true;
+  /** It runs at localhost, in a browser that can make and use passkeys. */
+  readonly passkeys?: true;
   /** The device is signed out at once, and repeats the write until it is answered. */
   readonly signsOut?: true;
 }
 
 const PENDING = { says: 'Pending check' };
-const BY_PASSKEY = 'Rows run at an IP address, where browsers refuse passkeys';
+const CHALLENGE = { passkeys: true, says: "couldn't reach the server" } as const;
 const password = ['Password', PASSWORD] as const;
+const ADD_PASSKEY = [/^Add a passkey/, password, 'Continue'];
 const SIGN_IN: Write = {
   signedOut: true,
   at: '/sign-in',
@@ -126,15 +142,15 @@ export const WRITES: Record<string, Write | string> = {
   'DELETE /v1/security/totp': { at: withAuthenticator, steps: ['Remove your authenticator app', 'Remove'], notMade: 'Move to another app' },
   'POST /v1/security/recovery-codes': { at: withAuthenticator, steps: [/^Make new recovery codes/, password, 'Continue'] },
   'POST /v1/auth/stop-factor-reset': { signedOut: true, at: stopResetLink, steps: ['Stop the reset'] },
-  'POST /v1/security/totp/confirm': "Its code comes from a secret on the screen. The app's factors.test.ts loses its reply",
-  'POST /v1/security/second-factor': 'A row has just signed in, so it is never asked again',
-  'DELETE /v1/security/factor-reset': 'A row has just signed in, which stops the reset',
-  'POST /v1/security/passkeys/options': BY_PASSKEY,
-  'POST /v1/security/passkeys': BY_PASSKEY,
-  'DELETE /v1/security/passkeys/{id}': BY_PASSKEY,
-  'POST /v1/security/passkey-challenge': BY_PASSKEY,
-  'POST /v1/auth/passkey-challenge': BY_PASSKEY,
-  'POST /v1/auth/authorize-passkey': BY_PASSKEY,
+  'POST /v1/security/totp/confirm': { at: '/security/two-step', steps: [/^Add an authenticator/, password, 'Continue', typeAuthenticatorCode, 'Turn on'], made: 'It was added' },
+  'POST /v1/security/second-factor': { at: enrolledElsewhere, steps: ({ email }) => ['Remove your authenticator app', 'Remove', 'Use a recovery code', ['Recovery code', keptCodes.get(email)?.[0] ?? ''], 'Continue'] },
+  'DELETE /v1/security/factor-reset': { at: resetWaiting, steps: ['Stop it'], notMade: 'We were asked to remove' },
+  'POST /v1/security/passkeys/options': { ...CHALLENGE, at: '/security/two-step', steps: ADD_PASSKEY },
+  'POST /v1/security/passkeys': { passkeys: true, at: '/security/two-step', steps: ADD_PASSKEY, made: 'It was added' },
+  'DELETE /v1/security/passkeys/{id}': { passkeys: true, at: withPasskey, steps: [/^Remove the passkey/, 'Remove'], notMade: 'Make new recovery codes' },
+  'POST /v1/security/passkey-challenge': { ...CHALLENGE, at: paymentByPasskey, steps: ['Send €5.00', passkeyIsOffered, 'Send €5.00'] },
+  'POST /v1/auth/passkey-challenge': { ...CHALLENGE, signedOut: true, at: '/sign-in', steps: ['Use a passkey'] },
+  'POST /v1/auth/authorize-passkey': { ...SIGN_IN, passkeys: true, at: signedOutWithPasskey, steps: ['Use a passkey'] },
 
   'POST /v1/auth/register': { signedOut: true, at: '/create-account', steps: [['Full name', 'Sam Reed'], ['Email', 'sam@example.org'], password, 'Create account'], made: 'No currencies yet' },
   'POST /v1/auth/authorize': SIGN_IN,
@@ -168,6 +184,48 @@ async function payment(user: User) {
 async function withAuthenticator(user: User, server: TestServer) {
   await enrolAndKeepCodes(server, user);
   return '/security/two-step';
+}
+
+async function typeAuthenticatorCode(page: Page, { clock }: TestServer) {
+  await typeInto(page, 'Code', codeAt(await shownSecret(page), clock.now()));
+}
+
+/** The page signs in first, so its session has never passed a second factor. */
+async function enrolledElsewhere(user: User, server: TestServer, { open }: Browser) {
+  await open('/');
+  return withAuthenticator(user, server);
+}
+
+/** A sign-in after the reset began would stop it. */
+async function resetWaiting(user: User, server: TestServer, browser: Browser) {
+  const path = await enrolledElsewhere(user, server, browser);
+  await operatorOf(server).ops('reset-factors', user.email);
+  return path;
+}
+
+async function withPasskey(_user: User, _server: TestServer, { page, open }: Browser) {
+  await open('/security/two-step');
+  await press(page, /^Add a passkey/);
+  await typeInto(page, ...password);
+  await press(page, 'Continue');
+  await press(page, "I've kept them");
+  return '/security/two-step';
+}
+
+async function paymentByPasskey(user: User, server: TestServer, browser: Browser) {
+  const path = await payment(user);
+  await withPasskey(user, server, browser);
+  return path;
+}
+
+function passkeyIsOffered(page: Page) {
+  return shown(page, 'Use password instead').waitFor();
+}
+
+async function signedOutWithPasskey(user: User, server: TestServer, browser: Browser) {
+  await withPasskey(user, server, browser);
+  await browser.page.evaluate('sessionStorage.clear()');
+  return '/sign-in';
 }
 
 async function stopResetLink(user: User, server: TestServer) {

@@ -20,6 +20,10 @@ export function sessionChallenge(): Promise<Challenge> {
   return call(api.POST('/v1/security/passkey-challenge')).catch(unreachable);
 }
 
+export function passkeySetup(password: string): Promise<Schemas['PasskeySetup']> {
+  return call(api.POST('/v1/security/passkeys/options', { body: { password } })).catch(unreachable);
+}
+
 function described(credentialIds: string[]): { id: string; type: 'public-key' }[] {
   return credentialIds.map((id) => ({ id, type: 'public-key' }));
 }

@@ -2,7 +2,7 @@ import type { Schemas } from '@mca/core/api';
 
 import { api, call, makeOrFindOut } from '../../../api';
 import { deviceIdentity } from '../../../platform/device-identity';
-import { type Factors, makePasskey, readFactors } from '../factor-check';
+import { type Factors, makePasskey, passkeySetup, readFactors } from '../factor-check';
 
 /** `recoveryCodes` is undefined if the reply that held them was lost. */
 export type OnAdded = (recoveryCodes: string[] | undefined) => unknown;
@@ -33,7 +33,7 @@ export async function addPasskey(
   password: string,
   onAdded: OnAdded,
 ): Promise<void> {
-  const setup = await call(api.POST('/v1/security/passkeys/options', { body: { password } }));
+  const setup = await passkeySetup(password);
   const credential = await makePasskey(setup);
   const body = {
     challenge: setup.challenge,
