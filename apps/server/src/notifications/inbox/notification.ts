@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import type { Cure, Message } from '@mca/core/messages';
+import type { Cure, Message, SubjectLink } from '@mca/core/messages';
 import type { IsoMoney } from '@mca/core/money';
 
 import type { Decoded } from '../../platform/http/handler';
@@ -7,7 +7,8 @@ import type { Decoded } from '../../platform/http/handler';
 export type Notification = Decoded<Schemas['Notification']>;
 
 /** What there is to say. It becomes a notification once it is raised for a user. */
-export interface Alert extends Pick<Notification, 'kind' | 'link'> {
+export interface Alert extends Pick<Notification, 'kind'> {
+  readonly link: SubjectLink;
   readonly title: Message | string;
   readonly body: Message | string;
   readonly cure?: Cure;

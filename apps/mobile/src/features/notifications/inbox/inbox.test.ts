@@ -93,7 +93,14 @@ describe('a tapped push', () => {
     expect(screen).toHavePathname(LARGE.link);
   });
 
-  it.each(['/dispute/t1', '/card-controls'])('opens %s', async (link) => {
+  it.each([
+    '/dispute/t1',
+    '/card-controls',
+    '/transactions',
+    '/rate/GBPEUR',
+    '/rate-orders',
+    '/schedule/s1',
+  ])('opens %s', async (link) => {
     notifications.tap({ id: LOW.id, link });
     await openApp();
     expect(screen).toHavePathname(link);

@@ -1,3 +1,4 @@
+import { isSubjectLink } from '@mca/core/messages';
 import { router } from 'expo-router';
 import { useEffect } from 'react';
 
@@ -7,9 +8,6 @@ import { returnToTab } from '../../../ui';
 import type { Notification } from './queries';
 
 const TABS = ['/', '/card', '/transactions'];
-/** A push can come from anyone who has the device's token, so it may open only these. */
-const SUBJECTS =
-  /^\/(|card|card-controls|transactions|rate-orders|(transaction|dispute|rate|schedule)\/[\w-]+)$/;
 
 /** If this fails the alert stays unread, which is no reason to keep the user from its subject. */
 export function markRead(id: string): void {
@@ -31,9 +29,8 @@ export function usePushTaps(): void {
   useEffect(
     () =>
       devicePush.watchTaps(({ id, link }) => {
-        if (typeof id === 'string' && typeof link === 'string' && SUBJECTS.test(link)) {
-          openAlert({ id, link });
-        }
+        // A push can come from anyone who has the device's token, so its link is checked.
+        if (typeof id === 'string' && isSubjectLink(link)) openAlert({ id, link });
       }),
     [],
   );
