@@ -29,6 +29,8 @@ export const PAYEES = {
   },
 };
 
+const FUND_WITHIN_MS = 20_000;
+
 const routes = Object.values(contract as Endpoints).map((endpoint) => ({
   endpoint,
   pattern: new RegExp(`^${endpoint.path.replace(/\{\w+\}/g, '[^/?]+')}(\\?|$)`),
@@ -171,8 +173,12 @@ export function actAs(
         (fee: Record<string, string>) => fee.type === 'deposit' && fee.currency === currency,
       );
       const { id } = bodyIfOk(await deposit(currency, amountMinor + Number(feeMinor)));
-      do await host.settle?.();
-      while ((await read(`/v1/transactions/${id}`)).status === 'pending');
+      const giveUpAt = performance.now() + FUND_WITHIN_MS;
+      while (performance.now() < giveUpAt) {
+        await host.settle?.();
+        if ((await read(`/v1/transactions/${id}`)).status !== 'pending') return;
+      }
+      throw new Error(`The ${currency} deposit ${id} is still pending after ${FUND_WITHIN_MS} ms`);
     },
     async convert(from: string, to: string, amountMinor: number) {
       return move('/v1/conversions', { quoteId: (await quote(from, to, amountMinor)).id });
