@@ -7,6 +7,8 @@ export const MAX_SCHEDULE_YEARS_AHEAD = 5;
 export const MAX_SESSIONS = 100;
 export const MAX_LISTED_HOLDS = 100;
 export const MAX_AMOUNT_MAJOR = 1_000_000n;
+/** For a currency that can't be held, so is only ever a merchant's price. ₫1,000,000 is about £30. */
+export const MAX_PRICE_MAJOR = 1_000_000_000n;
 export const QUOTE_LIFETIME_MS = 30_000;
 export const MAX_RATE_AGE_MS = 5 * 60_000;
 export const MAX_REFERENCE_LENGTH = 140;

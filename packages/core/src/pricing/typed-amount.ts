@@ -1,9 +1,9 @@
-import { MAX_AMOUNT_MAJOR } from '../limits';
+import { MAX_AMOUNT_MAJOR, MAX_PRICE_MAJOR } from '../limits';
 import { Refusal } from '../messages';
-import { type IsoCurrency, minorPerMajor } from '../money';
+import { isCurrency, type IsoCurrency, minorPerMajor } from '../money';
 
 export function maxAmountMinor(currency: IsoCurrency): bigint {
-  return MAX_AMOUNT_MAJOR * minorPerMajor(currency);
+  return (isCurrency(currency) ? MAX_AMOUNT_MAJOR : MAX_PRICE_MAJOR) * minorPerMajor(currency);
 }
 
 /** Applies to what a person types; amounts received and balances may be larger. */
@@ -12,7 +12,7 @@ export function checkTypedAmount(amountMinor: bigint, currency: IsoCurrency): vo
     throw new Refusal('amount_too_small');
   }
   if (amountMinor > maxAmountMinor(currency)) {
-    // In words, since a comma marks decimals for many readers.
-    throw new Refusal('amount_too_large', { currency });
+    const code = isCurrency(currency) ? 'amount_too_large' : 'amount_too_large.price';
+    throw new Refusal(code, { currency });
   }
 }

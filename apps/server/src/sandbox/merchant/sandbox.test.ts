@@ -28,6 +28,17 @@ describe('a test spend', () => {
     expect(await user.cardBalances()).toEqual({ GBP: 900 });
   });
 
+  it("may be over a million in a currency that can't be held, up to a billion", async () => {
+    const user = await cardholder(server, { GBP: 10_000 });
+    const spend = (dong: number) =>
+      user.post('/v1/sandbox/card-spends', sale(dong, { currency: 'VND' }));
+    expect((await spend(2_500_000)).body).toMatchObject({ status: 'completed' });
+    expect((await spend(1_000_000_001)).body).toMatchObject({
+      code: 'amount_too_large',
+      detail: 'Enter at most 1 billion VND',
+    });
+  });
+
   it('is declined by a locked card, and stays declined', async () => {
     const user = await cardholder(server, { GBP: 1500 });
     const body = sale(600);

@@ -29,4 +29,5 @@ export const amounts = {
   amount_too_small: 'Enter an amount above 0',
   // In words, since a comma marks decimals for many readers.
   amount_too_large: ({ currency }: InCurrency) => `Enter at most 1 million ${currency}`,
+  'amount_too_large.price': ({ currency }: InCurrency) => `Enter at most 1 billion ${currency}`,
 } satisfies Catalogue;
