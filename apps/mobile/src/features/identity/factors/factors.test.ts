@@ -1,12 +1,13 @@
 import { createHash } from 'node:crypto';
 
 import { paymentToSign } from '@mca/core/contract/payment-signature';
+import { message, word } from '@mca/core/messages';
 import { screen } from 'expo-router/testing-library';
 import * as native from 'react-native-passkeys';
 
 import { advance, openApp, press, typeInto } from '../../../../test/app';
 import { device } from '../../../../test/device';
-import { PAYEE } from '../../../../test/samples';
+import { PAYEE, transaction } from '../../../../test/samples';
 import { networkFailure, NO_FACTORS, problem, server } from '../../../../test/server';
 
 jest.mock('expo', () => ({
@@ -26,8 +27,14 @@ let factors;
 
 function needs(status, params) {
   const code = 'second_factor_needed';
-  const message = { code: status === 401 ? code : `${code}.again`, params };
-  return new Response(JSON.stringify({ status, code, detail: code, message }), { status });
+  const asked = { code: status === 401 ? code : `${code}.again`, params };
+  return new Response(JSON.stringify({ status, code, detail: code, message: asked }), { status });
+}
+
+function needsFactorFirst(reply) {
+  const route = 'POST /v1/security/second-factor';
+  server.on(route, () => undefined);
+  return () => (server.requests(route).length > 0 ? reply() : needs(403, { authenticator: true }));
 }
 
 async function enter(label, text) {
@@ -66,11 +73,8 @@ it.each([
 
 it('asks again over an open sheet, and repeats the request only once it is passed', async () => {
   factors.authenticatorAddedAt = WHEN;
-  let passed = false;
-  server.on('POST /v1/security/second-factor', () => void (passed = true));
-  server.on('POST /v1/security/recovery-codes', () =>
-    passed ? { recoveryCodes: [CODE] } : needs(403, { authenticator: true }),
-  );
+  const makeCodes = needsFactorFirst(() => ({ recoveryCodes: [CODE] }));
+  server.on('POST /v1/security/recovery-codes', makeCodes);
   await openApp('/security/two-step');
   await press(/^Make new recovery codes/);
   await enter('Password', 'correct horse battery');
@@ -149,4 +153,86 @@ it("stops an operator's reset from Home", async () => {
   await press('Stop it');
   await advance(0);
   expect(screen.queryByText(/^We were asked to remove/)).toBeNull();
+});
+
+it("stops an operator's reset from its emailed link, signed out, and only on a press", async () => {
+  const route = 'POST /v1/auth/stop-factor-reset';
+  server.on(route, () => undefined);
+  await openApp('/stop-reset#token', { signedIn: false });
+  await screen.findByText(/^Did you ask us to remove/);
+  expect(server.requests(route)).toEqual([]);
+
+  await press('Stop the reset');
+  await screen.findByText('Reset stopped');
+  expect(server.requests(route)).toMatchObject([{ body: { token: 'token' } }]);
+});
+
+it('removes an authenticator once it has been asked for', async () => {
+  factors.authenticatorAddedAt = WHEN;
+  const remove = needsFactorFirst(() => void (factors.authenticatorAddedAt = null));
+  server.on('DELETE /v1/security/totp', remove);
+  await openApp('/security/two-step');
+  await press('Remove your authenticator app');
+  await press('Remove');
+  await enter('Code', '123456');
+  await screen.findByText('Add an authenticator app');
+});
+
+it.each([
+  {
+    path: '/security/freeze-code',
+    route: 'POST /v1/freeze-code',
+    buttons: ['Make my code', 'Make my code'],
+    reply: { code: CODE, url: 'https://example.org/freeze' },
+    done: /^Print this or write it down/,
+  },
+  {
+    path: '/privacy/delete',
+    route: 'POST /v1/account/deletion',
+    buttons: ['Delete my account', 'Delete for good'],
+    reply: undefined,
+    done: 'Your account is deleted',
+  },
+  {
+    path: `/send/${PAYEE.id}?receivedMinor=500`,
+    route: 'POST /v1/payments',
+    buttons: [/^Send/, /^Send/],
+    reply: transaction({ type: 'payment', status: 'pending' }),
+    done: 'Pending',
+  },
+])('asks for the factor after the password, and repeats $route', async (flow) => {
+  const { path, route, buttons, reply, done } = flow;
+  server.on('GET /v1/security', () => ({ freezeCodeCreatedAt: null, payeePauseEndsAt: null }));
+  server.on('GET /v1/account/deletion', () => ({ obstacles: [], archiveYears: 0 }));
+  server.on('GET /v1/transactions/{id}', () => reply);
+  server.on(
+    route,
+    needsFactorFirst(() => reply),
+  );
+  await openApp(path);
+  await press(buttons[0]);
+  await typeInto('Password', 'correct horse battery');
+  await press(buttons[1]);
+  await enter('Code', '123456');
+
+  await screen.findByText(done);
+  const [refused, ...repeats] = server.requests(route);
+  expect(repeats).toEqual([refused]);
+});
+
+it('signs in with the password and the passkey when a reset has doubted the passkey', async () => {
+  const code = 'passkey_needs_password';
+  server.on('POST /v1/auth/authorize-passkey', () => problem(403, code, word(message(code))));
+  server.on('POST /v1/auth/authorize', ({ body }) =>
+    body.secondFactor?.passkey ? { code: 'code-1' } : needs(401, { passkey: true }),
+  );
+  await openApp('/sign-in', { signedIn: false });
+  await press('Use a passkey');
+  await screen.findByText(/Sign in once with the new password and this passkey/);
+
+  await typeInto('Email', 'ana@example.org');
+  await typeInto('Password', 'correct horse battery');
+  await press('Sign in');
+  await press('Use your passkey');
+  await screen.findByText('£185.47');
 });

@@ -48,6 +48,7 @@ it('changes the name, the address and the email', async () => {
 });
 
 it.each([
+  ['verify-email', undefined, 'Verify email', 'Email verified'],
   ['confirm-email', 'Password', 'Confirm email', 'Email changed'],
   ['undo-email', undefined, 'Undo and freeze', 'Your email is back'],
   ['reset-password', 'New password', 'Save password', /freeze code that you printed is used up/],
@@ -61,6 +62,29 @@ it.each([
   await press(button);
   await screen.findByText(done);
   expect(currentSession()?.userId).toBe(PROFILE.id);
+});
+
+it('shows no form for a used reset link', async () => {
+  server.on('POST /v1/auth/check-link', () => problem(400, 'link_unusable'));
+  await openApp('/reset-password#token', { signedIn: false });
+  await screen.findByText('This link no longer works');
+  expect(screen.queryByLabelText('New password')).toBeNull();
+});
+
+it('changes the password, but not to the current one', async () => {
+  server.on('POST /v1/auth/change-password', ({ body }) =>
+    body.newPassword === PASSWORD
+      ? problem(422, 'same_password', 'That is your current password', 'newPassword')
+      : undefined,
+  );
+  await openApp('/security/password');
+  await typeInto('Current password', PASSWORD);
+  await typeInto('New password', PASSWORD);
+  await press('Save password');
+  await screen.findByText(/^That is your current password/);
+  await typeInto('New password', 'violet harbour kettle 7');
+  await press('Save password');
+  await screen.findByText('Password changed');
 });
 
 it("remembers the appearance, and changes the card's main currency", async () => {
