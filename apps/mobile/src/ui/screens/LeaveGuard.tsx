@@ -1,7 +1,8 @@
-import { useNavigation } from 'expo-router';
+import { useFocusEffect, useNavigation } from 'expo-router';
 import { type NavigationAction, usePreventRemove } from 'expo-router/react-navigation';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useCallback, useState } from 'react';
 
+import { catchBrowserBack } from '../../platform/browser-back';
 import { ConfirmSheet } from './Sheet';
 
 const ABOUT_TYPING = {
@@ -21,6 +22,12 @@ export function LeaveGuard({ unsaved, question = ABOUT_TYPING }: LeaveGuardProps
   const navigation = useNavigation();
   const [leaving, setLeaving] = useState<NavigationAction>();
   usePreventRemove(unsaved, ({ data }) => setLeaving(data.action));
+  useFocusEffect(
+    useCallback(() => {
+      if (!unsaved || !navigation.canGoBack()) return undefined;
+      return catchBrowserBack(() => navigation.goBack());
+    }, [unsaved, navigation]),
+  );
 
   return (
     leaving && (
