@@ -3,7 +3,7 @@ import type { Page } from '@playwright/test';
 import { PAYEES } from '../apps/server/test/client';
 import { codeAt, enrolAuthenticator } from '../apps/server/test/factors';
 import { operatorOf } from '../apps/server/test/operator';
-import { lastLink, NEW_PASSWORD } from '../apps/server/test/security';
+import { askForReset, lastLink, NEW_PASSWORD, resetWith } from '../apps/server/test/security';
 import { expect, PASSWORD, test } from './fixtures';
 import { addVirtualAuthenticator } from './passkeys';
 import { expectResult, press, shown, shownSecret, typeInto } from './steps';
@@ -71,8 +71,9 @@ test('an authenticator is set up, asked for again, signs in and is removed', asy
   await expect(page.getByRole('dialog')).toHaveCount(0);
 });
 
-test('a passkey is added at localhost, signs in, pays and confirms a change', async ({
+test('a passkey is added at localhost, signs in, pays, confirms a change and meets a reset', async ({
   page,
+  server,
   user,
   advance,
 }) => {
@@ -114,6 +115,18 @@ test('a passkey is added at localhost, signs in, pays and confirms a change', as
   await enter(page, 'Password', PASSWORD);
   await press(page, 'Use your passkey');
   await expect(page.getByText(RECOVERY_CODE)).toHaveCount(10);
+  await press(page, "I've kept them");
+
+  await resetWith(server, await askForReset(server, user.email));
+  await page.evaluate('sessionStorage.clear()');
+  await open('/sign-in');
+  await press(page, 'Use a passkey');
+  await expect(shown(page, 'Sign in once with the new password and this passkey')).toBeVisible();
+  await typeInto(page, 'Email', user.email);
+  await typeInto(page, 'Password', NEW_PASSWORD);
+  await press(page, 'Sign in');
+  await press(page, 'Use your passkey');
+  await expectHome(page);
 });
 
 test("an operator's reset shows on Home, and its emailed link stops it", async ({
