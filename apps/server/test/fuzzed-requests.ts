@@ -112,11 +112,13 @@ function encode(path: string, request, raw: number) {
     )
       .split(encodeURIComponent(RAW))
       .join(RAW_URL[raw % RAW_URL.length]);
+  // A client resolves `.` and `..` before it sends, and so would reach another route.
+  const inPath = (value) => inUrl(value).replace(/^\.\.?$/, '...');
   const query = Object.entries(request.query).flatMap(([name, value]) =>
     [value ?? []].flat().map((each) => `${name}=${inUrl(each)}`),
   );
   return {
-    url: `${path.replace(/\{(\w+)\}/g, (_, name) => inUrl(request.path[name]))}?${query.join('&')}`,
+    url: `${path.replace(/\{(\w+)\}/g, (_, name) => inPath(request.path[name]))}?${query.join('&')}`,
     payload: JSON.stringify(request.body)?.replaceAll(`"${RAW}"`, RAW_JSON[raw % RAW_JSON.length]),
   };
 }
