@@ -9,6 +9,7 @@ import { actAs, signIn } from '../../../test/client';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock';
 import { requireCardProcessor } from '../cards/availability';
+import { resolveDispute } from './resolve-dispute';
 
 const server = await useServer();
 
@@ -119,6 +120,31 @@ describe('a dispute', () => {
     expect((await dispute(user, first)).body.code).toBe('already_refunded');
     const stolen = await dispute(user, first, { ...CLAIM, reason: 'fraudulent' });
     await decide(user, stolen.body, 'won');
+    await server.advance();
+    expect(await user.cardBalances()).toEqual({ GBP: 1000 });
+  });
+
+  it.each([
+    ['what is owed', undefined, -350],
+    ['what the issuer reports', { currency: 'GBP', amountMinor: 450n } as const, -450],
+  ])('takes a partial refund off a win, and brings to trust %s', async (_, billed, minor) => {
+    const user = await cardholder(server, { GBP: 1000 });
+    const { id } = (await dispute(user, await sale(user))).body;
+    await sale(user, '100', 'Corner Café', 'card-refunds');
+    await resolveDispute(server.context, { userId: user.id, id, outcome: 'won', billed });
+    await server.advance();
+    expect(await user.cardBalances()).toEqual({ GBP: 1000 });
+    const toTrust = sql`SELECT sum(amount_minor)::int AS minor FROM entries
+      WHERE transaction_id = ${id} AND account = 'trust'`;
+    expect(await server.db.rows(toTrust)).toEqual([{ minor }]);
+  });
+
+  it("takes nothing off a win for another purchase's refund", async () => {
+    const user = await cardholder(server, { GBP: 1000 });
+    await sale(user, '100');
+    const { body: opened } = await dispute(user, await sale(user));
+    await sale(user, '100', 'Corner Café', 'card-refunds');
+    await decide(user, opened, 'won');
     await server.advance();
     expect(await user.cardBalances()).toEqual({ GBP: 1000 });
   });

@@ -39,8 +39,12 @@ export const twinOfPurchase = defineRead(
 const REFUNDS_SINCE = sql`FROM transactions AS other
   WHERE ${SAME_SALE} AND other.type = 'card_refund' AND other.created_at >= transactions.created_at`;
 
-const MERCHANTS_REFUNDS = sql`${REFUNDS_SINCE}
-  AND other.id NOT IN (SELECT id FROM card_disputes WHERE user_id = transactions.user_id)`;
+const NOT_A_WIN = sql`other.id NOT IN (SELECT id FROM card_disputes WHERE user_id = transactions.user_id)`;
+const NOT_PAID_BY_DISPUTE = sql`other.id NOT IN (
+  SELECT transaction_id FROM card_disputes JOIN transactions AS credit USING (user_id, id)
+  WHERE user_id = other.user_id)`;
+
+const MERCHANTS_REFUNDS = sql`${REFUNDS_SINCE} AND ${NOT_A_WIN}`;
 
 /** Other charges of the same amount there, which a refund may have been for, as no dispute has paid them. */
 const othersWithin = (interval: string): ReturnType<typeof sql> => sql`(
@@ -48,9 +52,7 @@ const othersWithin = (interval: string): ReturnType<typeof sql> => sql`(
   WHERE ${SAME_SALE} AND other.type = 'card_spend' AND other.id <> transactions.id
     AND other.created_at BETWEEN transactions.created_at - ${sql.lit(interval)}::interval
       AND transactions.created_at + ${sql.lit(interval)}::interval
-    AND other.id NOT IN (
-      SELECT transaction_id FROM card_disputes JOIN transactions AS credit USING (user_id, id)
-      WHERE user_id = other.user_id))`;
+    AND ${NOT_PAID_BY_DISPUTE})`;
 
 const refundAmong = (needed: ReturnType<typeof sql>): ((id: string) => Read<string | null>) =>
   defineRead(
@@ -76,6 +78,35 @@ export function refundThatSettles(claim: {
 }): Read<string | null> {
   return (claim.reason === 'duplicate' ? refundOfRepeat : refundOfCharge)(claim.transactionId);
 }
+
+const SAME_MERCHANT = sql`FROM transactions AS other
+  WHERE other.user_id = transactions.user_id AND other.status = 'completed'
+    AND (other.counterparty, other.currency) = (transactions.counterparty, transactions.currency)`;
+
+/**
+ * How much of a purchase the merchant has given back in parts. A refund doesn't name its purchase,
+ * so this is only what the holder's other recent purchases there can't account for.
+ */
+export const refundedInPart = defineRead(
+  selectOwn('transactions')
+    .select(
+      sql<bigint | null>`(
+        SELECT greatest(0, least(refunds.parts, refunds.total - (
+          SELECT coalesce(sum(other.amount_minor), 0) ${SAME_MERCHANT}
+            AND other.type = 'card_spend' AND other.id <> transactions.id
+            AND other.position < refunds.latest
+            AND other.created_at >= transactions.created_at - interval '110 days'
+            AND ${NOT_PAID_BY_DISPUTE})))::bigint
+        FROM (
+          SELECT coalesce(sum(other.amount_minor), 0) AS total, max(other.position) AS latest,
+            sum(other.amount_minor) FILTER (WHERE other.amount_minor < transactions.amount_minor) AS parts
+          ${SAME_MERCHANT} AND other.type = 'card_refund'
+            AND other.created_at >= transactions.created_at AND ${NOT_A_WIN}) AS refunds
+        WHERE refunds.parts IS NOT NULL)`.as('amountMinor'),
+    )
+    .where('id', '=', wanted.id),
+  ([refunded]) => refunded?.amountMinor ?? 0n,
+);
 
 const repeatsSince = defineRead(
   selectOwn('transactions')

@@ -10,7 +10,7 @@ import { schedule, type Task } from '../../platform/work/task';
 import { subjectOfPurchase } from '../purchases/purchase';
 import { refund } from '../purchases/refund';
 import { disputeById } from './disputes';
-import { refundThatSettles } from './double-charges';
+import { refundedInPart, refundThatSettles } from './double-charges';
 
 interface Resolution {
   readonly userId: string;
@@ -31,17 +31,20 @@ export async function resolveDispute(context: Context, resolution: Resolution): 
       dispute: disputeById(id),
       purchase: transactionById(transactionId),
       refundId: refundThatSettles(claim),
+      refunded: refundedInPart(transactionId),
     },
-    decide(books, { dispute, purchase, refundId }) {
+    decide(books, { dispute, purchase, refundId, refunded }) {
       if (dispute?.status === 'won' || dispute?.status === outcome) return [];
       const who = purchase?.type === 'card_spend' ? purchase.merchant.name : null;
       const back = billed && { ...billed, amountMinor: String(billed.amountMinor) };
-      // Money that the issuer says it gave back is the holder's, whatever the merchant has done.
-      const isSettled = outcome === 'won' && refundId !== null && !billed;
+      const owed = (purchase?.received.amountMinor ?? 0n) - refunded;
+      // After a full refund, money that the issuer says it gave back is still the holder's.
+      const isSettled = outcome === 'won' && (refundId !== null || owed <= 0n) && !billed;
+      const win = { id, transactionId, back, owedMinor: owed > 0n ? String(owed) : undefined };
       return [
         update('cardDisputes', { userId, id }, { status: outcome, decidedAt: books.now }),
         ...(outcome === 'won' && !isSettled
-          ? [schedule(refundDispute, userId, { id, transactionId, back }, books.now)]
+          ? [schedule(refundDispute, userId, win, books.now)]
           : []),
         ...tellHolder(books, {
           kind: 'dispute_decided',
@@ -58,26 +61,33 @@ interface Win {
   readonly id: string;
   readonly transactionId: string;
   readonly back?: { readonly currency: Currency; readonly amountMinor: string };
+  /** The purchase less the merchant's partial refunds. Without it, the whole purchase. */
+  readonly owedMinor?: string;
 }
 
 /** The refund takes the dispute's id, so the ledger can hold only one. */
 export const refundDispute: Task<Win> = {
   name: 'refund_card_dispute',
   onDeletion: 'keep',
-  async run(context, userId, { id, transactionId, back }) {
+  async run(context, userId, { id, transactionId, back, owedMinor }) {
     const { db, ledger } = context;
     const purchase = await loadRead(db, userId, transactionById(transactionId));
     if (purchase?.type !== 'card_spend') return undefined;
     const subject = subjectOfPurchase(purchase);
+    const whole = subject.amount.amountMinor;
+    const amount = { ...subject.amount, amountMinor: BigInt(owedMinor ?? whole) };
+    const bill = await billFor(db, userId, transactionId);
     const billed = back
       ? { ...back, amountMinor: BigInt(back.amountMinor) }
-      : await billFor(db, userId, transactionId);
-    await ledger.move(await refund(context, { ...subject, id, billed, reference: 'Dispute won' }));
+      : bill && { ...bill, amountMinor: (bill.amountMinor * amount.amountMinor) / whole };
+    await ledger.move(
+      await refund(context, { ...subject, id, amount, billed, reference: 'Dispute won' }),
+    );
     return undefined;
   },
 };
 
-/** What left the trust account for the purchase, which is what the issuer gives back. */
+/** What left the trust account for the purchase, of which the issuer gives back the share that is owed. */
 async function billFor(
   db: Queryable,
   userId: string,
