@@ -8,7 +8,7 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import { houseMovement, type Observer, type TransactionRecord, transfer } from '../../ledger';
 import { utcDay } from '../../platform/clock';
-import { insert, type Queryable, rowsOf, sendWrites, update } from '../../platform/db';
+import { insert, type Queryable, rowsOf, sendWrites, update, type Write } from '../../platform/db';
 import { scheduledFee } from '../../wallets';
 import { AWAITED, confirmTransfers } from '../treasury/confirm-transfers';
 import { checkUnused, transferWrites } from '../treasury/trust-transfers';
@@ -35,15 +35,25 @@ export async function setAside({ db, clock }: Context, lines: readonly SetAside[
   });
 }
 
+/** A line that an operator has dealt with stays as it is. */
+const closeReversedRefunds: Write['statement'] = (rows) => ({
+  text: `UPDATE bank_lines SET state = 'reversed', problem = NULL
+    FROM json_to_recordset($1) AS given (fingerprint text)
+    WHERE bank_lines.fingerprint = given.fingerprint AND state = 'suspense'`,
+  values: [JSON.stringify(rows)],
+});
+
 /**
  * A card refund to a deleted account goes to suspense. Listing it there lets an operator deal with
  * it as with any receipt. The bank's own line for it is inside the card processor's total.
  */
 export const listRefundsInSuspense: Observer = {
   observe({ books: { holder, now }, transaction: { type, status, userId, id, received } }) {
-    const isRefunded = type === 'card_refund' && status === 'completed';
-    if (!holder.deletedAt || !isRefunded || !isMoney(received)) return [];
-    const name = { id: randomUUID(), fingerprint: `${userId}/${id}`, occurrence: 1, part: 0 };
+    if (!holder.deletedAt || type !== 'card_refund' || !isMoney(received)) return [];
+    const fingerprint = `${userId}/${id}`;
+    if (status === 'reversed') return [{ statement: closeReversedRefunds, row: { fingerprint } }];
+    if (status !== 'completed') return [];
+    const name = { id: randomUUID(), fingerprint, occurrence: 1, part: 0 };
     const dates = { bookedOn: utcDay(now), importedAt: now };
     const problem = `A card refund for account ${userId}, which has been deleted`;
     const rest = { fractionHundredths: 0n, remittance: '', state: 'suspense', problem } as const;

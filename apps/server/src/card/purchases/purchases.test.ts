@@ -352,6 +352,25 @@ describe('a refund', () => {
     await purchase.send('refund', 700);
     expect(await houseSums(purchase.id, 'suspense')).toEqual([{ currency: 'JPY', sum: 700 }]);
   });
+
+  it.each([
+    ['suspense', 'reversed', 0],
+    ['transfer', 'transfer', 700],
+  ])('is reversed out of suspense only while listed there: %s', async (before, state, sum) => {
+    const { user, purchase } = await holderBuying('JPY', {});
+    await server.db.run(
+      sql`UPDATE users SET email = NULL, deleted_at = now() WHERE id = ${user.id}`,
+    );
+    await purchase.send('refund', 700);
+    const line = sql`fingerprint = ${`${user.id}/${purchase.id}`}`;
+    await server.db.run(sql`UPDATE bank_lines SET state = ${before} WHERE ${line}`);
+    await purchase.send('refund_reversal', 700);
+    expect(await houseSums(purchase.id, 'suspense')).toEqual([{ currency: 'JPY', sum }]);
+    expect(await houseSums(purchase.id, 'trust')).toEqual([{ currency: 'JPY', sum: 0 }]);
+    expect(await server.db.rows(sql`SELECT state FROM bank_lines WHERE ${line}`)).toEqual([
+      { state },
+    ]);
+  });
 });
 
 it('tells the processor what left and entered the trust account', async () => {

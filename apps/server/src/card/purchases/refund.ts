@@ -16,7 +16,16 @@ import {
   transfer,
 } from '../../ledger';
 import { after } from '../../platform/clock';
-import { loadRead, type Queryable, selectOwn } from '../../platform/db';
+import {
+  defineRead,
+  first,
+  loadRead,
+  LockHeld,
+  query,
+  type Queryable,
+  selectOwn,
+  wanted,
+} from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
 import { valueOfReturn } from '../../wallets';
 import { cardOfUser } from '../cards/card';
@@ -64,28 +73,40 @@ export async function refund({ db, rates }: Context, subject: Subject): Promise<
   });
 }
 
+const LISTED = query
+  .selectFrom('bankLines')
+  .select('id')
+  .where('fingerprint', '=', wanted.key)
+  .where('state', '=', 'suspense');
+const lineInSuspense = defineRead(LISTED, first);
+/** Strangers share the ledger's batch, so a line that an operator holds is not waited for. */
+const lockedLineInSuspense = defineRead(LISTED.forUpdate().skipLocked(), first);
+
 /** Takes back exactly what was credited. One that overtakes its refund leaves it nothing to do. */
 export function reverseRefund(subject: Subject): Movement {
-  return {
+  const fingerprint = `${subject.userId}/${subject.id}`;
+  return defineMovement({
     initiator: 'card_report',
     userId: subject.userId,
     transactionId: subject.id,
-    decide(books, _found, given) {
+    reads: { listed: lineInSuspense(fingerprint), locked: lockedLineInSuspense(fingerprint) },
+    decide(books, { listed, locked }, given) {
       const stored = sameRefund(subject, given);
       if (stored?.status === 'reversed') return { transaction: stored };
       const changes = { status: 'reversed', statusReason: message('refund_reversed') } as const;
       const transaction = recorded(books, subject, stored, changes);
       if (stored?.status !== 'completed' || !isMoney(stored.received)) return { transaction };
 
+      if (listed && !locked) throw new LockHeld('An operator is dealing with that refund');
       const bill = billOf(subject, stored.received);
       return {
         transaction,
-        transfers: payBill('card', [stored.received], bill),
+        transfers: payBill(locked ? 'suspense' : 'card', [stored.received], bill),
         mayOverdrawCard: true,
         writes: settle(books, transaction, { ...bill, amountMinor: -bill.amountMinor }),
       };
     },
-  };
+  });
 }
 
 function sameRefund(

@@ -37,7 +37,7 @@ export function payFromHold(held: Parts, price: IsoMoney, bill: Money): Transfer
 
 /** The trust account pays exactly the bill. Any gap to what the customer paid is the firm's. */
 export function payBill(
-  from: 'card' | 'card_hold',
+  from: 'card' | 'card_hold' | 'suspense',
   paid: readonly Money[],
   bill: Money,
 ): Transfer[] {
