@@ -1,4 +1,4 @@
-import { appendFile, cp, mkdtemp, readdir, rm } from 'node:fs/promises';
+import { appendFile, cp, mkdtemp, readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
@@ -9,6 +9,7 @@ import { actAs, signIn } from '../../../test/client';
 import { startServer } from '../../../test/server';
 import { runOps } from '../../../test/server-process';
 import { backUp, restoreBackup } from '../../platform/db/embedded/backup';
+import { loadSigningKey } from '../../platform/signing-key';
 
 const folder = await mkdtemp(join(tmpdir(), 'mca-backups-'));
 afterAll(() => rm(folder, { recursive: true, force: true }));
@@ -21,6 +22,7 @@ const ops = async (...args: string[]) =>
 
 // It starts Postgres in WebAssembly five times.
 it('restores a busy server to the moment of its backup', { timeout: 300_000 }, async () => {
+  const key = await loadSigningKey(dataDir);
   let server = await startServer(settings);
   const user = await server.signUp({ funds: { GBP: 100_000 } });
   await user.toCard('GBP', 1);
@@ -37,9 +39,13 @@ it('restores a busy server to the moment of its backup', { timeout: 300_000 }, a
   );
   await server.close();
   await expect(restoreBackup(backup, dataDir, { replace: false })).rejects.toThrow('--replace');
+  await writeFile(join(dataDir, 'signing.key'), 'another machine');
   const { ok, movedAside } = await ops('restore', backup, '--replace', '--reason', 'Drill');
   expect(ok).toBe(true);
   expect(await readdir(movedAside)).toContain('PG_VERSION');
+  expect(await loadSigningKey(dataDir)).toBe(key);
+  const keyAside = movedAside.replace('postgres.replaced', 'signing.key.replaced');
+  expect(await readFile(keyAside, 'utf8')).toBe('another machine');
 
   server = await startServer(settings);
   onTestFinished(() => server.close());
@@ -50,6 +56,19 @@ it('restores a busy server to the moment of its backup', { timeout: 300_000 }, a
   expect(await server.db.rows(sql`SELECT * FROM audit_log`)).toMatchObject([
     { action: 'restore', reason: 'Drill', outcome: 'done' },
   ]);
+});
+
+it('restores a backup without a key, and keeps the key in place', { timeout: 60_000 }, async () => {
+  const [keyless, elsewhere] = [join(folder, 'keyless'), join(folder, 'elsewhere')];
+  await cp(backup, keyless, { recursive: true });
+  await rm(join(keyless, 'signing.key'));
+  const key = await loadSigningKey(elsewhere);
+  await expect(restoreBackup(keyless, elsewhere, { replace: false })).rejects.toThrow('is damaged');
+
+  const { takenAt, sha256 } = JSON.parse(await readFile(join(backup, 'backup.json'), 'utf8'));
+  await writeFile(join(keyless, 'backup.json'), JSON.stringify({ takenAt, sha256 }));
+  await restoreBackup(keyless, elsewhere, { replace: false });
+  expect(await loadSigningKey(elsewhere)).toBe(key);
 });
 
 it('refuses a damaged or unfinished backup, and leaves the database alone', async () => {

@@ -1,4 +1,5 @@
-// A backup is a copy of the cluster's folder, and a seal, written last, that shows it to be whole.
+// A backup is a copy of the cluster's folder and any generated signing key, and a seal, written
+// last, that shows it to be whole.
 import { createHash } from 'node:crypto';
 import { cpSync, createReadStream, existsSync } from 'node:fs';
 import { mkdir, readdir, readFile, realpath, rename, rm, stat, writeFile } from 'node:fs/promises';
@@ -6,6 +7,7 @@ import { dirname, join, sep } from 'node:path';
 
 import { sql } from 'kysely';
 
+import { SIGNING_KEY_FILE } from '../../signing-key';
 import type { Database } from '../database';
 import { migrate } from '../migrations';
 import { tryLockFolder } from './folder-lock';
@@ -17,6 +19,8 @@ const SEAL = 'backup.json';
 interface Seal {
   readonly takenAt: string;
   readonly sha256: string;
+  /** Absent if the backup holds no signing key. */
+  readonly keySha256?: string;
 }
 
 export async function backUp(db: Database, dataDir: string, folder: string): Promise<void> {
@@ -34,7 +38,9 @@ export async function backUp(db: Database, dataDir: string, folder: string): Pro
       return new Date().toISOString();
     });
     syncTree(copy);
-    const seal: Seal = { takenAt, sha256: await digestOf(copy) };
+    const key = await keyIn(dataDir);
+    if (key) await writeKey(folder, key);
+    const seal: Seal = { takenAt, sha256: await digestOf(copy), keySha256: digestOfKey(key) };
     await writeFile(join(folder, SEAL), JSON.stringify(seal), { flush: true });
     syncPath(folder);
     syncPath(dirname(folder));
@@ -50,7 +56,7 @@ export async function restoreBackup(
   dataDir: string,
   { replace }: { replace: boolean },
 ): Promise<{ takenAt: string; movedAside: string | null }> {
-  const { takenAt, sha256 } = await readSeal(folder);
+  const { takenAt, sha256, keySha256 } = await readSeal(folder);
   await mkdir(dataDir, { recursive: true, mode: 0o700 });
   const lock = await tryLockFolder(await realpath(dataDir));
   if (!lock) throw new Error(`The database in ${dataDir} is in use. Stop the server first.`);
@@ -59,13 +65,15 @@ export async function restoreBackup(
   const staging = join(dataDir, 'restoring');
   const draft = join(staging, CLUSTER_FOLDER);
   try {
-    const movedAside = existsSync(cluster) ? `${cluster}.replaced-${Date.now()}` : null;
+    const aside = `.replaced-${Date.now()}`;
+    const movedAside = existsSync(cluster) ? cluster + aside : null;
     if (movedAside && !replace) {
       throw new Error(`${dataDir} already has a database. Add --replace to move it aside.`);
     }
     await rm(staging, { recursive: true, force: true });
     cpSync(join(folder, CLUSTER_FOLDER), draft, { recursive: true });
-    if ((await digestOf(draft)) !== sha256) {
+    const key = keySha256 && (await keyIn(folder));
+    if ((await digestOf(draft)) !== sha256 || digestOfKey(key) !== keySha256) {
       throw new Error(
         `The backup in ${folder} is damaged: its files have changed since it was made.`,
       );
@@ -74,6 +82,13 @@ export async function restoreBackup(
     await migrate(restored.connection, { isEmbedded: true }).finally(() => restored.close());
     syncTree(draft);
     if (movedAside) await rename(cluster, movedAside);
+    if (key && key !== (await keyIn(dataDir))) {
+      const inPlace = join(dataDir, SIGNING_KEY_FILE);
+      await writeKey(staging, key);
+      // The database that is moved aside still needs its own key.
+      if (existsSync(inPlace)) await rename(inPlace, inPlace + aside);
+      await rename(join(staging, SIGNING_KEY_FILE), inPlace);
+    }
     await rename(draft, cluster);
     syncPath(dataDir);
     return { takenAt, movedAside };
@@ -81,6 +96,19 @@ export async function restoreBackup(
     await rm(staging, { recursive: true, force: true });
     await lock.release();
   }
+}
+
+async function keyIn(folder: string): Promise<string | undefined> {
+  const path = join(folder, SIGNING_KEY_FILE);
+  return existsSync(path) ? readFile(path, 'utf8') : undefined;
+}
+
+function writeKey(folder: string, key: string): Promise<void> {
+  return writeFile(join(folder, SIGNING_KEY_FILE), key, { mode: 0o600, flush: true });
+}
+
+function digestOfKey(key: string | undefined): string | undefined {
+  return key && createHash('sha256').update(key).digest('hex');
 }
 
 async function readSeal(folder: string): Promise<Seal> {
