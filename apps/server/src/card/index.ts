@@ -30,12 +30,12 @@ export { cardOfUser } from './cards/card';
 export { resolveDispute } from './disputes/resolve-dispute';
 export { matchWithIssuer } from './issuer/match';
 export type { CardProcessor } from './processors/card-processor';
-export { withStripeIssuing } from './stripe/stripe-processor';
 export { createWebhookProcessor, newWebhookSecret } from './processors/webhook-processor';
 export type { CardEvent, Outcome } from './purchases/answers';
 export { currencyUnsupported } from './purchases/apply-event';
 export { receiveWebhook } from './purchases/receive-event';
 export { countWaitingEvents } from './purchases/waiting-events';
+export { withStripeIssuing } from './stripe/stripe-processor';
 
 export const card: Domain = {
   name: 'card',

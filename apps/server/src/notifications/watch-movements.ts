@@ -1,13 +1,18 @@
 import type { Observer } from '../ledger';
+import type { ValueOf } from '../platform/db';
 import { largeTransaction, lowBalances } from './alerts/crossings';
-import { type Watch, watchOfUser } from './alerts/thresholds';
+import { thresholdRates, watchedThresholds, watchOf } from './alerts/thresholds';
 import { tellHolder } from './inbox/raise';
 import { moneyNews } from './news/money-news';
 
 /** Notifications commit with the movement that caused them, so none is ever missed. */
-export const watchMovements: Observer<{ watch: Watch | undefined }> = {
-  reads: { watch: watchOfUser },
-  observe(posting, { watch }) {
+export const watchMovements: Observer<{
+  thresholds: ValueOf<typeof watchedThresholds>;
+  rates: ValueOf<typeof thresholdRates>;
+}> = {
+  reads: { thresholds: watchedThresholds, rates: thresholdRates },
+  observe(posting, { thresholds, rates }) {
+    const watch = watchOf(thresholds, rates);
     const large = watch && largeTransaction(posting, watch);
     const low = watch ? lowBalances(posting, watch) : [];
     // A large purchase sends that alert alone.

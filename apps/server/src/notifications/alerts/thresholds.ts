@@ -5,12 +5,16 @@ import { sql } from 'kysely';
 import {
   commitWrite,
   defineRead,
+  first,
   loadRead,
+  query,
   type Queryable,
   remove,
   selectOwn,
+  shared,
   upsert,
   type ValueOf,
+  wanted,
   type Write,
 } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
@@ -29,35 +33,40 @@ export interface Watch {
   readonly base: (Threshold & { rates(): RateTable | undefined }) | undefined;
 }
 
-type StoredRates = Pick<RateTable, 'source'> & { asOf: string; quotes: unknown };
-
 /** Read with every movement. For most users it is one probe of the key, which finds nothing. */
-export const watchOfUser = defineRead(
+export const watchedThresholds = defineRead(
   selectOwn('alertThresholds')
     .select(['kind', 'currency', 'thresholdMinor'])
     .select(
-      sql<string | null>`(
-        SELECT json_build_object('source', source, 'asOf', as_of, 'quotes', quotes)::text
-        FROM threshold_rates, users
-        WHERE users.id = alert_thresholds.user_id AND base_currency = alert_thresholds.currency
-          AND alert_thresholds.kind = 'large_txn'
-      )`.as('baseRates'),
+      sql<boolean>`kind = 'large_txn' AND currency = (
+        SELECT base_currency FROM users WHERE id = ${wanted.userId}
+      )`.as('isBase'),
     ),
-  (thresholds): Watch | undefined => {
-    if (thresholds.length === 0) return undefined;
-    const base = thresholds.find(({ baseRates }) => baseRates !== null);
-    return {
-      low: thresholds.filter(({ kind }) => kind === 'low_balance'),
-      large: thresholds.filter(({ kind }) => kind === 'large_txn'),
-      base: base && { ...base, rates: () => decodeRates(base.baseRates) },
-    };
-  },
 )();
 
-function decodeRates(json: string | null): RateTable | undefined {
-  if (json === null) return undefined;
-  const { source, asOf, quotes } = JSON.parse(json) as StoredRates;
-  return { source, asOf: new Date(asOf), quotes: decodeQuotes(quotes) };
+/** Read with every batch, and left as text until a threshold needs a rate. */
+export const thresholdRates = shared(
+  defineRead(
+    query
+      .selectFrom('thresholdRates')
+      .select(['source', 'asOf', sql<string>`quotes::text`.as('json')]),
+    first,
+  )(),
+);
+
+export function watchOf(
+  thresholds: ValueOf<typeof watchedThresholds>,
+  stored: ValueOf<typeof thresholdRates>,
+): Watch | undefined {
+  if (thresholds.length === 0) return undefined;
+  const base = thresholds.find(({ isBase }) => isBase);
+  const rates = (): RateTable | undefined =>
+    stored && { ...stored, quotes: decodeQuotes(JSON.parse(stored.json)) };
+  return {
+    low: thresholds.filter(({ kind }) => kind === 'low_balance'),
+    large: thresholds.filter(({ kind }) => kind === 'large_txn'),
+    base: base && { ...base, rates },
+  };
 }
 
 /** They stay in use through an outage, since an old rate still tells whether an amount is large. */

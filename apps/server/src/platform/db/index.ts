@@ -23,6 +23,7 @@ export {
   type Read,
   type Reads,
   selectOwn,
+  shared,
   together,
   type ValueOf,
   wanted,

@@ -9,6 +9,7 @@ import type { DB } from './schema.gen';
 interface Lookup {
   readonly text: string;
   readonly key: string;
+  readonly isShared?: boolean;
 }
 
 /** A value to load for one user. */
@@ -59,6 +60,11 @@ export function defineRead<Row, Value = Row[]>(
   return (key = '') => ({ lookups: [{ text, key }], toValue });
 }
 
+/** For a read that is the same for every user, so that a batch loads it once. */
+export function shared<Value>({ lookups, toValue }: Read<Value>): Read<Value> {
+  return { lookups: lookups.map((lookup) => ({ ...lookup, isShared: true })), toValue };
+}
+
 /** One read that gives the values of several, by name. */
 export function together<Found>(reads: Reads<Found> | undefined): Read<Found> {
   const named = Object.entries<Read<unknown>>(reads ?? {});
@@ -87,8 +93,12 @@ export async function loadReads<Value>(
   const byKind = new Map<string, { userIds: string[]; keys: string[]; lists: unknown[][] }>();
   const lists: unknown[][] = [];
   for (const { userId, read } of all) {
-    for (const { text, key } of read.lookups) {
+    for (const { text, key, isShared } of read.lookups) {
       let kind = byKind.get(text);
+      if (isShared && kind?.lists[0]) {
+        lists.push(kind.lists[0]);
+        continue;
+      }
       if (!kind) byKind.set(text, (kind = { userIds: [], keys: [], lists: [] }));
       const list: unknown[] = [];
       kind.userIds.push(userId);
