@@ -46,8 +46,8 @@ export function partApproved(
   heldMinor: bigint,
 ): number {
   const billedMinor = data.billed?.amountMinor ?? 0n;
-  const earlier = Number(billedMinor) - (asked.pending_request?.amount ?? 0);
-  return Number((billedMinor * heldMinor) / data.amountMinor) - earlier;
+  const earlierMinor = billedMinor - BigInt(asked.pending_request?.amount ?? 0);
+  return Number((billedMinor * heldMinor) / data.amountMinor - earlierMinor);
 }
 
 /** What brings our hold into line with an authorisation as it stood at `readAt`. */
