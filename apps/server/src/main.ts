@@ -33,7 +33,7 @@ async function serve(): Promise<void> {
       (await listen(server.metrics, config.METRICS_HOST, config.METRICS_PORT, 'METRICS_'));
     server.worker.start();
     log.info({ mode: config.MODE, url, metricsUrl }, 'Started');
-    console.log(`Multi Currency Account (${config.MODE}) is at ${url}`);
+    console.log(`${config.BRAND_NAME} (${config.MODE}) is at ${url}`);
     await stopRequested;
     log.info('Stopping once the work under way is done');
   } finally {

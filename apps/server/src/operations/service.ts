@@ -1,6 +1,7 @@
 import { Refusal } from '@mca/core/messages';
 import openApi from '@mca/core/openapi.json' with { type: 'json' };
 
+import { brandOf } from '../platform/brand';
 import type { Handler } from '../platform/http/handler';
 import { trustAccountsOf } from '../wallets';
 
@@ -21,6 +22,7 @@ export const getOpenApi: Handler<'getOpenApi'> = () => ({
 
 export const getService: Handler<'getService'> = ({ config, cardProcessor, rates }) => ({
   mode: config.MODE,
+  brand: brandOf(config),
   cardAvailable: cardProcessor !== undefined,
   simulatedRates: rates.simulated,
   ...(config.MODE === 'live' && {

@@ -12,6 +12,11 @@ export interface Config {
   readonly DATABASE_URL?: string;
   readonly DATA_DIR: string;
   readonly WEB_DIR: string;
+  readonly BRAND_NAME: string;
+  readonly LEGAL_ENTITY?: string;
+  readonly SUPPORT_EMAIL?: string;
+  readonly TERMS_URL?: string;
+  readonly TERMS_VERSION: string;
   readonly SIGNING_KEY?: string;
   readonly PREVIOUS_SIGNING_KEY?: string;
   readonly IOS_APP_ID?: string;
@@ -37,10 +42,12 @@ export interface Config {
   readonly EXPO_ACCESS_TOKEN?: string;
   readonly CARD_WEBHOOK_SECRET?: string;
   readonly CARD_ISSUER?: 'stripe';
+  readonly IDENTITY_PROVIDER?: 'stripe';
   readonly STRIPE_SECRET_KEY?: string;
   readonly STRIPE_PUBLISHABLE_KEY?: string;
   readonly STRIPE_AUTHORIZATION_SECRET?: string;
   readonly STRIPE_ISSUING_WEBHOOK_SECRET?: string;
+  readonly STRIPE_IDENTITY_WEBHOOK_SECRET?: string;
   readonly STRIPE_CARD_CURRENCY: 'GBP' | 'EUR' | 'USD';
   readonly STRIPE_API_URL?: string;
   readonly METRICS_HOST: string;
@@ -50,7 +57,7 @@ export interface Config {
   readonly LOG_LEVEL: string;
 }
 
-export const SANDBOX_SENDER = 'Multi Currency Account <no-reply@localhost>';
+export const SANDBOX_SENDER = 'no-reply@localhost';
 
 const text = Joi.string().trim().empty('');
 const word = text.lowercase();
@@ -88,6 +95,15 @@ export const settings = Joi.object<Config, true>({
   DATABASE_URL: text,
   DATA_DIR: path.default(() => resolve('.data')),
   WEB_DIR: path.default(WEB_BUILD_DIR),
+  // An authenticator app takes a colon for the end of the name.
+  BRAND_NAME: text
+    .pattern(/^[^\p{Cc}:]{1,40}$/u)
+    .message('BRAND_NAME must be one line of at most 40 characters, with no colon')
+    .default('Multi Currency Account'),
+  LEGAL_ENTITY: text.replace(/\s+/g, ' ').max(200),
+  SUPPORT_EMAIL: text.email({ tlds: { allow: false } }),
+  TERMS_URL: text.uri({ scheme: ['http', 'https'] }),
+  TERMS_VERSION: text.max(40).default('1'),
   SIGNING_KEY: text.min(32),
   PREVIOUS_SIGNING_KEY: text.min(32),
   IOS_APP_ID: text
@@ -123,10 +139,12 @@ export const settings = Joi.object<Config, true>({
     .pattern(/^whsec_([A-Za-z0-9+/]{4}){8,}([A-Za-z0-9+/]{2}==|[A-Za-z0-9+/]{3}=)?$/)
     .message('CARD_WEBHOOK_SECRET must be whsec_ followed by 24 or more bytes in base64'),
   CARD_ISSUER: word.valid('stripe'),
+  IDENTITY_PROVIDER: word.valid('stripe'),
   STRIPE_SECRET_KEY: stripeKey('[sr]k', 'secret or restricted'),
   STRIPE_PUBLISHABLE_KEY: stripeKey('pk', 'publishable'),
   STRIPE_AUTHORIZATION_SECRET: stripeWebhookSecret,
   STRIPE_ISSUING_WEBHOOK_SECRET: stripeWebhookSecret,
+  STRIPE_IDENTITY_WEBHOOK_SECRET: stripeWebhookSecret,
   STRIPE_CARD_CURRENCY: text.uppercase().valid('GBP', 'EUR', 'USD').default('GBP'),
   STRIPE_API_URL: text.uri({ scheme: ['http', 'https'] }),
   METRICS_HOST: text.default('127.0.0.1'),

@@ -35,6 +35,12 @@ export const system = {
       'Service',
       object({
         mode: oneOf('sandbox', 'live'),
+        brand: object({
+          name: Joi.string(),
+          legalEntity: Joi.string().optional(),
+          supportEmail: Joi.string(),
+          terms: object({ url: Joi.string(), version: Joi.string() }).optional(),
+        }).optional(),
         cardAvailable: Joi.boolean(),
         simulatedRates: Joi.boolean(),
         bankCurrencies: Joi.array()

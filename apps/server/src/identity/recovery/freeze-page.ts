@@ -81,7 +81,7 @@ const PROBLEMS = {
     'That code was used up when an earlier freeze ended, so nothing is frozen. Reset your password instead, which signs out every device.',
 };
 
-function sendPage(reply: FastifyReply, title: string, content: Html): FastifyReply {
+function sendPage(reply: FastifyReply, brand: string, title: string, content: Html): FastifyReply {
   const page = html`<!doctype html>
     <html lang="en">
       <head>
@@ -91,7 +91,7 @@ function sendPage(reply: FastifyReply, title: string, content: Html): FastifyRep
         ${new Html(`<style>${STYLE}</style>`)}
       </head>
       <body>
-        <header>Multi Currency Account</header>
+        <header>${brand}</header>
         <main>
           <h1>${title}</h1>
           ${content}
@@ -105,14 +105,15 @@ function sendPage(reply: FastifyReply, title: string, content: Html): FastifyRep
 }
 
 export async function freezePage(app: FastifyInstance, context: Context): Promise<void> {
+  const brand = context.config.BRAND_NAME;
   await app.register(formBody, { bodyLimit: MAX_FORM_BYTES });
 
-  app.get(FREEZE_PATH, (_request, reply) => sendPage(reply, 'Freeze your account', form()));
+  app.get(FREEZE_PATH, (_request, reply) => sendPage(reply, brand, 'Freeze your account', form()));
 
   app.post<{ Body?: { code?: unknown } }>(FREEZE_PATH, async (request, reply) => {
     const code = request.body?.code;
     const outcome = typeof code === 'string' ? await freezeByCode(context, code) : 'unknown';
-    if (outcome === 'frozen') return sendPage(reply, 'Your account is frozen', FROZEN);
-    return sendPage(reply.code(422), 'Freeze your account', form(PROBLEMS[outcome]));
+    if (outcome === 'frozen') return sendPage(reply, brand, 'Your account is frozen', FROZEN);
+    return sendPage(reply.code(422), brand, 'Freeze your account', form(PROBLEMS[outcome]));
   });
 }

@@ -17,7 +17,7 @@ export const startAuthenticator: Handler<'startAuthenticator'> = async (context,
   const { userId, sessionId, body } = request;
   await confirmPassword(context, userId, body.password, request);
   return changeFactors(context, request, async (tx) => {
-    const totp = newTotp((await profileOf(tx, userId)).email);
+    const totp = newTotp(context.config.BRAND_NAME, (await profileOf(tx, userId)).email);
     const sealedSecret = seal(context, userId, totp.secret);
     const expiresAt = after(context.clock.now(), SETUP_LIFETIME_MS);
     tx.write(upsert('authenticatorSetups', ['sessionId'], { sessionId, sealedSecret, expiresAt }));

@@ -12,7 +12,6 @@ import { requireRecentFactor } from './ask-again';
 import { issueRecoveryCodes } from './codes';
 import { afterAdding, afterRemoving, changeFactors } from './factors';
 import { relyingParty } from './relying-party';
-import { PRODUCT_NAME } from './totp';
 import { ALGORITHMS, type Audience, checkNewPasskey, newChallenge } from './webauthn';
 
 const MAX_PASSKEYS = 20;
@@ -53,7 +52,7 @@ export const startPasskey: Handler<'startPasskey'> = async (context, request) =>
   const { email, name } = await profileOf(context.db, userId);
   return {
     ...challengeFor(context, `setup ${sessionId}`, credentialIds),
-    rpName: PRODUCT_NAME,
+    rpName: context.config.BRAND_NAME,
     user: { id: Buffer.from(userId).toString('base64url'), name: email, displayName: name },
     algorithms: ALGORITHMS,
   };

@@ -1,11 +1,9 @@
 // RFC 6238 as every authenticator app reads it: SHA-1, six digits, a new code each 30 seconds.
 import { Secret, TOTP } from 'otpauth';
 
-export const PRODUCT_NAME = 'Multi Currency Account';
-
-export function newTotp(email: string): { secret: string; uri: string } {
+export function newTotp(issuer: string, email: string): { secret: string; uri: string } {
   const secret = new Secret({ size: 20 });
-  const uri = new TOTP({ issuer: PRODUCT_NAME, label: email, secret }).toString();
+  const uri = new TOTP({ issuer, label: email, secret }).toString();
   return { secret: secret.base32, uri };
 }
 

@@ -1,4 +1,5 @@
 import type { Context } from '../../context';
+import { brandOf } from '../../platform/brand';
 import { MINUTE_MS } from '../../platform/clock';
 import { query } from '../../platform/db';
 import { EmailRefused } from './email-sender';
@@ -19,7 +20,7 @@ export interface Mail {
 
 /** Throws while another try is worthwhile. */
 export async function deliver(
-  { db, email, clock, monitor }: Context,
+  { config, db, email, clock, monitor }: Context,
   userId: string,
   { id, letter, to, untilMs }: Mail,
 ): Promise<'sent' | 'refused' | 'too_late' | 'no_address'> {
@@ -27,7 +28,12 @@ export async function deliver(
   const ownAddress = query.selectFrom('users').select('email').where('id', '=', userId);
   const recipient = to ?? (await db.row(ownAddress))?.email;
   if (!recipient) return 'no_address';
-  const content = { subject: letter.subject, html: toHtml(letter), text: toText(letter) };
+  const brand = brandOf(config);
+  const content = {
+    subject: letter.subject,
+    html: toHtml(letter, brand),
+    text: toText(letter, brand),
+  };
   try {
     await email.send({ id, userId, to: recipient, ...content });
     return 'sent';

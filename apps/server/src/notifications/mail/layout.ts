@@ -1,3 +1,4 @@
+import type { Brand } from '../../platform/brand';
 import { type Html, html } from '../../platform/html';
 
 /** What an email says. Its HTML and its text part are both made from this. */
@@ -11,16 +12,18 @@ export interface Letter {
   readonly footnote?: string;
 }
 
-const PRODUCT = 'Multi Currency Account';
-
-export function toText({ heading, paragraphs, facts = [], action, footnote }: Letter): string {
+export function toText(letter: Letter, { name, legalEntity }: Brand): string {
+  const { heading, paragraphs, facts = [], action, footnote } = letter;
   const table = facts.map(([label, value]) => `${label}: ${value}`).join('\n');
   const link = action && `${action.label}: ${action.url}`;
-  return [heading, ...paragraphs, table, link, footnote, PRODUCT].filter(Boolean).join('\n\n');
+  return [heading, ...paragraphs, table, link, footnote, name, legalEntity]
+    .filter(Boolean)
+    .join('\n\n');
 }
 
 // Mail programs drop style sheets and ignore most layout but tables.
-export function toHtml({ subject, heading, paragraphs, facts, action, footnote }: Letter): string {
+export function toHtml(letter: Letter, { name, legalEntity }: Brand): string {
+  const { subject, heading, paragraphs, facts, action, footnote } = letter;
   return html`<!doctype html>
     <html lang="en">
       <head>
@@ -43,7 +46,7 @@ export function toHtml({ subject, heading, paragraphs, facts, action, footnote }
             <td
               style="padding:20px 28px;background:#0B3549;color:#FFFFFF;font-weight:600;border-radius:16px 16px 0 0;border-bottom:4px solid #FFC83D"
             >
-              ${PRODUCT}
+              ${name}
             </td>
           </tr>
           <tr>
@@ -57,7 +60,7 @@ export function toHtml({ subject, heading, paragraphs, facts, action, footnote }
           </tr>
           <tr>
             <td style="padding:16px 28px;color:#52616D;font-size:13px;line-height:20px">
-              ${footnote}
+              ${withBreaks([footnote, legalEntity].filter(Boolean).join('\n'))}
             </td>
           </tr>
         </table>

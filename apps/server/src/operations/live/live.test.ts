@@ -48,6 +48,7 @@ it('has no sandbox routes, and no card without a processor', async () => {
   }
   expect(await user.read('/v1/service')).toEqual({
     mode: 'live',
+    brand: { name: 'Multi Currency Account', supportEmail: 'accounts@example.test' },
     cardAvailable: false,
     simulatedRates: false,
     bankCurrencies: ['GBP', 'EUR', 'HUF', 'JPY', 'USD'],
