@@ -8,9 +8,13 @@ const A4_IN_POINTS = { width: 595, height: 842 };
 export const SAVE_WORDS = 'Share or save';
 
 /** Opens the share sheet, which also saves to the phone's files. */
-export async function saveFile(name: string, text: string, mediaType: string): Promise<void> {
+export async function saveFile(
+  name: string,
+  content: string | Uint8Array<ArrayBuffer>,
+  mediaType: string,
+): Promise<void> {
   const file = newFile(name);
-  file.write(text);
+  file.write(content);
   await shareAsync(file.uri, { mimeType: mediaType });
 }
 

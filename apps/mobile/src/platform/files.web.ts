@@ -3,9 +3,13 @@ export const SAVE_WORDS = 'Save';
 /** Lets go of the last file, which the browser may go on reading after it has been handed over. */
 let release: (() => void) | undefined;
 
-export function saveFile(name: string, text: string, mediaType: string): Promise<void> {
+export function saveFile(
+  name: string,
+  content: string | Uint8Array<ArrayBuffer>,
+  mediaType: string,
+): Promise<void> {
   forgetSavedFiles();
-  const href = URL.createObjectURL(new Blob([text], { type: mediaType }));
+  const href = URL.createObjectURL(new Blob([content], { type: mediaType }));
   release = () => URL.revokeObjectURL(href);
   Object.assign(document.createElement('a'), { href, download: name }).click();
   return Promise.resolve();

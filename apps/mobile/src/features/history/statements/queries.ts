@@ -6,7 +6,7 @@ import {
   type StatementScope,
 } from '@mca/core/transactions';
 
-import { type Action, api, download, useAction } from '../../../api';
+import { type Action, api, downloadBytes, useAction } from '../../../api';
 import { saveFile, savePdf } from '../../../platform/files';
 
 export type StatementAccount = Schemas['StatementAccount'];
@@ -18,15 +18,15 @@ export function useSaveStatement(): Action<StatementRequest> {
   return useAction(
     async ({ account, currency, from, to, format }, cache) => {
       const query = { account, currency, from, to, format };
-      const text = await download((options) =>
+      const file = await downloadBytes((options) =>
         api.GET('/v1/statements/export', { params: { query }, ...options }),
       );
       void cache.invalidateQueries({ queryKey: PAST_KEY });
       const name = statementName(query);
       const { extension, mediaType } = STATEMENT_FORMATS[format];
       await (format === 'html'
-        ? savePdf(name, text)
-        : saveFile(`${name}.${extension}`, text, mediaType));
+        ? savePdf(name, new TextDecoder().decode(file))
+        : saveFile(`${name}.${extension}`, file, mediaType));
     },
     { readsOnly: true },
   );
