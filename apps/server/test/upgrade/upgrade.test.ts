@@ -73,10 +73,15 @@ describe.each(recordings)('format $version, $name', ({ version, name, isLive, st
       // The recording is a dump, so the bank might have had this payment since it was made.
       expect(await installation.exportPayments()).toBeUndefined();
       await installation.ops('resume-exports', '--none-sent');
+      await installation.ops('cover', '80.00', 'GBP', '100.00', 'EUR', '--reference', 'DEAL 1');
       const { payments } = await installation.exportPayments();
       expect(Object.keys(payments)).toEqual(['Pending']);
-      const pounds = [{ amount: '-30.00', endToEndId: story.atBank.endToEndId }];
+      const pounds = [
+        { amount: '-30.00', endToEndId: story.atBank.endToEndId },
+        { amount: '-80.00', text: 'DEAL 1' },
+      ];
       const euros = [
+        { amount: '100.00', text: 'DEAL 1' },
         { amount: '100.60', text: story.user.reference },
         { amount: '-100.00', endToEndId: payments.Pending },
       ];

@@ -12,6 +12,7 @@ import {
   paymentFileById,
   recentPaymentFiles,
 } from './export-payments';
+import { unfundedAmong } from './funding';
 import { EXPORTS_HELD, resumeExportsCommand, waitingPaymentsCommand } from './resume-exports';
 import { forgottenFilesIn, isRestartHarmless } from './sent-files';
 import { problemsAmong, stoppedAmong, waitingPayments } from './waiting-payments';
@@ -66,14 +67,18 @@ async function writeAll(folder: string, files: readonly PaymentFile[]): Promise<
   });
 }
 
-async function exportReport({ config, db }: Context, files: WrittenFile[]): Promise<AuditedReport> {
-  const left = await waitingPayments(db);
-  const problems = problemsAmong(config, left);
+async function exportReport(context: Context, files: WrittenFile[]): Promise<AuditedReport> {
+  const left = await waitingPayments(context.db);
+  const unfunded = await unfundedAmong(context, left);
+  const problems = [
+    ...problemsAmong(context.config, left),
+    ...unfunded.map(({ advice }) => advice),
+  ];
   const written = files.map(describe).join('\n') || 'Nothing to send.';
   const waiting = left.length > 0 ? ` Payments still waiting: ${left.length}.` : '';
   return {
     ok: problems.length === 0,
-    data: { payments: 0, ...files[0], files, waiting: left.length, problems },
+    data: { payments: 0, ...files[0], files, waiting: left.length, problems, unfunded },
     record: { files: files.map(({ id, payments }) => ({ id, payments })) },
     text: [written + waiting, ...problems, ...stoppedAmong(left)].join('\n'),
   };

@@ -11,8 +11,11 @@ import { requireTrustAccount, routeFromTrust } from '../../wallets';
 import { isSealIntact } from '../bank/export-seal';
 import { idIsAmong, putInFile, unfiled, withTransactions } from '../bank/instructions';
 import { type Batch, writePaymentFile } from '../iso20022/payment-file';
+import { spendable } from '../treasury/spendable';
+import { lockTrust } from '../treasury/trust-transfers';
+import { fund } from './funding';
 import { EXPORTS_HELD } from './resume-exports';
-import { problemsWith, waitingPayments } from './waiting-payments';
+import { isReady, waitingPayments } from './waiting-payments';
 
 /** `pending` counts the payments in it that have been neither paid nor refunded. */
 export type PaymentFile = Row<'paymentFiles'> & { readonly pending: number };
@@ -21,16 +24,18 @@ const MAX_PAYMENTS_AN_EXPORT = 5000;
 
 /**
  * Puts the waiting payments in new files, SEPA's first, which are kept in the same commit. Those of
- * a stopped account stay behind, as do those that a bank would reject for a missing detail.
+ * a stopped account stay behind, as do those that a bank would reject for a missing detail and those
+ * that the trust account can't cover.
  */
 export function exportPayments({ config, db, clock }: Context): Promise<PaymentFile[]> {
   return db.transaction(async (tx) => {
     // On this connection, since a failover may have come since the command last asked.
     if (!(await isSealIntact(tx))) throw Refusal.plain('exports_held', EXPORTS_HELD);
-    const ready = (await waitingPayments(tx))
-      .filter((payment) => !payment.isStopped && problemsWith(config, payment).length === 0)
-      .slice(0, MAX_PAYMENTS_AN_EXPORT);
-    // Another export or an operator may have taken some since they were read.
+    tx.send(lockTrust);
+    const allowed = (await waitingPayments(tx)).filter((payment) => isReady(config, payment));
+    const { funded } = fund(allowed, await spendable(tx, clock.now()));
+    const ready = funded.slice(0, MAX_PAYMENTS_AN_EXPORT);
+    // An operator may have taken some since they were read.
     const asked = unfiled.select('endToEndId').where(idIsAmong(endToEndIdsOf(ready)));
     const locked = new Set(endToEndIdsOf(await tx.rows(asked.orderBy('endToEndId').forUpdate())));
     const payments = ready.filter(({ endToEndId }) => locked.has(endToEndId));

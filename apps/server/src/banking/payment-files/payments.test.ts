@@ -123,7 +123,8 @@ it('credits what really came back, once, and keeps the fee', async () => {
 });
 
 it('converts a return at the current rate, and waits if there is none', async () => {
-  const { server, user, exportPayments, statement } = await withPayments();
+  const { server, user, ops, exportPayments, statement } = await withPayments();
+  await ops('cover', '100.00', 'GBP', '117.00', 'EUR', '--reference', 'DEAL 1');
   const quote = await user.quote('GBP', 'EUR', 10_000, { purpose: 'payment' });
   await user.pay((await user.addPayee()).id, 'GBP', 10_000, { quoteId: quote.id, reference: 'A' });
   const endToEndId = (await exportPayments()).payments.A;

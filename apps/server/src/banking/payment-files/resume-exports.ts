@@ -10,6 +10,7 @@ import { insertIfNew, type SqlTransaction } from '../../platform/db';
 import { isSealIntact, reseal } from '../bank/export-seal';
 import { putInFile } from '../bank/instructions';
 import { openLive } from '../bank/open-live';
+import { unfundedAmong } from './funding';
 import { readSentFile, type SentFile } from './sent-files';
 import { problemsAmong, stoppedAmong, waitingPayments } from './waiting-payments';
 
@@ -23,9 +24,11 @@ export const waitingPaymentsCommand = opsCommand({
   name: 'waiting-payments',
   description: 'list the payments that are in no file',
   async run(open) {
-    const { config, db } = await openLive(open);
+    const context = await openLive(open);
+    const { config, db } = context;
     const waiting = await waitingPayments(db);
-    const problems = [...problemsAmong(config, waiting), ...stoppedAmong(waiting)];
+    const unfunded = (await unfundedAmong(context, waiting)).map(({ advice }) => advice);
+    const problems = [...problemsAmong(config, waiting), ...unfunded, ...stoppedAmong(waiting)];
     const payments = waiting.map(({ transactionId, endToEndId, amountMinor, currency }) => ({
       id: transactionId,
       endToEndId,

@@ -18,6 +18,7 @@ const EMIRATI = {
 async function withRoutes(...references: string[]) {
   const bank = await withPayments(...references);
   const { server, user, ops } = bank;
+  await ops('top-up', '100.00', 'EUR', '--reference', 'FLOAT');
   return {
     ...bank,
     async pay(details: { currency: string }) {

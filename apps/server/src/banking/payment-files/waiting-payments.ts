@@ -31,6 +31,11 @@ export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
     ORDER BY queued_at, position`);
 }
 
+/** Whether the payment may enter a file, if its trust account can cover it. */
+export function isReady(config: Config, payment: WaitingPayment): boolean {
+  return !payment.isStopped && problemsWith(config, payment).length === 0;
+}
+
 export function problemsAmong(config: Config, payments: readonly WaitingPayment[]): string[] {
   return [...new Set(payments.flatMap((payment) => problemsWith(config, payment)))];
 }
@@ -45,7 +50,7 @@ export function stoppedAmong(payments: readonly WaitingPayment[]): string[] {
 }
 
 /** What an operator must deal with before the payment can go, in words. */
-export function problemsWith(config: Config, payment: WaitingPayment): string[] {
+function problemsWith(config: Config, payment: WaitingPayment): string[] {
   const { currency, transactionId: id } = payment;
   const from = trustAccountIn(config, currency);
   if (!from) return [`Payments in ${currency} need an account in TRUST_ACCOUNTS_FILE.`];

@@ -245,6 +245,7 @@ it('takes back by hand what a return in another currency was converted into', as
   const { id: quoteId } = await user.quote('GBP', 'EUR', 10_000, { purpose: 'payment' });
   const payee = await user.addPayee(PAYEES.EUR);
   const { body } = await user.pay(payee.id, 'GBP', 10_000, { quoteId, reference: 'A' });
+  await ops('cover', '100.00', 'GBP', '117.00', 'EUR', '--reference', 'DEAL 1');
   const endToEndId = (await exportPayments()).payments.A;
   const before = await user.wallets();
   await statement('EUR', {

@@ -51,6 +51,9 @@ function transferOf({ kind, currency, amountMinor }: Leg): Transfer {
     : transfer(OTHER_ACCOUNT[kind], 'trust', currency, -amountMinor);
 }
 
+/** For whoever spends from trust. Not a lock on the table, which customers' movements write to. */
+export const lockTrust = sql`SELECT pg_advisory_xact_lock('trust_transfers'::regclass::oid::bigint)`;
+
 /** One at a time, so that two can't both take out the same fees. */
 export async function recordTransfers(
   context: Context,
@@ -58,8 +61,7 @@ export async function recordTransfers(
 ): Promise<void> {
   const now = context.clock.now();
   await context.db.transaction(async (tx) => {
-    // Not a lock on the table, which customers' movements write to as well.
-    tx.send(sql`SELECT pg_advisory_xact_lock('trust_transfers'::regclass::oid::bigint)`);
+    tx.send(lockTrust);
     const holdings = await holdingsOf(tx, now);
     const legs = plan(holdings).filter(({ amountMinor }) => amountMinor !== 0n);
     for (const leg of legs) {
