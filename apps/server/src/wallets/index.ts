@@ -18,6 +18,7 @@ export type {
   FinalOutcome,
   FundingProvider,
 } from './deposits/funding-provider';
+export { newReference, referencesIn } from './deposits/reference';
 export { reversedDeposit, reversedReturn } from './deposits/reverse-deposit';
 export { checkExpectedFee, scheduledFee } from './fees/schedule';
 export {

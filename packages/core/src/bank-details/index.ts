@@ -10,3 +10,4 @@ export { inOneLine } from './postal-address';
 export { type Purpose, PURPOSES } from './purposes';
 export { missingDetails, type Route, type RouteDetail, routeOf } from './route';
 export { type BankScheme, bankSchemeOf } from './scheme';
+export { transferFields } from './transfer-fields';

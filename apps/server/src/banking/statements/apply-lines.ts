@@ -11,12 +11,12 @@ import { paidOut, returned } from '../../payments';
 import { after, MINUTE_MS } from '../../platform/clock';
 import { LockHeld, type Queryable } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
-import { trustAccountIn } from '../../wallets';
+import { referencesIn, trustAccountIn } from '../../wallets';
 import { CONCURRENCY } from '../payment-files/rejected-payments';
 import { confirmTransfers } from '../treasury/confirm-transfers';
 import { type BankLine, moveLine, OPENING_BALANCE, textOf } from './bank-line';
 import { creditReceipt } from './credit-receipt';
-import { ownersOf, referencesIn } from './deposit-reference';
+import { ownersOf } from './deposit-reference';
 import { receiptReversedBy, reverseReceipt } from './reverse-receipt';
 import { type SetAside, setAside } from './suspense';
 

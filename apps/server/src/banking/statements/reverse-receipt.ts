@@ -6,7 +6,7 @@ import { type RawBuilder, sql } from 'kysely';
 import type { Context } from '../../context';
 import { houseMovement, type Transaction, transfer } from '../../ledger';
 import { type Database, defineRead, first, NO_READ, selectOwn, wanted } from '../../platform/db';
-import { reversedDeposit, reversedReturn } from '../../wallets';
+import { referencesIn, reversedDeposit, reversedReturn } from '../../wallets';
 import { idIsAmong, instructions } from '../bank/instructions';
 import {
   type BankLine,
@@ -18,7 +18,7 @@ import {
   moveLine,
   textOf,
 } from './bank-line';
-import { ownersOf, referencesIn } from './deposit-reference';
+import { ownersOf } from './deposit-reference';
 
 const MAX_SUGGESTED = 10;
 const SHARED_FACTS = ['bankReference', 'endToEndId', 'counterparty'] as const;

@@ -1,4 +1,5 @@
 import type { Schemas } from '@mca/core/api';
+import { transferFields } from '@mca/core/bank-details';
 import { type Currency, isCurrency } from '@mca/core/money';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
@@ -22,7 +23,6 @@ import {
   useAnnouncement,
 } from '../../../ui';
 import { useIsSandbox } from '../../operations/service';
-import { transferFields } from './transfer-fields';
 
 const ALL = 'All details';
 

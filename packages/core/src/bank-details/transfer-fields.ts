@@ -1,7 +1,15 @@
-import type { Schemas } from '@mca/core/api';
-import { bankFormOf, formatAccountNumber, formatBankCode } from '@mca/core/bank-details';
+import type { BankDetails } from './check';
+import { formatAccountNumber, formatBankCode } from './display';
+import { bankFormOf } from './form';
 
-export interface TransferField {
+interface Transfer extends BankDetails {
+  readonly name: string;
+  readonly bankCode: string | null;
+  readonly bic: string | null;
+  readonly reference: string;
+}
+
+interface TransferField {
   readonly label: string;
   readonly shown: string;
   /** Without the spaces and dashes, which many banks' forms refuse. */
@@ -12,7 +20,7 @@ export interface TransferField {
  * The reference comes first, since money without it can't be credited. The rest follow in the order
  * in which a bank's form asks for them, under the names that its country uses.
  */
-export function transferFields(details: Schemas['BankTransfer']): TransferField[] {
+export function transferFields(details: Transfer): TransferField[] {
   const { name, country, accountNumber, bankCode, bic, reference } = details;
   const form = bankFormOf(country, accountNumber);
   const codeIsBic = /[A-Z]/.test(bankCode ?? '');
