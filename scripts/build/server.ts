@@ -16,6 +16,9 @@ const PROVIDE_REQUIRE = `#!/usr/bin/env node
 import { createRequire as createBundleRequire } from 'node:module';
 const require = createBundleRequire(import.meta.url);`;
 
+/** ssh2 does without these, which spares whoever installs the package a compiler. */
+const OPTIONAL_SPEED_UPS = ['cpu-features', '*/sshcrypto.node'];
+
 /**
  * The root's `dependencies` are the packages that load files of their own (native code,
  * WebAssembly) and so are installed beside the bundle. Everything else goes into it.
@@ -49,7 +52,8 @@ export function buildServer(): Promise<void> {
         platform: 'node',
         format: 'esm',
         target: 'node20.19',
-        external: unbundledPackages(),
+        external: [...unbundledPackages(), ...OPTIONAL_SPEED_UPS],
+        define: { __dirname: 'import.meta.dirname' },
         banner: { js: PROVIDE_REQUIRE },
       });
       await mkdir(OUT_DIR, { recursive: true });

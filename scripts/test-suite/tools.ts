@@ -64,6 +64,29 @@ const TOOLS: Tool[] = [
     homebrew: 'pgbouncer',
     isPresent: program('pgbouncer'),
   },
+  {
+    debianPackage: 'openssh-server',
+    neededFor: "playing the bank's SFTP server",
+    isPresent: program('sshd'),
+  },
+  {
+    debianPackage: 'nginx-light',
+    neededFor: 'testing behind the TLS proxy',
+    homebrew: 'nginx',
+    isPresent: program('nginx'),
+  },
+  { debianPackage: 'openssl', neededFor: 'making certificates', isPresent: program('openssl') },
+  {
+    debianPackage: 'prometheus',
+    neededFor: 'checking the alert rules',
+    homebrew: 'prometheus',
+    isPresent: program('promtool'),
+  },
+  {
+    debianPackage: 'systemd',
+    neededFor: 'checking the systemd unit',
+    isPresent: program('systemd-analyze'),
+  },
   { debianPackage: 'procps', neededFor: 'crashing Postgres', isPresent: program('pgrep') },
   {
     debianPackage: 'fonts-noto-core',
