@@ -1,10 +1,11 @@
 import type { Currency } from '@mca/core/money';
+import type { Deposit } from '@mca/core/transactions';
 import type { Obstacle } from './identity';
-import type { Queryable, Tables, Write } from './platform/db';
+import type { Queryable, Read, Tables, Write } from './platform/db';
 import type { FastifyInstance } from 'fastify';
 
 import type { Context } from './context';
-import type { Observer } from './ledger';
+import type { Books, Observer, Transaction } from './ledger';
 import type { OpsCommand } from './platform/cli/command';
 import type { Handlers } from './platform/http/handler';
 import type { Job, Task } from './platform/work/task';
@@ -19,9 +20,19 @@ export interface Domain {
   /** A Fastify plugin, for plain web pages that are no part of the API. */
   readonly pages?: (app: FastifyInstance, context: Context) => Promise<void>;
   readonly observers?: readonly Observer[];
+  readonly attachments?: readonly AttachmentKind[];
   readonly tasks?: readonly Task<never>[];
   readonly jobs?: readonly Job[];
   readonly commands?: readonly OpsCommand[];
+}
+
+/** Something of a customer's that another customer's payment can be for. */
+export interface AttachmentKind<Found = unknown> {
+  readonly name: string;
+  /** Loaded for the receiver, under their lock. */
+  read(id: string): Read<Found>;
+  /** Pure. Its rows commit with the credit, and a Refusal sends the money back with that reason. */
+  onCredited(books: Books, found: Found, deposit: Transaction<Deposit>): readonly Write[];
 }
 
 /** A domain's part in the life of an account. The writes commit with the event, under its lock. */

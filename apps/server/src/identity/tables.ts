@@ -21,6 +21,8 @@ export const tables: Tables = {
     onDeletion: 'delete',
     download: { as: 'formerNames', columns: ['name', 'replacedAt'], order: ['name'] },
   },
+  // The digest stays, so that nobody else can take the handle.
+  handles: { onDeletion: { blank: { userId: null, handle: null } } },
   emailLinks: { onDeletion: 'delete' },
   freezeCodes: { onDeletion: 'delete' },
   authenticatorSetups: 'no_user_id',

@@ -4,7 +4,8 @@ import { defineRead, insert, selectOwn, update, type Write } from '../platform/d
 
 /** A debt is below zero by what a wallet could not give back when a receipt was reversed. */
 export type CustomerAccountKind = 'wallet' | 'card' | 'card_hold' | 'debt';
-export type HouseAccountKind = 'trust' | 'fx' | 'fees' | 'outbound' | 'suspense' | 'rounding';
+export type HouseAccountKind =
+  'trust' | 'fx' | 'fees' | 'outbound' | 'clearing' | 'suspense' | 'rounding';
 export type AccountKind = CustomerAccountKind | HouseAccountKind;
 
 export interface Account {

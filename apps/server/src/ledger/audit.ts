@@ -52,6 +52,17 @@ const RULES: Readonly<Record<string, RawBuilder<unknown>>> = {
     WHERE account IN ('outbound', 'card_hold') AND status <> 'pending'
     GROUP BY 1, 2, 3, 4 HAVING sum(entries.amount_minor) <> 0`,
 
+  'A payment between customers is credited once, returned, or still pending': sql`
+    SELECT sent.user_id, sent.transaction_id, sent.currency, sum_minor FROM (
+      SELECT coalesce(paid.user_id, entries.user_id) AS user_id,
+        coalesce(paid.transaction_id, entries.transaction_id) AS transaction_id,
+        currency, sum(amount_minor) AS sum_minor
+      FROM entries LEFT JOIN customer_payments AS paid
+        ON (receiver_id, deposit_id) = (entries.user_id, entries.transaction_id)
+      WHERE account = 'clearing' GROUP BY 1, 2, 3
+    ) AS sent JOIN transactions ON (transactions.user_id, id) = (sent.user_id, transaction_id)
+    WHERE sum_minor < 0 OR sum_minor > 0 AND status <> 'pending'`,
+
   'A reversed deposit has given back its amount and its fee': sql`
     SELECT entries.user_id, transaction_id, account = 'fees' AS is_fee
     FROM entries JOIN transactions ON (transactions.user_id, id) = (entries.user_id, transaction_id)

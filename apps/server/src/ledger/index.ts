@@ -14,7 +14,7 @@ export {
   requireWallet,
 } from './books';
 export { houseMovement } from './house';
-export { earlierUseOf, refuseRetiredId } from './ids';
+export { earlierUseOf, refuseRetiredId, retiring } from './ids';
 export { createLedger, type Creation, type Ledger } from './ledger';
 export {
   type Decision,

@@ -6,9 +6,12 @@ import type { Books } from './books';
 import type { Transaction } from './transaction';
 import type { Transfer } from './transfer';
 
-/** Who wants the money moved. The card network asks for a hold, and reports everything else. */
+/**
+ * Who wants the money moved. The card network asks for a hold, and reports everything else.
+ * Clearing brings another customer's payment, or takes it back to them.
+ */
 export type Initiator =
-  'holder' | 'schedule' | 'card_request' | 'card_report' | 'bank' | 'operator';
+  'holder' | 'schedule' | 'card_request' | 'card_report' | 'bank' | 'clearing' | 'operator';
 
 /** What a decision does beside changing its transaction. It all commits, or none of it does. */
 export interface Effects {

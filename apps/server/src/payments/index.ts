@@ -1,4 +1,5 @@
 import type { Domain } from '../domain';
+import { findCustomer } from './customers/find-customer';
 import { getPaidPayee } from './payees/paid-payee';
 import { createPayee, deletePayee, listPayees, updatePayee } from './payees/payees';
 import { scheduleHooks } from './schedules/hooks';
@@ -41,6 +42,7 @@ export const payments: Domain = {
     createPayee,
     updatePayee,
     deletePayee,
+    findCustomer,
     getPaidPayee,
     createPayment,
   },

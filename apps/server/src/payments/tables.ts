@@ -12,6 +12,7 @@ export const tables: Tables = {
         'currency',
         'accountNumber',
         'bankCode',
+        'handle',
         'email',
         'town',
         'purpose',
@@ -24,6 +25,15 @@ export const tables: Tables = {
     download: {
       as: 'paymentDetails',
       columns: ['transactionId', 'name', 'country', 'accountNumber', 'bankCode', 'town', 'purpose'],
+      order: ['transactionId'],
+    },
+  },
+  // The audit follows the money by the ids that are left.
+  customerPayments: {
+    onDeletion: { blank: { handle: null } },
+    download: {
+      as: 'paymentsToCustomers',
+      columns: ['transactionId', 'handle'],
       order: ['transactionId'],
     },
   },

@@ -13,7 +13,9 @@ import {
   name,
   named,
   object,
+  oneOf,
 } from './fields';
+import { handle } from './handle';
 
 export const town = line(35);
 
@@ -39,15 +41,34 @@ export const payeeDetails = object({
   purpose: purpose.empty('').allow(null).optional().description('For a payee in the UAE'),
 });
 
+const accountOrCustomer = payeeDetails
+  .fork(['country', 'accountNumber'], (field) => field.optional())
+  .keys({ handle: handle.optional().description("Another customer's, in place of bank details") })
+  .without('handle', ['country', 'accountNumber', 'bankCode', 'town', 'purpose'])
+  .messages({ 'object.without': 'Give a handle or bank details, not both' });
+
+/** Null for a customer, who is paid without a bank. */
+const bankDetail = Joi.string().allow(null);
+
+const paidHandle = Joi.string()
+  .allow(null)
+  .optional()
+  .description('As it was when they were saved');
+
 const payee = named(
   'Payee',
   object({
     id,
     version: Joi.string().description('Opaque. It changes with every detail but the email'),
     name,
-    country: Joi.string(),
+    country: bankDetail,
     currency,
-    accountNumber: Joi.string(),
+    accountNumber: bankDetail,
+    handle: paidHandle,
+    reach: oneOf('ready', 'no_room', 'closed')
+      .allow(null)
+      .optional()
+      .description('Whether a customer can be paid in this currency now. Null for a bank account'),
     bankCode: Joi.string().allow(null),
     email: Joi.string().allow(null),
     town: Joi.string().allow(null),
@@ -66,8 +87,9 @@ const paidPayee = named(
   'PaidPayee',
   object({
     name,
-    country: Joi.string(),
-    accountNumber: Joi.string(),
+    country: bankDetail,
+    accountNumber: bankDetail,
+    handle: paidHandle,
     bankCode: Joi.string().allow(null),
     town: Joi.string().allow(null),
     purpose: purpose.allow(null).optional(),
@@ -80,7 +102,7 @@ export const payees = {
     method: 'POST',
     path: '/v1/payees',
     summary: 'Add a payee. Without an id, one with the same name, account and currency is reused',
-    body: payeeDetails.keys({
+    body: accountOrCustomer.keys({
       id: id.optional().description('Makes it safe to repeat: the same id saves the same payee'),
     }),
     reply: payee,
@@ -90,8 +112,18 @@ export const payees = {
     path: '/v1/payees/{id}',
     summary: 'Change a payee; payments already made keep the details they had',
     params: idParam,
-    body: payeeDetails,
+    body: accountOrCustomer,
     reply: payee,
+  },
+  findCustomer: {
+    method: 'GET',
+    path: '/v1/customers/{handle}',
+    summary: 'Find out whose a handle is, before paying it',
+    params: object({ handle }),
+    reply: object({
+      handle: Joi.string(),
+      name: Joi.string().description('The first name and an initial'),
+    }),
   },
   getPaidPayee: {
     method: 'GET',

@@ -15,10 +15,11 @@ export interface SignedPayment {
 
 export interface SignedPayee {
   readonly name: string;
-  readonly country: string;
+  readonly country: string | null;
   readonly currency: string;
-  readonly accountNumber: string;
+  readonly accountNumber: string | null;
   readonly bankCode: string | null;
+  readonly handle?: string | null;
 }
 
 /** The bytes that a device signs. As a JSON array, no field can spill into the next. */
@@ -41,7 +42,7 @@ export function paymentToSign(
       payee.name,
       payee.country,
       payee.currency,
-      payee.accountNumber,
+      payee.accountNumber ?? `@${payee.handle ?? ''}`,
       payee.bankCode,
       ...(payment.repeat ? [payment.repeat, payment.startsOn, payment.from ?? null] : []),
     ]),

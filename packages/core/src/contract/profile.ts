@@ -16,6 +16,7 @@ import {
   oneOf,
   timeZone,
 } from './fields';
+import { handle } from './handle';
 
 /** The lengths are those of an address in an ISO 20022 payment. */
 export const postalAddress = named(
@@ -49,6 +50,7 @@ const reply = named(
     standing: oneOf('active', 'suspended', 'frozen').optional(),
     pendingEmail: email.allow(null).description('A new address whose mailbox has yet to confirm'),
     name,
+    handle: Joi.string().allow(null).optional().description('What other customers pay them by'),
     address: postalAddress.optional(),
     baseCurrency: currency,
     timeZone,
@@ -62,9 +64,10 @@ export const profile = {
   updateProfile: {
     method: 'PATCH',
     path: '/v1/profile',
-    summary: 'Change the name, the base currency or the time zone',
+    summary: 'Change the name, the handle, the base currency or the time zone',
     body: object({
       name: name.optional(),
+      handle: handle.allow(null).optional().description('Null gives it up'),
       baseCurrency: currency.optional(),
       timeZone: timeZone.optional(),
     }).min(1),

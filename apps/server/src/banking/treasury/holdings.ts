@@ -35,7 +35,8 @@ export function holdingsOf(db: Queryable, now: Date): Promise<Holdings[]> {
     FROM (
       SELECT currency,
         sum(CASE WHEN account = 'trust' THEN minor ELSE 0 END) AS trust,
-        sum(CASE WHEN account IN ('customer', 'outbound', 'suspense') THEN minor ELSE 0 END) AS owed,
+        sum(CASE WHEN account IN ('customer', 'outbound', 'clearing', 'suspense') THEN minor ELSE 0 END)
+          AS owed,
         sum(CASE WHEN account IN ('overdrawn', 'fees', 'rounding') THEN minor ELSE 0 END) AS firm,
         sum(CASE WHEN account = 'fx' THEN minor ELSE 0 END) AS fx,
         sum(CASE WHEN account = 'fx' AND due THEN minor ELSE 0 END) AS due_fx

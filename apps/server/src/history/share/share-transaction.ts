@@ -20,7 +20,7 @@ const knownAccountNumbers = defineRead(
     .union(
       selectOwn('paymentPayees').select('accountNumber').where('transactionId', '=', wanted.id),
     ),
-  (rows) => rows.map(({ accountNumber }) => accountNumber),
+  (rows) => rows.flatMap(({ accountNumber }) => accountNumber ?? []),
 );
 
 async function writeLetter(

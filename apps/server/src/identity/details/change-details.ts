@@ -6,10 +6,11 @@ import type { Handler } from '../../platform/http/handler';
 import { mayQuoteTo, securityNotice } from '../email/notices';
 import { keyedHash } from '../factors/secrets';
 import { limitPerHour } from '../factors/strikes';
+import { setHandle } from '../profile/handles';
 import { describeProfile, postalAddressOfUser, profileOf } from '../profile/profile';
 import { asCaller } from '../sessions/sessions';
 
-/** Of a name, an address and an email together. Each sends mail. */
+/** Of a name, a handle, an address and an email together. Each sends mail or shows what is taken. */
 const CHANGES_AN_HOUR = 20;
 
 export function limitChanges(context: Context, userId: string): Promise<void> {
@@ -17,11 +18,13 @@ export function limitChanges(context: Context, userId: string): Promise<void> {
 }
 
 export const updateProfile: Handler<'updateProfile'> = async (context, request) => {
-  const { userId, body } = request;
-  if (body.name !== undefined) await limitChanges(context, userId);
+  const { userId } = request;
+  const { handle, ...body } = request.body;
+  if (body.name !== undefined || handle) await limitChanges(context, userId);
   await asCaller(context, request, async (tx, user) => {
     const { name } = await profileOf(tx, userId);
-    tx.write(update('users', { id: userId }, body));
+    if (handle !== undefined) await setHandle(tx, userId, handle);
+    if (Object.keys(body).length > 0) tx.write(update('users', { id: userId }, body));
     if (body.timeZone !== undefined) {
       const { domains } = context;
       tx.write(...domains.flatMap(({ account }) => account?.onTimeZoneChanged?.(userId) ?? []));

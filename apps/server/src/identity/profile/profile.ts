@@ -25,6 +25,7 @@ const profileOfUser = defineRead(
       sql<ReplyOf<'getProfile'>['standing']>`CASE WHEN frozen_at IS NOT NULL THEN 'frozen'
         WHEN suspended_at IS NOT NULL THEN 'suspended' ELSE 'active' END`.as('standing'),
     )
+    .select(selectOwn('handles').select('handle').where('handle', 'is not', null).as('handle'))
     .where('id', '=', wanted.userId)
     .where('deletedAt', 'is', null)
     .$narrowType<{ email: string }>(),

@@ -81,6 +81,7 @@ const STOPPED_BY: Readonly<Record<Initiator, readonly Standing[]>> = {
   card_request: ['deleted', 'frozen', 'suspended', 'card_negative', 'in_debt'],
   card_report: [],
   bank: ['deleted'],
+  clearing: ['deleted'],
   operator: ['deleted'],
 };
 

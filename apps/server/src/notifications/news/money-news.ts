@@ -45,7 +45,9 @@ function newsOf({ books, previous, transaction }: Posting): News | undefined {
       // Otherwise the bank has taken back its return, which is told with what that leaves owing.
       if (previous?.status === 'reversed') return undefined;
       const title = message('payment_paid.title', { ...received, who });
-      return ['payment_paid', title, message('payment_paid.body', paid)];
+      const isToBank = transaction.type === 'payment' && transaction.payee.country !== null;
+      const body = message(isToBank ? 'payment_paid.body' : 'payment_paid.to_customer', paid);
+      return ['payment_paid', title, body];
     }
     case 'payment failed': {
       const title = message('payment_failed.title', { ...beforeFee(transaction), who });

@@ -20,6 +20,8 @@ import {
   type Write,
 } from '../../platform/db';
 import type { BodyOf, Handler } from '../../platform/http/handler';
+import { customerByHandle } from '../customers/find-customer';
+import { REACH, type Reach } from '../customers/reach';
 import type { Beneficiary } from '../settlement/settlement';
 import { routeFactsOf } from './route';
 import { isTwin, refuseTwin } from './twins';
@@ -28,17 +30,24 @@ import { withVersion } from './version';
 const MAX_PAYEES = 1000;
 
 /** `detailsChangedAt` is when the account that the payee is paid into was last set. */
-export type Payee = Row<'payees'> & Beneficiary;
+type Saved = Row<'payees'> & Pick<Beneficiary, 'purpose'>;
 
-type PayeeDetails = Omit<Payee, 'detailsChangedAt'>;
+type PayeeDetails = Omit<Saved, 'detailsChangedAt'>;
 
-const PAYEES = selectOwn('payees').selectAll().$narrowType<Pick<Beneficiary, 'purpose'>>();
+/** A customer is kept by id, so the payee stays that person whatever becomes of the handle. */
+export type Payee = Saved &
+  (
+    | (Beneficiary & { customerId: null; reach: null })
+    | { customerId: string; country: null; reach: Reach }
+  );
+
+const PAYEES = selectOwn('payees').selectAll().select(REACH.as('reach')).$castTo<Payee>();
 
 export const payeeById = defineRead(PAYEES.where('id', '=', wanted.id), first<Payee>);
 
 const payeesOfUser = defineRead(PAYEES.orderBy((eb) => eb.fn('lower', ['name'])).orderBy('id'));
 
-function savePayee(payee: Payee): Write {
+function savePayee(payee: Saved): Write {
   return upsert('payees', ['userId', 'id'], payee);
 }
 
@@ -51,7 +60,7 @@ export const listPayees: Handler<'listPayees'> = async (context, { userId }) => 
 
 export const createPayee: Handler<'createPayee'> = async (context, request) => {
   const { userId, body } = request;
-  let payee = toPayee(userId, body.id ?? randomUUID(), body);
+  let payee = await toPayee(context, userId, body.id ?? randomUUID(), body);
   await requireRecentFactor(context, request);
   await context.ledger.underLock({
     userId,
@@ -60,16 +69,16 @@ export const createPayee: Handler<'createPayee'> = async (context, request) => {
       // With no id, the details are all that can say that a request is a repeat.
       const stored = all.find((one) => (body.id ? one.id === body.id : isTwin(one, payee)));
       if (!stored) return adding(context, books, all, payee);
-      if (!body.id) payee = toPayee(userId, stored.id, { ...stored, ...body });
+      if (!body.id) payee = repeated(stored, payee, body);
       return changing(context, books, all, stored, payee);
     },
   });
-  return shown(context, payee);
+  return describePayee(context, payee);
 };
 
 export const updatePayee: Handler<'updatePayee'> = async (context, request) => {
   const { userId, params, body } = request;
-  const payee = toPayee(userId, params.id, body);
+  const payee = await toPayee(context, userId, params.id, body);
   await requireRecentFactor(context, request);
   await context.ledger.underLock({
     userId,
@@ -77,7 +86,7 @@ export const updatePayee: Handler<'updatePayee'> = async (context, request) => {
     decide: (books, { stored, all }) =>
       changing(context, books, all, found(stored, 'payee'), payee),
   });
-  return shown(context, payee);
+  return describePayee(context, payee);
 };
 
 export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params }) =>
@@ -90,8 +99,15 @@ export const deletePayee: Handler<'deletePayee'> = ({ ledger }, { userId, params
     ],
   });
 
-function shown({ config }: Context, payee: PayeeDetails): Schemas['Payee'] {
-  return { ...withVersion(payee), ...routeFactsOf(config, payee) };
+function shown({ config }: Context, payee: Payee): Schemas['Payee'] {
+  return { ...withVersion(payee), ...(payee.customerId === null && routeFactsOf(config, payee)) };
+}
+
+async function describePayee(
+  context: Context,
+  { userId, id }: PayeeDetails,
+): Promise<Schemas['Payee']> {
+  return shown(context, found(await loadRead(context.db, userId, payeeById(id)), 'payee'));
 }
 
 function adding(context: Context, books: Books, all: Payee[], payee: PayeeDetails): Write[] {
@@ -128,16 +144,42 @@ function pauseSchedules({ userId, id: payeeId }: PayeeDetails, { now }: Books): 
   return update('paymentSchedules', { userId, payeeId }, { pausedFor: 'payee', wakeAt: now });
 }
 
-function toPayee(userId: string, id: string, details: BodyOf<'updatePayee'>): PayeeDetails {
-  const { name, country, currency, email = null, town = null, purpose = null } = details;
-  const { accountNumber, bankCode } = checkBankDetails(details);
-  return { userId, id, name, country, currency, accountNumber, bankCode, email, town, purpose };
+async function toPayee(
+  context: Context,
+  userId: string,
+  id: string,
+  details: BodyOf<'updatePayee'>,
+): Promise<PayeeDetails> {
+  const { name, currency, handle = null, email = null, town = null, purpose = null } = details;
+  const common = { userId, id, name, currency, handle, email, town, purpose };
+  if (handle === null) {
+    const { country = '', accountNumber: typed = '' } = details;
+    const { accountNumber, bankCode } = checkBankDetails({
+      ...details,
+      country,
+      accountNumber: typed,
+    });
+    return { ...common, country, accountNumber, bankCode, customerId: null };
+  }
+  // A saved payee can still be edited after its customer has changed their handle.
+  const stored = await loadRead(context.db, userId, payeeById(id));
+  const customerId =
+    stored?.handle === handle
+      ? stored.customerId
+      : (await customerByHandle(context, userId, handle)).id;
+  return { ...common, country: null, accountNumber: null, bankCode: null, customerId };
+}
+
+/** What a repeat leaves out stays as it was saved. */
+function repeated(stored: Payee, payee: PayeeDetails, body: BodyOf<'createPayee'>): PayeeDetails {
+  const optional = ['bankCode', 'email', 'town', 'purpose'] as const;
+  const kept = optional.filter((field) => body[field] === undefined);
+  return { ...payee, id: stored.id, ...Object.fromEntries(kept.map((key) => [key, stored[key]])) };
 }
 
 function isSameAccount(a: PayeeDetails, b: PayeeDetails): boolean {
-  return (
-    a.country === b.country && a.accountNumber === b.accountNumber && a.bankCode === b.bankCode
-  );
+  const fields = ['country', 'accountNumber', 'bankCode', 'customerId'] as const;
+  return fields.every((field) => a[field] === b[field]);
 }
 
 function payeeNotices(
@@ -151,7 +193,9 @@ function payeeNotices(
   return [
     securityNotice(context, holder.id, `A payee was ${change}`, text, [
       ['Name', payee.name],
-      ['Account ending', payee.accountNumber.slice(-4)],
+      payee.accountNumber === null
+        ? ['Customer', payee.handle ? `@${payee.handle}` : payee.name]
+        : ['Account ending', payee.accountNumber.slice(-4)],
       ['Currency', payee.currency],
     ]),
   ];

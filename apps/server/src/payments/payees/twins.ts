@@ -4,15 +4,19 @@ import { toSearchText } from '@mca/core/text';
 
 import type { Row } from '../../platform/db';
 
-type Identity = Pick<Row<'payees'>, 'name' | 'country' | 'currency' | 'accountNumber' | 'bankCode'>;
+type Identity = Pick<
+  Row<'payees'>,
+  'name' | 'country' | 'currency' | 'accountNumber' | 'bankCode' | 'customerId'
+>;
 
 /** The currency counts, since one account can be paid in several and a payee has only one. */
 export function isTwin(a: Identity, b: Identity): boolean {
   // An IBAN names its bank, with or without a BIC.
   const isSameBank =
-    looksLikeIban(a.accountNumber) || (a.country === b.country && a.bankCode === b.bankCode);
+    looksLikeIban(a.accountNumber ?? '') || (a.country === b.country && a.bankCode === b.bankCode);
   return (
     a.accountNumber === b.accountNumber &&
+    a.customerId === b.customerId &&
     isSameBank &&
     a.currency === b.currency &&
     toSearchText(a.name) === toSearchText(b.name)

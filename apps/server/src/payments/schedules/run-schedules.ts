@@ -15,7 +15,7 @@ import type { Job } from '../../platform/work/task';
 import { scheduledFee } from '../../wallets';
 import { type Payee, payeeById } from '../payees/payees';
 import { withVersion } from '../payees/version';
-import { pay } from '../sending/send-payment';
+import { feeFor, pay } from '../sending/send-payment';
 import { shortfallOf } from './cover';
 import { noticesOf } from './notices';
 import {
@@ -100,7 +100,7 @@ function stepOf(books: Books, schedule: OpenSchedule, payee: Payee, feeMinor: bi
   const { now, holder } = books;
   if (pausedFor) return { pauseFor: pausedFor };
   if (withVersion(payee).version !== schedule.payeeVersion) return { pauseFor: 'payee' };
-  if (feeMinor > schedule.feeMinor) return { pauseFor: 'fee' };
+  if (feeFor(payee, feeMinor) > schedule.feeMinor) return { pauseFor: 'fee' };
   if (now < dueAt(schedule, holder.timeZone)) return 'wait';
   const lastDay = refusedOn ?? addDays(nextOn, MAX_DAYS_LATE);
   return dayOf(now, holder.timeZone) > lastDay ? 'miss' : 'pay';
@@ -165,7 +165,7 @@ async function tryToPay(
           throw notFound('payment that is due');
         }
         const paid = change(schedule, { ...movedOn(schedule, books), lastPaidOn: schedule.nextOn });
-        const priced = priceRun(schedule, feeMinor, table);
+        const priced = priceRun(schedule, feeFor(payee, feeMinor), table);
         const reference = schedule.reference || undefined;
         return pay(config, books, { id, payee, ...priced, reference, writes: [paid] });
       },

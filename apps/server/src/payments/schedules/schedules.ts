@@ -16,7 +16,7 @@ import { checkExpectedFee, scheduledFee } from '../../wallets';
 import { payeeById } from '../payees/payees';
 import { withVersion } from '../payees/version';
 import { prepareConfirmation, sessionById } from '../sending/confirm-payment';
-import { checkBankCanPay } from '../sending/send-payment';
+import { checkCanBePaid, feeFor } from '../sending/send-payment';
 import { describeSchedule } from './list-schedules';
 import { attendNow } from './run-schedules';
 import {
@@ -107,15 +107,16 @@ async function confirmSchedule(
       payee: payeeById(payeeId),
       feeMinor: scheduledFee('payment', fromCurrency),
     },
-    decide(books, { stored, open, feeMinor, ...read }) {
+    decide(books, { stored, open, ...read }) {
       if (admit(stored, open.length) === 'repeat') return [];
       const payee = confirm(books, read.session, read.payee);
+      const feeMinor = feeFor(payee, read.feeMinor);
       if (quoteId) found(quote, 'quote');
       if (![fromCurrency, payee.currency].includes(currency))
         throw new Refusal('schedule_currency');
       checkTypedAmount(amountMinor, currency);
       checkExpectedFee(feeMinor, fromCurrency, body.expected);
-      checkBankCanPay(config, payee);
+      checkCanBePaid(config, payee);
       requireWallet(books, fromCurrency);
       const transaction = { type: 'payment', status: 'pending' } as const;
       const payeeSetAt = payee.detailsChangedAt;

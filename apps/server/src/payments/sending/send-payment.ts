@@ -1,14 +1,29 @@
-import { Refusal } from '@mca/core/messages';
+import { found, Refusal } from '@mca/core/messages';
 import { checkTypedAmount } from '@mca/core/pricing';
 import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
 
+import type { Context } from '../../context';
 import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../../exchange';
-import { type Books, type Creation, requireWallet } from '../../ledger';
+import {
+  type Books,
+  type Creation,
+  recordOf,
+  requireWallet,
+  transactionById,
+  type TransactionRecord,
+  type Transfer,
+} from '../../ledger';
 import type { Config } from '../../platform/config';
-import { insert, NO_READ, type Write } from '../../platform/db';
+import { insert, loadRead, NO_READ, type Write } from '../../platform/db';
 import type { BodyOf, Handler } from '../../platform/http/handler';
 import { schedule } from '../../platform/work/task';
-import { checkBankMoves, checkExpectedFee, scheduledFee } from '../../wallets';
+import { checkBankMoves, checkExpectedFee, checkHoldable, scheduledFee } from '../../wallets';
+import {
+  type Attachment,
+  clearingTransfers,
+  recordCustomerPayment,
+} from '../customers/customer-payment';
+import { checkReach } from '../customers/reach';
 import { type Payee, payeeById } from '../payees/payees';
 import { checkPayable } from '../payees/route';
 import { holdTransfers } from '../settlement/payment';
@@ -21,7 +36,7 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
   const { userId, sessionId, body } = request;
   const { id, payeeId, currency, amountMinor, reference, quoteId } = body;
   const confirm = await prepareConfirmation(context, request);
-  return context.ledger.create({
+  const payment = await context.ledger.create({
     initiator: 'holder',
     userId,
     id,
@@ -42,7 +57,24 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
       return pay(context.config, books, { id, payee, amounts, rate, reference, writes });
     },
   });
+  return deliverNow(context, payment);
 };
+
+/** So that the reply can say that a customer has the money. The task makes sure, whatever happens. */
+async function deliverNow(
+  context: Context,
+  payment: TransactionRecord,
+): Promise<TransactionRecord> {
+  const { userId, id, status, country } = payment;
+  if (status !== 'pending' || country !== null) return payment;
+  try {
+    await settlePayment.run(context, userId, { id });
+    return recordOf(found(await loadRead(context.db, userId, transactionById(id)), 'payment'));
+  } catch (error) {
+    context.log.warn({ err: error }, 'A payment to a customer was left to its task');
+    return payment;
+  }
+}
 
 interface Instruction {
   readonly id: string;
@@ -51,6 +83,8 @@ interface Instruction {
   /** Null in one currency. */
   readonly rate: string | null;
   readonly reference: string | undefined;
+  /** Only for a payee who is a customer. */
+  readonly attachment?: Attachment;
   /** The caller's own rows, which commit with the payment. */
   readonly writes: readonly Write[];
 }
@@ -58,10 +92,10 @@ interface Instruction {
 /** The decision behind every payment, whether the holder or a schedule asks for it. */
 export function pay(config: Config, books: Books, instruction: Instruction): Creation {
   const { id, payee, amounts, rate, reference, writes } = instruction;
-  checkBankCanPay(config, payee);
+  checkCanBePaid(config, payee);
   const userId = books.holder.id;
-  const { name, country, accountNumber, bankCode, town, purpose } = payee;
-  const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
+  const { name, country } = payee;
+  const { transfers, destination } = routeOf(userId, instruction);
   return {
     facts: {
       type: 'payment',
@@ -73,18 +107,40 @@ export function pay(config: Config, books: Books, instruction: Instruction): Cre
       ...amounts,
     },
     payeeSetAt: payee.detailsChangedAt,
-    transfers: holdTransfers(amounts),
-    writes: [
-      insert('paymentPayees', { userId, transactionId: id, ...beneficiary }),
-      schedule(settlePayment, userId, { id }, books.now),
-      ...writes,
-    ],
+    transfers,
+    writes: [destination, schedule(settlePayment, userId, { id }, books.now), ...writes],
   };
 }
 
-export function checkBankCanPay(config: Config, payee: Payee): void {
-  checkPayable(config, payee);
-  checkBankMoves(config, payee.currency);
+/** Where the money waits, and the payment's own record of where it is going. */
+function routeOf(
+  userId: string,
+  { id, payee, amounts, attachment }: Instruction,
+): { transfers: Transfer[]; destination: Write } {
+  const payment = { userId, transactionId: id };
+  if (payee.customerId !== null) {
+    const destination = recordCustomerPayment(payment, payee, attachment);
+    return { transfers: clearingTransfers(amounts), destination };
+  }
+  const { name, country, accountNumber, bankCode, town, purpose } = payee;
+  const beneficiary = { name, country, accountNumber, bankCode, town, purpose };
+  const destination = insert('paymentPayees', { ...payment, ...beneficiary });
+  return { transfers: holdTransfers(amounts), destination };
+}
+
+export function checkCanBePaid(config: Config, payee: Payee): void {
+  if (payee.customerId === null) {
+    checkPayable(config, payee);
+    checkBankMoves(config, payee.currency);
+  } else {
+    checkHoldable(config, payee.currency);
+    checkReach(payee);
+  }
+}
+
+/** Paying a customer is free. */
+export function feeFor(payee: Payee, scheduledMinor: bigint): bigint {
+  return payee.customerId === null ? scheduledMinor : 0n;
 }
 
 function unquoted(request: PaymentRequest, payee: Payee, feeMinor = 0n): Amounts {
@@ -92,7 +148,7 @@ function unquoted(request: PaymentRequest, payee: Payee, feeMinor = 0n): Amounts
   if (payee.currency !== request.currency) {
     throw new Refusal('quote_needed', { currency: payee.currency });
   }
-  return withFeeOnTop(request, feeMinor);
+  return withFeeOnTop(request, feeFor(payee, feeMinor));
 }
 
 /** The quote fixes both amounts, so the request may name either. */
@@ -103,5 +159,7 @@ function quoted(request: PaymentRequest, payee: Payee, quote: Quote): Amounts {
   if (request.amountMinor !== named?.amountMinor || payee.currency !== quote.toCurrency) {
     throw new Refusal('quote_mismatch.payment', { sent, to: quote.toCurrency });
   }
-  return amounts;
+  // A quote doesn't know its payee, so it always has a bank payment's fee.
+  const feeMinor = feeFor(payee, amounts.feeMinor);
+  return { ...withFeeOnTop(sent, feeMinor), received: amounts.received };
 }

@@ -1,4 +1,4 @@
-import { found } from '@mca/core/messages';
+import { found, type Message } from '@mca/core/messages';
 import { beforeFee, type Payment } from '@mca/core/transactions';
 
 import {
@@ -15,18 +15,36 @@ import {
   type Transfer,
   transfer,
 } from '../../ledger';
-import { loadRead, type Queryable, type Write } from '../../platform/db';
+import { loadRead, type Queryable, together, type Write } from '../../platform/db';
 import type { Task } from '../../platform/work/task';
 import type { FinalOutcome } from '../../wallets';
+import {
+  clearingTransfers,
+  creditReceiver,
+  customerPaymentById,
+} from '../customers/customer-payment';
 import { beneficiaryOfPayment, holdTransfers } from './payment';
 import type { PaymentOrder } from './settlement';
+
+type Outcome = FinalOutcome | { readonly status: 'failed'; readonly reason: Message | string };
 
 export const settlePayment: Task<{ id: string }> = {
   name: 'settle_payment',
   onDeletion: 'drop',
-  async run({ db, ledger, settlement }, userId, { id }) {
-    const payment = await loadRead(db, userId, transactionById(id));
+  async run(context, userId, { id }) {
+    const { db, ledger, settlement } = context;
+    const read = together({ payment: transactionById(id), toCustomer: customerPaymentById(id) });
+    const { payment, toCustomer } = await loadRead(db, userId, read);
     if (payment?.type !== 'payment' || payment.status !== 'pending') return undefined;
+
+    if (toCustomer) {
+      const refusal = await creditReceiver(context, payment, toCustomer);
+      const outcome: Outcome = refusal
+        ? { status: 'failed', reason: refusal.data ?? refusal.message }
+        : { status: 'completed' };
+      await finishPayment(ledger, { initiator: 'clearing', userId, id }, outcome);
+      return undefined;
+    }
 
     const outcome = await settlement.settle(await orderOf(db, payment));
     if (outcome.status === 'pending') return outcome.checkAgainAt;
@@ -45,18 +63,30 @@ export async function orderOf(db: Queryable, payment: Transaction<Payment>): Pro
 export function finishPayment(
   ledger: Ledger,
   target: { readonly initiator: Initiator; readonly userId: string; readonly id: string },
-  outcome: FinalOutcome,
+  outcome: Outcome,
   writes: readonly Write[] = [],
 ): Promise<TransactionRecord> {
   return ledger.revise({
     ...target,
     type: 'payment',
-    decide(books, _found, payment) {
+    reads: { toCustomer: customerPaymentById(target.id) },
+    decide(books, { toCustomer }, payment) {
       if (payment.status !== 'pending') return undefined;
+      if (toCustomer) return { ...cleared(books, payment, outcome), writes };
       if (outcome.status === 'completed') return { ...paidOut(books, payment), writes };
       return { ...refunded(books, payment, outcome.reason), writes };
     },
   });
+}
+
+/** The receiver's own movement has taken the money, or never will. */
+function cleared(books: Books, payment: Transaction<Payment>, outcome: Outcome): Decision {
+  if (outcome.status === 'completed')
+    return { transaction: revised(books, payment, { status: 'completed' }) };
+  return {
+    transaction: revised(books, payment, { status: 'failed', statusReason: outcome.reason }),
+    transfers: mirrored(clearingTransfers(payment)),
+  };
 }
 
 function payOutTransfers({ paid, feeMinor, received }: Payment): Transfer[] {
@@ -77,7 +107,7 @@ export function paidOut(books: Books, payment: Transaction<Payment>): Decision {
 export function refunded(
   books: Books,
   payment: Transaction<Payment>,
-  statusReason: string,
+  statusReason: Message | string,
 ): Decision {
   const paidOutBefore = payment.status === 'completed' ? payOutTransfers(payment) : [];
   return {

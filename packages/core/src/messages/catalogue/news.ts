@@ -28,6 +28,8 @@ export const news = {
   'payment_paid.title': (received: Deal, say) => `You paid ${deal(received, 'to', say)}`,
   'payment_paid.body': (paid: Amount, say) =>
     `The bank has made the payment. It cost ${say.amount(paid)} in all.`,
+  'payment_paid.to_customer': (paid: Amount, say) =>
+    `It is in their account. It cost ${say.amount(paid)} in all.`,
   'payment_failed.title': (sent: Deal, say) => `Your payment of ${deal(sent, 'to', say)} failed`,
   'payment_failed.body': (back: Amount & Reasoned, say) =>
     withReason(back, `All ${say.amount(back)} is back in your ${back.currency} balance.`, say),

@@ -11,6 +11,19 @@ export const payments = {
     status: 409,
     text: 'You already have a payee with this name, account and currency. Find them in your payees',
   },
+  handle_taken: { status: 409, text: 'That handle is taken. Choose another' },
+  handle_limit: ({ most }: Limit) =>
+    `You can use ${most} different handles in all. Choose one that you have had before`,
+  handle_unknown: {
+    status: 404,
+    text: ({ handle }: { handle: string }) =>
+      `Nobody has the handle @${handle}. Check it, or ask them for their link`,
+  },
+  handle_own: 'That is your own handle. Share it to get paid',
+  receiver_no_room: ({ currency }: InCurrency) =>
+    `They have no room for ${currency}. Ask them which currency to send`,
+  receiver_closed: 'They have closed their account',
+  receiver_refused: "Their account couldn't take this payment",
   wrong_signature: {
     status: 403,
     text: "We couldn't confirm that, and nothing was sent. Check the payee's details, then use your password",

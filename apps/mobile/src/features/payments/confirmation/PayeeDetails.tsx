@@ -17,16 +17,19 @@ export function PayeeDetails({ payee }: { payee: Payee }): ReactNode {
   );
 }
 
-type Account = Pick<Payee, 'country' | 'accountNumber' | 'bankCode'>;
+type Account = Pick<Payee, 'country' | 'accountNumber' | 'bankCode' | 'handle'>;
 
 export function AccountRows({ account }: { account: Account }): ReactNode {
-  const { country, accountNumber } = account;
+  const { country, accountNumber, handle } = account;
+  if (country === null || accountNumber === null) {
+    return <DetailRow label="Handle" value={handle && `@${handle}`} />;
+  }
   return (
     <>
       <DetailRow label="Account" value={formatAccountNumber(accountNumber, country)} />
       <DetailRow
         label={bankFormOf(country, accountNumber).bankCode.label}
-        value={formatBankCode(account)}
+        value={formatBankCode({ ...account, country })}
       />
     </>
   );

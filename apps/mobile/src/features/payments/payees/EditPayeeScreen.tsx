@@ -25,9 +25,9 @@ export function EditPayeeScreen(): ReactNode {
       stored={payee}
       initial={{
         name: payee.name,
-        country: payee.country,
+        country: payee.country ?? '',
         currency: payee.currency,
-        accountNumber: formatAccountNumber(payee.accountNumber),
+        accountNumber: formatAccountNumber(payee.accountNumber ?? ''),
         bankCode: payee.bankCode ?? '',
         town: payee.town ?? '',
         purpose: payee.purpose,

@@ -6,18 +6,23 @@ import { Avatar, Corner, Flag, ListRow, Note } from '../../../ui';
 import type { Payee } from './queries';
 
 export function PayeeRow({ payee, onPress }: { payee: Payee; onPress?: () => void }): ReactNode {
+  const { country, accountNumber, handle } = payee;
+  const account =
+    accountNumber === null ? handle && `@${handle}` : maskAccountNumber(accountNumber);
   return (
     <ListRow
       leading={
         <View>
           <Avatar of={payee.name} />
-          <Corner overhang={4}>
-            <Flag country={payee.country} size={16} />
-          </Corner>
+          {country !== null && (
+            <Corner overhang={4}>
+              <Flag country={country} size={16} />
+            </Corner>
+          )}
         </View>
       }
       title={payee.name}
-      subtitle={`${payee.currency} · ${maskAccountNumber(payee.accountNumber)}`}
+      subtitle={account ? `${payee.currency} · ${account}` : payee.currency}
       onPress={onPress}
     />
   );

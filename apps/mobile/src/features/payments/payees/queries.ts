@@ -5,7 +5,10 @@ import { api, call, ignoreNotFound, MONEY, type Read, useList } from '../../../a
 import { HOLDS_TERMS } from '../../ledger/movements';
 
 export type Payee = Schemas['Payee'];
-export type PayeeDetails = operations['updatePayee']['requestBody']['content']['application/json'];
+type PayeeBody = operations['updatePayee']['requestBody']['content']['application/json'];
+
+/** Of a payee at a bank. */
+export type PayeeDetails = PayeeBody & { country: string; accountNumber: string };
 
 /** The server takes one bank code, which in some countries is typed as two numbers. */
 export type PayeeValues = PayeeDetails & { branchCode?: string };
@@ -19,7 +22,7 @@ export function usePayees(): Read<Payee[]> {
 export async function savePayee(
   cache: QueryClient,
   { id, isNew }: { id: string; isNew: boolean },
-  body: PayeeDetails,
+  body: PayeeBody,
 ): Promise<Payee> {
   const payee = await call(
     isNew
