@@ -19,6 +19,8 @@ export const tables: Tables = {
   },
   bankStatements: 'no_user_id',
   paymentFiles: 'no_user_id',
+  paymentUploads: 'no_user_id',
+  bankDownloads: 'no_user_id',
   exportSeal: 'no_user_id',
   trustTransfers: 'no_user_id',
   reconciliations: 'no_user_id',

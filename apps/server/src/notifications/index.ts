@@ -26,8 +26,9 @@ export { deliver, type Mail, MAIL_RETRIES } from './mail/deliver';
 export type { EmailSender } from './mail/email-sender';
 export type { Letter } from './mail/layout';
 export { createLocalEmail } from './mail/local-email';
+export { mailOperator } from './mail/operator-mail';
 export { queueMail } from './mail/send-mail';
-export { createSmtpEmail } from './mail/smtp-email';
+export { createSmtpEmail, trySmtp } from './mail/smtp-email';
 export { choosePushService } from './push/expo-push';
 export type { PushService } from './push/push-service';
 

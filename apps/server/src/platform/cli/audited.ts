@@ -1,7 +1,7 @@
 import { userInfo } from 'node:os';
 
 import { Option } from '@commander-js/extra-typings';
-import { type Command, InvalidArgumentError, type OptionValues } from 'commander';
+import { InvalidArgumentError, type OptionValues } from 'commander';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
@@ -44,7 +44,7 @@ export function audited<Args extends unknown[], Options extends OptionValues>(
       let finishing: Promise<FinishRecord> | undefined;
       async function openOnRecord(): Promise<Context> {
         const context = await open();
-        await (finishing ??= startRecord(context, command));
+        await (finishing ??= startRecord(context, command.name(), command.opts()));
         return context;
       }
       let report: AuditedReport | undefined;
@@ -57,6 +57,22 @@ export function audited<Args extends unknown[], Options extends OptionValues>(
       }
     },
   };
+}
+
+/** Leaves the record that the command of this name would, for work that the routine does itself. */
+export async function auditedRoutine<Report extends AuditedReport>(
+  context: Context,
+  action: string,
+  work: () => Promise<Report>,
+): Promise<Report> {
+  const finish = await startRecord(context, action, { by: 'routine' });
+  let report: Report | undefined;
+  try {
+    report = await work();
+    return report;
+  } finally {
+    await finish(report);
+  }
 }
 
 interface WhoAndWhy {
@@ -100,8 +116,12 @@ function someWords(given: string): string {
 
 type FinishRecord = (report: AuditedReport | undefined) => Promise<number>;
 
-async function startRecord({ db, clock }: Context, command: Command): Promise<FinishRecord> {
-  const record = { actedAt: clock.now(), action: command.name(), ...whoAndWhy(command.opts()) };
+async function startRecord(
+  { db, clock }: Context,
+  action: string,
+  given: WhoAndWhy,
+): Promise<FinishRecord> {
+  const record = { actedAt: clock.now(), action, ...whoAndWhy(given) };
   const saved = await db.row(query.insertInto('auditRecords').values(record).returning('id'));
   if (!saved) throw new Error('The audit record was not saved');
   return (report) => {
