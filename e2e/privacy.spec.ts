@@ -99,7 +99,7 @@ reporting(
     const items = [{ id: payee.id, currency: 'GBP', balanceMinor: personal.join(' ') }];
     await page.route('**/v1/wallets', (route) => route.fulfill({ json: { items } }));
     await user.open('/?tag=honeymoon');
-    await expect(shown(page, "This screen didn't open")).toBeVisible();
+    await expect(page.getByRole('heading', { name: "This screen didn't open" })).toBeVisible();
     await expect.poll(() => sentry.events.length).toBe(1);
 
     await page.evaluate((words) => {

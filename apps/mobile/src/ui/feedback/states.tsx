@@ -9,7 +9,7 @@ import { type DimensionValue, View } from 'react-native';
 import { isRefusal, messageOf, probe } from '../../api';
 import { Avatar, type Look } from '../basics/Avatar';
 import { Column, Row } from '../basics/layout';
-import { Text } from '../basics/Text';
+import { Heading, Text, type TextProps } from '../basics/Text';
 import { RADIUS, SPACE, themedStyles } from '../basics/theme';
 import { useAnnouncement } from '../basics/use-announcement';
 import { Button } from '../controls/Button';
@@ -19,20 +19,24 @@ interface EmptyStateProps {
   icon: LucideIcon;
   look?: Look;
   title: string;
+  /** It stands in for a whole screen, so its title is the page's. */
+  isPage?: boolean;
   message?: string;
   /** The one thing to do next. */
   action?: ReactNode;
 }
 
-export function EmptyState({ icon, look, title, message, action }: EmptyStateProps): ReactNode {
+export function EmptyState(props: EmptyStateProps): ReactNode {
+  const { icon, look, title, isPage, message, action } = props;
   const styles = useStyles();
+  const Title = isPage ? PageTitle : Text;
   return (
     <Column gap="lg" style={styles.empty}>
       <Avatar of={icon} look={look} size={64} />
       <Column gap="xs" aria-live="polite" style={styles.words}>
-        <Text variant="heading" align="center">
+        <Title variant="heading" align="center">
           {title}
-        </Text>
+        </Title>
         {message !== undefined && (
           <Text tone="muted" align="center">
             {message}
@@ -42,6 +46,10 @@ export function EmptyState({ icon, look, title, message, action }: EmptyStatePro
       {action}
     </Column>
   );
+}
+
+function PageTitle(props: TextProps): ReactNode {
+  return <Heading level={1} {...props} />;
 }
 
 export function ErrorState({ error, onRetry }: { error: Error; onRetry: () => void }): ReactNode {

@@ -1,6 +1,6 @@
-import { useFocusEffect, useNavigation } from 'expo-router';
+import { useIsFocused, useNavigation } from 'expo-router';
 import { type NavigationAction, usePreventRemove } from 'expo-router/react-navigation';
-import { type ReactNode, useCallback, useState } from 'react';
+import { type ReactNode, useLayoutEffect, useState } from 'react';
 
 import { catchBrowserBack } from '../../platform/browser-back';
 import { ConfirmSheet } from './Sheet';
@@ -22,12 +22,12 @@ export function LeaveGuard({ unsaved, question = ABOUT_TYPING }: LeaveGuardProps
   const navigation = useNavigation();
   const [leaving, setLeaving] = useState<NavigationAction>();
   usePreventRemove(unsaved, ({ data }) => setLeaving(data.action));
-  useFocusEffect(
-    useCallback(() => {
-      if (!unsaved || !navigation.canGoBack()) return undefined;
-      return catchBrowserBack(() => navigation.goBack());
-    }, [unsaved, navigation]),
-  );
+  const isGuarding = useIsFocused() && unsaved;
+  // A focus effect starts two drawings late, and a Back in between would get through.
+  useLayoutEffect(() => {
+    if (!isGuarding || !navigation.canGoBack()) return undefined;
+    return catchBrowserBack(() => navigation.goBack());
+  }, [isGuarding, navigation]);
 
   return (
     leaving && (

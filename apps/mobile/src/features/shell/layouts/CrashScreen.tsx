@@ -13,6 +13,7 @@ export function CrashScreen({ error }: ErrorBoundaryProps): ReactNode {
   return (
     <View role="main" style={styles.screen}>
       <EmptyState
+        isPage
         icon={CircleAlert}
         look="negative"
         title="This screen didn't open"
