@@ -1,38 +1,56 @@
-import { EVERY_KIND, NOTIFICATION_KINDS } from '@mca/core/contract/notification-kinds';
-import { wordAlert } from '@mca/core/messages';
+import { NOTIFICATION_KINDS } from '@mca/core/contract/notification-kinds';
 
 import type { Context } from '../../context';
 import { DAY_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import { loadRead, query } from '../../platform/db';
+import { coalesceQueries, type Pool, query, rowsOf } from '../../platform/db';
 import type { Letter } from '../mail/layout';
 import { queueMail } from '../mail/send-mail';
-import { channelsOfUser } from './channels';
 import type { Notification } from './notification';
 
-const EMAILED_KINDS = EVERY_KIND.filter((kind) => NOTIFICATION_KINDS[kind].email !== 'never');
+interface Wanted {
+  readonly context: Context;
+  readonly userId: string;
+  readonly notification: Notification;
+}
+
+const emailTogether = coalesceQueries(({ context }: Wanted) => context, markAndQueue);
 
 /** Once, whether email was chosen, is standing in for push, or both. */
-export function emailOnce(context: Context, userId: string, id: string): Promise<void> {
-  const { config, db, clock } = context;
+export async function emailOnce(
+  context: Context,
+  userId: string,
+  notification: Notification,
+): Promise<void> {
+  if (NOTIFICATION_KINDS[notification.kind].email === 'never') return;
+  await emailTogether(context.db, { context, userId, notification });
+}
+
+function markAndQueue(db: Pool, all: Wanted[]): Promise<Wanted[]> {
+  const [{ context }] = all as [Wanted];
+  const { config, clock } = context;
   const now = clock.now();
+  const keys = all.map(({ userId, notification: { id } }) => ({ userId, id }));
   const marking = query
     .updateTable('notifications')
-    .from('users')
+    .from([rowsOf('notifications', keys).as('given'), 'users'])
     .set({ emailedAt: now })
-    .where((eb) => eb.and({ userId, 'users.id': userId, 'notifications.id': id, emailedAt: null }))
-    .where('kind', 'in', EMAILED_KINDS)
+    .whereRef('notifications.userId', '=', 'given.userId')
+    .whereRef('notifications.id', '=', 'given.id')
+    .whereRef('users.id', '=', 'given.userId')
+    .where('notifications.emailedAt', 'is', null)
     // In live mode an unverified address may be a stranger's.
-    .$if(config.MODE === 'live', (all) => all.where('emailVerifiedAt', 'is not', null))
-    .returningAll('notifications')
-    .$narrowType<Pick<Notification, 'kind'>>();
+    .$if(config.MODE === 'live', (marked) => marked.where('emailVerifiedAt', 'is not', null))
+    .returning('notifications.id');
   return db.transaction(async (tx) => {
-    const notification = await tx.row(marking);
-    if (!notification) return;
-    const { numberStyle } = await loadRead(tx, userId, channelsOfUser);
-    tx.write(
-      queueMail(userId, letterOf(wordAlert(notification, numberStyle), config), now, DAY_MS),
+    const marked = new Set((await tx.rows(marking)).map(({ id }) => id));
+    const letters = all.flatMap(({ userId, notification }) =>
+      marked.delete(notification.id)
+        ? queueMail(userId, letterOf(notification, config), now, DAY_MS)
+        : [],
     );
+    tx.write(...letters);
+    return all;
   });
 }
 

@@ -1,7 +1,7 @@
 import type { Context } from '../../context';
 import { brandOf } from '../../platform/brand';
 import { MINUTE_MS } from '../../platform/clock';
-import { query } from '../../platform/db';
+import { defineRead, loadRead, query, wanted } from '../../platform/db';
 import { EmailRefused } from './email-sender';
 import { type Letter, toHtml, toText } from './layout';
 
@@ -18,15 +18,19 @@ export interface Mail {
   readonly untilMs: number;
 }
 
+/** A deleted account has none. */
+const addressOfUser = defineRead(
+  query.selectFrom('users').select('email').where('id', '=', wanted.userId),
+  ([user]) => user?.email,
+)();
+
 /** Throws while another try is worthwhile. */
 export async function deliver(
   { config, db, email, clock, monitor }: Context,
   userId: string,
   { id, letter, to, untilMs }: Mail,
 ): Promise<'sent' | 'refused' | 'too_late' | 'no_address'> {
-  // A deleted account has no address.
-  const ownAddress = query.selectFrom('users').select('email').where('id', '=', userId);
-  const recipient = to ?? (await db.row(ownAddress))?.email;
+  const recipient = to ?? (await loadRead(db, userId, addressOfUser));
   if (!recipient) return 'no_address';
   const brand = brandOf(config);
   const content = {

@@ -1,5 +1,17 @@
+import { sql } from 'kysely';
+
 import type { Context } from '../../context';
-import { commitWrite, query, type Queryable, remove, selectOwn, upsert } from '../../platform/db';
+import {
+  commitWrite,
+  defineRead,
+  loadRead,
+  query,
+  type Queryable,
+  remove,
+  selectOwn,
+  upsert,
+  wanted,
+} from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 
 /** An alert goes to this many of a user's devices, those used most recently. */
@@ -19,14 +31,19 @@ export const savePushToken: Handler<'savePushToken'> = ({ db, clock }, request) 
 export const deletePushToken: Handler<'deletePushToken'> = ({ db }, { sessionId }) =>
   commitWrite(db, remove('pushTokens', { sessionId }));
 
-export async function tokensOf({ db, clock }: Context, userId: string): Promise<string[]> {
-  const recent = selectOwn('pushTokens', userId)
+const recentTokens = defineRead(
+  selectOwn('pushTokens')
     .innerJoin('sessions', 'sessions.id', 'sessionId')
     .select('token')
-    .where('expiresAt', '>', clock.now())
+    .where('expiresAt', '>', sql<Date>`${wanted.key}::timestamptz`)
     .orderBy('savedAt', 'desc')
-    .orderBy('token');
-  return (await db.rows(recent.limit(MAX_DEVICES))).map(({ token }) => token);
+    .orderBy('token')
+    .limit(MAX_DEVICES),
+  (rows) => rows.map(({ token }) => token),
+);
+
+export function tokensOf({ db, clock }: Context, userId: string): Promise<string[]> {
+  return loadRead(db, userId, recentTokens(clock.now().toISOString()));
 }
 
 /** A token saved again since the push that failed is a fresh one, and stays. */

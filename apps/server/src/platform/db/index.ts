@@ -6,6 +6,7 @@ export {
   DatabaseUnavailable,
   isOutage,
   LockHeld,
+  type Pool,
   type Queryable,
   type SqlTransaction,
 } from './database';

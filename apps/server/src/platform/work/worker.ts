@@ -18,8 +18,10 @@ export interface Worker {
 type Claimed = Row<'tasks'> & { userId: string; payload: never; claimedAt: Date };
 
 const POLL_MS = 100;
+/** Tasks that are claimed together share their statements, so a few are left to gather. */
+const GATHER_MS = 25;
 const RESCHEDULE_EVERY_MS = 5000;
-const CLAIM_SIZE = 64;
+const CLAIM_SIZE = 128;
 /** How long a claimed task stays with a server that may have died. */
 const LEASE_MS = 30_000;
 /** The same for a job, which may read whole tables. */
@@ -80,7 +82,8 @@ export async function createWorker(
         context.log.warn({ err: error }, 'Could not look for work');
         return pause(10 * POLL_MS, 0);
       });
-      if (started < CLAIM_SIZE) await Promise.race([...running.keys(), pause(POLL_MS)]);
+      if (started === CLAIM_SIZE) continue;
+      await Promise.all([pause(GATHER_MS), Promise.race([...running.keys(), pause(POLL_MS)])]);
     }
   }
 
