@@ -2,6 +2,7 @@ import type { Domain } from '../domain';
 import { getActivity } from './activity/activity';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
+import { setTransactionCategory, setTransactionNote } from './notes/notes';
 import { sendShare } from './share/send-share';
 import { previewShare, shareTransaction } from './share/share-transaction';
 import { exportStatement } from './statements/export-statement';
@@ -43,6 +44,8 @@ export const history: Domain = {
     removeTag,
     listTransactions,
     getTransaction,
+    setTransactionNote,
+    setTransactionCategory,
     discardTransactionId: ({ ledger }, { userId, params }) => ledger.retireId(userId, params.id),
     getTrip,
   },

@@ -27,12 +27,14 @@ export {
 export { checkPolicy } from './policy/policy';
 export { defineRecent } from './recent';
 export {
+  type Annotations,
   FACT_COLUMNS,
   newTransaction,
   pendingTransactions,
   RECORD_COLUMNS,
   recordOf,
   revised,
+  saveAnnotations,
   type Transaction,
   transactionById,
   transactionOf,

@@ -13,8 +13,14 @@ import { defineRead, first, insert, selectOwn, update, wanted, type Write } from
 import type { Books } from './books';
 import { mayChange } from './status-changes';
 
+/** What the holder adds afterwards. No movement changes it. */
+export interface Annotations {
+  readonly note: string | null;
+  readonly correctedCategory: string | null;
+}
+
 /** What the ledger adds to a decision's facts. */
-interface Identity {
+interface Identity extends Annotations {
   readonly userId: string;
   readonly id: string;
   readonly revision: number;
@@ -48,7 +54,18 @@ export function newTransaction<Facts extends TransactionFacts>(
   const createdAt = timeOf(books);
   const completedAt = facts.status === 'completed' ? createdAt : null;
   const userId = books.holder.id;
-  return { userId, id, revision: 1, requestHash, tags: [], createdAt, completedAt, ...facts };
+  return {
+    userId,
+    id,
+    revision: 1,
+    requestHash,
+    tags: [],
+    note: null,
+    correctedCategory: null,
+    createdAt,
+    completedAt,
+    ...facts,
+  };
 }
 
 export function revised<Current extends Transaction>(
@@ -68,8 +85,19 @@ function checkChange({ type, status }: TransactionFacts, from: TransactionStatus
 }
 
 function identityOf(source: Identity): Identity {
-  const { userId, id, revision, requestHash, tags, createdAt, completedAt } = source;
-  return { userId, id, revision, requestHash, tags, createdAt, completedAt };
+  const { userId, id, revision, requestHash, createdAt, completedAt } = source;
+  const { tags, note, correctedCategory } = source;
+  return {
+    userId,
+    id,
+    revision,
+    requestHash,
+    createdAt,
+    completedAt,
+    tags,
+    note,
+    correctedCategory,
+  };
 }
 
 export function transactionOf(record: TransactionRecord): Transaction {
@@ -95,6 +123,7 @@ export const RECORD_COLUMNS = [
     (name) => `transactions.${name}` as const,
   ),
   ...FACT_COLUMNS,
+  ...(['transactions.note', 'transactions.correctedCategory'] as const),
   sql<string[]>`ARRAY(
     SELECT tag FROM transaction_tags AS own
     WHERE own.user_id = transactions.user_id AND own.transaction_id = transactions.id ORDER BY tag
@@ -111,10 +140,16 @@ export const pendingTransactions = defineRead(ofUser.where('status', '=', 'pendi
   records.map(transactionOf),
 );
 
-/** Every field is written each time, so no change to a transaction can go unsaved. */
-export function saveRecord({ tags: _tags, ...record }: TransactionRecord): Write {
+/** Every fact is written each time, so no change to a transaction can go unsaved. */
+export function saveRecord(whole: TransactionRecord): Write {
+  const { tags: _tags, note: _note, correctedCategory: _category, ...record } = whole;
   const { userId, id, counterparty, reference, revision } = record;
   const searchText = toSearchText(`${counterparty ?? ''}\n${reference}`.trim());
   const row = { searchText, ...record };
   return revision === 1 ? insert('transactions', row) : update('transactions', { userId, id }, row);
+}
+
+export function saveAnnotations({ userId, id, note, correctedCategory }: Identity): Write {
+  const noteSearchText = note && toSearchText(note);
+  return update('transactions', { userId, id }, { note, noteSearchText, correctedCategory });
 }

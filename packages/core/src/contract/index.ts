@@ -6,6 +6,7 @@ import { card } from './card';
 import { exchange } from './exchange';
 import type { Endpoints } from './endpoint';
 import { factors } from './factors';
+import { notes } from './notes';
 import { payees } from './payees';
 import { payments } from './payments';
 import { privacy } from './privacy';
@@ -40,6 +41,7 @@ export const contract = {
   ...transactions,
   ...statements,
   ...tags,
+  ...notes,
   ...share,
   ...alerts,
   ...notifications,

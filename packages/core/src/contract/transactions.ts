@@ -1,6 +1,6 @@
 import Joi from 'joi';
 
-import { TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
+import { SPENDING_CATEGORIES, TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
 import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { currency, id, idParam, line, listOf, named, object, oneOf, signedMinor } from './fields';
@@ -46,6 +46,10 @@ export const transactions = {
       status: oneOf(...TRANSACTION_STATUSES)
         .empty('')
         .optional(),
+      category: oneOf(...SPENDING_CATEGORIES, 'any')
+        .empty('')
+        .optional()
+        .description('Spending in this category, as corrected, or in any'),
       from: day.empty('').optional().description("The first day, in the account's time zone"),
       to: day.empty('').optional().description('The last day'),
       tag: hashtag.empty('').optional(),
@@ -54,7 +58,7 @@ export const transactions = {
         .empty('')
         .optional()
         .description(
-          'Words that must each match a name, reference, tag, amount, currency, kind, status or id',
+          'Words that must each match a name, reference, note, tag, amount, currency, kind, status or id',
         ),
       cursor: id.empty('').optional().description('The nextCursor of the page before'),
       limit: Joi.number().integer().min(1).max(200).optional().description('50 unless given'),

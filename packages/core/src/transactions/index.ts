@@ -1,3 +1,4 @@
+export * from './category';
 export * from './dispute';
 export * from './facts';
 export * from './hashtag';

@@ -1,5 +1,6 @@
 import { type DayRange, instantsOf } from '@mca/core/contract/date-range';
 import type { Currency } from '@mca/core/money';
+import { CATEGORISED_TYPES, type SpendingCategory } from '@mca/core/transactions';
 import { type RawBuilder, sql } from 'kysely';
 
 import { profileOf } from '../../identity';
@@ -31,6 +32,19 @@ export function onAccount(account: 'wallet' | 'card', currency?: Currency): Cond
 export function inCurrency(currency: Currency): Condition {
   return sql`(currency = ${currency} OR ${paidFrom({ currency })}
     OR counter_currency = ${currency} AND (type <> 'payment' OR status = 'reversed'))`;
+}
+
+/** `categoryOf` in SQL, for the types that can be corrected. Null on the rest. */
+export const CATEGORY = sql<SpendingCategory | null>`
+  CASE WHEN type IN (${sql.join(CATEGORISED_TYPES.map((type) => sql.lit(type)))}) THEN coalesce(
+    corrected_category, CASE WHEN type = 'payment' THEN 'payments' END, category, 'other'
+  ) END`;
+
+/** A fee is spending of its own, whatever it was charged on. */
+export function inCategory(category: SpendingCategory | 'any'): Condition {
+  const hasFee = sql<boolean>`(type = 'fee' OR fee_minor > 0)`;
+  if (category === 'any') return sql`(${CATEGORY} IS NOT NULL OR ${hasFee})`;
+  return category === 'fees' ? hasFee : sql`${CATEGORY} = ${category}`;
 }
 
 /** A card purchase that such a balance paid towards. */

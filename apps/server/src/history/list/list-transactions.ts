@@ -5,7 +5,7 @@ import { defineRecent, RECORD_COLUMNS, type TransactionRecord } from '../../ledg
 import { defineRead, loadRead, type Queryable, selectOwn, wanted } from '../../platform/db';
 import type { Handler, QueryOf } from '../../platform/http/handler';
 import { pageOf } from '../../platform/http/page';
-import { type Condition, inCurrency, onAccount, withinDays } from './filters';
+import { type Condition, inCategory, inCurrency, onAccount, withinDays } from './filters';
 import { matching } from './search';
 
 const DEFAULT_PAGE_SIZE = 50;
@@ -54,6 +54,7 @@ async function filtered(
     currency,
     type,
     status,
+    category,
     payeeId,
     q,
     cursor,
@@ -76,6 +77,7 @@ async function filtered(
   if (currency) page = page.where(inCurrency(currency));
   if (type) page = page.where('type', '=', type);
   if (status) page = page.where('status', '=', status);
+  if (category) page = page.where(inCategory(category));
   if (payeeId) page = page.where('payeeId', '=', payeeId);
   if (q !== undefined) page = page.where(await matching(db, userId, q));
   if (cursor !== undefined) page = page.where(await olderThan(db, userId, cursor, indexed));

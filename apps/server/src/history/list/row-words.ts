@@ -38,7 +38,10 @@ const LABELS: readonly Label[] = [
       sql`type = ${type} AND status = ${status}`,
     ]),
   ),
-  ...Object.entries(CATEGORY_NAMES).map(([key, name]): Label => [name, sql`category = ${key}`]),
+  ...Object.entries(CATEGORY_NAMES).map(([key, name]): Label => [
+    name,
+    sql`coalesce(corrected_category, category) = ${key}`,
+  ]),
   [CASH_WITHDRAWAL, sql`type = 'card_spend' AND category = 'cash'`],
   ['Cancelled', sql`status_reason = ${DEPOSIT_CANCELLED}`],
 ];

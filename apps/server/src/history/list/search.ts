@@ -34,6 +34,7 @@ export async function matching(db: Queryable, userId: string, text: string): Pro
     const found = tags.filter((tag) => toSearchText(tag).includes(wanted));
     return anyOf([
       sql`strpos(search_text, ${wanted}) > 0`,
+      sql`strpos(note_search_text, ${wanted}) > 0`,
       ...rowMatches(word),
       ...amountMatches(word),
       ...(found.length > 0 ? [hasAnyTag(userId, found)] : []),

@@ -83,6 +83,8 @@ describe("another user's rows", async () => {
     setTransactionTags: { body: { tags: ['#mine'] } },
     addTransactionTag: { body: { tag: 'mine' } },
     removeTransactionTag: { query: '?tag=mine' },
+    setTransactionNote: { body: { note: 'Mine' } },
+    setTransactionCategory: { body: { category: 'health' } },
     previewShare: { body: {} },
     shareTransaction: { body: { email: 'friend@example.test' } },
     getTrip: { query: '?tag=mine' },

@@ -29,5 +29,6 @@ export const history = {
     field: 'from',
     text: 'The first day must not be after the last',
   },
+  not_categorised: 'Only a purchase, a refund or a payment has a category',
   too_many_tags: ({ most }: Limit) => `A transaction can have at most ${most} tags`,
 } satisfies Catalogue;

@@ -16,6 +16,7 @@ export const NO_FILTERS: Readonly<Record<Exclude<keyof Filters, 'payeeId'>, unde
   currency: undefined,
   type: undefined,
   status: undefined,
+  category: undefined,
   from: undefined,
   to: undefined,
   tag: undefined,
