@@ -28,6 +28,8 @@ export { useReducedMotion } from './basics/use-reduced-motion';
 export { useSettled } from './basics/use-settled';
 export { Button, IconButton } from './controls/Button';
 export { Chip, Chips } from './controls/Chip';
+export { CopyButton } from './controls/CopyButton';
+export { ShareButton } from './controls/ShareButton';
 export {
   type Form,
   FormField,
@@ -58,6 +60,7 @@ export { type AmountField, textsOf, useAmount } from './money/use-amount';
 export { COUNTRY_OPTIONS } from './pickers/country-picker';
 export { type Balance, currencyOptions, heldOptions } from './pickers/currency-picker';
 export { type Option, PickerField, PickerSheet } from './pickers/Picker';
+export { QrCode } from './qr/QrCode';
 export { ConfirmButton } from './screens/ConfirmButton';
 export { Entrance } from './screens/entrance';
 export { Hideable } from './screens/hidden';

@@ -7,7 +7,7 @@ import { failRejectedCommand } from './payment-files/rejected-payments';
 import { reconcileCommand, reconcileDaily } from './reconciliation/command';
 import { getReconciliation } from './reconciliation/last-reconciliation';
 import { retryWaitingLines } from './statements/apply-lines';
-import { getDepositMethod } from './statements/deposit-reference';
+import { getDepositMethod, getReceivingDetails } from './statements/deposit-reference';
 import { importCommand } from './statements/import-command';
 import { inspectCommand } from './statements/inspect';
 import { suspenseCommands } from './statements/suspense-commands';
@@ -20,7 +20,7 @@ export const banking: Domain = {
   name: 'banking',
   tables,
   account: { eraseCopies: ({ db }, userId) => eraseFromPaymentFiles(db, userId) },
-  handlers: { getDepositMethod, getReconciliation },
+  handlers: { getDepositMethod, getReceivingDetails, getReconciliation },
   observers: [listRefundsInSuspense],
   jobs: [retryWaitingLines, reconcileDaily],
   commands: [

@@ -19,6 +19,7 @@ export type {
   FundingProvider,
 } from './deposits/funding-provider';
 export { newReference, referencesIn } from './deposits/reference';
+export { receivingAccountIn } from './deposits/receiving-account';
 export { reversedDeposit, reversedReturn } from './deposits/reverse-deposit';
 export { checkExpectedFee, scheduledFee } from './fees/schedule';
 export {

@@ -2,6 +2,7 @@ export { joinBankCode, splitBankCode } from './branch-code';
 export { checkBankDetails } from './check';
 export { COUNTRIES, countryName, isCountry } from './countries';
 export { formatAccountNumber, formatBankCode, maskAccountNumber } from './display';
+export { epcText } from './epc';
 export type { BankField } from './fields';
 export { bankFormOf } from './form';
 export { looksLikeIban } from './iban';

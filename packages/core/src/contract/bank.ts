@@ -53,6 +53,13 @@ export const bank = {
       bankTransfer: bankTransfer.optional(),
     }),
   },
+  getReceivingDetails: {
+    method: 'GET',
+    path: '/v1/receiving-details/{currency}',
+    summary: 'What to give someone who pays the user by bank; made up in the sandbox',
+    params: object({ currency }),
+    reply: bankTransfer,
+  },
   getReconciliation: {
     method: 'GET',
     path: '/v1/reconciliation',

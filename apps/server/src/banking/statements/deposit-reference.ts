@@ -1,8 +1,11 @@
+import type { Schemas } from '@mca/core/api';
+import type { Currency } from '@mca/core/money';
 import { sql } from 'kysely';
 
+import type { Context } from '../../context';
 import { commitWrite, type Database, insertIfNew, query, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import { newReference, requireTrustAccount } from '../../wallets';
+import { newReference, receivingAccountIn } from '../../wallets';
 
 /** Made on first asking, and the same ever after. */
 export async function depositReferenceOf(db: Database, userId: string): Promise<string> {
@@ -13,13 +16,24 @@ export async function depositReferenceOf(db: Database, userId: string): Promise<
   }
 }
 
-export const getDepositMethod: Handler<'getDepositMethod'> = async ({ config, db }, request) => {
-  if (config.MODE === 'sandbox') return {};
-  const trust = requireTrustAccount(config, request.query.currency);
-  const { name, country, accountNumber, bankCode, bic = null } = trust;
-  const reference = await depositReferenceOf(db, request.userId);
-  return { bankTransfer: { name, country, accountNumber, bankCode, bic, reference } };
-};
+async function bankTransferTo(
+  { config, db }: Context,
+  userId: string,
+  currency: Currency,
+): Promise<Schemas['BankTransfer']> {
+  return {
+    ...receivingAccountIn(config, currency),
+    reference: await depositReferenceOf(db, userId),
+  };
+}
+
+export const getDepositMethod: Handler<'getDepositMethod'> = async (context, request) =>
+  context.config.MODE === 'sandbox'
+    ? {}
+    : { bankTransfer: await bankTransferTo(context, request.userId, request.query.currency) };
+
+export const getReceivingDetails: Handler<'getReceivingDetails'> = (context, { userId, params }) =>
+  bankTransferTo(context, userId, params.currency);
 
 /** The user that each known reference belongs to. */
 export async function ownersOf(db: Database, references: string[]): Promise<Map<string, string>> {

@@ -132,6 +132,9 @@ it('tells iOS and Android which apps speak for the site', async () => {
   const read = async (name: string) => (await fetch(`${server.url}/.well-known/${name}`)).json();
   expect(await read('apple-app-site-association')).toEqual({
     webcredentials: { apps: ['A1B2C3D4E5.org.example.app'] },
+    applinks: {
+      details: [{ appIDs: ['A1B2C3D4E5.org.example.app'], components: [{ '/': '/pay/*' }] }],
+    },
   });
   expect(await read('assetlinks.json')).toMatchObject([
     {

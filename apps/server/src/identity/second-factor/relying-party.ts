@@ -1,6 +1,7 @@
 // Which site passkeys belong to, and which apps may use them.
 import { isIP } from 'node:net';
 
+import { payPath } from '@mca/core/contract/handle';
 import { notFound } from '@mca/core/messages';
 import type { FastifyInstance } from 'fastify';
 
@@ -26,7 +27,9 @@ function fingerprints({ ANDROID_CERT_FINGERPRINTS }: Context['config']): string[
 export function serveAppAssociations(app: FastifyInstance, { config }: Context): void {
   app.get('/.well-known/apple-app-site-association', () => {
     if (!config.IOS_APP_ID) throw notFound('app');
-    return { webcredentials: { apps: [config.IOS_APP_ID] } };
+    const apps = [config.IOS_APP_ID];
+    const payLinks = { appIDs: apps, components: [{ '/': payPath('*') }] };
+    return { webcredentials: { apps }, applinks: { details: [payLinks] } };
   });
 
   app.get('/.well-known/assetlinks.json', () => {

@@ -3,7 +3,7 @@ import { hash } from 'node:crypto';
 import { Refusal } from '@mca/core/messages';
 
 /** Every other field counts, so one that is added later is covered without being listed. */
-const NOT_SENT_TO_BANK = new Set(['userId', 'id', 'email', 'detailsChangedAt', 'reach']);
+const NOT_SENT_TO_BANK = new Set(['userId', 'id', 'email', 'detailsChangedAt', 'handle', 'reach']);
 
 /** A digest of the details, not a count of edits, which deleting and adding again would restart. */
 function versionOf(payee: object): string {

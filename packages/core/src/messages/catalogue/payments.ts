@@ -11,15 +11,16 @@ export const payments = {
     status: 409,
     text: 'You already have a payee with this name, account and currency. Find them in your payees',
   },
-  handle_taken: { status: 409, text: 'That handle is taken. Choose another' },
+  handle_taken: { status: 409, field: 'handle', text: 'That handle is taken. Choose another' },
   handle_limit: ({ most }: Limit) =>
     `You can use ${most} different handles in all. Choose one that you have had before`,
   handle_unknown: {
     status: 404,
+    field: 'handle',
     text: ({ handle }: { handle: string }) =>
       `Nobody has the handle @${handle}. Check it, or ask them for their link`,
   },
-  handle_own: 'That is your own handle. Share it to get paid',
+  handle_own: { field: 'handle', text: 'That is your own handle. Share it to get paid' },
   receiver_no_room: ({ currency }: InCurrency) =>
     `They have no room for ${currency}. Ask them which currency to send`,
   receiver_closed: 'They have closed their account',

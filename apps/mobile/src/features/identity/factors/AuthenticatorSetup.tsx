@@ -5,8 +5,10 @@ import { type ReactNode, useState } from 'react';
 import {
   Button,
   Column,
+  CopyButton,
   FormField,
   Note,
+  QrCode,
   Screen,
   SubmitButton,
   Text,
@@ -15,8 +17,6 @@ import {
 } from '../../../ui';
 import { CODE_INPUT, type Factors } from '../factor-check';
 import { addAuthenticator, type OnAdded } from './adding';
-import { CopyButton } from './CopyButton';
-import { QrCode } from './QrCode';
 
 interface AuthenticatorSetupProps {
   setup: Schemas['AuthenticatorSetup'];

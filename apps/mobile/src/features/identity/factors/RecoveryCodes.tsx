@@ -3,8 +3,17 @@ import type { ReactNode } from 'react';
 
 import { useAction } from '../../../api';
 import { savePdf } from '../../../platform/files';
-import { Button, Column, LeaveGuard, Notice, Screen, SubmitButton, Text, Tile } from '../../../ui';
-import { CopyButton } from './CopyButton';
+import {
+  Button,
+  Column,
+  CopyButton,
+  LeaveGuard,
+  Notice,
+  Screen,
+  SubmitButton,
+  Text,
+  Tile,
+} from '../../../ui';
 
 const USE =
   'If you lose your passkey or authenticator app, each code gets you in once, with your password.';

@@ -1,7 +1,8 @@
 import { type ReactNode, useState } from 'react';
 
-import { copyText } from '../../../platform/clipboard';
-import { Button, useAnnouncement } from '../../../ui';
+import { copyText } from '../../platform/clipboard';
+import { useAnnouncement } from '../basics/use-announcement';
+import { Button } from './Button';
 
 export function CopyButton({ label, text }: { label: string; text: string }): ReactNode {
   const [outcome, setOutcome] = useState<string>();
