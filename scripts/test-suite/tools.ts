@@ -59,6 +59,12 @@ const TOOLS: Tool[] = [
     isPresent: program('pdftotext'),
   },
   {
+    debianPackage: 'libimage-exiftool-perl',
+    neededFor: 'checking that receipts have no location',
+    homebrew: 'exiftool',
+    isPresent: program('exiftool'),
+  },
+  {
     debianPackage: 'pgbouncer',
     neededFor: 'testing behind a connection pooler',
     homebrew: 'pgbouncer',

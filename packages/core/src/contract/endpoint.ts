@@ -15,6 +15,8 @@ export interface Endpoint {
   readonly params?: Joi.ObjectSchema;
   readonly query?: Joi.ObjectSchema;
   readonly body?: Joi.ObjectSchema;
+  /** For a body that carries a file, and so may be larger than the rest. */
+  readonly maxBodyBytes?: number;
   /** A JSON reply. With neither this nor `files`, the route answers 204. */
   readonly reply?: Joi.ObjectSchema;
   /** Media types of a reply that isn't JSON. */

@@ -4,6 +4,7 @@ export * from './facts';
 export * from './hashtag';
 export * from './merchant';
 export * from './purchase-cost';
+export * from './receipt-file';
 export * from './record';
 export * from './statement-file';
 export * from './summary';

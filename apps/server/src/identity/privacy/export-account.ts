@@ -28,12 +28,21 @@ async function* asJson(
     yield `,\n"${download.as}": [`;
     let separator = '';
     for await (const page of pagesOf(db, profile.id, table, download)) {
-      yield separator + page.map((row) => `\n  ${toJson(row)}`).join(',');
+      yield separator + page.map((row) => `\n  ${toJson(withBytesInBase64(row))}`).join(',');
       separator = ',';
     }
     yield '\n]';
   }
   yield '\n}\n';
+}
+
+function withBytesInBase64(row: object): object {
+  return Object.fromEntries(
+    Object.entries(row).map(([column, value]: [string, unknown]) => [
+      column,
+      Buffer.isBuffer(value) ? value.toString('base64') : value,
+    ]),
+  );
 }
 
 /** A query a page, so that a slow download holds no connection. */
@@ -43,7 +52,7 @@ async function* pagesOf(
   table: Table,
   download: Download,
 ): AsyncGenerator<object[]> {
-  const { columns, order = ['userId'], onlyWith = 'userId' } = download;
+  const { columns, order = ['userId'], onlyWith = 'userId', pageSize = PAGE_SIZE } = download;
   const key = order.map((column) => sql.ref(column));
   const place = sql.join(key.map((column) => sql`${column}::text`));
   const chosen = sql.join(columns.map((column) => sql.ref(column)));
@@ -52,10 +61,10 @@ async function* pagesOf(
     const rows = await db.rows(sql<{ place: string[] }>`
       SELECT ${chosen}, ARRAY[${place}] AS place FROM ${sql.table(table)}
       WHERE user_id = ${userId} AND ${sql.ref(onlyWith)} IS NOT NULL ${onwards}
-      ORDER BY ${sql.join(key)} LIMIT ${PAGE_SIZE}`);
+      ORDER BY ${sql.join(key)} LIMIT ${pageSize}`);
     const last = rows.at(-1);
     if (last) yield rows.map(({ place: _place, ...row }) => row);
-    if (!last || rows.length < PAGE_SIZE) return;
+    if (!last || rows.length < pageSize) return;
     onwards = sql`AND (${sql.join(key)}) > (${sql.join(last.place)})`;
   }
 }

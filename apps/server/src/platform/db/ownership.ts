@@ -10,6 +10,8 @@ export interface Download<Column = string> {
   readonly order?: readonly Column[];
   /** Rows in which this column is null are left out. */
   readonly onlyWith?: Column;
+  /** How many rows to read at a time, where they hold files. */
+  readonly pageSize?: number;
 }
 
 export interface UsersRows<Shape = Record<string, unknown>> {

@@ -32,7 +32,7 @@ export interface Caller {
 
 export interface FileReply {
   readonly mediaType: string;
-  readonly content: string | Readable;
+  readonly content: string | Buffer | Readable;
   /** Makes it a download. */
   readonly fileName?: string;
 }

@@ -1,21 +1,16 @@
 import { STATUS_CODES } from 'node:http';
 
-import { Refusal, type RefusalCode } from '@mca/core/messages';
-import type { FastifyError, FastifyReply } from 'fastify';
+import { Refusal } from '@mca/core/messages';
+import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 
 import { DatabaseUnavailable } from '../db';
 import type { Monitor } from '../monitor/monitor';
 
 export const MAX_BODY_BYTES = 64 * 1024;
 
-const TRANSPORT_FAULTS: Readonly<Partial<Record<number, [code: RefusalCode, detail: string]>>> = {
-  413: ['body_too_large', `A request body can be at most ${MAX_BODY_BYTES / 1024} KiB`],
-  415: ['unsupported_media_type', 'Send the request body as application/json'],
-};
-
 /** Answers any error as an RFC 9457 problem. Only a bug goes to the monitor. */
 export function sendProblem(reply: FastifyReply, error: unknown, monitor: Monitor): FastifyReply {
-  const { status, code, message, data, field, retryAfterSeconds } = toRefusal(error);
+  const { status, code, message, data, field, retryAfterSeconds } = toRefusal(error, reply.request);
   if (status === 500) monitor.report(error, reply.request.routeOptions.url ?? 'http');
   if (status === 401) reply.header('www-authenticate', 'Bearer');
   if (retryAfterSeconds !== undefined) reply.header('retry-after', retryAfterSeconds);
@@ -25,7 +20,7 @@ export function sendProblem(reply: FastifyReply, error: unknown, monitor: Monito
     .send({ title: STATUS_CODES[status], status, code, detail: message, message: data, field });
 }
 
-function toRefusal(error: unknown): Refusal {
+function toRefusal(error: unknown, request: FastifyRequest): Refusal {
   if (error instanceof Refusal) return error;
   if (error instanceof DatabaseUnavailable) {
     return new Refusal('unavailable');
@@ -34,6 +29,13 @@ function toRefusal(error: unknown): Refusal {
   if (status >= 500) {
     return new Refusal('internal_error');
   }
-  const [code, detail] = TRANSPORT_FAULTS[status] ?? ['invalid_request', message];
-  return Refusal.plain(code, detail, { status });
+  if (status === 413) {
+    const most = Math.floor(request.routeOptions.bodyLimit / 1024);
+    return Refusal.plain('body_too_large', `A request body can be at most ${most} KiB`, { status });
+  }
+  return status === 415
+    ? Refusal.plain('unsupported_media_type', 'Send the request body as application/json', {
+        status,
+      })
+    : Refusal.plain('invalid_request', message, { status });
 }

@@ -51,6 +51,7 @@ export function registerRoutes(
       method: endpoint.method,
       url: endpoint.path.replace(/\{(\w+)\}/g, ':$1'),
       schema: replySchemaOf(endpoint),
+      bodyLimit: endpoint.maxBodyBytes,
       // Before the body is read, so that strangers cost as little as possible.
       onRequest: endpoint.public ? [] : [identifyCaller],
       async handler(request, reply) {
@@ -114,11 +115,11 @@ function sendFile(reply: FastifyReply, { mediaType, content, fileName }: FileRep
   if (fileName) reply.header('content-disposition', `attachment; filename="${fileName}"`);
   const marked = reply.request.headers.prefer === PREFER_END_MARK;
   return reply
-    .type(`${mediaType}; charset=utf-8`)
+    .type(Buffer.isBuffer(content) ? mediaType : `${mediaType}; charset=utf-8`)
     .send(marked ? Readable.from(withEndMark(content), { objectMode: false }) : content);
 }
 
 async function* withEndMark(content: FileReply['content']): AsyncGenerator {
-  yield* typeof content === 'string' ? [content] : content;
+  yield* content instanceof Readable ? content : [content];
   yield END_MARK;
 }
