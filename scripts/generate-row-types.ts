@@ -72,6 +72,8 @@ async function fromDatabase(connection: pg.ClientConfig): Promise<void> {
         'notifications.cure': 'Cure | null',
         'notifications.title_message': 'Message | null',
         'notifications.told_currency': 'IsoCurrency | null',
+        'screening_reviews.matches':
+          '{ id: string; name: string; score: number; born: readonly string[] }[]',
         'transactions.currency': 'IsoCurrency',
         'transactions.paid_from': 'FlatParts | null',
         'transactions.status_message': 'Message | null',

@@ -59,7 +59,9 @@ export const transaction = named(
     correctedCategory: Joi.string().allow(null).optional().description("The holder's own choice"),
     country: Joi.string().allow(null).description("The payee's or merchant's country"),
     reference: Joi.string().allow(''),
-    statusReason: Joi.string().allow(null).description('Why it failed or was reversed'),
+    statusReason: Joi.string()
+      .allow(null)
+      .description('Why it failed or was reversed, or why a pending payment is delayed'),
     statusMessage: optionalMessage,
     note: Joi.string().allow(null).optional().description('Only the holder sees it'),
     tags: Joi.array().items(Joi.string()),
