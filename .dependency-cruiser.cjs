@@ -11,12 +11,12 @@ const DEVICE_MODULES = [
 /** Each may import only those before it, so no cycle can form between them. */
 const SERVER_DOMAINS = [
   ...['platform', 'ledger', 'notifications', 'identity', 'wallets', 'exchange', 'payments'],
-  ...['card', 'history', 'banking', 'operations', 'sandbox'],
+  ...['card', 'history', 'requests', 'banking', 'operations', 'sandbox'],
 ];
 /** A screen shows what the domains before it know, so the order differs from the server's. */
 const APP_DOMAINS = [
   ...['operations', 'identity', 'ledger', 'wallets', 'notifications', 'exchange', 'payments'],
-  ...['card', 'history', 'banking', 'sandbox', 'shell'],
+  ...['card', 'requests', 'history', 'banking', 'sandbox', 'shell'],
 ];
 const APP_LAYERS = ['platform', 'api', 'ui', 'features', 'app'];
 const CORE_FOLDERS = [

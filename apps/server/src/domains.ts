@@ -9,6 +9,7 @@ import { identity } from './identity';
 import { notifications } from './notifications';
 import { operations } from './operations';
 import { payments } from './payments';
+import { requests } from './requests';
 import { sandboxFor } from './sandbox';
 import { wallets } from './wallets';
 
@@ -22,6 +23,7 @@ const product: readonly Domain[] = [
   payments,
   card,
   history,
+  requests,
   banking,
   operations,
 ];

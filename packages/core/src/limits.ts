@@ -15,3 +15,14 @@ export const MAX_REFERENCE_LENGTH = 140;
 export const MAX_NAME_LENGTH = 140;
 export const MIN_PASSWORD_LENGTH = 12;
 export const MAX_PASSWORD_LENGTH = 128;
+export const MAX_REQUEST_NOTE_LENGTH = 80;
+/** For one requester. A day is any 24 hours, and views are of links, from one address. */
+export const REQUEST_LIMITS = {
+  open: 200,
+  daily: 100,
+  openToOne: 10,
+  dailyToOne: 5,
+  viewsPerMinute: 60,
+};
+export const MAX_SPLIT_PEOPLE = 20;
+export const MAX_SPLIT_TRANSACTIONS = 2000;

@@ -16,21 +16,21 @@ export function createRequestLimits({ config, clock }: Context): Admit {
   };
 }
 
-/** Everyone's minute ends together, so memory holds one number for each user seen within it. */
-function perMinute(clock: Clock, limit: number, things: string): (userId: string) => void {
+/** Everyone's minute ends together, so memory holds one number for each caller seen within it. */
+export function perMinute(clock: Clock, limit: number, things: string): (caller: string) => void {
   const counts = new Map<string, number>();
   let minute = 0;
-  return (userId) => {
+  return (caller) => {
     const nowMs = clock.now().getTime();
     const current = Math.floor(nowMs / MINUTE_MS);
     if (current !== minute) counts.clear();
     minute = current;
 
-    const count = counts.get(userId) ?? 0;
+    const count = counts.get(caller) ?? 0;
     if (count >= limit) {
       const retryAfterSeconds = Math.ceil((MINUTE_MS - (nowMs % MINUTE_MS)) / 1000);
       throw new Refusal('too_many_requests', { limit, things }, { retryAfterSeconds });
     }
-    counts.set(userId, count + 1);
+    counts.set(caller, count + 1);
   };
 }
