@@ -3,6 +3,7 @@ import { getActivity } from './activity/activity';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
 import { setTransactionCategory, setTransactionNote } from './notes/notes';
+import { getProofOfPayment } from './proof/proof-of-payment';
 import { sendShare } from './share/send-share';
 import { previewShare, shareTransaction } from './share/share-transaction';
 import { exportStatement } from './statements/export-statement';
@@ -32,6 +33,7 @@ export const history: Domain = {
     shareTransaction,
     previewShare,
     exportStatement,
+    getProofOfPayment,
     listStatements,
     listStatementAccounts,
     getStatementBalances: (context, { userId, query: { account = 'wallet', ...rest } }) =>

@@ -1,4 +1,5 @@
 import type { Domain } from '../domain';
+import { getArrival } from './arrival/estimate';
 import { findCustomer } from './customers/find-customer';
 import { getPaidPayee } from './payees/paid-payee';
 import { createPayee, deletePayee, listPayees, updatePayee } from './payees/payees';
@@ -44,6 +45,7 @@ export const payments: Domain = {
     deletePayee,
     findCustomer,
     getPaidPayee,
+    getArrival,
     createPayment,
   },
   tasks: [settlePayment],

@@ -2,9 +2,10 @@ import Joi from 'joi';
 
 import { MAX_REFERENCE_LENGTH } from '../limits';
 import { password } from './auth';
+import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { passkeyProof } from './factor-proofs';
-import { amountMinor, currency, id, line, object } from './fields';
+import { amountMinor, currency, id, idParam, line, named, object, oneOf } from './fields';
 import { expectedFeeAndPayee } from './terms';
 import { transaction } from './transaction';
 
@@ -45,5 +46,20 @@ export const payments = {
       confirmation,
     }),
     reply: transaction,
+  },
+  getArrival: {
+    method: 'GET',
+    path: '/v1/payees/{id}/arrival',
+    summary: 'Estimate when a payment sent now would reach a payee',
+    params: idParam,
+    reply: named(
+      'Arrival',
+      object({
+        way: oneOf('instant', 'simulated', 'sepa', 'domestic', 'international'),
+        seconds: Joi.number().integer().optional().description('How long the simulated bank takes'),
+        leavesOn: day.optional().description('When it would be given to our bank'),
+        arrivesBy: day.optional().description('An estimate, and no promise'),
+      }),
+    ),
   },
 } satisfies Endpoints;

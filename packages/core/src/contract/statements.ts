@@ -14,6 +14,7 @@ import {
   oneOf,
   signedMinor,
 } from './fields';
+import { reports } from './reports';
 
 const FORMATS = Object.keys(STATEMENT_FORMATS);
 
@@ -34,6 +35,7 @@ const scope = {
 };
 
 export const statements = {
+  ...reports,
   exportStatement: {
     method: 'GET',
     path: '/v1/statements/export',

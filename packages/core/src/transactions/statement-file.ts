@@ -3,6 +3,7 @@ import type { Currency } from '../money';
 export const STATEMENT_FORMATS = {
   html: { mediaType: 'text/html', extension: 'html' },
   csv: { mediaType: 'text/csv', extension: 'csv' },
+  csv_plain: { mediaType: 'text/csv', extension: 'csv' },
   ofx: { mediaType: 'application/x-ofx', extension: 'ofx' },
   camt053: { mediaType: 'application/xml', extension: 'xml' },
   hledger: { mediaType: 'text/plain', extension: 'journal' },

@@ -324,7 +324,7 @@ describe('a request', () => {
   it.each([
     [{ from: '2026-07-01' }, 400, 'The first day must not be after the last'],
     [{ to: '2026-06-31' }, 400, 'Enter a date such as 2026-06-30'],
-    [{ format: 'xlsx' }, 400, 'Choose a format: html, csv, ofx, camt053, hledger'],
+    [{ format: 'xlsx' }, 400, 'Choose a format: html, csv, csv_plain, ofx, camt053, hledger'],
     [{ account: 'card_hold' }, 400, 'Choose wallet or card'],
     [{ currency: 'THB' }, 404, "We can't find that THB wallet"],
   ])('with %j is refused, and not listed', async (query, status, detail) => {

@@ -27,8 +27,16 @@ export interface Wording {
   readonly party?: string;
   readonly category?: string;
   readonly reference?: string;
-  /** Such as "58.50 EUR at 1 GBP = 1.17 EUR". */
-  readonly exchange?: string;
+  readonly otherSide?: OtherSide;
+}
+
+/** What a line was exchanged for, or the whole price that it paid a part of. */
+interface OtherSide {
+  readonly money: IsoMoney;
+  readonly rate?: Exchange;
+  readonly isPart?: boolean;
+  /** The currencies that paid the rest, when this line needed no exchange. */
+  readonly restIn?: readonly Currency[];
 }
 
 interface Labels {
@@ -85,7 +93,7 @@ export function wordingOf(booking: Booking, scope: StatementScope): Wording {
     category: 'merchant' in facts ? optionalText(facts.merchant.category) : undefined,
     reference: optionalText(facts.reference),
     // Money that comes back may do so at another rate than the transaction's.
-    exchange: isFee || isReversal ? undefined : exchangeOf(facts, changeMinor, scope),
+    otherSide: isFee || isReversal ? undefined : otherSideOf(facts, changeMinor, scope),
   };
 }
 
@@ -108,38 +116,50 @@ function optionalText(text: string | null | undefined): string | undefined {
   return shown === '' ? undefined : shown;
 }
 
-function exchangeOf(
+function otherSideOf(
   facts: TransactionFacts,
   changeMinor: bigint,
   { currency }: StatementScope,
-): string | undefined {
+): OtherSide | undefined {
   if (facts.type === 'card_spend') return partPaid(facts, -changeMinor, currency);
   const [price, counter, rate] = [beforeFee(facts), counterOf(facts), rateOf(facts)];
   if (!counter) return undefined;
-  const other = price.currency === currency ? counter : price;
-  if (!rate) return plainMoney(other);
-  return atRate(other, { from: price.currency, to: counter.currency, rate: parseRate(rate) });
+  const money = price.currency === currency ? counter : price;
+  if (!rate) return { money };
+  return { money, rate: { from: price.currency, to: counter.currency, rate: parseRate(rate) } };
 }
 
 /** A purchase has a line for each balance that paid towards it. */
-function partPaid(facts: CardPurchase, paidMinor: bigint, currency: Currency): string | undefined {
+function partPaid(
+  facts: CardPurchase,
+  paidMinor: bigint,
+  currency: Currency,
+): OtherSide | undefined {
   const price = beforeFee(facts);
   if (currency === price.currency) {
     const others = new Set(facts.paidFrom.map((part) => part.currency));
     others.delete(currency);
     if (others.size === 0) return undefined;
-    return `Part of ${plainMoney(price)}, the rest paid in ${[...others].join(' and ')}`;
+    return { money: price, isPart: true, restIn: [...others] };
   }
   const parts = facts.paidFrom.filter((part) => part.currency === currency);
   const rate = (parts.find(({ amountMinor }) => amountMinor === paidMinor) ?? parts[0])?.rate;
   if (!rate) return undefined;
   const exchange = { from: currency, to: price.currency, rate: parseRate(rate) };
   const isPart = paidMinor < costOf(price.amountMinor, exchange);
-  return (isPart ? 'Part of ' : '') + atRate(price, exchange);
+  return { money: price, rate: exchange, isPart };
 }
 
-function atRate(money: IsoMoney, { from, to, rate }: Exchange): string {
-  return `${plainMoney(money)} at 1 ${from} = ${formatRate(rate)} ${to}`;
+/** Such as "58.50 EUR at 1 GBP = 1.17 EUR". */
+export function exchangeOf({ otherSide }: Wording): string | undefined {
+  if (!otherSide) return undefined;
+  const { money, rate, isPart, restIn } = otherSide;
+  return [
+    isPart ? 'Part of ' : '',
+    plainMoney(money),
+    rate ? ` at 1 ${rate.from} = ${formatRate(rate.rate)} ${rate.to}` : '',
+    restIn ? `, the rest paid in ${restIn.join(' and ')}` : '',
+  ].join('');
 }
 
 /** `-12.30 EUR` */
@@ -154,13 +174,11 @@ export function titleOf({ type, party, label }: Wording): string {
 
 /** Whatever the title leaves unsaid. */
 export function detailsOf(wording: Wording): string[] {
-  const { party, label, reference, exchange } = wording;
+  const { party, label, reference } = wording;
   const untitled = titleOf(wording) === label ? party : label;
-  return [untitled, reference, exchange].filter((detail) => detail !== undefined);
+  return [untitled, reference, exchangeOf(wording)].filter((detail) => detail !== undefined);
 }
 
 export function accountNameOf({ account, currency }: StatementScope): string {
   return account === 'card' ? `Card, ${currency} balance` : `${currency} wallet`;
 }
-
-export const SANDBOX_NOTICE = 'Sandbox: simulated money, not a record of real funds.';

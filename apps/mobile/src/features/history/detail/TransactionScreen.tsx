@@ -30,6 +30,7 @@ import { SandboxBadge } from '../../operations/service';
 import { HowToPay } from '../../wallets/deposits';
 import { useTransaction } from '../list';
 import { TransactionTags } from '../tags';
+import { ProofOfPayment } from '../proof';
 import { NextActs } from './NextActs';
 import { Particulars } from './Particulars';
 
@@ -57,6 +58,7 @@ export function TransactionScreen(): ReactNode {
                 <NextActs transaction={transaction} disabled={!current} />
                 <TransactionTags transaction={transaction} editable={current} />
                 <Particulars transaction={transaction} />
+                <ProofOfPayment transaction={transaction} />
                 <DisputeLink transaction={transaction} />
               </Column>
               {transaction.type === 'deposit' && transaction.status === 'pending' && (

@@ -14,6 +14,7 @@ import {
 import { type Exchange, QuoteLine } from '../../exchange/quotes';
 import { PayeeDetails } from '../confirmation';
 import { ChargesNote, type Payee } from '../payees';
+import { ArrivalRows } from './ArrivalRows';
 
 interface PaymentReviewProps {
   payee: Payee;
@@ -48,7 +49,7 @@ export function PaymentReview({
         {reference !== '' && <DetailRow label="Reference" value={reference} />}
         <DetailRow strong label="You pay" value={price ? moneyText(price.paidMinor, from) : '…'} />
         <DetailRow label="Fee included" value={feeText(feeMinor, from)} />
-
+        <ArrivalRows payee={payee} />
         {from !== to && (
           <QuoteLine
             {...exchange}

@@ -3,9 +3,10 @@ import { randomUUID } from 'node:crypto';
 import { instantsOf } from '@mca/core/contract/date-range';
 import { abs, type Currency, toDecimal } from '@mca/core/money';
 
+import { SANDBOX_NOTICE } from '../../documents/page';
 import type { Line, Statement } from '../statement';
-import { accountNameOf, SANDBOX_NOTICE } from '../wording';
-import { field, group, XML_DECLARATION } from './xml';
+import { accountNameOf, exchangeOf } from '../wording';
+import { field, group, SERVICER_ID, XML_DECLARATION } from './xml';
 
 const NAMESPACE = 'urn:iso:std:iso:20022:tech:xsd:camt.053.001.02';
 const MAX_TEXT_LENGTH = 140;
@@ -41,6 +42,7 @@ export async function* camt053(statement: Statement): AsyncGenerator<string> {
       field('Ccy', currency),
       field('Nm', accountNameOf(statement)),
       group('Ownr', field('Nm', statement.holder, MAX_TEXT_LENGTH)),
+      servicer(statement),
     ),
     balance('OPBD', statement.openingMinor, from),
     balance('CLBD', closingMinor, to),
@@ -52,6 +54,12 @@ export async function* camt053(statement: Statement): AsyncGenerator<string> {
 
   if (statement.isSandbox) yield field('AddtlStmtInf', SANDBOX_NOTICE);
   yield '</Stmt></BkToCstmrStmt></Document>\n';
+}
+
+/** The schema lets this be left out, but readers such as iso20022.js want a BIC or another id. */
+function servicer({ brand }: Statement): string {
+  const name = field('Nm', brand.name, MAX_TEXT_LENGTH);
+  return group('Svcr', group('FinInstnId', name, group('Othr', field('Id', SERVICER_ID))));
 }
 
 function entry(line: Line, currency: Currency): string {
@@ -73,7 +81,7 @@ function entry(line: Line, currency: Currency): string {
         parties(line),
         line.reference ? group('RmtInf', field('Ustrd', line.reference, MAX_TEXT_LENGTH)) : '',
         // The schema's own field for a rate holds 11 digits, which is too few for ours.
-        field('AddtlTxInf', line.exchange),
+        field('AddtlTxInf', exchangeOf(line)),
       ),
     ),
     field('AddtlNtryInf', line.label),

@@ -1,29 +1,22 @@
-import { toDecimal } from '@mca/core/money';
-import { stringify } from 'csv-stringify/sync';
-
-import type { Line, Statement } from '../statement';
+import { BYTE_ORDER_MARK, csvRow } from '../../documents/spreadsheet';
+import type { Statement } from '../statement';
 import { detailsOf, titleOf } from '../wording';
 
-/** Where Excel splits cells at semicolons, what follows one starts a cell despite the quotes. */
-const FORMULA_AFTER_SEMICOLON = /;(?=[\s"]*[=+@-])/g;
-
-/** QuickBooks documents these three columns and no others. Xero takes any, but no balances. */
 export async function* csv(statement: Statement): AsyncGenerator<string> {
-  const options = {
-    record_delimiter: 'windows',
-    // It leaves bigints alone, so a negative amount stays a number.
-    escape_formulas: true,
-    cast: { bigint: (amountMinor: bigint) => toDecimal(amountMinor, statement.currency) },
-  } as const;
-  yield stringify([['Date', 'Description', 'Amount']], options);
-  for await (const line of statement.lines()) {
-    const dayFirst = line.day.split('-').reverse().join('/');
-    yield stringify([[dayFirst, descriptionOf(line), line.amountMinor]], options);
-  }
+  yield BYTE_ORDER_MARK;
+  yield* plainCsv(statement);
 }
 
-function descriptionOf(line: Line): string {
-  return [titleOf(line), ...detailsOf(line), line.id]
-    .join(' - ')
-    .replace(FORMULA_AFTER_SEMICOLON, ";'");
+/**
+ * QuickBooks documents these three columns and no others. Xero takes any, but no balances. Some
+ * importers take a byte-order mark for part of the first heading, so this has none.
+ */
+export async function* plainCsv(statement: Statement): AsyncGenerator<string> {
+  const { currency } = statement;
+  yield csvRow(['Date', 'Description', 'Amount']);
+  for await (const line of statement.lines()) {
+    const dayFirst = line.day.split('-').reverse().join('/');
+    const description = [titleOf(line), ...detailsOf(line), line.id].join(' - ');
+    yield csvRow([dayFirst, description, { amountMinor: line.amountMinor, currency }]);
+  }
 }

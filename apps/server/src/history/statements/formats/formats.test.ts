@@ -2,11 +2,13 @@ import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import { execa } from 'execa';
+import { CashManagementEndOfDayReport } from 'iso20022.js';
 import { describe, expect, it } from 'vitest';
 
 import { hasProgram } from '../../../../../../scripts/programs';
 import { PAYEES } from '../../../../test/client';
-import { at, download, post } from '../../../../test/statements';
+import { bytesOf } from '../../../../test/documents';
+import { at, download, exportPath, post } from '../../../../test/statements';
 import { useServer } from '../../../../test/use-server';
 
 const server = await useServer();
@@ -111,6 +113,17 @@ describe('the camt.053', () => {
     expect(stderr).toBe('- validates');
   });
 
+  it('is read by iso20022.js', async () => {
+    const [statement] = CashManagementEndOfDayReport.fromXML(
+      await download(user, 'camt053'),
+    ).statements;
+    expect(statement.agent).toEqual({ routingNumber: 'MCA' });
+    expect(statement.balances.map(({ amount }) => Math.round(amount))).toEqual([
+      100_00, 42_30, 42_30,
+    ]);
+    expect(statement.entries.map(({ amount }) => (-amount / 100).toFixed(2))).toEqual(AMOUNTS);
+  });
+
   it.runIf(hasProgram('xmllint'))('keeps text as text, and gives both balances', async () => {
     const xml = (await download(user, 'camt053')).replace(/ xmlns=".*?"/, '');
     const valueAt = async (path) =>
@@ -128,6 +141,14 @@ describe('the CSV', () => {
     const row = /^15\/06\/2026,(?:[^",\n]+|"(?:[^"\n]|"")+"),(-?[\d.]+)$/;
     expect(heading).toBe('Date,Description,Amount');
     expect(rows.map((text) => row.exec(text)?.[1])).toEqual(AMOUNTS);
+  });
+
+  it('starts with a byte-order mark, unless it is the plain one', async () => {
+    const [marked, plain] = await Promise.all(
+      ['csv', 'csv_plain'].map((format) => bytesOf(server, user, exportPath({ format }))),
+    );
+    expect(plain.toString()).toMatch(/^Date,/);
+    expect(marked).toEqual(Buffer.concat([Buffer.from([0xef, 0xbb, 0xbf]), plain]));
   });
 
   it('keeps a formula as text and the amount as a number', async () => {

@@ -1,7 +1,8 @@
 import type { TransactionType } from '@mca/core/transactions';
 
+import { SANDBOX_NOTICE } from '../../documents/page';
 import type { Line, Statement } from '../statement';
-import { accountNameOf, detailsOf, plainMoney, SANDBOX_NOTICE, titleOf } from '../wording';
+import { accountNameOf, detailsOf, plainMoney, titleOf } from '../wording';
 
 // Moves between the user's own balances meet in equity, so several journals can be read together.
 const OTHER_SIDES: Readonly<Record<TransactionType, string>> = {

@@ -2,7 +2,7 @@ import { toDecimal } from '@mca/core/money';
 
 import type { Line, Statement } from '../statement';
 import { detailsOf, titleOf } from '../wording';
-import { field, group, XML_DECLARATION } from './xml';
+import { field, group, SERVICER_ID, XML_DECLARATION } from './xml';
 
 const HEADER =
   '<?OFX OFXHEADER="200" VERSION="211" SECURITY="NONE" OLDFILEUID="NONE" NEWFILEUID="NONE"?>';
@@ -33,7 +33,7 @@ export async function* ofx(statement: Statement): AsyncGenerator<string> {
     field('CURDEF', currency),
     group(
       'BANKACCTFROM',
-      field('BANKID', 'MCA'),
+      field('BANKID', SERVICER_ID),
       field('ACCTID', statement.accountId),
       field('ACCTTYPE', 'CHECKING'),
     ),

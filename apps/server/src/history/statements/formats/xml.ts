@@ -2,6 +2,9 @@ const ENTITIES: Readonly<Record<string, string>> = { '&': '&amp;', '<': '&lt;', 
 
 export const XML_DECLARATION = '<?xml version="1.0" encoding="UTF-8"?>';
 
+/** We have no bank code. Importers know an account by this and its id, so no brand changes it. */
+export const SERVICER_ID = 'MCA';
+
 /** An element that holds other elements. */
 export function group(name: string, ...children: string[]): string {
   return `<${name}>${children.join('')}</${name}>`;

@@ -1,5 +1,7 @@
-import { Html } from '../../../platform/html';
-import { ROW } from './pages';
+import { Html } from '../../platform/html';
+
+/** Heights in CSS pixels, by which pages are broken. */
+export const ROW = { title: 16, detail: 14, padding: 5 } as const;
 
 // The margins are padding, because iOS ignores those of @page. Without any there, a browser also
 // leaves out its own header and footer.
@@ -42,6 +44,15 @@ small { display: block }
 b, .balance { font-weight: 600 }
 .balance { background: #f1f4f6 }
 .in { color: #0a7245 }
+h2 { font-size: 13px; margin-top: 26px; padding-bottom: 6px; border-bottom: 1.5px solid #0e1b26 }
+.standing { margin-top: 18px; padding: 14px 18px; border-radius: 12px; background: #f1f4f6; font-size: 13px; line-height: 20px }
+.rows { display: block; margin: 0 }
+.rows div { display: flex; gap: 20px; padding: 7px 0; border-bottom: 1px solid #dfe5e9 }
+.rows dt { flex: 0 0 220px; font-size: inherit; line-height: inherit }
+.figures th { border-bottom: 1px solid #dfe5e9 }
+.figures th:nth-child(2), .figures td:nth-child(2) { width: auto; text-align: right; white-space: nowrap }
+li { margin: 6px 0 0 16px }
+.receipt { display: block; max-width: 100%; max-height: 800px; margin: 12px auto 0; border: 1px solid #dfe5e9 }
 footer { margin-top: 12px }
 @media screen { .page { padding-bottom: 24px; min-width: 640px } }
 </style>`);

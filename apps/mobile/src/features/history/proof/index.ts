@@ -1,0 +1,1 @@
+export { ProofOfPayment } from './ProofOfPayment';

@@ -1,0 +1,40 @@
+import type { Schemas } from '@mca/core/api';
+import type { ReactNode } from 'react';
+
+import { api, useRead } from '../../../api';
+import { DetailRow, Note, shortDayText } from '../../../ui';
+import type { Payee } from '../payees';
+
+const TRANSFERS = {
+  sepa: 'a SEPA transfer',
+  domestic: 'a local transfer',
+  international: 'an international transfer',
+};
+
+/** A payment doesn't wait for the estimate, and can be confirmed without one. */
+export function ArrivalRows({ payee }: { payee: Payee }): ReactNode {
+  const { data, isError } = useRead(
+    ['arrival', payee.id, payee.version],
+    () => api.GET('/v1/payees/{id}/arrival', { params: { path: { id: payee.id } } }),
+    { gcTime: 0 },
+  );
+  const { when, why } = data ? wordsFor(data) : { when: isError ? 'No estimate' : '…' };
+  return (
+    <>
+      <DetailRow label="Should arrive" value={when} />
+      {why !== undefined && <Note>{why}</Note>}
+    </>
+  );
+}
+
+function wordsFor(arrival: Schemas['Arrival']): { when: string; why?: string } {
+  const { way, seconds = 0, leavesOn = '', arrivesBy = '' } = arrival;
+  if (way === 'instant') return { when: 'Instantly' };
+  if (way === 'simulated') {
+    return { when: `${seconds > 1 ? `In ${seconds} seconds` : 'At once'} (simulated)` };
+  }
+  return {
+    when: `By ${shortDayText(arrivesBy)}`,
+    why: `We expect to send it by ${shortDayText(leavesOn)}, as ${TRANSFERS[way]}. Checks by us or by a bank can delay it.`,
+  };
+}
