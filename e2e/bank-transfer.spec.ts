@@ -1,7 +1,7 @@
-import { sql } from 'kysely';
 import { tsImport } from 'tsx/esm/api';
 
 import type * as FileBank from '../apps/server/test/file-bank';
+import { admit } from '../apps/server/test/live';
 import { expect, test as base } from './fixtures';
 import { openAs } from './session';
 import { openTab, press, shown, typeInto } from './steps';
@@ -29,7 +29,7 @@ test('a deposit is paid by bank transfer, and Profile shows it reconciled', asyn
 }) => {
   const { server, statement, ops } = bank;
   const user = await server.signUp();
-  await server.db.run(sql`UPDATE users SET email_verified_at = now()`);
+  await admit(server, user);
   await openAs(page, server.url, user, '/deposit');
   await expect(shown(page, '20-00-00')).toBeVisible();
 

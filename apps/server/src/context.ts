@@ -3,6 +3,7 @@ import type { Logger } from 'pino';
 
 import type { CardProcessor } from './card';
 import type { LiveFeed, RateSource } from './exchange';
+import type { IdentityProvider } from './identity';
 import type { Ledger } from './ledger';
 import type { EmailSender, PushService } from './notifications';
 import type { Settlement } from './payments';
@@ -31,6 +32,8 @@ export interface Context {
   readonly settlement: Settlement;
   /** Undefined on a server that offers no card. */
   readonly cardProcessor: CardProcessor | undefined;
+  /** Undefined on a live server whose operators check every identity themselves. */
+  readonly identityProvider: IdentityProvider | undefined;
   readonly email: EmailSender;
   /** Undefined on a server that sends no push. */
   readonly push: PushService | undefined;

@@ -41,6 +41,7 @@ interface AccountHooks {
   /** Someone else may have had the account: it was frozen, or is being reopened after that. */
   onLockedDown?(userId: string): readonly Write[];
   onPasswordReset?(userId: string): readonly Write[];
+  onNameChanged?(userId: string, now: Date): readonly Write[];
   onTimeZoneChanged?(userId: string): readonly Write[];
   obstaclesToDeletion?(db: Queryable, userId: string): Promise<readonly Obstacle[]>;
   onDeleted?(userId: string): readonly Write[];

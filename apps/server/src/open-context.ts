@@ -10,6 +10,7 @@ import {
   createRateSource,
   createSimulatedFeed,
 } from './exchange';
+import { createStripeIdentity, type IdentityProvider } from './identity';
 import { createLedger } from './ledger';
 import { choosePushService, createLocalEmail, createSmtpEmail } from './notifications';
 import { checkDatabaseMode, checkLiveSettings } from './operations';
@@ -20,7 +21,7 @@ import { connect } from './platform/db/connect';
 import { checkMigrated } from './platform/db/migrations';
 import { createLog, createMonitor } from './platform/monitor/monitor';
 import { loadSigningKey } from './platform/signing-key';
-import { createSimulatedBank, createSimulatedProcessor } from './sandbox';
+import { createSimulatedBank, createSimulatedIdentity, createSimulatedProcessor } from './sandbox';
 import { trustAccountsOf } from './wallets';
 
 /** A clock, or the way to make one that follows the database's. */
@@ -63,6 +64,7 @@ export async function openContext(
       funding: bank,
       settlement: bank,
       cardProcessor: await chooseCardProcessor(config, db),
+      identityProvider: await chooseIdentityProvider(config),
       push: choosePushService(config),
       email: config.SMTP_URL
         ? createSmtpEmail(config.SMTP_URL, config.MAIL_FROM)
@@ -79,6 +81,11 @@ export function chooseBank(config: Config, db: Database, clock: Clock): Bank {
   // Now, so that a mistake in the file stops the start and not the first deposit.
   trustAccountsOf(config);
   return createFileBank(db, clock);
+}
+
+async function chooseIdentityProvider(config: Config): Promise<IdentityProvider | undefined> {
+  if (config.IDENTITY_PROVIDER === 'stripe') return createStripeIdentity(config);
+  return config.MODE === 'sandbox' ? createSimulatedIdentity(config.SANDBOX_DELAY_MS) : undefined;
 }
 
 /** A live server has no card until it is given an issuer, or a processor's secret. */

@@ -1,10 +1,9 @@
 import { fileURLToPath } from 'node:url';
 
-import { sql } from 'kysely';
-
 import { chooseBank } from '../src/open-context';
 import type { SignUpOptions } from './client';
 import { enrolAndKeepCodes } from './factors';
+import { admit } from './live';
 import { operatorOf } from './operator';
 import { startServer, type TestServer } from './server';
 
@@ -25,7 +24,7 @@ export function switchToBankFiles(server: TestServer) {
   /** A verified user with a second factor. `paysIn` has amounts in major units, before the deposit fee. */
   async function customer(paysIn: Record<string, string> = {}, options?: SignUpOptions) {
     const user = await server.signUp(options);
-    await server.db.run(sql`UPDATE users SET email_verified_at = now() WHERE id = ${user.id}`);
+    await admit(server, user);
     await enrolAndKeepCodes(server, user);
     const { reference } = (await user.read('/v1/deposit-method?currency=GBP')).bankTransfer;
     for (const [currency, amount] of Object.entries(paysIn)) {

@@ -2,7 +2,10 @@ import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { fileURLToPath } from 'node:url';
 
+import { sql } from 'kysely';
+
 import type { Clock } from '../src/platform/clock';
+import type { Queryable } from '../src/platform/db';
 import { startSmtp } from './smtp';
 
 /** Mail and rate servers on loopback, and all the settings of live mode but the database. */
@@ -31,4 +34,19 @@ export async function startLiveServices(clock: Clock) {
     },
     close: () => Promise.all([smtp.close(), once(rates.close(), 'close')]),
   };
+}
+
+/** Passes the checks of email, address and identity that live mode makes, with no mail or news. */
+export async function admit({ db }: { db: Queryable }, { id }: { id: string }) {
+  await db.run(sql`
+    WITH admitted AS (
+      UPDATE users SET email_verified_at = coalesce(email_verified_at, now()),
+        is_identified = true, has_address = true
+      WHERE id = ${id} RETURNING id, name
+    ), housed AS (
+      INSERT INTO postal_addresses SELECT id, '1 Mill Lane', 'Leeds', 'LS1 4AB', 'GB' FROM admitted
+      ON CONFLICT DO NOTHING
+    )
+    INSERT INTO identity_checks (user_id, born_on, status, checked_by, verified_name, changed_at)
+    SELECT id, '1990-03-14', 'verified', 'operator', name, now() FROM admitted`);
 }

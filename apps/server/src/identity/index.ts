@@ -1,4 +1,7 @@
 import type { Domain } from '../domain';
+import { tellOfDeadline } from './checks/deadline';
+import { eraseDocuments, serveProviderEvents, watchCheck } from './checks/follow';
+import { acceptTerms, getIdentity, startIdentityCheck } from './checks/onboarding';
 import {
   cancelEmailChange,
   changeEmail,
@@ -32,17 +35,22 @@ import { register, tellOfSecondSignUp } from './sign-in/register';
 import { authorize, authorizeByPasskey, issueTokens } from './sign-in/sign-in';
 import { tables } from './tables';
 
+export { approveIdentity, checksForOperator, refuseIdentity } from './checks/decide';
+export type { IdentityProvider } from './checks/identity-provider';
+export { describeIdentity } from './checks/onboarding';
+export { createStripeIdentity } from './checks/stripe-identity';
 export { mayQuoteTo, securityNotice } from './email/notices';
 export { confirmPassword } from './factors/guessing';
 export { keyedHash, sha256 } from './factors/secrets';
 export { limitPerHour } from './factors/strikes';
 export { type Obstacle, refuseIfAny } from './privacy/obstacle';
-export { profileOf } from './profile/profile';
+export { describeProfile, profileOf } from './profile/profile';
 export { setSuspended } from './profile/standing';
 export { requireFactorOnce, requireRecentFactor } from './second-factor/ask-again';
 export { startFactorReset } from './second-factor/factor-reset';
 export { readPasskeyProof } from './second-factor/webauthn';
 export { createAuthenticator } from './sessions/access-tokens';
+export { devicesOf } from './sessions/devices';
 export { signOutEveryone, signOutUser } from './sessions/forced-sign-out';
 
 export const identity: Domain = {
@@ -80,8 +88,12 @@ export const identity: Domain = {
     checkLink,
     createFreezeCode,
     getSecurity,
+    getIdentity,
+    startIdentityCheck,
+    acceptTerms,
   },
-  pages(app, context) {
+  async pages(app, context) {
+    await serveProviderEvents(app, context);
     serveAppAssociations(app, context);
     return freezePage(app, context);
   },
@@ -93,6 +105,9 @@ export const identity: Domain = {
     sendLink,
     finishErasure,
     finishFactorReset,
+    watchCheck,
+    tellOfDeadline,
+    eraseDocuments,
   ],
   jobs: [forgetExpiredSignIns, purgeArchive],
   commands: [showArchive],

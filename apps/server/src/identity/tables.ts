@@ -23,6 +23,21 @@ export const tables: Tables = {
   },
   // The digest stays, so that nobody else can take the handle.
   handles: { onDeletion: { blank: { userId: null, handle: null } } },
+  identityChecks: {
+    onDeletion: 'delete',
+    download: {
+      as: 'identityCheck',
+      columns: ['bornOn', 'status', 'checkedBy', 'verifiedName', 'changedAt'],
+    },
+  },
+  termsAcceptances: {
+    onDeletion: 'delete',
+    download: {
+      as: 'acceptedTerms',
+      columns: ['version', 'url', 'acceptedAt'],
+      order: ['version'],
+    },
+  },
   emailLinks: { onDeletion: 'delete' },
   freezeCodes: { onDeletion: 'delete' },
   authenticatorSetups: 'no_user_id',

@@ -14,6 +14,7 @@ const LOCK = query
   .select(['id', 'accessVersion', 'timeZone', 'emailVerifiedAt', 'suspendedAt', 'frozenAt'])
   .select(['deletedAt', 'payeePauseBeganAt', 'payeePauseEndsAt'])
   .select(['hasSecondFactor', 'factorGraceEndsAt'])
+  .select(['isIdentified', 'hasAddress', 'identityGraceEndsAt'])
   .forNoKeyUpdate();
 
 /** The pipeline's two ways to take it. */

@@ -27,7 +27,7 @@ export type { EmailSender } from './mail/email-sender';
 export type { Letter } from './mail/layout';
 export { createLocalEmail } from './mail/local-email';
 export { mailOperator } from './mail/operator-mail';
-export { queueMail } from './mail/send-mail';
+export { queueMail, queueSupportMail } from './mail/send-mail';
 export { createSmtpEmail, trySmtp } from './mail/smtp-email';
 export { choosePushService } from './push/expo-push';
 export type { PushService } from './push/push-service';

@@ -8,6 +8,9 @@ import { signOut, signOutAll } from './commands/sign-out';
 import { reinstate, suspend } from './commands/suspension';
 import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
 import { getHealth, getOpenApi, getReadiness, getService } from './service';
+import { showCustomer } from './support/customer';
+import { listIdentityChecks, rejectIdentity, verifyIdentity } from './support/identity-commands';
+import { listSupportMessages, writeToSupport } from './support/messages';
 import { tables } from './tables';
 
 export { checkDatabaseMode } from './live/database-mode';
@@ -16,12 +19,23 @@ export { checkLiveSettings } from './live/settings';
 export const operations: Domain = {
   name: 'operations',
   tables,
-  handlers: { getHealth, getReadiness, getOpenApi, getService },
+  handlers: {
+    getHealth,
+    getReadiness,
+    getOpenApi,
+    getService,
+    writeToSupport,
+    listSupportMessages,
+  },
   jobs: [auditDaily],
   commands: [
     auditCommand,
     showExchangeCap,
     setExchangeCap,
+    showCustomer,
+    listIdentityChecks,
+    verifyIdentity,
+    rejectIdentity,
     suspend,
     reinstate,
     resetFactors,

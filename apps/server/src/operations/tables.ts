@@ -4,4 +4,12 @@ export const tables: Tables = {
   databaseMode: 'no_user_id',
   findings: 'no_user_id',
   exchangeCap: 'no_user_id',
+  supportMessages: {
+    onDeletion: 'delete',
+    download: {
+      as: 'supportMessages',
+      columns: ['createdAt', 'transactionId', 'text'],
+      order: ['id'],
+    },
+  },
 };

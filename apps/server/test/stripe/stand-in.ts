@@ -6,7 +6,7 @@ import formBody from '@fastify/formbody';
 import Fastify from 'fastify';
 import Stripe from 'stripe';
 
-export const SECRET_KEY = 'sk_test_standin';
+export const SECRET_KEY = 'rk_test_standin';
 
 /** A form's fields, nested as its brackets say. Every value is text. */
 export type Fields<Params> = Params extends object

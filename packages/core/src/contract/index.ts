@@ -7,6 +7,7 @@ import { exchange } from './exchange';
 import type { Endpoints } from './endpoint';
 import { factors } from './factors';
 import { notes } from './notes';
+import { identity } from './identity';
 import { payees } from './payees';
 import { payments } from './payments';
 import { privacy } from './privacy';
@@ -17,6 +18,7 @@ import { schedules } from './schedules';
 import { share } from './share';
 import { statements } from './statements';
 import { security } from './security';
+import { support } from './support';
 import { system } from './system';
 import { tags } from './tags';
 import { transactions } from './transactions';
@@ -26,6 +28,8 @@ export const contract = {
   ...system,
   ...auth,
   ...profile,
+  ...identity,
+  ...support,
   ...security,
   ...factors,
   ...wallets,

@@ -34,6 +34,7 @@ const KINDS = {
   deposit_failed: { opens: 'See the deposit', email: 'always' },
   deposit_reversed: { opens: 'See the deposit', email: 'always' },
   share_failed: { opens: 'See what you shared', email: 'always' },
+  identity_check: { opens: 'See your identity check', email: 'always' },
   account_suspended: { opens: 'Open your account', email: 'always' },
   account_reinstated: { opens: 'Open your account', email: 'always' },
 } satisfies Record<string, Kind>;

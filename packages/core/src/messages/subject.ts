@@ -1,5 +1,12 @@
 // What an alert can be about. The server sends only these links, and a push opens only these.
-const SCREENS = ['/', '/card', '/card-controls', '/transactions', '/rate-orders'] as const;
+const SCREENS = [
+  '/',
+  '/card',
+  '/card-controls',
+  '/transactions',
+  '/rate-orders',
+  '/identity',
+] as const;
 const FOLDERS = ['transaction', 'dispute', 'rate', 'schedule'] as const;
 const ITEM = new RegExp(`^/(${FOLDERS.join('|')})/[\\w-]+$`);
 

@@ -23,11 +23,17 @@ it('runs a day in live mode, reconciles clean, and fails on a penny', async () =
   });
   const { ops, statement, importXml, breaks } = operatorOf(server);
 
-  // A customer signs up, verifies their email and pays in.
+  // A customer signs up, is verified and pays in.
   const user = await server.signUp();
   await server.advance();
   const link = services.smtp.received.find(({ subject }) => subject === 'Verify your email');
   await user.ok('POST', '/v1/auth/verify-email', { token: /#(\S+)/.exec(link.text)[1] });
+  await user.ok('PUT', '/v1/profile/address', {
+    line: '1 Mill Lane',
+    town: 'Leeds',
+    country: 'GB',
+  });
+  await ops('verify-identity', user.email, '--born', '1990-03-14');
   await enrolAndKeepCodes(server, user);
   const { reference } = (await user.read('/v1/deposit-method?currency=GBP')).bankTransfer;
   await user.deposit('GBP', 50_050);

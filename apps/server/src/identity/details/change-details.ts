@@ -3,6 +3,7 @@ import { inOneLine } from '@mca/core/bank-details';
 import type { Context } from '../../context';
 import { loadRead, update, upsert, type Write } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { afterRenaming } from '../checks/check';
 import { mayQuoteTo, securityNotice } from '../email/notices';
 import { keyedHash } from '../factors/secrets';
 import { limitPerHour } from '../factors/strikes';
@@ -30,9 +31,11 @@ export const updateProfile: Handler<'updateProfile'> = async (context, request) 
       tx.write(...domains.flatMap(({ account }) => account?.onTimeZoneChanged?.(userId) ?? []));
     }
     if (body.name === undefined || body.name === name) return;
-    const former = { userId, name, replacedAt: context.clock.now() };
+    const now = context.clock.now();
     tx.write(
-      upsert('formerNames', ['userId', 'name'], former),
+      upsert('formerNames', ['userId', 'name'], { userId, name, replacedAt: now }),
+      ...(await afterRenaming(context, tx, userId, body.name)),
+      ...context.domains.flatMap(({ account }) => account?.onNameChanged?.(userId, now) ?? []),
       changeNotice(context, user, 'name', body.name),
     );
   });
@@ -45,7 +48,10 @@ export const setPostalAddress: Handler<'setPostalAddress'> = async (context, req
   await limitChanges(context, userId);
   await asCaller(context, request, async (tx, user) => {
     const before = await loadRead(tx, userId, postalAddressOfUser());
-    tx.write(upsert('postalAddresses', ['userId'], { userId, ...address }));
+    tx.write(
+      upsert('postalAddresses', ['userId'], { userId, ...address }),
+      update('users', { id: userId }, { hasAddress: true }),
+    );
     if (before && inOneLine(before) !== inOneLine(address)) {
       tx.write(changeNotice(context, user, 'postal address', inOneLine(address)));
     }

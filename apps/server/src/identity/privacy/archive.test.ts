@@ -3,7 +3,7 @@ import { afterAll, expect, it, vi } from 'vitest';
 
 import { PASSWORD, PAYEES } from '../../../test/client';
 import { enrolAndKeepCodes } from '../../../test/factors';
-import { startLiveServices } from '../../../test/live';
+import { admit, startLiveServices } from '../../../test/live';
 import { operatorOf } from '../../../test/operator';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS } from '../../platform/clock';
@@ -17,7 +17,7 @@ it('keeps the name and payment records for five years, for operators alone', asy
   // Years without a bank statement fail the daily reconciliation.
   vi.spyOn(server.context.monitor, 'report').mockReturnValue();
   const user = await server.signUp({ name: 'Wilhelmina Quartermain' });
-  await server.db.run(sql`UPDATE users SET email_verified_at = now() WHERE id = ${user.id}`);
+  await admit(server, user);
   await enrolAndKeepCodes(server, user);
   const { bankTransfer } = await user.read('/v1/deposit-method?currency=GBP');
   await user.deposit('GBP', 1150);
@@ -34,6 +34,8 @@ it('keeps the name and payment records for five years, for operators alone', asy
 
   const kept = await ops('archive', 'wilhelmina quartermain', '--reason', 'Court order');
   expect(kept).toMatchObject({ userId: user.id, formerNames: ['Wilhelmina Quartermain'] });
+  expect(kept).toMatchObject({ bornOn: '1990-03-14', address: '1 Mill Lane, Leeds, LS1 4AB, GB' });
+  expect(kept.identityCheck).toBe('lapsed operator 2026-06-15');
   expect(kept.payments).toMatchObject([
     { type: 'deposit', amount: '11.50 GBP' },
     { counterparty: 'Sam Reed', bankDetails: '200000 01234567 GB', reference: 'Rent' },

@@ -6,21 +6,35 @@ import { audited, inColumns } from '../../platform/cli';
 import { HOUR_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
 import { query, type SqlTransaction } from '../../platform/db';
-import type { Job } from '../../platform/work/task';
+import { type Job, schedule } from '../../platform/work/task';
+import { checkOf } from '../checks/check';
+import { eraseDocuments } from '../checks/follow';
 
 export function archiveYears({ MODE, ARCHIVE_YEARS }: Config): number {
   return MODE === 'live' ? ARCHIVE_YEARS : 0;
 }
 
 /** The end date is fixed now, so that a mistaken setting can't purge the archive later. */
-export function archive(tx: SqlTransaction, userId: string, now: Date, years: number): void {
-  if (years === 0) return;
+export async function archive(
+  tx: SqlTransaction,
+  userId: string,
+  now: Date,
+  years: number,
+): Promise<void> {
   const keepUntil = DateTime.fromJSDate(now, { zone: 'UTC' }).plus({ years }).toJSDate();
+  // A provider's copy of a document is the evidence for the check, so it lasts as long.
+  if (await checkOf(tx, userId)) tx.write(schedule(eraseDocuments, userId, {}, keepUntil));
+  if (years === 0) return;
   tx.send(sql`
-    INSERT INTO archived_holders (user_id, name, former_names, keep_until)
+    INSERT INTO archived_holders
+      (user_id, name, former_names, keep_until, born_on, identity_check, address, accepted_terms)
     SELECT id, name, ARRAY(SELECT name FROM former_names WHERE user_id = id ORDER BY replaced_at),
-      ${keepUntil}
-    FROM users WHERE id = ${userId}`);
+      ${keepUntil}, born_on,
+      nullif(concat_ws(' ', status, checked_by, reference, (changed_at AT TIME ZONE 'UTC')::date), ''),
+      (SELECT concat_ws(', ', line, town, nullif(postcode, ''), country)
+        FROM postal_addresses WHERE user_id = id),
+      ARRAY(SELECT version FROM terms_acceptances WHERE user_id = id ORDER BY accepted_at)
+    FROM users LEFT JOIN identity_checks ON identity_checks.user_id = id WHERE id = ${userId}`);
   tx.send(sql`
     INSERT INTO archived_payments
       (user_id, transaction_id, counterparty, reference, country, account_number, bank_code, town)
@@ -73,8 +87,14 @@ export const showArchive = audited({
       WHERE kept.user_id = ${holder.userId} ORDER BY created_at, position`);
     const names = [holder.name, ...holder.formerNames].join(', formerly ');
     const title = `${names} (${holder.userId}), kept until ${holder.keepUntil.toISOString()}`;
+    const details = inColumns([
+      ['Born', holder.bornOn ?? ''],
+      ['Address', holder.address ?? ''],
+      ['Identity check', holder.identityCheck ?? ''],
+      ['Terms accepted', holder.acceptedTerms.join(', ')],
+    ]);
     const table = inColumns([HEADING, ...payments.map((row) => Object.values(row))]);
     const record = { userId: holder.userId };
-    return { data: { ...holder, payments }, record, text: `${title}\n${table}` };
+    return { data: { ...holder, payments }, record, text: `${title}\n${details}\n\n${table}` };
   },
 });

@@ -50,7 +50,7 @@ export const deleteAccount: Handler<'deleteAccount'> = async (context, request) 
   await asCaller(context, request, async (tx) => {
     refuseIfAny(await obstaclesToDeletion(context, tx, userId), 'account_in_use');
     const deletedAt = context.clock.now();
-    archive(tx, userId, deletedAt, archiveYears(context.config));
+    await archive(tx, userId, deletedAt, archiveYears(context.config));
     eraseRows(context, tx, userId);
     tx.write(
       update('users', { id: userId }, { ...ERASED, deletedAt, authSubject: randomUUID() }),

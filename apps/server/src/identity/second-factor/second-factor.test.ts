@@ -3,6 +3,7 @@ import { describe, expect, it, onTestFinished, vi } from 'vitest';
 
 import { actAs, call, PASSWORD, PAYEES, signIn } from '../../../test/client';
 import { enrolAuthenticator } from '../../../test/factors';
+import { admit } from '../../../test/live';
 import { operatorOf } from '../../../test/operator';
 import {
   askForReset,
@@ -166,7 +167,7 @@ describe('asking again', () => {
 it('needs a factor for a live payment, after 30 days for a customer from before', async () => {
   const user = await server.signUp({ funds: { GBP: 10_000 } });
   const payee = await user.addPayee(PAYEES.GBP);
-  await server.db.run(sql`UPDATE users SET email_verified_at = now() WHERE id = ${user.id}`);
+  await admit(server, user);
   const refusal = async () => (await user.pay(payee.id, 'GBP', 100)).body.code;
   const graceEndsAt = new Date(server.clock.now().getTime() + DAY_MS);
   change({ MODE: 'live' });

@@ -1,22 +1,31 @@
 import { notFound } from '@mca/core/messages';
 import { sql } from 'kysely';
 
+import type { Context } from '../../context';
 import { commitWrite, query, selectOwn, update } from '../../platform/db';
-import type { Handler } from '../../platform/http/handler';
+import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { confirmPassword } from '../factors/guessing';
 import { UNNAMED_DEVICE } from '../factors/sources';
 import { asCaller, endSessions } from './sessions';
 
-export const listDevices: Handler<'listDevices'> = async ({ db, clock }, caller) => ({
-  items: await db.rows(
-    selectOwn('sessions', caller.userId)
+export function devicesOf(
+  { db, clock }: Context,
+  userId: string,
+  ownSessionId: string | null = null,
+): Promise<ReplyOf<'listDevices'>['items']> {
+  return db.rows(
+    selectOwn('sessions', userId)
       .select(['id', 'createdAt as signedInAt', 'refreshedAt as lastActiveAt'])
       .select(sql<string>`coalesce(device_name, ${UNNAMED_DEVICE})`.as('name'))
-      .select(sql<boolean>`id = ${caller.sessionId}`.as('current'))
+      .select(sql<boolean>`id IS NOT DISTINCT FROM ${ownSessionId}`.as('current'))
       .select(sql<boolean>`device_key IS NOT NULL`.as('biometrics'))
       .where('expiresAt', '>', clock.now())
       .orderBy(sql`current DESC, refreshed_at DESC, id`),
-  ),
+  );
+}
+
+export const listDevices: Handler<'listDevices'> = async (context, { userId, sessionId }) => ({
+  items: await devicesOf(context, userId, sessionId),
   nextCursor: null,
 });
 

@@ -39,6 +39,11 @@ const STANDINGS = {
     if (mode !== 'live' || books.holder.emailVerifiedAt) return undefined;
     return new Refusal('email_unverified');
   },
+  unidentified({ books: { holder, now }, mode }: Case) {
+    if (mode !== 'live' || (holder.isIdentified && holder.hasAddress)) return undefined;
+    if (holder.identityGraceEndsAt && holder.identityGraceEndsAt > now) return undefined;
+    return new Refusal(holder.isIdentified ? 'address_missing' : 'identity_unverified');
+  },
   no_second_factor({ books: { holder, now }, transaction: { type, status }, mode }: Case) {
     const isNewPayment = type === 'payment' && status === 'pending';
     if (mode !== 'live' || !isNewPayment || holder.hasSecondFactor) return undefined;

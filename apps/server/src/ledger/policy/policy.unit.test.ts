@@ -12,6 +12,10 @@ const STANDINGS = {
   frozen: { holder: { frozenAt: NOW } },
   suspended: { holder: { suspendedAt: NOW } },
   unverified: { holder: { emailVerifiedAt: null } },
+  unidentified: { holder: { isIdentified: false } },
+  noAddress: { holder: { hasAddress: false } },
+  inIdentityGrace: { holder: { isIdentified: false, identityGraceEndsAt: hoursOn(1) } },
+  pastIdentityGrace: { holder: { isIdentified: false, identityGraceEndsAt: NOW } },
   noFactor: { holder: { hasSecondFactor: false } },
   inGrace: { holder: { hasSecondFactor: false, factorGraceEndsAt: hoursOn(1) } },
   pastGrace: { holder: { hasSecondFactor: false, factorGraceEndsAt: NOW } },
@@ -24,7 +28,14 @@ const STANDINGS = {
 function answer(initiator, type, standing, { status = 'pending', ...others } = {}) {
   const { holder, accounts = [], exchangeUsage } = STANDINGS[standing];
   const books = {
-    holder: { emailVerifiedAt: NOW, hasSecondFactor: true, timeZone: 'UTC', ...holder },
+    holder: {
+      emailVerifiedAt: NOW,
+      hasSecondFactor: true,
+      isIdentified: true,
+      hasAddress: true,
+      timeZone: 'UTC',
+      ...holder,
+    },
     accounts,
     now: NOW,
   };
@@ -47,6 +58,9 @@ const ANY_MOVEMENT = {
   frozen: 'account_frozen',
   suspended: 'account_suspended',
   unverified: 'email_unverified',
+  unidentified: 'identity_unverified',
+  noAddress: 'address_missing',
+  pastIdentityGrace: 'identity_unverified',
   overCap: 'exchange_cap',
 };
 const OWING = { negative: 'card_negative', inDebt: 'in_debt' };

@@ -14,6 +14,7 @@ export interface Mail {
   readonly letter: Letter;
   /** The user's own address, unless this names another. */
   readonly to?: string;
+  readonly replyTo?: string;
   /** When it stops being of use. */
   readonly untilMs: number;
 }
@@ -28,7 +29,7 @@ const addressOfUser = defineRead(
 export async function deliver(
   { config, db, email, clock, monitor }: Context,
   userId: string,
-  { id, letter, to, untilMs }: Mail,
+  { id, letter, to, replyTo, untilMs }: Mail,
 ): Promise<'sent' | 'refused' | 'too_late' | 'no_address'> {
   const recipient = to ?? (await loadRead(db, userId, addressOfUser));
   if (!recipient) return 'no_address';
@@ -39,7 +40,7 @@ export async function deliver(
     text: toText(letter, brand),
   };
   try {
-    await email.send({ id, userId, to: recipient, ...content });
+    await email.send({ id, userId, to: recipient, replyTo, ...content });
     return 'sent';
   } catch (error) {
     const refused = error instanceof EmailRefused;

@@ -2,6 +2,7 @@ export interface Email {
   /** The same at each try, so that a mailbox can drop a second copy. */
   readonly id: string;
   readonly to: string;
+  readonly replyTo?: string;
   readonly subject: string;
   readonly html: string;
   readonly text: string;

@@ -1,5 +1,7 @@
 import { randomUUID } from 'node:crypto';
 
+import type { Context } from '../../context';
+import { brandOf } from '../../platform/brand';
 import { DAY_MS } from '../../platform/clock';
 import type { Write } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
@@ -28,5 +30,18 @@ export function queueMail(
   usefulForMs = USEFUL_FOR_MS,
 ): Write {
   const mail = { id: randomUUID(), letter, untilMs: now.getTime() + usefulForMs };
+  return schedule(sendMail, userId, mail, now);
+}
+
+/** The same, to the firm's support address, about this user. */
+export function queueSupportMail(
+  { config, clock }: Context,
+  userId: string,
+  letter: Letter,
+  replyTo?: string,
+): Write {
+  const now = clock.now();
+  const to = brandOf(config).supportEmail;
+  const mail = { id: randomUUID(), letter, to, replyTo, untilMs: now.getTime() + USEFUL_FOR_MS };
   return schedule(sendMail, userId, mail, now);
 }

@@ -6,6 +6,7 @@ import { exchange } from './exchange';
 import { factors } from './factors';
 import { history } from './history';
 import { identity } from './identity';
+import { identityChecks } from './identity-checks';
 import { ledger } from './ledger';
 import { notifications } from './notifications';
 import { payments } from './payments';
@@ -25,6 +26,7 @@ export const REFUSALS = {
   ...factors,
   ...history,
   ...identity,
+  ...identityChecks,
   ...ledger,
   ...notifications,
   ...payments,

@@ -2,6 +2,7 @@
 import type { Currency } from '../../money';
 import type { Amount, Amounts, Catalogue, Say } from '../entry';
 import { CARD_HOLDER_NOTICES } from './card-holder';
+import { IDENTITY_CHECK_NOTICES } from './identity-checks';
 import { news } from './news';
 import { RATE_ORDER_NOTICES } from './rate-orders';
 import { SCHEDULE_NOTICES } from './schedules';
@@ -29,6 +30,7 @@ function afterReversal({ currency, owedMinor }: Amounts<'owedMinor'>, say: Say):
 
 export const NOTICES = {
   ...news,
+  ...IDENTITY_CHECK_NOTICES,
   ...RATE_ORDER_NOTICES,
   ...SCHEDULE_NOTICES,
   ...CARD_HOLDER_NOTICES,
