@@ -58,6 +58,13 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     { route: '/payees/new', title: 'Add payee', sheets: [/^Country:/] },
     { route: '/payees/[id]', title: 'Edit payee', sheets: ['Delete payee'] },
   ],
+  receiving: [
+    { route: '/receive', title: 'Receive' },
+    { route: '/your-link', title: 'Your link' },
+    { route: '/details/handle', title: 'Your handle' },
+    { route: '/pay', title: 'Pay a customer' },
+    { route: '/pay/[handle]', title: 'Send' },
+  ],
   schedules: [
     { route: '/rate-orders', title: 'Rate orders', sheets: [/^Convert to:/] },
     { route: '/payee/[id]', title: 'Payee' },

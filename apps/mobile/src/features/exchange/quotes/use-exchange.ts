@@ -15,6 +15,8 @@ export interface Terms {
   readonly availableMinor: bigint;
   /** From the schedule; a quote's own fee replaces it. */
   readonly feeMinor: bigint;
+  /** A payment to a customer is made without the fee that its quote has. */
+  readonly isFree?: boolean;
 }
 
 export interface Exchange extends Terms, QuoteState {
@@ -48,7 +50,7 @@ export function useExchange(terms: Terms, initial?: TypedAmount): Exchange {
   const quoting = useQuote(needsQuote ? { purpose, from, to, ...typed } : undefined);
   const { quote } = quoting;
 
-  const price = from === to ? atPar(minor, terms.feeMinor) : quote && priceOf(quote);
+  const price = from === to ? atPar(minor, terms.feeMinor) : quote && priceOf(quote, terms);
   const shortfall = shortfallOf(price?.paidMinor, availableMinor, from);
   const feeOnTopMinor = purpose === 'payment' && price ? price.feeMinor : 0n;
 
@@ -99,10 +101,11 @@ function atPar(amountMinor: bigint | undefined, feeMinor: bigint): Price | undef
   return { paidMinor: amountMinor + feeMinor, feeMinor, receivedMinor: amountMinor };
 }
 
-function priceOf({ paidMinor, feeMinor, receivedMinor }: Quote): Price {
+function priceOf({ paidMinor, feeMinor, receivedMinor }: Quote, { isFree }: Terms): Price {
+  const waivedMinor = isFree ? BigInt(feeMinor) : 0n;
   return {
-    paidMinor: BigInt(paidMinor),
-    feeMinor: BigInt(feeMinor),
+    paidMinor: BigInt(paidMinor) - waivedMinor,
+    feeMinor: BigInt(feeMinor) - waivedMinor,
     receivedMinor: BigInt(receivedMinor),
   };
 }

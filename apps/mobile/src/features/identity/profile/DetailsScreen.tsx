@@ -1,4 +1,5 @@
 import { inOneLine } from '@mca/core/bank-details';
+import AtSign from 'lucide-react-native/icons/at-sign';
 import House from 'lucide-react-native/icons/house';
 import Mail from 'lucide-react-native/icons/mail';
 import UserRound from 'lucide-react-native/icons/user-round';
@@ -12,9 +13,10 @@ export function DetailsScreen(): ReactNode {
   return (
     <Screen title="Your details" onRefresh={profile.refetch}>
       <Loaded query={profile} rows={3}>
-        {({ name, email, pendingEmail, address }) => (
+        {({ name, handle, email, pendingEmail, address }) => (
           <Column>
             <ListRow icon={UserRound} title="Name" subtitle={name} to="/details/name" />
+            <ListRow icon={AtSign} title="Handle" subtitle={handle ? `@${handle}` : 'Choose one, so that friends can pay you'} to="/details/handle" />
             <ListRow
               icon={Mail}
               title="Email"

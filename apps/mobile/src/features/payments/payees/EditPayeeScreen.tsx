@@ -3,6 +3,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { ConfirmButton, useGoBack, useWhenInFront } from '../../../ui';
+import { CustomerForm } from './CustomerForm';
 import { MissingPayee } from './MissingPayee';
 import { PayeeForm } from './PayeeForm';
 import { deletePayee, usePayees } from './queries';
@@ -19,6 +20,18 @@ export function EditPayeeScreen(): ReactNode {
 
   if (deleted) return <BackToPayees />;
   if (payee === undefined) return <MissingPayee title={TITLE} />;
+  const deletion = (
+      <ConfirmButton
+        label="Delete payee"
+        question={`Delete ${payee.name}?`}
+        message="Their scheduled payments are cancelled. Payments that you have already made stay in your history."
+        answer="Yes, delete"
+        onConfirm={(cache) => deletePayee(cache, id).then(() => setDeleted(true))}
+      />
+  );
+  if (payee.handle) {
+    return (<CustomerForm title={TITLE} stored={payee} handle={payee.handle} onSaved={goBack}>{deletion}</CustomerForm>);
+  }
   return (
     <PayeeForm
       title={TITLE}
@@ -35,13 +48,7 @@ export function EditPayeeScreen(): ReactNode {
       }}
       onSaved={goBack}
     >
-      <ConfirmButton
-        label="Delete payee"
-        question={`Delete ${payee.name}?`}
-        message="Their scheduled payments are cancelled. Payments that you have already made stay in your history."
-        answer="Yes, delete"
-        onConfirm={(cache) => deletePayee(cache, id).then(() => setDeleted(true))}
-      />
+      {deletion}
     </PayeeForm>
   );
 }

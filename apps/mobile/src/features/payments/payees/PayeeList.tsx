@@ -1,4 +1,5 @@
 import { searchIn } from '@mca/core/text';
+import AtSign from 'lucide-react-native/icons/at-sign';
 import Plus from 'lucide-react-native/icons/plus';
 import Search from 'lucide-react-native/icons/search';
 import UsersRound from 'lucide-react-native/icons/users-round';
@@ -18,7 +19,7 @@ interface PayeeListProps {
 export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
   const query = usePayees();
   const [search, setSearch] = useState('');
-  const matches = searchIn(query.data ?? [], search, ({ name }) => [name]);
+  const matches = searchIn(query.data ?? [], search, ({ name, handle }) => [name, handle ? `@${handle}` : '']);
 
   return (
     <Loaded query={query}>
@@ -28,7 +29,7 @@ export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
             icon={UsersRound}
             title="No payees yet"
             message="Add someone's bank details once, and pay them whenever you like."
-            action={<Button label="Add a payee" onPress={onAdd} />}
+            action={<Column gap="xs"><Button label="Add a payee" onPress={onAdd} /><Button kind="link" label="Pay a customer by handle" to="/pay" /></Column>}
           />
         ) : (
           <Column>
@@ -41,6 +42,7 @@ export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
               />
             )}
             <ListRow icon={Plus} look="accent" title="Add a payee" onPress={onAdd} />
+            <ListRow icon={AtSign} title="Pay a customer" subtitle="Free, by handle or link" to="/pay" />
             {matches.map((payee) => (
               <PayeeRow key={payee.id} payee={payee} onPress={() => onChoose(payee)} />
             ))}

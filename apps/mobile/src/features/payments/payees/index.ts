@@ -2,4 +2,5 @@ export { IncompletePayee } from './IncompletePayee';
 export { MissingPayee } from './MissingPayee';
 export { PayeeList } from './PayeeList';
 export { ChargesNote, PayeeRow } from './PayeeRow';
-export { type Payee, usePayees } from './queries';
+export { addCustomer, type Payee, usePayees } from './queries';
+export { feeToPay, isCustomer, useWhyNotPaid } from './terms';

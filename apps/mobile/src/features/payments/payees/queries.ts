@@ -33,6 +33,13 @@ export async function savePayee(
   return payee;
 }
 
+/** Safe to repeat with no id, since the server reuses a payee with the same details. */
+export async function addCustomer(cache: QueryClient, body: PayeeBody): Promise<Payee> {
+  const payee = await call(api.POST('/v1/payees', { body }));
+  replaceInList(cache, payee.id, [payee]);
+  return payee;
+}
+
 export async function deletePayee(cache: QueryClient, id: string): Promise<void> {
   await call(api.DELETE('/v1/payees/{id}', { params: { path: { id } } })).catch(ignoreNotFound);
   replaceInList(cache, id, []);

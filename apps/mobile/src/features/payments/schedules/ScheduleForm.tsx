@@ -9,7 +9,6 @@ import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 import { newId } from '../../../platform/random';
 import {
   AmountPanel,
-  Button,
   Column,
   currencyOptions,
   DayField,
@@ -29,10 +28,9 @@ import {
 } from '../../../ui';
 import { SamplePasswordNotice } from '../../identity/profile';
 import { type Confirmation, MovementScreen, useShownTerm } from '../../ledger/movements';
-import { type Account, useWhyNotBanked } from '../../wallets/account';
-import { feeOf } from '../../wallets/fees';
+import { type Account } from '../../wallets/account';
 import { ConfirmPaymentSheet, PayeeDetails } from '../confirmation';
-import { ChargesNote, IncompletePayee, type Payee, PayeeRow } from '../payees';
+import { ChargesNote, feeToPay, IncompletePayee, type Payee, PayeeRow, useWhyNotPaid } from '../payees';
 import type { Schedule } from './queries';
 import { useSaveSchedule } from './use-save-schedule';
 import { REPEAT_NAMES } from './wording';
@@ -63,10 +61,7 @@ export function ScheduleForm(props: ScheduleFormProps): ReactNode {
   const [reference, setReference] = useState(start.reference ?? '');
   const [repeat, setRepeat] = useState(stored?.repeat ?? 'monthly');
   const [chosenDay, setDay] = useState<string>();
-  const obstacle = useWhyNotBanked(
-    payee.currency,
-    <Button kind="link" label="Edit payee" to={`/payees/${payee.id}`} />,
-  );
+  const obstacle = useWhyNotPaid(props.payee);
 
   // While its days are left alone a schedule keeps its start, and with that its skips and its 31st.
   const storedNext = stored?.nextDays[0] ?? stored?.resumesOn;
@@ -74,7 +69,7 @@ export function ScheduleForm(props: ScheduleFormProps): ReactNode {
   const startsOn = stored?.repeat === repeat && day === storedNext ? stored.startsOn : day;
   const latest = toDay(calendarDate(today).plus({ years: MAX_SCHEDULE_YEARS_AHEAD }));
 
-  const feeMinor = feeOf(fees, 'payment', from);
+  const feeMinor = feeToPay(payee, fees, from);
   const referenceError = referenceRule.validate(reference).error?.message;
   const amountLabel = currency === payee.currency ? 'They get' : 'You send';
   const amountText = amount.minor === undefined ? undefined : moneyText(amount.minor, currency);

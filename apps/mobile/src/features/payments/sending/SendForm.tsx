@@ -13,11 +13,10 @@ import {
   useMovement,
   useShownTerm,
 } from '../../ledger/movements';
-import { type Account, useWhyNotBanked } from '../../wallets/account';
+import { type Account } from '../../wallets/account';
 import { balanceOf } from '../../wallets/balances';
-import { feeOf } from '../../wallets/fees';
 import { ConfirmPaymentSheet } from '../confirmation';
-import { ChargesNote, IncompletePayee, type Payee, PayeeRow } from '../payees';
+import { ChargesNote, feeToPay, IncompletePayee, isCustomer, type Payee, PayeeRow, useWhyNotPaid } from '../payees';
 import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {
@@ -43,14 +42,12 @@ export function SendForm(props: SendFormProps): ReactNode {
       from,
       to,
       availableMinor: balanceOf(wallets, from),
-      feeMinor: feeOf(fees, 'payment', from),
+      feeMinor: feeToPay(payee, fees, from),
+      isFree: isCustomer(payee),
     },
     start.typed,
   );
-  const obstacle = useWhyNotBanked(
-    to,
-    <Button kind="link" label="Edit payee" to={`/payees/${payee.id}`} />,
-  );
+  const obstacle = useWhyNotPaid(props.payee);
   if (confirming || exchange.edited || start.typed?.side === 'pay') keepFrom();
 
   const { price, quote } = exchange;

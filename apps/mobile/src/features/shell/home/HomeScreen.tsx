@@ -1,10 +1,13 @@
 import { useQueryClient } from '@tanstack/react-query';
+import { router } from 'expo-router';
+import QrCode from 'lucide-react-native/icons/qr-code';
 import type { ReactNode } from 'react';
 
 import { refreshMoney } from '../../../api';
 import {
   Button,
   Column,
+  IconButton,
   Loaded,
   Money,
   Note,
@@ -43,6 +46,7 @@ export function HomeScreen(): ReactNode {
       actions={
         <>
           <SandboxBadge />
+          <IconButton icon={QrCode} label="Receive" onPress={() => router.navigate('/receive')} />
           <InboxButton />
         </>
       }

@@ -5,6 +5,7 @@ import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import List from 'lucide-react-native/icons/list';
 import Plus from 'lucide-react-native/icons/plus';
+import QrCode from 'lucide-react-native/icons/qr-code';
 import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 
@@ -40,6 +41,7 @@ export function WalletSheet({ wallet, onClose }: WalletSheetProps): ReactNode {
       {!online && <Notice tone="warning" message={OFFLINE_MESSAGE} />}
       <Column>
         {online && link(Plus, `Deposit ${currency}`, `/deposit?currency=${currency}`)}
+        {online && link(QrCode, `Receive ${currency}`, `/receive?currency=${currency}`)}
         {canMove && link(ArrowLeftRight, `Convert ${currency}`, `/convert?from=${currency}`)}
         {canMove && cardAvailable && link(CreditCard, `Move ${currency} to card`, toCard)}
         {link(

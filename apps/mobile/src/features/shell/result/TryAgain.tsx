@@ -26,7 +26,7 @@ import {
   useShownTerm,
 } from '../../ledger/movements';
 import { ConfirmPaymentSheet, PayeeDetails } from '../../payments/confirmation';
-import { usePayees } from '../../payments/payees';
+import { isCustomer, usePayees } from '../../payments/payees';
 import { type Fee, feeOf, useFees } from '../../wallets/fees';
 
 interface TryAgainProps {
@@ -98,7 +98,9 @@ function useShownFee(
 ): { movement: MovementRequest; feeRow: ReactNode } {
   const fees = useFees().data;
   const charge = chargeOf(saved);
-  const scheduled = fees && charge && String(feeOf(fees, charge.type, charge.currency));
+  const payeeId = saved.operation === 'createPayment' ? saved.body.payeeId : undefined;
+  const isFree = usePayees().data?.some((payee) => payee.id === payeeId && isCustomer(payee));
+  const scheduled = fees && charge && String(isFree ? 0n : feeOf(fees, charge.type, charge.currency));
   const agreed = areTermsChanged(error) ? undefined : expectedBy(saved).feeMinor;
   const feeMinor = useShownTerm(agreed ?? scheduled, true, error);
 

@@ -17,6 +17,7 @@ import {
   Note,
   Row,
   Section,
+  ShareButton,
   Skeleton,
   Text,
   Tile,
@@ -50,7 +51,7 @@ export function BankDetails({ currency, guidance }: BankDetailsProps): ReactNode
           <Section title="Bank transfer">
             <Column gap="md">
               <Note>{guidance}</Note>
-              <Fields key={currency} details={bankTransfer} />
+              <TransferDetails key={currency} details={bankTransfer} />
             </Column>
           </Section>
         )
@@ -59,8 +60,9 @@ export function BankDetails({ currency, guidance }: BankDetailsProps): ReactNode
   );
 }
 
-function Fields({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
+export function TransferDetails({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
   const fields = transferFields(details);
+  const all = fields.map(({ label, shown }) => `${label}: ${shown}`).join('\n');
   const [last, setLast] = useState<{ label: string; copied: boolean }>();
   const result =
     last && (last.copied ? `${last.label} copied` : "That didn't copy. Select the text instead");
@@ -95,8 +97,9 @@ function Fields({ details }: { details: Schemas['BankTransfer'] }): ReactNode {
         kind="secondary"
         icon={iconOf(ALL)}
         label="Copy all details"
-        onPress={() => copy(ALL, fields.map(({ label, shown }) => `${label}: ${shown}`).join('\n'))}
+        onPress={() => copy(ALL, all)}
       />
+      <ShareButton label="Share details" text={all} />
       <Column aria-live="polite">
         <Note tone={last?.copied ? 'positive' : 'negative'} align="center">
           {result ?? ' '}

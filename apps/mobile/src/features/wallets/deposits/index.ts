@@ -1,1 +1,1 @@
-export { HowToPay } from './BankDetails';
+export { HowToPay, TransferDetails } from './BankDetails';

@@ -1,0 +1,1 @@
+export { PayCustomerScreen as default } from '../../../features/payments/customers/PayCustomerScreen';

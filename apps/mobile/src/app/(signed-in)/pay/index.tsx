@@ -1,0 +1,1 @@
+export { FindCustomerScreen as default } from '../../../features/payments/customers/FindCustomerScreen';

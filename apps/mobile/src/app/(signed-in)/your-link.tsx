@@ -1,0 +1,1 @@
+export { YourLinkScreen as default } from '../../features/payments/receiving/YourLinkScreen';
