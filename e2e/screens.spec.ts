@@ -105,6 +105,8 @@ async function furnish(user: User, server: TestServer) {
   const { body: pendingDeposit } = await user.deposit('GBP', 10_00);
   const [wallet] = (await user.read('/v1/wallets')).items;
   const schedule = await schedulePayment(user, payee.id);
+  await (await server.signUp()).ok('PATCH', '/v1/profile', { handle: 'kit' });
+  await user.ok('PATCH', '/v1/profile', { handle: 'robin' });
   const values: Record<string, string> = {
     send: `${payee.id}?from=GBP&receivedMinor=500`,
     payees: payee.id,
@@ -114,6 +116,7 @@ async function furnish(user: User, server: TestServer) {
     transaction: pendingDeposit.id,
     'close-wallet': wallet.id,
     dispute: purchase.id,
+    pay: 'kit',
     trip: 'lisbon',
     rate: 'GBPEUR',
   };

@@ -65,6 +65,12 @@ const TOOLS: Tool[] = [
     isPresent: program('exiftool'),
   },
   {
+    debianPackage: 'zbar-tools',
+    neededFor: 'reading QR codes',
+    homebrew: 'zbar',
+    isPresent: program('zbarimg'),
+  },
+  {
     debianPackage: 'pgbouncer',
     neededFor: 'testing behind a connection pooler',
     homebrew: 'pgbouncer',
