@@ -49,7 +49,7 @@ export {
 export { DateRangeField } from './dates/DateRangeField';
 export { DateRangeSheet } from './dates/DateRangeSheet';
 export { DayField } from './dates/DayField';
-export { fullDayText, presetsOn, rangeText, shortDayText } from './dates/ranges';
+export { calendarFormat, fullDayText, presetsOn, rangeText, shortDayText } from './dates/ranges';
 export { ErrorNotice, Notice } from './feedback/Notice';
 export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
 export { Corner } from './flag/Corner';

@@ -1,6 +1,7 @@
 import { resolve } from 'node:path';
 
 import Joi from 'joi';
+import { IANAZone } from 'luxon';
 
 import { WEB_BUILD_DIR } from '../paths';
 
@@ -29,6 +30,7 @@ export interface Config {
   readonly ARCHIVE_YEARS: number;
   readonly SANDBOX_DELAY_MS: number;
   readonly TRUST_ACCOUNTS_FILE?: string;
+  readonly PAYMENT_CUTOFF?: string;
   readonly SFTP_URL?: string;
   readonly SFTP_HOST_KEY?: string;
   readonly SFTP_KEY_FILE?: string;
@@ -87,6 +89,14 @@ const proxies = word.custom((given: string, helpers) =>
     : given,
 );
 
+const timeOfDay = text.custom((given: string, helpers) =>
+  IANAZone.isValidZone(/^(?:[01]\d|2[0-3]):[0-5]\d (\S+)$/.exec(given)?.[1] ?? '')
+    ? given
+    : helpers.message({
+        custom: '{#label} must be a time and a zone, such as 15:00 Europe/London',
+      }),
+);
+
 const stripeWebhookSecret = text.pattern(/^whsec_\S+$/).message('{#label} must start with whsec_');
 
 /** Pretend money must never order a real card, nor a test purchase spend real money. */
@@ -134,6 +144,7 @@ export const settings = Joi.object<Config, true>({
   ARCHIVE_YEARS: count.max(100).default(5),
   SANDBOX_DELAY_MS: count.default(2000),
   TRUST_ACCOUNTS_FILE: path,
+  PAYMENT_CUTOFF: timeOfDay,
   SFTP_URL: text
     .uri({ scheme: 'sftp' })
     .pattern(/^sftp:\/\/[^:@/]+@[^/]+\/?$/)

@@ -26,7 +26,7 @@ export const getArrival: Handler<'getArrival'> = async ({ db, config, clock }, c
   const { kind } = routeFromTrust(config, payee);
   // A currency's code starts with its country's, whose banks settle it wherever it goes.
   const home = currency === 'EUR' ? EURO_CALENDAR : currency.slice(0, 2);
-  const leavesOn = await businessDayFrom(exportDayOf(clock.now(), undefined), [ours]);
+  const leavesOn = await businessDayFrom(exportDayOf(clock.now(), config.PAYMENT_CUTOFF), [ours]);
   const countries = [ours, home, payee.country];
   const arrivesBy = await addBusinessDays(leavesOn, daysInTransit(kind, currency), countries);
   return { way: kind, leavesOn, arrivesBy };

@@ -2,8 +2,10 @@ import type { Schemas } from '@mca/core/api';
 import type { ReactNode } from 'react';
 
 import { api, useRead } from '../../../api';
-import { DetailRow, Note, shortDayText } from '../../../ui';
+import { calendarFormat, DetailRow, Note } from '../../../ui';
 import type { Payee } from '../payees';
+
+const dayText = calendarFormat({ weekday: 'short', day: 'numeric', month: 'short' });
 
 const TRANSFERS = {
   sepa: 'a SEPA transfer',
@@ -34,7 +36,7 @@ function wordsFor(arrival: Schemas['Arrival']): { when: string; why?: string } {
     return { when: `${seconds > 1 ? `In ${seconds} seconds` : 'At once'} (simulated)` };
   }
   return {
-    when: `By ${shortDayText(arrivesBy)}`,
-    why: `We expect to send it by ${shortDayText(leavesOn)}, as ${TRANSFERS[way]}. Checks by us or by a bank can delay it.`,
+    when: `By ${dayText(arrivesBy)}`,
+    why: `We expect to send it by ${dayText(leavesOn)}, as ${TRANSFERS[way]}. Checks by us or by a bank can delay it.`,
   };
 }
