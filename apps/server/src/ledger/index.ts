@@ -26,6 +26,7 @@ export {
 } from './movement';
 export { checkPolicy } from './policy/policy';
 export { defineRecent } from './recent';
+export { rateTableOf } from './stored-rates';
 export {
   type Annotations,
   FACT_COLUMNS,

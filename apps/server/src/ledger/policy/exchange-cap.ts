@@ -1,33 +1,41 @@
 // A live rate can be minutes old. The cap bounds what anyone can win from that in a day.
 import { Refusal } from '@mca/core/messages';
-import { decodeQuotes, rateBetween } from '@mca/core/money';
+import { rateBetween } from '@mca/core/money';
 import { costOf } from '@mca/core/pricing';
 import { beforeFee, counterOf } from '@mca/core/transactions';
+import { sql } from 'kysely';
 
 import { utcDay } from '../../platform/clock';
 import {
   defineRead,
   first,
   query,
+  selectOwn,
+  shared,
+  together,
   upsert,
   type ValueOf,
-  wanted,
   type Write,
 } from '../../platform/db';
 import type { Posting } from '../movement';
+import { rateTableOf, type StoredRates } from '../stored-rates';
 
 /** Read and written under the user's lock, so racing exchanges can't pass the cap. */
-export const allowanceOfUser = defineRead(
-  query
-    .selectFrom('exchangeCap')
-    .leftJoin('exchangeTotals', (join) => join.on('exchangeTotals.userId', '=', wanted.userId))
-    // No quote is given before there are accepted rates.
-    .leftJoin('latestRates', (join) => join.onTrue())
-    .select(['capMinor', 'day', 'totalMinor', 'source', 'accepted', 'asOf']),
-  first,
-)();
+export const allowanceOfUser = together({
+  used: defineRead(selectOwn('exchangeTotals').select(['day', 'totalMinor']), first)(),
+  cap: shared(defineRead(query.selectFrom('exchangeCap').select('capMinor'), first)()),
+  // No quote is given before there are accepted rates.
+  rates: shared(
+    defineRead(
+      query
+        .selectFrom('latestRates')
+        .select(['source', 'asOf', sql<string>`accepted::text`.as('json')]),
+      first,
+    )(),
+  ),
+});
 
-export type Allowance = ValueOf<typeof allowanceOfUser>;
+export type Allowance = ValueOf<typeof allowanceOfUser> | undefined;
 
 /** A user's exchanges on one day, in pence: before a posting, and with it. */
 export interface ExchangeUsage {
@@ -43,12 +51,13 @@ export function exchangeUsageOf(posting: Posting, allowance: Allowance): Exchang
   const { books, previous, transaction } = posting;
   const isCapped = transaction.type === 'conversion' || transaction.type === 'payment';
   if (previous || !isCapped || !counterOf(transaction)) return undefined;
-  if (!allowance) throw new Error('The exchange cap is missing');
+  if (!allowance?.cap) throw new Error('The exchange cap is missing');
+  const { used, cap, rates } = allowance;
 
   const day = utcDay(books.postingTime);
-  const usedMinor = allowance.day === day ? (allowance.totalMinor ?? 0n) : 0n;
-  const totalMinor = usedMinor + inPence(posting, allowance);
-  return { userId: books.holder.id, day, capMinor: allowance.capMinor, usedMinor, totalMinor };
+  const usedMinor = used?.day === day ? used.totalMinor : 0n;
+  const totalMinor = usedMinor + inPence(posting, rates);
+  return { userId: books.holder.id, day, capMinor: cap.capMinor, usedMinor, totalMinor };
 }
 
 export function saveUsage({ userId, day, totalMinor }: ExchangeUsage): Write {
@@ -56,16 +65,12 @@ export function saveUsage({ userId, day, totalMinor }: ExchangeUsage): Write {
 }
 
 /** The side in pounds, or else what the side sold is worth in pounds, rounded up. */
-function inPence(
-  { transaction }: Posting,
-  { source, accepted, asOf }: NonNullable<Allowance>,
-): bigint {
+function inPence({ transaction }: Posting, rates: StoredRates | undefined): bigint {
   const sold = beforeFee(transaction);
   const inPounds = [sold, transaction.received].find(({ currency }) => currency === 'GBP');
   if (inPounds) return inPounds.amountMinor;
 
-  const table = source && asOf && { source, asOf, quotes: decodeQuotes(accepted) };
-  const rate = table && rateBetween(table, 'GBP', sold.currency);
+  const rate = rates && rateBetween(rateTableOf(rates), 'GBP', sold.currency);
   if (!rate) throw new Refusal('rate_unavailable');
   return costOf(sold.amountMinor, { from: 'GBP', to: sold.currency, rate });
 }

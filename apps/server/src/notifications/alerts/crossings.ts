@@ -34,8 +34,11 @@ export function largeTransaction(posting: Posting, watch: Watch): Alert | undefi
 }
 
 /** Both sides of an exchange count, so a threshold in pounds covers a purchase that pounds paid for. */
-function alertIfLarge(transaction: Transaction, { large, base }: Watch): Alert | undefined {
-  const sides = [shownAmountOf(transaction), counterOf(transaction) ?? []].flat();
+function alertIfLarge(transaction: Transaction, watch: Watch): Alert | undefined {
+  const { large, base } = watch;
+  const shown = shownAmountOf(transaction);
+  const counter = counterOf(transaction);
+  const sides = counter ? [shown, counter] : [shown];
   const thresholdOf = (side: IsoMoney): Threshold | undefined =>
     large.find(({ currency }) => currency === side.currency);
 
@@ -49,7 +52,7 @@ function alertIfLarge(transaction: Transaction, { large, base }: Watch): Alert |
   const uncovered = sides.find((side) => !thresholdOf(side));
   if (!base || !uncovered || wholes.includes(base.currency)) return undefined;
 
-  const { totalMinor } = totalIn(base.currency, [uncovered], base.rates());
+  const { totalMinor } = totalIn(base.currency, [uncovered], watch.rates());
   if (totalMinor <= base.thresholdMinor) return undefined;
   const worth = { currency: base.currency, amountMinor: totalMinor };
   return largeTransactionAlert(transaction, base, worth);

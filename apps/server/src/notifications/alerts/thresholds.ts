@@ -1,7 +1,8 @@
-import { decodeQuotes, encodeQuotes, type RateTable } from '@mca/core/money';
+import { encodeQuotes, type RateTable } from '@mca/core/money';
 import { checkTypedAmount } from '@mca/core/pricing';
 import { sql } from 'kysely';
 
+import { rateTableOf } from '../../ledger';
 import {
   commitWrite,
   defineRead,
@@ -30,7 +31,8 @@ export interface Watch {
   readonly low: readonly Threshold[];
   readonly large: readonly Threshold[];
   /** The base currency's large-transaction threshold, which covers currencies with none. */
-  readonly base: (Threshold & { rates(): RateTable | undefined }) | undefined;
+  readonly base: Threshold | undefined;
+  rates(): RateTable | undefined;
 }
 
 /** Read with every movement. For most users it is one probe of the key, which finds nothing. */
@@ -59,13 +61,11 @@ export function watchOf(
   stored: ValueOf<typeof thresholdRates>,
 ): Watch | undefined {
   if (thresholds.length === 0) return undefined;
-  const base = thresholds.find(({ isBase }) => isBase);
-  const rates = (): RateTable | undefined =>
-    stored && { ...stored, quotes: decodeQuotes(JSON.parse(stored.json)) };
   return {
     low: thresholds.filter(({ kind }) => kind === 'low_balance'),
     large: thresholds.filter(({ kind }) => kind === 'large_txn'),
-    base: base && { ...base, rates },
+    base: thresholds.find(({ isBase }) => isBase),
+    rates: () => stored && rateTableOf(stored),
   };
 }
 

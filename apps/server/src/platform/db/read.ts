@@ -60,21 +60,21 @@ export function defineRead<Row, Value = Row[]>(
   return (key = '') => ({ lookups: [{ text, key }], toValue });
 }
 
-/** For a read that is the same for every user, so that a batch loads it once. */
+/** For a read that is the same for every user, so that a batch loads each of its keys once. */
 export function shared<Value>({ lookups, toValue }: Read<Value>): Read<Value> {
-  return { lookups: lookups.map((lookup) => ({ ...lookup, isShared: true })), toValue };
+  return { lookups: lookups.map(({ text, key }) => ({ text, key, isShared: true })), toValue };
 }
 
 /** One read that gives the values of several, by name. */
 export function together<Found>(reads: Reads<Found> | undefined): Read<Found> {
-  const named = Object.entries<Read<unknown>>(reads ?? {});
+  const named = (reads ?? {}) as Record<string, Read<unknown>>;
   const lookups: Lookup[] = [];
-  for (const [, read] of named) lookups.push(...read.lookups);
+  for (const name in named) for (const lookup of named[name]?.lookups ?? []) lookups.push(lookup);
   return {
     lookups,
     toValue(next) {
       const found: Record<string, unknown> = {};
-      for (const [name, read] of named) found[name] = read.toValue(next);
+      for (const name in named) found[name] = named[name]?.toValue(next);
       return found as Found;
     },
   };
@@ -95,8 +95,9 @@ export async function loadReads<Value>(
   for (const { userId, read } of all) {
     for (const { text, key, isShared } of read.lookups) {
       let kind = byKind.get(text);
-      if (isShared && kind?.lists[0]) {
-        lists.push(kind.lists[0]);
+      const loaded = isShared && kind?.lists[kind.keys.indexOf(key)];
+      if (loaded) {
+        lists.push(loaded);
         continue;
       }
       if (!kind) byKind.set(text, (kind = { userIds: [], keys: [], lists: [] }));

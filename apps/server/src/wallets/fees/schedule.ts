@@ -3,7 +3,7 @@ import { Refusal } from '@mca/core/messages';
 import { type Currency } from '@mca/core/money';
 import { sql } from 'kysely';
 
-import { coalesceQueries, defineRead, query, type Read, wanted } from '../../platform/db';
+import { coalesceQueries, defineRead, query, type Read, shared, wanted } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 
 const feeByKey = defineRead(
@@ -18,7 +18,7 @@ const feeByKey = defineRead(
 
 /** Read afresh for each operation, so that an operator's edit applies to the very next one. */
 export function scheduledFee(type: FeeType, currency: Currency): Read<bigint> {
-  return feeByKey(`${type} ${currency}`);
+  return shared(feeByKey(`${type} ${currency}`));
 }
 
 /** Refuses any fee but the one that the user was shown, even a lower one. */
