@@ -10,7 +10,16 @@ const DEVICE_MODULES = [
 
 /** Each may import only those before it, so no cycle can form between them. */
 const SERVER_DOMAINS = [
-  ...['platform', 'ledger', 'notifications', 'identity', 'wallets', 'exchange', 'payments'],
+  ...[
+    'platform',
+    'ledger',
+    'notifications',
+    'identity',
+    'screening',
+    'wallets',
+    'exchange',
+    'payments',
+  ],
   ...['card', 'history', 'requests', 'banking', 'operations', 'sandbox'],
 ];
 /** A screen shows what the domains before it know, so the order differs from the server's. */

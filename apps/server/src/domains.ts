@@ -11,6 +11,7 @@ import { operations } from './operations';
 import { payments } from './payments';
 import { requests } from './requests';
 import { sandboxFor } from './sandbox';
+import { screening } from './screening';
 import { wallets } from './wallets';
 
 const product: readonly Domain[] = [
@@ -18,6 +19,7 @@ const product: readonly Domain[] = [
   ledger,
   notifications,
   identity,
+  screening,
   wallets,
   exchange,
   payments,

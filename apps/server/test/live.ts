@@ -6,11 +6,13 @@ import { sql } from 'kysely';
 
 import type { Clock } from '../src/platform/clock';
 import type { Queryable } from '../src/platform/db';
+import { createSanctionsFolder } from './sanctions';
 import { startSmtp } from './smtp';
 
 /** Mail and rate servers on loopback, and all the settings of live mode but the database. */
 export async function startLiveServices(clock: Clock) {
   const smtp = await startSmtp();
+  const sanctions = await createSanctionsFolder();
   const rates = createServer((request, response) => {
     const timestamp = Math.floor(clock.now().getTime() / 1000);
     const latest = { timestamp, base: 'USD', rates: { GBP: 0.8, EUR: 1, JPY: 160 } };
@@ -30,9 +32,10 @@ export async function startLiveServices(clock: Clock) {
       RATE_SOURCE: 'openexchangerates',
       RATE_API_KEY: 'test',
       RATE_API_URL: `http://127.0.0.1:${(rates.address() as { port: number }).port}`,
+      SANCTIONS_SOURCE: sanctions.path,
       TRUST_ACCOUNTS_FILE: fileURLToPath(new URL('trust-accounts.json', import.meta.url)),
     },
-    close: () => Promise.all([smtp.close(), once(rates.close(), 'close')]),
+    close: () => Promise.all([smtp.close(), sanctions.remove(), once(rates.close(), 'close')]),
   };
 }
 

@@ -15,6 +15,7 @@ import { tables } from './tables';
 import { treasuryCommands } from './treasury/commands';
 
 export { type Bank, createFileBank } from './bank/file-bank';
+export { releaseReceipts } from './statements/apply-lines';
 
 export const banking: Domain = {
   name: 'banking',

@@ -14,7 +14,8 @@ const STATUS_CHANGES: Readonly<Record<TransactionType, Changes>> = {
   conversion: AT_ONCE,
   payment: {
     new: ['pending'],
-    pending: ['completed', 'failed'],
+    // It stays pending when it starts or stops being checked.
+    pending: ['pending', 'completed', 'failed'],
     // It fails late only if an operator settled it by hand, and the bank never paid it.
     completed: ['reversed', 'failed'],
     // The bank can take back its return.

@@ -8,8 +8,8 @@ const books = { holder: { id: 'user' }, now: new Date(0), postingTime: new Date(
 const ALLOWED = {
   deposit: 'new>pending new>completed pending>completed pending>failed completed>reversed',
   conversion: 'new>completed',
-  payment: `new>pending pending>completed pending>failed completed>failed completed>reversed
-    reversed>completed`,
+  payment: `new>pending pending>pending pending>completed pending>failed completed>failed
+    completed>reversed reversed>completed`,
   card_in: 'new>completed',
   card_out: 'new>completed',
   card_spend: `new>pending new>completed new>failed new>reversed

@@ -7,6 +7,8 @@ import { resetFactors } from './commands/reset-factors';
 import { signOut, signOutAll } from './commands/sign-out';
 import { reinstate, suspend } from './commands/suspension';
 import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
+import { reviewCommands } from './reviews/commands';
+import { followReviews } from './reviews/follow-reviews';
 import { getHealth, getOpenApi, getReadiness, getService } from './service';
 import { showCustomer } from './support/customer';
 import { listIdentityChecks, rejectIdentity, verifyIdentity } from './support/identity-commands';
@@ -27,7 +29,7 @@ export const operations: Domain = {
     writeToSupport,
     listSupportMessages,
   },
-  jobs: [auditDaily],
+  jobs: [auditDaily, followReviews],
   commands: [
     auditCommand,
     showExchangeCap,
@@ -41,6 +43,7 @@ export const operations: Domain = {
     resetFactors,
     signOut,
     signOutAll,
+    ...reviewCommands,
     showAuditLog,
     backup,
     restore,

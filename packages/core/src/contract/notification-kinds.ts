@@ -28,6 +28,7 @@ const KINDS = {
   schedule_refused: { opens: 'See the schedule', email: 'always' },
   schedule_missed: { opens: 'See the schedule', email: 'always' },
   schedule_paused: { opens: 'See the schedule', email: 'always' },
+  being_checked: { opens: 'Open your account', email: 'always' },
   payment_failed: { opens: 'See the payment', email: 'always' },
   payment_returned: { opens: 'See the payment', email: 'always' },
   return_reversed: { opens: 'See the payment', email: 'always' },

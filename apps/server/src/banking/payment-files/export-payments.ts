@@ -15,6 +15,7 @@ import { spendable } from '../treasury/spendable';
 import { lockTrust } from '../treasury/trust-transfers';
 import { fund } from './funding';
 import { EXPORTS_HELD } from './resume-exports';
+import { screenWaitingPayments } from './screen-waiting';
 import { isReady, waitingPayments } from './waiting-payments';
 
 /** `pending` counts the payments in it that have been neither paid nor refunded. */
@@ -27,7 +28,9 @@ const MAX_PAYMENTS_AN_EXPORT = 5000;
  * a stopped account stay behind, as do those that a bank would reject for a missing detail and those
  * that the trust account can't cover.
  */
-export function exportPayments({ config, db, clock }: Context): Promise<PaymentFile[]> {
+export async function exportPayments(context: Context): Promise<PaymentFile[]> {
+  const { config, db, clock } = context;
+  await screenWaitingPayments(context);
   return db.transaction(async (tx) => {
     // On this connection, since a failover may have come since the command last asked.
     if (!(await isSealIntact(tx))) throw Refusal.plain('exports_held', EXPORTS_HELD);

@@ -7,22 +7,27 @@ import { routeFromTrust, trustAccountIn } from '../../wallets';
 import type { FilePayment } from '../iso20022/payment-file';
 
 export interface WaitingPayment extends FilePayment {
+  readonly userId: string;
   readonly transactionId: string;
   /** Whether its account is suspended or frozen. */
   readonly isStopped: boolean;
   readonly isInDebt: boolean;
+  /** Whether sanctions screening holds it. */
+  readonly isHeld: boolean;
 }
 
 /** The pending payments that are in no file, oldest first. */
 export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
   return db.rows(sql<WaitingPayment>`
-    SELECT transaction_id, end_to_end_id, queued.currency, queued.amount_minor, payee.name,
+    SELECT queued.user_id, transaction_id, end_to_end_id, queued.currency, queued.amount_minor, payee.name,
       payee.country, account_number, bank_code, payee.town, payee.purpose, reference,
       users.name AS payer,
       suspended_at IS NOT NULL OR frozen_at IS NOT NULL AS is_stopped, EXISTS (
         SELECT FROM accounts
         WHERE user_id = queued.user_id AND kind = 'debt' AND balance_minor < 0
-      ) AS is_in_debt
+      ) AS is_in_debt, EXISTS (
+        SELECT FROM screening_holds WHERE user_id = queued.user_id AND id = transaction_id
+      ) AS is_held
     FROM payment_instructions AS queued
     JOIN payment_payees AS payee USING (user_id, transaction_id)
     JOIN transactions ON (transactions.user_id, transactions.id) = (queued.user_id, transaction_id)
@@ -33,20 +38,19 @@ export function waitingPayments(db: Queryable): Promise<WaitingPayment[]> {
 
 /** Whether the payment may enter a file, if its trust account can cover it. */
 export function isReady(config: Config, payment: WaitingPayment): boolean {
-  return !payment.isStopped && problemsWith(config, payment).length === 0;
+  return !payment.isStopped && !payment.isHeld && problemsWith(config, payment).length === 0;
 }
 
 export function problemsAmong(config: Config, payments: readonly WaitingPayment[]): string[] {
   return [...new Set(payments.flatMap((payment) => problemsWith(config, payment)))];
 }
 
-/** Someone has chosen to stop these accounts, so their payments are no fault of an export. */
+/** These wait for someone's decision, so they are no fault of an export. */
 export function stoppedAmong(payments: readonly WaitingPayment[]): string[] {
-  return payments
-    .filter(({ isStopped }) => isStopped)
-    .map(
-      ({ transactionId: id }) => `Payment ${id} waits while its account is suspended or frozen.`,
-    );
+  return payments.flatMap(({ transactionId: id, isStopped, isHeld }) => {
+    if (isStopped) return `Payment ${id} waits while its account is suspended or frozen.`;
+    return isHeld ? `Payment ${id} is held by sanctions screening. See reviews.` : [];
+  });
 }
 
 /** What an operator must deal with before the payment can go, in words. */

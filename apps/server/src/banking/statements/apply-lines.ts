@@ -9,7 +9,7 @@ import type { Context } from '../../context';
 import type { Books, Decision, Transaction } from '../../ledger';
 import { paidOut, returned } from '../../payments';
 import { after, MINUTE_MS } from '../../platform/clock';
-import { LockHeld, type Queryable } from '../../platform/db';
+import { commitWrite, LockHeld, type Queryable, update } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 import { referencesIn, trustAccountIn } from '../../wallets';
 import { CONCURRENCY } from '../payment-files/rejected-payments';
@@ -18,12 +18,13 @@ import { type BankLine, moveLine, OPENING_BALANCE, textOf } from './bank-line';
 import { creditReceipt } from './credit-receipt';
 import { ownersOf } from './deposit-reference';
 import { receiptReversedBy, reverseReceipt } from './reverse-receipt';
+import { HELD_FOR_REVIEW, screenReceipt } from './screen-receipt';
 import { type SetAside, setAside } from './suspense';
 
 const PAGE_SIZE = 2000;
 const RETRY_MS = 15 * MINUTE_MS;
 /** Refusals that say nothing about the line, which stays as it is. */
-const PASSING = ['line_taken', 'receipt_waiting', 'rate_unavailable', 'overloaded'];
+const PASSING = ['line_taken', 'receipt_waiting', 'rate_unavailable', 'no_lists', 'overloaded'];
 
 interface NewLine extends BankLine {
   /** Set when the line carries the id of one of our payments. */
@@ -75,7 +76,11 @@ async function* pagesOf(db: Queryable, condition: RawBuilder<unknown>): AsyncGen
   }
 }
 
-async function applyPage(context: Context, page: NewLine[], concurrency: number): Promise<void> {
+async function applyPage(
+  context: Context,
+  page: NewLine[],
+  concurrency: number,
+): Promise<SetAside[]> {
   const hasReturns = page.some((line) => line.paymentId !== null && line.amountMinor > 0n);
   const references = page.flatMap((line) => referencesIn(allTextOf(line)));
   const lookups = {
@@ -84,6 +89,25 @@ async function applyPage(context: Context, page: NewLine[], concurrency: number)
   };
   const left = await pMap(page, (line) => tryLine(context, line, lookups), { concurrency });
   await setAside(context, left.flat());
+  return left.flat();
+}
+
+/** Credits the receipts that waited for reviews which are all cleared, or for the lists. */
+export async function releaseReceipts(context: Context): Promise<void> {
+  const { db } = context;
+  const isReleased = sql`
+    (state = 'suspense' AND problem = ${HELD_FOR_REVIEW}
+      OR state = 'new' AND id IN (SELECT id FROM screening_holds))
+    AND id NOT IN (
+      SELECT hold.id FROM screening_holds AS hold
+      JOIN screening_reviews AS review ON review.id = ANY (review_ids) AND review.state <> 'cleared'
+    )`;
+  for await (const page of pagesOf(db, isReleased)) {
+    // One that still can't be credited, as for want of a wallet, is left to an operator.
+    for (const { id, problem } of await applyPage(context, page, CONCURRENCY)) {
+      await commitWrite(db, update('bankLines', { id, state: 'suspense' }, { problem }));
+    }
+  }
 }
 
 /** For an import that was cut short, and for lines that had to wait for a rate or a lock. */
@@ -101,7 +125,9 @@ async function tryLine(context: Context, line: NewLine, lookups: Lookups): Promi
     } else if (isCardSettlement(context, line, lookups)) {
       return [{ id, state: 'card', problem: null }];
     } else if (line.amountMinor > 0n) {
-      await creditReceipt(context, line, ownerOf(line, lookups));
+      const owner = ownerOf(line, lookups);
+      await screenReceipt(context, line, owner);
+      await creditReceipt(context, line, owner);
     } else if (line.isReversal) {
       await reverseReceipt(context, line, await receiptReversedBy(context.db, line));
     } else {

@@ -7,6 +7,7 @@ import type { Context } from '../../context';
 import { query } from '../../platform/db';
 import { moneyOf } from '../treasury/commands';
 import { type BankLine, closeLine, lockLine } from './bank-line';
+import { HELD_FOR_REVIEW } from './screen-receipt';
 
 /**
  * Replaces an open line with parts that are as open as it was, so the books don't change. Its texts
@@ -25,6 +26,8 @@ export function splitLine(
         `No receipt in suspense or unmatched debit has the id ${id}`,
       );
     }
+    // Its parts would name no payer, and so escape the review.
+    if (line.problem === HELD_FOR_REVIEW) throw Refusal.plain('held_for_review', HELD_FOR_REVIEW);
     const { currency, bookedOn, importedAt, bankReference, isReversal, state } = line;
     const texts = [line.counterparty, line.remittance, line.otherText, line.batchText];
     const shared = { currency, bookedOn, importedAt, bankReference, isReversal, state };

@@ -14,6 +14,7 @@ import { AWAITED, confirmTransfers } from '../treasury/confirm-transfers';
 import { checkUnused, transferWrites } from '../treasury/trust-transfers';
 import { type BankLine, bankLines, lineTaken, lockLine, moveLine } from './bank-line';
 import { newDeposit } from './credit-receipt';
+import { screenReceipt } from './screen-receipt';
 
 export type SetAside = Pick<BankLine, 'id' | 'state' | 'problem'>;
 
@@ -81,6 +82,7 @@ export async function assignReceipt(
   { fee: charged }: { fee: boolean },
 ): Promise<TransactionRecord> {
   const line = await receiptInSuspense(context.db, id);
+  await screenReceipt(context, line, userId);
   const deposit = await moveLine(context, line, {
     userId,
     transactionId: line.id,

@@ -80,6 +80,7 @@ export async function creditReceiver(
   context: Context,
   payment: Transaction<Payment>,
   { receiverId, depositId, attachmentKind, attachmentId }: CustomerPayment,
+  { isBlocked }: { readonly isBlocked: boolean },
 ): Promise<Refusal | undefined> {
   const { name: payerName } = await profileOf(context.db, payment.userId);
   const kind = attachmentKind === null ? undefined : kindNamed(context, attachmentKind);
@@ -95,6 +96,7 @@ export async function creditReceiver(
     decide(books, { use, attached }, stored) {
       if (stored) return { transaction: stored };
       if (use) return {};
+      if (isBlocked) return { writes: retiring(receiverId, depositId, use) };
       if (books.holder.deletedAt) {
         refusal = new Refusal('receiver_closed');
         return {};

@@ -4,6 +4,12 @@ import type { Context } from '../../context';
 import { DatabaseUnavailable, query } from '../db';
 
 const LAST_RECONCILIATION = query.selectFrom('reconciliations').orderBy('id', 'desc').limit(1);
+const OPEN_REVIEWS = query
+  .selectFrom('screeningReviews')
+  .innerJoin('users', 'users.id', 'userId')
+  .select(({ fn }) => fn.countAll().as('count'))
+  .where('state', '=', 'open')
+  .where('deletedAt', 'is', null);
 
 /** Returns the function that brings these gauges up to date. Only a scrape calls it. */
 export function watchDatabase(
@@ -21,6 +27,19 @@ export function watchDatabase(
   const delay = gauge('tasks_delay_seconds', 'How long the oldest due task has waited');
   const reconciledAt = gauge('reconciliation_timestamp_seconds', 'When it last ran; 0 if never');
   const reconciled = gauge('reconciliation_ok', '1 if the last reconciliation found no break');
+  const listsOk = gauge('sanctions_lists_ok', '0 while a missing or stale list holds payments');
+  const reviews = gauge('reviews_open', 'Possible sanctions matches that wait for an operator');
+
+  async function readScreening(): Promise<void> {
+    const lists = await db.rows(
+      query.selectFrom('sanctionsLists').select(['problem', 'goodUntil']),
+    );
+    const areGood = lists.every(
+      ({ problem, goodUntil }) => problem === null && goodUntil !== null && goodUntil > clock.now(),
+    );
+    listsOk.set(config.SANCTIONS_SOURCE === undefined || (lists.length > 0 && areGood) ? 1 : 0);
+    reviews.set(Number((await db.row(OPEN_REVIEWS))?.count));
+  }
 
   async function readTables(): Promise<void> {
     const now = clock.now();
@@ -60,6 +79,7 @@ export function watchDatabase(
     waiting.set(total('waiting'));
     try {
       await readTables();
+      await readScreening();
       up.set(1);
     } catch (error) {
       // The other figures matter most while the database is away.

@@ -37,6 +37,15 @@ export const news = {
     `Your payment of ${deal(sent, 'to', say)} was returned`,
   'payment_returned.body': (returned: Reasoned, say) => withReason(returned, '', say),
 
+  'being_checked.payment.title': (sent: Deal, say) =>
+    `Your payment of ${deal(sent, 'to', say)} is being checked`,
+  'being_checked.payment':
+    "We're checking this payment before we send it. You don't need to do anything, and we'll tell you when it's done.",
+  'being_checked.receipt.title': (sent: Amount, say) =>
+    `A transfer of ${say.amount(sent)} to you is being checked`,
+  'being_checked.receipt':
+    "It has reached us, so it needn't be sent again. It isn't in your balance while we check it.",
+
   'card_spend.title': (purchase: Deal, say) => deal(purchase, 'at', say),
   'card_spend.body': ({ cost }: { cost?: Amount & { isEstimate: boolean } }, say) =>
     cost
