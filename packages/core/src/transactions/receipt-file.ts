@@ -1,3 +1,4 @@
+import { Refusal } from '../messages';
 import { SHORT_ID_LENGTH } from './summary';
 
 export const MEGABYTE = 1_000_000;
@@ -14,4 +15,10 @@ export const RECEIPT_MEDIA_TYPES = ['image/jpeg', 'image/png', 'image/webp', 'ap
 export function receiptFileName({ id, mediaType }: { id: string; mediaType: string }): string {
   const extension = mediaType === 'application/pdf' ? 'pdf' : 'jpg';
   return `receipt-${id.slice(0, SHORT_ID_LENGTH)}.${extension}`;
+}
+
+export function checkReceiptSize(bytes: number): void {
+  if (bytes > MAX_RECEIPT_MEGABYTES * MEGABYTE) {
+    throw new Refusal('receipt_too_large.bytes', { most: MAX_RECEIPT_MEGABYTES });
+  }
 }

@@ -11,6 +11,7 @@ import { ledger } from './ledger';
 import { notifications } from './notifications';
 import { payments } from './payments';
 import { rateOrders } from './rate-orders';
+import { receipts } from './receipts';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { wallets } from './wallets';
@@ -31,6 +32,7 @@ export const REFUSALS = {
   ...notifications,
   ...payments,
   ...rateOrders,
+  ...receipts,
   ...sandbox,
   ...schedules,
   ...wallets,
