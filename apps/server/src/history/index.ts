@@ -1,5 +1,7 @@
 import type { Domain } from '../domain';
 import { getActivity } from './activity/activity';
+import { costHistory, findUncostedHistories, recostWhenUndone } from './costs/cost-ahead';
+import { withTrueCost, withTrueCosts } from './costs/transaction-costs';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
 import { setTransactionCategory, setTransactionNote } from './notes/notes';
@@ -18,11 +20,13 @@ import {
   setTransactionTags,
   tagRange,
 } from './tags/tags';
-import { getTrip } from './trips/trip';
-import { findLongHistories, saveHoldings } from './trips/save-ahead';
-import { forgetOutdatedHoldings } from './trips/saved-holdings';
+import { tagTripSpending } from './trips/auto-tag';
+import { createTrip, deleteTrip, keepTripLeftovers, updateTrip } from './trips/plans';
+import { getTrip, listTrips, listTripSpending } from './trips/trip';
 
+export { trueCostOf } from './costs/transaction-costs';
 export { requireTransaction } from './list/get-transaction';
+export { tagCostOf } from './trips/tag-cost';
 
 export const history: Domain = {
   name: 'history',
@@ -39,19 +43,25 @@ export const history: Domain = {
     getStatementBalances: (context, { userId, query: { account = 'wallet', ...rest } }) =>
       openStatement(context, userId, { account, ...rest }),
     listTags,
-    setTransactionTags,
-    addTransactionTag,
-    removeTransactionTag,
+    setTransactionTags: withTrueCost(setTransactionTags),
+    addTransactionTag: withTrueCost(addTransactionTag),
+    removeTransactionTag: withTrueCost(removeTransactionTag),
     tagRange,
     removeTag,
-    listTransactions,
-    getTransaction,
-    setTransactionNote,
-    setTransactionCategory,
+    listTransactions: withTrueCosts(listTransactions),
+    getTransaction: withTrueCost(getTransaction),
+    setTransactionNote: withTrueCost(setTransactionNote),
+    setTransactionCategory: withTrueCost(setTransactionCategory),
     discardTransactionId: ({ ledger }, { userId, params }) => ledger.retireId(userId, params.id),
     getTrip,
+    listTripSpending,
+    listTrips,
+    createTrip,
+    updateTrip,
+    keepTripLeftovers,
+    deleteTrip,
   },
-  observers: [forgetOutdatedHoldings],
-  tasks: [sendShare, saveHoldings],
-  jobs: [findLongHistories],
+  observers: [recostWhenUndone, tagTripSpending],
+  tasks: [sendShare, costHistory],
+  jobs: [findUncostedHistories],
 };

@@ -7,7 +7,17 @@ export const tables: Tables = {
   },
   tagVersions: { onDeletion: 'delete' },
   recentShares: { onDeletion: 'delete' },
-  savedHoldings: { onDeletion: 'delete' },
+  costCheckpoints: { onDeletion: 'delete' },
+  costLots: { onDeletion: 'delete' },
+  costRates: { onDeletion: 'delete' },
+  trips: {
+    onDeletion: 'delete',
+    download: {
+      as: 'trips',
+      columns: ['tag', 'name', 'countries', 'firstDay', 'lastDay', 'budgetCurrency', 'budgetMinor'],
+      order: ['tag'],
+    },
+  },
   statements: {
     onDeletion: 'delete',
     download: {

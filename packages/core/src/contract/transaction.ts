@@ -49,6 +49,11 @@ export const transaction = named(
       .description(
         'What each balance paid for a card purchase, in the order in which they were used',
       ),
+    trueCost: object({ currency, amountMinor: signedMinor })
+      .optional()
+      .description(
+        'What foreign spending cost in the base currency, with its fee. In history only',
+      ),
     feeMinor: signedMinor,
     feePurpose: oneOf(...FEE_PURPOSES)
       .allow(null)

@@ -3,34 +3,12 @@ import Joi from 'joi';
 import { SPENDING_CATEGORIES, TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
 import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { currency, id, idParam, line, listOf, named, object, oneOf, signedMinor } from './fields';
-import { hashtag, tagQuery } from './tags';
-import { isoCurrency, transaction } from './transaction';
+import { currency, id, idParam, line, listOf, object, oneOf } from './fields';
+import { hashtag } from './tags';
+import { transaction } from './transaction';
+import { trips } from './trips';
 
 export const MAX_SEARCH_LENGTH = 100;
-
-const costMinor = signedMinor.description('In the base currency. Refunds can make it negative');
-
-function rows(keys: Joi.SchemaMap): Joi.ArraySchema {
-  return Joi.array().items(object(keys));
-}
-
-const trip = named(
-  'Trip',
-  object({
-    tag: Joi.string(),
-    currency,
-    totalMinor: signedMinor.description('What the spending cost, less refunds, with fees'),
-    pendingMinor: signedMinor.description('The part of the total that is not final yet'),
-    excluded: rows({ currency, amountMinor: signedMinor }).description(
-      'Spending that the costs leave out, since that money arrived on a day with no rate',
-    ),
-    simulated: Joi.boolean().description('Whether the rates are'),
-    byCurrency: rows({ currency: isoCurrency, amountMinor: signedMinor, costMinor }),
-    byCategory: rows({ category: Joi.string(), costMinor }),
-    byDay: rows({ day, costMinor }),
-  }),
-);
 
 export const transactions = {
   listTransactions: {
@@ -84,11 +62,5 @@ export const transactions = {
     summary: 'Retire an unused id, so that a late request with it cannot move money',
     params: idParam,
   },
-  getTrip: {
-    method: 'GET',
-    path: '/v1/trip',
-    summary: "Add up a tag's spending at what each currency cost the user",
-    query: tagQuery,
-    reply: trip,
-  },
+  ...trips,
 } satisfies Endpoints;

@@ -13,20 +13,25 @@ const INVISIBLE = /\p{Default_Ignorable_Code_Point}/gu;
 const OTHER_WIDTHS = /[\uff00-\uffef]+/g;
 const WORD = /^(?!\p{M})[\p{L}\p{M}\p{Nd}_]*$/u;
 
+function spelled(typed: string): string {
+  return (
+    typed
+      .replace(INVISIBLE, '')
+      // On all of the text, NFKC would take Thai vowels apart.
+      .replace(OTHER_WIDTHS, (wide) => wide.normalize('NFKC'))
+      .normalize('NFC')
+      .trim()
+      .replace(/^#/, '')
+      // Lower-cased as it is, this would keep its dot as a separate mark.
+      .replace(/İ/g, 'i')
+      .toLowerCase()
+      .normalize('NFC')
+  );
+}
+
 /** The one spelling of a tag, with its `#`, so that `Trip` and `#trip` are the same. */
 export function parseHashtag(typed: string): string {
-  const word = typed
-    .replace(INVISIBLE, '')
-    // On all of the text, NFKC would take Thai vowels apart.
-    .replace(OTHER_WIDTHS, (wide) => wide.normalize('NFKC'))
-    .normalize('NFC')
-    .trim()
-    .replace(/^#/, '')
-    // Lower-cased as it is, this would keep its dot as a separate mark.
-    .replace(/İ/g, 'i')
-    .toLowerCase()
-    .normalize('NFC');
-
+  const word = spelled(typed);
   if (/\s/.test(word)) throw new Refusal('invalid_tag.spaces');
   if (!WORD.test(word)) throw new Refusal('invalid_tag.characters');
   const { length } = Array.from(word);
@@ -34,6 +39,15 @@ export function parseHashtag(typed: string): string {
     throw new Refusal('invalid_tag.length', { least: MIN_LENGTH, most: MAX_LENGTH });
   }
   return `#${word}`;
+}
+
+/** A tag for something with this name, such as `#new_york2027`. */
+export function hashtagFrom(name: string, ending: string): string {
+  const words = name.replace(INVISIBLE, '').match(/[\p{L}\p{Nd}][\p{L}\p{M}\p{Nd}]*/gu) ?? [];
+  // Normalising can change the length, so it comes before the cut.
+  const letters = Array.from(spelled(words.join('_')));
+  const word = letters.slice(0, MAX_LENGTH - ending.length).join('');
+  return parseHashtag((letters.length >= MIN_LENGTH && WORD.test(word) ? word : 'trip') + ending);
 }
 
 /** All the tags of one transaction, each once. */

@@ -28,15 +28,16 @@ export function createLiveFeed(
   clock: Clock,
   monitor: Monitor,
 ): LiveFeed {
-  const loadPast = (days: number): Promise<RateTable[]> =>
-    loadDays(db, closingTimes(clock.now(), days).map(utcDay));
+  const loadPast = (days: number, before = clock.now()): Promise<RateTable[]> =>
+    loadDays(db, closingTimes(before, days).map(utcDay));
   const latest = localCopy(clock, COPY_LIFETIME_MS, () => loadLatest(db));
   const chartDays = localCopy(clock, COPY_LIFETIME_MS, () => loadPast(RATE_HISTORY_DAYS));
 
   return {
     simulated: false,
     latest: () => latest.read(),
-    daily: (days) => (days === RATE_HISTORY_DAYS ? chartDays.read() : loadPast(days)),
+    daily: (days, before) =>
+      days === RATE_HISTORY_DAYS && !before ? chartDays.read() : loadPast(days, before),
 
     async refresh() {
       const fetched = await vendor.latest();

@@ -9,8 +9,8 @@ import type { Monitor } from '../../platform/monitor/monitor';
 export interface RateFeed {
   readonly simulated: boolean;
   latest(): Promise<RateTable | undefined>;
-  /** One table for each of the days before today, oldest first. */
-  daily(days: number): Promise<RateTable[]>;
+  /** One table for each of the days before today, or before another day, oldest first. */
+  daily(days: number, before?: Date): Promise<RateTable[]>;
 }
 
 export interface TimedRate {
@@ -23,8 +23,8 @@ export interface RateSource {
   readonly simulated: boolean;
   getTable(): Promise<RateTable | undefined>;
   getRate(from: Currency, to: Currency): Promise<TimedRate | undefined>;
-  /** Daily rates, oldest first, ending with the current one. */
-  getHistory(pair: Pair, days: number): Promise<TimedRate[]>;
+  /** The rates of the days before today, or before another day, and then the current one. */
+  getHistory(pair: Pair, days: number, before?: Date): Promise<TimedRate[]>;
 }
 
 export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor): RateSource {
@@ -41,8 +41,9 @@ export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor)
     simulated: feed.simulated,
     getTable,
     getRate: async (from, to) => timedRate(await getTable(), { from, to }),
-    async getHistory(pair, days) {
-      const tables = [...((await feed.daily(days).catch(reportFailure)) ?? []), await getTable()];
+    async getHistory(pair, days, before) {
+      const past = await feed.daily(days, before).catch(reportFailure);
+      const tables = [...(past ?? []), await getTable()];
       return tables.flatMap((table) => timedRate(table, pair) ?? []);
     },
   };

@@ -1,4 +1,4 @@
-import { notFound, Refusal } from '@mca/core/messages';
+import { Refusal } from '@mca/core/messages';
 import {
   checkTagCount,
   MAX_ACCOUNT_TAGS,
@@ -8,7 +8,7 @@ import {
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { lockUser, type TransactionRecord } from '../../ledger';
+import type { TransactionRecord } from '../../ledger';
 import {
   type Database,
   type Query,
@@ -17,6 +17,7 @@ import {
   type SqlTransaction,
 } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { editHistory } from '../edit';
 import { type Condition, withinDays } from '../list/filters';
 import { requireTransaction } from '../list/get-transaction';
 
@@ -85,28 +86,18 @@ export const tagRange: Handler<'tagRange'> = async ({ db }, { userId, body }) =>
 export const removeTag: Handler<'removeTag'> = ({ db }, { userId, query: { tag } }) =>
   changeTags(db, userId, [], (tx) => tx.run(takeOff(userId, sql`tag = ${tag}`)));
 
-/**
- * Every change to tags goes through here. It takes the user's lock, so that racing requests can't
- * pass a limit, and tells their other devices. `added` are the tags that `change` may put on.
- */
+/** Every change to tags goes through here. `added` are the tags that `change` may put on. */
 function changeTags<Result>(
   db: Database,
   userId: string,
   added: readonly string[],
   change: (tx: SqlTransaction) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction(async (tx) => {
-    const [user, firstUse] = await Promise.all([
-      lockUser(tx, userId),
-      tx.row(sql`
-        SELECT FROM unnest(${added}::text[]) AS added (tag) WHERE NOT EXISTS (
-          SELECT FROM transaction_tags WHERE user_id = ${userId} AND tag = added.tag
-        ) LIMIT 1`),
-    ]);
-    if (!user) throw notFound('account');
-    tx.send(sql`
-      INSERT INTO tag_versions (user_id, version) VALUES (${userId}, 1)
-      ON CONFLICT (user_id) DO UPDATE SET version = tag_versions.version + 1`);
+  return editHistory(db, userId, async (tx) => {
+    const firstUse = await tx.row(sql`
+      SELECT FROM unnest(${added}::text[]) AS added (tag) WHERE NOT EXISTS (
+        SELECT FROM transaction_tags WHERE user_id = ${userId} AND tag = added.tag
+      ) LIMIT 1`);
     const result = await change(tx);
     // An account that is already over the limit can go on using the tags that it has.
     if (firstUse) await checkAccountLimit(tx, userId);

@@ -1,62 +1,86 @@
 import { dayOf } from '@mca/core/contract/date-range';
-import { divideDown, type IsoMoney, sum } from '@mca/core/money';
+import { type IsoMoney, type Money, sum } from '@mca/core/money';
 
-import type { ReplyOf } from '../../platform/http/handler';
+import { type CostedStep, costOf, type Lot } from '../costs/replay';
+import type { Step } from '../costs/steps';
+import { toMinor } from '../costs/unit-cost';
 import { groupBy } from '../group-by';
-import type { Step } from './steps';
-import { costOf, type Lot, type Outlay } from './true-cost';
-import { PARTS } from './unit-cost';
+
+/** Besides fees, only these add to what a trip cost, or take from it. */
+const SPENDING: readonly Step['type'][] = ['payment', 'card_spend', 'card_refund'];
 
 /** One purchase, payment, refund or fee, in the currency that it was charged in. */
-interface Charge extends IsoMoney {
+export interface Charge extends IsoMoney {
+  readonly transactionId: string;
   readonly category: string;
   readonly day: string;
   readonly pending: boolean;
   readonly lots: readonly Lot[];
 }
 
-type PricedCharge = Charge & { readonly costMinor: bigint };
+export type Line = Omit<Charge, 'lots'> & { readonly costMinor: bigint };
 
-export function addUp(
-  outlays: readonly Outlay[],
-  timeZone: string,
-): Omit<ReplyOf<'getTrip'>, 'tag' | 'currency' | 'simulated'> {
-  const byTransaction = groupBy(outlays, ({ step }) => step.id);
-  const charges = withCosts(byTransaction.flatMap(([, own]) => chargesOf(own, timeZone)));
-  const lots = charges.flatMap((charge) => charge.lots);
+/** Every split adds up to the total, and so do the lines. */
+export interface Totals {
+  readonly totalMinor: bigint;
+  readonly pendingMinor: bigint;
+  readonly excluded: Money[];
+  readonly byCurrency: (IsoMoney & { costMinor: bigint })[];
+  readonly byCategory: { category: string; costMinor: bigint }[];
+  readonly byDay: { day: string; costMinor: bigint }[];
+  readonly lines: Line[];
+}
+
+export function addUp(charges: readonly Charge[]): Totals {
+  const lines = withCosts(charges);
+  const unpriced = charges.flatMap(({ lots }) => lots.filter((lot) => lot.unpriced > 0n));
 
   return {
-    totalMinor: totalOf(charges),
-    pendingMinor: totalOf(charges.filter(({ pending }) => pending)),
-    excluded: groupBy(lots, ({ currency }) => currency)
+    totalMinor: totalOf(lines),
+    pendingMinor: totalOf(lines.filter(({ pending }) => pending)),
+    excluded: groupBy(unpriced, ({ currency }) => currency)
       .map(([currency, own]) => ({
         currency,
-        amountMinor: toMinor(sum(own.map(({ amountMinor, unpriced }) => amountMinor * unpriced))),
+        amountMinor: toMinor(sum(own.map((lot) => lot.amountMinor * lot.unpriced))),
       }))
       .filter(({ amountMinor }) => amountMinor !== 0n),
-    byCurrency: groupBy(charges, ({ currency }) => currency)
+    byCurrency: groupBy(lines, ({ currency }) => currency)
       .map(([currency, own]) => ({ currency, amountMinor: amountOf(own), costMinor: totalOf(own) }))
       .sort(dearestFirst),
-    byCategory: groupBy(charges, ({ category }) => category)
+    byCategory: groupBy(lines, ({ category }) => category)
       .map(([category, own]) => ({ category, costMinor: totalOf(own) }))
       .sort(dearestFirst),
-    byDay: groupBy(charges, ({ day }) => day)
+    byDay: groupBy(lines, ({ day }) => day)
       .map(([day, own]) => ({ day, costMinor: totalOf(own) }))
       .sort((a, b) => a.day.localeCompare(b.day)),
+    lines,
   };
 }
 
-function chargesOf(outlays: readonly [Outlay, ...Outlay[]], timeZone: string): Charge[] {
-  const [{ step }] = outlays;
-  const when = { day: dayOf(step.createdAt, timeZone), pending: step.status === 'pending' };
-  const lots = outlays.flatMap(({ spent }) => spent);
-  const category = step.type === 'payment' ? 'payments' : (step.category ?? 'other');
+/** What one transaction's steps add to a trip: the spending, and each fee by itself. */
+export function chargesOf(
+  steps: readonly [CostedStep, ...CostedStep[]],
+  base: Money['currency'],
+  timeZone: string,
+): Charge[] {
+  const [{ step }] = steps;
+  const pending = step.status === 'pending';
+  const common = { transactionId: step.id, day: dayOf(step.createdAt, timeZone), pending };
+  const moved = steps.flatMap(({ out, came, held }) => [...out, ...came, ...(pending ? held : [])]);
+  const lots = SPENDING.includes(step.type) ? moved : [];
+  const category = step.category ?? 'other';
 
+  // The fee for buying a foreign currency is in what that currency cost.
+  const isInPrice = step.type === 'conversion' && moved.at(-1)?.currency !== base;
+  const fees = isInPrice
+    ? []
+    : [...(step.type === 'fee' ? moved : []), ...steps.flatMap((it) => it.fees)];
   return [
-    ...(lots.length > 0 ? [{ ...when, ...netCharge(step, lots), category, lots }] : []),
-    ...outlays
-      .flatMap(({ fees }) => fees)
-      .map((fee) => ({ ...when, ...fee, category: 'fees', lots: [fee] })),
+    ...(lots.length > 0 ? [{ ...common, ...netCharge(step, lots), category, lots }] : []),
+    ...fees.map((fee) => {
+      const { currency, amountMinor } = fee;
+      return { ...common, currency, amountMinor, category: 'fees', lots: [fee] };
+    }),
   ];
 }
 
@@ -70,25 +94,20 @@ function netCharge(step: Step, lots: readonly Lot[]): IsoMoney {
 }
 
 /** Rounds the running total instead of each charge, so the total is exact and every split adds up. */
-function withCosts(charges: readonly Charge[]): PricedCharge[] {
+function withCosts(charges: readonly Charge[]): Line[] {
   let running = 0n;
-  return charges.map((charge) => {
+  return charges.map(({ lots, ...charge }) => {
     const beforeMinor = toMinor(running);
-    running += costOf(charge.lots);
+    running += costOf(lots);
     return { ...charge, costMinor: toMinor(running) - beforeMinor };
   });
 }
 
-/** To the nearest minor unit, with halves going up on both sides of zero. */
-function toMinor(parts: bigint): bigint {
-  return divideDown(parts + PARTS / 2n, PARTS);
+export function totalOf(parts: readonly { costMinor: bigint }[]): bigint {
+  return sum(parts.map(({ costMinor }) => costMinor));
 }
 
-function totalOf(charges: readonly PricedCharge[]): bigint {
-  return sum(charges.map(({ costMinor }) => costMinor));
-}
-
-function amountOf(monies: readonly IsoMoney[]): bigint {
+export function amountOf(monies: readonly IsoMoney[]): bigint {
   return sum(monies.map(({ amountMinor }) => amountMinor));
 }
 

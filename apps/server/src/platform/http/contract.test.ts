@@ -88,6 +88,8 @@ describe("another user's rows", async () => {
     previewShare: { body: {} },
     shareTransaction: { body: { email: 'friend@example.test' } },
     getTrip: { query: '?tag=mine' },
+    listTripSpending: { query: '?tag=mine' },
+    updateTrip: { body: { name: 'Mine', countries: ['JP'], from: '2026-07-01', to: '2026-07-02' } },
     exportStatement: { query: '?currency=GBP&from=2026-01-01&to=2026-12-31&format=hledger' },
     getStatementBalances: { query: '?currency=GBP&from=2026-01-01&to=2026-12-31' },
   };

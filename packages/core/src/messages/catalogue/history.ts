@@ -30,5 +30,9 @@ export const history = {
     text: 'The first day must not be after the last',
   },
   not_categorised: 'Only a purchase, a refund or a payment has a category',
+  trip_limit: ({ most }: Limit) =>
+    `You can have up to ${most} trips. Delete an old one, and its tag will keep its total`,
+  trip_too_long: { field: 'to', text: ({ most }: Limit) => `A trip can last up to ${most} days` },
+  trip_tag_taken: { status: 409, text: ({ tag }: { tag: string }) => `${tag} is already a trip` },
   too_many_tags: ({ most }: Limit) => `A transaction can have at most ${most} tags`,
 } satisfies Catalogue;

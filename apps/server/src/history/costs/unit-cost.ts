@@ -1,4 +1,4 @@
-import { type Currency, minorPerMajor, type Rate, RATE_SCALE } from '@mca/core/money';
+import { type Currency, divideDown, minorPerMajor, type Rate, RATE_SCALE } from '@mca/core/money';
 
 /** Costs are kept in this many parts of a minor unit, and rounded only for the answer. */
 export const PARTS = 10n ** 18n;
@@ -31,4 +31,9 @@ export function blend(
   const average = (key: keyof UnitCost): bigint =>
     (held[key] * heldMinor + paid[key] * addedMinor) / (heldMinor + addedMinor);
   return { cost: average('cost'), unpriced: average('unpriced') };
+}
+
+/** To the nearest minor unit, with halves going up on both sides of zero. */
+export function toMinor(parts: bigint): bigint {
+  return divideDown(parts + PARTS / 2n, PARTS);
 }

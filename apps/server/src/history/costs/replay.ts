@@ -1,60 +1,60 @@
 // Replays a user's steps, to value each at what its money had cost them by then.
 import { type Currency, type IsoCurrency, type Money, sum } from '@mca/core/money';
 
-import type { Leg, Step } from './steps';
+import type { Holding, Holdings } from './checkpoints';
+import type { PostedStep, Step } from './steps';
 import { AT_FACE_VALUE, blend, type UnitCost } from './unit-cost';
 
-/** Besides fees, only these add to what a trip cost, or take from it. */
-const SPENDING: readonly Step['type'][] = ['payment', 'card_spend', 'card_refund'];
-
-/** Money that left the user, or came back if negative, with what each unit of it had cost. */
+/** Money that left the user, or came to them if negative, with what each unit of it had cost. */
 export type Lot = Money & UnitCost;
 
-/** What a tagged step spent. */
-export interface Outlay {
+export interface CostedStep {
   readonly step: Step;
-  readonly spent: readonly Lot[];
+  readonly out: readonly Lot[];
+  readonly came: readonly Lot[];
+  /** Set aside for a purchase. It is spent only for as long as the purchase is pending. */
+  readonly held: readonly Lot[];
   readonly fees: readonly Lot[];
 }
 
 export type DayRate = (currency: Currency, at: Date) => UnitCost;
 
-/** The running average of what the user paid for each currency. */
-export type Averages = ReadonlyMap<Currency, UnitCost>;
+export interface Opening {
+  readonly base: Currency;
+  readonly holdings: Holdings;
+  /** The earlier steps of whatever the new ones add to or bring back. */
+  readonly earlier: readonly CostedStep[];
+}
 
 interface Replay {
   readonly base: Currency;
   readonly dayRate: DayRate;
-  readonly averages: Map<Currency, UnitCost>;
+  readonly holdings: Map<Currency, Holding>;
   /** What each currency cost in each purchase or payment, for valuing what comes back. */
   readonly paidFor: Map<string, UnitCost>;
   /** All that each transaction has spent so far, since a purchase can be captured in parts. */
   readonly spentOn: Map<string, readonly Lot[]>;
-  /** When the earliest spending that came back was made. The steps must go back that far. */
-  earliestOrigin?: Date;
 }
-
-export type Replayed = Pick<Replay, 'averages' | 'earliestOrigin'> & { outlays: readonly Outlay[] };
 
 export function replaySteps(
-  steps: readonly Step[],
-  base: Currency,
-  opening: Averages,
+  opening: Opening,
+  steps: readonly PostedStep[],
   dayRate: DayRate,
-): Replayed {
-  const averages = new Map(opening);
-  const replay: Replay = { base, dayRate, averages, paidFor: new Map(), spentOn: new Map() };
-  const outlays = steps.map((step) => apply(replay, step)).filter(({ step }) => step.tagged);
-  return { outlays, averages, earliestOrigin: replay.earliestOrigin };
+): { costed: CostedStep[]; holdings: Holdings } {
+  const { base, earlier } = opening;
+  const holdings = new Map(opening.holdings);
+  const replay: Replay = { base, dayRate, holdings, paidFor: new Map(), spentOn: new Map() };
+  for (const { step, out } of earlier) remember(replay, step, out);
+  return { costed: steps.map((step) => apply(replay, step)), holdings };
 }
 
+/** In parts of the base currency's minor unit. */
 export function costOf(lots: readonly Lot[]): bigint {
   return sum(lots.map(({ amountMinor, cost }) => amountMinor * cost));
 }
 
-function apply(replay: Replay, step: Step): Outlay {
-  const { averages } = replay;
-  const { type, status, legs, tagged } = step;
+function apply(replay: Replay, step: PostedStep): CostedStep {
+  const { type, legs } = step;
   const valued = (currency: Currency, amountMinor: bigint): Lot[] =>
     amountMinor === 0n ? [] : [{ currency, amountMinor, ...averageOf(replay, step, currency) }];
   const feesNow = (): Lot[] => legs.flatMap(({ currency, feeMinor }) => valued(currency, feeMinor));
@@ -65,43 +65,45 @@ function apply(replay: Replay, step: Step): Outlay {
 
   const came = legs
     .filter(({ changeMinor }) => changeMinor > 0n)
-    .map((leg): Lot => {
-      const { currency, beforeMinor, changeMinor: amountMinor } = leg;
-      // A fee counts once: as a fee if it is tagged, and otherwise in the price of what it bought.
+    .map(({ currency, changeMinor: amountMinor }): Lot => {
+      // A conversion's fee is part of the price of what it bought.
       const paid =
-        type === 'conversion'
-          ? spreadOver(amountMinor, tagged ? out : [...out, ...feesNow()])
-          : costOfArrival(replay, step, leg);
-      averages.set(currency, blend(averages.get(currency) ?? paid, beforeMinor, paid, amountMinor));
+        type === 'conversion' && currency !== replay.base
+          ? spreadOver(amountMinor, [...out, ...feesNow()])
+          : costOfArrival(replay, step, currency);
+      const before = holdingOf(replay, currency);
+      const average = blend(before.average ?? paid, before.amountMinor, paid, amountMinor);
+      replay.holdings.set(currency, { ...before, average });
       return { currency, amountMinor: -amountMinor, ...paid };
     });
 
   const fees = feesNow();
-  if (type === 'fee') return { step, spent: [], fees: [...out, ...came, ...fees] };
-  if (!SPENDING.includes(type)) return { step, spent: [], fees };
+  const held = legs.flatMap(({ currency, heldMinor }) => valued(currency, heldMinor));
+  for (const { currency, changeMinor, feeMinor } of legs) {
+    const { amountMinor, average } = holdingOf(replay, currency);
+    replay.holdings.set(currency, { amountMinor: amountMinor + changeMinor - feeMinor, average });
+  }
   remember(replay, step, out);
-  const stillHeld = status === 'pending' ? legs : [];
-  const held = stillHeld.flatMap(({ currency, heldMinor }) => valued(currency, heldMinor));
-  return { step, spent: [...out, ...came, ...held], fees };
+  return { step, out, came, held, fees };
+}
+
+function holdingOf({ holdings }: Replay, currency: Currency): Holding {
+  return holdings.get(currency) ?? { amountMinor: 0n, average: undefined };
 }
 
 function averageOf(replay: Replay, { postedAt }: Step, currency: Currency): UnitCost {
   if (currency === replay.base) return AT_FACE_VALUE;
-  return replay.averages.get(currency) ?? replay.dayRate(currency, postedAt);
+  return holdingOf(replay, currency).average ?? replay.dayRate(currency, postedAt);
 }
 
 /** What comes back is worth what it cost to spend, so that a full refund cancels its purchase. */
-function costOfArrival(replay: Replay, step: Step, { currency, beforeMinor }: Leg): UnitCost {
-  const { origin, type, postedAt } = step;
+function costOfArrival(replay: Replay, step: Step, currency: Currency): UnitCost {
   if (currency === replay.base) return AT_FACE_VALUE;
-  if (origin) {
-    const { id, createdAt } = origin;
-    if (createdAt <= (replay.earliestOrigin ?? createdAt)) replay.earliestOrigin = createdAt;
-    const spent = replay.paidFor.get(keyOf(id, currency));
-    if (spent) return spent;
-  }
-  if (type !== 'deposit' && beforeMinor > 0n) return averageOf(replay, step, currency);
-  return replay.dayRate(currency, postedAt);
+  const spent = replay.paidFor.get(keyOf(step.refundOf ?? step.id, currency));
+  if (spent) return spent;
+  const isHeld = holdingOf(replay, currency).amountMinor > 0n;
+  if (step.type !== 'deposit' && isHeld) return averageOf(replay, step, currency);
+  return replay.dayRate(currency, step.postedAt);
 }
 
 function remember({ paidFor, spentOn }: Replay, step: Step, out: readonly Lot[]): void {

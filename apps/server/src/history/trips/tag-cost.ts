@@ -1,0 +1,82 @@
+// Adds up a tag from the stored costs. It reads only the tag's own rows, a page at a time.
+import type { Currency } from '@mca/core/money';
+import { sql } from 'kysely';
+
+import type { Context } from '../../context';
+import { profileOf } from '../../identity';
+import { type Queryable, selectOwn } from '../../platform/db';
+import { type Book, type Holdings, lastCheckpoint } from '../costs/checkpoints';
+import { costedSteps } from '../costs/lots';
+import type { CostedStep } from '../costs/replay';
+import type { Step } from '../costs/steps';
+import { retryMissingRates, updateCosts } from '../costs/update-costs';
+import { groupBy } from '../group-by';
+import { addUp, type Charge, chargesOf, type Totals } from './add-up';
+
+const PAGE_SIZE = 500;
+
+export type TagCost = Totals & { readonly currency: Currency; readonly holdings: Holdings };
+
+export async function tagCostOf(context: Context, userId: string, tag: string): Promise<TagCost> {
+  const { db } = context;
+  const { timeZone } = await profileOf(db, userId);
+  for (;;) {
+    const book = await updateCosts(context, userId);
+    const totals = addUp(await chargesWith(db, book, tag, timeZone));
+    if (totals.excluded.length > 0 && (await retryMissingRates(context, book))) continue;
+    // Someone else may have gone back to cost things again, and taken rows away meanwhile.
+    const isWhole = (await lastCheckpoint(db, book)).entryCount >= book.entryCount;
+    if (isWhole) return { currency: book.base, holdings: book.holdings, ...totals };
+  }
+}
+
+async function chargesWith(
+  db: Queryable,
+  book: Book,
+  tag: string,
+  timeZone: string,
+): Promise<Charge[]> {
+  const charges: Charge[] = [];
+  const tagged = new Set<string>();
+  for await (const ids of taggedIds(db, book.userId, tag)) {
+    const page = new Set(ids);
+    // A refund of a tagged purchase is counted once, beside that purchase.
+    const steps = (await costedSteps(db, book, ids)).filter(
+      ({ step: { refundOf } }) => refundOf === null || page.has(refundOf) || !tagged.has(refundOf),
+    );
+    for (const id of ids) tagged.add(id);
+
+    const purchases = new Map(steps.map(({ step }) => [step.id, step]));
+    const placed = steps.map((costed) =>
+      besidePurchase(costed, purchases.get(costed.step.refundOf ?? '')),
+    );
+    for (const [, own] of groupBy(placed, ({ step }) => `${step.id} ${step.refundOf}`)) {
+      charges.push(...chargesOf(own, book.base, timeZone));
+    }
+  }
+  return charges;
+}
+
+/** A refund comes off the day and the category that its purchase is counted in. */
+function besidePurchase(costed: CostedStep, purchase: Step | undefined): CostedStep {
+  if (!purchase) return costed;
+  const { createdAt, category } = purchase;
+  return { ...costed, step: { ...costed.step, createdAt, category } };
+}
+
+/** Oldest first, so that a purchase is never on a later page than its refund. */
+async function* taggedIds(db: Queryable, userId: string, tag: string): AsyncGenerator<string[]> {
+  const firstPage = selectOwn('transactionTags', userId)
+    // As text, since a Date would drop any microseconds.
+    .select(['transactionId', 'position', sql<string>`created_at::text`.as('at')])
+    .where('tag', '=', tag)
+    .orderBy(sql`created_at, position`)
+    .limit(PAGE_SIZE);
+  for (let page = firstPage; ;) {
+    const rows = await db.rows(page);
+    yield rows.map(({ transactionId }) => transactionId);
+    const last = rows[PAGE_SIZE - 1];
+    if (!last) return;
+    page = firstPage.where(sql<boolean>`(created_at, position) > (${last.at}, ${last.position})`);
+  }
+}
