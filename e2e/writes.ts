@@ -126,6 +126,9 @@ export const WRITES: Record<string, Write | string> = {
 
   'PATCH /v1/profile': { at: '/profile', steps: [/^Base currency/, /^USD/], made: 'USD · ' },
   'PUT /v1/profile/address': { at: '/details/address', steps: [['Number and street', '1 Rua Nova'], ['Town or city', 'Porto'], 'Save address'] },
+  'POST /v1/identity/check': { at: '/identity', steps: [['Date of birth', '14 March 1990'], ['Number and street', '1 Rua Nova'], ['Town or city', 'Porto'], 'Verify my identity'], made: "We're checking your details" },
+  'PUT /v1/identity/terms': { at: withTerms, steps: ['Accept the terms'], made: "You're up to date" },
+  'POST /v1/support/messages': { at: '/help/write', steps: [['How can we help?', 'Hello'], 'Send message'], made: 'We have your message' },
   'POST /v1/profile/email': { at: '/details/email', steps: [['New email', 'sam@example.org'], password, 'Correct my email'], made: 'Email changed' },
   'DELETE /v1/profile/email': { at: (user, server) => confirmLink(user, server).then(() => '/details/email'), steps: ['Cancel the change'], notMade: 'Check your new email' },
   'POST /v1/auth/change-password': { at: '/security/password', steps: [['Current password', PASSWORD], ['New password', NEW_PASSWORD], 'Save password'], made: 'Password changed' },
@@ -170,6 +173,11 @@ function funded(path: string) {
     await user.toCard('GBP', 50_00);
     return path;
   };
+}
+
+function withTerms(_user: User, server: TestServer) {
+  Object.assign(server.config, { TERMS_URL: 'https://example.test/terms' });
+  return Promise.resolve('/terms');
 }
 
 function after(prepare: (user: User) => Promise<unknown>, path: string) {

@@ -45,6 +45,7 @@ const DEFAULTS: Record<string, Handler> = {
   'GET /healthz': () => ({ status: 'ok' }),
   'GET /v1/service': () => ({ mode: 'sandbox', cardAvailable: true, simulatedRates: true }),
   'GET /v1/security/factors': () => NO_FACTORS,
+  'GET /v1/identity': () => ({ status: 'not_started', needed: false, termsToAccept: null }),
   'GET /v1/profile': () => PROFILE,
   'GET /v1/wallets': () =>
     listOf(

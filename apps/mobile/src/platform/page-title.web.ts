@@ -1,3 +1,3 @@
 export function setPageTitle(title: string): void {
-  document.title = `${title} · Multi Currency Account`;
+  document.title = title;
 }

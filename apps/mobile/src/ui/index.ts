@@ -6,6 +6,7 @@ export {
 } from './basics/appearance';
 export { Avatar, type Look } from './basics/Avatar';
 export { Badge } from './basics/Badge';
+export { restoreBrandName, setBrandName, useBrandName } from './basics/brand';
 export * from './basics/format';
 export { Icon } from './basics/Icon';
 export { ButtonPair, Column, Panes, Row, Section, Tile } from './basics/layout';

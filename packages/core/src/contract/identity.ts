@@ -1,8 +1,10 @@
 import Joi from 'joi';
 
+import { parseBirthDate } from './birth-date';
 import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { instant, line, named, object, oneOf } from './fields';
+import { explained, instant, line, named, object, oneOf } from './fields';
+import { postalAddress } from './profile';
 
 const standing = {
   status: oneOf(
@@ -27,6 +29,17 @@ const standing = {
 const reply = named('Identity', object(standing));
 
 const termsVersion = line(40);
+
+/** An address and a check together, as they are typed. `first` is how the typist writes a date. */
+export function onboardingForm(first: 'day' | 'month'): Joi.ObjectSchema {
+  const typedDay = Joi.string().custom(
+    (typed: string, helpers) => parseBirthDate(typed, first) ?? helpers.error('any.invalid'),
+  );
+  return postalAddress.keys({
+    bornOn: explained('Enter a day, a month and a year of four digits', typedDay.required()),
+    termsVersion: termsVersion.allow(''),
+  });
+}
 
 export const identity = {
   getIdentity: {

@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
 
+import { useBrandName } from './brand';
 import { Row } from './layout';
 import { MARK } from './mark';
 import { Text } from './Text';
@@ -10,6 +11,7 @@ import { useColors } from './theme';
 /** The mark and the name. */
 export function Logo(): ReactNode {
   const colors = useColors();
+  const name = useBrandName();
   return (
     <Row gap="sm">
       <View aria-hidden>
@@ -19,9 +21,11 @@ export function Logo(): ReactNode {
           <Circle {...MARK.moon} fill={colors.text} />
         </Svg>
       </View>
-      <Text variant="strong" maxFontSizeMultiplier={1.2}>
-        Multi Currency
+      <Text variant="strong" maxFontSizeMultiplier={1.2} style={styles.name}>
+        {name}
       </Text>
     </Row>
   );
 }
+
+const styles = StyleSheet.create({ name: { flexShrink: 1 } });

@@ -13,6 +13,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { focusScreen } from '../../platform/focus';
 import { setPageTitle } from '../../platform/page-title';
+import { useBrandName } from '../basics/brand';
 import { Column, Row } from '../basics/layout';
 import { Reveal, useRevealing } from '../basics/reveal';
 import { Heading } from '../basics/Text';
@@ -143,9 +144,10 @@ function Body({ column, footer, scroll = true, onRefresh, children }: BodyProps)
 /** Names the page and moves the keyboard to it. Kept apart, so that a change of focus redraws nothing else. */
 function PageAnnouncer({ title }: { title: string }): ReactNode {
   const inFront = useDeferredValue(useIsFocused());
+  const brand = useBrandName();
   useEffect(() => {
-    if (inFront) setPageTitle(title);
-  }, [inFront, title]);
+    if (inFront) setPageTitle(`${title} · ${brand}`);
+  }, [inFront, title, brand]);
   useEffect(() => {
     if (inFront) focusScreen();
   }, [inFront]);

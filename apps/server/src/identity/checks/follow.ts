@@ -11,6 +11,7 @@ import { profileOf } from '../profile/profile';
 import { type Check, checkOf, openReference, saveCheck } from './check';
 import type { Finding } from './identity-provider';
 import { agreesWith } from './names';
+import { returnPage } from './return-page';
 
 /** Longer than a link to the provider works. */
 const WATCH_MS = 3 * DAY_MS;
@@ -71,8 +72,10 @@ export function watch(
   return schedule(watchCheck, userId, payload, after(now, identityProvider?.askEveryMs ?? 0));
 }
 
+/** Where the provider sends its events, and sends the customer back to. */
 export async function serveProviderEvents(app: FastifyInstance, context: Context): Promise<void> {
   const checks = query.selectFrom('identityChecks').select('userId');
+  await app.register((scope) => returnPage(scope, context));
   await app.register((scope, _options, done) => {
     context.identityProvider?.serve?.(scope, async (reference) => {
       const check = await context.db.row(checks.where('reference', '=', reference));

@@ -10,8 +10,9 @@ import { keyedHash } from '../factors/secrets';
 import { addStrike } from '../factors/strikes';
 import { profileOf } from '../profile/profile';
 import { asCaller } from '../sessions/sessions';
-import { adviceOn, type Check, checkOf, IDENTITY_PATH, openReference, saveCheck } from './check';
+import { adviceOn, type Check, checkOf, openReference, saveCheck } from './check';
 import { followCheck, watch } from './follow';
+import { RETURN_PATH } from './return-page';
 import { acceptance, termsToAccept } from './terms';
 
 /** A provider charges for each check. */
@@ -106,7 +107,7 @@ async function open(
 
   const starting = provider.start(
     userId,
-    publicUrl() + IDENTITY_PATH,
+    publicUrl() + RETURN_PATH,
     openReference(context, earlier),
   );
   const { reference, url } = await fromProvider(context, starting);

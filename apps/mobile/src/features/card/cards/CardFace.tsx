@@ -11,6 +11,7 @@ import {
   SPACE,
   Text,
   themedStyles,
+  useBrandName,
   useReducedMotion,
 } from '../../../ui';
 import { useProfile } from '../../identity/profile';
@@ -22,6 +23,7 @@ const LOCK_MS = 300;
 /** Locking drains the card's colour and brings in a padlock. */
 export function CardFace({ card, locked }: { card: Card; locked: boolean }): ReactNode {
   const styles = useStyles();
+  const brand = useBrandName();
   const holder = useProfile().data?.name;
   const { currency, balanceMinor, more } = leadingBalance(card);
   const reducedMotion = useReducedMotion();
@@ -54,7 +56,9 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
           <Icon icon={Lock} tone="onCard" size={24} />
         </Animated.View>
       </View>
-      <CardText variant="strong">Multi Currency</CardText>
+      <CardText variant="strong" numberOfLines={1}>
+        {brand}
+      </CardText>
       <Column gap="md">
         <Column>
           <CardText variant="small">Card balance</CardText>

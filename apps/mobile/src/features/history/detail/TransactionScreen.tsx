@@ -6,6 +6,7 @@ import { api, call, useOnline } from '../../../api';
 import {
   Avatar,
   Badge,
+  Button,
   Column,
   ConfirmButton,
   dateTimeText,
@@ -60,6 +61,7 @@ export function TransactionScreen(): ReactNode {
                 <Particulars transaction={transaction} />
                 <ProofOfPayment transaction={transaction} />
                 <DisputeLink transaction={transaction} />
+                <Button kind="link" label="Get help" to={`/help/write?transaction=${id}`} />
               </Column>
               {transaction.type === 'deposit' && transaction.status === 'pending' && (
                 <ConfirmButton

@@ -1,7 +1,7 @@
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { signOut, useAction } from '../../../api';
-import { Button, EmptyState, Notice, Screen } from '../../../ui';
+import { Button, EmptyState, Notice, Screen, useBrandName } from '../../../ui';
 import { SignInForm } from '../sign-in';
 import { useBiometrics } from './use-biometrics';
 
@@ -12,9 +12,10 @@ const CHANGED =
 export function LockScreen({ onUnlock }: { onUnlock: () => void }): ReactNode {
   const { sensor, icon, state, open } = useBiometrics();
   const [failed, setFailed] = useState(false);
+  const brand = useBrandName();
   const leave = useAction(signOut);
   const unlock = useAction(async () => {
-    if (await open('Unlock Multi Currency Account')) onUnlock();
+    if (await open(`Unlock ${brand}`)) onUnlock();
     else setFailed(true);
   });
   const askOnArrival = useEffectEvent(() => (state === 'on' ? unlock.run() : undefined));

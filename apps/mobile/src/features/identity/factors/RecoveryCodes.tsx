@@ -1,3 +1,4 @@
+import escapeHtml from 'escape-html';
 import Printer from 'lucide-react-native/icons/printer';
 import type { ReactNode } from 'react';
 
@@ -13,6 +14,7 @@ import {
   SubmitButton,
   Text,
   Tile,
+  useBrandName,
 } from '../../../ui';
 
 const USE =
@@ -32,7 +34,8 @@ export function RecoveryCodes({
   codes: string[];
   onKept: () => void;
 }): ReactNode {
-  const print = useAction(() => savePdf('Recovery codes', sheetOf(codes)));
+  const brand = useBrandName();
+  const print = useAction(() => savePdf('Recovery codes', sheetOf(brand, codes)));
   return (
     <Screen
       title="Recovery codes"
@@ -61,13 +64,13 @@ export function RecoveryCodes({
 }
 
 /** It names nobody, so whoever finds it learns nothing. */
-function sheetOf(codes: string[]): string {
+function sheetOf(brand: string, codes: string[]): string {
   return `<!doctype html>
 <html lang="en">
   <meta charset="utf-8" />
   <title>Recovery codes</title>
   <body style="font: 11pt/1.5 Helvetica, Arial, sans-serif; margin: 20mm">
-    <b>Multi Currency Account</b>
+    <b>${escapeHtml(brand)}</b>
     <h1 style="font-size: 18pt">Recovery codes</h1>
     <p>${USE} Cross off each one that you use.</p>
     <p style="font: 14pt/2 monospace">${codes.map((code) => encodeURI(code)).join('<br />')}</p>

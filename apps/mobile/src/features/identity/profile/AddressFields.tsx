@@ -11,20 +11,19 @@ export function blankAddress(): Typed {
   return { line: '', town: '', postcode: '', country };
 }
 
-export function AddressFields({
-  form,
-  countryHint,
-}: {
-  form: Form<Typed>;
+export function AddressFields<Values extends Typed>(props: {
+  form: Form<Values>;
   countryHint: string;
 }): ReactNode {
+  // The form may have other fields too, which the library's types can't express.
+  const form = props.form as unknown as Form<Typed>;
   return (
     <>
       <FormPicker
         form={form}
         name="country"
         label="Country"
-        hint={countryHint}
+        hint={props.countryHint}
         options={COUNTRY_OPTIONS}
       />
       <FormField

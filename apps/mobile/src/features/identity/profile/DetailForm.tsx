@@ -12,6 +12,7 @@ import {
   useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { refreshIdentity } from './identity-queries';
 import { showProfile, useProfile } from './queries';
 
 type Profile = Schemas['Profile'];
@@ -44,6 +45,7 @@ function FilledForm<Values extends FieldValues>(
   const [saved, setSaved] = useState(false);
   const form = useCheckedForm(schema, initial(profile), async (values, cache) => {
     await showProfile(cache, await save(values));
+    void refreshIdentity(cache);
     setSaved(true);
   });
   // The guard has to be down before the screen can close.

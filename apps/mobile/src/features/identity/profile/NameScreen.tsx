@@ -4,10 +4,15 @@ import type { ReactNode } from 'react';
 import { api, call } from '../../../api';
 import { FormField } from '../../../ui';
 import { DetailForm } from './DetailForm';
+import { useIdentity } from './identity-queries';
 
 const schema = object({ name });
 
+const VERIFIED =
+  "If it isn't the name that we verified, you'll need a new identity check before you move money.";
+
 export function NameScreen(): ReactNode {
+  const isVerified = useIdentity().data?.status === 'verified';
   return (
     <DetailForm
       title="Your name"
@@ -22,7 +27,7 @@ export function NameScreen(): ReactNode {
           form={form}
           name="name"
           label="Full name"
-          hint="As on your passport. It goes on your card and statements."
+          hint={isVerified ? VERIFIED : 'As on your passport. It goes on your card and statements.'}
           autoComplete="name"
           autoCapitalize="words"
           last

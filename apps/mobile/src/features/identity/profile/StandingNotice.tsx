@@ -1,7 +1,7 @@
 import { message, word } from '@mca/core/messages';
 import type { ReactNode } from 'react';
 
-import { Notice } from '../../../ui';
+import { Button, Notice } from '../../../ui';
 import { useProfile } from './queries';
 
 /** Shows nothing unless the account is suspended or frozen. */
@@ -15,6 +15,7 @@ export function StandingNotice(): ReactNode {
       tone="negative"
       message={word(message('account_suspended.title'))}
       detail={word(message('account_suspended.body'))}
+      action={<Button kind="link" label="Help" to="/help" />}
     />
   );
 }

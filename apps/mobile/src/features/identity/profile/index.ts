@@ -1,4 +1,5 @@
 export { AddressFields, blankAddress } from './AddressFields';
+export { refreshIdentity, showIdentity, useIdentity } from './identity-queries';
 export {
   refreshProfile,
   showProfile,

@@ -1,4 +1,5 @@
 import type { Schemas } from '@mca/core/api';
+import escapeHtml from 'escape-html';
 import Lock from 'lucide-react-native/icons/lock';
 import LogOut from 'lucide-react-native/icons/log-out';
 import Pause from 'lucide-react-native/icons/pause';
@@ -23,6 +24,7 @@ import {
   Text,
   Tile,
   useGoBack,
+  useBrandName,
 } from '../../../ui';
 import { useProfile, useTimeZone } from '../profile';
 import { PasswordSheet } from '../sign-in';
@@ -124,7 +126,8 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
   useEffect(() => {
     if (kept) close();
   }, [kept]);
-  const print = useAction(() => savePdf('Freeze code', freezeSheet(made)));
+  const brand = useBrandName();
+  const print = useAction(() => savePdf('Freeze code', freezeSheet(brand, made)));
   // Two even lines of three groups.
   const lines = made.code.replace(/^(.{14})-/, '$1\n');
   return (
@@ -158,14 +161,14 @@ function NewCode(made: Schemas['FreezeCode']): ReactNode {
 }
 
 /** A card to print. It names nobody, so whoever finds it learns nothing. */
-function freezeSheet({ code, url }: Schemas['FreezeCode']): string {
+function freezeSheet(brand: string, { code, url }: Schemas['FreezeCode']): string {
   return `<!doctype html>
 <html lang="en">
   <meta charset="utf-8" />
   <title>Freeze code</title>
   <body style="font: 11pt/1.5 Helvetica, Arial, sans-serif; color: #0E1B26">
     <div style="width: 120mm; margin: 20mm auto; padding: 8mm; border: 1pt dashed #7A8893; border-radius: 4mm">
-      <b>Multi Currency Account</b>
+      <b>${escapeHtml(brand)}</b>
       <h1 style="margin: 2mm 0; font-size: 18pt">Lost your phone?</h1>
       <p>In any browser, go to <b>${encodeURI(url)}</b> and enter:</p>
       <p style="font: bold 16pt monospace">${encodeURI(code)}</p>

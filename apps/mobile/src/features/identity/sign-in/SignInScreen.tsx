@@ -12,6 +12,7 @@ export function SignInScreen(): ReactNode {
         label="New here? Create an account"
         onPress={() => router.replace('/create-account')}
       />
+      <Button kind="link" label="Get help" to="/sign-in-help" />
     </SignInForm>
   );
 }

@@ -20,6 +20,7 @@ import {
 } from '../../../ui';
 import { AccountNotices, CardTile } from '../../card/cards';
 import { useRecentTransactions } from '../../history/list';
+import { IdentityNotice } from '../../identity/checks';
 import { FactorNotices } from '../../identity/factor-check';
 import { FreezeCodePrompt, VerifyEmailPrompt } from '../../identity/security';
 import { UnansweredNotices } from '../../ledger/movements';
@@ -53,6 +54,7 @@ export function HomeScreen(): ReactNode {
       onRefresh={() => refreshMoney(cache)}
     >
       <VerifyEmailPrompt />
+      <IdentityNotice />
       <FactorNotices />
       <FreezeCodePrompt />
       <UnansweredNotices />

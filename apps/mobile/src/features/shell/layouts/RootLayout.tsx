@@ -10,7 +10,7 @@ import {
 } from '../../../api';
 import { useFontsReady } from '../../../platform/fonts';
 import { loadFirstScreens } from '../../../platform/screen-code';
-import { restoreAppearance, useColors, useIsDark } from '../../../ui';
+import { restoreAppearance, restoreBrandName, useColors, useIsDark } from '../../../ui';
 import { useErrorReports } from '../../operations/error-reports';
 
 void SplashScreen.preventAutoHideAsync();
@@ -26,7 +26,9 @@ export function RootLayout(): ReactNode {
   useEffect(keepSendingSignOuts, []);
 
   useEffect(() => {
-    void Promise.all([loadFirstScreens(), restoreAppearance()]).then(restoreSession);
+    void Promise.all([loadFirstScreens(), restoreAppearance(), restoreBrandName()]).then(
+      restoreSession,
+    );
   }, []);
 
   useEffect(() => {

@@ -2,6 +2,7 @@ import { router } from 'expo-router';
 import type { LucideIcon } from 'lucide-react-native';
 import CalendarClock from 'lucide-react-native/icons/calendar-clock';
 import Bell from 'lucide-react-native/icons/bell';
+import LifeBuoy from 'lucide-react-native/icons/life-buoy';
 import EyeOff from 'lucide-react-native/icons/eye-off';
 import FileText from 'lucide-react-native/icons/file-text';
 import KeyRound from 'lucide-react-native/icons/key-round';
@@ -29,6 +30,7 @@ import {
 } from '../../../ui';
 import { ReconciliationRow } from '../../banking/reconciliation';
 import { BiometricsRow } from '../../identity/biometrics';
+import { IdentityRow } from '../../identity/checks';
 import { SamplePasswordNotice, useProfile } from '../../identity/profile';
 import { SandboxBadge, SandboxRow, useIsSandbox } from '../../operations/service';
 import { AppearanceRow } from './AppearanceRow';
@@ -77,9 +79,11 @@ export function ProfileScreen(): ReactNode {
         <>
           <Section title="Your account">
             {link('/details', UserRound, 'Your details', 'Name, email and address')}
+            <IdentityRow />
             <BiometricsRow />
             {link('/security', KeyRound, 'Security', 'Password, devices, freeze code')}
             {link('/privacy', EyeOff, 'Privacy', 'Download or erase your data')}
+            {link('/help', LifeBuoy, 'Help', 'Answers, and a way to write to us')}
           </Section>
           {sandbox && (
             <Section title="Testing">

@@ -3,6 +3,7 @@ import WalletIcon from 'lucide-react-native/icons/wallet';
 import type { ReactNode } from 'react';
 
 import { Button, EmptyState, Loaded, Screen, Skeleton } from '../../../ui';
+import { useIdentityFirst } from '../../identity/checks';
 import { useProfile } from '../../identity/profile';
 import { useWallets, type Wallet } from '../balances';
 import { type Fee, useFees } from '../fees';
@@ -24,7 +25,9 @@ export function WithAccount({ title, children }: WithAccountProps): ReactNode {
   const wallets = useWallets();
   const fees = useFees();
   const profile = useProfile();
+  const identityFirst = useIdentityFirst();
 
+  if (identityFirst) return <Screen title={title}>{identityFirst}</Screen>;
   if (wallets.data && fees.data && profile.data) {
     const { baseCurrency } = profile.data;
     const form = children({ wallets: wallets.data, fees: fees.data, baseCurrency });

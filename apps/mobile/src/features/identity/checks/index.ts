@@ -1,0 +1,1 @@
+export { IdentityNotice, IdentityRow, useIdentityFirst } from './prompts';

@@ -1,0 +1,27 @@
+import type { Schemas } from '@mca/core/api';
+import type { QueryClient } from '@tanstack/react-query';
+
+import { api, type Read, useRead } from '../../../api';
+
+type Identity = Schemas['Identity'];
+
+const IDENTITY_KEY = ['identity'];
+
+/** A check is decided elsewhere, so one that is under way is read again and again. */
+export function useIdentity({ enabled = true, watchEveryMs = 30_000 } = {}): Read<Identity> {
+  return useRead(IDENTITY_KEY, () => api.GET('/v1/identity'), {
+    enabled,
+    refetchInterval: ({ state: { data } }) =>
+      data && (data.needed || !['not_started', 'verified'].includes(data.status)) && watchEveryMs,
+  });
+}
+
+export function refreshIdentity(cache: QueryClient): Promise<void> {
+  return cache.invalidateQueries({ queryKey: IDENTITY_KEY });
+}
+
+/** A read that set out before the change would undo it on arrival. */
+export async function showIdentity(cache: QueryClient, identity: Identity): Promise<void> {
+  await cache.cancelQueries({ queryKey: IDENTITY_KEY });
+  cache.setQueryData(IDENTITY_KEY, identity);
+}
