@@ -1,4 +1,4 @@
-import type { Currency } from '@mca/core/money';
+import type { Currency, Money } from '@mca/core/money';
 import type { Deposit } from '@mca/core/transactions';
 import type { Obstacle } from './identity';
 import type { Queryable, Read, Tables, Write } from './platform/db';
@@ -6,6 +6,7 @@ import type { FastifyInstance } from 'fastify';
 
 import type { Context } from './context';
 import type { Books, Observer, Transaction } from './ledger';
+import type { Payee } from './payments';
 import type { OpsCommand } from './platform/cli/command';
 import type { Handlers } from './platform/http/handler';
 import type { Job, Task } from './platform/work/task';
@@ -29,10 +30,18 @@ export interface Domain {
 /** Something of a customer's that another customer's payment can be for. */
 export interface AttachmentKind<Found = unknown> {
   readonly name: string;
+  /** Loaded for the sender, who pays it without saving a payee. */
+  asPayee(id: string): Read<Payable | undefined>;
   /** Loaded for the receiver, under their lock. */
   read(id: string): Read<Found>;
   /** Pure. Its rows commit with the credit, and a Refusal sends the money back with that reason. */
   onCredited(books: Books, found: Found, deposit: Transaction<Deposit>): readonly Write[];
+}
+
+interface Payable {
+  readonly payee: Payee;
+  /** Throws a Refusal if this payment would only come back. */
+  check(senderId: string, received: Money): void;
 }
 
 /** A domain's part in the life of an account. The writes commit with the event, under its lock. */

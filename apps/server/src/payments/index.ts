@@ -17,6 +17,9 @@ import { createPayment } from './sending/send-payment';
 import { settlePayment } from './settlement/settle-payment';
 import { tables } from './tables';
 
+export { customerIfAny } from './customers/find-customer';
+export type { Payee } from './payees/payees';
+export { withVersion } from './payees/version';
 export { addMissingDetails } from './settlement/payment';
 export { returned } from './settlement/return-payment';
 export {

@@ -11,20 +11,22 @@ import { tables } from './tables';
 
 export { creditReturn, valueOfReturn } from './balances/credit-return';
 export { MAX_PENDING_LISTED, pendingObstacle } from './balances/obstacles';
-export { depositTransfers } from './deposits/finish-deposit';
+export { awaitDeposit };
+export { depositTransfers, finishDeposit } from './deposits/finish-deposit';
 export type {
   BankOutcome,
   DepositOrder,
   FinalOutcome,
   FundingProvider,
 } from './deposits/funding-provider';
-export { newReference, referencesIn } from './deposits/reference';
+export { isRequestReference, newReference, referencesIn } from './deposits/reference';
 export { receivingAccountIn } from './deposits/receiving-account';
 export { reversedDeposit, reversedReturn } from './deposits/reverse-deposit';
 export { checkExpectedFee, scheduledFee } from './fees/schedule';
 export {
   checkBankMoves,
   checkHoldable,
+  isHoldable,
   requireTrustAccount,
   routeFromTrust,
   type TrustAccount,

@@ -13,6 +13,7 @@ import { payments } from './payments';
 import { privacy } from './privacy';
 import { profile } from './profile';
 import { rateOrders } from './rate-orders';
+import { requests } from './requests';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { share } from './share';
@@ -40,6 +41,7 @@ export const contract = {
   ...payees,
   ...payments,
   ...schedules,
+  ...requests,
   ...card,
   ...sandbox,
   ...transactions,

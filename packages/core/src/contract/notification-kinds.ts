@@ -15,6 +15,8 @@ const KINDS = {
 
   money_in: { opens: 'See the details', email: 'as_chosen', choice: 'Money in' },
   payment_paid: { opens: 'See the payment', email: 'as_chosen', choice: 'Payments paid' },
+  request_received: { opens: 'See the request', email: 'as_chosen', choice: 'Requests to you' },
+  request_declined: { opens: 'See the request', email: 'as_chosen', choice: 'Declined requests' },
   card_spend: { opens: 'See the purchase', email: 'never', choice: 'Card purchases' },
   card_refund: { opens: 'See the refund', email: 'as_chosen', choice: 'Card refunds' },
   card_topped_up: { opens: 'See the top-up', email: 'never', choice: 'Automatic top-ups' },

@@ -55,7 +55,7 @@ const paidHandle = Joi.string()
   .optional()
   .description('As it was when they were saved');
 
-const payee = named(
+export const payee = named(
   'Payee',
   object({
     id,

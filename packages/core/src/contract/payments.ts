@@ -34,6 +34,9 @@ export const payments = {
     body: object({
       id,
       payeeId: id,
+      payeeKind: oneOf('request')
+        .optional()
+        .description("When payeeId is a request's token, and not a saved payee"),
       currency: currency.description(
         'The wallet to pay from; with a quote, either of its currencies',
       ),

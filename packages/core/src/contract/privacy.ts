@@ -19,7 +19,16 @@ const obstacles = Joi.array().items(
   named(
     'Obstacle',
     object({
-      kind: oneOf('wallet', 'card', 'debt', 'pending', 'schedule', 'rate_order', 'suspended'),
+      kind: oneOf(
+        'wallet',
+        'card',
+        'debt',
+        'pending',
+        'schedule',
+        'rate_order',
+        'request',
+        'suspended',
+      ),
       id: id.description(
         "The wallet's, the card balance's, the debt's, the transaction's, the schedule's, the order's or the user's",
       ),

@@ -7,7 +7,7 @@ const SCREENS = [
   '/rate-orders',
   '/identity',
 ] as const;
-const FOLDERS = ['transaction', 'dispute', 'rate', 'schedule'] as const;
+const FOLDERS = ['transaction', 'dispute', 'rate', 'schedule', 'request', 'asked'] as const;
 const ITEM = new RegExp(`^/(${FOLDERS.join('|')})/[\\w-]+$`);
 
 export type SubjectLink = (typeof SCREENS)[number] | `/${(typeof FOLDERS)[number]}/${string}`;

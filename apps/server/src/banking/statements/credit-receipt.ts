@@ -14,9 +14,10 @@ import {
   type Transaction,
 } from '../../ledger';
 import { loadRead } from '../../platform/db';
+import { type MoneyRequest, payTowards, requestsQuotedIn, withNotes } from '../../requests';
 import { depositTransfers, scheduledFee } from '../../wallets';
 import { clipped } from '../iso20022/xml';
-import { type BankLine, moveLine } from './bank-line';
+import { type BankLine, moveLine, textOf } from './bank-line';
 
 /**
  * Completes the pending deposit that the receipt pays, or else makes a deposit of its own. Most
@@ -30,6 +31,7 @@ export async function creditReceipt(
   const reads = {
     feeMinor: scheduledFee('deposit', line.currency),
     pending: pendingTransactions(),
+    requests: requestsQuotedIn(textOf(line)),
   };
   const movement = { userId, becomes: 'deposit', reads } as const;
 
@@ -37,9 +39,9 @@ export async function creditReceipt(
     moveLine(context, line, {
       ...movement,
       transactionId: line.id,
-      decide(books, { feeMinor, pending }) {
-        if (pendingDepositFor(books, line, pending)) return undefined;
-        return newDeposit(books, line, feeMinor);
+      decide(books, { feeMinor, pending, requests }) {
+        if (requests.length === 0 && pendingDepositFor(books, line, pending)) return undefined;
+        return newDeposit(books, line, feeMinor, requests);
       },
     });
 
@@ -88,10 +90,20 @@ function likeliestDeposit(
 }
 
 /** Opens the wallet, if the customer has room for it. */
-export function newDeposit(books: Books, line: BankLine, feeMinor: bigint): Decision {
+export function newDeposit(
+  books: Books,
+  line: BankLine,
+  feeMinor: bigint,
+  requests: readonly MoneyRequest[],
+): Decision {
   const wallet = accountToCredit(books, 'wallet', line.currency);
-  const facts = { ...received(line, feeMinor), type: 'deposit', walletId: wallet.id } as const;
-  return { ...deposited(line, newTransaction(books, line.id, facts)), accounts: [wallet] };
+  const described = { ...line, remittance: withNotes(requests, line.remittance) };
+  const facts = { ...received(described, feeMinor), type: 'deposit', walletId: wallet.id } as const;
+  return {
+    ...deposited(line, newTransaction(books, line.id, facts)),
+    accounts: [wallet],
+    writes: payTowards(requests, line.id, line),
+  };
 }
 
 function received(line: BankLine, feeMinor: bigint): Omit<Deposit, 'type' | 'walletId'> {

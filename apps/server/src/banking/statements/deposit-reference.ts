@@ -5,6 +5,7 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import { commitWrite, type Database, insertIfNew, query, selectOwn } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { requestersOf } from '../../requests';
 import { newReference, receivingAccountIn } from '../../wallets';
 
 /** Made on first asking, and the same ever after. */
@@ -35,9 +36,10 @@ export const getDepositMethod: Handler<'getDepositMethod'> = async (context, req
 export const getReceivingDetails: Handler<'getReceivingDetails'> = (context, { userId, params }) =>
   bankTransferTo(context, userId, params.currency);
 
-/** The user that each known reference belongs to. */
+/** The user that each known reference belongs to, whether it is their own or a request's. */
 export async function ownersOf(db: Database, references: string[]): Promise<Map<string, string>> {
   const isWanted = sql<boolean>`reference = ANY (${references})`;
-  const rows = await db.rows(query.selectFrom('depositReferences').selectAll().where(isWanted));
-  return new Map(rows.map(({ reference, userId }) => [reference, userId]));
+  const own = await db.rows(query.selectFrom('depositReferences').selectAll().where(isWanted));
+  const all = [...own, ...(await requestersOf(db, references))];
+  return new Map(all.map(({ reference, userId }) => [reference, userId]));
 }

@@ -74,9 +74,10 @@ export async function receiptReversedBy(db: Database, debit: BankLine): Promise<
       OR user_id = ANY (${owners}::uuid[]) OR (state = 'suspense' AND ${owners.length > 0}))`,
   );
   const quoted = new Set(referencesIn(textOf(debit)));
-  const isTheirs = (credit: BankLine): boolean =>
-    owners.includes(credit.userId ?? '') ||
+  const quotesTheSame = (credit: BankLine): boolean =>
     referencesIn(textOf(credit)).some((reference) => quoted.has(reference));
+  const isTheirs = (credit: BankLine): boolean =>
+    owners.includes(credit.userId ?? '') || quotesTheSame(credit);
 
   const ourId = idIsAmong([endToEndId?.toUpperCase() ?? '']);
   const isOurPayment = await db.row(instructions.select('endToEndId').where(ourId));
@@ -85,6 +86,8 @@ export async function receiptReversedBy(db: Database, debit: BankLine): Promise<
     if (isOurPayment) return credit.endToEndId === endToEndId;
     return owners.length > 0 ? isTheirs(credit) : agreeEnough(debit, credit);
   });
+  // The shares of a split are equal, and only their requests' references tell them apart.
+  if (likeliest.some(quotesTheSame)) likeliest = likeliest.filter(quotesTheSame);
   for (const key of SHARED_FACTS) {
     const sharing = likeliest.filter((credit) => debit[key] !== null && credit[key] === debit[key]);
     if (sharing.length > 0) likeliest = sharing;

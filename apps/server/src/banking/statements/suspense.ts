@@ -9,10 +9,11 @@ import type { Context } from '../../context';
 import { houseMovement, type Observer, type TransactionRecord, transfer } from '../../ledger';
 import { utcDay } from '../../platform/clock';
 import { insert, type Queryable, rowsOf, sendWrites, update, type Write } from '../../platform/db';
+import { requestsQuotedIn } from '../../requests';
 import { scheduledFee } from '../../wallets';
 import { AWAITED, confirmTransfers } from '../treasury/confirm-transfers';
 import { checkUnused, transferWrites } from '../treasury/trust-transfers';
-import { type BankLine, bankLines, lineTaken, lockLine, moveLine } from './bank-line';
+import { type BankLine, bankLines, lineTaken, lockLine, moveLine, textOf } from './bank-line';
 import { newDeposit } from './credit-receipt';
 import { screenReceipt } from './screen-receipt';
 
@@ -87,9 +88,13 @@ export async function assignReceipt(
     userId,
     transactionId: line.id,
     initiator: 'operator',
-    reads: { feeMinor: scheduledFee('deposit', line.currency) },
+    reads: {
+      feeMinor: scheduledFee('deposit', line.currency),
+      requests: requestsQuotedIn(textOf(line)),
+    },
     becomes: 'deposit',
-    decide: (books, { feeMinor }) => newDeposit(books, line, charged ? feeMinor : 0n),
+    decide: (books, { feeMinor, requests }) =>
+      newDeposit(books, line, charged ? feeMinor : 0n, requests),
   });
   if (!deposit) throw lineTaken();
   return deposit;

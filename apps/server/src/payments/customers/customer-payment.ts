@@ -131,7 +131,7 @@ function credited(
   };
 }
 
-function kindNamed({ domains }: Context, name: string): AttachmentKind {
+export function kindNamed({ domains }: Context, name: string): AttachmentKind {
   const kind = domains
     .flatMap(({ attachments = [] }) => attachments)
     .find((it) => it.name === name);

@@ -8,19 +8,32 @@ import type { Handler } from '../../platform/http/handler';
 /** Hits and misses alike, so that nobody can list the customers. */
 const LOOK_UPS_AN_HOUR = 60;
 
-export async function customerByHandle(
+interface Customer {
+  readonly id: string;
+  readonly name: string;
+}
+
+export async function customerIfAny(
   context: Context,
   askerId: string,
   handle: string,
-): Promise<{ id: string; name: string }> {
+): Promise<Customer | undefined> {
   await limitPerHour(context, keyedHash(context, 'handle-look-ups', askerId), LOOK_UPS_AN_HOUR);
-  const customer = await context.db.row(
+  return context.db.row(
     query
       .selectFrom('handles')
       .innerJoin('users', 'users.id', 'handles.userId')
       .select(['id', 'name'])
       .where('handle', '=', handle),
   );
+}
+
+export async function customerByHandle(
+  context: Context,
+  askerId: string,
+  handle: string,
+): Promise<Customer> {
+  const customer = await customerIfAny(context, askerId, handle);
   if (!customer) throw new Refusal('handle_unknown', { handle });
   if (customer.id === askerId) throw new Refusal('handle_own');
   return customer;

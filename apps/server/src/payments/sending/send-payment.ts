@@ -4,6 +4,7 @@ import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
 
 import type { Context } from '../../context';
 import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../../exchange';
+import { requireRecentFactor } from '../../identity';
 import {
   type Books,
   type Creation,
@@ -21,6 +22,7 @@ import { checkBankMoves, checkExpectedFee, checkHoldable, scheduledFee } from '.
 import {
   type Attachment,
   clearingTransfers,
+  kindNamed,
   recordCustomerPayment,
 } from '../customers/customer-payment';
 import { checkReach } from '../customers/reach';
@@ -35,6 +37,9 @@ type PaymentRequest = BodyOf<'createPayment'>;
 export const createPayment: Handler<'createPayment'> = async (context, request) => {
   const { userId, sessionId, body } = request;
   const { id, payeeId, currency, amountMinor, reference, quoteId } = body;
+  const kind = body.payeeKind && kindNamed(context, body.payeeKind);
+  // It sends money to someone new, as adding a payee would.
+  if (kind) await requireRecentFactor(context, request);
   const confirm = await prepareConfirmation(context, request);
   const payment = await context.ledger.create({
     initiator: 'holder',
@@ -43,18 +48,29 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
     request: ['payment', payeeId, currency, amountMinor, reference, quoteId],
     reads: {
       session: sessionById(sessionId),
-      payee: payeeById(payeeId),
+      payee: kind ? NO_READ : payeeById(payeeId),
+      payable: kind ? kind.asPayee(payeeId) : NO_READ,
       quote: quoteId ? quoteById(quoteId) : NO_READ,
       feeMinor: quoteId ? NO_READ : scheduledFee('payment', currency),
     },
     decide(books, read) {
-      const payee = confirm(books, read.session, read.payee);
+      const payee = confirm(books, read.session, read.payee ?? read.payable?.payee);
       const quote = quoteId ? usableQuote(books, read.quote, 'payment') : undefined;
       const amounts = quote ? quoted(body, payee, quote) : unquoted(body, payee, read.feeMinor);
       checkExpectedFee(amounts.feeMinor, amounts.paid.currency, body.expected);
+      read.payable?.check(userId, amounts.received);
+      const attachment = kind && { kind: kind.name, id: payeeId };
       const rate = quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null;
       const writes = quote ? [spendQuote(quote)] : [];
-      return pay(context.config, books, { id, payee, amounts, rate, reference, writes });
+      return pay(context.config, books, {
+        id,
+        payee,
+        amounts,
+        rate,
+        reference,
+        attachment,
+        writes,
+      });
     },
   });
   return deliverNow(context, payment);
@@ -106,7 +122,8 @@ export function pay(config: Config, books: Books, instruction: Instruction): Cre
       reference,
       ...amounts,
     },
-    payeeSetAt: payee.detailsChangedAt,
+    // Anyone could have made a request ahead of a password reset, so its payee counts as new.
+    payeeSetAt: instruction.attachment ? undefined : payee.detailsChangedAt,
     transfers,
     writes: [destination, schedule(settlePayment, userId, { id }, books.now), ...writes],
   };

@@ -14,8 +14,10 @@ import type { Handler } from '../../platform/http/handler';
 import {
   balanceObstacle,
   openRateOrders,
+  openRequests,
   orderObstacle,
   pendingObstacle,
+  requestObstacle,
   scheduleObstacle,
   schedulesToPay,
 } from './obstacles';
@@ -26,6 +28,7 @@ const COMMITMENTS = together({
   pending: pendingTransactions(),
   schedules: schedulesToPay(),
   orders: openRateOrders(),
+  requests: openRequests(),
 });
 
 function walletIn(accounts: readonly Account[], id: string): Account {
@@ -45,7 +48,7 @@ function balanceObstacles(wallet: Account, { convertsTo, canSend }: WaysOut): Ob
 function otherObstacles(
   wallet: Account,
   accounts: readonly Account[],
-  { pending, schedules, orders }: ValueOf<typeof COMMITMENTS>,
+  { pending, schedules, orders, requests }: ValueOf<typeof COMMITMENTS>,
 ): Obstacle[] {
   const onCard = accounts.filter(
     ({ kind, currency, balanceMinor }) =>
@@ -60,6 +63,7 @@ function otherObstacles(
       .filter(({ fromCurrency }) => fromCurrency === wallet.currency)
       .map(scheduleObstacle),
     ...orders.filter(({ currency }) => currency === wallet.currency).map(orderObstacle),
+    ...requests.filter(({ currency }) => currency === wallet.currency).map(requestObstacle),
   ];
 }
 

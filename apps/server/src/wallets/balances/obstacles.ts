@@ -79,6 +79,18 @@ export function orderObstacle({ id, currency, amountMinor }: Money & { id: strin
   };
 }
 
+export const openRequests = defineRead(
+  selectOwn('moneyRequests')
+    .select(['id', 'currency', 'amountMinor'])
+    .where('status', '=', 'open')
+    .orderBy('id'),
+);
+
+export function requestObstacle({ id, currency, amountMinor }: Money & { id: string }): Obstacle {
+  const title = message('obstacle.request', { currency, amountMinor });
+  return { kind: 'request', id, ...titled(title), advice: 'Cancel it, or wait for it to be paid' };
+}
+
 export async function obstaclesToDeletion(db: Queryable, userId: string): Promise<Obstacle[]> {
   const [accounts, pending] = await Promise.all([
     loadRead(db, userId, accountsOfUser()),

@@ -30,3 +30,7 @@ export function referencesIn(text: string): string[] {
     .replace(/[IL]/g, '1');
   return [...compact.matchAll(REFERENCE)].flatMap(([, reference]) => reference ?? []);
 }
+
+export function isRequestReference(reference: string): boolean {
+  return reference.startsWith(MARKS.request, 'RF00'.length);
+}

@@ -12,6 +12,7 @@ import { notifications } from './notifications';
 import { payments } from './payments';
 import { rateOrders } from './rate-orders';
 import { receipts } from './receipts';
+import { requests } from './requests';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { wallets } from './wallets';
@@ -33,6 +34,7 @@ export const REFUSALS = {
   ...payments,
   ...rateOrders,
   ...receipts,
+  ...requests,
   ...sandbox,
   ...schedules,
   ...wallets,

@@ -5,6 +5,7 @@ import { CARD_HOLDER_NOTICES } from './card-holder';
 import { IDENTITY_CHECK_NOTICES } from './identity-checks';
 import { news } from './news';
 import { RATE_ORDER_NOTICES } from './rate-orders';
+import { REQUEST_NOTICES } from './requests';
 import { SCHEDULE_NOTICES } from './schedules';
 
 /** Each type's title, and the word before its counterparty. */
@@ -32,6 +33,7 @@ export const NOTICES = {
   ...news,
   ...IDENTITY_CHECK_NOTICES,
   ...RATE_ORDER_NOTICES,
+  ...REQUEST_NOTICES,
   ...SCHEDULE_NOTICES,
   ...CARD_HOLDER_NOTICES,
   'low_balance.title': (balance: Amount, say) => `Low card balance: ${say.amount(balance)}`,

@@ -19,6 +19,7 @@ const ICONS = {
   pending: Clock,
   schedule: Clock,
   rate_order: Clock,
+  request: Clock,
   suspended: Ban,
 };
 
@@ -31,7 +32,7 @@ interface ObstaclesProps {
 /** Never a tab, which would close the list. Undefined where the user can only wait. */
 function remedyFor({ kind, id, titleMessage }: Obstacle): string | undefined {
   if (kind === 'pending') return `/transaction/${id}`;
-  if (kind === 'schedule') return `/schedule/${id}`;
+  if (kind === 'schedule' || kind === 'request') return `/${kind}/${id}`;
   const currency = String(titleMessage?.params?.currency);
   switch (titleMessage?.code) {
     case 'obstacle.card':
