@@ -4,7 +4,17 @@ import { Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
 import { after, MINUTE_MS } from '../../platform/clock';
-import { commitWrite, query, type Queryable, update, type Write } from '../../platform/db';
+import {
+  commitWrite,
+  defineRead,
+  first,
+  loadByKey,
+  query,
+  type Queryable,
+  update,
+  wanted,
+  type Write,
+} from '../../platform/db';
 import type { Caller, Handler } from '../../platform/http/handler';
 import { type Guesser, spendCode } from './codes';
 import { stopReset } from './factor-reset';
@@ -13,17 +23,20 @@ import { type Audience, checkPasskey } from './webauthn';
 
 const RECENT_MS = 10 * MINUTE_MS;
 
+const standingOfSession = defineRead(
+  query
+    .selectFrom('sessions')
+    .innerJoin('users', 'users.id', 'userId')
+    .select(['hasSecondFactor', 'factorPassedAt'])
+    .where('sessions.id', '=', wanted.id),
+  first,
+);
+
 async function standingOf(
   db: Queryable,
   sessionId: string,
 ): Promise<{ hasSecondFactor: boolean; factorPassedAt: Date | null }> {
-  const standing = await db.row(
-    query
-      .selectFrom('sessions')
-      .innerJoin('users', 'users.id', 'userId')
-      .select(['hasSecondFactor', 'factorPassedAt'])
-      .where('sessions.id', '=', sessionId),
-  );
+  const standing = await loadByKey(db, standingOfSession(sessionId));
   if (!standing) throw new Refusal('unauthenticated.ended');
   return standing;
 }

@@ -3,7 +3,7 @@ import { NOTIFICATION_KINDS } from '@mca/core/contract/notification-kinds';
 import type { Context } from '../../context';
 import { DAY_MS } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import { coalesceQueries, type Pool, query, rowsOf } from '../../platform/db';
+import { coalesceCommits, query, rowsOf, type SqlTransaction } from '../../platform/db';
 import type { Letter } from '../mail/layout';
 import { queueMail } from '../mail/send-mail';
 import type { Notification } from './notification';
@@ -14,7 +14,7 @@ interface Wanted {
   readonly notification: Notification;
 }
 
-const emailTogether = coalesceQueries(({ context }: Wanted) => context, markAndQueue);
+const emailTogether = coalesceCommits(({ context }: Wanted) => context, markAndQueue);
 
 /** Once, whether email was chosen, is standing in for push, or both. */
 export async function emailOnce(
@@ -26,7 +26,7 @@ export async function emailOnce(
   await emailTogether(context.db, { context, userId, notification });
 }
 
-function markAndQueue(db: Pool, all: Wanted[]): Promise<Wanted[]> {
+async function markAndQueue(tx: SqlTransaction, all: Wanted[]): Promise<Wanted[]> {
   const [{ context }] = all as [Wanted];
   const { config, clock } = context;
   const now = clock.now();
@@ -42,16 +42,14 @@ function markAndQueue(db: Pool, all: Wanted[]): Promise<Wanted[]> {
     // In live mode an unverified address may be a stranger's.
     .$if(config.MODE === 'live', (marked) => marked.where('emailVerifiedAt', 'is not', null))
     .returning('notifications.id');
-  return db.transaction(async (tx) => {
-    const marked = new Set((await tx.rows(marking)).map(({ id }) => id));
-    const letters = all.flatMap(({ userId, notification }) =>
-      marked.delete(notification.id)
-        ? queueMail(userId, letterOf(notification, config), now, DAY_MS)
-        : [],
-    );
-    tx.write(...letters);
-    return all;
-  });
+  const marked = new Set((await tx.rows(marking)).map(({ id }) => id));
+  const letters = all.flatMap(({ userId, notification }) =>
+    marked.delete(notification.id)
+      ? queueMail(userId, letterOf(notification, config), now, DAY_MS)
+      : [],
+  );
+  tx.write(...letters);
+  return all;
 }
 
 function letterOf({ kind, title, body, link, cure }: Notification, { PUBLIC_URL }: Config): Letter {

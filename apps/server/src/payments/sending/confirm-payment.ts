@@ -1,4 +1,5 @@
-import { createPublicKey, hash, verify } from 'node:crypto';
+import { hash } from 'node:crypto';
+import { isDeepStrictEqual } from 'node:util';
 
 import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
@@ -6,10 +7,19 @@ import { found, Refusal } from '@mca/core/messages';
 import type { Context } from '../../context';
 import { confirmPassword, readPasskeyProof, requireFactorOnce } from '../../identity';
 import { type Books } from '../../ledger';
-import { defineRead, first, query, selectOwn, wanted } from '../../platform/db';
+import {
+  type Database,
+  defineRead,
+  first,
+  loadRead,
+  selectOwn,
+  together,
+  wanted,
+} from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
-import type { Payee } from '../payees/payees';
+import { type Payee, payeeById } from '../payees/payees';
 import { checkExpectedPayee } from '../payees/version';
+import { isSignedBy, spendNonce } from './device-signature';
 
 type PaymentRequest = Parameters<Handler<'createPayment'>>[1];
 
@@ -50,11 +60,10 @@ export async function prepareConfirmation(
   };
 }
 
-/** Gives what is left to check once the payee is known, which both kinds of signature cover. */
-async function beginCheck(
-  context: Context,
-  request: PaymentRequest,
-): Promise<(payee: Payee, deviceKey: string | null) => void> {
+/** What is left to check once the payee is known, which both kinds of signature cover. */
+type Check = (payee: Payee, deviceKey: string | null) => void;
+
+async function beginCheck(context: Context, request: PaymentRequest): Promise<Check> {
   const { userId, sessionId, body } = request;
   const { password, passkey, signature = '', nonce = '' } = body.confirmation;
   // Before a nonce is spent, so that the app can repeat the request.
@@ -70,27 +79,24 @@ async function beginCheck(
       if (signed !== payment) throw new Refusal('wrong_passkey');
     };
   }
-  await spendNonce(context, sessionId, nonce);
-  return (payee, deviceKey) =>
-    checkSignature(deviceKey, paymentToSign(body, payee, nonce), signature);
+  return beginSignatureCheck(context.db, request, nonce, signature);
 }
 
-async function spendNonce({ db }: Context, sessionId: string, nonce: string): Promise<void> {
-  const session = query
-    .selectFrom('sessions')
-    .select((eb) => ['id', eb.val(nonce).as('nonce')])
-    .where('id', '=', sessionId)
-    .where('deviceKey', 'is not', null)
-    .forKeyShare();
-  const spend = query.insertInto('spentNonces').columns(['sessionId', 'nonce']).expression(session);
-  if ((await db.run(spend.onConflict((used) => used.doNothing()))) === 0)
-    throw new Refusal('wrong_signature');
-}
-
-function checkSignature(deviceKey: string | null, message: Uint8Array, signature: string): void {
-  if (deviceKey === null) throw new Refusal('wrong_signature');
-  const x = Buffer.from(deviceKey, 'hex').toString('base64url');
-  const key = createPublicKey({ format: 'jwk', key: { kty: 'OKP', crv: 'Ed25519', x } });
-  if (!verify(null, message, key, Buffer.from(signature, 'hex')))
-    throw new Refusal('wrong_signature');
+/** Verifying is slow, so it is done before the lock, for the payee and key as they then stand. */
+async function beginSignatureCheck(
+  db: Database,
+  { userId, sessionId, body }: PaymentRequest,
+  nonce: string,
+  signature: string,
+): Promise<Check> {
+  const read = together({ session: sessionById(sessionId), payee: payeeById(body.payeeId) });
+  const [seen] = await Promise.all([loadRead(db, userId, read), spendNonce(db, sessionId, nonce)]);
+  const key = seen.session?.deviceKey;
+  const message = seen.payee && paymentToSign(body, seen.payee, nonce);
+  const isSigned = key && message && (await isSignedBy(key, message, signature));
+  return (payee, deviceKey) => {
+    const isSame =
+      deviceKey === key && isDeepStrictEqual(paymentToSign(body, payee, nonce), message);
+    if (!isSigned || !isSame) throw new Refusal('wrong_signature');
+  };
 }

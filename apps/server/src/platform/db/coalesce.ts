@@ -1,6 +1,15 @@
 // Requests that arrive together and want the same kind of read or write share one statement.
+import pLimit from 'p-limit';
+
 import { createBatcher } from './batcher';
-import type { Database, Pool, Queryable } from './database';
+import {
+  type Database,
+  isOutage,
+  type Pool,
+  type Queryable,
+  type SqlTransaction,
+} from './database';
+import { retryWhileLocked } from './locks';
 
 type Run<Db, Item, Result> = (
   db: Db | Pool,
@@ -30,4 +39,27 @@ export function coalesceQueries<Db extends Queryable, Item, Result>(
     const kind = kindOf(item);
     return (batchers.get(db)?.get(kind) ?? addBatcher(db, kind))(item);
   };
+}
+
+/** Few, so that items which meet a lock can't take every connection. */
+const inTurn = pLimit(2);
+
+/** The same for work that writes. `work` gives each item's result, and may run again for one. */
+export function coalesceCommits<Item, Result>(
+  kindOf: (item: Item) => unknown,
+  work: (tx: SqlTransaction, items: Item[]) => Result[] | Promise<Result[]>,
+): (db: Pool | Database, item: Item) => Promise<Result> {
+  return coalesceQueries<Pool, Item, Result>(kindOf, async (db, items) => {
+    const commit = (some: Item[]): Promise<Result[]> => db.transaction((tx) => work(tx, some));
+    try {
+      return await commit(items);
+    } catch (error) {
+      if (isOutage(error)) throw error;
+      // Someone's row was held or rejected. Alone, only that item is affected.
+      return items.map(async (item) => {
+        const [result] = await retryWhileLocked(() => inTurn(commit, [item]));
+        return result as Result;
+      });
+    }
+  });
 }

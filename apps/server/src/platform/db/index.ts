@@ -1,12 +1,11 @@
 export { createBatcher, overloaded } from './batcher';
 export { checkedClock } from './checked-clock';
-export { coalesceQueries } from './coalesce';
+export { coalesceCommits, coalesceQueries } from './coalesce';
 export {
   type Database,
   DatabaseUnavailable,
   isOutage,
   LockHeld,
-  type Pool,
   type Queryable,
   type SqlTransaction,
 } from './database';

@@ -1,9 +1,6 @@
-import pLimit from 'p-limit';
-
-import { isOutage, type Pool, type SqlTransaction } from './database';
-import { retryWhileLocked } from './locks';
+import { coalesceCommits } from './coalesce';
+import type { SqlTransaction } from './database';
 import { compile, type Query, type SqlText } from './query';
-import { coalesceQueries } from './coalesce';
 
 /** A row to write. Writes of one kind leave together, as one statement. */
 export interface Write {
@@ -47,20 +44,10 @@ function statementsFor(lists: readonly (readonly Write[])[]): SqlText[] {
 }
 
 /** Commits a write that stands alone. */
-export const commitWrite = coalesceQueries(({ statement }: Write) => statement, writeTogether);
-
-/** Few, so that writes which meet a lock can't take every connection. */
-const inTurn = pLimit(2);
-
-async function writeTogether(db: Pool, writes: Write[]): Promise<unknown[]> {
-  // One round trip, like a bare statement, but with the transaction's limit on waiting for a lock.
-  const commit = (some: Write[]): Promise<void> => db.transaction((tx) => sendWrites(tx, some));
-  try {
-    await commit(writes);
+export const commitWrite = coalesceCommits(
+  ({ statement }: Write) => statement,
+  (tx, writes): unknown[] => {
+    sendWrites(tx, writes);
     return writes;
-  } catch (error) {
-    if (isOutage(error)) throw error;
-    // Someone's row was held or rejected. Alone, only that write is affected.
-    return writes.map((write) => retryWhileLocked(() => inTurn(commit, [write])));
-  }
-}
+  },
+);
