@@ -152,7 +152,7 @@ test('Send again fills in the payment', async ({ page, user }) => {
   await expect(row(page, 'Send €80.00')).toBeVisible();
 });
 
-test('a trip is tagged in one step, and shows what it cost', async ({ page, user, advance }) => {
+test('days are tagged in one step, and show what they cost', async ({ page, user, advance }) => {
   await user.fund('GBP', 100_00);
   await user.convert('GBP', 'JPY', 100_00);
   await user.toCard('JPY', 19_050);
@@ -176,7 +176,7 @@ test('a trip is tagged in one step, and shows what it cost', async ({ page, user
   await typeInto(page, SEARCH, 'To card');
   await expect(row(page, 'Ichiran')).toHaveCount(0);
   await press(page, 'Trips');
-  await press(page, 'Tag a trip');
+  await press(page, 'Tag some days');
   await press(page, /^Dates:/);
   await press(page, 'Last 7 days');
   await typeInto(page, 'Tag', '京都');

@@ -107,6 +107,10 @@ export const WRITES: Record<string, Write | string> = {
   'POST /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Add a tag', ['Tag', 'porto'], 'Add tag'], made: '#porto' },
   'DELETE /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Remove #lisbon'], notMade: '#lisbon' },
   'POST /v1/tags/range': { at: deposit('/tag-trip'), steps: [/^Dates:/, 'Last 7 days', ['Tag', 'porto'], 'Tag these days'] },
+  'POST /v1/trips': { at: '/plan-trip', steps: [/^Country:/, ['Search', 'Japan'], /^Japan/, 'Save trip'] },
+  'PUT /v1/trips/{id}': { at: trip('/plan-trip?tag=porto'), steps: [['Name', 'Oporto'], 'Save trip'] },
+  'POST /v1/trips/{id}/keep-leftovers': { at: trip('/trip/porto'), steps: ['Keep it'], notMade: 'Left over' },
+  'DELETE /v1/trips/{id}': { at: trip('/trip/porto'), steps: ['Delete trip', 'Yes, delete it'] },
   'DELETE /v1/tags': { at: deposit('/trip/lisbon'), steps: ['Remove tag', 'Yes, remove it'] },
   'POST /v1/transactions/{id}/share': { at: deposit('/share/[id]'), steps: [['Their email', 'sam@example.org'], 'Preview email', 'Send email'], says: 'may have been sent' },
   'POST /v1/transactions/{id}/share/preview': { at: deposit('/share/[id]'), steps: [['Their email', 'sam@example.org'], 'Preview email'], says: "couldn't reach the server" },
@@ -298,6 +302,16 @@ async function toppedUp(user: User) {
 function sell(user: User, path: string) {
   const sale = { id: randomUUID(), currency: 'GBP', amountMinor: '500', merchant: 'Quay Inn' };
   return user.ok('POST', `/v1/sandbox/${path}`, sale);
+}
+
+/** One that is over, with euros left. */
+function trip(path: string) {
+  return async (user: User) => {
+    await user.fund('EUR', 50_00);
+    const plan = { name: 'Porto', countries: ['PT'], from: '2026-06-10', to: '2026-06-12' };
+    await user.ok('POST', '/v1/trips', { id: randomUUID(), ...plan });
+    return path;
+  };
 }
 
 async function chargedTwice(user: User) {

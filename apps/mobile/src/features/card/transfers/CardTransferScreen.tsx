@@ -15,6 +15,7 @@ import {
   useAmount,
   useReturnHere,
 } from '../../../ui';
+import { type AmountParams, typedIn } from '../../exchange/quotes';
 import {
   FeeSum,
   MovementScreen,
@@ -35,7 +36,7 @@ const WAYS = {
 type Direction = keyof typeof WAYS;
 
 export function CardTransferScreen(): ReactNode {
-  const wanted = useLocalSearchParams<{ direction?: string; currency?: string }>();
+  const wanted = useLocalSearchParams<{ direction?: string; currency?: string } & AmountParams>();
   const direction = wanted.direction === 'from_card' ? 'from_card' : 'to_card';
   const { title } = WAYS[direction];
   const query = useCard();
@@ -52,7 +53,14 @@ export function CardTransferScreen(): ReactNode {
           owedMinor > 0n ? { currency: card.currency, amountMinor: owedMinor } : undefined;
         const start = owed?.currency ?? likeliestSource(sources, [wanted.currency, card.currency]);
         if (start) {
-          return <TransferForm key={direction} {...{ direction, sources, fees, start, owed }} />;
+          const typed = typedIn(wanted, { pay: start === wanted.currency, get: false });
+          const startMinor = owed?.amountMinor ?? typed?.amountMinor;
+          return (
+            <TransferForm
+              key={direction}
+              {...{ direction, sources, fees, start, startMinor, owed }}
+            />
+          );
         }
         return direction === 'to_card' ? undefined : <EmptyCard />;
       }}
@@ -83,14 +91,22 @@ interface TransferFormProps {
   sources: readonly Balance[];
   fees: readonly Fee[];
   start: Currency;
+  startMinor: bigint | undefined;
   /** How far the card is below zero, which only that currency repays. */
   owed: Money | undefined;
 }
 
-function TransferForm({ direction, sources, fees, start, owed }: TransferFormProps): ReactNode {
+function TransferForm({
+  direction,
+  sources,
+  fees,
+  start,
+  startMinor,
+  owed,
+}: TransferFormProps): ReactNode {
   const way = WAYS[direction];
   const [currency, setCurrency, keepCurrency] = useChoice(start);
-  const entry = useAmount(currency, owed?.amountMinor);
+  const entry = useAmount(currency, startMinor);
   const whyNotHeld = useWhyNotHeld(currency);
   const obstacle = direction === 'from_card' ? whyNotHeld : undefined;
   const transfer = useMovement();

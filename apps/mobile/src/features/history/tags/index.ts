@@ -1,3 +1,13 @@
-export { bare, countText, openTrip, type Tag, tripPath, useTagPages, useTags } from './tags';
+export {
+  addTag,
+  bare,
+  countText,
+  openTrip,
+  type Tag,
+  takeTagOff,
+  tripPath,
+  useTagPages,
+  useTags,
+} from './tags';
 export { TAG_INPUT, TagSuggestions } from './TagSuggestions';
 export { TransactionTags } from './TransactionTags';

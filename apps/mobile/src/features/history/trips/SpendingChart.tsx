@@ -1,10 +1,15 @@
+import { addDays, type DayRange } from '@mca/core/contract/date-range';
+import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import PlaneLanding from 'lucide-react-native/icons/plane-landing';
+import PlaneTakeoff from 'lucide-react-native/icons/plane-takeoff';
 import { type ReactNode, useState } from 'react';
-import { View } from 'react-native';
+import { Pressable, View } from 'react-native';
 
 import {
   Button,
   Column,
-  DetailRow,
+  ListRow,
+  Money,
   moneyText,
   Note,
   rangeText,
@@ -15,25 +20,63 @@ import {
   themedStyles,
   Tile,
 } from '../../../ui';
-import { periodsOf, shareOf } from './periods';
-import type { Trip } from './queries';
+import { costWithin, periodsOf, shareOf, stayOf } from './periods';
+import { openSpending, type Trip } from './queries';
 
-export function SpendingChart({
-  trip: { byDay, currency, totalMinor },
-}: {
-  trip: Trip;
-}): ReactNode {
+/** The days of the stay as a chart, with what was paid before and after it on lines of their own. */
+export function ByDay({ trip }: { trip: Trip }): ReactNode {
+  const { plan, byDay, byCurrency, currency } = trip;
+  const stay = plan ?? stayOf(byDay);
+  if (!stay) return null;
+  const isAway = plan !== undefined || byCurrency.some((spent) => spent.currency !== currency);
+  const outside = [
+    {
+      title: isAway ? 'Before you left' : 'Earlier',
+      icon: PlaneTakeoff,
+      to: addDays(stay.from, -1),
+    },
+    {
+      title: isAway ? 'After you got back' : 'Later',
+      icon: PlaneLanding,
+      from: addDays(stay.to, 1),
+    },
+  ];
+  return (
+    <Column>
+      {plan?.phase !== 'ahead' && <SpendingChart trip={trip} stay={stay} />}
+      {outside.map(({ title, icon, ...days }) => {
+        const costMinor = costWithin(byDay, days);
+        return (
+          costMinor !== 0n && (
+            <ListRow
+              key={title}
+              icon={isAway ? icon : CalendarDays}
+              title={title}
+              trailing={<Money amountMinor={costMinor} currency={currency} />}
+              onPress={() => openSpending(trip, days)}
+            />
+          )
+        );
+      })}
+    </Column>
+  );
+}
+
+function SpendingChart({ trip, stay }: { trip: Trip; stay: Required<DayRange> }): ReactNode {
+  const { byDay, currency, plan } = trip;
   const styles = useStyles();
   const [listed, setListed] = useState(false);
-  const { unit, periods } = periodsOf(byDay);
+  const { unit, periods } = periodsOf(byDay, stay);
   const [first] = periods;
   const last = periods.at(-1);
   // One bar would only repeat the total.
   if (!first || !last || first === last) return null;
 
+  const begun = periods.filter(({ from }) => from <= (plan?.today ?? from));
+  const open = ({ from, to }: DayRange): void => openSpending(trip, { from, to });
   const peak = periods.reduce((most, one) => (one.costMinor > most.costMinor ? one : most));
   const peakText = moneyText(peak.costMinor, currency);
-  const average = moneyText(BigInt(totalMinor) / BigInt(periods.length), currency);
+  const average = moneyText(costWithin(byDay, stay) / BigInt(begun.length), currency);
 
   return (
     <Section
@@ -41,7 +84,7 @@ export function SpendingChart({
       action={
         <Button
           kind="link"
-          label={listed ? 'Hide amounts' : 'Show amounts'}
+          label={`${listed ? 'Hide' : 'Show'} ${unit}s`}
           onPress={() => setListed(!listed)}
         />
       }
@@ -58,7 +101,14 @@ export function SpendingChart({
           style={styles.bars}
         >
           {periods.map((period) => (
-            <View key={period.from} style={styles.slot}>
+            // Too thin to be buttons, so the list below does the same for keyboards and readers.
+            <Pressable
+              key={period.from}
+              accessible={false}
+              tabIndex={-1}
+              style={styles.slot}
+              onPress={() => open(period)}
+            >
               <View
                 style={[
                   styles.bar,
@@ -66,7 +116,7 @@ export function SpendingChart({
                   { height: shareOf(period.costMinor, peak.costMinor) },
                 ]}
               />
-            </View>
+            </Pressable>
           ))}
         </View>
         <Row aria-hidden style={styles.spread}>
@@ -78,11 +128,12 @@ export function SpendingChart({
         </Row>
         {listed && (
           <Column>
-            {periods.map((period) => (
-              <DetailRow
+            {begun.map((period) => (
+              <ListRow
                 key={period.from}
-                label={rangeText(period)}
-                value={moneyText(period.costMinor, currency)}
+                title={rangeText(period)}
+                trailing={<Money amountMinor={period.costMinor} currency={currency} />}
+                onPress={() => open(period)}
               />
             ))}
           </Column>

@@ -44,12 +44,12 @@ export function TagTripScreen(): ReactNode {
 
   return (
     <Screen
-      title="Tag a trip"
+      title="Tag some days"
       footer={<SubmitButton needsServer label="Tag these days" action={form} />}
     >
       <Text tone="muted">
-        Everything on these days gets the tag. Afterwards you can add it to a booking you made
-        earlier, or take it off something that wasn't part of the trip.
+        Everything on these days gets the tag. Afterwards you can add it to other transactions, or
+        take it off any that don't belong.
       </Text>
       <Column gap="sm">
         <DateRangeField

@@ -4,12 +4,12 @@ import { useLocalSearchParams } from 'expo-router';
 import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
 import type { ReactNode } from 'react';
 
-import { api, MONEY, refreshMoney, useRead } from '../../../api';
+import { refreshMoney } from '../../../api';
 import {
   Button,
   Column,
-  ConfirmButton,
   EmptyState,
+  ListRow,
   ListSkeleton,
   Loaded,
   Money,
@@ -17,18 +17,23 @@ import {
   Note,
   Notice,
   Panes,
+  rangeText,
   returnToTab,
   Screen,
   Section,
   Skeleton,
-  useGoBack,
+  Tile,
 } from '../../../ui';
 import { datedRows } from '../../ledger/transactions';
 import { useRecentTransactions } from '../list';
 import { countText } from '../tags';
 import { ByCategory, ByCurrency } from './breakdowns';
-import { removeTag, type Trip } from './queries';
-import { SpendingChart } from './SpendingChart';
+import { Leftovers } from './Leftovers';
+import { Budget, Flags, Pace } from './parts';
+import { type PlannedTrip, type Trip, useTrip } from './queries';
+import { ByDay } from './SpendingChart';
+import { TripActions } from './TripActions';
+import { phaseText } from './words';
 
 const LATEST_COUNT = 5;
 
@@ -36,11 +41,13 @@ const LATEST_COUNT = 5;
 export function TripScreen(): ReactNode {
   const { tag, full } = useLocalSearchParams<{ tag: string; full?: string }>();
   const cache = useQueryClient();
-  const query = useRead([MONEY, 'trip', tag], () =>
-    api.GET('/v1/trip', { params: { query: { tag } } }),
-  );
+  const query = useTrip(tag);
   return (
-    <Screen spread title={query.data?.tag ?? `#${tag}`} onRefresh={() => refreshMoney(cache)}>
+    <Screen
+      spread
+      title={query.data?.plan?.name ?? query.data?.tag ?? `#${tag}`}
+      onRefresh={() => refreshMoney(cache)}
+    >
       {Number(full) > 0 && (
         <Notice
           tone="warning"
@@ -50,10 +57,13 @@ export function TripScreen(): ReactNode {
       <Loaded query={query} skeleton={<TripSkeleton />}>
         {(trip) => (
           <Panes>
-            <Spending trip={trip} />
+            <>
+              {trip.plan && <Itinerary trip={trip.plan} />}
+              <Spending trip={trip} />
+            </>
             <>
               <Latest tag={tag} />
-              <TagActions tag={trip.tag} />
+              <TripActions trip={trip} />
             </>
           </Panes>
         )}
@@ -72,9 +82,19 @@ function TripSkeleton(): ReactNode {
   );
 }
 
+function Itinerary({ trip }: { trip: PlannedTrip }): ReactNode {
+  return (
+    <ListRow
+      leading={<Flags countries={trip.countries} />}
+      title={rangeText(trip)}
+      subtitle={`${phaseText(trip)} · ${trip.tag}`}
+    />
+  );
+}
+
 function Spending({ trip }: { trip: Trip }): ReactNode {
-  const { currency, totalMinor, pendingMinor, excluded, byDay } = trip;
-  if (byDay.length === 0) {
+  const { currency, totalMinor, pendingMinor, excluded, byDay, plan } = trip;
+  if (byDay.length === 0 && !plan) {
     return (
       <EmptyState
         icon={ShoppingBag}
@@ -91,17 +111,43 @@ function Spending({ trip }: { trip: Trip }): ReactNode {
       <Column gap="xs">
         <Note>True cost{trip.simulated && ' · Simulated rates'}</Note>
         <Money fit variant="display" amountMinor={totalMinor} currency={currency} />
-        <Note>At the rates you paid, with fees and less refunds.{pending}</Note>
+        <Note>
+          {byDay.length > 0
+            ? `At the rates you paid, with fees and less refunds.${pending}`
+            : 'Purchases on these days add up here by themselves.'}
+        </Note>
       </Column>
+      {plan && <Outlook trip={plan} />}
       {leftOut.length > 0 && (
         <Notice
           tone="warning"
           message={`${leftOut.join(' and ')} not included: we have no rate for the day that money arrived.`}
         />
       )}
-      <SpendingChart trip={trip} />
-      <ByCategory trip={trip} />
-      <ByCurrency trip={trip} />
+      {byDay.length > 0 && (
+        <>
+          <ByDay trip={trip} />
+          <ByCategory trip={trip} />
+          <ByCurrency trip={trip} />
+        </>
+      )}
+    </>
+  );
+}
+
+function Outlook({ trip }: { trip: PlannedTrip }): ReactNode {
+  const { budget, phase, money } = trip;
+  const isOver = phase === 'over';
+  return (
+    <>
+      {(budget !== null || (!isOver && money.length > 0)) && (
+        <Tile gap="sm">
+          {budget && <Note>Budget {moneyText(budget.amountMinor, budget.currency)}</Note>}
+          <Budget trip={trip} />
+          <Pace trip={trip} />
+        </Tile>
+      )}
+      {isOver && money.length > 0 && <Leftovers trip={trip} />}
     </>
   );
 }
@@ -116,26 +162,5 @@ function Latest({ tag }: { tag: string }): ReactNode {
         {(transactions) => datedRows(transactions.slice(0, LATEST_COUNT), 'begun')}
       </Loaded>
     </Section>
-  );
-}
-
-function TagActions({ tag }: { tag: string }): ReactNode {
-  const goBack = useGoBack('/trips');
-  return (
-    <Column gap="sm">
-      <Button
-        kind="secondary"
-        label="Tag more days"
-        to={`/tag-trip?tag=${encodeURIComponent(tag)}`}
-      />
-      <ConfirmButton
-        onlineOnly
-        label="Remove tag"
-        question={`Remove ${tag}?`}
-        message="The tag comes off every transaction. The transactions stay."
-        answer="Yes, remove it"
-        onConfirm={(cache) => removeTag(cache, tag).then(goBack)}
-      />
-    </Column>
   );
 }

@@ -1,7 +1,7 @@
 import { CURRENCY_FACTS, isCurrency } from '@mca/core/money';
 import Globe from 'lucide-react-native/icons/globe';
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import {
   Avatar,
@@ -9,20 +9,20 @@ import {
   ListRow,
   Money,
   moneyText,
-  RADIUS,
   Row,
   Section,
   SPACE,
   Text,
-  themedStyles,
+  Touchable,
   useIsLargeText,
 } from '../../../ui';
 import { describeCategory } from '../../ledger/transactions';
+import { Bar } from './parts';
 import { shareOf } from './periods';
-import type { Trip } from './queries';
+import { openSpending, type Trip } from './queries';
 
-export function ByCategory({ trip: { byCategory, currency } }: { trip: Trip }): ReactNode {
-  const styles = useStyles();
+export function ByCategory({ trip }: { trip: Trip }): ReactNode {
+  const { byCategory, currency } = trip;
   const large = useIsLargeText();
   const largestMinor = BigInt(byCategory[0]?.costMinor ?? 0);
   return (
@@ -30,18 +30,23 @@ export function ByCategory({ trip: { byCategory, currency } }: { trip: Trip }): 
       {byCategory.map(({ category, costMinor }) => {
         const { name, icon } = describeCategory(category);
         return (
-          <Row key={category} accessible style={styles.row}>
-            {!large && <Avatar of={icon} />}
-            <Column grow gap="sm">
-              <Row apart wrap style={styles.figures}>
-                <Text variant="strong">{name}</Text>
-                <Money amountMinor={costMinor} currency={currency} />
-              </Row>
-              <View style={styles.track}>
-                <View style={[styles.fill, { width: shareOf(BigInt(costMinor), largestMinor) }]} />
-              </View>
-            </Column>
-          </Row>
+          <Touchable
+            key={category}
+            washed
+            style={styles.bleed}
+            onPress={() => openSpending(trip, { category })}
+          >
+            <Row style={styles.row}>
+              {!large && <Avatar of={icon} />}
+              <Column grow gap="sm">
+                <Row apart wrap style={styles.figures}>
+                  <Text variant="strong">{name}</Text>
+                  <Money amountMinor={costMinor} currency={currency} />
+                </Row>
+                <Bar share={shareOf(BigInt(costMinor), largestMinor)} />
+              </Column>
+            </Row>
+          </Touchable>
         );
       })}
     </Section>
@@ -71,9 +76,8 @@ export function ByCurrency({ trip }: { trip: Trip }): ReactNode {
   );
 }
 
-const useStyles = themedStyles((colors) => ({
+const styles = StyleSheet.create({
+  bleed: { marginHorizontal: -SPACE.md, paddingHorizontal: SPACE.md },
   row: { paddingVertical: SPACE.sm },
   figures: { rowGap: 0 },
-  track: { height: 6, borderRadius: RADIUS.round, backgroundColor: colors.surface },
-  fill: { height: 6, minWidth: 6, borderRadius: RADIUS.round, backgroundColor: colors.link },
-}));
+});

@@ -9,7 +9,7 @@ import {
 } from '@mca/core/transactions';
 import type { ReactNode } from 'react';
 
-import { DetailRow, feeText, moneyText, rateText } from '../../../ui';
+import { DetailRow, feeText, moneyText, Note, rateText } from '../../../ui';
 import { useService } from '../../operations/service';
 import type { Transaction } from './transaction';
 
@@ -29,6 +29,26 @@ const SIDES: Partial<Record<Transaction['type'], readonly [paid: Words, received
 /** The sum behind a transaction: what was paid, the fee, the rate and what arrived. */
 export function Breakdown({ transaction }: { transaction: Transaction }): ReactNode {
   const facts = factsOf(transaction);
+  const { headline, other } = summarise(facts);
+  const { trueCost } = transaction;
+  const cost = trueCost && moneyText(trueCost.amountMinor, trueCost.currency);
+  // What the base currency paid for by itself has its cost in the sum already.
+  const isSaid = [headline, other].some((money) => money && textOf(money) === cost);
+  const label = facts.type === 'card_refund' ? 'Cost given back' : 'True cost';
+  return (
+    <>
+      <Amounts facts={facts} />
+      {cost !== undefined && !isSaid && (
+        <>
+          <DetailRow strong label={label} value={cost} />
+          <Note>At the average rate that you paid for this money.</Note>
+        </>
+      )}
+    </>
+  );
+}
+
+function Amounts({ facts }: { facts: TransactionFacts }): ReactNode {
   if (facts.type === 'card_spend') return <PurchaseBreakdown purchase={facts} />;
   const { type, status, paid, feeMinor, received } = facts;
   if (type === 'fee')

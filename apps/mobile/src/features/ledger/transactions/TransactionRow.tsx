@@ -32,8 +32,11 @@ export const TransactionRow = memo(function TransactionRow({
 }: TransactionRowProps): ReactNode {
   const timeZone = useTimeZone();
   const { dayText } = useDayWords(timeZone);
-  const { title, name, icon, direction, status, tone, undone, headline, other } =
+  const { title, name, icon, direction, status, tone, undone, headline, ...sides } =
     describeTransaction(transaction);
+  const { trueCost } = transaction;
+  const cost = trueCost?.currency === headline.currency ? undefined : trueCost;
+  const other = cost ? { ...cost, isEstimate: false } : sides.other;
   const completed = transaction.status === 'completed';
   const when = dayOf ? dayText(dayOf) : timeText(transaction.createdAt, timeZone);
   const tags = still ? [] : transaction.tags;

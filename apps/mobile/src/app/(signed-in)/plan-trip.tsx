@@ -1,0 +1,1 @@
+export { PlanTripScreen as default } from '../../features/history/trips/PlanTripScreen';

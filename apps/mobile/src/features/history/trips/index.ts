@@ -1,0 +1,1 @@
+export { TripTiles } from './TripTile';
