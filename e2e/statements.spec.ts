@@ -1,44 +1,13 @@
-import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { text } from 'node:stream/consumers';
 
-import type { Page } from '@playwright/test';
-
 import { DAY_MS } from '../apps/server/src/platform/clock';
 import { PAYEES } from '../apps/server/test/client';
-import { hasProgram } from '../scripts/programs';
 import { expect, test } from './fixtures';
+import { savePdf } from './pdf';
 import { choose, openTab, press, shown } from './steps';
 
 const HEADINGS = /Date +Description +Money out +Money in +Balance \([A-Z]{3}\)/;
-
-/** Presses the button, and has Chromium make the PDF of what the app sent to the print dialog. */
-async function savePdf(page: Page) {
-  test.skip(!hasProgram('pdftotext'), 'Reading a PDF needs pdftotext');
-  const printed = page.evaluate(
-    () =>
-      new Promise<string>((resolve) => {
-        const onLoad = ({ target }) =>
-          target.contentWindow?.addEventListener('beforeprint', () =>
-            resolve(`<!doctype html>${target.contentDocument.documentElement.outerHTML}`),
-          );
-        document.addEventListener('load', onLoad, { capture: true });
-      }),
-  );
-  await press(page, 'Save PDF');
-  const html = await printed;
-  // The frame lives under the app's content security policy, which must let its styles through.
-  await expect(page.frameLocator('iframe').locator('h1')).toHaveCSS('font-size', '28px');
-
-  const printer = await page.context().newPage();
-  await printer.setContent(html);
-  const path = test.info().outputPath('statement.pdf');
-  await printer.pdf({ path, preferCSSPageSize: true });
-  await printer.close();
-  return execFileSync('pdftotext', ['-layout', path, '-'], { encoding: 'utf8' })
-    .split('\f')
-    .slice(0, -1);
-}
 
 test("@acceptance 12: a wallet's month is a PDF of its transactions with running balances", async ({
   page,

@@ -23,3 +23,11 @@ export interface StatementScope {
 export function statementName({ account, currency, from, to }: StatementScope): string {
   return `statement-${currency}-${account}-${from}-to-${to}`;
 }
+
+/** A first accounting period can run to 18 months. */
+export const MAX_YEAR_DAYS = 550;
+
+/** The name of a year's ZIP, before its extension. */
+export function yearName({ from, to }: Pick<StatementScope, 'from' | 'to'>): string {
+  return `accounts-${from}-to-${to}`;
+}

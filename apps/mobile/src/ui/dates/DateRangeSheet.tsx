@@ -8,12 +8,14 @@ import { Touchable } from '../basics/Touchable';
 import { Button } from '../controls/Button';
 import { Sheet } from '../screens/Sheet';
 import { Calendar } from './Calendar';
-import { presetsOn, rangeText } from './ranges';
+import { type Preset, presetsOn, rangeText } from './ranges';
 
 export interface DateRangeProps {
   label: string;
   value: DayRange;
   onChange: (range: Required<DayRange>) => void;
+  /** In place of the usual months and years. */
+  presets?: readonly Preset[];
   /** Offers "Any time". */
   onClear?: () => void;
   /** The account's, which decides what day it is. */
@@ -25,6 +27,7 @@ export function DateRangeSheet({
   label,
   value,
   onChange,
+  presets,
   onClear,
   timeZone,
   onClose,
@@ -63,7 +66,7 @@ export function DateRangeSheet({
       }
     >
       <Row gap="sm" style={styles.presets}>
-        {presetsOn(today).map(({ name, ...preset }) => (
+        {(presets ?? presetsOn(today)).map(({ name, ...preset }) => (
           <Touchable key={name} style={styles.preset} onPress={() => choose(preset)}>
             <Text variant="label" align="center">
               {name}

@@ -29,6 +29,13 @@ export const history = {
     field: 'from',
     text: 'The first day must not be after the last',
   },
+  'invalid_request.year': {
+    status: 400,
+    field: 'to',
+    text: ({ most }: Limit) => `Choose a period of at most ${most} days`,
+  },
+  report_too_large: ({ most }: Limit) =>
+    `An expense report can have up to ${most} transactions. Use a tag with fewer`,
   not_categorised: 'Only a purchase, a refund or a payment has a category',
   trip_limit: ({ most }: Limit) =>
     `You can have up to ${most} trips. Delete an old one, and its tag will keep its total`,
