@@ -13,8 +13,10 @@ import { PAYEES, signUp } from '../client';
 import { freePort, startPostgres } from '../postgres';
 import { startServer } from '../server';
 import { runOps, spawnServer } from '../server-process';
+import { BRING_FORWARD, hurryJobs } from './hurry';
 import { openSwitchboard } from './switchboard';
 import { type Customer, startTraffic } from './traffic';
+import { asPayeeOf, checkVisitor, newVisitor, VISITOR_KINDS } from './visitors';
 
 const FUNDS_MINOR = 10_000_000;
 
@@ -62,7 +64,11 @@ async function run(
   atEnd(stopServers);
 
   const customers = await Promise.all(Array.from({ length: size.users }, () => newCustomer(first)));
-  const traffic = startTraffic([first.url, second.url], customers);
+  const nth = (place: number) => customers[place % customers.length] as Customer;
+  for (const [place, customer] of customers.entries()) {
+    const friend = nth(place + 1);
+    customer.friend = { customer: friend, payeeId: await asPayeeOf(customer.user, friend.user) };
+  }
   const repeatable: Record<string, () => Promise<unknown>> = {
     'kill -9 of the first server': first.killAndRestart,
     'kill -9 of the second server': second.killAndRestart,
@@ -75,20 +81,41 @@ async function run(
     switchboard.switchTo(standby.port);
   };
   const faults = Array.from({ length: size.rounds }, () => Object.entries(repeatable)).flat();
-  for (const [name, strike] of [...faults, ['promotion of the standby', failOver] as const]) {
+  faults.push(['promotion of the standby', failOver]);
+  const visitors = await Promise.all(
+    faults.map((_, place) =>
+      Promise.all(VISITOR_KINDS.map((kind) => newVisitor(first, kind, nth(place)))),
+    ),
+  );
+  const suspended = visitors.flat().filter(({ kind }) => kind === 'suspended');
+  await runSql(primary.url, 'UPDATE users SET suspended_at = now() WHERE id = ANY ($1)', [
+    suspended.map(({ user }) => user.id),
+  ]);
+
+  const stopHurrying = hurryJobs(switchboard.url);
+  atEnd(stopHurrying);
+  const traffic = startTraffic([first.url, second.url], customers);
+  for (const [place, [name, strike]] of faults.entries()) {
     await traffic.flow(size.movementsBetween);
     announce(name);
-    await strike();
+    // The fault comes once one of the three has been answered, to catch the others under way.
+    const visits = visitors[place]?.map(traffic.visit) ?? [];
+    await Promise.all([Promise.race(visits).then(strike), ...visits]);
   }
   await traffic.flow(size.movementsBetween);
   await traffic.stop();
+  await stopHurrying();
   await stopServers();
 
   // An hour on, the tasks that died with a server are due again.
   const finisher = await startServer(settings, after(new Date(), HOUR_MS));
   atEnd(() => finisher.close());
+  await finisher.db.run(sql.raw(BRING_FORWARD));
   await finisher.advance();
-  const checks = await Promise.all(customers.map((customer) => check(finisher.db, customer)));
+  const checks = [
+    ...(await Promise.all(visitors.flat().map((visitor) => checkVisitor(finisher.db, visitor)))),
+    ...(await Promise.all(customers.map((customer) => check(finisher.db, customer)))),
+  ];
   const total = (key: keyof (typeof checks)[number]) =>
     checks.reduce((sum, result) => sum + result[key], 0);
   return {
@@ -102,10 +129,14 @@ async function run(
 }
 
 async function replicateSynchronously(primaryUrl: string) {
-  const client = new pg.Client(primaryUrl);
+  await runSql(primaryUrl, `ALTER SYSTEM SET synchronous_standby_names = '*'`);
+  await runSql(primaryUrl, 'SELECT pg_reload_conf()');
+}
+
+async function runSql(url: string, statement: string, values?: unknown[]) {
+  const client = new pg.Client(url);
   await client.connect();
-  await client.query(`ALTER SYSTEM SET synchronous_standby_names = '*'`);
-  await client.query('SELECT pg_reload_conf()');
+  await client.query(statement, values);
   await client.end();
 }
 
@@ -129,11 +160,12 @@ async function newCustomer(host: { url: string }): Promise<Customer> {
     user,
     payeeId: (await user.addPayee(PAYEES.GBP)).id,
     acknowledged: new Set([funding.id]),
+    following: 0,
     expected: { 'wallet GBP': FUNDS_MINOR },
   };
 }
 
-async function check(db: Queryable, { user, acknowledged, expected }: Customer) {
+async function check(db: Queryable, { user, acknowledged, following, expected }: Customer) {
   const stored = await db.rows(
     sql<{
       id: string;
@@ -144,9 +176,10 @@ async function check(db: Queryable, { user, acknowledged, expected }: Customer) 
     FROM accounts WHERE user_id = ${user.id}`);
   const balances = Object.fromEntries(accounts.map(({ name, balance }) => [name, balance]));
   const found = stored.filter(({ id }) => acknowledged.has(id)).length;
+  const surplus = stored.length - found - following;
   return {
-    lost: acknowledged.size - found,
-    unasked: stored.length - found,
+    lost: acknowledged.size - found + Math.max(-surplus, 0),
+    unasked: Math.max(surplus, 0),
     wrongBalances: isDeepStrictEqual(balances, expected) ? 0 : 1,
   };
 }

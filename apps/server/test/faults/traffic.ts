@@ -2,17 +2,26 @@ import { randomUUID } from 'node:crypto';
 import { EventEmitter, once } from 'node:events';
 import { setTimeout as backOff } from 'node:timers/promises';
 
+import { addDays } from '@mca/core/contract/date-range';
+
 import { call, PASSWORD, type User } from '../client';
+import { DAYS_AHEAD } from './hurry';
+import { LAST_WALLET, VISIT_MINOR, type Visitor } from './visitors';
 
 const CLIENTS = 32;
 const RETRY_MS = 50;
 const MAX_TRIES = 2000;
+const CONFIRMED = { confirmation: { password: PASSWORD } };
 
 export interface Customer {
   readonly user: User;
   readonly payeeId: string;
+  /** Another customer, saved as a payee. */
+  friend?: { readonly payeeId: string; readonly customer: Customer };
   /** The ids of the movements that a server acknowledged. */
   readonly acknowledged: Set<string>;
+  /** How many more are due, under ids that the server makes: credits, runs and filled orders. */
+  following: number;
   /** What those movements add up to, by account: `wallet GBP`, `card GBP`. */
   readonly expected: Record<string, number>;
 }
@@ -22,15 +31,22 @@ const randomOf = <Item>(items: readonly Item[]) =>
 
 /** Clients that move money without pause, and repeat a request, with its id, until it is answered. */
 export function startTraffic(urls: readonly string[], customers: readonly Customer[]) {
-  const counts = { acknowledged: 0, unanswered: 0 };
+  const counts = { acknowledged: 0, unanswered: 0, toCustomers: 0, schedules: 0, rateOrders: 0 };
   const progress = new EventEmitter().setMaxListeners(0);
   let stopped = false;
 
-  async function untilAnswered({ user }: Customer, path: string, body: object) {
+  /** Any refusal but those `allowed` is a failure. */
+  async function untilAnswered(
+    { user }: Pick<Customer, 'user'>,
+    path: string,
+    body: object,
+    allowed = ['quote_expired'],
+  ) {
     for (let tries = 0; tries < MAX_TRIES; tries += 1) {
       const url = randomOf(urls);
       const reply = await call(url, 'POST', path, body, user.tokens.accessToken).catch(noAnswer);
-      if (reply?.status === 200 || reply?.body.code === 'quote_expired') return { ...reply, url };
+      if (reply && (reply.status < 300 || allowed.includes(reply.body.code)))
+        return { ...reply, url };
       if (reply && reply.status !== 503) throw new Error(`${path} answered ${reply.text}`);
       counts.unanswered += 1;
       await backOff(RETRY_MS);
@@ -48,9 +64,7 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
     const { status, url } = await untilAnswered(customer, path, { id, ...body });
     if (status !== 200) return;
     customer.acknowledged.add(id);
-    for (const [account, change] of Object.entries(effect)) {
-      customer.expected[account] = (customer.expected[account] ?? 0) + change;
-    }
+    expectChange(customer, effect);
     counts.acknowledged += 1;
     progress.emit(url);
   }
@@ -66,7 +80,7 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
   const deposit = (customer: Customer) =>
     move(customer, '/v1/deposits', gbp(61), { 'wallet GBP': 11 });
   const pay = (customer: Customer) => {
-    const body = { payeeId: customer.payeeId, ...gbp(13), confirmation: { password: PASSWORD } };
+    const body = { payeeId: customer.payeeId, ...gbp(13), ...CONFIRMED };
     return move(customer, '/v1/payments', body, { 'wallet GBP': -113 });
   };
   const convert = async (customer: Customer) => {
@@ -78,8 +92,70 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
     const effect = { 'wallet GBP': -100, 'wallet EUR': 117 };
     await move(customer, '/v1/conversions', { quoteId: quote.body.id }, effect);
   };
-  // Payments are few, because each one hashes a password.
-  const mix = [pay, ...Array.from({ length: 6 }, () => [loadCard, convert, deposit]).flat()];
+  const payFriend = async (customer: Customer) => {
+    const { payeeId, customer: friend } = customer.friend ?? noFriend();
+    await move(
+      customer,
+      '/v1/payments',
+      { payeeId, ...gbp(17), ...CONFIRMED },
+      { 'wallet GBP': -17 },
+    );
+    expectToFollow(friend, { 'wallet GBP': 17 });
+    counts.toCustomers += 1;
+  };
+  /** Weekly, so that it has one run to make, and a next day that it must not run on. */
+  const schedule = async (customer: Customer) => {
+    const { payeeId, customer: friend } = customer.friend ?? noFriend();
+    const startsOn = addDays(new Date().toISOString().slice(0, 10), DAYS_AHEAD);
+    const body = {
+      id: randomUUID(),
+      payeeId,
+      ...gbp(23),
+      repeat: 'weekly',
+      startsOn,
+      ...CONFIRMED,
+    };
+    const { status } = await untilAnswered(customer, '/v1/schedules', body, ['schedule_limit']);
+    if (status !== 200) return;
+    expectToFollow(customer, { 'wallet GBP': -23 });
+    expectToFollow(friend, { 'wallet GBP': 23 });
+    counts.schedules += 1;
+  };
+  /** The rate is past its target already. */
+  const order = async (customer: Customer) => {
+    const body = { id: randomUUID(), from: 'GBP', to: 'EUR', amountMinor: '300', targetRate: '1' };
+    const { status } = await untilAnswered(customer, '/v1/rate-orders', body, ['rate_order_limit']);
+    if (status !== 200) return;
+    expectToFollow(customer, { 'wallet GBP': -300, 'wallet EUR': 351 });
+    counts.rateOrders += 1;
+  };
+  // Payments and schedules are few, because each one hashes a password.
+  const often = [loadCard, convert, deposit, order];
+  const mix = [pay, payFriend, schedule, ...Array.from({ length: 8 }, () => often).flat()];
+
+  async function visit(visitor: Visitor) {
+    const { kind, sender, payeeId, paymentId: id } = visitor;
+    const payment = { id, payeeId, ...gbp(VISIT_MINOR), ...CONFIRMED };
+    const meanwhile = {
+      // The repeat of a deletion that went through finds its session gone.
+      leaving: () =>
+        untilAnswered(visitor, '/v1/account/deletion', { password: PASSWORD }, [
+          'account_in_use',
+          'unauthenticated',
+          'wrong_password',
+        ]),
+      crowded: () =>
+        untilAnswered(visitor, '/v1/deposits', { id: randomUUID(), ...LAST_WALLET }, [
+          'wallet_limit',
+        ]),
+      suspended: () => undefined,
+    };
+    const [{ status }] = await Promise.all([
+      untilAnswered(sender, '/v1/payments', payment, ['receiver_closed', 'receiver_no_room']),
+      meanwhile[kind](),
+    ]);
+    visitor.isAccepted = status === 200;
+  }
 
   const finished = Promise.all(
     Array.from({ length: CLIENTS }, async () => {
@@ -89,6 +165,7 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
 
   return {
     counts,
+    visit,
     /** Resolves once every server has acknowledged so many more movements. */
     async flow(each: number) {
       const served = urls.map(async (url) => {
@@ -101,6 +178,21 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
       await finished;
     },
   };
+}
+
+function expectChange({ expected }: Customer, effect: Record<string, number>) {
+  for (const [account, change] of Object.entries(effect)) {
+    expected[account] = (expected[account] ?? 0) + change;
+  }
+}
+
+function expectToFollow(customer: Customer, effect: Record<string, number>) {
+  customer.following += 1;
+  expectChange(customer, effect);
+}
+
+function noFriend(): never {
+  throw new Error('Every customer needs a friend before the traffic starts');
 }
 
 /** `fetch` reports a refused or broken connection as a TypeError. */

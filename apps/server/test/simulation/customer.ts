@@ -1,11 +1,17 @@
-import { generateKeyPairSync } from 'node:crypto';
+import { generateKeyPairSync, sign } from 'node:crypto';
 import { inspect } from 'node:util';
 
+import {
+  paymentToSign,
+  type SignedPayee,
+  type SignedPayment,
+} from '@mca/core/contract/payment-signature';
 import type { Currency } from '@mca/core/money';
 import type { InjectOptions } from 'fastify';
 
 import { issueCard } from '../../src/card/cards/card';
 import { hashNewPassword } from '../../src/identity/factors/passwords';
+import { sha256 } from '../../src/identity/factors/secrets';
 import { signAccessToken } from '../../src/identity/sessions/access-tokens';
 import { insert, sendWrites } from '../../src/platform/db';
 import { PASSWORD } from '../client';
@@ -31,7 +37,7 @@ interface Payee {
 
 const RECENT = 4;
 const deviceKeys = generateKeyPairSync('ed25519');
-export const deviceKey = deviceKeys.privateKey;
+let hashing: Promise<string> | undefined;
 
 function newCustomer(world: World, market: Market, seed: number, number: number) {
   const random = createRandom(`${seed} user ${number}`);
@@ -43,6 +49,7 @@ function newCustomer(world: World, market: Market, seed: number, number: number)
     number,
     random,
     id: random.uuid(),
+    handle: `user${number}`,
     token: '',
     account: newAccount(market, main),
     favourites: isCollector ? CURRENCIES : [main, main, 'JPY', random.pick(CURRENCIES)],
@@ -60,8 +67,10 @@ function newCustomer(world: World, market: Market, seed: number, number: number)
 
 /** Signed-in users with a device key. They are written directly, as hashing passwords is slow. */
 export async function enrol(world: World, market: Market, seed: number, count: number) {
-  const customers = Array.from({ length: count }, (_, n) => newCustomer(world, market, seed, n));
-  const passwordHash = await hashNewPassword(PASSWORD, 'customer@example.test');
+  const customers = Array.from({ length: count }, () =>
+    newCustomer(world, market, seed, world.users++),
+  );
+  const passwordHash = await (hashing ??= hashNewPassword(PASSWORD, 'customer@example.test'));
   const createdAt = new Date(market.now);
   // The user's id serves as their subject and as their session's id too.
   const users = customers.map(({ id, account }) => ({
@@ -85,13 +94,24 @@ export async function enrol(world: World, market: Market, seed: number, count: n
   await world.server.context.db.transaction(async (tx) => {
     tx.write(...users.map((row) => insert('users', row)));
     tx.write(...sessions.map((row) => insert('sessions', row)));
+    for (const { id: userId, handle } of customers) {
+      tx.write(insert('handles', { digest: sha256(handle), userId, handle }));
+    }
     sendWrites(tx, cards);
   });
+  customers.forEach(renewToken);
   return customers;
 }
 
 export function renewToken(customer: Customer) {
   customer.token = signAccessToken(customer.world.server.context, customer.id, customer.id);
+}
+
+/** The request with a confirmation by the device key, which is new each time. */
+export function signed({ random }: Customer, payment: SignedPayment, payee: SignedPayee) {
+  const nonce = random.uuid();
+  const signature = sign(null, paymentToSign(payment, payee, nonce), deviceKeys.privateKey);
+  return { ...payment, confirmation: { nonce, signature: signature.toString('hex') } };
 }
 
 export const toJson = (value: unknown) =>

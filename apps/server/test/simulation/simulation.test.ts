@@ -23,6 +23,9 @@ it('agrees with the model through every operation and disturbance', async () => 
     ...['authorise partial', 'restate ok', 'overrule ok', 'checkCard ok', 'refund reversed'],
     ...['refund ok', 'hold expired', 'replaceCard ok', 'transferCardMoney ok'],
     ...['repeatOld ok', 'repeatOld id_reused', 'repeatOld id_retired'],
+    ...['payCustomer ok', 'payCustomer suspended', 'payCustomer unchanged completed'],
+    ...['payCustomer deleted failed', 'payCustomer full failed'],
+    ...['schedule paid', 'schedule missed', 'order filled'],
     ...['clock back', 'providers down', 'providers mute', 'rates stale', 'server restarted'],
   ];
   expect(expected.filter((outcome) => !tally[outcome])).toEqual([]);
@@ -74,6 +77,11 @@ it.each([
     'a payment that is never sent',
     /Orders never finished/,
     beforeWriting('tasks', "IF NEW.name = 'settle_payment' THEN RETURN NULL; END IF"),
+  ],
+  [
+    'a schedule that misses a day and says nothing',
+    /Misses told/,
+    beforeWriting('notifications', "IF NEW.kind = 'schedule_missed' THEN RETURN NULL; END IF"),
   ],
   [
     'a card purchase that the bank never books',

@@ -4,6 +4,7 @@ import { inspect } from 'node:util';
 import pLimit from 'p-limit';
 
 import { createEmptyDatabase, startPostgres } from '../postgres';
+import { payNeighbour, payNewcomer } from './between-customers';
 import * as card from './card-operations';
 import { checkAtRest, checkBalances, checkBooks, followWork } from './checks';
 import { type Customer, enrol, renewToken, send, toJson } from './customer';
@@ -11,6 +12,7 @@ import { repeatOld } from './delivery';
 import { calm, disturb, reprice } from './events';
 import { type Market, Totals } from './model/market';
 import { createRandom, weighted } from './random';
+import { followRegular, newRegular, type Regular } from './regulars';
 import {
   cancelDeposit,
   changePayee,
@@ -81,6 +83,8 @@ const ROUNDS_BETWEEN_AUDITS = 10;
 const MIN_USERS = 8;
 const OPENING_DEPOSITS = 4;
 const TURNS = 12;
+/** For each so many users there is one regular, and each round has one payment to a newcomer. */
+const USERS_PER_EXTRA = 8;
 const ACTING_AT_ONCE = 128;
 
 /** Throws at the first difference between the server and the model. */
@@ -110,9 +114,13 @@ async function play(world: World, market: Market, { seed, operations, log }: Sim
   const random = createRandom(`${seed} world`);
   const users = Math.max(MIN_USERS, Math.ceil(operations / (MAX_ROUNDS * TURNS)));
   const customers = await enrol(world, market, seed, users);
+  const extras = Math.ceil(users / USERS_PER_EXTRA);
+  const regulars: Regular[] = [];
   const inTurn = pLimit(ACTING_AT_ONCE);
   const tally: Record<string, number> = {};
   let [digest, done, round] = ['', 0, 0];
+
+  const where = () => `Seed ${seed}, ${operations} operations, round ${round}`;
 
   function record(happenings: string[]) {
     for (const name of happenings) tally[name] = (tally[name] ?? 0) + 1;
@@ -122,25 +130,48 @@ async function play(world: World, market: Market, { seed, operations, log }: Sim
   /** Reports the first user in number, not in time, so that a failure repeats too. */
   async function everyone<Result>(act: (customer: Customer) => Promise<Result>) {
     const results = await Promise.allSettled(customers.map((one) => inTurn(() => act(one))));
-    const where = `Seed ${seed}, ${operations} operations, round ${round}`;
     const [error] = world.errors;
-    if (error) throw new Error(`${where}: the server reported ${inspect(error)}`);
+    if (error) throw new Error(`${where()}: the server reported ${inspect(error)}`);
     return results.map((result, user) => {
       if (result.status === 'fulfilled') return result.value;
       const cause = result.reason as Error;
-      throw new Error(`${where}, user ${user}: ${cause.message}`, { cause });
+      throw new Error(`${where()}, user ${user}: ${cause.message}`, { cause });
     });
+  }
+
+  async function newcomer() {
+    const [enrolled] = await enrol(world, market, seed, 1);
+    return enrolled as Customer;
+  }
+
+  /** One after another, since each involves two users. */
+  async function payEachOther() {
+    const pairing = createRandom(`${seed} pairs ${round}`);
+    for (let count = 0; count < extras; count++) {
+      const sender = () => pairing.pick(customers);
+      for (const from of [sender(), sender()]) {
+        record([await payNeighbour(from, pairing.pick(customers.filter((to) => to !== from)))]);
+      }
+      record([await payNewcomer(sender(), await newcomer())]);
+    }
+  }
+
+  function failAt(cause: unknown): never {
+    throw new Error(`${where()}: ${(cause as Error).message}`, { cause });
   }
 
   async function passTime(happenings: string[]) {
     await world.work();
-    customers.forEach(renewToken);
+    [...customers, ...regulars.flatMap(({ tenant, landlord }) => [tenant, landlord])].forEach(
+      renewToken,
+    );
+    const isAtRest = happenings.includes('calm');
+    for (const regular of regulars) record(await followRegular(regular, isAtRest).catch(failAt));
     record([...happenings, ...(await everyone(followWork)).flat()]);
     digest = hash('sha256', digest + toJson(await everyone(checkBalances)));
   }
 
   reprice(market, random);
-  customers.forEach(renewToken);
   for (const fee of (await send(random.pick(customers), 'GET', '/v1/fees')).json.items) {
     market.fees.set(`${fee.type} ${fee.currency}`, BigInt(fee.feeMinor));
   }
@@ -148,6 +179,8 @@ async function play(world: World, market: Market, { seed, operations, log }: Sim
   await everyone(async (customer) => {
     for (let count = 0; count < OPENING_DEPOSITS; count++) await deposit(customer);
   });
+  while (regulars.length < extras)
+    regulars.push(await newRegular(await newcomer(), await newcomer()));
   await passTime(calm(world, market, random));
 
   while (done < operations) {
@@ -157,6 +190,7 @@ async function play(world: World, market: Market, { seed, operations, log }: Sim
     const outcomes = (await everyone((customer) => takeTurns(customer, turnsOf(customer)))).flat();
     record(outcomes);
     done += outcomes.length;
+    await payEachOther().catch(failAt);
 
     await passTime(await disturb(world, market, random));
     if (round % ROUNDS_BETWEEN_AUDITS === 0 || done === operations) {

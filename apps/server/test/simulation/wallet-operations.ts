@@ -1,16 +1,12 @@
 // Each operation gives its outcome, or undefined if the user has nothing to do it to.
-import { sign } from 'node:crypto';
-
-import { paymentToSign } from '@mca/core/contract/payment-signature';
-
 import { PASSWORD, PAYEES } from '../client';
 import {
   type Customer,
-  deviceKey,
   expectReply,
   expectRuling,
   remember,
   send,
+  signed,
   someAmount,
   someCurrency,
 } from './customer';
@@ -146,10 +142,9 @@ export async function pay(customer: Customer) {
   const id = random.uuid();
   const body = { id, payeeId: payee.id, currency, amountMinor: amount, quoteId: taken?.id };
   const post = () => {
-    const nonce = random.uuid();
-    const signature = sign(null, paymentToSign(body, payee, nonce), deviceKey).toString('hex');
+    const byDevice = signed(customer, body, payee).confirmation;
     const byPassword = customer.number === 0 && random.percent(10);
-    const confirmation = byPassword ? { password: PASSWORD } : { nonce, signature };
+    const confirmation = byPassword ? { password: PASSWORD } : byDevice;
     return send(customer, 'POST', '/v1/payments', { ...body, reference: '', confirmation });
   };
   const ruling = exchange.pay(account, { id, currency, amount, payee, quote: taken });

@@ -38,6 +38,10 @@ export async function createWorld(databaseUrl: string, market: Market, tamper?: 
   const clock = { now: () => new Date(market.now) };
   const outside = {
     health: 'up' as Health,
+    /** Stops payments between customers after the sender's movement. */
+    isClearingDown: false,
+    /** How many have been enrolled. */
+    users: 0,
     /** The bank's final word on each order, and whether the server has heard it. */
     verdicts: new Map<string, { status: string; heard: boolean }>(),
     /** What reached the error monitor, planned outages aside. */
@@ -69,7 +73,7 @@ export async function createWorld(databaseUrl: string, market: Market, tamper?: 
   async function boot() {
     const server = await buildServer(config, clock);
     const { context } = server;
-    const { funding, settlement } = context;
+    const { funding, settlement, ledger } = context;
     const cardProcessor = requireCardProcessor(context);
     const monitor = {
       flush: () => Promise.resolve(),
@@ -84,6 +88,13 @@ export async function createWorld(databaseUrl: string, market: Market, tamper?: 
     Object.assign(context, {
       monitor,
       rates: createRateSource(feed as RateFeed, clock, monitor),
+      ledger: {
+        ...ledger,
+        move: (movement) =>
+          outside.isClearingDown && movement.initiator === 'clearing'
+            ? Promise.reject(new Outage())
+            : ledger.move(movement),
+      },
       funding: {
         ...funding,
         confirmDeposit: (order) => pollBank(order.id, () => funding.confirmDeposit(order)),
