@@ -6,6 +6,7 @@ import { sql } from 'kysely';
 import { describe, expect, it, vi } from 'vitest';
 
 import { PASSWORD, PAYEES, type User } from '../../../test/client';
+import { useFileBank } from '../../../test/use-file-bank';
 import { useServer } from '../../../test/use-server';
 import { holdingsOf } from '../../banking/treasury/holdings';
 import { settlePayment } from '../settlement/settle-payment';
@@ -208,4 +209,25 @@ describe('a payment to a customer', () => {
     expect(await server.auditFindings()).toMatchObject([{ rule: /between customers/ }]);
     await mark('pending');
   });
+});
+
+it('in live mode needs a second factor and no bank, and leaves the books reconciled', async () => {
+  const { server: live, customer, breaks } = await useFileBank();
+  const [sender, receiver] = [await customer({ GBP: '100.50' }), await live.signUp()];
+  await setHandle(receiver, 'kit');
+  const payeeIn = (currency: string) => sender.addPayee({ name: 'Kit', handle: 'kit', currency });
+  const [pounds, baht] = [await payeeIn('GBP'), await payeeIn('THB')];
+
+  await sender.pay(pounds.id, 'GBP', 2500);
+  await live.advance();
+  expect(await receiver.wallets()).toEqual({ GBP: 2500 });
+  expect(await live.db.rows(sql`SELECT FROM payment_instructions`)).toEqual([]);
+  expect(await breaks()).toEqual([]);
+  expect(await receiver.read('/v1/receiving-details/EUR')).toMatchObject({ bic: 'COBADEFFXXX' });
+
+  const quoteId = (await sender.quote('GBP', 'THB', 100, { purpose: 'payment' })).id;
+  const unheld = await sender.pay(baht.id, 'GBP', 100, { quoteId });
+  expect(unheld.body.code).toBe('currency_unavailable');
+  await live.db.run(sql`UPDATE users SET has_second_factor = false`);
+  expect((await sender.pay(pounds.id, 'GBP', 100)).body.code).toBe('second_factor_missing');
 });

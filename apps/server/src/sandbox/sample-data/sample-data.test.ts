@@ -41,7 +41,11 @@ it('makes two months of history, with a trip, a refund, a hold and alerts', asyn
   expect(new Set(yenBought.map(({ rate }) => rate)).size).toBe(3);
 
   expect((await user.read('/v1/wallets')).items).toHaveLength(5);
-  expect((await user.read('/v1/payees')).items).toHaveLength(3);
+  expect((await user.read('/v1/payees')).items).toHaveLength(4);
+  expect((await user.read('/v1/transactions?q=Kit Lane')).items).toMatchObject([
+    { type: 'deposit', reference: 'Cinema' },
+    { type: 'payment', reference: 'Dinner', feeMinor: '0' },
+  ]);
   expect((await user.read('/v1/tags')).items).toMatchObject([{ tag: '#japan' }]);
   const alerts = (await user.read('/v1/notifications')).items;
   expect(new Set(alerts.map(({ kind }) => kind))).toEqual(
@@ -72,7 +76,7 @@ it('gives a password that confirms a payment', async () => {
   const server = await useServer();
   const { password, ...user } = await openSample(server);
   const payees = (await user.read('/v1/payees')).items;
-  const { id } = payees.find(({ currency }) => currency === 'GBP');
+  const { id } = payees.find(({ country }) => country === 'GB');
 
   const payment = await user.pay(id, 'GBP', 10_00, { confirmation: { password } });
 

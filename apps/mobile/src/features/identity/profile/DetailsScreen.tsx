@@ -16,7 +16,12 @@ export function DetailsScreen(): ReactNode {
         {({ name, handle, email, pendingEmail, address }) => (
           <Column>
             <ListRow icon={UserRound} title="Name" subtitle={name} to="/details/name" />
-            <ListRow icon={AtSign} title="Handle" subtitle={handle ? `@${handle}` : 'Choose one, so that friends can pay you'} to="/details/handle" />
+            <ListRow
+              icon={AtSign}
+              title="Handle"
+              subtitle={handle ? `@${handle}` : 'Choose one, so that friends can pay you'}
+              to="/details/handle"
+            />
             <ListRow
               icon={Mail}
               title="Email"

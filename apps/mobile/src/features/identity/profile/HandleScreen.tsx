@@ -1,6 +1,5 @@
 import { object } from '@mca/core/contract/fields';
 import { handle } from '@mca/core/contract/handle';
-import AtSign from 'lucide-react-native/icons/at-sign';
 import type { ReactNode } from 'react';
 
 import { api, call } from '../../../api';
@@ -25,7 +24,6 @@ export function HandleScreen(): ReactNode {
             form={form}
             name="handle"
             label="Handle"
-            icon={AtSign}
             hint="3 to 20 letters, digits or underscores. Leave it empty to have none."
             autoComplete="off"
             autoCapitalize="none"

@@ -1,18 +1,10 @@
 import { object } from '@mca/core/contract/fields';
 import { handle, payPath } from '@mca/core/contract/handle';
 import { router } from 'expo-router';
-import AtSign from 'lucide-react-native/icons/at-sign';
 import type { ReactNode } from 'react';
 
 import { api, call } from '../../../api';
-import {
-  FormField,
-  Note,
-  Screen,
-  SubmitButton,
-  useCheckedForm,
-  useWhenInFront,
-} from '../../../ui';
+import { FormField, Note, Screen, SubmitButton, useCheckedForm, useWhenInFront } from '../../../ui';
 
 /** A pasted link ends in its handle. */
 const schema = object({ handle: handle.replace(/^.*\/pay\//, '') });
@@ -36,7 +28,6 @@ export function FindCustomerScreen(): ReactNode {
         form={form}
         name="handle"
         label="Handle or link"
-        icon={AtSign}
         hint="It's free, and arrives at once"
         autoComplete="off"
         autoCapitalize="none"

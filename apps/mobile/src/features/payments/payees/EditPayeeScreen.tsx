@@ -21,16 +21,20 @@ export function EditPayeeScreen(): ReactNode {
   if (deleted) return <BackToPayees />;
   if (payee === undefined) return <MissingPayee title={TITLE} />;
   const deletion = (
-      <ConfirmButton
-        label="Delete payee"
-        question={`Delete ${payee.name}?`}
-        message="Their scheduled payments are cancelled. Payments that you have already made stay in your history."
-        answer="Yes, delete"
-        onConfirm={(cache) => deletePayee(cache, id).then(() => setDeleted(true))}
-      />
+    <ConfirmButton
+      label="Delete payee"
+      question={`Delete ${payee.name}?`}
+      message="Their scheduled payments are cancelled. Payments that you have already made stay in your history."
+      answer="Yes, delete"
+      onConfirm={(cache) => deletePayee(cache, id).then(() => setDeleted(true))}
+    />
   );
   if (payee.handle) {
-    return (<CustomerForm title={TITLE} stored={payee} handle={payee.handle} onSaved={goBack}>{deletion}</CustomerForm>);
+    return (
+      <CustomerForm title={TITLE} stored={payee} handle={payee.handle} onSaved={goBack}>
+        {deletion}
+      </CustomerForm>
+    );
   }
   return (
     <PayeeForm

@@ -19,7 +19,10 @@ interface PayeeListProps {
 export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
   const query = usePayees();
   const [search, setSearch] = useState('');
-  const matches = searchIn(query.data ?? [], search, ({ name, handle }) => [name, handle ? `@${handle}` : '']);
+  const matches = searchIn(query.data ?? [], search, ({ name, handle }) => [
+    name,
+    handle ? `@${handle}` : '',
+  ]);
 
   return (
     <Loaded query={query}>
@@ -29,7 +32,12 @@ export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
             icon={UsersRound}
             title="No payees yet"
             message="Add someone's bank details once, and pay them whenever you like."
-            action={<Column gap="xs"><Button label="Add a payee" onPress={onAdd} /><Button kind="link" label="Pay a customer by handle" to="/pay" /></Column>}
+            action={
+              <Column gap="xs">
+                <Button label="Add a payee" onPress={onAdd} />
+                <Button kind="link" label="Pay a customer by handle" to="/pay" />
+              </Column>
+            }
           />
         ) : (
           <Column>
@@ -42,7 +50,12 @@ export function PayeeList({ onChoose, onAdd }: PayeeListProps): ReactNode {
               />
             )}
             <ListRow icon={Plus} look="accent" title="Add a payee" onPress={onAdd} />
-            <ListRow icon={AtSign} title="Pay a customer" subtitle="Free, by handle or link" to="/pay" />
+            <ListRow
+              icon={AtSign}
+              title="Pay a customer"
+              subtitle="Free, by handle or link"
+              to="/pay"
+            />
             {matches.map((payee) => (
               <PayeeRow key={payee.id} payee={payee} onPress={() => onChoose(payee)} />
             ))}

@@ -59,7 +59,11 @@ function Ways({ wallets, fees, baseCurrency }: Account): ReactNode {
             onChange={setCurrency}
           />
           {obstacle ?? (
-            <Details key={currency} currency={currency} feeMinor={feeOf(fees, 'deposit', currency)} />
+            <Details
+              key={currency}
+              currency={currency}
+              feeMinor={feeOf(fees, 'deposit', currency)}
+            />
           )}
         </Column>
       </Section>

@@ -30,7 +30,14 @@ import { SamplePasswordNotice } from '../../identity/profile';
 import { type Confirmation, MovementScreen, useShownTerm } from '../../ledger/movements';
 import { type Account } from '../../wallets/account';
 import { ConfirmPaymentSheet, PayeeDetails } from '../confirmation';
-import { ChargesNote, feeToPay, IncompletePayee, type Payee, PayeeRow, useWhyNotPaid } from '../payees';
+import {
+  ChargesNote,
+  feeToPay,
+  IncompletePayee,
+  type Payee,
+  PayeeRow,
+  useWhyNotPaid,
+} from '../payees';
 import type { Schedule } from './queries';
 import { useSaveSchedule } from './use-save-schedule';
 import { REPEAT_NAMES } from './wording';

@@ -16,7 +16,15 @@ import {
 import { type Account } from '../../wallets/account';
 import { balanceOf } from '../../wallets/balances';
 import { ConfirmPaymentSheet } from '../confirmation';
-import { ChargesNote, feeToPay, IncompletePayee, isCustomer, type Payee, PayeeRow, useWhyNotPaid } from '../payees';
+import {
+  ChargesNote,
+  feeToPay,
+  IncompletePayee,
+  isCustomer,
+  type Payee,
+  PayeeRow,
+  useWhyNotPaid,
+} from '../payees';
 import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {

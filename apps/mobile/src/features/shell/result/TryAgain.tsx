@@ -100,7 +100,8 @@ function useShownFee(
   const charge = chargeOf(saved);
   const payeeId = saved.operation === 'createPayment' ? saved.body.payeeId : undefined;
   const isFree = usePayees().data?.some((payee) => payee.id === payeeId && isCustomer(payee));
-  const scheduled = fees && charge && String(isFree ? 0n : feeOf(fees, charge.type, charge.currency));
+  const scheduled =
+    fees && charge && String(isFree ? 0n : feeOf(fees, charge.type, charge.currency));
   const agreed = areTermsChanged(error) ? undefined : expectedBy(saved).feeMinor;
   const feeMinor = useShownTerm(agreed ?? scheduled, true, error);
 
