@@ -52,7 +52,7 @@ test('one customer shows their codes, and another scans one and pays', async ({
   const theirs = await browser.newPage();
   await theirs.clock.install({ time: server.clock.now() });
   await openAs(theirs, server.url, friend, new URL(link).pathname);
-  await expect(shown(theirs, 'Robin V.')).toBeVisible();
+  await expect(shown(theirs, /^Robin V$/)).toBeVisible();
   await choose(theirs, 'They get', 'EUR');
   await press(theirs, 'Continue');
   // All that they have, which a fee on top wouldn't allow.

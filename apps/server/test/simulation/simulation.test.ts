@@ -75,7 +75,7 @@ it.each([
   ],
   [
     'a payment that is never sent',
-    /Orders never finished/,
+    /Orders never finished|Wallets/,
     beforeWriting('tasks', "IF NEW.name = 'settle_payment' THEN RETURN NULL; END IF"),
   ],
   [

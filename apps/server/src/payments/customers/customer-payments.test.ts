@@ -47,7 +47,7 @@ describe('a handle', () => {
   it('is tidied, shown in the profile, and finds only a short name', async () => {
     const { sender, receiver } = await pair();
     expect((await setHandle(receiver, ' @Kit_1 ')).body.handle).toBe('kit_1');
-    expect(await sender.read('/v1/customers/KIT_1')).toEqual({ handle: 'kit_1', name: 'Kit M.' });
+    expect(await sender.read('/v1/customers/KIT_1')).toEqual({ handle: 'kit_1', name: 'Kit M' });
     expect((await receiver.get('/v1/customers/kit_1')).body.code).toBe('handle_own');
     for (const bad of ['ab', 'kіt', '1kit', 'kit@example.test', 'k'.repeat(21)]) {
       expect((await setHandle(sender, bad)).body).toMatchObject({ status: 400, field: 'handle' });

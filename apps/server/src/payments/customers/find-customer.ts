@@ -44,9 +44,9 @@ export const findCustomer: Handler<'findCustomer'> = async (context, { userId, p
   return { handle: params.handle, name: shortened(name) };
 };
 
-/** "Robin V.": enough for a payer to know a friend by, and too little to trace a stranger. */
+/** "Robin V": enough for a payer to know a friend by, and too little to trace a stranger. */
 function shortened(name: string): string {
   const [given = '', ...rest] = name.split(' ');
   const [initial] = new Intl.Segmenter().segment(rest.at(-1) ?? '');
-  return initial ? `${given} ${initial.segment}.` : given;
+  return initial ? `${given} ${initial.segment}` : given;
 }

@@ -1,5 +1,4 @@
 import { useQueryClient } from '@tanstack/react-query';
-import { router } from 'expo-router';
 import QrCode from 'lucide-react-native/icons/qr-code';
 import type { ReactNode } from 'react';
 
@@ -7,11 +6,11 @@ import { refreshMoney } from '../../../api';
 import {
   Button,
   Column,
-  IconButton,
   Loaded,
   Money,
   Note,
   Panes,
+  Row,
   Screen,
   Section,
   Skeleton,
@@ -47,7 +46,6 @@ export function HomeScreen(): ReactNode {
       actions={
         <>
           <SandboxBadge />
-          <IconButton icon={QrCode} label="Receive" onPress={() => router.navigate('/receive')} />
           <InboxButton />
         </>
       }
@@ -64,7 +62,12 @@ export function HomeScreen(): ReactNode {
       ) : (
         <Panes>
           <>
-            <TotalBalance />
+            <Row gap="sm">
+              <Column grow>
+                <TotalBalance />
+              </Column>
+              <Button kind="link" icon={QrCode} label="Receive" to="/receive" />
+            </Row>
             <HomeActions />
             <Column gap="md">
               <WalletTiles />
