@@ -14,6 +14,7 @@ import {
 import { requestAttachment } from './paying/in-app';
 import { requestPage } from './paying/public-page';
 import { recountRequests } from './paying/receipts';
+import { cancelSplit, createSplit, getSplit, previewSplit } from './splits/splits';
 import { tables } from './tables';
 
 export { type Link, requireLink } from './asking/link';
@@ -35,6 +36,10 @@ export const requests: Domain = {
     declineRequest,
     listBlockedRequesters,
     unblockRequester,
+    previewSplit,
+    createSplit,
+    getSplit,
+    cancelSplit,
   },
   pages: requestPage,
   observers: [recountRequests],

@@ -17,6 +17,7 @@ import { requests } from './requests';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { share } from './share';
+import { splits } from './splits';
 import { statements } from './statements';
 import { security } from './security';
 import { support } from './support';
@@ -42,6 +43,7 @@ export const contract = {
   ...payments,
   ...schedules,
   ...requests,
+  ...splits,
   ...card,
   ...sandbox,
   ...transactions,

@@ -99,7 +99,12 @@ const trip = named(
     tag: Joi.string(),
     plan: plannedTrip.optional().description("If the tag is a trip's"),
     currency,
-    totalMinor: signedMinor.description('What the spending cost, less refunds, with fees'),
+    totalMinor: signedMinor.description(
+      'What the spending cost, with fees, less refunds and paidBackMinor',
+    ),
+    paidBackMinor: signedMinor.description(
+      'Shares of splits that have come back. The breakdowns are from before these',
+    ),
     pendingMinor: signedMinor.description('The part of the total that is not final yet'),
     excluded: rows({ currency, amountMinor: signedMinor }).description(
       'Spending that the costs leave out, since that money arrived on a day with no rate',

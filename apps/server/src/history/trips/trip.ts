@@ -8,6 +8,7 @@ import type { Handler } from '../../platform/http/handler';
 import { requireTransaction } from '../list/get-transaction';
 import { totalOf } from './add-up';
 import { type Circumstances, isCurrent, type Outlook, outlookOf } from './outlook';
+import { netCostOf } from './paid-back';
 import { plansOfUser } from './plans';
 import { tagCostOf } from './tag-cost';
 
@@ -15,7 +16,7 @@ const PAGE_SIZE = 50;
 
 export const getTrip: Handler<'getTrip'> = async (context, { userId, query: { tag } }) => {
   const [cost, circumstances] = await Promise.all([
-    tagCostOf(context, userId, tag),
+    netCostOf(context, userId, tag),
     circumstancesOf(context, userId),
   ]);
   const plan = circumstances.plans.find((one) => one.tag === tag);
@@ -29,7 +30,7 @@ export const listTrips: Handler<'listTrips'> = async (context, { userId, query: 
   const items: Outlook[] = [];
   // One after another, so that many trips take no more connections than one.
   for (const plan of only ? plans.filter((one) => isCurrent(one, today)) : plans) {
-    const trip = outlookOf(plan, await tagCostOf(context, userId, plan.tag), circumstances);
+    const trip = outlookOf(plan, await netCostOf(context, userId, plan.tag), circumstances);
     if (!only || trip.phase === 'away' || trip.money.length > 0) items.push(trip);
   }
   return { items, nextCursor: null };
