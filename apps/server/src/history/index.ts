@@ -4,10 +4,13 @@ import { costHistory, findUncostedHistories, recostWhenUndone } from './costs/co
 import { withTrueCost, withTrueCosts } from './costs/transaction-costs';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
+import { addSearchBlocks, forgetOutdatedBlocks } from './list/search-blocks';
 import { setTransactionCategory, setTransactionNote } from './notes/notes';
 import { getProofOfPayment } from './proof/proof-of-payment';
+import { addReceipt, getReceiptFile, listReceipts, removeReceipt } from './receipts/receipts';
 import { sendShare } from './share/send-share';
 import { previewShare, shareTransaction } from './share/share-transaction';
+import { getSpending } from './spending/spending';
 import { exportStatement } from './statements/export-statement';
 import { listStatementAccounts, listStatements } from './statements/lists';
 import { openStatement } from './statements/statement';
@@ -52,6 +55,11 @@ export const history: Domain = {
     getTransaction: withTrueCost(getTransaction),
     setTransactionNote: withTrueCost(setTransactionNote),
     setTransactionCategory: withTrueCost(setTransactionCategory),
+    listReceipts,
+    addReceipt,
+    getReceiptFile,
+    removeReceipt,
+    getSpending,
     discardTransactionId: ({ ledger }, { userId, params }) => ledger.retireId(userId, params.id),
     getTrip,
     listTripSpending,
@@ -61,7 +69,7 @@ export const history: Domain = {
     keepTripLeftovers,
     deleteTrip,
   },
-  observers: [recostWhenUndone, tagTripSpending],
-  tasks: [sendShare, costHistory],
+  observers: [recostWhenUndone, tagTripSpending, forgetOutdatedBlocks],
+  tasks: [sendShare, costHistory, addSearchBlocks],
   jobs: [findUncostedHistories],
 };

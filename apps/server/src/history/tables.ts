@@ -6,6 +6,16 @@ export const tables: Tables = {
     download: { as: 'tags', columns: ['transactionId', 'tag'], order: ['transactionId', 'tag'] },
   },
   tagVersions: { onDeletion: 'delete' },
+  receipts: {
+    onDeletion: 'delete',
+    download: {
+      as: 'receipts',
+      columns: ['id', 'transactionId', 'createdAt', 'mediaType', 'content'],
+      order: ['id'],
+      pageSize: 2,
+    },
+  },
+  searchBlocks: { onDeletion: 'delete' },
   recentShares: { onDeletion: 'delete' },
   costCheckpoints: { onDeletion: 'delete' },
   costLots: { onDeletion: 'delete' },

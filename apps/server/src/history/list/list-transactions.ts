@@ -1,12 +1,14 @@
 import { Refusal } from '@mca/core/messages';
 import { sql } from 'kysely';
 
+import type { Context } from '../../context';
 import { defineRecent, RECORD_COLUMNS, type TransactionRecord } from '../../ledger';
 import { defineRead, loadRead, type Queryable, selectOwn, wanted } from '../../platform/db';
 import type { Handler, QueryOf } from '../../platform/http/handler';
 import { pageOf } from '../../platform/http/page';
 import { type Condition, inCategory, inCurrency, onAccount, withinDays } from './filters';
 import { matching } from './search';
+import { askForBlocks, stretchesWithout } from './search-blocks';
 
 const DEFAULT_PAGE_SIZE = 50;
 
@@ -28,7 +30,8 @@ const TAGGED_TRANSACTION = selectOwn('transactions', sql.ref<string>('transactio
   .offset(sql.lit(0))
   .as('transactions');
 
-export const listTransactions: Handler<'listTransactions'> = async ({ db }, { userId, query }) => {
+export const listTransactions: Handler<'listTransactions'> = async (context, { userId, query }) => {
+  const { db } = context;
   const { limit = DEFAULT_PAGE_SIZE, order, ...filters } = query;
   const isPlain = Object.keys(filters).length === 0;
   if (order === 'recent') {
@@ -41,12 +44,12 @@ export const listTransactions: Handler<'listTransactions'> = async ({ db }, { us
   // Every open app asks for the plain first page after each movement, so those share a statement.
   const rows = await (isPlain
     ? loadRead(db, userId, latestTransactions(String(limit + 1)))
-    : filtered(db, userId, filters, limit + 1));
+    : filtered(context, userId, filters, limit + 1));
   return pageOf(rows, limit);
 };
 
 async function filtered(
-  db: Queryable,
+  context: Context,
   userId: string,
   {
     tag,
@@ -62,6 +65,7 @@ async function filtered(
   }: QueryOf<'listTransactions'>,
   limit: number,
 ): Promise<TransactionRecord[]> {
+  const { db } = context;
   // The table whose index holds the wanted rows in order, so that a page reads only its own.
   const indexed = tag === undefined ? 'transactions' : 'transactionTags';
   const all = selectOwn('transactions', userId);
@@ -79,15 +83,26 @@ async function filtered(
   if (status) page = page.where('status', '=', status);
   if (category) page = page.where(inCategory(category));
   if (payeeId) page = page.where('payeeId', '=', payeeId);
-  if (q !== undefined) page = page.where(await matching(db, userId, q));
   if (cursor !== undefined) page = page.where(await olderThan(db, userId, cursor, indexed));
-  return db.rows(
-    page
-      .select(RECORD_COLUMNS)
-      .orderBy(sql.ref(`${indexed}.createdAt`), 'desc')
-      .orderBy(sql.ref(`${indexed}.position`), 'desc')
-      .limit(limit),
-  );
+  const createdAt = sql.ref(`${indexed}.createdAt`);
+  const position = sql.ref(`${indexed}.position`);
+  const walk = page
+    .select(RECORD_COLUMNS)
+    .orderBy(createdAt, 'desc')
+    .orderBy(position, 'desc')
+    .limit(limit);
+  if (q === undefined) return db.rows(walk);
+
+  const { row, block } = await matching(db, userId, q);
+  const inStretch = sql<boolean>`${createdAt} >= starts_at AND ${createdAt} < ends_at`;
+  const [found] = await Promise.all([
+    db.rows(sql<TransactionRecord>`
+      SELECT found.* FROM ${stretchesWithout(userId, sql`NOT ${block}`)} AS stretch,
+        LATERAL ${walk.select(position.as('position')).where(inStretch).where(row)} AS found
+      ORDER BY starts_at DESC, created_at DESC, position DESC LIMIT ${limit}`),
+    askForBlocks(context, userId),
+  ]);
+  return found;
 }
 
 /** The cursor is the id of the last row seen, so new transactions never shift a page. */

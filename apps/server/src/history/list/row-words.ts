@@ -13,7 +13,7 @@ import {
 } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
-import type { Condition } from './filters';
+import { type Fields, hasFields, type Match } from './search-keys';
 
 /** Fewer letters than this would start too many labels. */
 const MIN_LETTERS = 3;
@@ -24,50 +24,49 @@ const CONVERSION_TITLE = new RegExp(`^${CODE} to ${CODE}$`, 'i');
 /** One word, or a title whose words mean something else in another order. */
 export const SEARCH_TERM = new RegExp(`(?:${CODE} to ${CODE}|(?:to|from) card)(?!\\S)|\\S+`, 'gi');
 
-type Label = readonly [label: string, condition: Condition];
+type Label = readonly [label: string, fields: Fields];
 
 const LABELS: readonly Label[] = [
-  ...Object.entries(TRANSACTION_KINDS).map(([type, { name }]): Label => [
-    name,
-    sql`type = ${type}`,
-  ]),
-  ...Object.entries(STATUS_WORDS).map(([status, word]): Label => [word, sql`status = ${status}`]),
+  ...Object.entries(TRANSACTION_KINDS).map(([type, { name }]): Label => [name, { type }]),
+  ...Object.entries(STATUS_WORDS).map(([status, word]): Label => [word, { status }]),
   ...Object.entries(OWN_STATUS_WORDS).flatMap(([type, words]) =>
-    Object.entries(words).map(([status, word]): Label => [
-      word,
-      sql`type = ${type} AND status = ${status}`,
-    ]),
+    Object.entries(words).map(([status, word]): Label => [word, { type, status }]),
   ),
-  ...Object.entries(CATEGORY_NAMES).map(([key, name]): Label => [
-    name,
-    sql`coalesce(corrected_category, category) = ${key}`,
-  ]),
-  [CASH_WITHDRAWAL, sql`type = 'card_spend' AND category = 'cash'`],
-  ['Cancelled', sql`status_reason = ${DEPOSIT_CANCELLED}`],
+  ...Object.entries(CATEGORY_NAMES).map(([key, name]): Label => [name, { shownCategory: key }]),
+  [CASH_WITHDRAWAL, { type: 'card_spend', category: 'cash' }],
+  ['Cancelled', { statusReason: DEPOSIT_CANCELLED }],
 ];
 
-export function rowMatches(term: string): Condition[] {
+export function rowMatches(userId: string, term: string): Match[] {
   const wanted = toSearchText(term);
-  return [...labelMatches(wanted), ...currencyMatches(term.toUpperCase()), ...idMatches(wanted)];
+  const fields = [...labelMatches(wanted), ...currencyMatches(term.toUpperCase())];
+  return [...fields.map(hasFields), ...idMatches(userId, wanted)];
 }
 
 /** A label is found by its start, by any of its words, and in the plural. */
-function labelMatches(wanted: string): Condition[] {
+function labelMatches(wanted: string): Fields[] {
   if (wanted.length < MIN_LETTERS) return [];
   return LABELS.filter(([label]) =>
     [label, ...label.split(' ')].some((words) => `${toSearchText(words)}s`.startsWith(wanted)),
-  ).map(([, condition]) => condition);
+  ).map(([, fields]) => fields);
 }
 
-function currencyMatches(term: string): Condition[] {
+function currencyMatches(term: string): Fields[] {
   const [, from, to] = CONVERSION_TITLE.exec(term) ?? [];
-  if (from && to) return [sql`currency = ${from} AND counter_currency = ${to}`];
-  if (isCurrency(term)) return [sql`currency = ${term}`, sql`counter_currency = ${term}`];
+  if (from && to) return [{ currency: from, counterCurrency: to }];
+  if (isCurrency(term)) return [{ currency: term }, { counterCurrency: term }];
   // The card pays in others too.
-  return isIsoCurrency(term) ? [sql`currency = ${term}`] : [];
+  return isIsoCurrency(term) ? [{ currency: term }] : [];
 }
 
-function idMatches(wanted: string): Condition[] {
+function idMatches(userId: string, wanted: string): Match[] {
   if (wanted.length < SHORT_ID_LENGTH || !/^[\da-f]{1,32}$/.test(wanted)) return [];
-  return [sql`id BETWEEN ${wanted.padEnd(32, '0')} AND ${wanted.padEnd(32, 'f')}`];
+  const row = sql<boolean>`id BETWEEN ${wanted.padEnd(32, '0')} AND ${wanted.padEnd(32, 'f')}`;
+  const times = sql`ARRAY(SELECT created_at FROM transactions WHERE user_id = ${userId} AND ${row})`;
+  return [
+    {
+      row,
+      block: sql`EXISTS (SELECT FROM unnest(${times}) AS at WHERE at >= starts_at AND at < ends_at)`,
+    },
+  ];
 }

@@ -6,6 +6,7 @@ import type { Database } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { editHistory } from '../edit';
 import { requireTransaction } from '../list/get-transaction';
+import { forgetBlockAt } from '../list/search-blocks';
 
 export const setTransactionNote: Handler<'setTransactionNote'> = ({ db }, call) =>
   annotate(db, call, { note: call.body.note === '' ? null : call.body.note });
@@ -23,7 +24,7 @@ function annotate(
 ): Promise<TransactionRecord> {
   return editHistory(db, userId, async (tx) => {
     const changed = { ...(await requireTransaction(tx, userId, id)), ...changes };
-    tx.write(saveAnnotations(changed));
+    tx.write(saveAnnotations(changed), forgetBlockAt({ userId, createdAt: changed.createdAt }));
     return changed;
   });
 }

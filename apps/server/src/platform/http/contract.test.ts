@@ -85,6 +85,7 @@ describe("another user's rows", async () => {
     removeTransactionTag: { query: '?tag=mine' },
     setTransactionNote: { body: { note: 'Mine' } },
     setTransactionCategory: { body: { category: 'health' } },
+    addReceipt: { body: { content: 'AAAA' } },
     previewShare: { body: {} },
     shareTransaction: { body: { email: 'friend@example.test' } },
     getTrip: { query: '?tag=mine' },
@@ -155,7 +156,11 @@ describe('bad input', async () => {
         ['[]', 'application/json', [400]],
         ['{"unheardOf": 1}', 'application/json', [400, 401]],
         ['{"__proto__": {"admin": true}}', 'application/json', [400]],
-        [JSON.stringify({ padding: 'x'.repeat(70_000) }), 'application/json', [413]],
+        [
+          JSON.stringify({ padding: 'x'.repeat(endpoint.maxBodyBytes ?? 70_000) }),
+          'application/json',
+          [413],
+        ],
         ['a=1', 'application/x-www-form-urlencoded', [400, 415]],
       ]) {
         const response = await fetch(server.url + pathTo(endpoint.path, randomUUID()), {
