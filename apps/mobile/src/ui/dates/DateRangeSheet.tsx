@@ -16,6 +16,8 @@ export interface DateRangeProps {
   onChange: (range: Required<DayRange>) => void;
   /** In place of the usual months and years. */
   presets?: readonly Preset[];
+  /** The last day that can be chosen. Today unless given. */
+  latest?: string;
   /** Offers "Any time". */
   onClear?: () => void;
   /** The account's, which decides what day it is. */
@@ -28,6 +30,7 @@ export function DateRangeSheet({
   value,
   onChange,
   presets,
+  latest,
   onClear,
   timeZone,
   onClose,
@@ -79,7 +82,7 @@ export function DateRangeSheet({
         onMonthChange={setMonth}
         range={draft}
         today={today}
-        allowed={{ to: today }}
+        allowed={{ to: latest ?? today }}
         onPressDay={pressDay}
         onPressMonth={setDraft}
       />

@@ -54,17 +54,16 @@ async function addCosts(
     const cost = stored.get(record.id);
     return cost !== undefined && isForeign(record, cost.base) && cost.isCurrent !== true;
   };
+  let isBehind = false;
   if (spending.some(isStale)) {
-    const backlog = await backlogOf(context, await bookOf(context, userId));
-    if (backlog > STRETCH) await costAhead(context, userId);
-    else if (backlog > 0n) {
-      await updateCosts(context, userId);
-      stored = await loadCosts(context, userId, spending);
-    }
+    isBehind = (await backlogOf(context, await bookOf(context, userId))) > STRETCH;
+    await (isBehind ? costAhead : updateCosts)(context, userId);
+    stored = await loadCosts(context, userId, spending);
   }
   return records.map((record) => {
     const cost = stored.get(record.id);
-    const isShown = cost !== undefined && isForeign(record, cost.base) && !isStale(record);
+    const isShown =
+      cost !== undefined && isForeign(record, cost.base) && !(isBehind && isStale(record));
     return isShown ? { ...record, trueCost: amountOf(record, cost) } : record;
   });
 }

@@ -31,9 +31,19 @@ export interface Totals {
   readonly lines: Line[];
 }
 
-export function addUp(charges: readonly Charge[]): Totals {
-  const lines = withCosts(charges);
-  const unpriced = charges.flatMap(({ lots }) => lots.filter((lot) => lot.unpriced > 0n));
+/** Rounds the running total instead of each charge, so the total is exact and every split adds up. */
+export async function addUp(pages: AsyncIterable<readonly Charge[]>): Promise<Totals> {
+  const lines: Line[] = [];
+  const unpriced: Lot[] = [];
+  let running = 0n;
+  for await (const charges of pages) {
+    for (const { lots, ...charge } of charges) {
+      const beforeMinor = toMinor(running);
+      running += costOf(lots);
+      lines.push({ costMinor: toMinor(running) - beforeMinor, ...charge });
+      unpriced.push(...lots.filter((lot) => lot.unpriced > 0n));
+    }
+  }
 
   return {
     totalMinor: totalOf(lines),
@@ -91,16 +101,6 @@ function netCharge(step: Step, lots: readonly Lot[]): IsoMoney {
   // Banks can keep part of a payment that they return. If it was converted, only its cost shows that.
   const returned = lots.filter((lot) => lot.amountMinor < 0n && lot.currency === currency);
   return { currency, amountMinor: returned.length > 0 ? amountMinor + amountOf(returned) : 0n };
-}
-
-/** Rounds the running total instead of each charge, so the total is exact and every split adds up. */
-function withCosts(charges: readonly Charge[]): Line[] {
-  let running = 0n;
-  return charges.map(({ lots, ...charge }) => {
-    const beforeMinor = toMinor(running);
-    running += costOf(lots);
-    return { ...charge, costMinor: toMinor(running) - beforeMinor };
-  });
 }
 
 export function totalOf(parts: readonly { costMinor: bigint }[]): bigint {

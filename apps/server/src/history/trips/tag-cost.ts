@@ -22,7 +22,7 @@ export async function tagCostOf(context: Context, userId: string, tag: string): 
   const { timeZone } = await profileOf(db, userId);
   for (;;) {
     const book = await updateCosts(context, userId);
-    const totals = addUp(await chargesWith(db, book, tag, timeZone));
+    const totals = await addUp(chargesWith(db, book, tag, timeZone));
     if (totals.excluded.length > 0 && (await retryMissingRates(context, book))) continue;
     // Someone else may have gone back to cost things again, and taken rows away meanwhile.
     const isWhole = (await lastCheckpoint(db, book)).entryCount >= book.entryCount;
@@ -30,13 +30,12 @@ export async function tagCostOf(context: Context, userId: string, tag: string): 
   }
 }
 
-async function chargesWith(
+async function* chargesWith(
   db: Queryable,
   book: Book,
   tag: string,
   timeZone: string,
-): Promise<Charge[]> {
-  const charges: Charge[] = [];
+): AsyncGenerator<Charge[]> {
   const tagged = new Set<string>();
   for await (const ids of taggedIds(db, book.userId, tag)) {
     const page = new Set(ids);
@@ -50,11 +49,10 @@ async function chargesWith(
     const placed = steps.map((costed) =>
       besidePurchase(costed, purchases.get(costed.step.refundOf ?? '')),
     );
-    for (const [, own] of groupBy(placed, ({ step }) => `${step.id} ${step.refundOf}`)) {
-      charges.push(...chargesOf(own, book.base, timeZone));
-    }
+    yield groupBy(placed, ({ step }) => `${step.id} ${step.refundOf}`).flatMap(([, own]) =>
+      chargesOf(own, book.base, timeZone),
+    );
   }
-  return charges;
 }
 
 /** A refund comes off the day and the category that its purchase is counted in. */

@@ -36,6 +36,7 @@ import { type Trip, useTrip } from './queries';
 
 const TITLE = 'Plan a trip';
 const USUAL_DAYS = 7;
+const MAX_DAYS_AHEAD = 3 * 365;
 
 /** With a `tag` it edits that tag's trip, or makes the tag into one. */
 export function PlanTripScreen(): ReactNode {
@@ -127,6 +128,8 @@ function PlanForm({ trip: loaded, base, timeZone }: Account & { trip?: Trip }): 
         <DateRangeField
           label="Dates"
           value={{ from, to }}
+          presets={[]}
+          latest={addDays(today, MAX_DAYS_AHEAD)}
           timeZone={timeZone}
           error={errors.to?.message}
           onChange={(range) => {
