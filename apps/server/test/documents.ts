@@ -2,9 +2,11 @@ import { mkdtemp, readFile, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
+import { PDFDocument, rgb } from '@cantoo/pdf-lib';
 import { parse } from 'csv-parse/sync';
 import { execa } from 'execa';
 import { unzipSync } from 'fflate';
+import sharp from 'sharp';
 
 import type { User } from './client';
 
@@ -52,4 +54,19 @@ export async function openInCalc(csv: Buffer) {
   } finally {
     await rm(folder, { recursive: true });
   }
+}
+
+export async function pdfReceipt(pages: number) {
+  const pdf = await PDFDocument.create();
+  for (let number = 1; number <= pages; number++) {
+    const page = pdf.addPage([595, 842]);
+    page.drawRectangle({ x: 0, y: 782, width: 595, height: 60, color: rgb(0.9, 0.1, 0.1) });
+    page.drawText(`Invoice 7, sheet ${number}`, { x: 50, y: 700 });
+  }
+  return Buffer.from(await pdf.save());
+}
+
+export function photoReceipt() {
+  const create = { width: 900, height: 1800, channels: 3, background: '#d8d2c0' } as const;
+  return sharp({ create }).jpeg().toBuffer();
 }

@@ -2,6 +2,7 @@ import type { Domain } from '../domain';
 import { getActivity } from './activity/activity';
 import { costHistory, findUncostedHistories, recostWhenUndone } from './costs/cost-ahead';
 import { withTrueCost, withTrueCosts } from './costs/transaction-costs';
+import { exportExpenses } from './expenses/export-expenses';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
 import { addSearchBlocks, forgetOutdatedBlocks } from './list/search-blocks';
@@ -26,6 +27,7 @@ import {
 import { tagTripSpending } from './trips/auto-tag';
 import { createTrip, deleteTrip, keepTripLeftovers, updateTrip } from './trips/plans';
 import { getTrip, listTrips, listTripSpending } from './trips/trip';
+import { exportYear } from './year/export-year';
 
 export { trueCostOf } from './costs/transaction-costs';
 export { requireTransaction } from './list/get-transaction';
@@ -41,6 +43,8 @@ export const history: Domain = {
     previewShare,
     exportStatement,
     getProofOfPayment,
+    exportYear,
+    exportExpenses,
     listStatements,
     listStatementAccounts,
     getStatementBalances: (context, { userId, query: { account = 'wallet', ...rest } }) =>

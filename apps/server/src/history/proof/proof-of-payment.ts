@@ -74,7 +74,7 @@ export const getProofOfPayment: Handler<'getProofOfPayment'> = async (context, c
       ['Confirmed as paid by our bank', time(trail.paidAt)],
       ['Credited to the payee', isCredited ? time(payment.completedAt) : undefined],
       [payment.status === 'failed' ? 'Failed' : 'Returned', time(trail.undoneAt)],
-      ['Reason', payment.statusReason && withEnglish(payment.statusReason)[0]],
+      ['Reason', trail.undoneAt && payment.statusReason && withEnglish(payment.statusReason)[0]],
     ])}
     ${footer({ ...issue, hasSimulatedRates: issue.hasSimulatedRates && payment.rate !== null }, [
       `This is what we knew at ${timeText(issue.generatedAt, timeZone)}.`,

@@ -1,5 +1,6 @@
 import type { Schemas } from '@mca/core/api';
 import { router } from 'expo-router';
+import Briefcase from 'lucide-react-native/icons/briefcase';
 import Download from 'lucide-react-native/icons/download';
 import FileText from 'lucide-react-native/icons/file-text';
 import type { ReactNode } from 'react';
@@ -34,6 +35,12 @@ export function StatementsScreen(): ReactNode {
           accounts[0] ? (
             <>
               <StatementForm accounts={accounts} initial={accounts[0]} />
+              <ListRow
+                icon={Briefcase}
+                title="A year for your accountant"
+                subtitle="Every balance, with exchange gains and losses"
+                to="/accountant"
+              />
               <PastStatements />
             </>
           ) : (

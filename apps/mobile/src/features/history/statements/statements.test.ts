@@ -77,6 +77,7 @@ it.each([
 });
 
 it("shares another format as it came, for the card's yen", async () => {
+  server.on(EXPORT, () => new Response(`\ufeffthe csv${END_MARK}`));
   await openWithPeriod('Last year');
   await press(/^Wallet or card:/);
   await press('Card in JPY');
@@ -86,7 +87,7 @@ it("shares another format as it came, for the card's yen", async () => {
   expect(device.shared).toEqual([
     {
       uri: `${FOLDER}/statement-JPY-card-2027-01-01-to-2027-12-31.csv`,
-      content: 'the csv',
+      content: '\ufeffthe csv',
       mimeType: 'text/csv',
     },
   ]);

@@ -1,0 +1,1 @@
+export { ExpenseReportButton } from './ExpenseReportButton';
