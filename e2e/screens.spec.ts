@@ -9,6 +9,7 @@ import { schedulePayment } from '../apps/server/test/schedules';
 import type { TestServer } from '../apps/server/test/server';
 import { inspectScreen, inspectSheet } from './accessibility';
 import { expect, test } from './fixtures';
+import { askedOf, purchaseToSplit, splitPurchase } from './requests';
 import { SIGNED_IN, SIGNED_OUT, type Visit } from './screens';
 import { press, typeInto } from './steps';
 
@@ -40,7 +41,7 @@ for (const [group, visits] of Object.entries(SIGNED_IN)) {
     server,
   }) => {
     test.slow();
-    const pathOf = await furnish(user, server);
+    const pathOf = await (group === 'requests' ? furnishRequests : furnish)(user, server);
 
     for (const visit of visits) {
       const path = pathOf(visit.route);
@@ -121,6 +122,18 @@ async function furnish(user: User, server: TestServer) {
     rate: 'GBPEUR',
   };
   return (route: string) => route.replace(/\[\w+\]/, values[route.split('/')[1]] ?? payment.id);
+}
+
+async function furnishRequests(user: User, server: TestServer) {
+  const asked = await askedOf(user, server);
+  const split = await splitPurchase(user);
+  const paths: Record<string, string> = {
+    '/request/[id]': `/request/${split.requests[0].id}`,
+    '/asked/[token]': asked,
+    '/splits/new': `/splits/new?transactionId=${await purchaseToSplit(user)}`,
+    '/split/[id]': `/split/${split.id}`,
+  };
+  return (route: string) => paths[route] ?? route;
 }
 
 /** The first, since a sheet's own button may repeat the words of the one that opened it. */

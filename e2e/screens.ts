@@ -77,6 +77,14 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
       sheets: [/^Next payment:/, 'Schedule €5.00'],
     },
   ],
+  requests: [
+    { route: '/requests', title: 'Requests' },
+    { route: '/requests/new', title: 'Request money' },
+    { route: '/request/[id]', title: 'Your request', sheets: ['Mark as paid'] },
+    { route: '/asked/[token]', title: 'Request', sheets: ['Block'] },
+    { route: '/splits/new', title: 'Split' },
+    { route: '/split/[id]', title: 'Your split' },
+  ],
   history: [
     { route: '/transaction/[id]', title: 'Deposit', sheets: ['Add a tag', 'Cancel deposit'] },
     { route: '/share/[id]', title: 'Share by email' },

@@ -9,6 +9,7 @@ import { codeAt, enrolAndKeepCodes } from '../apps/server/test/factors';
 import { operatorOf } from '../apps/server/test/operator';
 import { askForReset, lastLink, NEW_PASSWORD } from '../apps/server/test/security';
 import type { TestServer } from '../apps/server/test/server';
+import { askedOf, blockSomeone, ownRequest, purchaseToSplit, splitPurchase } from './requests';
 import { press, shown, shownSecret, typeInto } from './steps';
 
 type Words = string | RegExp;
@@ -82,6 +83,14 @@ export const WRITES: Record<string, Write | string> = {
   'POST /v1/schedules/{id}/skip': { at: scheduled('/schedule'), steps: [/^Skip/, 'Yes, skip it'] },
   'POST /v1/schedules/{id}/pause': { at: scheduled('/schedule'), steps: ['Pause'], made: 'You paused it' },
   'DELETE /v1/schedules/{id}': { at: scheduled('/schedule'), steps: ['Cancel schedule', 'Yes, cancel it'], made: 'This schedule has ended' },
+
+  'POST /v1/requests': { at: '/requests/new', steps: [['Amount', '5'], 'Request £5.00'], says: /may have gone through|hecking/, made: 'Copy link' },
+  'DELETE /v1/requests/{id}': { at: ownRequest, steps: ['Cancel request', 'Yes, cancel it'], made: 'Cancelled' },
+  'PUT /v1/requests/{id}/paid': { at: ownRequest, steps: ['Mark as paid', 'Yes, mark as paid'], notMade: 'Copy link' },
+  'POST /v1/request-links/{token}/decline': { at: askedOf, steps: ['Decline', 'Yes, decline'], made: 'was declined' },
+  'DELETE /v1/blocked-requesters/{id}': { at: blockSomeone, steps: ['Unblock'], notMade: 'Kit Moss' },
+  'POST /v1/splits': { at: async (user) => `/splits/new?transactionId=${await purchaseToSplit(user)}`, steps: [['Person 1', 'Sam'], 'Request £5.00'], says: /may have gone through|hecking/, made: 'Who has paid' },
+  'DELETE /v1/splits/{id}': { at: async (user) => `/split/${(await splitPurchase(user)).id}`, steps: ['Cancel split', 'Yes, cancel it'], made: 'Cancelled' },
 
   'PUT /v1/card/state': { at: '/card', steps: [{ toggle: 'Safe mode' }], says: /may still work/, made: 'New purchases are declined' },
   'PUT /v1/card/controls': { at: '/card-controls', steps: [/^Monthly limit/, ['Spend at most', '50'], 'Save limit'], made: 'of £50.00 spent' },

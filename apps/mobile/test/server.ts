@@ -64,6 +64,7 @@ const DEFAULTS: Record<string, Handler> = {
   'GET /v1/payees': () => listOf(PAYEE),
   'GET /v1/payees/{id}/arrival': () => ({ way: 'simulated', seconds: 2 }),
   'GET /v1/schedules': () => listOf(),
+  'GET /v1/request-links': () => listOf(),
   'GET /v1/trips': () => listOf(),
   'GET /v1/payments/{id}/payee': () => PAYEE,
   'GET /v1/transactions': () => listOf(),

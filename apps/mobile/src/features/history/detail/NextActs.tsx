@@ -1,5 +1,6 @@
 import type { Href } from 'expo-router';
 import Mail from 'lucide-react-native/icons/mail';
+import Users from 'lucide-react-native/icons/users';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -19,6 +20,16 @@ export function NextActs({ transaction, disabled }: ActProps): ReactNode {
     <Row gap="sm" wrap>
       {transaction.payeeId !== null && <SendAgain transaction={transaction} disabled={disabled} />}
       {again && <Button {...again} disabled={disabled} style={styles.act} />}
+      {canSplit(transaction) && (
+        <Button
+          kind="secondary"
+          icon={Users}
+          label="Split"
+          disabled={disabled}
+          style={styles.act}
+          to={`/splits/new?transactionId=${transaction.id}`}
+        />
+      )}
       <Button
         kind="secondary"
         icon={Mail}
@@ -29,6 +40,11 @@ export function NextActs({ transaction, disabled }: ActProps): ReactNode {
       />
     </Row>
   );
+}
+
+function canSplit({ type, status }: Transaction): boolean {
+  const stands = status === 'pending' || status === 'completed';
+  return stands && (type === 'card_spend' || type === 'payment');
 }
 
 function repeatOf(transaction: Transaction): { label: string; to: Href } | undefined {

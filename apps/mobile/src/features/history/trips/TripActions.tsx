@@ -4,12 +4,20 @@ import { Button, Column, ConfirmButton, useGoBack } from '../../../ui';
 import { BookingsSheet } from './BookingsSheet';
 import { deleteTrip, removeTag, type Trip } from './queries';
 
-export function TripActions({ trip: { tag, plan } }: { trip: Trip }): ReactNode {
+export function TripActions({ trip: { tag, plan, byDay } }: { trip: Trip }): ReactNode {
   const goBack = useGoBack('/trips');
   const [isAdding, setAdding] = useState(false);
   const params = { tag };
   return (
     <Column gap="sm">
+      {byDay.length > 0 && (
+        <Button
+          onlineOnly
+          kind="secondary"
+          label="Split this trip"
+          to={{ pathname: '/splits/new', params }}
+        />
+      )}
       {plan ? (
         <Button onlineOnly kind="secondary" label="Add a booking" onPress={() => setAdding(true)} />
       ) : (

@@ -93,7 +93,7 @@ function Itinerary({ trip }: { trip: PlannedTrip }): ReactNode {
 }
 
 function Spending({ trip }: { trip: Trip }): ReactNode {
-  const { currency, totalMinor, pendingMinor, excluded, byDay, plan } = trip;
+  const { currency, totalMinor, pendingMinor, paidBackMinor, excluded, byDay, plan } = trip;
   if (byDay.length === 0 && !plan) {
     return (
       <EmptyState
@@ -116,6 +116,12 @@ function Spending({ trip }: { trip: Trip }): ReactNode {
             ? `At the rates you paid, with fees and less refunds.${pending}`
             : 'Purchases on these days add up here by themselves.'}
         </Note>
+        {paidBackMinor !== '0' && (
+          <Note tone="positive">
+            {moneyText(paidBackMinor, currency)} was paid back to you, and has come off the{' '}
+            {moneyText(BigInt(totalMinor) + BigInt(paidBackMinor), currency)} that you spent.
+          </Note>
+        )}
       </Column>
       {plan && <Outlook trip={plan} />}
       {leftOut.length > 0 && (

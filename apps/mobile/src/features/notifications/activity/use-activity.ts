@@ -26,9 +26,9 @@ export async function refreshActivity(cache: QueryClient): Promise<void> {
     now.unreadCount !== before.unreadCount;
 
   if (moneyChanged || inboxChanged) cache.setQueryData(ACTIVITY_KEY, now);
-  // A suspension, and its end, each come with a notification.
-  if (before && now.latestNotificationId !== before.latestNotificationId)
-    void refreshProfile(cache);
-  if (moneyChanged) void refreshMoney(cache);
+  // A suspension or a request moves no money, but comes with a notification.
+  const hasNews = before && now.latestNotificationId !== before.latestNotificationId;
+  if (hasNews) void refreshProfile(cache);
+  if (moneyChanged || hasNews) void refreshMoney(cache);
   if (inboxChanged) void cache.invalidateQueries({ queryKey: [INBOX] });
 }

@@ -1,6 +1,7 @@
 import { epcText } from '@mca/core/bank-details';
 import { type Currency, isCurrency } from '@mca/core/money';
 import { useLocalSearchParams } from 'expo-router';
+import HandCoins from 'lucide-react-native/icons/hand-coins';
 import QrCodeIcon from 'lucide-react-native/icons/qr-code';
 import { type ReactNode, useState } from 'react';
 
@@ -48,6 +49,12 @@ function Ways({ wallets, fees, baseCurrency }: Account): ReactNode {
           title="Your link"
           subtitle={handle ? `@${handle} · free from customers` : 'Get paid by customers, for free'}
           to="/your-link"
+        />
+        <ListRow
+          icon={HandCoins}
+          title="Request money"
+          subtitle="Ask anyone, and see who has paid"
+          to="/requests"
         />
       </Column>
       <Section title="By bank transfer">

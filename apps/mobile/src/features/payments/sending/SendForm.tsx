@@ -29,6 +29,8 @@ import { PaymentReview } from './PaymentReview';
 
 interface SendFormProps extends Account {
   payee: Payee;
+  /** The payee stands for a request, and is not a saved one. */
+  payeeKind?: 'request';
   start: { from: Currency; typed: TypedAmount | undefined };
   reference: string;
   onChangeReference: (reference: string) => void;
@@ -37,7 +39,7 @@ interface SendFormProps extends Account {
 }
 
 export function SendForm(props: SendFormProps): ReactNode {
-  const { wallets, start, reference, onChangeReference, notice } = props;
+  const { wallets, payeeKind, start, reference, onChangeReference, notice } = props;
   const to = props.payee.currency;
   const [from, setFrom, keepFrom] = useChoice(start.from);
   const [confirming, setConfirming] = useState(false);
@@ -71,6 +73,7 @@ export function SendForm(props: SendFormProps): ReactNode {
     if (!exchange.check() || price === undefined) return;
     const body = {
       payeeId: payee.id,
+      payeeKind,
       currency: from,
       amountMinor: String(price.paidMinor - price.feeMinor),
       quoteId: quote?.id,
@@ -78,7 +81,10 @@ export function SendForm(props: SendFormProps): ReactNode {
       expected: { feeMinor: String(price.feeMinor), payeeVersion: payee.version },
     };
     const summary = `${moneyText(price.receivedMinor, to)} to ${payee.name}`;
-    const form = { pathname: `/send/${payee.id}`, params: { ...exchange.params, reference } };
+    const form = {
+      pathname: `/send/${payee.id}`,
+      params: { ...exchange.params, payeeKind, reference },
+    };
     payment.run({ movement: { operation: 'createPayment', body, summary, form }, confirmation });
   }
 
@@ -109,14 +115,16 @@ export function SendForm(props: SendFormProps): ReactNode {
         onChangeText={onChangeReference}
         onSubmitEditing={review}
       />
-      <Button
-        kind="link"
-        label="Pay later, or repeat"
-        to={{
-          pathname: '/schedules/new',
-          params: { ...exchange.params, payeeId: payee.id, reference },
-        }}
-      />
+      {!payeeKind && (
+        <Button
+          kind="link"
+          label="Pay later, or repeat"
+          to={{
+            pathname: '/schedules/new',
+            params: { ...exchange.params, payeeId: payee.id, reference },
+          }}
+        />
+      )}
       {confirming && (
         <ConfirmPaymentSheet
           payee={payee}

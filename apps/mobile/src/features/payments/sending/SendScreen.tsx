@@ -5,16 +5,19 @@ import { type ReactNode, useState } from 'react';
 import { Notice, Screen } from '../../../ui';
 import { type AmountParams, typedIn } from '../../exchange/quotes';
 import { FactorNotices, useFactors } from '../../identity/factor-check';
-import { WithAccount } from '../../wallets/account';
+import { WaitingScreen, WithAccount } from '../../wallets/account';
 import { DebtNotices, likeliestSource, useTotal } from '../../wallets/balances';
-import { MissingPayee, type Payee, usePayees } from '../payees';
+import { MissingPayee, type Payee, usePayees, useRequestLink } from '../payees';
 import { SendForm } from './SendForm';
 
 const TITLE = 'Send';
 
 export function SendScreen(): ReactNode {
-  const { payeeId } = useLocalSearchParams<{ payeeId: string }>();
-  const payee = usePayees().data?.find(({ id }) => id === payeeId);
+  const link = useLocalSearchParams<{ payeeId: string; payeeKind?: string }>();
+  const payeeKind = link.payeeKind === 'request' ? link.payeeKind : undefined;
+  const request = useRequestLink(payeeKind && link.payeeId);
+  const saved = usePayees().data?.find(({ id }) => id === link.payeeId);
+  const payee = request.data?.payee ?? saved;
   const debts = useTotal().data?.debts;
   const factors = useFactors().data;
   if (debts || (factors?.needed && factors.graceEndsAt === null)) {
@@ -25,11 +28,16 @@ export function SendScreen(): ReactNode {
       </Screen>
     );
   }
-  return payee ? <SendTo key={payee.id} payee={payee} /> : <MissingPayee title={TITLE} />;
+  if (payee) return <SendTo key={payee.id} payee={payee} payeeKind={payeeKind} />;
+  return payeeKind ? (
+    <WaitingScreen title={TITLE} query={request} />
+  ) : (
+    <MissingPayee title={TITLE} />
+  );
 }
 
 /** A link can fill the form in: the wallet to pay `from`, an amount in that or in `to`, and a `reference`. */
-function SendTo({ payee }: { payee: Payee }): ReactNode {
+function SendTo({ payee, payeeKind }: { payee: Payee; payeeKind?: 'request' }): ReactNode {
   const link = useLocalSearchParams<
     {
       from?: string;
@@ -64,6 +72,7 @@ function SendTo({ payee }: { payee: Payee }): ReactNode {
             key={payee.currency}
             {...account}
             payee={payee}
+            payeeKind={payeeKind}
             start={{
               from: source,
               typed: typedIn(link, { pay: sameCurrency && source === from, get: sameCurrency }),

@@ -26,7 +26,7 @@ import {
   useShownTerm,
 } from '../../ledger/movements';
 import { ConfirmPaymentSheet, PayeeDetails } from '../../payments/confirmation';
-import { isCustomer, usePayees } from '../../payments/payees';
+import { isCustomer, usePayees, useRequestLink } from '../../payments/payees';
 import { type Fee, feeOf, useFees } from '../../wallets/fees';
 
 interface TryAgainProps {
@@ -121,7 +121,9 @@ function chargeOf({
     case 'createDeposit':
       return { type: 'deposit', currency: body.currency };
     case 'createPayment':
-      return body.quoteId ? undefined : { type: 'payment', currency: body.currency };
+      return body.quoteId || body.payeeKind
+        ? undefined
+        : { type: 'payment', currency: body.currency };
     case 'createCardTransfer':
       return {
         type: body.direction === 'to_card' ? 'card_in' : 'card_out',
@@ -146,13 +148,15 @@ interface ConfirmAgainProps {
 /** Bank details are never saved on the device, so this shows the payee as the server has them. */
 function ConfirmAgain({ payment, retry, onClose, children }: ConfirmAgainProps): ReactNode {
   const payees = usePayees();
-  const latest = payees.data?.find(({ id }) => id === payment.body.payeeId);
+  const { payeeId, payeeKind } = payment.body;
+  const request = useRequestLink(payeeKind && payeeId);
+  const latest = request.data?.payee ?? payees.data?.find(({ id }) => id === payeeId);
   const payee = useShownTerm(latest, true, retry.error);
 
   if (payee === undefined) {
     return (
       <Sheet title="Confirm payment" onClose={onClose}>
-        <Loaded query={payees}>
+        <Loaded<unknown> query={payeeKind ? request : payees}>
           {() => <Text>This payee has been deleted, so close this and discard the payment.</Text>}
         </Loaded>
       </Sheet>

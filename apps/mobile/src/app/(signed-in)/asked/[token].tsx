@@ -1,0 +1,1 @@
+export { AskedScreen as default } from '../../../features/requests/answering/AskedScreen';

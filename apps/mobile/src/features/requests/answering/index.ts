@@ -1,0 +1,1 @@
+export { AskedOfYou } from './AskedOfYou';

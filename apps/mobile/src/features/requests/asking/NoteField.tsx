@@ -1,0 +1,19 @@
+import { MAX_REQUEST_NOTE_LENGTH } from '@mca/core/limits';
+import type { ReactNode } from 'react';
+
+import { TextField } from '../../../ui';
+
+export function NoteField(props: {
+  value: string;
+  onChangeText: (note: string) => void;
+}): ReactNode {
+  return (
+    <TextField
+      label="What it's for (optional)"
+      hint="Anyone with the link can read this"
+      autoComplete="off"
+      maxLength={MAX_REQUEST_NOTE_LENGTH}
+      {...props}
+    />
+  );
+}

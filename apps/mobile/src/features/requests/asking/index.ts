@@ -1,0 +1,3 @@
+export { NoteField } from './NoteField';
+export { RequestRow } from './RequestRow';
+export { useCreate } from './use-create';

@@ -1,0 +1,82 @@
+import type { Schemas } from '@mca/core/api';
+import { useLocalSearchParams } from 'expo-router';
+import UserRound from 'lucide-react-native/icons/user-round';
+import type { ReactNode } from 'react';
+
+import { api, call, MONEY, refreshMoney, useRead } from '../../../api';
+import {
+  Column,
+  ConfirmButton,
+  ListRow,
+  Loaded,
+  Money,
+  moneyText,
+  Note,
+  Screen,
+  Section,
+  Text,
+} from '../../../ui';
+import { RequestRow } from '../asking';
+
+export function SplitScreen(): ReactNode {
+  const { id } = useLocalSearchParams<{ id: string }>();
+  const query = useRead([MONEY, 'split', id], () =>
+    api.GET('/v1/splits/{id}', { params: { path: { id } } }),
+  );
+  return (
+    <Screen title="Your split" onRefresh={query.refetch}>
+      <Loaded query={query}>{(split) => <Shares split={split} />}</Loaded>
+    </Screen>
+  );
+}
+
+function Shares({ split }: { split: Schemas['Split'] }): ReactNode {
+  const { id, title, currency, totalMinor, ownShareMinor, paidBackMinor, requests } = split;
+  const askedMinor = BigInt(totalMinor) - BigInt(ownShareMinor);
+  const isOpen = requests.some(({ status }) => status === 'open');
+  return (
+    <>
+      <Column accessible centred gap="xs">
+        <Text variant="strong" align="center">
+          {title}
+        </Text>
+        <Money fit variant="display" align="center" amountMinor={totalMinor} currency={currency} />
+        <Note align="center">
+          {moneyText(paidBackMinor, currency)} of {moneyText(askedMinor, currency)} paid back
+        </Note>
+      </Column>
+      <Section title="Who has paid">
+        <Column>
+          <ListRow
+            icon={UserRound}
+            look="accent"
+            title="You"
+            subtitle="Your own share"
+            trailing={<Money amountMinor={ownShareMinor} currency={currency} />}
+          />
+          {requests.map((request) => (
+            <RequestRow key={request.id} plain request={request} />
+          ))}
+        </Column>
+      </Section>
+      {isOpen && <Note>Each person has a link of their own. Tap them to send it.</Note>}
+      {(isOpen || split.canRedo) && (
+        <ConfirmButton
+          onlineOnly
+          label="Cancel split"
+          question="Cancel this split?"
+          message={
+            split.canRedo
+              ? 'Its links stop asking for money, and you can split it afresh.'
+              : 'Its links stop asking for money. What has been paid stays paid.'
+          }
+          answer="Yes, cancel it"
+          onConfirm={async (cache) => {
+            await call(api.DELETE('/v1/splits/{id}', { params: { path: { id } } }));
+            await refreshMoney(cache);
+          }}
+        />
+      )}
+    </>
+  );
+}
