@@ -88,6 +88,7 @@ describe("another user's rows", async () => {
     addReceipt: { body: { content: 'AAAA' } },
     previewShare: { body: {} },
     shareTransaction: { body: { email: 'friend@example.test' } },
+    previewSplit: { query: '?tag=mine' },
     getTrip: { query: '?tag=mine' },
     listTripSpending: { query: '?tag=mine' },
     updateTrip: { body: { name: 'Mine', countries: ['JP'], from: '2026-07-01', to: '2026-07-02' } },
