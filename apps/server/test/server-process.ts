@@ -9,8 +9,8 @@ const BUNDLE = fileURLToPath(new URL('../dist/main.js', import.meta.url));
 /** One test user does the work of many. Requests are still counted, so benchmarks pay for that. */
 export const LIMITS_OUT_OF_REACH = { REQUESTS_PER_MINUTE: '1e9', EXPORTS_PER_MINUTE: '1e9' };
 
-function run(args: string[], settings: Record<string, string>) {
-  return spawn(process.execPath, [BUNDLE, ...args], {
+function run(args: string[], settings: Record<string, string>, program: string) {
+  return spawn(process.execPath, [program, ...args], {
     env: {
       PATH: process.env.PATH,
       PORT: '0',
@@ -23,8 +23,8 @@ function run(args: string[], settings: Record<string, string>) {
 }
 
 /** The server as a process of its own, on the system's clock. Rejects if it exits instead. */
-export async function spawnServer(settings: Record<string, string>) {
-  const child = run(['serve'], settings);
+export async function spawnServer(settings: Record<string, string>, program = BUNDLE) {
+  const child = run(['serve'], settings, program);
   const exited = once(child, 'close');
   let output = '';
   const url = await new Promise<string>((resolve, reject) => {
@@ -49,8 +49,8 @@ export async function spawnServer(settings: Record<string, string>) {
   };
 }
 
-export async function runOps(args: string[], settings: Record<string, string>) {
-  const child = run(['ops', ...args], settings);
+export async function runOps(args: string[], settings: Record<string, string>, program = BUNDLE) {
+  const child = run(['ops', ...args], settings, program);
   const [stdout, stderr] = await Promise.all([
     text(child.stdout),
     text(child.stderr),

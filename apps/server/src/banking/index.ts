@@ -11,10 +11,17 @@ import { getDepositMethod, getReceivingDetails } from './statements/deposit-refe
 import { importCommand } from './statements/import-command';
 import { inspectCommand } from './statements/inspect';
 import { suspenseCommands } from './statements/suspense-commands';
+import { sftpCommands } from './sftp/commands';
 import { tables } from './tables';
 import { treasuryCommands } from './treasury/commands';
 
 export { type Bank, createFileBank } from './bank/file-bank';
+export { openLive } from './bank/open-live';
+export { bankFindings } from './findings/bank-findings';
+export { reconcile } from './reconciliation/reconcile';
+export { fetchFiles } from './sftp/fetch-files';
+export { sendPayments } from './sftp/send-payments';
+export { tryBank } from './sftp/try-bank';
 export { releaseReceipts } from './statements/apply-lines';
 
 export const banking: Domain = {
@@ -30,6 +37,7 @@ export const banking: Domain = {
     inspectCommand,
     ...exportCommands,
     importCommand,
+    ...sftpCommands,
     ...suspenseCommands,
     failRejectedCommand,
     reconcileCommand,

@@ -35,6 +35,7 @@ export type { CardEvent, Outcome } from './purchases/answers';
 export { currencyUnsupported } from './purchases/apply-event';
 export { receiveWebhook } from './purchases/receive-event';
 export { countWaitingEvents } from './purchases/waiting-events';
+export { issuingSettings } from './stripe/settings';
 export { withStripeIssuing } from './stripe/stripe-processor';
 
 export const card: Domain = {

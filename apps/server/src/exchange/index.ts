@@ -14,6 +14,7 @@ export { chooseRateVendor } from './sources/choose-vendor';
 export { createLiveFeed, type LiveFeed } from './sources/live-feed';
 export { createRateSource, type RateSource } from './sources/rate-source';
 export { createSimulatedFeed } from './sources/simulated-feed';
+export { whyExchangesHaveStopped, whyTooOld } from './sources/staleness';
 
 export const exchange: Domain = {
   name: 'exchange',

@@ -6,9 +6,11 @@ import { backup, restore } from './commands/backups';
 import { resetFactors } from './commands/reset-factors';
 import { signOut, signOutAll } from './commands/sign-out';
 import { reinstate, suspend } from './commands/suspension';
+import { doctorCommand } from './doctor/doctor';
 import { setExchangeCap, showExchangeCap } from './live/exchange-cap-commands';
 import { reviewCommands } from './reviews/commands';
 import { followReviews } from './reviews/follow-reviews';
+import { routineCommand, routineJob, tellOperatorJob } from './routine/routine';
 import { getHealth, getOpenApi, getReadiness, getService } from './service';
 import { showCustomer } from './support/customer';
 import { listIdentityChecks, rejectIdentity, verifyIdentity } from './support/identity-commands';
@@ -29,8 +31,10 @@ export const operations: Domain = {
     writeToSupport,
     listSupportMessages,
   },
-  jobs: [auditDaily, followReviews],
+  jobs: [auditDaily, routineJob, tellOperatorJob, followReviews],
   commands: [
+    doctorCommand,
+    routineCommand,
     auditCommand,
     showExchangeCap,
     setExchangeCap,

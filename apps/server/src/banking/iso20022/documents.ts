@@ -52,7 +52,7 @@ export async function* documentsAt(
   }
 }
 
-function checkSize(bytes: number): void {
+export function checkSize(bytes: number): void {
   if (bytes > MAX_MB * MB) {
     throw unreadable(`The file holds over ${MAX_MB} MB. Ask the bank for a shorter period`);
   }

@@ -3,8 +3,8 @@ import { resolve } from 'node:path';
 
 import type { Context } from '../../context';
 import { audited, type AuditedReport, opsCommand } from '../../platform/cli';
-import { acceptRestart, breakSeal, isSealIntact } from '../bank/export-seal';
 import { openLive } from '../bank/open-live';
+import { takeFromRoutine } from '../bank/uploads';
 import { addPaymentDetailsCommand } from './add-payment-details';
 import {
   exportPayments,
@@ -14,12 +14,15 @@ import {
 } from './export-payments';
 import { unfundedAmong } from './funding';
 import { EXPORTS_HELD, resumeExportsCommand, waitingPaymentsCommand } from './resume-exports';
-import { forgottenFilesIn, isRestartHarmless } from './sent-files';
+import { reviewSeal } from './sent-files';
 import { problemsAmong, stoppedAmong, waitingPayments } from './waiting-payments';
 
 interface WrittenFile extends Pick<PaymentFile, 'id' | 'payments' | 'pending'> {
   readonly path: string;
 }
+
+const SENT_BY_ROUTINE =
+  "The routine has sent this file, or may have. Don't upload it unless the bank says that it never came.";
 
 const exportCommand = audited({
   name: 'export-payments',
@@ -34,15 +37,19 @@ const exportCommand = audited({
     const { db } = context;
     await mkdir(folder, { recursive: true });
 
-    const forgotten = await forgottenFilesIn(db, folder);
-    if (forgotten.length > 0) await db.run(breakSeal);
-    else if (await isRestartHarmless(db, folder)) await db.run(acceptRestart);
-    if (!(await isSealIntact(db))) return heldReport(forgotten);
+    // The routine's files never reach this folder.
+    const hasEveryFile = context.config.SFTP_URL === undefined;
+    const { isIntact, forgotten } = await reviewSeal(db, folder, { hasEveryFile });
+    if (!isIntact) return heldReport(forgotten);
 
     const files = again ? [await paymentFileById(db, again)] : await exportPayments(context);
     const report = await exportReport(context, await writeAll(folder, files));
+    if (!again) return report;
+    if (!(await takeFromRoutine(db, again.toUpperCase()))) {
+      return { ...report, ok: false, text: `${report.text}\n${SENT_BY_ROUTINE}` };
+    }
     // What is wrong with other payments is no reason to distrust a file that is written again.
-    return again ? { ...report, ok: files.every(isFitToUpload) } : report;
+    return { ...report, ok: files.every(isFitToUpload) };
   },
 });
 

@@ -6,7 +6,14 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import { utcDay } from '../../platform/clock';
 import type { Config } from '../../platform/config';
-import { insert, query, type Queryable, type Row, type SqlTransaction } from '../../platform/db';
+import {
+  insert,
+  type Query,
+  query,
+  type Queryable,
+  type Row,
+  type SqlTransaction,
+} from '../../platform/db';
 import { requireTrustAccount, routeFromTrust } from '../../wallets';
 import { isSealIntact } from '../bank/export-seal';
 import { idIsAmong, putInFile, unfiled, withTransactions } from '../bank/instructions';
@@ -26,9 +33,12 @@ const MAX_PAYMENTS_AN_EXPORT = 5000;
 /**
  * Puts the waiting payments in new files, SEPA's first, which are kept in the same commit. Those of
  * a stopped account stay behind, as do those that a bank would reject for a missing detail and those
- * that the trust account can't cover.
+ * that the trust account can't cover. `alongWith` adds a statement for each file to that commit.
  */
-export async function exportPayments(context: Context): Promise<PaymentFile[]> {
+export async function exportPayments(
+  context: Context,
+  alongWith?: (fileId: string) => Query,
+): Promise<PaymentFile[]> {
   const { config, db, clock } = context;
   await screenWaitingPayments(context);
   return db.transaction(async (tx) => {
@@ -43,12 +53,14 @@ export async function exportPayments(context: Context): Promise<PaymentFile[]> {
     const locked = new Set(endToEndIdsOf(await tx.rows(asked.orderBy('endToEndId').forUpdate())));
     const payments = ready.filter(({ endToEndId }) => locked.has(endToEndId));
 
-    return [true, false].flatMap((sepa) => {
+    const kept = [true, false].flatMap((sepa) => {
       const own = payments.filter(
         (each) => (routeFromTrust(config, each).kind === 'sepa') === sepa,
       );
       return keepFile(tx, config, clock.now(), { sepa, payments: own }) ?? [];
     });
+    if (alongWith) for (const { id } of kept) tx.send(alongWith(id));
+    return kept;
   });
 }
 

@@ -4,6 +4,7 @@ import pMap from 'p-map';
 import type { Context } from '../../context';
 import { sendWrites, type Write } from '../../platform/db';
 import { inDoubt, withTransactions } from '../bank/instructions';
+import { markReceived } from '../bank/uploads';
 import { isRejection, rejectionFinder, type StatusReport } from '../iso20022/status-report';
 import { CONCURRENCY, describeDoubt, refundRejected } from './rejected-payments';
 
@@ -13,6 +14,8 @@ export interface StatusImport {
   readonly rejected: number;
   /** Rejections that were not acted on, for the operator to take up with the bank. */
   readonly problems: string[];
+  /** Those of them that `suspense` won't list. */
+  readonly mismatches: string[];
 }
 
 /**
@@ -36,11 +39,14 @@ export async function importStatusReport(
     );
   }
 
+  await db.run(markReceived(fileId));
+
   const ours = new Set(exported.flatMap(({ batchId, endToEndId }) => [batchId, endToEndId]));
-  const problems = [...report.batches, ...report.payments]
+  const mismatches = [...report.batches, ...report.payments]
     .filter((status) => isRejection(status) && !ours.has(status.id.toUpperCase()))
     .map(({ id }) => `${id} is rejected, but isn't in that file`);
   const doubts: Write[] = [];
+  const doubted: string[] = [];
   let rejected = 0;
 
   const rejectionOf = rejectionFinder(report);
@@ -51,13 +57,13 @@ export async function importStatusReport(
     if (found?.notMade) {
       const { status } = await refundRejected(ledger, { userId, id, rejection });
       if (status === 'failed') rejected += 1;
-      else problems.push(`Payment ${id} is rejected, but was already ${status}`);
+      else mismatches.push(`Payment ${id} is rejected, but was already ${status}`);
     } else if (found && payment.status === 'pending') {
       doubts.push(inDoubt(endToEndId, rejection));
-      problems.push(describeDoubt({ id, fileId, rejection }));
+      doubted.push(describeDoubt({ id, fileId, rejection }));
     }
   }
   await pMap(exported, apply, { concurrency: CONCURRENCY });
   await db.transaction((tx) => sendWrites(tx, doubts));
-  return { fileId, rejected, problems };
+  return { fileId, rejected, problems: [...mismatches, ...doubted], mismatches };
 }

@@ -6,6 +6,7 @@ import { Refusal } from '@mca/core/messages';
 import { sql } from 'kysely';
 
 import { type Queryable, type Row } from '../../platform/db';
+import { acceptRestart, breakSeal, isSealIntact } from '../bank/export-seal';
 import { idIsAmong, unfiled } from '../bank/instructions';
 
 export interface SentFile extends Omit<Row<'paymentFiles'>, 'content'> {
@@ -31,11 +32,24 @@ export async function readSentFile(path: string): Promise<SentFile> {
   return { id, createdAt: new Date(createdAt), payments, batches };
 }
 
+/** Breaks or mends the seal by the evidence of a folder that exports are written to. */
+export async function reviewSeal(
+  db: Queryable,
+  folder: string,
+  { hasEveryFile }: { hasEveryFile: boolean },
+): Promise<{ isIntact: boolean; forgotten: string[] }> {
+  const forgotten = await forgottenFilesIn(db, folder);
+  const vouching = hasEveryFile ? await fileIdsIn(folder) : [];
+  if (forgotten.length > 0) await db.run(breakSeal);
+  else if (await isRestartHarmless(db, vouching)) await db.run(acceptRestart);
+  return { isIntact: await isSealIntact(db), forgotten };
+}
+
 /**
  * The files in the folder that hold a payment which the database has in none. They give away a
  * copy that was made while Postgres was stopped, which leaves no trace inside it.
  */
-export async function forgottenFilesIn(db: Queryable, folder: string): Promise<string[]> {
+async function forgottenFilesIn(db: Queryable, folder: string): Promise<string[]> {
   const ids = await fileIdsIn(folder);
   const unknown = await db.rows(
     sql<{ id: string }>`SELECT unnest(${ids}::text[]) AS id EXCEPT SELECT id FROM payment_files`,
@@ -52,8 +66,7 @@ export async function forgottenFilesIn(db: Queryable, folder: string): Promise<s
  * Whether a database that has restarted can't be an old copy that would pay twice. A folder with
  * its latest file would have the later ones too, and with no payment waiting nothing is at risk.
  */
-export async function isRestartHarmless(db: Queryable, folder: string): Promise<boolean> {
-  const ids = await fileIdsIn(folder);
+async function isRestartHarmless(db: Queryable, ids: readonly string[]): Promise<boolean> {
   const found = await db.row(sql<{ isHarmless: boolean }>`
     SELECT EXISTS (
       SELECT FROM payment_files

@@ -38,29 +38,43 @@ export const importCommand = audited({
     command
       .argument('<file>')
       .option('--about <id>', "the payment file that a status report is about, if it doesn't say"),
-  async run(open, [path], { about }) {
-    const context = await openLive(open);
-    const entries = new EntrySpool();
-    try {
-      // Progress goes to standard error, since standard output is for the result alone.
-      const file = await readBankFile(path, console.error, (entry) => entries.add(entry));
-      return file.kind === 'statements'
-        ? await reportStatements(context, file.statements, entries)
-        : await reportStatuses(context, await identified(context.db, file.report, about));
-    } finally {
-      entries.close();
-    }
-  },
+  // Progress goes to standard error, since standard output is for the result alone.
+  run: async (open, [path], { about }) =>
+    importFile(await openLive(open), path, { about, note: console.error }),
 });
+
+type Note = (progress: string) => void;
+
+interface ImportReport extends AuditedReport {
+  /** Something that the file says against our books, and that no other command would show. */
+  readonly mismatch?: string;
+}
+
+export async function importFile(
+  context: Context,
+  path: string,
+  { about, note }: { about?: string; note: Note },
+): Promise<ImportReport> {
+  const entries = new EntrySpool();
+  try {
+    const file = await readBankFile(path, note, (entry) => entries.add(entry));
+    return file.kind === 'statements'
+      ? await reportStatements(context, file.statements, entries, note)
+      : await reportStatuses(context, await identified(context.db, file.report, about));
+  } finally {
+    entries.close();
+  }
+}
 
 async function reportStatements(
   context: Context,
   read: readonly BankStatement[],
   entries: EntrySpool,
+  note: Note,
 ): Promise<AuditedReport> {
-  const stored = await storeStatements(context, read, entries, console.error);
+  const stored = await storeStatements(context, read, entries, note);
   await applyNewLines(context, context.clock.now(), (done, total) => {
-    if (total >= PROGRESS_FROM_LINES) console.error(`Applied ${done} of ${total} lines`);
+    if (total >= PROGRESS_FROM_LINES) note(`Applied ${done} of ${total} lines`);
   });
   const states = await context.db.rows(
     bankLines
@@ -81,11 +95,11 @@ async function reportStatements(
   };
 }
 
-async function reportStatuses(context: Context, report: StatusReport): Promise<AuditedReport> {
-  const result = await importStatusReport(context, report);
+async function reportStatuses(context: Context, report: StatusReport): Promise<ImportReport> {
+  const { mismatches, ...result } = await importStatusReport(context, report);
   const summary = `Payments of ${result.fileId} rejected and refunded: ${result.rejected}`;
   const text = [summary, ...result.problems].join('\n');
   // A bank's reason may name a customer, and the audit record can't be erased.
   const record = { ...result, problems: result.problems.length };
-  return { ok: result.problems.length === 0, data: result, record, text };
+  return { ok: result.problems.length === 0, data: result, record, text, mismatch: mismatches[0] };
 }

@@ -22,6 +22,10 @@ export function checkLiveSettings(config: Config): void {
 /** Links in email carry secrets, so plain http will do only where it never leaves the machine. */
 function isSafeAddress(address: string | undefined): boolean {
   if (address === undefined) return false;
-  const { protocol, hostname } = new URL(address);
-  return protocol === 'https:' || LOOPBACK.includes(hostname);
+  const url = new URL(address);
+  return url.protocol === 'https:' || isLoopback(url);
+}
+
+export function isLoopback({ hostname }: URL): boolean {
+  return LOOPBACK.includes(hostname);
 }

@@ -4,6 +4,7 @@ import { collectDefaultMetrics, Histogram, Registry } from 'prom-client';
 import type { Context } from '../../context';
 import { routeOf } from '../http/request-log';
 import { watchDatabase } from './database';
+import { watchRoutine } from './routine';
 
 const BUCKETS_SECONDS = [0.005, 0.01, 0.025, 0.05, 0.1, 0.25, 0.5, 1, 2, 5, 10];
 
@@ -12,6 +13,7 @@ export function buildMetricsApp(context: Context, api: FastifyInstance): Fastify
   const registry = new Registry();
   collectDefaultMetrics({ register: registry });
   const readDatabase = watchDatabase(context, registry);
+  const readRoutine = watchRoutine(context, registry);
 
   const durations = new Histogram({
     name: 'mca_http_request_duration_seconds',
@@ -28,7 +30,7 @@ export function buildMetricsApp(context: Context, api: FastifyInstance): Fastify
 
   const app = Fastify({ forceCloseConnections: true });
   app.get('/metrics', async (_request, reply) => {
-    await readDatabase();
+    await Promise.all([readDatabase(), readRoutine()]);
     return reply.type(registry.contentType).send(await registry.metrics());
   });
   return app;
