@@ -46,7 +46,11 @@ it('makes two months of history, with a trip, a refund, a hold and alerts', asyn
     { type: 'deposit', reference: 'Cinema' },
     { type: 'payment', reference: 'Dinner', feeMinor: '0' },
   ]);
-  expect((await user.read('/v1/tags')).items).toMatchObject([{ tag: '#japan' }]);
+  expect((await user.read('/v1/tags')).items).toMatchObject([{ count: 1 }, { count: 16 }]);
+  expect((await user.read('/v1/trips')).items).toMatchObject([
+    { name: 'Lisbon', phase: 'ahead' },
+    { name: 'Japan', phase: 'over', money: [{ currency: 'JPY' }] },
+  ]);
   const alerts = (await user.read('/v1/notifications')).items;
   expect(new Set(alerts.map(({ kind }) => kind))).toEqual(
     new Set(['low_balance', 'large_txn', 'money_in', 'payment_paid', 'card_spend', 'card_refund']),

@@ -19,6 +19,7 @@ import {
 } from '../../../ui';
 import { AccountNotices, CardTile } from '../../card/cards';
 import { useRecentTransactions } from '../../history/list';
+import { TripTiles } from '../../history/trips';
 import { IdentityNotice } from '../../identity/checks';
 import { FactorNotices } from '../../identity/factor-check';
 import { FreezeCodePrompt, VerifyEmailPrompt } from '../../identity/security';
@@ -70,6 +71,7 @@ export function HomeScreen(): ReactNode {
             </Row>
             <HomeActions />
             <Column gap="md">
+              <TripTiles />
               <WalletTiles />
               {cardAvailable && <CardTile />}
             </Column>
