@@ -99,6 +99,12 @@ const TOOLS: Tool[] = [
     neededFor: 'checking the systemd unit',
     isPresent: program('systemd-analyze'),
   },
+  {
+    debianPackage: 'libreoffice-calc-nogui',
+    neededFor: 'opening spreadsheets',
+    homebrew: 'libreoffice',
+    isPresent: program('soffice'),
+  },
   { debianPackage: 'procps', neededFor: 'crashing Postgres', isPresent: program('pgrep') },
   {
     debianPackage: 'fonts-noto-core',

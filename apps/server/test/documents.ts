@@ -34,13 +34,18 @@ export function rowsOf(csv: Buffer): Record<string, string>[] {
   return parse(csv, { bom: true, columns: true });
 }
 
-/** Has LibreOffice open a CSV with no hint of its encoding, and gives each row's cells as `type:text`. */
+/** Without its import dialog, LibreOffice 7.4 skips a byte-order mark and doesn't go by it. */
+const AS_UTF_8 = '--infilter=CSV:44,34,76';
+
+/** Has LibreOffice open a CSV, and gives each row's cells as `type:text`. */
 export async function openInCalc(csv: Buffer) {
   const folder = await mkdtemp(join(tmpdir(), 'calc-'));
   try {
     await writeFile(join(folder, 'sheet.csv'), csv);
     const profile = `-env:UserInstallation=file://${folder}/profile`;
-    await execa({ cwd: folder })`soffice ${profile} --headless --convert-to fods sheet.csv`;
+    await execa({
+      cwd: folder,
+    })`soffice ${profile} --headless ${AS_UTF_8} --convert-to fods sheet.csv`;
     const sheet = await readFile(join(folder, 'sheet.fods'), 'utf8');
     return sheet
       .split('<table:table-row')

@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 
 import { Button, Column, ConfirmButton, useGoBack } from '../../../ui';
+import { ExpenseReportButton } from '../expenses';
 import { BookingsSheet } from './BookingsSheet';
 import { deleteTrip, removeTag, type Trip } from './queries';
 
@@ -10,6 +11,7 @@ export function TripActions({ trip: { tag, plan, byDay } }: { trip: Trip }): Rea
   const params = { tag };
   return (
     <Column gap="sm">
+      <ExpenseReportButton tag={tag} />
       {byDay.length > 0 && (
         <Button
           onlineOnly
