@@ -18,8 +18,8 @@ export async function setHandle(
   userId: string,
   handle: string | null,
 ): Promise<void> {
-  const giveUp = update('handles', { userId }, { handle: null });
-  if (handle === null) return tx.write(giveUp);
+  tx.write(update('handles', { userId }, { handle: null }));
+  if (handle === null) return;
 
   const digest = sha256(handle);
   tx.send(sql`SELECT pg_advisory_xact_lock(hashtextextended(${digest}, 0))`);
@@ -29,5 +29,5 @@ export async function setHandle(
   ]);
   if (taken ? taken.userId !== userId : RESERVED.test(handle)) throw new Refusal('handle_taken');
   if (!taken && own.length >= MAX_HANDLES) throw new Refusal('handle_limit', { most: MAX_HANDLES });
-  tx.write(giveUp, upsert('handles', ['digest'], { digest, userId, handle }));
+  tx.write(upsert('handles', ['digest'], { digest, userId, handle }));
 }
