@@ -35,6 +35,14 @@ class File extends Path {
     return this.uri.startsWith(CACHE) && device.files.has(this.uri);
   }
 
+  get size() {
+    return device.files.get(this.uri)?.length ?? 0;
+  }
+
+  async base64() {
+    return btoa(device.files.get(this.uri) ?? '');
+  }
+
   write(content: string, { encoding = 'utf8' } = {}) {
     device.files.set(this.uri, Buffer.from(content, encoding).toString());
   }

@@ -19,7 +19,7 @@ import { currentSession } from './session';
 export const KEPT_OFFLINE = { gcTime: Infinity, meta: { keptOffline: true } } as const;
 
 /** Fields that people type into, and so could hold an account number. */
-const FREE_TEXT = new Set(['reference', 'counterparty', 'statusReason', 'reason', 'tags']);
+const FREE_TEXT = new Set(['reference', 'counterparty', 'statusReason', 'reason', 'tags', 'note']);
 
 /** Raise it when a kept reply gains a field. A copy in another format, or from another release, is dropped. */
 const FORMAT = 2;

@@ -4,6 +4,9 @@ import { NoAnswer } from './errors';
 import { withinTime } from './within-time';
 
 const ANSWER_TIMEOUT_MS = 10_000;
+/** A body this long holds a file, and the server allows 30 seconds for it to arrive. */
+const UPLOAD_LENGTH = 64 * 1024;
+const UPLOAD_TIMEOUT_MS = 30_000 + ANSWER_TIMEOUT_MS;
 
 /** What a proxy says when the server behind it is gone. */
 const GATEWAY_FAILURES = [502, 504];
@@ -11,11 +14,12 @@ const GATEWAY_FAILURES = [502, 504];
 /** One request and its reply, which also tells the app whether it is online. */
 export async function askServer(url: string, init: RequestInit = {}): Promise<Response> {
   const connection = new AbortController();
+  const isUpload = typeof init.body === 'string' && init.body.length > UPLOAD_LENGTH;
   try {
     // An abort alone isn't enough: on iOS a reply that broke midway may never settle.
     const response = await withinTime(
       fetchWhole(url, { ...init, signal: connection.signal }),
-      ANSWER_TIMEOUT_MS,
+      isUpload ? UPLOAD_TIMEOUT_MS : ANSWER_TIMEOUT_MS,
     );
     onlineManager.setOnline(!GATEWAY_FAILURES.includes(response.status));
     return response;

@@ -14,10 +14,12 @@ import { privacy } from './privacy';
 import { profile } from './profile';
 import { rateOrders } from './rate-orders';
 import { requests } from './requests';
+import { receipts } from './receipts';
 import { sandbox } from './sandbox';
 import { schedules } from './schedules';
 import { share } from './share';
 import { splits } from './splits';
+import { spending } from './spending';
 import { statements } from './statements';
 import { security } from './security';
 import { support } from './support';
@@ -50,6 +52,8 @@ export const contract = {
   ...statements,
   ...tags,
   ...notes,
+  ...receipts,
+  ...spending,
   ...share,
   ...alerts,
   ...notifications,

@@ -1,8 +1,6 @@
 import { CATEGORIES } from '../transactions';
 import type { Endpoints } from './endpoint';
 import { idParam, lines, object, oneOf } from './fields';
-import { receipts } from './receipts';
-import { spending } from './spending';
 import { transaction } from './transaction';
 
 export const MAX_NOTE_LENGTH = 500;
@@ -15,8 +13,6 @@ export const noteRequest = object({
 });
 
 export const notes = {
-  ...receipts,
-  ...spending,
   setTransactionNote: {
     method: 'PUT',
     path: '/v1/transactions/{id}/note',

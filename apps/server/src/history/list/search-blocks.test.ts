@@ -10,7 +10,9 @@ import { useServer } from '../../../test/use-server';
 import { DAY_MS } from '../../platform/clock';
 import { matching } from './search';
 
-const server = await useServer();
+// The simulated bank knows nothing of a seeded history, so the daily reconciliation complains.
+const QUIET = { LOG_LEVEL: 'silent' };
+const server = await useServer(QUIET);
 
 async function search(user: User, q: string, rest = '') {
   const ids: string[] = [];
@@ -80,7 +82,7 @@ describe('a search finds the same, and reads only the blocks that could match', 
   it('on Postgres', () => expectSameResults(server));
 
   it('on the embedded database', { timeout: 120_000 }, async () => {
-    const embedded = await startServer({ DATABASE_URL: '' });
+    const embedded = await startServer({ ...QUIET, DATABASE_URL: '' });
     onTestFinished(() => embedded.close());
     await expectSameResults(embedded);
   });

@@ -1,5 +1,5 @@
 import { countryName } from '@mca/core/bank-details';
-import { categoryName, SHORT_ID_LENGTH } from '@mca/core/transactions';
+import { SHORT_ID_LENGTH } from '@mca/core/transactions';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
 import { type ReactNode, useState } from 'react';
@@ -34,7 +34,7 @@ const FINISHED: Partial<Record<Transaction['type'], string>> = {
 /** The body of a receipt: the sum, then whatever its heading doesn't already say. */
 export function Particulars({ transaction }: { transaction: Transaction }): ReactNode {
   const timeZone = useTimeZone();
-  const { id, type, category, country, reference, createdAt, completedAt } = transaction;
+  const { id, type, country, reference, createdAt, completedAt } = transaction;
   const tookDays =
     completedAt !== null && dateText(completedAt, timeZone) !== dateText(createdAt, timeZone);
   return (
@@ -44,10 +44,6 @@ export function Particulars({ transaction }: { transaction: Transaction }): Reac
       </Column>
       <Column>
         {type === 'payment' && <PaidAccount id={id} />}
-        <DetailRow
-          label="Category"
-          value={category === 'cash' ? null : category && categoryName(category)}
-        />
         <DetailRow label="Country" value={country && countryName(country)} />
         <DetailRow label="Reference" value={reference} />
         {tookDays && (

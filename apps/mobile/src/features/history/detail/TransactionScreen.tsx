@@ -30,9 +30,9 @@ import {
 import { SandboxBadge } from '../../operations/service';
 import { HowToPay } from '../../wallets/deposits';
 import { useTransaction } from '../list';
-import { TransactionTags } from '../tags';
 import { ProofOfPayment } from '../proof';
 import { NextActs } from './NextActs';
+import { OwnRecords } from './OwnRecords';
 import { Particulars } from './Particulars';
 
 export function TransactionScreen(): ReactNode {
@@ -57,7 +57,7 @@ export function TransactionScreen(): ReactNode {
               <HowToPay transaction={transaction} />
               <Column gap="md">
                 <NextActs transaction={transaction} disabled={!current} />
-                <TransactionTags transaction={transaction} editable={current} />
+                <OwnRecords transaction={transaction} editable={current} />
                 <Particulars transaction={transaction} />
                 <ProofOfPayment transaction={transaction} />
                 <DisputeLink transaction={transaction} />

@@ -6,6 +6,7 @@ import {
   TRANSACTION_TYPES,
   type TransactionStatus,
 } from '@mca/core/transactions';
+import ChartColumn from 'lucide-react-native/icons/chart-column';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import Hash from 'lucide-react-native/icons/hash';
 import { type ReactNode, useState } from 'react';
@@ -20,11 +21,11 @@ import {
   rangeText,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { TYPE_ICONS } from '../../ledger/transactions';
+import { describeCategory, TYPE_ICONS } from '../../ledger/transactions';
 import { useCardAvailable } from '../../operations/service';
 import { useWallets } from '../../wallets/balances';
 import { bare, countText, useTags } from '../tags';
-import type { Filters } from './filters';
+import { FILTER_CATEGORIES, type Filters } from './filters';
 
 const KINDS = TRANSACTION_TYPES.map((type) => ({
   value: type,
@@ -43,6 +44,13 @@ const STATUSES = TRANSACTION_STATUSES.map((status) => ({
   title: STATUS_WORDS[status],
   subtitle: ALSO_COVERED[status],
 }));
+
+const CATEGORIES = FILTER_CATEGORIES.map((value) => {
+  const { name, icon } = describeCategory(value);
+  return value === 'any'
+    ? { value, title: 'All spending', icon: ChartColumn }
+    : { value, title: name, icon };
+});
 
 interface FilterProps {
   filters: Filters;
@@ -67,6 +75,15 @@ export function FilterChips(props: FilterProps): ReactNode {
         value={props.filters.status}
         onChange={(status) => props.onChange({ status })}
       />
+      {/* Spending sets it, and the row is long enough without it. */}
+      {props.filters.category && (
+        <ListedFilter
+          name="Spending"
+          options={CATEGORIES}
+          value={props.filters.category}
+          onChange={(category) => props.onChange({ category })}
+        />
+      )}
     </Chips>
   );
 }

@@ -1,5 +1,7 @@
 import { MAX_SEARCH_LENGTH } from '@mca/core/contract/transactions';
+import { router } from 'expo-router';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import ChartColumn from 'lucide-react-native/icons/chart-column';
 import FileText from 'lucide-react-native/icons/file-text';
 import List from 'lucide-react-native/icons/list';
 import Plane from 'lucide-react-native/icons/plane';
@@ -8,7 +10,17 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useOnline } from '../../../api';
-import { Button, Column, EmptyState, Row, Screen, SPACE, TextField, useIsWide } from '../../../ui';
+import {
+  Button,
+  Column,
+  EmptyState,
+  IconButton,
+  Row,
+  Screen,
+  SPACE,
+  TextField,
+  useIsWide,
+} from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
 import { openTrip } from '../tags';
 import { FilterChips } from './FilterChips';
@@ -31,7 +43,22 @@ const Transactions = memo(function Transactions(filters: Filters): ReactNode {
   }
 
   return (
-    <Screen root spread scroll={false} title="Transactions" actions={<SandboxBadge />}>
+    <Screen
+      root
+      spread
+      scroll={false}
+      title="Transactions"
+      actions={
+        <>
+          <SandboxBadge />
+          <IconButton
+            icon={ChartColumn}
+            label="Spending"
+            onPress={() => router.navigate('/spending')}
+          />
+        </>
+      }
+    >
       <TransactionList
         filters={filters}
         header={

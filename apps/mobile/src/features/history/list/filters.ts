@@ -1,7 +1,11 @@
 import type { operations } from '@mca/core/api';
 import { day } from '@mca/core/contract/date-range';
 import { isCurrency } from '@mca/core/money';
-import { TRANSACTION_STATUSES, TRANSACTION_TYPES } from '@mca/core/transactions';
+import {
+  SPENDING_CATEGORIES,
+  TRANSACTION_STATUSES,
+  TRANSACTION_TYPES,
+} from '@mca/core/transactions';
 import { router, useLocalSearchParams } from 'expo-router';
 
 import { bare } from '../tags';
@@ -23,6 +27,8 @@ export const NO_FILTERS: Readonly<Record<Exclude<keyof Filters, 'payeeId'>, unde
   q: undefined,
 };
 
+export const FILTER_CATEGORIES = ['any', ...SPENDING_CATEGORIES] as const;
+
 export function isFiltered(filters: Filters): boolean {
   return Object.values<string | undefined>(filters).some((value) => value !== undefined);
 }
@@ -36,6 +42,7 @@ export function useLinkedFilters(): Filters {
     currency: isCurrency(currency) ? currency : undefined,
     type: TRANSACTION_TYPES.find((type) => type === params.type),
     status: TRANSACTION_STATUSES.find((status) => status === params.status),
+    category: FILTER_CATEGORIES.find((category) => category === params.category),
     from: day.validate(from).error ? undefined : from,
     to: day.validate(to).error ? undefined : to,
     tag: tag ? `#${bare(tag)}` : undefined,

@@ -70,7 +70,8 @@ export interface Description extends Summary {
 
 /** How a transaction reads, the same on every screen. */
 export function describeTransaction(transaction: Transaction): Description {
-  const { type, currency, counterparty, category } = transaction;
+  const { type, currency, counterparty } = transaction;
+  const category = transaction.correctedCategory ?? transaction.category;
   const summary = summarise(factsOf(transaction));
   return {
     ...summary,

@@ -1,0 +1,1 @@
+export { MonthlySpendingScreen as default } from '../../features/history/spending/MonthlySpendingScreen';

@@ -1,0 +1,2 @@
+export { CategoryChip, correctCategory } from './CategoryChip';
+export { AddNoteChip, NoteSheet, NoteTile } from './TransactionNote';

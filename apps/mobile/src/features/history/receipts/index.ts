@@ -1,0 +1,2 @@
+export { AddReceiptChip } from './AddReceiptChip';
+export { Receipts } from './Receipts';
