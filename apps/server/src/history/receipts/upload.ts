@@ -11,6 +11,8 @@ type CleanFile = Pick<Row<'receipts'>, 'mediaType' | 'content' | 'thumbnail'>;
 
 /** Photos are decoded on Node's four threads, which checking passwords needs too. */
 const inTurn = pLimit(1);
+/** Apart from photos, so that a slow PDF holds none of them up. */
+const pdfInTurn = pLimit(2);
 
 /** What is kept of an upload. Its bytes say what it is, and no decoder sees any other kind. */
 export async function cleanUpload(upload: Buffer): Promise<CleanFile> {
@@ -22,7 +24,7 @@ export async function cleanUpload(upload: Buffer): Promise<CleanFile> {
     case 'webp':
       return { mediaType: 'image/jpeg', ...(await orDamaged(inTurn(cleanPhoto, upload))) };
     case 'pdf': {
-      const content = await orDamaged(inTurn(cleanPdf, upload));
+      const content = await orDamaged(pdfInTurn(cleanPdf, upload));
       return { mediaType: 'application/pdf', content, thumbnail: null };
     }
     default:
