@@ -86,7 +86,12 @@ export const SIGNED_IN: Record<string, readonly Visit[]> = {
     { route: '/split/[id]', title: 'Your split' },
   ],
   history: [
-    { route: '/transaction/[id]', title: 'Deposit', sheets: ['Add a tag', 'Cancel deposit'] },
+    {
+      route: '/transaction/[id]',
+      title: 'Deposit',
+      sheets: ['Add a tag', 'Add a note', 'Add a receipt', 'Cancel deposit'],
+    },
+    { route: '/spending', title: 'Spending' },
     { route: '/share/[id]', title: 'Share by email' },
     { route: '/trips', title: 'Trips' },
     { route: '/trip/[tag]', title: '#lisbon', sheets: ['Remove tag', 'Expense report'] },

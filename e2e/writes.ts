@@ -10,6 +10,7 @@ import { operatorOf } from '../apps/server/test/operator';
 import { askForReset, lastLink, NEW_PASSWORD } from '../apps/server/test/security';
 import type { TestServer } from '../apps/server/test/server';
 import { askedOf, blockSomeone, ownRequest, purchaseToSplit, splitPurchase } from './requests';
+import { chooseFile, tillRoll } from './receipt-files';
 import { press, shown, shownSecret, typeInto } from './steps';
 
 type Words = string | RegExp;
@@ -115,6 +116,10 @@ export const WRITES: Record<string, Write | string> = {
 
   'POST /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Add a tag', ['Tag', 'porto'], 'Add tag'], made: '#porto' },
   'DELETE /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Remove #lisbon'], notMade: '#lisbon' },
+  'PUT /v1/transactions/{id}/note': { at: deposit('/transaction/[id]'), steps: ['Add a note', ['Your note', 'Birthday money'], 'Save note'], notMade: /^Add a note$/ },
+  'PUT /v1/transactions/{id}/category': { at: paid, steps: ['Category: Payments', 'Hotels'], made: /^Hotels$/ },
+  'POST /v1/transactions/{id}/receipts': { at: deposit('/transaction/[id]'), steps: ['Add a receipt', async (page) => chooseFile(page, await tillRoll())] },
+  'DELETE /v1/receipts/{id}': { at: withReceipt, steps: ['Receipt 1, photo', 'Remove', 'Yes, remove it'], notMade: /^Photo · / },
   'POST /v1/tags/range': { at: deposit('/tag-trip'), steps: [/^Dates:/, 'Last 7 days', ['Tag', 'porto'], 'Tag these days'] },
   'POST /v1/trips': { at: '/plan-trip', steps: [/^Country:/, ['Search', 'Japan'], /^Japan/, 'Save trip'] },
   'PUT /v1/trips/{id}': { at: trip('/plan-trip?tag=porto'), steps: [['Name', 'Oporto'], 'Save trip'] },
@@ -294,6 +299,18 @@ function deposit(screen: string) {
     await user.ok('POST', `/v1/transactions/${id}/tags`, { tag: 'lisbon' });
     return screen.replace('[id]', id);
   };
+}
+
+async function withReceipt(user: User) {
+  const { id } = (await user.deposit('GBP', 10_00)).body;
+  const content = (await tillRoll()).toString('base64');
+  await user.ok('POST', `/v1/transactions/${id}/receipts`, { content });
+  return `/transaction/${id}`;
+}
+
+async function paid(user: User) {
+  await user.fund('EUR', 100_00);
+  return `/transaction/${(await user.pay((await user.addPayee()).id, 'EUR', 5_00)).body.id}`;
 }
 
 async function hold(user: User) {

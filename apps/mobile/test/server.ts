@@ -68,6 +68,7 @@ const DEFAULTS: Record<string, Handler> = {
   'GET /v1/trips': () => listOf(),
   'GET /v1/payments/{id}/payee': () => PAYEE,
   'GET /v1/transactions': () => listOf(),
+  'GET /v1/transactions/{id}/receipts': () => listOf(),
   'GET /v1/activity': () => ({ moneyVersion: '1', latestNotificationId: null, unreadCount: 0 }),
   'GET /v1/alert-channels': () => ({ push: true, email: true, pushAvailable: false }),
   'GET /v1/alert-thresholds': () => ({ lowBalance: [], largeTransaction: [] }),

@@ -51,6 +51,9 @@ it('makes two months of history, with a trip, a refund, a hold and alerts', asyn
     { name: 'Lisbon', phase: 'ahead' },
     { name: 'Japan', phase: 'over', money: [{ currency: 'JPY' }] },
   ]);
+  expect((await user.read('/v1/transactions?q=ryokan+garden')).items).toMatchObject([
+    { type: 'payment', correctedCategory: 'hotels' },
+  ]);
   const alerts = (await user.read('/v1/notifications')).items;
   expect(new Set(alerts.map(({ kind }) => kind))).toEqual(
     new Set(['low_balance', 'large_txn', 'money_in', 'payment_paid', 'card_spend', 'card_refund']),
