@@ -1,32 +1,48 @@
 // Two names are paired word by word, in any order. Each difference takes something off a score of 1.
 import { distance } from 'fastest-levenshtein';
 
-import { isGeneric, type Kind, type Word } from './words';
+import { businessKeysOf } from './business-keys';
+import {
+  initialCost,
+  lastWordCost,
+  looseCost,
+  misspeltCost,
+  sameCost,
+  type WordCost,
+} from './word-costs';
+import {
+  isGeneric,
+  isMajor,
+  joinedLetters,
+  joinedSound,
+  type Kind,
+  variantsOf,
+  type Word,
+  wordsOf,
+} from './words';
 
 /** A score from here up is a possible match. */
 export const MATCH_SCORE = 0.8;
 
 const COSTS = {
-  sameSound: 0.02,
   joined: 0.03,
-  initial: 0.1,
-  oneEdit: 0.12,
-  twoEdits: 0.17,
   /** A middle name, a patronymic or a second surname that only one name gives. */
   extraName: 0.09,
+  /** The same, once three words agree. */
+  extraNameInLong: 0.05,
+  forebear: 0.02,
   genericWord: 0.08,
   extraWord: 0.25,
+  /** For all the rest of a name that has the whole of the other in it, such as an address. */
+  contained: 0.1,
   /** For each word that is left over when both names have some. */
   conflict: 0.25,
 };
 
-const MAX_JOINED = 3;
-
-/** How many letters may differ between two words, given the length of the longer. */
-export function editsAllowed(length: number): number {
-  if (length < 4) return 0;
-  return length < 9 ? 1 : 2;
-}
+const MAX_JOINED = 4;
+/** The most words that two names may have, to match on one of them. */
+export const LONE_WORDS = 2;
+const MIN_LONE_WORD = 5;
 
 interface Pairing {
   /** The words of each name that have no partner yet. */
@@ -36,43 +52,64 @@ interface Pairing {
   evidence: number;
 }
 
+/** The score of two names as they were written. */
+export function scoreOf(name: string, listed: string, kind: Kind): number {
+  const [some = [], others = []] = [name, listed].map((each) =>
+    variantsOf(each).map((variant) => wordsOf(variant, kind)),
+  );
+  return Math.max(...some.flatMap((one) => others.map((other) => compareNames(one, other, kind))));
+}
+
+/** `other` is the listed name. */
 export function compareNames(one: readonly Word[], other: readonly Word[], kind: Kind): number {
   if (one.length === 0 || other.length === 0) return 0;
-  const whole = wholeSoundsOf(one);
-  if (wholeSoundsOf(other).some((sound) => whole.includes(sound))) return 1;
+  if (overlap(wholeSoundsOf(one), wholeSoundsOf(other))) return 1;
+  const score = scoreOfPairing(one, other, kind);
+  if (score >= MATCH_SCORE || kind === 'person') return score;
+  return overlap(businessKeysOf(one).has, businessKeysOf(other).seeks) ? MATCH_SCORE : score;
+}
 
+/** The name without its spaces: as it is spelt, and as it sounds with and without its minor words. */
+export function wholeSoundsOf(words: readonly Word[]): string[] {
+  return [joinedLetters(words), joinedSound(words), joinedSound(words.filter(isMajor))];
+}
+
+function overlap(some: readonly string[], others: readonly string[]): boolean {
+  return some.some((sound) => others.includes(sound));
+}
+
+/** The part of `compareNames` that goes word by word. */
+export function scoreOfPairing(one: readonly Word[], other: readonly Word[], kind: Kind): number {
   const pairing: Pairing = { left: [new Set(one), new Set(other)], cost: 0, evidence: 0 };
   pairUp(pairing, sameCost);
+  // One long word that agrees exactly lends weight to a looser reading of the next.
+  const isAnchored = one.some((word) => isLong(word) && !pairing.left[0].has(word));
   pairJoined(pairing, one, 0);
   pairJoined(pairing, other, 1);
-  pairUp(pairing, editCost);
-  if (kind === 'person') pairUp(pairing, initialCost);
+  pairUp(pairing, misspeltCost);
+  if (kind === 'business') {
+    pairAbbreviated(pairing, one, 0);
+    pairAbbreviated(pairing, other, 1);
+  }
+  const { evidence } = pairing;
+  if (evidence >= 2 || isAnchored) pairUp(pairing, looseCost);
+  if (evidence >= 2) pairUp(pairing, lastWordCost);
+  if (kind === 'person' && (evidence >= 2 || isAnchored)) pairUp(pairing, initialCost);
 
   const [some = [], others = []] = pairing.left.map((words) => [...words].filter(isMajor));
-  const cost = pairing.cost + leftOverCost(some, others, kind);
-  // One word in common is enough only when it is all that both names have.
-  const needed = Math.min(2, Math.max(one.filter(isMajor).length, other.filter(isMajor).length));
-  const score = Math.max(0, 1 - cost) * Math.min(1, pairing.evidence / needed);
-  return Math.round(score * 100) / 100;
+  const cost = pairing.cost + leftOverCost(some, others, kind, evidence);
+  // One word in common is enough only when it is long, and both names are short.
+  const isLone = [one, other].every((words) => words.filter(isMajor).length <= LONE_WORDS);
+  const isWhole = kind === 'business' || some.length + others.length === 0;
+  const needed = isLone && isWhole && [...one, ...other].some(isLong) ? 1 : 2;
+  return Math.round(Math.max(0, 1 - cost) * Math.min(1, evidence / needed) * 100) / 100;
 }
 
-/** The name without its spaces, with and without its minor words. */
-export function wholeSoundsOf(words: readonly Word[]): string[] {
-  return [words, words.filter(isMajor)].map(joinedSound);
+export function isLong({ isMinor, sound }: Word): boolean {
+  return !isMinor && sound.length >= MIN_LONE_WORD;
 }
 
-export function joinedSound(words: readonly Word[]): string {
-  return words.reduce(
-    (whole, { sound }) => whole + (whole.at(-1) === sound[0] ? sound.slice(1) : sound),
-    '',
-  );
-}
-
-export function isMajor({ isMinor }: Word): boolean {
-  return !isMinor;
-}
-
-function pairUp(pairing: Pairing, costOf: (a: Word, b: Word) => number | undefined): void {
+function pairUp(pairing: Pairing, costOf: WordCost): void {
   const [some, others] = pairing.left;
   for (const word of some) {
     for (const partner of others) {
@@ -98,8 +135,8 @@ function pairJoined(pairing: Pairing, words: readonly Word[], side: 0 | 1): void
     for (let end = start + 2; end <= Math.min(start + MAX_JOINED, words.length); end += 1) {
       const run = words.slice(start, end);
       if (!run.every((word) => own.has(word))) break;
-      const sound = joinedSound(run);
-      const partner = [...others].find((word) => word.sound === sound);
+      const [letters, sound] = [joinedLetters(run), joinedSound(run)];
+      const partner = [...others].find((word) => word.given === letters || isJoinedAs(word, sound));
       if (!partner) continue;
       for (const word of run) own.delete(word);
       others.delete(partner);
@@ -109,39 +146,48 @@ function pairJoined(pairing: Pairing, words: readonly Word[], side: 0 | 1): void
   }
 }
 
-function sameCost(a: Word, b: Word): number | undefined {
-  if (a.sound !== b.sound) return undefined;
-  return a.text === b.text ? 0 : COSTS.sameSound;
+/** Pairs neighbours in one name with their initials in the other, as a legal form often is. */
+function pairAbbreviated(pairing: Pairing, words: readonly Word[], side: 0 | 1): void {
+  const [own, others] = [pairing.left[side], pairing.left[side === 0 ? 1 : 0]];
+  const major = words.filter((word) => own.has(word) && (isMajor(word) || word.text.length > 3));
+  const initials = major.map(({ text }) => text[0]).join('');
+  for (const short of others) {
+    const start = short.text.length >= (short.isMinor ? 2 : 3) ? initials.indexOf(short.text) : -1;
+    if (start === -1) continue;
+    for (const word of major.slice(start, start + short.text.length)) own.delete(word);
+    others.delete(short);
+    pairing.cost += COSTS.joined;
+    return;
+  }
 }
 
-function editCost(a: Word, b: Word): number | undefined {
-  if (a.isMinor || b.isMinor) return undefined;
-  const allowed = editsAllowed(Math.max(a.sound.length, b.sound.length));
-  if (allowed === 0 || Math.abs(a.sound.length - b.sound.length) > allowed) return undefined;
-  const edits = isSwap(a.text, b.text) ? 1 : distance(a.sound, b.sound);
-  if (edits > allowed) return undefined;
-  return edits === 1 ? COSTS.oneEdit : COSTS.twoEdits;
+/** A long word may have one wrong letter too. */
+function isJoinedAs(word: Word, sound: string): boolean {
+  if (word.sound === sound) return true;
+  return word.sound.length >= 10 && distance(word.sound, sound) === 1;
 }
 
-/** Two neighbouring letters typed in the wrong order, which edit distance counts as two edits. */
-function isSwap(a: string, b: string): boolean {
-  if (a.length !== b.length) return false;
-  let at = 0;
-  while (at < a.length && a[at] === b[at]) at += 1;
-  return a[at] === b[at + 1] && a[at + 1] === b[at] && a.slice(at + 2) === b.slice(at + 2);
-}
-
-function initialCost(a: Word, b: Word): number | undefined {
-  const isInitial = a.text.length === 1 || b.text.length === 1;
-  return isInitial && a.text[0] === b.text[0] ? COSTS.initial : undefined;
-}
-
-function leftOverCost(some: readonly Word[], others: readonly Word[], kind: Kind): number {
+function leftOverCost(
+  some: readonly Word[],
+  others: readonly Word[],
+  kind: Kind,
+  evidence: number,
+): number {
   const all = [...some, ...others];
   if (some.length > 0 && others.length > 0) return all.length * COSTS.conflict;
-  if (kind === 'person') return all.length * COSTS.extraName;
-  return all.reduce(
-    (sum, word) => sum + (isGeneric(word) ? COSTS.genericWord : COSTS.extraWord),
-    0,
-  );
+  const costOf = (word: Word): number => {
+    // Three syllables are one whole name, of which two are somebody else's.
+    if (word.script === 'syllables') return COSTS.conflict;
+    if (kind === 'person') {
+      if (word.isForebear) return COSTS.forebear;
+      return evidence >= 3 ? COSTS.extraNameInLong : COSTS.extraName;
+    }
+    if (isGeneric(word)) return COSTS.genericWord;
+    return COSTS.extraWord;
+  };
+  const cost = all.reduce((sum, word) => sum + costOf(word), 0);
+  // A listed person's long name has many ordinary names inside it, so that way round doesn't count.
+  const isContained =
+    evidence >= 2 && (kind === 'business' || others.length === 0) && all[0]?.script !== 'syllables';
+  return isContained ? Math.min(cost, COSTS.contained) : cost;
 }

@@ -4,8 +4,8 @@ import { parse } from 'csv-parse/sync';
 import Joi from 'joi';
 
 import { inColumns, opsCommand } from '../../platform/cli';
-import { compareNames, MATCH_SCORE } from './compare';
-import { type Kind, KINDS, wordsOf } from './words';
+import { MATCH_SCORE, scoreOf } from './compare';
+import { type Kind, KINDS } from './words';
 
 const pair = Joi.object<{ kind: Kind; name: string; listed_name: string }>({
   kind: Joi.valid(...KINDS).required(),
@@ -24,7 +24,7 @@ export const screenNames = opsCommand({
       const checked = pair.validate(row);
       if (checked.error) throw new Error(`Row ${at + 1}: ${checked.error.message}`);
       const { kind, name, listed_name: listed } = checked.value;
-      const score = compareNames(wordsOf(name, kind), wordsOf(listed, kind), kind);
+      const score = scoreOf(name, listed, kind);
       return { name, listed, score, match: score >= MATCH_SCORE };
     });
     const lines = compared.map(({ match, score, name, listed }) => [

@@ -1,5 +1,6 @@
 // Turns a name, in any script, into the words that are compared.
 import anyAscii from 'any-ascii';
+import { LRUCache } from 'lru-cache';
 
 import {
   GENERIC_WORDS,
@@ -7,44 +8,97 @@ import {
   LONG_FORMS,
   PARTICLES,
   SAME_WORDS,
+  SON_OF,
   TITLES,
 } from './vocabulary';
 
 export const KINDS = ['person', 'business'] as const;
 export type Kind = (typeof KINDS)[number];
 
+/**
+ * An `abjad` is Arabic, Hebrew or any other script whose vowels can't be trusted once it is
+ * transliterated. In `syllables`, one sign is a word.
+ */
+type Script = 'latin' | 'alphabet' | 'abjad' | 'syllables';
+
 export interface Word {
+  /** In lower-case ASCII. */
+  readonly given: string;
+  /** The same, unless that is a short form of another word. */
   readonly text: string;
   /** The same for the usual ways of writing one sound, such as Yusuf and Youssouf. */
   readonly sound: string;
+  /** Its consonants, which transliterations agree on better than its vowels. */
+  readonly consonants: string;
+  readonly script: Script;
   /** A title, particle or legal form, which the other name needn't have. */
   readonly isMinor: boolean;
+  readonly isForebear: boolean;
 }
 
 /** No real name is longer, and the work of comparing grows with the square. */
 const MAX_WORDS = 30;
+const MAX_VARIANTS = 4;
 
 /** Applied in order. */
 const SOUNDS: readonly (readonly [RegExp, string])[] = [
   [/ph/g, 'f'],
+  [/(?<=[oe])ff$/g, 'v'],
   [/t?sch|tch|sh|ch/g, 'c'],
   [/d?zh|dj/g, 'j'],
   [/([kgtd])h/g, '$1'],
-  [/ck|q/g, 'k'],
+  [/ck|q|g/g, 'k'],
   [/x/g, 'ks'],
   [/w/g, 'v'],
   [/z/g, 's'],
-  [/ou|oo/g, 'u'],
-  [/ee|y/g, 'i'],
+  [/ts/g, 's'],
+  [/ou|oo|ue|eu/g, 'u'],
+  [/oe(?!v)|eo/g, 'o'],
+  [/ee|y|(?<=[aeiou])j(?![aeiou])/g, 'i'],
+  [/(?<=^|[aeiou])ie/g, 'e'],
   [/(\D)\1+/g, '$1'],
 ];
 
-const LOOK_ALIKES: Readonly<Record<string, string>> = { 0: 'o', 1: 'i', 3: 'e', 4: 'a', 5: 's' };
+/** The letter that each digit is typed for, by someone who hopes to slip past. */
+const LOOK_ALIKES = 'oizeasgtbg';
+
+/** A label that a form has put before the name, or a branch after it. */
+const ASIDES = /^\s*\p{L}+:\s|\([^()]*\bbranch\)/giu;
+
+/** "forty four" is 44. Other pairs of words stay as they are. */
+function compoundNumber(whole: string, first: string, second: string): string {
+  const [tens, units] = [first, second].map((word) => Number(SAME_WORDS.get(word) ?? word));
+  return tens && units && units < 10 ? String(tens + units) : whole;
+}
+
+function scriptOf(name: string): Script {
+  if (/[\p{sc=Han}\p{sc=Hangul}]/u.test(name)) return 'syllables';
+  if (/[\p{sc=Cyrillic}\p{sc=Greek}\p{sc=Armenian}\p{sc=Georgian}]/u.test(name)) return 'alphabet';
+  return /[^\P{L}\p{sc=Latin}\p{sc=Common}]/u.test(name) ? 'abjad' : 'latin';
+}
 
 function soundOf(text: string): string {
   // A hard c first, since the rules use that letter for ch.
   const hardened = text.replace(/c(?![hkeiy])/g, 'k');
   return SOUNDS.reduce((sound, [spelling, by]) => sound.replace(spelling, by), hardened);
+}
+
+/** The lists repeat most of their words. */
+const sounds = new LRUCache<string, Pick<Word, 'sound' | 'consonants'>>({
+  max: 20_000,
+  memoMethod(text) {
+    const sound = soundOf(text);
+    return { sound, consonants: sound.replace(/[aeiou]/g, '') };
+  },
+});
+
+/** The name, the same with "gluedWords" apart, and each name in "A trading as B" or "A/B". */
+export function variantsOf(name: string): string[] {
+  const parts = name.split(
+    /(?<=\p{L}{3})\s*\/\s*(?=\p{L}{3})|\s\(?(?:a\.?k\.?a\.?|d\/?b\/?a|t\/a|c\/o|trading as|formerly)\s/iu,
+  );
+  const unglued = name.replace(/(?<=\p{Ll}{2})(?=\p{Lu})/gu, ' ');
+  return [...new Set([name, unglued, ...parts.slice(0, MAX_VARIANTS)])];
 }
 
 /** The same for two names that differ only in case, accents, punctuation or the order of words. */
@@ -53,16 +107,21 @@ export function keyOf(name: string): string {
 }
 
 export function wordsOf(name: string, kind: Kind): Word[] {
-  let plain = plainWords(name).join(' ');
+  const script = scriptOf(name);
+  let plain = plainWords(name.replace(ASIDES, ' ')).join(' ');
   if (kind === 'business') {
     // Letters that stand apart are one abbreviation, as in "G.m.b.H.".
     plain = plain.replace(/(?<=\b[a-z]) (?=[a-z]\b)/g, '');
     for (const [form, word] of LONG_FORMS) plain = plain.replace(form, word);
+    plain = plain.replace(/\b(\w+ty) (\w+)/g, compoundNumber);
   }
   const minor = kind === 'person' ? TITLES : LEGAL_FORMS;
-  const words = (plain.match(/\S+/g) ?? []).slice(0, MAX_WORDS).map((given) => {
+  const words = (plain.match(/\S+/g) ?? []).slice(0, MAX_WORDS).map((given, at, all) => {
     const text = SAME_WORDS.get(given) ?? given;
-    return { text, sound: soundOf(text), isMinor: PARTICLES.has(text) || minor.has(text) };
+    const { sound, consonants } = sounds.memo(text);
+    const isMinor = PARTICLES.has(text) || SON_OF.has(text) || minor.has(text);
+    const isForebear = SON_OF.has(all[at - 1] ?? '');
+    return { given, text, sound, consonants, script, isMinor, isForebear };
   });
   const isAllMinor = words.every(({ isMinor }) => isMinor);
   return isAllMinor ? words.map((word) => ({ ...word, isMinor: false })) : words;
@@ -74,11 +133,36 @@ export function isGeneric({ text }: Word): boolean {
 
 function plainWords(name: string): string[] {
   // These scripts put no spaces between the syllables that Latin letters write apart.
-  const spaced = name.normalize('NFKC').replace(/[\p{sc=Han}\p{sc=Hangul}]/gu, ' $& ');
+  const spaced = name
+    .normalize('NFKC')
+    .replace(/[\p{sc=Han}\p{sc=Hangul}]/gu, ' $& ')
+    // Arabic joins its article to the word.
+    .replace(/(?<=^|\s|عبد)ال(?=\p{L}{3})/gu, ' al ');
   const ascii = anyAscii(spaced)
+    // A full stop inside a word marks a contraction, as in "F.lli".
+    .replace(/(?<=\b[A-Z])\.(?=[a-z]{2})/g, '')
     .toLowerCase()
+    .replaceAll('%', ' percent ')
     .replace(/['`]/g, '')
     .replace(/\b(\d+)(st|nd|rd|th)\b/g, '$1')
-    .replace(/(?<=[a-z])\d(?=[a-z])/g, (digit) => LOOK_ALIKES[digit] ?? digit);
+    .replace(/(?<=[a-z])\d(?=[a-z])|\b\d(?=[a-z]{3})|(?<=[a-z]{4})[03]\b/g, (digit) =>
+      LOOK_ALIKES.charAt(Number(digit)),
+    );
   return ascii.match(/[a-z0-9]+/g) ?? [];
+}
+
+export function isMajor({ isMinor }: Word): boolean {
+  return !isMinor;
+}
+
+export function joinedLetters(words: readonly Word[]): string {
+  return words.map(({ given }) => given).join('');
+}
+
+/** The sound of the words if they were written as one. */
+export function joinedSound(words: readonly Word[]): string {
+  return words.reduce(
+    (whole, { sound }) => whole + (whole.at(-1) === sound[0] ? sound.slice(1) : sound),
+    '',
+  );
 }

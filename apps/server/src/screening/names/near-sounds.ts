@@ -1,0 +1,79 @@
+// Finds the listed words that a word may be a misspelling of, without comparing it with them all.
+import { distance } from 'fastest-levenshtein';
+
+import { editsAllowed, firmConsonants } from './word-costs';
+import type { Word } from './words';
+
+export interface NearSounds {
+  add(word: Word): void;
+  /** The word's own sound, and those near it. */
+  near(word: Word): Set<string>;
+}
+
+export function createNearSounds(): NearSounds {
+  const byLength: { sounds: string[]; letters: number[] }[] = [];
+  const byConsonants = new Map<string, string[]>();
+  const known = new Set<string>();
+
+  function misspellings(sound: string, length: number): string[] {
+    const allowed = editsAllowed(Math.max(length, sound.length));
+    const listed = byLength[length];
+    if (!listed || allowed === 0 || Math.abs(length - sound.length) > allowed) return [];
+    const own = lettersOf(sound);
+    return listed.sounds.filter((other, place) => {
+      // An edit adds at most one letter and removes at most one, which rules out most words at once.
+      const letters = listed.letters[place] ?? 0;
+      if (hasMoreBits(letters & ~own, allowed) || hasMoreBits(own & ~letters, allowed))
+        return false;
+      const mayBeSwap = letters === own;
+      return distance(sound, other) <= (mayBeSwap ? 2 : allowed);
+    });
+  }
+
+  return {
+    add(word) {
+      const { sound, consonants } = word;
+      const writing = word.script === 'abjad' ? 'abjad' : 'full';
+      if (known.has(`${writing} ${sound}`)) return;
+      known.add(`${writing} ${sound}`);
+      const listed = (byLength[sound.length] ??= { sounds: [], letters: [] });
+      listed.sounds.push(sound);
+      listed.letters.push(lettersOf(sound));
+      addUnder(byConsonants, [consonants, `${writing} ${firmConsonants(word)}`], sound);
+    },
+    near(word) {
+      const { sound, consonants } = word;
+      const otherWriting = word.script === 'abjad' ? 'full' : 'abjad';
+      const revoweled = byConsonants.get(consonants) ?? [];
+      return new Set([
+        sound,
+        ...[-2, -1, 0, 1, 2].flatMap((more) => misspellings(sound, sound.length + more)),
+        ...revoweled.filter((other) => distance(sound, other) <= 2),
+        ...(byConsonants.get(`${otherWriting} ${firmConsonants(word)}`) ?? []),
+      ]);
+    },
+  };
+}
+
+export function addUnder<Item>(
+  map: Map<string, Item[]>,
+  keys: readonly string[],
+  item: Item,
+): void {
+  for (const key of new Set(keys)) {
+    if (!map.get(key)?.push(item)) map.set(key, [item]);
+  }
+}
+
+/** One bit for each letter that a word has. */
+function lettersOf(sound: string): number {
+  let letters = 0;
+  for (let at = 0; at < sound.length; at += 1) letters |= 1 << (sound.charCodeAt(at) % 30);
+  return letters;
+}
+
+function hasMoreBits(bits: number, most: number): boolean {
+  let rest = bits;
+  for (let cleared = 0; cleared < most; cleared += 1) rest &= rest - 1;
+  return rest !== 0;
+}
