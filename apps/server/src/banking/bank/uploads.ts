@@ -7,7 +7,8 @@ type State = Row<'paymentUploads'>['state'];
 
 export const uploads = query.selectFrom('paymentUploads').selectAll().orderBy('fileId');
 
-const upload = (fileId: string) => query.updateTable('paymentUploads').where('fileId', '=', fileId);
+const change = query.updateTable('paymentUploads');
+const upload = (fileId: string): typeof change => change.where('fileId', '=', fileId);
 
 const HERE = sql<string>`(SELECT place FROM database_place)`;
 const STARTED_AT = sql<Date>`pg_postmaster_start_time()`;

@@ -13,13 +13,17 @@ import { downloads, refusedFolder } from '../sftp/fetch-files';
 import { uploads } from '../bank/uploads';
 import { openLines } from '../statements/suspense';
 
-/** By topic. A topic with no sentence is in order. */
-export async function bankFindings(context: Context) {
+export type BankTopic =
+  'exports' | 'uploads' | 'downloads' | 'funding' | 'payments' | 'suspense' | 'reconciliation';
+
+/** A topic with no sentence is in order. */
+export async function bankFindings(context: Context): Promise<Record<BankTopic, string[]>> {
   const { config, db } = context;
   const waiting = await waitingPayments(db);
   const refused = await db.rows(downloads.where('problem', 'is not', null));
+  const hasFilesToSend = waiting.length > 0 || config.SFTP_URL !== undefined;
   return {
-    exports: (await isSealIntact(db)) ? [] : [EXPORTS_HELD],
+    exports: hasFilesToSend && !(await isSealIntact(db)) ? [EXPORTS_HELD] : [],
     uploads: await uploadsInDoubt(db),
     downloads: refused.map(
       ({ name, problem }) =>

@@ -30,14 +30,20 @@ export type PaymentFile = Row<'paymentFiles'> & { readonly pending: number };
 
 const MAX_PAYMENTS_AN_EXPORT = 5000;
 
+interface ExportOptions {
+  readonly most?: number;
+  /** A statement to commit with each file. */
+  readonly alongWith?: (fileId: string) => Query;
+}
+
 /**
  * Puts the waiting payments in new files, SEPA's first, which are kept in the same commit. Those of
  * a stopped account stay behind, as do those that a bank would reject for a missing detail and those
- * that the trust account can't cover. `alongWith` adds a statement for each file to that commit.
+ * that the trust account can't cover.
  */
 export async function exportPayments(
   context: Context,
-  alongWith?: (fileId: string) => Query,
+  { most = MAX_PAYMENTS_AN_EXPORT, alongWith }: ExportOptions = {},
 ): Promise<PaymentFile[]> {
   const { config, db, clock } = context;
   await screenWaitingPayments(context);
@@ -47,7 +53,7 @@ export async function exportPayments(
     tx.send(lockTrust);
     const allowed = (await waitingPayments(tx)).filter((payment) => isReady(config, payment));
     const { funded } = fund(allowed, await spendable(tx, clock.now()));
-    const ready = funded.slice(0, MAX_PAYMENTS_AN_EXPORT);
+    const ready = funded.slice(0, most);
     // An operator may have taken some since they were read.
     const asked = unfiled.select('endToEndId').where(idIsAmong(endToEndIdsOf(ready)));
     const locked = new Set(endToEndIdsOf(await tx.rows(asked.orderBy('endToEndId').forUpdate())));

@@ -17,7 +17,7 @@ import { problemsAmong, stoppedAmong, waitingPayments } from './waiting-payments
 export const EXPORTS_HELD = [
   'Exports are held: this database has been restored, upgraded or restarted, or has failed over, so the bank may already have payments that are waiting here.',
   'Compare payment-files and waiting-payments with what the bank has received. Then run resume-exports with --sent and each file that only the bank has, or with --none-sent.',
-  'After a clean restart, it is enough to export to the folder that has the latest file.',
+  'After a clean restart, and without SFTP, it is enough to export to the folder that has the latest file.',
 ].join('\n');
 
 export const waitingPaymentsCommand = opsCommand({

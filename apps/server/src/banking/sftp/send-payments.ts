@@ -11,6 +11,9 @@ import { type Sftp, withSftp } from './session';
 import { uploadFile } from './upload-file';
 import { moveUpload, queueUpload, uploads } from '../bank/uploads';
 
+/** Writing a file holds up the server's requests, and a card network waits only two seconds. */
+const MAX_PAYMENTS_AT_A_TIME = 500;
+
 /**
  * Exports the waiting payments, uploads every file that is still to go, and returns the ids of
  * those that went. It signs in first, so payments enter no file while the bank is away.
@@ -23,7 +26,8 @@ export async function sendPayments(context: Context): Promise<string[]> {
   if (!(await reviewSeal(db, folder, { hasEveryFile: false })).isIntact) return [];
 
   return withSftp(config, async (sftp) => {
-    if ((await waitingPayments(db)).length > 0) await exportForUpload(context);
+    let hasMore = (await waitingPayments(db)).length > 0;
+    while (hasMore) hasMore = (await exportSome(context)) === MAX_PAYMENTS_AT_A_TIME;
     const sent: string[] = [];
     for (const { fileId } of await db.rows(uploads.where('state', '=', 'queued'))) {
       if (await send(context, sftp, fileId, folder)) sent.push(fileId);
@@ -32,11 +36,16 @@ export async function sendPayments(context: Context): Promise<string[]> {
   });
 }
 
-function exportForUpload(context: Context): Promise<unknown> {
-  return auditedRoutine(context, 'export-payments', async () => {
-    const files = await exportPayments(context, queueUpload);
+/** Returns how many payments it took. */
+async function exportSome(context: Context): Promise<number> {
+  const { record } = await auditedRoutine(context, 'export-payments', async () => {
+    const files = await exportPayments(context, {
+      most: MAX_PAYMENTS_AT_A_TIME,
+      alongWith: queueUpload,
+    });
     return { record: { files: files.map(({ id, payments }) => ({ id, payments })) }, text: '' };
   });
+  return record.files.reduce((total, { payments }) => total + payments, 0);
 }
 
 async function send(context: Context, sftp: Sftp, id: string, folder: string): Promise<boolean> {

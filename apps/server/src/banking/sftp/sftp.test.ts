@@ -27,7 +27,7 @@ async function withSftpBank() {
     send: () => sendPayments(context),
     fetchAll: () => fetchFiles(context),
     findings: () => bankFindings(context),
-    queue: async () => (await exportPayments(context, queueUpload))[0],
+    queue: async () => (await exportPayments(context, { alongWith: queueUpload }))[0],
     /** An upload in which some steps go wrong. */
     uploadWith: (file: PaymentFile, faults: (sftp: Sftp) => Partial<Sftp>) =>
       withSftp(config, (sftp) => uploadFile(context, { ...sftp, ...faults(sftp) }, file)),

@@ -45,7 +45,7 @@ export function newDraftPath(folder: string): string {
   return posix.join(folder, `.${randomUUID()}.part`);
 }
 
-/** False when the draft has gone: renamed by an earlier try, or taken or cleared by the bank. */
+/** False when the draft has gone: renamed by another try, or taken or cleared by the bank. */
 async function handOver(
   sftp: Sftp,
   draft: string,
@@ -57,7 +57,10 @@ async function handOver(
     await sftp.rename(draft, finalPath);
     return true;
   } catch (error) {
-    if (error instanceof SftpRefusal && (await sftp.sizeOf(draft)) === undefined) return false;
+    if (!(error instanceof SftpRefusal)) throw error;
+    // OpenSSH gives a file its new name a moment before it takes the old one away.
+    const isRenamed = (await sftp.sizeOf(finalPath)) !== undefined;
+    if (isRenamed || (await sftp.sizeOf(draft)) === undefined) return false;
     throw error;
   }
 }

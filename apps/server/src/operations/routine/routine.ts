@@ -22,7 +22,10 @@ const GRACE_MS = 2 * MINUTE_MS;
 /** Every step is safe beside another server's, and one that fails doesn't stop the rest. */
 async function runRoutine(context: Context, checks: 'always' | 'after_import'): Promise<Carried> {
   const failures: string[] = [];
-  async function attempt<Result>(step: string, work: (context: Context) => Promise<Result>) {
+  async function attempt<Result>(
+    step: string,
+    work: (context: Context) => Promise<Result>,
+  ): Promise<Result | undefined> {
     try {
       return await work(context);
     } catch (error) {
