@@ -56,7 +56,7 @@ test('a customer pays their share of a split, and the trip costs less', async ({
 
   const other = await (await browser.newContext()).newPage();
   await other.clock.install({ time: server.clock.now() });
-  await openAs(other, server.url, friend, '/requests');
+  await openAs(other, server.url, friend, '/');
   await press(other, /^Robin Vale/);
   await press(other, 'Pay ¥3,000');
   await press(other, 'Send ¥3,000');

@@ -28,6 +28,7 @@ import { datedRows } from '../../ledger/transactions';
 import { InboxButton } from '../../notifications/inbox';
 import { SandboxBadge, useCardAvailable } from '../../operations/service';
 import { ComingUp } from '../../payments/schedules';
+import { AskedOfYou } from '../../requests/answering';
 import { useTotal, useWallets } from '../../wallets/balances';
 import { HomeActions } from './HomeActions';
 import { WalletTiles } from './WalletTiles';
@@ -77,6 +78,7 @@ export function HomeScreen(): ReactNode {
             </Column>
           </>
           <>
+            <AskedOfYou most={3} action={<Button kind="link" label="Requests" to="/requests" />} />
             <ComingUp />
             <RecentTransactions />
           </>
