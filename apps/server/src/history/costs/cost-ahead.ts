@@ -5,6 +5,7 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import type { Observer } from '../../ledger';
 import { after, DAY_MS, HOUR_MS, utcDay } from '../../platform/clock';
+import { sendWrites } from '../../platform/db';
 import { type Job, schedule, type Task } from '../../platform/work/task';
 import { STRETCH } from './checkpoints';
 import {
@@ -37,17 +38,18 @@ export const costHistory: Task<object> = {
 /** Gives a task to each user with much to cost or a rate that may yet come, or to one of them. */
 export async function costAhead({ db, clock }: Context, userId?: string): Promise<void> {
   const oldestFetched = utcDay(after(clock.now(), -RATE_HISTORY_DAYS * DAY_MS));
-  await db.run(sql`
-    INSERT INTO tasks (name, user_id, run_at)
-    SELECT ${costHistory.name}, id,
-      ${clock.now()}::timestamptz + (row_number() OVER () - 1) * ${STAGGER_MS} * interval '1 ms'
-    FROM users
+  const due = await db.rows(sql<{ id: string }>`
+    SELECT id FROM users
     WHERE deleted_at IS NULL AND ${userId === undefined ? sql`true` : sql`id = ${userId}`}
       AND ((SELECT sum(last_sequence) FROM accounts WHERE user_id = users.id) > ${STRETCH} + (
         SELECT coalesce(max(entry_count), 0) FROM cost_checkpoints
         WHERE user_id = users.id AND base = base_currency
       ) OR id IN (SELECT user_id FROM cost_rates WHERE unit_cost IS NULL AND day >= ${oldestFetched}))
       AND id NOT IN (SELECT user_id FROM tasks WHERE name = ${costHistory.name})`);
+  const tasks = due.map(({ id }, place) =>
+    schedule(costHistory, id, {}, after(clock.now(), place * STAGGER_MS)),
+  );
+  if (tasks.length > 0) await db.transaction((tx) => sendWrites(tx, tasks));
 }
 
 export const findUncostedHistories: Job = {

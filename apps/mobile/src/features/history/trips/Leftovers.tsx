@@ -18,7 +18,9 @@ import { heldText, outcomeText } from './words';
 
 export function Leftovers({ trip }: { trip: PlannedTrip }): ReactNode {
   const keep = useAction((_, cache) => keepLeftovers(cache, trip.id));
+  // Also once nothing is left, so that the last conversion ends here too.
   useReturnHere(tripPath(trip.tag));
+  if (trip.money.length === 0) return null;
   return (
     <Section
       title="Left over"

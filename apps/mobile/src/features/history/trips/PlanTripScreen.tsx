@@ -7,6 +7,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import X from 'lucide-react-native/icons/x';
 import { type ReactNode, useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
+import { StyleSheet } from 'react-native';
 
 import { api, call, refreshMoney } from '../../../api';
 import { newId } from '../../../platform/random';
@@ -23,6 +24,7 @@ import {
   PickerField,
   PickerSheet,
   Screen,
+  SPACE,
   SubmitButton,
   useAmount,
   useCheckedForm,
@@ -172,7 +174,7 @@ function Countries({ value, error, onChange }: CountriesProps): ReactNode {
   const [first, ...others] = value;
   const set = (countries: string[]): void => onChange([...new Set(countries)]);
   return (
-    <Column>
+    <Column style={first !== undefined && styles.withChips}>
       <PickerField
         label="Country"
         options={COUNTRY_OPTIONS}
@@ -213,3 +215,5 @@ function Countries({ value, error, onChange }: CountriesProps): ReactNode {
     </Column>
   );
 }
+
+const styles = StyleSheet.create({ withChips: { paddingBottom: SPACE.lg } });

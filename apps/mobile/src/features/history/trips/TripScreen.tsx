@@ -153,7 +153,7 @@ function Outlook({ trip }: { trip: PlannedTrip }): ReactNode {
           <Pace trip={trip} />
         </Tile>
       )}
-      {isOver && money.length > 0 && <Leftovers trip={trip} />}
+      {isOver && <Leftovers trip={trip} />}
     </>
   );
 }

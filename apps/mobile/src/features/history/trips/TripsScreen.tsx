@@ -12,6 +12,7 @@ import {
   ErrorNotice,
   ListRow,
   Loaded,
+  Note,
   rangeText,
   Screen,
   Section,
@@ -74,11 +75,12 @@ function Tags({ trips }: { trips: readonly PlannedTrip[] }): ReactNode {
   return (
     <Section title="Tags" action={<Button kind="link" label="Tag some days" to="/tag-trip" />}>
       <Loaded inline query={query}>
-        {(tags) =>
-          tags
-            .filter(({ tag }) => !trips.some((trip) => trip.tag === tag))
-            .map((tag) => <TagRow key={tag.tag} {...tag} />)
-        }
+        {(tags) => {
+          const plain = tags.filter(({ tag }) => !trips.some((trip) => trip.tag === tag));
+          if (plain.length === 0)
+            return <Note>A tag such as #work adds up here in the same way.</Note>;
+          return plain.map((tag) => <TagRow key={tag.tag} {...tag} />);
+        }}
       </Loaded>
       <ErrorNotice error={query.isFetchNextPageError ? query.error : null} />
       {query.hasNextPage && (

@@ -41,7 +41,7 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
       {cost !== undefined && !isSaid && (
         <>
           <DetailRow strong label={label} value={cost} />
-          <Note>At the average rate that you paid for this money.</Note>
+          <Note>At the rates that you paid.</Note>
         </>
       )}
     </>
