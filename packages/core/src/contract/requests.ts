@@ -65,6 +65,9 @@ const requestLink = named(
   object({
     token: id,
     payee: payee.description('The requester. Pay them with the payeeKind "request"'),
+    handle: Joi.string()
+      .allow(null)
+      .description("The requester's, which unlike a name can't be copied. Only for who was asked"),
     ...terms,
     role: oneOf('asked', 'requester', 'visitor').description('Only who was asked can decline'),
   }),

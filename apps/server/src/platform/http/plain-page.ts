@@ -26,6 +26,7 @@ blockquote { margin: 16px 0; padding-left: 12px; border-left: 3px solid var(--ou
 dl { margin: 0; padding: 4px 16px 16px; border-radius: 16px; background: var(--surface) }
 dt { margin-top: 12px; color: var(--muted); font-size: .875rem }
 dd { margin: 0; font-weight: 600; -webkit-user-select: all; user-select: all }
+figure { margin: 16px auto; max-width: 15rem; color: var(--muted); font-size: .875rem; text-align: center }
 p { margin: 8px 0 12px }
 p, ul { color: var(--muted) }
 ul { padding-left: 20px }

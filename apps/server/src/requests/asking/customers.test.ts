@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import { REQUEST_LIMITS } from '@mca/core/limits';
 import { sql } from 'kysely';
-import { expect, it } from 'vitest';
+import { expect, it, vi } from 'vitest';
 
 import { inboxOf } from '../../../test/alerts';
 import type { User } from '../../../test/client';
@@ -32,6 +32,7 @@ const decline = (user: User, request: { url: string }, body = {}) =>
 
 it('tells the customer who is asked, and lets them pay in parts for no fee', async () => {
   const { asker, payer, ask } = await twoFriends();
+  await asker.ok('PATCH', '/v1/profile', { handle: 'avery' });
   const request = await ask();
   await server.advance();
   const [told] = await inboxOf(payer);
@@ -41,7 +42,7 @@ it('tells the customer who is asked, and lets them pay in parts for no fee', asy
   });
   expect(told.body).not.toContain('evil');
   const listed = await payer.get('/v1/request-links');
-  expect(listed.body.items).toMatchObject([{ role: 'asked', owedMinor: '3000' }]);
+  expect(listed.body.items).toMatchObject([{ role: 'asked', handle: 'avery', owedMinor: '3000' }]);
   expect(listed.text).not.toContain(asker.id);
 
   const expected = { feeMinor: '0', payeeVersion: listed.body.items[0].payee.version };
@@ -77,6 +78,27 @@ it('takes only one of several payments made at once', async () => {
   await Promise.all([1, 2, 3].map(() => pay(payer, request, 3000)));
   await server.settle();
   expect([await asker.wallets(), await payer.wallets()]).toEqual([{ GBP: 3000 }, { GBP: 17_000 }]);
+});
+
+it('sends a payment back if the request is cancelled while it is on its way', async () => {
+  const { asker, payer, ask } = await twoFriends();
+  const request = await ask();
+  const id = randomUUID();
+  const { paying } = await server.db.transaction(async (tx) => {
+    await tx.run(sql`SELECT FROM users WHERE id = ${asker.id} FOR NO KEY UPDATE`);
+    const paying = pay(payer, request, 3000, { id });
+    await vi.waitUntil(async () => (await payer.wallets()).GBP === 17_000, 20_000);
+    await tx.run(sql`UPDATE money_requests SET closed_as = 'cancelled' WHERE id = ${request.id}`);
+    return { paying };
+  });
+  await paying;
+  await server.settle();
+
+  expect(await payer.read(`/v1/transactions/${id}`)).toMatchObject({
+    status: 'failed',
+    statusReason: 'This request is no longer open',
+  });
+  expect([await asker.wallets(), await payer.wallets()]).toEqual([{}, { GBP: 20_000 }]);
 });
 
 it('counts as a new payee after a password reset, however old the request', async () => {

@@ -1,5 +1,6 @@
 // A request as its payer finds it: by its token, and with no id of the requester's.
 import { found } from '@mca/core/messages';
+import { sql } from 'kysely';
 import { validate as isUuid } from 'uuid';
 
 import { type Payee, withVersion } from '../../payments';
@@ -17,7 +18,10 @@ import { type MoneyRequest, owedOn } from './request';
 
 const MAX_LISTED = 100;
 
-export type Link = MoneyRequest & { readonly requesterName: string };
+export type Link = MoneyRequest & {
+  readonly requesterName: string;
+  readonly handle: string | null;
+};
 
 /** An account that may be in the wrong hands asks nobody for money. */
 const LINKS = query
@@ -25,6 +29,9 @@ const LINKS = query
   .innerJoin('users', 'users.id', 'moneyRequests.userId')
   .selectAll('moneyRequests')
   .select('users.name as requesterName')
+  .select(
+    sql<string | null>`(SELECT max(handle) FROM handles WHERE user_id = users.id)`.as('handle'),
+  )
   .where('users.deletedAt', 'is', null)
   .where('users.suspendedAt', 'is', null)
   .where('users.frozenAt', 'is', null);
@@ -68,5 +75,6 @@ export const listRequestLinks: Handler<'listRequestLinks'> = async ({ db }, { us
 function shownTo(userId: string, link: Link): ReplyOf<'getRequestLink'> {
   const others = link.payerId === userId ? 'asked' : 'visitor';
   const role = link.userId === userId ? 'requester' : others;
-  return { ...link, owedMinor: owedOn(link), role, payee: withVersion(payeeOf(link)) };
+  const handle = role === 'asked' ? link.handle : null;
+  return { ...link, owedMinor: owedOn(link), role, handle, payee: withVersion(payeeOf(link)) };
 }

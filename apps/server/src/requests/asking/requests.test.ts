@@ -12,12 +12,13 @@ import { DAY_MS } from '../../platform/clock';
 
 const server = await useServer();
 
-it('is made once for an id', async () => {
+it('is made once for an id, and can be scanned in euros', async () => {
   const user = await server.signUp();
   const first = await askFor(user, 'EUR', 1200);
   expect(first).toMatchObject({ status: 'open', paidMinor: '0', owedMinor: '1200' });
   expect(await askFor(user, 'EUR', 1200, { id: first.id })).toEqual(first);
   await expect(askFor(user, 'EUR', 1300, { id: first.id })).rejects.toThrow('id_reused');
+  expect(await pageText(first)).toContain('banking apps can scan this');
   await expect(askFor(user, 'EUR', 0)).rejects.toThrow('amount_too_small');
 });
 

@@ -1,12 +1,13 @@
 // What a request's link opens. It shows who asks, how much and how to pay, and nothing else.
 import { normalizeIP } from '@fastify/rate-limit';
-import { transferFields } from '@mca/core/bank-details';
+import { epcText, transferFields } from '@mca/core/bank-details';
 import { REQUEST_LIMITS } from '@mca/core/limits';
 import { formatMoney } from '@mca/core/money';
 import type { FastifyInstance } from 'fastify';
+import { renderSVG } from 'uqr';
 
 import type { Context } from '../../context';
-import { type Html, html } from '../../platform/html';
+import { Html, html } from '../../platform/html';
 import { type PlainPage, servePlainPages } from '../../platform/http/plain-page';
 import { perMinute } from '../../platform/http/request-limits';
 import { receivingAccountIn } from '../../wallets';
@@ -48,12 +49,15 @@ function pageOf(context: Context, link: Link): PlainPage {
       ${paidMinor > 0n ? progress : undefined} ${bankTransfer(context, link)}
       <h2>Have an account with us?</h2>
       <a class="button" href="/asked/${token}">Pay in the app</a>
-      <p>Pay only if you know who is asking. We never ask for money ourselves.</p>`,
+      <p>Pay only if you know who is asking.</p>`,
   };
 }
 
-function bankTransfer({ config }: Context, { currency, reference, token }: Link): Html {
-  const fields = transferFields({ ...receivingAccountIn(config, currency), reference });
+function bankTransfer({ config }: Context, link: Link): Html {
+  const { currency, reference, token } = link;
+  const details = { ...receivingAccountIn(config, currency), reference };
+  const fields = transferFields(details);
+  const epc = epcText(details, { currency, amountMinor: owedOn(link) });
   const advice =
     config.MODE === 'live'
       ? html`<p>A transfer can take a few working days to show here, so don't pay twice.</p>`
@@ -68,5 +72,15 @@ function bankTransfer({ config }: Context, { currency, reference, token }: Link)
             <dd>${shown}</dd>`,
       )}
     </dl>
-    ${advice}`;
+    ${advice} ${epc && qrCode(epc)}`;
+}
+
+/** The standard asks for this level of error correction. The drawing holds none of the text. */
+function qrCode(epc: string): Html {
+  return html`<figure>
+    <div role="img" aria-label="QR code for this transfer">
+      ${new Html(renderSVG(epc, { ecc: 'M', border: 4 }))}
+    </div>
+    <figcaption>Many European banking apps can scan this.</figcaption>
+  </figure>`;
 }

@@ -124,6 +124,11 @@ it('can be made afresh once cancelled, unless somebody has paid', async () => {
   expect((await user.read('/v1/requests?status=open')).items).toEqual([]);
   expect((await split(user, terms)).status).toBe(409);
   expect((await tripOf(user)).paidBack).toBe(1000);
+  expect(JSON.parse((await user.get('/v1/account/export')).text)).toMatchObject({
+    splits: { length: 2 },
+    requests: { length: 4 },
+    requestReceipts: [{ requestId: body.requests[0].id, amountMinor: '1000' }],
+  });
 });
 
 it("makes nothing for a deposit, another's purchase, or a handle that can't be asked", async () => {

@@ -44,7 +44,9 @@ export function AskedScreen(): ReactNode {
             <Column accessible centred gap="sm">
               <Avatar of={link.payee.name} size={64} />
               <Text variant="strong" align="center">
-                {link.payee.name} {link.status === 'open' ? 'asks' : 'asked'} for
+                {link.payee.name}
+                {link.handle && ` (@${link.handle})`} {link.status === 'open' ? 'asks' : 'asked'}{' '}
+                for
               </Text>
               <Money
                 fit

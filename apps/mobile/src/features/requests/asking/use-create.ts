@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 
 import { type Action, isRefusal, makeOrFindOut, refreshMoney, useAction } from '../../../api';
 import { newId } from '../../../platform/random';
@@ -13,10 +13,21 @@ interface Creation<Terms> {
 }
 
 /** Makes a request or a split once, even after a lost reply, and shows it in the form's place. */
-export function useCreate<Terms>({ shownIn, make, read }: Creation<Terms>): Action<Terms> {
+export function useCreate<Terms>({
+  shownIn,
+  make,
+  read,
+}: Creation<Terms>): Action<Terms> & { isMade: boolean } {
   const [id] = useState(newId);
   const whenInFront = useWhenInFront();
-  return useAction((terms: Terms, cache) =>
+  const [isMade, setMade] = useState(false);
+  // After the drawing in which the form stops guarding what was typed.
+  const show = useEffectEvent(() => whenInFront(() => router.replace(`/${shownIn}/${id}`)));
+  useEffect(() => {
+    if (isMade) show();
+  }, [isMade]);
+
+  const action = useAction((terms: Terms, cache) =>
     makeOrFindOut({
       make: () =>
         make({ ...terms, id }).catch((error: unknown) => {
@@ -26,11 +37,12 @@ export function useCreate<Terms>({ shownIn, make, read }: Creation<Terms>): Acti
         }),
       wasMade: () => read(id).then(() => true, falseIfMissing),
       finish() {
-        whenInFront(() => router.replace(`/${shownIn}/${id}`));
+        setMade(true);
         void refreshMoney(cache);
       },
     }),
   );
+  return { ...action, isMade };
 }
 
 function falseIfMissing(error: unknown): false {

@@ -15,6 +15,7 @@ import {
   Column,
   DetailRow,
   IconButton,
+  LeaveGuard,
   Money,
   moneyText,
   Note,
@@ -192,6 +193,7 @@ export function SplitForm({ subject, title, totals, children }: SplitFormProps):
       )}
       <NoteField value={note} onChangeText={setNote} />
       {children}
+      <LeaveGuard unsaved={!create.isMade && people.some(({ name }) => name !== '')} />
     </MovementScreen>
   );
 }

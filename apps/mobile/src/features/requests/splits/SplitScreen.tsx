@@ -59,7 +59,7 @@ function Shares({ split }: { split: Schemas['Split'] }): ReactNode {
           ))}
         </Column>
       </Section>
-      {isOpen && <Note>Each person has a link of their own. Tap them to send it.</Note>}
+      {isOpen && <Note>Tap someone to send them their own link.</Note>}
       {(isOpen || split.canRedo) && (
         <ConfirmButton
           onlineOnly
