@@ -1,6 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
+import { sql } from 'kysely';
 import { afterAll, afterEach, beforeAll, describe, expect, it } from 'vitest';
 
 import { statementXml } from '../bank-files';
@@ -51,6 +52,14 @@ describe.each(recordings)('format $version, $name', ({ version, name, isLive, st
   it("nets the inn's untagged refund off the trip", async () => {
     const { byCurrency } = await user.read('/v1/trip?tag=kyoto');
     expect(byCurrency).toMatchObject([{ currency: 'JPY', amountMinor: '16000' }]);
+  });
+
+  it('gives a live customer time for the identity check, and will tell them', async () => {
+    const { needed, graceEndsAt } = await user.read('/v1/identity');
+    const notices = await server.db.run(
+      sql`SELECT FROM tasks WHERE name = 'tell_of_identity_deadline'`,
+    );
+    expect([needed, graceEndsAt !== null, notices > 0]).toEqual([isLive, isLive, isLive]);
   });
 
   it('answers a repeated request with its first result', async () => {

@@ -4,6 +4,7 @@ import { formatMoney } from '@mca/core/money';
 import { describeIdentity, describeProfile, devicesOf } from '../../identity';
 import { audited, inColumns } from '../../platform/cli';
 import { selectOwn } from '../../platform/db';
+import { reviewsOf } from '../../screening';
 import { findUser, USER } from '../commands/find-user';
 import { latestMessages } from './messages';
 
@@ -17,29 +18,41 @@ export const showCustomer = audited({
   async run(open, [given]) {
     const { context, userId } = await findUser(open, given);
     const { db } = context;
-    const [profile, identity, balances, transactions, devices, messages] = await Promise.all([
-      describeProfile(context, userId),
-      describeIdentity(context, userId),
-      db.rows(
-        selectOwn('accounts', userId)
-          .select(['kind', 'currency', 'balanceMinor'])
-          .where('state', '<>', 'closed')
-          .orderBy('kind', 'desc')
-          .orderBy('currency'),
-      ),
-      db.rows(
-        selectOwn('transactions', userId)
-          .select(['id', 'createdAt', 'type', 'status', 'statusReason', 'counterparty'])
-          .select(['amountMinor', 'currency', 'feeMinor'])
-          .orderBy('createdAt', 'desc')
-          .orderBy('position', 'desc')
-          .limit(TRANSACTIONS_SHOWN),
-      ),
-      devicesOf(context, userId),
-      latestMessages(db, userId),
-    ]);
+    const [profile, identity, balances, transactions, devices, reviews, messages] =
+      await Promise.all([
+        describeProfile(context, userId),
+        describeIdentity(context, userId),
+        db.rows(
+          selectOwn('accounts', userId)
+            .select(['kind', 'currency', 'balanceMinor'])
+            .where('state', '<>', 'closed')
+            .orderBy('kind', 'desc')
+            .orderBy('currency'),
+        ),
+        db.rows(
+          selectOwn('transactions', userId)
+            .select(['id', 'createdAt', 'type', 'status', 'statusReason', 'counterparty'])
+            .select(['amountMinor', 'currency', 'feeMinor'])
+            .orderBy('createdAt', 'desc')
+            .orderBy('position', 'desc')
+            .limit(TRANSACTIONS_SHOWN),
+        ),
+        devicesOf(context, userId),
+        reviewsOf(db, userId),
+        latestMessages(db, userId),
+      ]);
     const { standing: status, ...person } = profile;
-    const data = { userId, status, ...person, identity, balances, transactions, devices, messages };
+    const data = {
+      userId,
+      status,
+      ...person,
+      identity,
+      balances,
+      transactions,
+      devices,
+      reviews,
+      messages,
+    };
 
     const heading = [
       ['Customer', `${person.name} (${userId})`],
@@ -59,6 +72,13 @@ export const showCustomer = audited({
         ...[formatMoney(it.amountMinor, it.currency), it.counterparty ?? '', it.statusReason ?? ''],
       ]),
       section('Devices', devices, (it) => [it.name, `last active ${timeOf(it.lastActiveAt)}`]),
+      section('Sanctions reviews', reviews, (it) => [
+        timeOf(it.raisedAt),
+        it.id,
+        it.state,
+        it.role,
+        it.name,
+      ]),
       section('Messages to support', messages, (it) => [
         ...[timeOf(it.createdAt), it.transactionId ?? ''],
         it.text.replaceAll('\n', ' '),

@@ -55,6 +55,7 @@ it('shows an operator one customer, and records the look', async () => {
     status: 'active',
     identity: { status: 'not_started' },
     transactions: [{ type: 'deposit', status: 'completed' }],
+    reviews: [],
     devices: [{ name: expect.any(String) }],
   });
   expect(shown.balances).toContainEqual({ kind: 'wallet', currency: 'GBP', balanceMinor: '1000' });

@@ -56,7 +56,7 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
           <Icon icon={Lock} tone="onCard" size={24} />
         </Animated.View>
       </View>
-      <CardText variant="strong" numberOfLines={1}>
+      <CardText variant="strong" numberOfLines={2} style={styles.brand}>
         {brand}
       </CardText>
       <Column gap="md">
@@ -98,6 +98,8 @@ const useStyles = themedStyles((colors) => ({
     overflow: 'hidden',
     backgroundColor: colors.cardFace,
   },
+  // Clear of the coin in the corner.
+  brand: { maxWidth: '68%' },
   padlock: {
     position: 'absolute',
     top: SPACE.lg,

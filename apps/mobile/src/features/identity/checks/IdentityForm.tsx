@@ -3,6 +3,7 @@ import { inOneLine } from '@mca/core/bank-details';
 import { parseBirthDate } from '@mca/core/contract/birth-date';
 import { onboardingForm } from '@mca/core/contract/identity';
 import { calendarDate } from '@mca/core/contract/date-range';
+import { Refusal } from '@mca/core/messages';
 import UserRound from 'lucide-react-native/icons/user-round';
 import type { ReactNode } from 'react';
 import { useController, useWatch } from 'react-hook-form';
@@ -13,6 +14,7 @@ import { LANGUAGE_TAG } from '../../../platform/locale';
 import {
   Button,
   Column,
+  ErrorNotice,
   type Form,
   FormField,
   LeaveGuard,
@@ -136,16 +138,17 @@ function TermsField({
   terms: NonNullable<Identity['termsToAccept']>;
 }): ReactNode {
   const { field, fieldState } = useController({ control: form.control, name: 'termsVersion' });
+  const problem = fieldState.error?.message;
   return (
     <>
+      <Button kind="link" label="Read the terms" onPress={() => openOutside(terms.url)} />
       <SwitchRow
         title="I accept the terms"
         subtitle={`Version ${terms.version}`}
         value={field.value === terms.version}
         onChange={(accepts) => field.onChange(accepts ? terms.version : '')}
       />
-      {fieldState.error?.message && <Notice tone="negative" message={fieldState.error.message} />}
-      <Button kind="link" label="Read the terms" onPress={() => openOutside(terms.url)} />
+      <ErrorNotice error={problem ? Refusal.plain('terms_not_accepted', problem) : null} />
     </>
   );
 }

@@ -5,7 +5,7 @@ import Hourglass from 'lucide-react-native/icons/hourglass';
 import { type ReactNode, useState } from 'react';
 
 import { openOutside } from '../../../platform/links';
-import { Button, EmptyState, Loaded, Screen } from '../../../ui';
+import { Button, EmptyState, Loaded, Screen, useGoBack } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
 import { useIdentity, useProfile } from '../profile';
 import { IdentityForm, TITLE } from './IdentityForm';
@@ -19,6 +19,7 @@ export function IdentityScreen(): ReactNode {
   const query = useIdentity({ watchEveryMs: WATCH_EVERY_MS });
   const profile = useProfile();
   const [link, setLink] = useState<{ url: string; status: Identity['status'] }>();
+  const goBack = useGoBack('/profile');
   const identity = query.data;
   // Any news from the provider means that the link has been used.
   if (link && link.status !== identity?.status) setLink(undefined);
@@ -35,7 +36,14 @@ export function IdentityScreen(): ReactNode {
     return <IdentityForm identity={identity} profile={profile.data} onLink={setLink} />;
   }
   return (
-    <Screen title={TITLE} actions={<SandboxBadge />} onRefresh={query.refetch}>
+    <Screen
+      title={TITLE}
+      actions={<SandboxBadge />}
+      onRefresh={query.refetch}
+      footer={
+        <Button kind={identity.hasAddress ? 'accent' : 'secondary'} label="Done" onPress={goBack} />
+      }
+    >
       <Outcome identity={identity} />
     </Screen>
   );
