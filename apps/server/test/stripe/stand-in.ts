@@ -7,6 +7,8 @@ import Fastify from 'fastify';
 import Stripe from 'stripe';
 
 export const SECRET_KEY = 'rk_test_standin';
+/** A live server takes no test key. */
+export const LIVE_KEY = 'rk_live_standin';
 
 /** A form's fields, nested as its brackets say. Every value is text. */
 export type Fields<Params> = Params extends object
@@ -54,7 +56,7 @@ export function createStandIn(now: () => Date) {
               .code(status)
               .header('stripe-should-retry', 'false')
               .send({ error: { type, message } });
-          if (headers.authorization !== `Bearer ${SECRET_KEY}`)
+          if (![SECRET_KEY, LIVE_KEY].some((key) => headers.authorization === `Bearer ${key}`))
             return fail(401, 'invalid_request_error', 'Invalid API key');
           const fault = await standIn.intercept?.(call);
           if (fault === 'down') return fail(503, 'api_error', 'Stripe is down');
