@@ -4,7 +4,13 @@ import type { Handler } from '../../platform/http/handler';
 import { BYTE_ORDER_MARK, csvRow } from '../documents/spreadsheet';
 import { streamedReply, textStream, zipReply } from '../documents/stream';
 import { printExpenses } from './print';
-import { categoryName, type ExpenseReport, openExpenseReport, type Receipt } from './report';
+import {
+  categoryName,
+  type ExpenseReport,
+  openExpenseReport,
+  PAID_BACK,
+  type Receipt,
+} from './report';
 
 export const exportExpenses: Handler<'exportExpenses'> = async (context, { userId, query }) => {
   const report = await openExpenseReport(context, userId, query.tag);
@@ -34,7 +40,7 @@ export const exportExpenses: Handler<'exportExpenses'> = async (context, { userI
   }
 };
 
-function* sheet({ expenses, currency: base }: ExpenseReport): Generator<string> {
+function* sheet({ expenses, currency: base, paidBackMinor }: ExpenseReport): Generator<string> {
   yield (
     BYTE_ORDER_MARK +
     csvRow([
@@ -57,6 +63,9 @@ function* sheet({ expenses, currency: base }: ExpenseReport): Generator<string> 
       expense.transactionId,
     ]);
   }
+  if (paidBackMinor === 0n) return;
+  const paidBack = { currency: base, amountMinor: -paidBackMinor };
+  yield csvRow(['', '', PAID_BACK, '', '', '', base, paidBack, base, paidBack, '', '', '']);
 }
 
 async function* original(report: ExpenseReport, receipt: Receipt): AsyncGenerator<Buffer> {

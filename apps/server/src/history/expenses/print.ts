@@ -18,7 +18,7 @@ import {
 import { pagesOf } from '../documents/pages';
 import { plainMoney } from '../statements/wording';
 import { picturesOf } from './pictures';
-import { categoryName, type Expense, type ExpenseReport, type Receipt } from './report';
+import { categoryName, type Expense, type ExpenseReport, PAID_BACK, type Receipt } from './report';
 
 /** A phone holds the whole page in memory while it prints it. */
 const MAX_RECEIPT_PAGES = 100;
@@ -41,15 +41,21 @@ export async function* printExpenses(
 }
 
 async function* sheetsOf(context: Context, report: ExpenseReport): AsyncGenerator<Html> {
-  const { currency, byCategory, totalMinor } = report;
+  const { currency, byCategory, totalMinor, paidBackMinor } = report;
   // The totals by category are rows like any other, so that they too are broken into pages.
   const rows = [
     ...report.expenses.map((expense) => expenseRow(report, expense)),
-    sumRow('Total', formatAmount(totalMinor, currency), 'balance'),
+    sumRow('Total', formatAmount(totalMinor + paidBackMinor, currency), 'balance'),
     ...byCategory.map(({ category, costMinor }) =>
       sumRow(`Of which ${categoryName(category).toLowerCase()}`, formatAmount(costMinor, currency)),
     ),
   ];
+  if (paidBackMinor !== 0n) {
+    rows.push(
+      sumRow(PAID_BACK, formatAmount(-paidBackMinor, currency)),
+      sumRow('True cost', formatAmount(totalMinor, currency), 'balance'),
+    );
+  }
   for await (const { number, isLast, lines } of pagesOf(rows, (row) => row)) {
     yield html`${number === 1 ? cover(report) : undefined}
       <table>

@@ -16,10 +16,13 @@ import { remarksOn } from '../documents/remarks';
 import { groupBy } from '../group-by';
 import { printable } from '../statements/wording';
 import type { Line } from '../trips/add-up';
-import { type TagCost, tagCostOf } from '../trips/tag-cost';
+import { netCostOf } from '../trips/paid-back';
+import type { TagCost } from '../trips/tag-cost';
 
 /** A report is held in memory, all but its receipts. */
 const MAX_TRANSACTIONS = 2000;
+
+export const PAID_BACK = 'Paid back by others';
 
 export interface Receipt {
   readonly id: string;
@@ -40,6 +43,8 @@ export interface Expense extends Line {
 export interface ExpenseReport extends Issue, TagCost {
   /** The trip's name, or else the tag. */
   readonly title: string;
+  /** By those with whom it was split. `totalMinor` is what is left after it. */
+  readonly paidBackMinor: bigint;
   readonly holder: string;
   readonly timeZone: string;
   readonly expenses: readonly Expense[];
@@ -59,7 +64,7 @@ export async function openExpenseReport(
   }
   const [{ name, timeZone }, cost, trip] = await Promise.all([
     profileOf(db, userId),
-    tagCostOf(context, userId, tag),
+    netCostOf(context, userId, tag),
     db.row(selectOwn('trips', userId).select('name').where('tag', '=', tag)),
   ]);
   const contents = selectOwn('receipts', userId).select('content');

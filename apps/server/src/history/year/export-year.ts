@@ -6,7 +6,7 @@ import { MAX_YEAR_DAYS, statementName, yearName } from '@mca/core/transactions';
 import { keyedHash, limitPerHour } from '../../identity';
 import type { Handler } from '../../platform/http/handler';
 import type { Book, Checkpoint } from '../costs/checkpoints';
-import { updateCosts } from '../costs/update-costs';
+import { retryMissingRates, updateCosts } from '../costs/update-costs';
 import { textStream, type ZippedFile, zipReply } from '../documents/stream';
 import { plainCsv } from '../statements/formats/csv';
 import { print } from '../statements/formats/print';
@@ -32,6 +32,7 @@ export const exportYear: Handler<'exportYear'> = async (context, { userId, query
   await limitPerHour(context, keyedHash(context, 'years', userId), YEARS_AN_HOUR);
 
   async function loadCosts(): Promise<Costs> {
+    await retryMissingRates(context, await updateCosts(context, userId));
     const book = await updateCosts(context, userId);
     return { book, valueOf: await valuerFor(context, book, [...book.holdings.keys()], days) };
   }

@@ -49,6 +49,7 @@ export function FormatField({ value, onChange }: FormatFieldProps): ReactNode {
 const useStyles = themedStyles((colors) => ({
   choice: {
     flexGrow: 1,
+    minWidth: '30%',
     justifyContent: 'center',
     paddingHorizontal: SPACE.sm,
     borderRadius: RADIUS.field,
