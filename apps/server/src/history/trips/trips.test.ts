@@ -60,6 +60,7 @@ it('costs ¥120,000 at £619.35, whatever the rate is now', async () => {
     tag: '#japan',
     currency: 'GBP',
     totalMinor: '61935',
+    paidBackMinor: '0',
     pendingMinor: '0',
     excluded: [],
     simulated: true,
