@@ -116,7 +116,7 @@ export const WRITES: Record<string, Write | string> = {
 
   'POST /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Add a tag', ['Tag', 'porto'], 'Add tag'], made: '#porto' },
   'DELETE /v1/transactions/{id}/tags': { at: deposit('/transaction/[id]'), steps: ['Remove #lisbon'], notMade: '#lisbon' },
-  'PUT /v1/transactions/{id}/note': { at: deposit('/transaction/[id]'), steps: ['Add a note', ['Your note', 'Birthday money'], 'Save note'], notMade: /^Add a note$/ },
+  'PUT /v1/transactions/{id}/note': { at: deposit('/transaction/[id]'), steps: ['Add a note', ['Your note', 'Birthday money'], 'Save note'], notMade: /^Note$/ },
   'PUT /v1/transactions/{id}/category': { at: paid, steps: ['Category: Payments', 'Hotels'], made: /^Hotels$/ },
   'POST /v1/transactions/{id}/receipts': { at: deposit('/transaction/[id]'), steps: ['Add a receipt', async (page) => chooseFile(page, await tillRoll())] },
   'DELETE /v1/receipts/{id}': { at: withReceipt, steps: ['Receipt 1, photo', 'Remove', 'Yes, remove it'], notMade: /^Photo · / },

@@ -32,9 +32,9 @@ export const receipts = {
     summary: `Attach one of up to ${MAX_RECEIPTS} receipts. The same file again gives the first one`,
     params: idParam,
     body: object({
-      content: Joi.string().description(
-        `A JPEG, PNG, WebP or PDF of up to ${MAX_RECEIPT_MEGABYTES} MB, in base64`,
-      ),
+      content: Joi.string()
+        .allow('')
+        .description(`A JPEG, PNG, WebP or PDF of up to ${MAX_RECEIPT_MEGABYTES} MB, in base64`),
     }),
     // Base64 adds a third, and the rest leaves room for line breaks.
     maxBodyBytes: 1.4 * MAX_RECEIPT_MEGABYTES * MEGABYTE,

@@ -6,8 +6,8 @@ import type { Endpoints } from './endpoint';
 import { currency, named, object, oneOf, signedMinor } from './fields';
 
 const month = object({
-  from: day,
-  to: day,
+  from: Joi.string().description('Its first day'),
+  to: Joi.string().description('Its last day'),
   totalMinor: signedMinor.description(
     'What its categories add up to. Refunds can make it negative',
   ),

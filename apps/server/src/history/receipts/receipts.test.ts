@@ -141,6 +141,7 @@ it('refuses what it cannot keep, and says why', async () => {
   const refused: [Buffer, string][] = [
     [Buffer.from('<svg xmlns="http://www.w3.org/2000/svg"/>'), 'Choose a JPEG, PNG or WebP'],
     [Buffer.from('<html><p>Receipt'), 'Choose a JPEG, PNG or WebP'],
+    [Buffer.alloc(0), 'Choose a JPEG, PNG or WebP'],
     [heic, "We can't read HEIC files"],
     [(await fromCamera()).subarray(0, -400), 'That file is damaged'],
     [Buffer.from('%PDF-1.7\nnothing more'), 'That file is damaged'],

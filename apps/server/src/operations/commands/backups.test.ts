@@ -3,6 +3,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import { sql } from 'kysely';
+import sharp from 'sharp';
 import { afterAll, expect, it, onTestFinished } from 'vitest';
 
 import { actAs, signIn } from '../../../test/client';
@@ -25,7 +26,11 @@ it('restores a busy server to the moment of its backup', { timeout: 300_000 }, a
   const key = await loadSigningKey(dataDir);
   let server = await startServer(settings);
   const user = await server.signUp({ funds: { GBP: 100_000 } });
-  await user.toCard('GBP', 1);
+  const receipts = `/v1/transactions/${(await user.toCard('GBP', 1)).body.id}/receipts`;
+  const photo = sharp({ create: { width: 9, height: 9, channels: 3, background: 'red' } });
+  const content = (await photo.png().toBuffer()).toString('base64');
+  const receipt = await user.ok('POST', receipts, { content });
+  const { text: file } = await user.get(`/v1/receipts/${receipt.id}`);
 
   let isBackingUp = true;
   const backingUp = ops('backup', backup).finally(() => (isBackingUp = false));
@@ -50,6 +55,7 @@ it('restores a busy server to the moment of its backup', { timeout: 300_000 }, a
   server = await startServer(settings);
   onTestFinished(() => server.close());
   const restored = actAs(server, user.email, await signIn(server.url, user.email));
+  expect((await restored.get(`/v1/receipts/${receipt.id}`)).text).toBe(file);
   const onCard = (await restored.cardBalances()).GBP;
   expect(onCard).toBeGreaterThan(0);
   expect(await restored.wallets()).toEqual({ GBP: 100_000 - onCard });

@@ -26,7 +26,7 @@ interface OpenerProps {
 }
 
 export function AddNoteChip(props: OpenerProps): ReactNode {
-  return <Chip icon={Pencil} label="Add a note" {...props} />;
+  return <Chip icon={Pencil} label="Note" spoken="Add a note" {...props} />;
 }
 
 export function NoteTile({ note, ...press }: OpenerProps & { note: string }): ReactNode {
@@ -61,7 +61,7 @@ export function NoteSheet({ transaction: { id, note }, onClose }: NoteSheetProps
 
   return (
     <Sheet
-      title="Note"
+      title={note ? 'Edit note' : 'Add a note'}
       onClose={() => (isSaved() ? onClose() : setLeaving(true))}
       footer={<SubmitButton needsServer label="Save note" action={form} />}
     >

@@ -24,7 +24,8 @@ export function AddReceiptChip({ id, disabled }: { id: string; disabled: boolean
       {!isFull && (
         <Chip
           icon={Paperclip}
-          label="Add a receipt"
+          label="Receipt"
+          spoken="Add a receipt"
           disabled={disabled}
           onPress={() => setAdding(true)}
         />

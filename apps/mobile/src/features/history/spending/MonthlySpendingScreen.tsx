@@ -59,7 +59,8 @@ function Months({ spending, onShow }: MonthsProps): ReactNode {
   const [chosenFrom, setChosenFrom] = useState<string>();
   const [first, last] = [months[0], months.at(-1)];
   const chosen = months.find(({ from }) => from === chosenFrom) ?? last;
-  const isNew = !hasEarlier && !hasLater && months.every((one) => one.byCategory.length === 0);
+  const hasOthers = hasEarlier || hasLater;
+  const isNew = !hasOthers && months.every((one) => one.byCategory.length === 0);
   if (!first || !last || !chosen || isNew) {
     return (
       <EmptyState
@@ -76,13 +77,15 @@ function Months({ spending, onShow }: MonthsProps): ReactNode {
     <>
       <Tile gap="sm">
         <Row gap="xs">
-          <IconButton
-            plain
-            icon={ChevronLeft}
-            label="Earlier months"
-            disabled={!hasEarlier}
-            onPress={() => onShow(addDays(first.from, -1))}
-          />
+          {hasOthers && (
+            <IconButton
+              plain
+              icon={ChevronLeft}
+              label="Earlier months"
+              disabled={!hasEarlier}
+              onPress={() => onShow(addDays(first.from, -1))}
+            />
+          )}
           <Column grow aria-live="polite">
             <Note align="center">{rangeText(chosen)}</Note>
             <Money
@@ -93,13 +96,15 @@ function Months({ spending, onShow }: MonthsProps): ReactNode {
               align="center"
             />
           </Column>
-          <IconButton
-            plain
-            icon={ChevronRight}
-            label="Later months"
-            disabled={!hasLater}
-            onPress={() => onShow(later)}
-          />
+          {hasOthers && (
+            <IconButton
+              plain
+              icon={ChevronRight}
+              label="Later months"
+              disabled={!hasLater}
+              onPress={() => onShow(later)}
+            />
+          )}
         </Row>
         <MonthBars
           spending={spending}
