@@ -35,6 +35,7 @@ test('a live customer gives their details, shows Stripe a document and may then 
   page,
   server,
   user,
+  stripe,
 }) => {
   await server.db.run(sql`UPDATE users SET email_verified_at = now(), name = 'Robin Vale'`);
 

@@ -1,1 +1,1 @@
-export { SignInHelpScreen as default } from '../../features/operations/help/SignInHelpScreen';
+export { SignInHelpScreen as default } from '../../features/shell/help/SignInHelpScreen';

@@ -48,7 +48,7 @@ export function openReference(
 ): string | undefined {
   if (!check || check.checkedBy !== identityProvider?.name) return undefined;
   const isOpen = ['started', 'checking', 'failed'].includes(check.status);
-  return (isOpen && check.reference) || undefined;
+  return isOpen && check.reference ? check.reference : undefined;
 }
 
 export function adviceOn({ status, problem }: Check): Message | undefined {

@@ -1,1 +1,1 @@
-export { HelpScreen as default } from '../../../features/operations/help/HelpScreen';
+export { HelpScreen as default } from '../../../features/shell/help/HelpScreen';

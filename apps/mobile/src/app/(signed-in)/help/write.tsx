@@ -1,1 +1,1 @@
-export { WriteScreen as default } from '../../../features/operations/help/WriteScreen';
+export { WriteScreen as default } from '../../../features/shell/help/WriteScreen';

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 
 import { openOutside } from '../../../platform/links';
 import { ListRow, Loaded, Note, Section } from '../../../ui';
-import { useService } from '../service';
+import { useService } from '../../operations/service';
 
 /** Who runs the service, and how to reach them without signing in. */
 export function Firm(): ReactNode {
