@@ -10,6 +10,7 @@ import { retryWaitingLines } from './statements/apply-lines';
 import { getDepositMethod, getReceivingDetails } from './statements/deposit-reference';
 import { importCommand } from './statements/import-command';
 import { inspectCommand } from './statements/inspect';
+import { receiptsBeingChecked } from './statements/screen-receipt';
 import { suspenseCommands } from './statements/suspense-commands';
 import { sftpCommands } from './sftp/commands';
 import { tables } from './tables';
@@ -27,7 +28,10 @@ export { releaseReceipts } from './statements/apply-lines';
 export const banking: Domain = {
   name: 'banking',
   tables,
-  account: { eraseCopies: ({ db }, userId) => eraseFromPaymentFiles(db, userId) },
+  account: {
+    eraseCopies: ({ db }, userId) => eraseFromPaymentFiles(db, userId),
+    obstaclesToDeletion: receiptsBeingChecked,
+  },
   handlers: { getDepositMethod, getReceivingDetails, getReconciliation },
   observers: [listRefundsInSuspense],
   jobs: [retryWaitingLines, reconcileDaily],

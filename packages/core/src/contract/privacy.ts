@@ -24,6 +24,7 @@ const obstacles = Joi.array().items(
         'card',
         'debt',
         'pending',
+        'being_checked',
         'schedule',
         'rate_order',
         'request',

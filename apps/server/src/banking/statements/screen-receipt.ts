@@ -1,8 +1,10 @@
 // A receipt that may be from or for a listed party waits in suspense, where nobody can spend it.
-import { message, Refusal } from '@mca/core/messages';
+import { message, Refusal, word } from '@mca/core/messages';
 
 import type { Context } from '../../context';
+import type { Obstacle } from '../../identity';
 import { raise } from '../../notifications';
+import { type Queryable, selectOwn } from '../../platform/db';
 import { screenMoney } from '../../screening';
 import type { BankLine } from './bank-line';
 
@@ -30,4 +32,20 @@ export async function screenReceipt(
     await context.db.transaction((tx) => tx.write(...news));
   }
   throw Refusal.plain('held_for_review', HELD_FOR_REVIEW);
+}
+
+/** Deleting the account would erase the review, and leave the receipt looking like any other. */
+export async function receiptsBeingChecked(db: Queryable, userId: string): Promise<Obstacle[]> {
+  const held = await db.rows(
+    selectOwn('screeningHolds', userId)
+      .innerJoin('bankLines as line', 'line.id', 'screeningHolds.id')
+      .select(['line.id', 'currency', 'amountMinor'])
+      .where('problem', '=', HELD_FOR_REVIEW)
+      .orderBy('position'),
+  );
+  return held.map(({ id, ...money }) => {
+    const titleMessage = message('being_checked.receipt.title', money);
+    const title = word(titleMessage);
+    return { kind: 'being_checked', id, title, titleMessage, advice: 'Wait for the check to end' };
+  });
 }

@@ -35,14 +35,16 @@ const list = opsCommand({
   },
 });
 
-function describeReview({ id, role, name, userId, raisedAt, matches }: ReviewItem): string[] {
+function describeReview(review: ReviewItem): string[] {
+  const { id, role, name, bornOn, userId, raisedAt, matches } = review;
+  const who = bornOn === null ? name : `${name}, born ${bornOn}`;
   const shown = matches.slice(0, MAX_MATCHES_SHOWN).map((match) => {
     const born = match.born.length > 0 ? `, born ${match.born.join(' or ')}` : '';
     return `  ${match.score.toFixed(2)}  ${match.id}  ${match.name}${born}`;
   });
   const more = matches.length - shown.length;
   return [
-    `${id}  ${raisedAt.toISOString().slice(0, 10)}  ${role} ${name}, on account ${userId}`,
+    `${id}  ${raisedAt.toISOString().slice(0, 10)}  ${role} ${who}, on account ${userId}`,
     ...shown,
     ...(more > 0 ? [`  and ${more} more, which --json lists`] : []),
   ];

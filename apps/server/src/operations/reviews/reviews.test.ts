@@ -1,7 +1,9 @@
+import { randomUUID } from 'node:crypto';
+
 import { sql } from 'kysely';
 import { expect, it, onTestFinished } from 'vitest';
 
-import { PAYEES } from '../../../test/client';
+import { PASSWORD, PAYEES } from '../../../test/client';
 import { startFileBank } from '../../../test/file-bank';
 import { createSanctionsFolder, LISTED_NAME, sdnCsv } from '../../../test/sanctions';
 import { HOUR_MS, MINUTE_MS } from '../../platform/clock';
@@ -77,12 +79,28 @@ it('refunds payments to a blocked payee, and tells the customer nothing of why',
   expect((await ops('reviews', '--blocked')).items).toHaveLength(1);
 
   const seen = await Promise.all(
-    ['/v1/transactions', '/v1/notifications', '/v1/payees', '/v1/profile'].map((path) =>
+    ['/v1/transactions', '/v1/notifications', '/v1/payees', '/v1/account/export'].map((path) =>
       user.read(path),
     ),
   );
   expect(JSON.stringify(seen)).toContain('is being checked');
   expect(JSON.stringify(seen)).not.toMatch(/sanction|screen|review|match|block|us-sdn/i);
+});
+
+it('holds a scheduled payment, and one to the same payee under a new name', async () => {
+  const { user, reviews, exportPayments, server } = await withScreening();
+  const payee = await user.addPayee({ ...PAYEES.GBP, name: LISTED_NAME });
+  await user.ok('POST', '/v1/schedules', {
+    ...{ id: randomUUID(), payeeId: payee.id, currency: 'GBP', amountMinor: '500' },
+    ...{ repeat: 'once', startsOn: '2026-06-15', confirmation: { password: PASSWORD } },
+  });
+  await server.advance(MINUTE_MS);
+  await user.ok('PUT', `/v1/payees/${payee.id}`, { ...PAYEES.GBP, name: 'Honest Plumber' });
+  await user.pay(payee.id, 'GBP', 1000);
+
+  expect(await exportPayments()).toBeFalsy();
+  const held = { name: LISTED_NAME, transactionId: expect.any(String) };
+  expect(await reviews()).toMatchObject([held, held]);
 });
 
 it('holds a queued payment when its payee is listed, but not one that the bank has', async () => {
@@ -114,6 +132,8 @@ it('keeps a receipt from a possible match in suspense until it is cleared', asyn
   expect(role).toBe('payer');
   const [news] = (await user.read('/v1/notifications')).items;
   expect(news.title).toBe('A transfer of £200.50 to you is being checked');
+  const { obstacles } = await user.read('/v1/account/deletion');
+  expect(obstacles).toContainEqual(expect.objectContaining({ title: news.title }));
   await expect(ops('assign-receipt', lineId, user.email)).rejects.toThrow('held');
   await expect(ops('split-line', lineId, '100.00', '100.50')).rejects.toThrow('held');
 
@@ -157,6 +177,7 @@ it("holds a listed customer's money whatever they rename themselves, and suspend
   await receive('Kind Aunt');
   const items = await reviews();
   expect(items.map(({ role }) => role)).toEqual(['customer', 'customer']);
+  expect((await ops('reviews')).text).toMatch(/customer Viktor Zorvath, born \d{4}-/);
 
   await ops('block-review', items[0].id);
   expect(await user.row(payment)).toMatchObject({ status: 'pending', statusReason: CHECKING });

@@ -6,10 +6,8 @@ import { DatabaseUnavailable, query } from '../db';
 const LAST_RECONCILIATION = query.selectFrom('reconciliations').orderBy('id', 'desc').limit(1);
 const OPEN_REVIEWS = query
   .selectFrom('screeningReviews')
-  .innerJoin('users', 'users.id', 'userId')
   .select(({ fn }) => fn.countAll().as('count'))
-  .where('state', '=', 'open')
-  .where('deletedAt', 'is', null);
+  .where('state', '=', 'open');
 
 /** Returns the function that brings these gauges up to date. Only a scrape calls it. */
 export function watchDatabase(

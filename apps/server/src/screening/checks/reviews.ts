@@ -77,6 +77,8 @@ export function decideReview({ userId, id }: Review, state: 'cleared' | 'blocked
 
 /** A review, with one payment or receipt that it holds, if it holds any. */
 export interface ReviewItem extends Review {
+  /** A customer's date of birth, to compare with the listed ones. */
+  readonly bornOn: string | null;
   readonly transactionId: string | null;
   readonly lineId: string | null;
   /** The account that the held money is on, which differs when one customer pays another. */
@@ -85,9 +87,9 @@ export interface ReviewItem extends Review {
 
 export function openReviews(db: Queryable, state: Review['state'] = 'open'): Promise<ReviewItem[]> {
   return db.rows(sql<ReviewItem>`
-    SELECT review.*, held.transaction_id, held.line_id, held.user_id AS holder_id
+    SELECT review.*, held.transaction_id, held.line_id, held.user_id AS holder_id, born_on
     FROM screening_reviews AS review
-    JOIN users ON users.id = review.user_id AND deleted_at IS NULL
+    LEFT JOIN identity_checks AS own ON own.user_id = review.user_id AND role = 'customer'
     LEFT JOIN (
       SELECT hold.user_id, unnest(review_ids) AS review_id, payment.id AS transaction_id,
         line.id AS line_id

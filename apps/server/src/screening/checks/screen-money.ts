@@ -1,4 +1,6 @@
 // The question that is asked before any money leaves, or is credited from outside.
+import { sql } from 'kysely';
+
 import type { Context } from '../../context';
 import {
   defineRead,
@@ -47,15 +49,26 @@ const holdById = defineRead(
   (rows) => first(rows)?.reviewIds,
 );
 
+/** The other names that a payment's payee has been paid under, into the same account. */
+const formerNamesOfPayee = defineRead(sql<Named>`
+  SELECT DISTINCT 'payee' AS role, earlier.name
+  FROM payment_payees AS own
+  JOIN payment_payees AS earlier USING (user_id, account_number)
+  JOIN transactions AS own_payment ON (own_payment.user_id, own_payment.id) = (own.user_id, own.transaction_id)
+  JOIN transactions AS payment ON (payment.user_id, payment.id) = (own.user_id, earlier.transaction_id)
+  WHERE own.user_id = ${wanted.userId} AND own.transaction_id = ${wanted.id}
+    AND earlier.name <> own.name AND payment.payee_id = own_payment.payee_id`);
+
 /** Raises any new reviews, and keeps the money's hold in step with the verdict. */
 export async function screenMoney(context: Context, money: Screened): Promise<Verdict> {
   const { config, db } = context;
   if (config.SANCTIONS_SOURCE === undefined) return 'clear';
   const { userId, id, other, receiverId } = money;
   const find = await currentLists(context);
+  const former = other?.role === 'payee' ? await loadRead(db, userId, formerNamesOfPayee(id)) : [];
   const [heldFor, ...accounts] = await Promise.all([
     loadRead(db, userId, holdById(id)),
-    screenAccount(context, find, userId, other),
+    screenAccount(context, find, userId, other ? [other, ...former] : []),
     ...(receiverId === undefined ? [] : [screenAccount(context, find, receiverId)]),
   ]);
   const reviews = accounts.flatMap(({ uncleared }) => uncleared);
@@ -76,13 +89,13 @@ async function screenAccount(
   { db, clock }: Context,
   find: FindMatches | undefined,
   userId: string,
-  other?: Named,
+  others: readonly Named[] = [],
 ): Promise<{ uncleared: Review[]; raising: Write[] }> {
   const read = together({ name: nameOfUser(), earlier: reviewsOfUser() });
   const { name, earlier } = await loadRead(db, userId, read);
   // A deleted account has no name, and the ledger refuses its money.
   if (name === undefined) return { uncleared: [], raising: [] };
-  const names: Named[] = [{ role: 'customer', name }, ...(other ? [other] : [])];
+  const names: Named[] = [{ role: 'customer', name }, ...others];
   const raised = find
     ? newReviews(find, userId, { names: withoutSelf(names), earlier }, clock.now())
     : [];

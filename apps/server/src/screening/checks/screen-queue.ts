@@ -15,12 +15,13 @@ const PAGE_SIZE = 200;
 /** Keeps a run short, so that a server which is stopping doesn't wait for everyone. */
 const PAGES_A_RUN = 25;
 
+/** Another customer who pays or is paid is screened on their own account. */
 const namesOfUser = defineRead(sql<Named>`
   SELECT 'customer' AS role, name FROM users WHERE id = ${wanted.userId} AND name IS NOT NULL
   UNION SELECT 'customer', name FROM former_names WHERE user_id = ${wanted.userId}
-  UNION SELECT 'payee', name FROM payees WHERE user_id = ${wanted.userId}
-  UNION SELECT 'payer', counterparty FROM transactions
-    WHERE user_id = ${wanted.userId} AND type = 'deposit' AND counterparty IS NOT NULL`);
+  UNION SELECT 'payee', name FROM payees WHERE user_id = ${wanted.userId} AND customer_id IS NULL
+  UNION SELECT 'payer', counterparty FROM bank_lines
+    WHERE user_id = ${wanted.userId} AND state = 'deposit' AND counterparty IS NOT NULL`);
 
 export const screenQueuedUsers: Job = {
   name: 'screen_queued_users',

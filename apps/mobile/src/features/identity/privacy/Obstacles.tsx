@@ -17,6 +17,7 @@ const ICONS = {
   card: CreditCard,
   debt: Undo2,
   pending: Clock,
+  being_checked: Clock,
   schedule: Clock,
   rate_order: Clock,
   request: Clock,

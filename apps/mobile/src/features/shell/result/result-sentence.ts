@@ -16,7 +16,8 @@ export function resultSentence(transaction: Transaction): string {
       return pending ? `We'll add ${amount} to ${wallet} when it arrives.` : `It's in ${wallet}.`;
     }
     case 'payment':
-      return pending ? `It's on its way to ${title}.` : `Sent to ${title}.`;
+      if (!pending) return `Sent to ${title}.`;
+      return explainStatus(transaction) ?? `It's on its way to ${title}.`;
     case 'card_in':
       return "It's on your card.";
     case 'fee':
