@@ -27,7 +27,7 @@ export async function remarksOn(
   return new Map(
     rows.map((row) => [
       row.id,
-      { category: categoryOf(row) ?? undefined, tags: row.tags, note: row.note ?? undefined },
+      { category: categoryOf(row), tags: row.tags, note: row.note ?? undefined },
     ]),
   );
 }

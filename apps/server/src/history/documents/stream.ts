@@ -1,4 +1,4 @@
-import { Readable } from 'node:stream';
+import { PassThrough, Readable } from 'node:stream';
 
 import { ZipFile } from 'yazl';
 
@@ -30,10 +30,10 @@ export function streamedReply(
 
 export function zipReply(context: Context, name: string, files: readonly ZippedFile[]): FileReply {
   const zip = new ZipFile();
-  const content = zip.outputStream as Readable;
+  const content = new PassThrough();
   const fail = (error: Error): unknown => content.destroy(error);
   let reading: Readable | undefined;
-  zip.on('error', fail);
+  zip.on('error', fail).outputStream.pipe(content);
   content.on('close', () => reading?.destroy());
   for (const file of files) {
     zip.addReadStreamLazy(file.name, { mtime: context.clock.now() }, (give) => {

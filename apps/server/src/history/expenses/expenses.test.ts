@@ -12,6 +12,7 @@ import {
   rowsOf,
   wordsOf,
 } from '../../../test/documents';
+import { payFromBank } from '../../../test/requests';
 import { useServer } from '../../../test/use-server';
 import { query } from '../../platform/db';
 
@@ -94,5 +95,17 @@ it("prints the totals and each receipt's pages, and survives one that can't be d
   await server.db.run(query.updateTable('receipts').set(damaged).where('id', '=', photo.id));
   expect(wordsOf((await report('html')).toString())).toMatch(
     /Sheet 5 of 6.*Receipt 3\.1.*couldn’t be drawn/,
+  );
+});
+
+it('takes off what others have paid back, as the trip does', async () => {
+  const shares = [{ name: 'Ana', amountMinor: '5000' }];
+  const terms = { id: randomUUID(), transactionId: inn.id, currency: 'GBP', shares };
+  await payFromBank(user, (await user.ok('POST', '/v1/splits', terms)).requests[0]);
+
+  expect((await user.read('/v1/trip?tag=work')).totalMinor).toBe('13873');
+  expect(rowsOf(await report('csv')).at(-1)).toMatchObject({ 'True cost': '-50.00' });
+  expect(wordsOf((await report('html')).toString())).toMatch(
+    /Total 188\.73.*Paid back by others −50\.00 True cost 138\.73/,
   );
 });

@@ -3,7 +3,22 @@ import { expect, it } from 'vitest';
 import { statusXml } from '../../../test/bank-files';
 import { wordsOf } from '../../../test/documents';
 import { withPayments } from '../../../test/use-file-bank';
+import { useServer } from '../../../test/use-server';
 import { DAY_MS } from '../../platform/clock';
+
+const sandbox = await useServer();
+
+it('promises a customer the money at once, and then says that it arrived', async () => {
+  const [payer, friend] = [await sandbox.signUp({ funds: { GBP: 50_00 } }), await sandbox.signUp()];
+  await friend.ok('PATCH', '/v1/profile', { handle: 'kitmarlow' });
+  const payee = await payer.addPayee({ name: 'Kit', handle: 'kitmarlow', currency: 'GBP' });
+  expect(await payer.read(`/v1/payees/${payee.id}/arrival`)).toEqual({ way: 'instant' });
+
+  const { body } = await payer.pay(payee.id, 'GBP', 10_00);
+  const proof = wordsOf((await payer.get(`/v1/payments/${body.id}/proof`)).text);
+  expect(proof).toMatch(/Proof of payment.*Handle @kitmarlow.*Credited to the payee 15 Jun 2026/);
+  expect(proof).not.toMatch(/bank|Fee/);
+});
 
 it('says of a payment only what the bank has told us, and when', async () => {
   const bank = await withPayments('Rent <b>', 'B');

@@ -191,6 +191,12 @@ it('leaves out what has no rate, and says so', async () => {
   expect(summary).toContain('left out of these totals: 2.');
 });
 
+it("finds a rate for every day of the year in the source's own history", async () => {
+  vi.restoreAllMocks();
+  const summary = wordsOf((await yearOf())['summary.html'].toString());
+  expect(summary).not.toMatch(/No rate|lack a rate/);
+});
+
 it('is empty for a new account, and refuses days that are no year', async () => {
   const stranger = await server.signUp();
   const files = await yearOf(stranger);

@@ -77,7 +77,8 @@ it.each([
 });
 
 it("shares another format as it came, for the card's yen", async () => {
-  server.on(EXPORT, () => new Response(`\ufeffthe csv${END_MARK}`));
+  const headers = { 'Content-Disposition': 'attachment' };
+  server.on(EXPORT, () => new Response(`\ufeffthe csv${END_MARK}`, { headers }));
   await openWithPeriod('Last year');
   await press(/^Wallet or card:/);
   await press('Card in JPY');
