@@ -94,6 +94,8 @@ describe("another user's rows", async () => {
     updateTrip: { body: { name: 'Mine', countries: ['JP'], from: '2026-07-01', to: '2026-07-02' } },
     exportStatement: { query: '?currency=GBP&from=2026-01-01&to=2026-12-31&format=hledger' },
     getStatementBalances: { query: '?currency=GBP&from=2026-01-01&to=2026-12-31' },
+    exportYear: { query: '?from=2026-01-01&to=2026-12-31' },
+    exportExpenses: { query: '?tag=mine&format=csv' },
   };
 
   const ownersView = () =>
