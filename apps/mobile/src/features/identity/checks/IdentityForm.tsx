@@ -7,6 +7,7 @@ import { Refusal } from '@mca/core/messages';
 import UserRound from 'lucide-react-native/icons/user-round';
 import type { ReactNode } from 'react';
 import { useController, useWatch } from 'react-hook-form';
+import { Platform } from 'react-native';
 
 import { api, call } from '../../../api';
 import { openOutside } from '../../../platform/links';
@@ -44,6 +45,9 @@ export const TITLE = 'Identity check';
 const NOVEMBER_22 = new Date(2000, 10, 22).toLocaleDateString(LANGUAGE_TAG);
 const FIRST = /11\D+22/.test(NOVEMBER_22) ? 'month' : 'day';
 const SCHEMA = onboardingForm(FIRST);
+
+/** Browsers have their own name for it, which React Native's types leave out. */
+const AUTOFILL = (Platform.OS === 'web' ? 'bday' : 'birthdate-full') as 'birthdate-full';
 
 const WHY = {
   simulated:
@@ -119,7 +123,7 @@ export function IdentityForm({ identity, profile, onLink }: IdentityFormProps): 
           name="bornOn"
           label="Date of birth"
           hint={understood ? inWords(understood) : `Such as ${example}. You must be 18 or over.`}
-          autoComplete="birthdate-full"
+          autoComplete={AUTOFILL}
           keyboardType="numbers-and-punctuation"
           next="line"
         />
