@@ -1,3 +1,5 @@
+import { tmpdir } from 'node:os';
+
 import { expect, it, onTestFinished } from 'vitest';
 
 import { hasProgram } from '../../../../../scripts/programs';
@@ -30,6 +32,7 @@ it.runIf(hasProgram('sshd'))(
       ...services.settings,
       ...bank.settings,
       DATABASE_URL: await newDatabase(),
+      DATA_DIR: tmpdir(),
       PUBLIC_URL: `http://${nowhere}`,
       EXPO_PUSH_URL: push.url,
       EXPO_ACCESS_TOKEN,
