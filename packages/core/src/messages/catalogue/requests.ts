@@ -1,6 +1,8 @@
 import type { Amount, Catalogue, Limit } from '../entry';
 
-type Who = { who: string };
+interface Who {
+  who: string;
+}
 
 export const requests = {
   request_limit: ({ most }: Limit) => `You can keep ${most} requests open. Cancel one first`,
