@@ -2,7 +2,10 @@
 import openApi from '@mca/core/openapi.json';
 import fc from 'fast-check';
 
-/** Values that get past the checks that a schema can't state, by the name of their field. */
+/**
+ * Values that get past the checks that a schema can't state, by the name of their field.
+ * Whole bodies go by their route, as `POST /v1/payees`.
+ */
 export type Known = Record<string, readonly unknown[]>;
 
 const HOSTILE_TEXT = [
@@ -133,10 +136,11 @@ export function requestsTo(method: string, path: string, known: Known) {
     return fitting({ type: 'object', properties, required }, { ...known, id: known.rowId });
   };
   const body = requestBody?.content['application/json'].schema;
+  const whole = (known[`${method} ${path}`] ?? []).map((each) => fc.constant(each));
   const valid = fc.record({
     path: part('path'),
     query: part('query'),
-    body: body ? fitting(body, known) : fc.constant(undefined),
+    body: body ? fc.oneof(fitting(body, known), ...whole) : fc.constant(undefined),
   });
   return fc
     .tuple(valid, fc.array(damage, { maxLength: 2 }), fc.nat())

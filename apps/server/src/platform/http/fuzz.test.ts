@@ -36,12 +36,17 @@ async function knownValues() {
   const deposit = (await user.deposit('USD', 1000)).body;
   const payment = (await user.pay(payee.id, 'GBP', 100)).body;
   const [wallet] = (await user.read('/v1/wallets')).items;
+  await (await server.signUp()).ok('PATCH', '/v1/profile', { handle: 'kit' });
+  const payees = [PAYEES.JPY, { name: 'Kit', handle: 'kit', currency: 'EUR' }];
   const currencies = ['GBP', 'GBP', 'EUR', 'JPY'];
   const days = ['2026-06-15', '2026-01-01', '1000-01-01', '2999-12-31'];
   const amounts = ['100', '2500', '66600', '100000000', '999999999999999'];
   return {
     ...Object.fromEntries(Object.entries(PAYEES.GBP).map(([field, value]) => [field, [value]])),
     rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id, payment.id],
+    'POST /v1/payees': payees,
+    'PUT /v1/payees/{id}': payees.map((each) => ({ ...each, name: 'Renamed' })),
+    handle: ['kit', 'robin'],
     cursor: [transfer.id],
     payeeId: [payee.id],
     quoteId: [(await user.quote('GBP', 'EUR', 100)).id],
