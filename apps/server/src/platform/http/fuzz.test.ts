@@ -18,7 +18,7 @@ import { DAY_MS } from '../clock';
 const seed = Number(process.env.FUZZ_SEED ?? 1);
 const runs = Number(process.env.FUZZ_RUNS ?? 40);
 
-const server = await useServer({ CARD_WEBHOOK_SECRET });
+const server = await useServer({ CARD_WEBHOOK_SECRET, TERMS_URL: 'https://example.test/terms' });
 const crashes = vi.spyOn(server.context.monitor, 'report');
 const user = await server.signUp({ funds: { GBP: 90_000_000, EUR: 9_000_000, JPY: 900_000 } });
 const stored = await server.db.row(sql`SELECT * FROM users WHERE id = ${user.id}`);
@@ -47,6 +47,9 @@ async function knownValues() {
     'POST /v1/payees': payees,
     'PUT /v1/payees/{id}': payees.map((each) => ({ ...each, name: 'Renamed' })),
     handle: ['kit', 'robin'],
+    bornOn: ['1990-03-14', '1966-06-06'],
+    termsVersion: ['1'],
+    transactionId: [transfer.id],
     cursor: [transfer.id],
     payeeId: [payee.id],
     quoteId: [(await user.quote('GBP', 'EUR', 100)).id],
