@@ -13,7 +13,6 @@ import {
   rowsOf,
   selectOwn,
   type SqlTransaction,
-  type Write,
 } from '../../platform/db';
 import { schedule, type Task } from '../../platform/work/task';
 import type { Condition } from './filters';

@@ -19,7 +19,7 @@ const PURCHASE = transaction({
 async function open(fields = {}) {
   server.on('GET /v1/transactions/{id}', () => ({ ...PURCHASE, ...fields }));
   await openApp(`/transaction/${PURCHASE.id}`);
-  await screen.findByText('Eating out');
+  await screen.findByText('Ichiran');
 }
 
 it.each([
