@@ -1,5 +1,4 @@
 import { MAX_SEARCH_LENGTH } from '@mca/core/contract/transactions';
-import { router } from 'expo-router';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import FileText from 'lucide-react-native/icons/file-text';
@@ -14,11 +13,11 @@ import {
   Button,
   Column,
   EmptyState,
-  IconButton,
   Row,
   Screen,
   SPACE,
   TextField,
+  useIsLargeText,
   useIsWide,
 } from '../../../ui';
 import { SandboxBadge } from '../../operations/service';
@@ -43,22 +42,7 @@ const Transactions = memo(function Transactions(filters: Filters): ReactNode {
   }
 
   return (
-    <Screen
-      root
-      spread
-      scroll={false}
-      title="Transactions"
-      actions={
-        <>
-          <SandboxBadge />
-          <IconButton
-            icon={ChartColumn}
-            label="Spending"
-            onPress={() => router.navigate('/spending')}
-          />
-        </>
-      }
-    >
+    <Screen root spread scroll={false} title="Transactions" actions={<SandboxBadge />}>
       <TransactionList
         filters={filters}
         header={
@@ -110,8 +94,10 @@ const Transactions = memo(function Transactions(filters: Filters): ReactNode {
 function Actions(): ReactNode {
   const online = useOnline();
   const wide = useIsWide();
+  const large = useIsLargeText();
   const actions = [
     { label: 'Send', icon: ArrowUp, path: '/send', disabled: !online },
+    { label: 'Spending', icon: ChartColumn, path: '/spending' },
     { label: 'Trips', icon: Plane, path: '/trips' },
     { label: 'Statements', icon: FileText, path: '/statements' },
   ];
@@ -123,7 +109,7 @@ function Actions(): ReactNode {
           compact
           kind="secondary"
           {...action}
-          style={wide ? styles.wideAction : styles.action}
+          style={wide ? styles.wideAction : [styles.action, !large && styles.paired]}
           to={path}
         />
       ))}
@@ -134,6 +120,7 @@ function Actions(): ReactNode {
 const styles = StyleSheet.create({
   actions: { flexWrap: 'wrap', paddingBottom: SPACE.md },
   action: { flexGrow: 1 },
+  paired: { flexBasis: '40%' },
   wideAction: { paddingHorizontal: SPACE.gutter },
   tripLink: { alignSelf: 'flex-start' },
 });
