@@ -27,7 +27,3 @@ export function after(start: Date, durationMs: number): Date {
 export function utcDay(instant: Date): string {
   return instant.toISOString().slice(0, 10);
 }
-
-export function utcMidnight(instant: Date): Date {
-  return new Date(utcDay(instant));
-}

@@ -26,6 +26,7 @@ import { support } from './support';
 import { system } from './system';
 import { tags } from './tags';
 import { transactions } from './transactions';
+import { trips } from './trips';
 import { wallets } from './wallets';
 
 export const contract = {
@@ -51,6 +52,7 @@ export const contract = {
   ...transactions,
   ...statements,
   ...tags,
+  ...trips,
   ...notes,
   ...receipts,
   ...spending,

@@ -6,7 +6,6 @@ import type { Endpoints } from './endpoint';
 import { currency, id, idParam, line, listOf, object, oneOf } from './fields';
 import { hashtag } from './tags';
 import { transaction } from './transaction';
-import { trips } from './trips';
 
 export const MAX_SEARCH_LENGTH = 100;
 
@@ -62,5 +61,4 @@ export const transactions = {
     summary: 'Retire an unused id, so that a late request with it cannot move money',
     params: idParam,
   },
-  ...trips,
 } satisfies Endpoints;

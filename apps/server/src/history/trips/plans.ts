@@ -9,7 +9,6 @@ import {
   type Database,
   defineRead,
   query,
-  remove,
   selectOwn,
   type SqlTransaction,
   upsert,
@@ -98,4 +97,6 @@ export const keepTripLeftovers: Handler<'keepTripLeftovers'> = ({ db }, { userId
   });
 
 export const deleteTrip: Handler<'deleteTrip'> = ({ db }, { userId, params: { id } }) =>
-  editHistory(db, userId, (tx) => Promise.resolve(tx.write(remove('trips', { userId, id }))));
+  editHistory(db, userId, (tx) =>
+    tx.run(query.deleteFrom('trips').where((eb) => eb.and({ userId, id }))),
+  );

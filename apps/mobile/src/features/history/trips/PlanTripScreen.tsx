@@ -84,7 +84,10 @@ function PlanForm({ trip: loaded, base, timeZone }: Account & { trip?: Trip }): 
   };
   const form = useCheckedForm(tripPlan, initial, async (values, cache) => {
     const { text, minor } = entry;
-    if (text.trim() !== '' && minor === undefined) return entry.check();
+    if (text.trim() !== '' && minor === undefined) {
+      entry.check();
+      return;
+    }
     const body = {
       ...values,
       budget: minor === undefined ? null : { currency, amountMinor: String(minor) },

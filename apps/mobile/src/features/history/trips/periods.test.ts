@@ -4,7 +4,7 @@ const spent = (day, costMinor) => ({ day, costMinor });
 
 it('charts a trip by day, quiet days included', () => {
   const days = [spent('2026-06-30', '500'), spent('2026-07-02', '-20')];
-  const { unit, periods } = periodsOf(days, stayOf(days)!);
+  const { unit, periods } = periodsOf(days, { from: '2026-06-30', to: '2026-07-02' });
   expect(unit).toBe('day');
   expect(periods.map(({ from, costMinor }) => `${from} ${costMinor}`)).toEqual([
     '2026-06-30 500',
