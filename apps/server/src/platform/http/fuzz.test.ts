@@ -11,6 +11,7 @@ import { CARD_WEBHOOK_SECRET, signedHeaders } from '../../../test/card';
 import { PASSWORD, PAYEES } from '../../../test/client';
 import { requestsTo } from '../../../test/fuzzed-requests';
 import { operatorOf } from '../../../test/operator';
+import { askFor } from '../../../test/requests';
 import { useServer } from '../../../test/use-server';
 import { signAccessToken } from '../../identity/sessions/access-tokens';
 import { DAY_MS } from '../clock';
@@ -38,12 +39,21 @@ async function knownValues() {
   const [wallet] = (await user.read('/v1/wallets')).items;
   await (await server.signUp()).ok('PATCH', '/v1/profile', { handle: 'kit' });
   const payees = [PAYEES.JPY, { name: 'Kit', handle: 'kit', currency: 'EUR' }];
+  const request = await askFor(user, 'GBP', 100_000_000);
+  const inCash = await askFor(user, 'GBP', 100);
+  const split = await user.ok('POST', '/v1/splits', {
+    id: randomUUID(),
+    transactionId: hold.id,
+    names: ['Sam'],
+  });
+  await user.ok('PATCH', '/v1/profile', { handle: 'asked' });
+  const asked = await askFor(await server.signUp(), 'GBP', 100, { payerName: '@asked' });
   const currencies = ['GBP', 'GBP', 'EUR', 'JPY'];
   const days = ['2026-06-15', '2026-01-01', '1000-01-01', '2999-12-31'];
   const amounts = ['100', '2500', '66600', '100000000', '999999999999999'];
   return {
     ...Object.fromEntries(Object.entries(PAYEES.GBP).map(([field, value]) => [field, [value]])),
-    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id, payment.id],
+    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id, payment.id, inCash.id, split.id],
     'POST /v1/payees': payees,
     'PUT /v1/payees/{id}': payees.map((each) => ({ ...each, name: 'Renamed' })),
     handle: ['kit', 'robin'],
@@ -51,6 +61,11 @@ async function knownValues() {
     termsVersion: ['1'],
     transactionId: [transfer.id],
     cursor: [transfer.id],
+    token: [asked.url.split('/').at(-1)],
+    'POST /v1/splits': [{ id: randomUUID(), transactionId: payment.id, names: ['Sam', 'Ana'] }],
+    'POST /v1/sandbox/bank-transfers': [
+      { id: randomUUID(), reference: request.reference, currency: 'EUR', amountMinor: '100' },
+    ],
     payeeId: [payee.id],
     quoteId: [(await user.quote('GBP', 'EUR', 100)).id],
     cardId: [(await user.read('/v1/card')).id],
