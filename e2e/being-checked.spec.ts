@@ -26,7 +26,7 @@ test('a held payment says only that it is being checked, until it is cleared and
   await user.open(`/transaction/${payment.body.id}`);
   const notice = shown(page, /^We're checking this payment before we send it/);
   await expect(notice).toBeVisible();
-  await expect(page.locator('body')).not.toContainText(/sanction|review|match/i);
+  await expect(page.locator('body')).not.toContainText(/sanction|review|match|Send again/i);
 
   const { ops } = operatorOf(server);
   await ops('clear-review', (await ops('reviews')).items[0].id);

@@ -40,7 +40,7 @@ function describeReview(review: ReviewItem): string[] {
   const who = bornOn === null ? name : `${name}, born ${bornOn}`;
   const shown = matches.slice(0, MAX_MATCHES_SHOWN).map((match) => {
     const born = match.born.length > 0 ? `, born ${match.born.join(' or ')}` : '';
-    return `  ${match.score.toFixed(2)}  ${match.id}  ${match.name}${born}`;
+    return `  ${match.score}  ${match.id}  ${match.name}${born}`;
   });
   const more = matches.length - shown.length;
   return [

@@ -40,8 +40,12 @@ export interface Screened {
 }
 
 const nameOfUser = defineRead(
-  query.selectFrom('users').select('name').where('id', '=', wanted.userId),
-  (rows) => first(rows)?.name ?? undefined,
+  query
+    .selectFrom('users')
+    .select('name')
+    .where('id', '=', wanted.userId)
+    .where('deletedAt', 'is', null),
+  (rows) => first(rows)?.name,
 );
 
 const holdById = defineRead(
@@ -93,7 +97,7 @@ async function screenAccount(
 ): Promise<{ uncleared: Review[]; raising: Write[] }> {
   const read = together({ name: nameOfUser(), earlier: reviewsOfUser() });
   const { name, earlier } = await loadRead(db, userId, read);
-  // A deleted account has no name, and the ledger refuses its money.
+  // The ledger refuses a deleted account's money.
   if (name === undefined) return { uncleared: [], raising: [] };
   const names: Named[] = [{ role: 'customer', name }, ...others];
   const raised = find

@@ -17,7 +17,7 @@ const PAGES_A_RUN = 25;
 
 /** Another customer who pays or is paid is screened on their own account. */
 const namesOfUser = defineRead(sql<Named>`
-  SELECT 'customer' AS role, name FROM users WHERE id = ${wanted.userId} AND name IS NOT NULL
+  SELECT 'customer' AS role, name FROM users WHERE id = ${wanted.userId} AND deleted_at IS NULL
   UNION SELECT 'customer', name FROM former_names WHERE user_id = ${wanted.userId}
   UNION SELECT 'payee', name FROM payees WHERE user_id = ${wanted.userId} AND customer_id IS NULL
   UNION SELECT 'payer', counterparty FROM bank_lines

@@ -28,8 +28,10 @@ export const screenNames = opsCommand({
       return { name, listed, score, match: score >= MATCH_SCORE };
     });
     const lines = compared.map(({ match, score, name, listed }) => [
-      ...[match ? 'yes' : 'no', score.toFixed(2)],
-      ...[name, listed],
+      match ? 'yes' : 'no',
+      String(score),
+      name,
+      listed,
     ]);
     return {
       data: { results: compared.map(({ match, score }) => ({ match, score })) },

@@ -61,7 +61,7 @@ export const lastWordCost: WordCost = (a, b) => {
 
 export const initialCost: WordCost = (a, b) => {
   const isInitial = a.text.length === 1 || b.text.length === 1;
-  return isInitial && a.text[0] === b.text[0] ? INITIAL : undefined;
+  return isInitial && a.text.startsWith(b.text.charAt(0)) ? INITIAL : undefined;
 };
 
 /** An abjad's w and y are as often vowels, its last h is silent, and it may have no p. */
@@ -71,7 +71,7 @@ export function firmConsonants({ consonants }: Word): string {
 
 /** The word with its vowels and some other letters left out, as "mktg" is of "marketing". */
 function isContraction(short: string, long: string): boolean {
-  if (!/^.[^aeiou]+.$/.test(short) || short[0] !== long[0]) return false;
+  if (!/^.[^aeiou]+.$/.test(short) || !long.startsWith(short.charAt(0))) return false;
   let found = 0;
   for (const letter of long) if (letter === short[found]) found += 1;
   return found === short.length;

@@ -58,10 +58,11 @@ function repeatOf(transaction: Transaction): { label: string; to: Href } | undef
   return undefined;
 }
 
-/** Left out once the payee is known to have been deleted. */
+/** Left out for a payee who has been deleted, and for a delayed payment, which it would double. */
 function SendAgain({ transaction, disabled }: ActProps): ReactNode {
-  const { payeeId, currency, reference } = transaction;
-  if (usePayees().data?.every(({ id }) => id !== payeeId)) return null;
+  const { payeeId, currency, reference, status, statusReason } = transaction;
+  const isDeleted = usePayees().data?.every(({ id }) => id !== payeeId) ?? false;
+  if (isDeleted || (status === 'pending' && statusReason !== null)) return null;
 
   const { received } = describeTransaction(transaction);
   const receivedMinor = String(received.amountMinor);
