@@ -126,14 +126,18 @@ function encode(path: string, request, raw: number) {
   };
 }
 
-/** `known.rowId` is for a path's `id`, which names a row that exists, unlike a body's. */
+/**
+ * A path's `id` names a row that exists, unlike a body's: one of those known by the path before it,
+ * as `/v1/schedules`, or else any `rowId`.
+ */
 export function requestsTo(method: string, path: string, known: Known) {
   const { parameters = [], requestBody } = openApi.paths[path][method.toLowerCase()];
+  const id = known[path.split('/{')[0]] ?? known.rowId;
   const part = (where: string) => {
     const own = parameters.filter((parameter) => parameter.in === where);
     const properties = Object.fromEntries(own.map(({ name, schema }) => [name, schema]));
     const required = own.filter((parameter) => parameter.required).map(({ name }) => name);
-    return fitting({ type: 'object', properties, required }, { ...known, id: known.rowId });
+    return fitting({ type: 'object', properties, required }, { ...known, id });
   };
   const body = requestBody?.content['application/json'].schema;
   const whole = (known[`${method} ${path}`] ?? []).map((each) => fc.constant(each));

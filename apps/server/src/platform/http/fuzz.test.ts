@@ -1,4 +1,4 @@
-import { randomUUID } from 'node:crypto';
+import { hash, randomUUID } from 'node:crypto';
 
 import { contract } from '@mca/core/contract';
 import type { Endpoints } from '@mca/core/contract/endpoint';
@@ -48,12 +48,34 @@ async function knownValues() {
   });
   await user.ok('PATCH', '/v1/profile', { handle: 'asked' });
   const asked = await askFor(await server.signUp(), 'GBP', 100, { payerName: '@asked' });
+  const made = async (path: string, body: object) => [
+    (await user.ok('POST', path, { id: randomUUID(), ...body })).id,
+  ];
+  const rent = { payeeId: payee.id, currency: 'GBP', amountMinor: '100' };
+  const confirmation = { password: PASSWORD };
+  const monthly = { ...rent, repeat: 'monthly', startsOn: '2026-07-01', confirmation };
+  const order = { from: 'GBP', to: 'JPY', amountMinor: '50000', targetRate: '999' };
+  const trip = { name: 'Japan', countries: ['JP'], from: '2026-07-01', to: '2026-07-09' };
+  const refund = { ...sale, id: randomUUID() };
   const currencies = ['GBP', 'GBP', 'EUR', 'JPY'];
   const days = ['2026-06-15', '2026-01-01', '1000-01-01', '2999-12-31'];
   const amounts = ['100', '2500', '66600', '100000000', '999999999999999'];
   return {
     ...Object.fromEntries(Object.entries(PAYEES.GBP).map(([field, value]) => [field, [value]])),
-    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id, payment.id, inCash.id, split.id],
+    rowId: [transfer.id, hold.id, spare.id, deposit.id, wallet.id, payment.id],
+    '/v1/payments': [payment.id],
+    '/v1/requests': [inCash.id],
+    '/v1/splits': [split.id],
+    '/v1/schedules': await made('/v1/schedules', monthly),
+    '/v1/rate-orders': await made('/v1/rate-orders', order),
+    '/v1/trips': await made('/v1/trips', trip),
+    '/v1/sandbox/card-holds': [hold.id],
+    '/v1/sandbox/card-refunds': await made('/v1/sandbox/card-refunds', refund),
+    '/v1/notifications': (await user.read('/v1/notifications')).items.map(({ id }) => id),
+    'POST /v1/payments': [{ id: randomUUID(), ...rent, confirmation }],
+    'POST /v1/schedules': [{ id: randomUUID(), ...monthly }],
+    'PUT /v1/schedules/{id}': [monthly],
+    'PUT /v1/trips/{id}': [trip],
     'POST /v1/payees': payees,
     'PUT /v1/payees/{id}': payees.map((each) => ({ ...each, name: 'Renamed' })),
     handle: ['kit', 'robin'],
@@ -76,7 +98,7 @@ async function knownValues() {
     receivedMinor: amounts,
     email: [user.email, 'friend@example.test'],
     password: [PASSWORD],
-    confirmation: [{ password: PASSWORD }],
+    confirmation: [confirmation],
     timeZone: ['Asia/Tokyo', 'Pacific/Kiritimati', 'America/St_Johns'],
     tag: ['#trip'],
     tags: ['#trip', '旅行'],
@@ -121,9 +143,9 @@ it.each(endpoints)('$method $path answers anything within the contract', async (
       if (isSuccess) succeeded.add(method + path);
       if (response.statusCode === 401) await letBackIn();
     }),
-    // A seed of its own, or every route would draw the same ids.
+    // A seed of its own, or every route would draw the same ids. A new route changes no other's.
     {
-      seed: seed + endpoints.indexOf(endpoint),
+      seed: seed + hash('sha256', method + path, 'buffer').readInt16BE(),
       numRuns: (params ?? query ?? body) ? Math.ceil(runs * share) : 1,
       endOnFailure: true,
     },
@@ -131,7 +153,10 @@ it.each(endpoints)('$method $path answers anything within the contract', async (
 });
 
 it('got past validation on most routes, and left no work that fails', async () => {
-  expect(succeeded.size).toBeGreaterThan(endpoints.length * 0.75);
+  const refused = endpoints
+    .map(({ method, path }) => method + path)
+    .filter((each) => !succeeded.has(each));
+  expect(refused.length, refused.join()).toBeLessThan(endpoints.length / 4);
   // A capture in an unknown currency is a break until an operator books it.
   for (const { id } of await server.db.rows(sql`SELECT id FROM waiting_card_events`)) {
     await operatorOf(server).ops('book-card-event', id, '3.10', 'GBP');
