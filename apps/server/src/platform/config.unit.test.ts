@@ -4,8 +4,11 @@ import { expect, it } from 'vitest';
 
 import { readConfig, settings } from './config';
 
-it('has each setting in docs/settings.md, and no other', async () => {
-  const page = await readFile(new URL('../../../../docs/settings.md', import.meta.url), 'utf8');
+it('has each setting in docs/operating/settings.md, and no other', async () => {
+  const page = await readFile(
+    new URL('../../../../docs/operating/settings.md', import.meta.url),
+    'utf8',
+  );
   const documented = page.match(/(?<=^\| `)[A-Z_]+(?=`)/gm);
   expect(documented?.sort()).toEqual(Object.keys(settings.describe().keys).sort());
 });

@@ -24,7 +24,7 @@ import { startNginx } from './nginx';
 
 const OPERATOR_EMAIL = 'operator@example.test';
 
-/** The installed package behind nginx, as docs/deploying.md sets it up. */
+/** The installed package behind nginx, as docs/operating/deploying.md sets it up. */
 async function deploy() {
   const tls = await makeCertificate();
   const [installed, postgres, bank, services, push] = await Promise.all([

@@ -1,4 +1,4 @@
-// The model restates docs/money.md and docs/card.md, and imports nothing from the product.
+// The model restates docs/using/money.md and docs/using/card.md, and imports nothing from the product.
 
 export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
