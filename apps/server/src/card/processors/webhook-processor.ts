@@ -7,7 +7,7 @@ import type { CardProcessor } from './card-processor';
 
 export const newWebhookSecret = (): string => randomBytes(32).toString('base64');
 
-/** Any processor that sends the webhooks of docs/using/card.md. With no secret, it refuses them all. */
+/** Any processor that follows docs/developing/card-webhook.md. With no secret, it refuses all. */
 export function createWebhookProcessor(secret = newWebhookSecret()): CardProcessor {
   const signer = new Signer(secret);
   return {
