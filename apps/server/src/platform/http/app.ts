@@ -4,6 +4,7 @@ import type { Context } from '../../context';
 import type { Authenticate, Handlers } from './handler';
 import { MAX_BODY_BYTES, sendProblem } from './problems';
 import { registerRoutes } from './routes';
+import { serializerOnFirstUse } from './serializers';
 import { serveWebApp } from './web-app';
 
 const REQUEST_TIMEOUT_MS = 30_000;
@@ -19,6 +20,7 @@ export async function buildHttpApp(
     trustProxy: context.config.TRUST_PROXY ?? false,
     frameworkErrors: (error, _request, reply) => void sendProblem(reply, error, context.monitor),
   });
+  app.setSerializerCompiler(serializerOnFirstUse);
   app.setErrorHandler((error, _request, reply) => sendProblem(reply, error, context.monitor));
   app.addHook('onRequest', (_request, reply, done) => {
     reply.header('x-content-type-options', 'nosniff');
