@@ -56,6 +56,7 @@ export async function startServer(
     clock,
     context: server.context,
     db: server.context.db,
+    http: server.http,
     worker: server.worker,
     metrics: server.metrics,
     /** A request that needs no socket, and so can come from any address. */

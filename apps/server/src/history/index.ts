@@ -1,5 +1,5 @@
 import type { Domain } from '../domain';
-import { getActivity } from './activity/activity';
+import { getActivity } from './activity/get-activity';
 import { costHistory, findUncostedHistories, recostWhenUndone } from './costs/cost-ahead';
 import { withTrueCost, withTrueCosts } from './costs/transaction-costs';
 import { exportExpenses } from './expenses/export-expenses';

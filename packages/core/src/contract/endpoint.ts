@@ -12,6 +12,8 @@ export interface Endpoint {
   readonly sandboxOnly?: true;
   /** The body reaches the handler as text, to be validated once its signature has been checked. */
   readonly signed?: true;
+  /** The handler may hold the request open, and is given a `signal` that tells it to stop. */
+  readonly waits?: true;
   readonly params?: Joi.ObjectSchema;
   readonly query?: Joi.ObjectSchema;
   readonly body?: Joi.ObjectSchema;

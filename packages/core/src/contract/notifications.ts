@@ -124,10 +124,24 @@ export const notifications = {
   getActivity: {
     method: 'GET',
     path: '/v1/activity',
-    summary: 'Learn whether anything has changed; cheap enough to ask every second',
+    summary: 'Learn whether anything has changed, or wait until it does',
+    waits: true,
+    query: object({
+      after: Joi.string()
+        .max(64)
+        .optional()
+        .description('The version of the last reply. The answer waits until there is another'),
+      waitSeconds: Joi.number()
+        .integer()
+        .min(1)
+        .max(55)
+        .optional()
+        .description('The longest wait, after which the same version comes back. 25 by default'),
+    }),
     reply: named(
       'Activity',
       object({
+        version: Joi.string().description('Differs whenever any other field does'),
         moneyVersion: Joi.string().description(
           'Differs after a new transaction, or a change of status, balance, tags or safe mode',
         ),

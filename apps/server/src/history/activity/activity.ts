@@ -1,17 +1,19 @@
-// Every open app asks this once a second. It is worked out from rows that movements write anyway,
+// Every open app waits for this to change. It is worked out from rows that movements write anyway,
 // so it adds nothing to a movement, and every server gives the same answer.
 import { hash } from 'node:crypto';
 
-import { notFound } from '@mca/core/messages';
 import { sql } from 'kysely';
 
-import { defineRead, loadRead } from '../../platform/db';
-import type { Handler, ReplyOf } from '../../platform/http/handler';
+import { defineRead } from '../../platform/db';
+import type { ReplyOf } from '../../platform/http/handler';
+
+export type Activity = ReplyOf<'getActivity'>;
+type Marks = Omit<Activity, 'version'>;
 
 // Moving money raises an account's sequence number. Whatever else changes the history is either a
 // new transaction, such as a declined purchase, or a change to a pending one, such as a failed
 // deposit. The card's state is here so that every device hears of a lock or an unlock.
-const activityOfUser = defineRead(sql<ReplyOf<'getActivity'>>`
+const MARKS = sql<Marks>`
   SELECT
     concat_ws('/',
       (SELECT sum(last_sequence) || ' ' || count(*) FILTER (WHERE state = 'closed')
@@ -27,10 +29,19 @@ const activityOfUser = defineRead(sql<ReplyOf<'getActivity'>>`
       AS latest_notification_id,
     (SELECT count(*)::int FROM (
       SELECT FROM notifications WHERE user_id = wanted.user_id AND read_at IS NULL LIMIT 100
-    ) AS unread) AS unread_count`)();
+    ) AS unread) AS unread_count
+  FROM sessions WHERE id = wanted.key::uuid`;
 
-export const getActivity: Handler<'getActivity'> = async ({ db }, { userId }) => {
-  const [found] = await loadRead(db, userId, activityOfUser);
-  if (!found) throw notFound('account');
-  return { ...found, moneyVersion: hash('sha256', found.moneyVersion, 'base64url').slice(0, 16) };
-};
+/** Keyed by the caller's session, and undefined once that has ended. */
+export const activityFor = defineRead(MARKS, ([marks]) => marks && toActivity(marks));
+
+function toActivity(marks: Marks): Activity {
+  const { latestNotificationId, unreadCount } = marks;
+  const moneyVersion = digest(marks.moneyVersion);
+  const version = digest([moneyVersion, latestNotificationId, unreadCount].join());
+  return { version, moneyVersion, latestNotificationId, unreadCount };
+}
+
+function digest(text: string): string {
+  return hash('sha256', text, 'base64url').slice(0, 16);
+}

@@ -57,7 +57,8 @@ type RequestOf<Id extends OperationId> = {
   readonly params: operations[Id]['parameters']['path'];
   readonly headers: IncomingHttpHeaders;
   readonly ip: string;
-} & ((typeof contract)[Id] extends { public: true } ? unknown : Caller);
+} & ((typeof contract)[Id] extends { public: true } ? unknown : Caller) &
+  ((typeof contract)[Id] extends { waits: true } ? { readonly signal: AbortSignal } : unknown);
 
 /** Serves one endpoint of the contract. The request has been validated by the time it is called. */
 export type Handler<Id extends OperationId> = (

@@ -11,6 +11,7 @@ import type Joi from 'joi';
 import type { Context } from '../../context';
 import type { Authenticate, Caller, FileReply, Handlers } from './handler';
 import { createRequestLimits } from './request-limits';
+import { createWaitSignals } from './wait-signals';
 
 declare module 'fastify' {
   interface FastifyRequest {
@@ -33,6 +34,7 @@ export function registerRoutes(
 ): void {
   const handlers = Object.assign({}, ...handlerSets) as Partial<Record<string, AnyHandler>>;
   const admit = createRequestLimits(context);
+  const signalFor = createWaitSignals(app);
   app.decorateRequest('caller', null);
 
   for (const [operationId, endpoint] of Object.entries(contract as Endpoints)) {
@@ -63,6 +65,7 @@ export function registerRoutes(
           body: endpoint.signed ? request.body : body(request.body),
           headers: request.headers,
           ip: request.ip,
+          signal: endpoint.waits && signalFor(reply),
         });
         reply.header('cache-control', 'no-store');
         if (endpoint.files) return sendFile(reply, result as FileReply);
