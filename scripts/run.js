@@ -1,6 +1,9 @@
 // The way in for npm's scripts. It runs before anything is installed, so it is plain JavaScript.
-import { spawnSync } from 'node:child_process';
+import { spawn, spawnSync } from 'node:child_process';
+import { once } from 'node:events';
 import { existsSync, readFileSync } from 'node:fs';
+import { resolve } from 'node:path';
+import { pathToFileURL } from 'node:url';
 
 const [command] = process.argv.splice(2, 1);
 
@@ -29,7 +32,7 @@ function stopWithNpm() {
   };
   const atStart = lineage();
   const stop = () => process.kill(process.pid, 'SIGTERM');
-  const watch = setInterval(() => lineage() === atStart || stop(), 100).unref();
+  const watch = setInterval(() => lineage() === atStart || stop(), 500).unref();
   process.once('SIGTERM', () => {
     // A second signal would cut the server's shutdown short.
     clearInterval(watch);
@@ -54,6 +57,30 @@ function installIfStale() {
   if (status !== 0) process.exit(status ?? 1);
 }
 
+/**
+ * Builds in a process of its own, since the TypeScript loader would stay in the server's memory.
+ * The server then runs in this very process, so its signals and exit code need no passing on.
+ */
+async function becomeServer(serverCommand, parts) {
+  const builder = spawn(process.execPath, [process.argv[1], 'build', ...parts], {
+    stdio: ['ignore', 2, 2],
+  });
+  const [status] = await once(builder, 'exit');
+  if (status !== 0) process.exit(status ?? 1);
+  if (serverCommand === 'serve') console.error('Starting the server…');
+  const bundle = resolve('apps/server/dist/main.js');
+  process.argv.splice(1, 1, bundle, serverCommand);
+  await import(pathToFileURL(bundle).href);
+}
+
+async function runCommand() {
+  if (command === 'start') return becomeServer('serve', ['web']);
+  if (command === 'ops') return becomeServer('ops', []);
+  const { register } = await import('tsx/esm/api');
+  register();
+  await import(`./commands/${command}.ts`);
+}
+
 // npm runs `prepare` to pack the project or to install it from git, but also after any install here.
 const isInstallInCheckout =
   process.env.npm_config_local_prefix === process.cwd() &&
@@ -63,7 +90,5 @@ if (command !== 'prepare' || !isInstallInCheckout) {
   requireNode(20, 19);
   stopWithNpm();
   installIfStale();
-  const { register } = await import('tsx/esm/api');
-  register();
-  await import(`./commands/${command}.ts`);
+  await runCommand();
 }

@@ -8,7 +8,7 @@ import server from '../../apps/server/package.json';
 import published from '../../package.json';
 import { buildWhenStale } from './when-stale';
 
-const OUT_DIR = 'apps/server/dist';
+export const OUT_DIR = 'apps/server/dist';
 const BUNDLE = resolve(OUT_DIR, 'main.js');
 
 /** Bundled CommonJS packages still call `require` for Node's own modules. */
@@ -46,7 +46,9 @@ export function buildServer(): Promise<void> {
     async run() {
       const { outputFiles } = await build({
         entryPoints: ['apps/server/src/main.ts'],
-        outfile: BUNDLE,
+        outdir: OUT_DIR,
+        // What the source imports on demand stays on disk until it is needed.
+        splitting: true,
         write: false,
         bundle: true,
         platform: 'node',
@@ -57,7 +59,11 @@ export function buildServer(): Promise<void> {
         banner: { js: PROVIDE_REQUIRE },
       });
       await mkdir(OUT_DIR, { recursive: true });
-      for (const { path, contents } of outputFiles) await replaceProgram(path, contents);
+      // The entry goes last, so that it never names a part which isn't there yet.
+      const isEntry = ({ path }: { path: string }): number => Number(path === BUNDLE);
+      for (const { path, contents } of outputFiles.toSorted((a, b) => isEntry(a) - isEntry(b))) {
+        await replaceProgram(path, contents);
+      }
     },
   });
 }

@@ -17,11 +17,21 @@ export function buildWeb(): Promise<void> {
     ],
     settings: settings.sort(),
     async run() {
-      await execa('npm', ['run', '--silent', 'export:web', ...flags], {
-        cwd: 'apps/mobile',
-        env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
-        stdio: ['ignore', 2, 2],
-      });
+      // The bundler lists every file that it writes, which helps only when something goes wrong.
+      const { failed, all, shortMessage } = await execa(
+        'npm',
+        ['run', '--silent', 'export:web', ...flags],
+        {
+          cwd: 'apps/mobile',
+          env: { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
+          stdin: 'ignore',
+          all: true,
+          reject: false,
+        },
+      );
+      if (!failed) return;
+      console.error(all);
+      throw new Error(`The web app could not be built. ${shortMessage}`);
     },
   });
 }

@@ -38,6 +38,7 @@ export async function buildServer(config: Config, clock: ClockSource): Promise<S
   );
   for (const { pages } of domains) if (pages) await http.register((app) => pages(app, context));
   http.server.once('listening', () => (origin = http.listeningOrigin));
+  http.server.on('request', ({ method }) => method === 'GET' || worker.expectWork());
   drainOnClose(http);
   logRequests(http, context.log);
   const metrics = config.METRICS_PORT === undefined ? undefined : buildMetricsApp(context, http);

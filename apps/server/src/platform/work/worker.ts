@@ -10,6 +10,8 @@ import type { Job, Task } from './task';
 export interface Worker {
   start(): void;
   stop(): Promise<void>;
+  /** Says that tasks may be about to appear, so that it looks often for a while. */
+  expectWork(): void;
   /** Runs all the work that is due, and any that it causes. */
   drain(): Promise<void>;
 }
@@ -18,6 +20,9 @@ export interface Worker {
 type Claimed = Row<'tasks'> & { userId: string; payload: never; claimedAt: Date };
 
 const POLL_MS = 100;
+/** With no sign of work for `EAGER_FOR_MS`, a task from elsewhere waits up to this long. */
+const IDLE_POLL_MS = 1000;
+const EAGER_FOR_MS = 5000;
 /** Tasks that are claimed together share their statements, so a few are left to gather. */
 const GATHER_MS = 25;
 const RESCHEDULE_EVERY_MS = 5000;
@@ -39,8 +44,13 @@ export async function createWorker(
   const stopping = new AbortController();
   let loop: Promise<void> | undefined;
   let rescheduleAtMs = 0;
+  let eagerUntilMs = 0;
 
   for (const job of jobs) await registerJob(context, job);
+
+  function expectWork(): void {
+    eagerUntilMs = performance.now() + EAGER_FOR_MS;
+  }
 
   async function perform(claimed: Claimed): Promise<void> {
     const task = tasks.find(({ name }) => name === claimed.name);
@@ -64,6 +74,7 @@ export async function createWorker(
     for (const claimed of due) {
       const run = perform(claimed).finally(() => running.delete(run));
       running.set(run, claimed.name);
+      if (claimed.everyMs === null) expectWork();
     }
     return due.length;
   }
@@ -83,14 +94,23 @@ export async function createWorker(
         return pause(10 * POLL_MS, 0);
       });
       if (started === CLAIM_SIZE) continue;
-      await Promise.all([pause(GATHER_MS), Promise.race([...running.keys(), pause(POLL_MS)])]);
+      await Promise.all([pause(GATHER_MS), Promise.race([...running.keys(), rest()])]);
+    }
+  }
+
+  async function rest(): Promise<void> {
+    for (let restedMs = 0; restedMs < IDLE_POLL_MS; restedMs += POLL_MS) {
+      await pause(POLL_MS);
+      if (performance.now() < eagerUntilMs || stopping.signal.aborted) return;
     }
   }
 
   return {
     start() {
+      expectWork();
       loop = poll();
     },
+    expectWork,
     async stop() {
       stopping.abort();
       await loop;
