@@ -98,8 +98,8 @@ const rules = [
   },
   {
     name: 'features-meet-through-index',
-    from: { path: APP_FEATURE },
-    to: { path: APP_FEATURE, pathNot: ['^$1/', '/index\\.ts$'] },
+    from: { path: APP_FEATURE, pathNot: '/later-screens\\.ts$' },
+    to: { path: APP_FEATURE, pathNot: ['^$1/', '/(index|forms)\\.ts$'] },
   },
   {
     name: 'device-modules-stay-in-platform',

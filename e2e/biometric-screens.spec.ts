@@ -13,7 +13,7 @@ async function lendSensor(page: Page) {
   let answer: ((outcome: unknown) => void) | undefined;
   await page.exposeFunction('findSensor', () => ({ kind: 'face', name: 'Face ID', ready: true }));
   await page.exposeFunction('openDeviceKey', () => new Promise((resolve) => (answer = resolve)));
-  await page.route('**/{__common,_layout,entry}-*.js', async (route) => {
+  await page.route('**/{__common,entry,later-screens}-*.js', async (route) => {
     const script = await (await route.fetch()).text();
     const body = script.replace(/\(0,\w+\.(findSensor|openDeviceKey)\)/g, '(window.$1)');
     await route.fulfill({ body, contentType: 'text/javascript' });

@@ -1,7 +1,7 @@
 import { firstScreenScripts, gzippedBytes, MAX_SCRIPT_BYTES } from './first-screen';
 import { expect, test } from './fixtures';
 
-test('a first screen needs at most 600 kB of script, which browsers can keep', async ({
+test('a first screen needs at most 500 kB of script, which browsers can keep', async ({
   browser,
   server,
 }) => {

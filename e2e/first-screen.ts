@@ -3,7 +3,7 @@ import type { Browser, Page } from '@playwright/test';
 import type { User } from '../apps/server/test/client';
 import { openAs } from './session';
 
-export const MAX_SCRIPT_BYTES = 600_000;
+export const MAX_SCRIPT_BYTES = 500_000;
 
 /** The app fetches its other screens a second after the first, however slow the machine. */
 const NO_LONG_TIMERS = `{

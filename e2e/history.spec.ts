@@ -75,9 +75,9 @@ test('@acceptance 11: offline, Transactions shows the cached list and Send is of
   user,
 }) => {
   await payAna(user);
-  const detailCode = page.waitForResponse(/\/(%5B|\[)id(%5D|\])-\w+\.js/);
+  const laterScreens = page.waitForResponse(/\/later-screens-\w+\.js/);
   await user.open('/');
-  await detailCode;
+  await laterScreens;
   await page.waitForLoadState('networkidle');
   await context.setOffline(true);
   await openTab(page, 'Transactions');

@@ -24,8 +24,7 @@ function project(platform) {
     {
       // The phone's engine, which needs less rewriting than the preset assumes.
       caller: { ...caller, engine: 'hermes' },
-      // Reanimated is mocked, so no worklet leaves the thread that it was made on.
-      presets: [['babel-preset-expo', { worklets: false, reanimated: false }]],
+      configFile: require.resolve('./test/babel.config.js'),
     },
   ];
   return {

@@ -9,4 +9,9 @@ config.resolver.resolveRequest = (context, name, platform) => {
   return context.resolveRequest(rules, name, platform);
 };
 
+// A phone's bundle holds every screen, so there a module runs only when it is first used.
+config.transformer.getTransformOptions = async (_entries, { platform }) => ({
+  transform: { experimentalImportSupport: true, inlineRequires: platform !== 'web' },
+});
+
 module.exports = config;

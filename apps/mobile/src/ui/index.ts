@@ -31,14 +31,6 @@ export { Button, IconButton } from './controls/Button';
 export { Chip, Chips } from './controls/Chip';
 export { CopyButton } from './controls/CopyButton';
 export { ShareButton } from './controls/ShareButton';
-export {
-  type Form,
-  FormField,
-  FormPicker,
-  type Submission,
-  SubmitButton,
-  useCheckedForm,
-} from './forms/form';
 export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
 export {
   EMAIL_INPUT,
@@ -76,3 +68,4 @@ export {
 export { OnTop } from './screens/on-top';
 export { Screen, usePullToRefresh } from './screens/Screen';
 export { ConfirmSheet, Sheet } from './screens/Sheet';
+export { type Submission, SubmitButton } from './screens/SubmitButton';

@@ -1,7 +1,8 @@
 import { Settings } from 'luxon';
 import { afterEach, describe, expect, it } from 'vitest';
 
-import { day, dayOf, instantsOf, startOfDay } from './date-range';
+import { dayOf, instantsOf, startOfDay } from './date-range';
+import { day } from './fields';
 
 afterEach(() => {
   Settings.now = () => Date.now();

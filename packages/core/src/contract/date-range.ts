@@ -1,8 +1,6 @@
-import Joi from 'joi';
 import { DateTime } from 'luxon';
 
 import { Refusal } from '../messages';
-import { explained } from './fields';
 
 /** Calendar days such as `2026-06-30`, both included. A missing end leaves that side open. */
 export interface DayRange {
@@ -16,15 +14,11 @@ export interface Instants {
   readonly end: Date | undefined;
 }
 
-export const day = explained(
-  'Enter a date such as 2026-06-30',
-  Joi.string()
-    .trim()
-    .pattern(/^[12]\d{3}-\d{2}-\d{2}$/)
-    .custom((text: string, helpers) =>
-      calendarDate(text).isValid ? text : helpers.error('any.invalid'),
-    ),
-);
+export const DAY_PATTERN = /^[12]\d{3}-\d{2}-\d{2}$/;
+
+export function isDay(text: string): boolean {
+  return DAY_PATTERN.test(text) && calendarDate(text).isValid;
+}
 
 /** For stepping through the calendar, where no clock ever changes. */
 export function calendarDate(calendarDay: string): DateTime {

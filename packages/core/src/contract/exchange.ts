@@ -1,10 +1,10 @@
 import Joi from 'joi';
 
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import {
   amountMinor,
   currency,
+  day,
   id,
   instant,
   listOf,

@@ -3,6 +3,7 @@ import { IANAZone } from 'luxon';
 
 import { MAX_NAME_LENGTH } from '../limits';
 import { CURRENCIES } from '../money';
+import { DAY_PATTERN, isDay } from './date-range';
 
 /** Every key is required unless it says `.optional()`. */
 export function object(keys: Joi.SchemaMap): Joi.ObjectSchema {
@@ -105,6 +106,14 @@ export const signedMinor = Joi.string().pattern(/^-?\d+$/);
 export const rate = Joi.string().pattern(/^\d+\.\d{8}$/);
 
 export const instant = Joi.string().isoDate();
+
+export const day = explained(
+  'Enter a date such as 2026-06-30',
+  Joi.string()
+    .trim()
+    .pattern(DAY_PATTERN)
+    .custom((text: string, helpers) => (isDay(text) ? text : helpers.error('any.invalid'))),
+);
 
 export const email = explained(
   'Enter a valid email address',

@@ -1,9 +1,8 @@
 import Joi from 'joi';
 
 import { parseBirthDate } from './birth-date';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { explained, instant, line, named, object, oneOf } from './fields';
+import { day, explained, instant, line, named, object, oneOf } from './fields';
 import { postalAddress } from './profile';
 
 const standing = {

@@ -2,10 +2,9 @@ import Joi from 'joi';
 
 import { MAX_REFERENCE_LENGTH } from '../limits';
 import { password } from './auth';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import { passkeyProof } from './factor-proofs';
-import { amountMinor, currency, id, idParam, line, named, object, oneOf } from './fields';
+import { amountMinor, currency, day, id, idParam, line, named, object, oneOf } from './fields';
 import { expectedFeeAndPayee } from './terms';
 import { transaction } from './transaction';
 

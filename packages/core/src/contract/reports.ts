@@ -1,6 +1,5 @@
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { explained, idParam, object, oneOf } from './fields';
+import { day, explained, idParam, object, oneOf } from './fields';
 import { hashtag } from './tags';
 
 export const reports = {

@@ -1,8 +1,7 @@
 import Joi from 'joi';
 
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { amountMinor, currency, id, idParam, listOf, named, object, oneOf } from './fields';
+import { amountMinor, currency, day, id, idParam, listOf, named, object, oneOf } from './fields';
 import { confirmation, reference } from './payments';
 import { REPEATS } from './schedule-days';
 import { expectedFeeAndPayee } from './terms';

@@ -1,9 +1,8 @@
 import Joi from 'joi';
 
 import { SPENDING_CATEGORIES } from '../transactions';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { currency, named, object, oneOf, signedMinor } from './fields';
+import { currency, day, named, object, oneOf, signedMinor } from './fields';
 
 const month = object({
   from: Joi.string().description('Its first day'),

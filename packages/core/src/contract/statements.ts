@@ -1,10 +1,10 @@
 import Joi from 'joi';
 
 import { STATEMENT_FORMATS } from '../transactions';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import {
   currency,
+  day,
   explained,
   id,
   instant,

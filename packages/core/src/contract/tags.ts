@@ -7,9 +7,8 @@ import {
   parseHashtag,
   parseHashtags,
 } from '../transactions';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { idParam, instant, listOf, named, object } from './fields';
+import { day, idParam, instant, listOf, named, object } from './fields';
 import { transaction } from './transaction';
 
 const PARSER_MESSAGE = { 'any.custom': '{#error.message}' };

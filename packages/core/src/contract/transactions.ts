@@ -1,9 +1,8 @@
 import Joi from 'joi';
 
 import { SPENDING_CATEGORIES, TRANSACTION_STATUSES, TRANSACTION_TYPES } from '../transactions';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
-import { currency, id, idParam, line, listOf, object, oneOf } from './fields';
+import { currency, day, id, idParam, line, listOf, object, oneOf } from './fields';
 import { hashtag } from './tags';
 import { transaction } from './transaction';
 

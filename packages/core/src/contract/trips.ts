@@ -1,11 +1,11 @@
 import Joi from 'joi';
 
 import { isCountry } from '../bank-details';
-import { day } from './date-range';
 import type { Endpoints } from './endpoint';
 import {
   amountMinor,
   currency,
+  day,
   explained,
   id,
   idParam,

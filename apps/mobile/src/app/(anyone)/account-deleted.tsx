@@ -1,1 +1,3 @@
-export { AccountDeletedScreen as default } from '../../features/identity/privacy/AccountDeletedScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('AccountDeletedScreen');

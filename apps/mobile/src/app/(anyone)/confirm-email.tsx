@@ -1,1 +1,3 @@
-export { ConfirmEmailScreen as default } from '../../features/identity/security/ConfirmEmailScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('ConfirmEmailScreen');

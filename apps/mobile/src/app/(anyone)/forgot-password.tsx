@@ -1,1 +1,3 @@
-export { ForgotPasswordScreen as default } from '../../features/identity/security/ForgotPasswordScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('ForgotPasswordScreen');

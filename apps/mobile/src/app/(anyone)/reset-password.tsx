@@ -1,1 +1,3 @@
-export { ResetPasswordScreen as default } from '../../features/identity/security/ResetPasswordScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('ResetPasswordScreen');

@@ -1,1 +1,3 @@
-export { SignInHelpScreen as default } from '../../features/shell/help/SignInHelpScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('SignInHelpScreen');

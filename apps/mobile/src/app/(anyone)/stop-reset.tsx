@@ -1,1 +1,3 @@
-export { StopResetScreen as default } from '../../features/identity/security/StopResetScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('StopResetScreen');

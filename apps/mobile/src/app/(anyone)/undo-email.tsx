@@ -1,1 +1,3 @@
-export { UndoEmailScreen as default } from '../../features/identity/security/UndoEmailScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('UndoEmailScreen');

@@ -1,1 +1,3 @@
-export { VerifyEmailScreen as default } from '../../features/identity/security/VerifyEmailScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('VerifyEmailScreen');

@@ -1,1 +1,3 @@
-export { YearScreen as default } from '../../features/history/year/YearScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('YearScreen');

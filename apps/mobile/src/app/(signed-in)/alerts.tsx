@@ -1,1 +1,3 @@
-export { AlertsScreen as default } from '../../features/notifications/alerts/AlertsScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('AlertsScreen');

@@ -1,1 +1,3 @@
-export { CardControlsScreen as default } from '../../features/card/controls/CardControlsScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('CardControlsScreen');

@@ -1,1 +1,3 @@
-export { CardDetailsScreen as default } from '../../features/card/details/CardDetailsScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('CardDetailsScreen');

@@ -1,1 +1,3 @@
-export { CardTransferScreen as default } from '../../features/card/transfers/CardTransferScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('CardTransferScreen');

@@ -1,1 +1,3 @@
-export { ConvertScreen as default } from '../../features/exchange/conversions/ConvertScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('ConvertScreen');

@@ -1,1 +1,3 @@
-export { DepositScreen as default } from '../../features/wallets/deposits/DepositScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('DepositScreen');

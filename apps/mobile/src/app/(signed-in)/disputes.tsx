@@ -1,1 +1,3 @@
-export { DisputesScreen as default } from '../../features/card/disputes/DisputesScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('DisputesScreen');

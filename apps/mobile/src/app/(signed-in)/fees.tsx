@@ -1,1 +1,3 @@
-export { FeesScreen as default } from '../../features/wallets/fees/FeesScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('FeesScreen');

@@ -1,1 +1,3 @@
-export { IdentityScreen as default } from '../../features/identity/checks/IdentityScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('IdentityScreen');

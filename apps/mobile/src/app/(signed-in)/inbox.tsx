@@ -1,1 +1,3 @@
-export { InboxScreen as default } from '../../features/notifications/inbox/InboxScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('InboxScreen');

@@ -1,1 +1,3 @@
-export { PlanTripScreen as default } from '../../features/history/trips/PlanTripScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('PlanTripScreen');

@@ -1,1 +1,3 @@
-export { RateOrdersScreen as default } from '../../features/exchange/orders/RateOrdersScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('RateOrdersScreen');

@@ -1,1 +1,3 @@
-export { ReceiveScreen as default } from '../../features/payments/receiving/ReceiveScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('ReceiveScreen');

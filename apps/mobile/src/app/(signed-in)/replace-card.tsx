@@ -1,1 +1,3 @@
-export { ReplaceCardScreen as default } from '../../features/card/cards/ReplaceCardScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('ReplaceCardScreen');

@@ -1,1 +1,3 @@
-export { SandboxScreen as default } from '../../features/sandbox/merchant/SandboxScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('SandboxScreen');

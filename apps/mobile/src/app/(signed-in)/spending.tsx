@@ -1,1 +1,3 @@
-export { MonthlySpendingScreen as default } from '../../features/history/spending/MonthlySpendingScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('MonthlySpendingScreen');

@@ -1,1 +1,3 @@
-export { StatementsScreen as default } from '../../features/history/statements/StatementsScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('StatementsScreen');

@@ -1,1 +1,3 @@
-export { TagTripScreen as default } from '../../features/history/trips/TagTripScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('TagTripScreen');

@@ -1,1 +1,3 @@
-export { TermsScreen as default } from '../../features/identity/checks/TermsScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('TermsScreen');

@@ -1,1 +1,3 @@
-export { TripsScreen as default } from '../../features/history/trips/TripsScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('TripsScreen');

@@ -1,1 +1,3 @@
-export { YourLinkScreen as default } from '../../features/payments/receiving/YourLinkScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('YourLinkScreen');

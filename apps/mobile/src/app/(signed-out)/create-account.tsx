@@ -1,1 +1,3 @@
-export { CreateAccountScreen as default } from '../../features/identity/sign-in/CreateAccountScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('CreateAccountScreen');

@@ -1,1 +1,3 @@
-export { SignInScreen as default } from '../../features/identity/sign-in/SignInScreen';
+import { later } from '../../features/shell/screens';
+
+export default later('SignInScreen');

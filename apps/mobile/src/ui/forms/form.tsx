@@ -11,18 +11,9 @@ import {
 } from 'react-hook-form';
 
 import { isRefusal, messageOf, useAction } from '../../api';
-import { Button, type ButtonLook } from '../controls/Button';
 import { TextField, type TextFieldProps } from '../controls/TextField';
-import { ErrorNotice } from '../feedback/Notice';
 import { type Option, PickerField } from '../pickers/Picker';
-
-/** What a form's button does. */
-export interface Submission {
-  readonly run: () => void;
-  readonly busy: boolean;
-  /** A failure that belongs to no field. */
-  readonly error: Error | null;
-}
+import type { Submission } from '../screens/SubmitButton';
 
 export type Form<Values extends FieldValues> = UseFormReturn<Values> & Submission;
 
@@ -110,18 +101,5 @@ export function FormPicker<Values extends FieldValues>({
       error={fieldState.error?.message}
       onChange={choose}
     />
-  );
-}
-
-/** A screen's main button, under the reason why it last failed. */
-export function SubmitButton({
-  action,
-  ...button
-}: ButtonLook & { action: Submission }): ReactNode {
-  return (
-    <>
-      <ErrorNotice error={action.error} />
-      <Button busy={action.busy} onPress={action.run} {...button} />
-    </>
   );
 }

@@ -1,5 +1,4 @@
-import { day } from '@mca/core/contract/date-range';
-import { name } from '@mca/core/contract/fields';
+import { day, name } from '@mca/core/contract/fields';
 
 import {
   approveIdentity,

@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { CardScreen } from '../../../features/card/cards/CardScreen';
+import { later } from '../../../features/shell/screens';
 
-export default memo(CardScreen);
+export default memo(later('CardScreen'));

@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { ProfileScreen } from '../../../features/shell/profile/ProfileScreen';
+import { later } from '../../../features/shell/screens';
 
-export default memo(ProfileScreen);
+export default memo(later('ProfileScreen'));

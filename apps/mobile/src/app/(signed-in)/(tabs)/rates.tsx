@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { RatesScreen } from '../../../features/exchange/rates/RatesScreen';
+import { later } from '../../../features/shell/screens';
 
-export default memo(RatesScreen);
+export default memo(later('RatesScreen'));

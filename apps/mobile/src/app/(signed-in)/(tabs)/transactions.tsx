@@ -1,5 +1,5 @@
 import { memo } from 'react';
 
-import { TransactionsScreen } from '../../../features/history/list/TransactionsScreen';
+import { later } from '../../../features/shell/screens';
 
-export default memo(TransactionsScreen);
+export default memo(later('TransactionsScreen'));

@@ -1,1 +1,3 @@
-export { AskedScreen as default } from '../../../features/requests/answering/AskedScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('AskedScreen');

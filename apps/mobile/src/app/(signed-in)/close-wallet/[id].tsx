@@ -1,1 +1,3 @@
-export { CloseWalletScreen as default } from '../../../features/wallets/closing/CloseWalletScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('CloseWalletScreen');

@@ -1,1 +1,3 @@
-export { AddressScreen as default } from '../../../features/identity/profile/AddressScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('AddressScreen');

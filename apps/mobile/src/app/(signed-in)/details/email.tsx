@@ -1,1 +1,3 @@
-export { ChangeEmailScreen as default } from '../../../features/identity/security/ChangeEmailScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('ChangeEmailScreen');

@@ -1,1 +1,3 @@
-export { HandleScreen as default } from '../../../features/identity/profile/HandleScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('HandleScreen');

@@ -1,1 +1,3 @@
-export { DetailsScreen as default } from '../../../features/identity/profile/DetailsScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('DetailsScreen');

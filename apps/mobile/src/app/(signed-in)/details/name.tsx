@@ -1,1 +1,3 @@
-export { NameScreen as default } from '../../../features/identity/profile/NameScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('NameScreen');

@@ -1,1 +1,3 @@
-export { DisputeScreen as default } from '../../../features/card/disputes/DisputeScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('DisputeScreen');

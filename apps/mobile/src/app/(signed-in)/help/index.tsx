@@ -1,1 +1,3 @@
-export { HelpScreen as default } from '../../../features/shell/help/HelpScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('HelpScreen');

@@ -1,1 +1,3 @@
-export { WriteScreen as default } from '../../../features/shell/help/WriteScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('WriteScreen');

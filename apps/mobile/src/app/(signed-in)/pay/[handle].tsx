@@ -1,1 +1,3 @@
-export { PayCustomerScreen as default } from '../../../features/payments/customers/PayCustomerScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('PayCustomerScreen');

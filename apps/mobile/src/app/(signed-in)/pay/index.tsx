@@ -1,1 +1,3 @@
-export { FindCustomerScreen as default } from '../../../features/payments/customers/FindCustomerScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('FindCustomerScreen');

@@ -1,1 +1,3 @@
-export { PayeeScreen as default } from '../../../features/shell/payee/PayeeScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('PayeeScreen');

@@ -1,1 +1,3 @@
-export { EditPayeeScreen as default } from '../../../features/payments/payees/EditPayeeScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('EditPayeeScreen');

@@ -1,1 +1,3 @@
-export { PayeesScreen as default } from '../../../features/payments/payees/PayeesScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('PayeesScreen');

@@ -1,1 +1,3 @@
-export { AddPayeeScreen as default } from '../../../features/payments/payees/AddPayeeScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('AddPayeeScreen');

@@ -1,1 +1,3 @@
-export { DeleteAccountScreen as default } from '../../../features/identity/privacy/DeleteAccountScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('DeleteAccountScreen');

@@ -1,1 +1,3 @@
-export { PrivacyScreen as default } from '../../../features/identity/privacy/PrivacyScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('PrivacyScreen');

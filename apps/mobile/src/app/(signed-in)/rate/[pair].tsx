@@ -1,1 +1,3 @@
-export { PairScreen as default } from '../../../features/exchange/rates/PairScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('PairScreen');

@@ -1,1 +1,3 @@
-export { RequestScreen as default } from '../../../features/requests/asking/RequestScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('RequestScreen');

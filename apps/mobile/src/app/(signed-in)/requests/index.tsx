@@ -1,1 +1,3 @@
-export { RequestsScreen as default } from '../../../features/requests/asking/RequestsScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('RequestsScreen');

@@ -1,1 +1,3 @@
-export { NewRequestScreen as default } from '../../../features/requests/asking/NewRequestScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('NewRequestScreen');

@@ -1,1 +1,3 @@
-export { ResultScreen as default } from '../../../features/shell/result/ResultScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('ResultScreen');

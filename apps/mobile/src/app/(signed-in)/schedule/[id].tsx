@@ -1,1 +1,3 @@
-export { ScheduleScreen as default } from '../../../features/payments/schedules/ScheduleScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('ScheduleScreen');

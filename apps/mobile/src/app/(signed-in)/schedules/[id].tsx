@@ -1,1 +1,3 @@
-export { EditScheduleScreen as default } from '../../../features/payments/schedules/EditScheduleScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('EditScheduleScreen');

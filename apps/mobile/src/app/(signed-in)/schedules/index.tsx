@@ -1,1 +1,3 @@
-export { SchedulesScreen as default } from '../../../features/payments/schedules/SchedulesScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('SchedulesScreen');

@@ -1,1 +1,3 @@
-export { DevicesScreen as default } from '../../../features/identity/security/DevicesScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('DevicesScreen');

@@ -1,1 +1,3 @@
-export { FreezeCodeScreen as default } from '../../../features/identity/security/FreezeCodeScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('FreezeCodeScreen');

@@ -1,1 +1,3 @@
-export { SecurityScreen as default } from '../../../features/identity/security/SecurityScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('SecurityScreen');

@@ -1,1 +1,3 @@
-export { ChangePasswordScreen as default } from '../../../features/identity/security/ChangePasswordScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('ChangePasswordScreen');

@@ -1,1 +1,3 @@
-export { TwoStepScreen as default } from '../../../features/identity/factors/TwoStepScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('TwoStepScreen');

@@ -1,1 +1,3 @@
-export { SendScreen as default } from '../../../features/payments/sending/SendScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('SendScreen');

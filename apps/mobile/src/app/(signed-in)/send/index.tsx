@@ -1,1 +1,3 @@
-export { ChoosePayeeScreen as default } from '../../../features/payments/sending/ChoosePayeeScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('ChoosePayeeScreen');

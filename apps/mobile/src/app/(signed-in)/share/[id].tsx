@@ -1,1 +1,3 @@
-export { ShareScreen as default } from '../../../features/history/share/ShareScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('ShareScreen');

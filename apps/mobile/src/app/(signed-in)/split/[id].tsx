@@ -1,1 +1,3 @@
-export { SplitScreen as default } from '../../../features/requests/splits/SplitScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('SplitScreen');

@@ -1,1 +1,3 @@
-export { NewSplitScreen as default } from '../../../features/requests/splits/NewSplitScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('NewSplitScreen');

@@ -1,1 +1,3 @@
-export { TransactionScreen as default } from '../../../features/history/detail/TransactionScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('TransactionScreen');

@@ -1,1 +1,3 @@
-export { TripScreen as default } from '../../../features/history/trips/TripScreen';
+import { later } from '../../../features/shell/screens';
+
+export default later('TripScreen');

@@ -4,8 +4,9 @@ import { postalAddress } from '@mca/core/contract/profile';
 import MapPin from 'lucide-react-native/icons/map-pin';
 import { type ReactNode, useState } from 'react';
 
-import { Column, ListRow, Sheet, SubmitButton, useCheckedForm } from '../../../ui';
-import { AddressFields, blankAddress } from '../../identity/profile';
+import { Column, ListRow, Sheet, SubmitButton } from '../../../ui';
+import { useCheckedForm } from '../../../ui/forms';
+import { AddressFields, blankAddress } from '../../identity/profile/forms';
 
 export type Address = Schemas['PostalAddress'];
 

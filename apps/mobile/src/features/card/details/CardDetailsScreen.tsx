@@ -7,7 +7,6 @@ import { EmbeddedPage } from '../../../platform/EmbeddedPage';
 import {
   Button,
   Column,
-  FormField,
   Note,
   Notice,
   PASSWORD_INPUT,
@@ -16,8 +15,8 @@ import {
   SubmitButton,
   Text,
   Tile,
-  useCheckedForm,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 
 type Details = Schemas['CardDetails'];
 

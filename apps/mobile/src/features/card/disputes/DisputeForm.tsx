@@ -6,16 +6,14 @@ import { useWatch } from 'react-hook-form';
 import { api, call, useAction } from '../../../api';
 import {
   Column,
-  FormField,
-  FormPicker,
   LeaveGuard,
   moneyText,
   Notice,
   Screen,
   SubmitButton,
-  useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { FormField, FormPicker, useCheckedForm } from '../../../ui/forms';
 import { datedRows, type Transaction } from '../../ledger/transactions';
 import { DISPUTES_KEY } from './queries';
 

@@ -29,7 +29,8 @@ import { type Account, useWhyNotHeld, WithAccount } from '../../wallets/account'
 import { balanceOf } from '../../wallets/balances';
 import { feeOf } from '../../wallets/fees';
 import { type AmountParams, typedIn } from '../quotes';
-import { NOT_A_RATE, readTypedRate, usePairRates } from '../rates';
+import { usePairRates } from '../rates';
+import { NOT_A_RATE, readTypedRate } from '../rates/forms';
 import { usePlaceOrder, useRateOrders } from './queries';
 import { RateOrderRow } from './RateOrderRow';
 

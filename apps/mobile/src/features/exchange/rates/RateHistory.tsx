@@ -14,9 +14,9 @@ import {
   Text,
   Tile,
 } from '../../../ui';
+import { RateChart } from './chart';
 import { extremesOf } from './chart-scale';
 import type { PairRates } from './queries';
-import { RateChart } from './RateChart';
 import { RateFigure, RateSourceLine } from './RateFigure';
 import { changeText, changeTone, UNAVAILABLE } from './wording';
 

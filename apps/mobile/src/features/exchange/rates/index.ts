@@ -1,2 +1,2 @@
+export { loadChart } from './chart';
 export { usePairRates, useWatchlist } from './queries';
-export { NOT_A_RATE, readTypedRate } from './typed-rate';

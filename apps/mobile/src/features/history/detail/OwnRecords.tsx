@@ -6,7 +6,7 @@ import { Chips, Column, ErrorNotice } from '../../../ui';
 import type { Transaction } from '../../ledger/transactions';
 import { AddNoteChip, CategoryChip, correctCategory, NoteSheet, NoteTile } from '../notes';
 import { AddReceiptChip, Receipts } from '../receipts';
-import { TransactionTags } from '../tags';
+import { TransactionTags } from '../tags/forms';
 
 interface OwnRecordsProps {
   transaction: Transaction;

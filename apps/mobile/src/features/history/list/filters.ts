@@ -1,5 +1,5 @@
 import type { operations } from '@mca/core/api';
-import { day } from '@mca/core/contract/date-range';
+import { isDay } from '@mca/core/contract/date-range';
 import { isCurrency } from '@mca/core/money';
 import {
   SPENDING_CATEGORIES,
@@ -36,15 +36,15 @@ export function isFiltered(filters: Filters): boolean {
 /** They are kept in the address, so a link can set them: `/transactions?account=card`. */
 export function useLinkedFilters(): Filters {
   const params = useLocalSearchParams<Record<string, string>>();
-  const { account, currency = '', from, to, tag, q } = params;
+  const { account, currency = '', from = '', to = '', tag, q } = params;
   return {
     account: account === 'wallet' || account === 'card' ? account : undefined,
     currency: isCurrency(currency) ? currency : undefined,
     type: TRANSACTION_TYPES.find((type) => type === params.type),
     status: TRANSACTION_STATUSES.find((status) => status === params.status),
     category: FILTER_CATEGORIES.find((category) => category === params.category),
-    from: day.validate(from).error ? undefined : from,
-    to: day.validate(to).error ? undefined : to,
+    from: isDay(from) ? from : undefined,
+    to: isDay(to) ? to : undefined,
     tag: tag ? `#${bare(tag)}` : undefined,
     q: q === '' ? undefined : q,
   };

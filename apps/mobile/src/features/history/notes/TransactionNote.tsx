@@ -7,7 +7,6 @@ import {
   Chip,
   Column,
   ConfirmSheet,
-  FormField,
   Icon,
   Note,
   Row,
@@ -16,8 +15,8 @@ import {
   Text,
   Tile,
   Touchable,
-  useCheckedForm,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { recordTransaction, type Transaction } from '../../ledger/transactions';
 
 interface OpenerProps {

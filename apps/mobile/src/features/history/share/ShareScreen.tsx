@@ -13,8 +13,6 @@ import {
   EMAIL_INPUT,
   EmptyState,
   ErrorNotice,
-  type Form,
-  FormField,
   Heading,
   LeaveGuard,
   Loaded,
@@ -25,9 +23,9 @@ import {
   Text,
   Tile,
   useAnnouncement,
-  useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { type Form, FormField, useCheckedForm } from '../../../ui/forms';
 import { TransactionRow } from '../../ledger/transactions';
 import { useTransaction } from '../list';
 import { sendShare } from './send-share';

@@ -5,17 +5,8 @@ import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { useAction } from '../../../api';
-import {
-  Chip,
-  Chips,
-  Column,
-  ErrorNotice,
-  FormField,
-  Note,
-  Sheet,
-  SubmitButton,
-  useCheckedForm,
-} from '../../../ui';
+import { Chip, Chips, Column, ErrorNotice, Note, Sheet, SubmitButton } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import type { Transaction } from '../../ledger/transactions';
 import { addTag, openTrip, takeTagOff } from './tags';
 import { TAG_INPUT, TagSuggestions } from './TagSuggestions';

@@ -10,4 +10,3 @@ export {
   useTags,
 } from './tags';
 export { TAG_INPUT, TagSuggestions } from './TagSuggestions';
-export { TransactionTags } from './TransactionTags';

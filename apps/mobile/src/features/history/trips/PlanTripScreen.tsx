@@ -18,7 +18,6 @@ import {
   Column,
   COUNTRY_OPTIONS,
   DateRangeField,
-  FormField,
   LeaveGuard,
   Note,
   PickerField,
@@ -27,9 +26,9 @@ import {
   SPACE,
   SubmitButton,
   useAmount,
-  useCheckedForm,
   useWhenInFront,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { useProfile } from '../../identity/profile';
 import { WaitingScreen } from '../../wallets/account';
 import { bare, tripPath } from '../tags';

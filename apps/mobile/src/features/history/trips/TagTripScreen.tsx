@@ -5,16 +5,8 @@ import { type ReactNode, useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { api, call, refreshMoney } from '../../../api';
-import {
-  Column,
-  DateRangeField,
-  FormField,
-  LeaveGuard,
-  Screen,
-  SubmitButton,
-  Text,
-  useCheckedForm,
-} from '../../../ui';
+import { Column, DateRangeField, LeaveGuard, Screen, SubmitButton, Text } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { useTimeZone } from '../../identity/profile';
 import { TAG_INPUT, TagSuggestions, tripPath } from '../tags';
 

@@ -1,4 +1,4 @@
-import { type ReactNode, useEffect, useState } from 'react';
+import { type ComponentType, type ReactNode, useEffect, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
 import { type Session, useSession } from '../../../api';
@@ -6,7 +6,6 @@ import { hideFromAppSwitcher } from '../../../platform/app-switcher';
 import { findSensor, type Sensor } from '../../../platform/biometrics';
 import { Hideable, Logo, useColors } from '../../../ui';
 import { takeSignIn } from '../sign-in';
-import { LockScreen } from './LockScreen';
 import { OptInScreen } from './OptInScreen';
 import { enrolKey, guardsApp, loadSetting, type Setting, turnOff } from './setting';
 import { useAbsence } from './use-absence';
@@ -47,11 +46,17 @@ async function gateFor(session: Session): Promise<Gate> {
   return at(undecided && sensor?.ready ? { name: 'offer', password } : { name: 'open' });
 }
 
+interface BiometricGateProps {
+  /** Passed in because it holds a form, which the web's first download leaves out. */
+  LockScreen: ComponentType<{ onUnlock: () => void }>;
+  children: ReactNode;
+}
+
 /**
  * Stands above every signed-in route. Being unlocked is its own state and nothing else's, so a
  * restart, or a link that leaves it and comes back, finds it shut.
  */
-export function BiometricGate({ children }: { children: ReactNode }): ReactNode {
+export function BiometricGate({ LockScreen, children }: BiometricGateProps): ReactNode {
   const session = useSession((state) => state.session);
   const [gate, setGate] = useState<Gate>();
   const change = (changes: Partial<Gate>): void => setGate((was) => was && { ...was, ...changes });

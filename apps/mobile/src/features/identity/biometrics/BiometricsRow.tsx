@@ -2,7 +2,7 @@ import { type ReactNode, useState } from 'react';
 
 import { useAction } from '../../../api';
 import { ErrorNotice, SwitchRow } from '../../../ui';
-import { PasswordSheet } from '../sign-in';
+import { PasswordSheet } from '../sign-in/forms';
 import { useBiometrics } from './use-biometrics';
 
 /** Hidden on a device without the hardware. */

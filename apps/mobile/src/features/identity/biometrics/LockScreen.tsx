@@ -2,7 +2,7 @@ import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
 import { signOut, useAction } from '../../../api';
 import { Button, EmptyState, Notice, Screen, useBrandName } from '../../../ui';
-import { SignInForm } from '../sign-in';
+import { SignInForm } from '../sign-in/forms';
 import { useBiometrics } from './use-biometrics';
 
 const CHANGED =

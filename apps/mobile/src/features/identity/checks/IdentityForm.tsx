@@ -16,8 +16,6 @@ import {
   Button,
   Column,
   ErrorNotice,
-  type Form,
-  FormField,
   LeaveGuard,
   ListRow,
   Notice,
@@ -25,16 +23,11 @@ import {
   SubmitButton,
   SwitchRow,
   Text,
-  useCheckedForm,
 } from '../../../ui';
+import { type Form, FormField, useCheckedForm } from '../../../ui/forms';
 import { SandboxBadge } from '../../operations/service';
-import {
-  AddressFields,
-  blankAddress,
-  refreshIdentity,
-  showIdentity,
-  showProfile,
-} from '../profile';
+import { refreshIdentity, showIdentity, showProfile } from '../profile';
+import { AddressFields, blankAddress } from '../profile/forms';
 import { VerifyEmailPrompt } from '../security';
 
 type Identity = Schemas['Identity'];

@@ -6,7 +6,8 @@ import { type ReactNode, useState } from 'react';
 
 import { useAction } from '../../../api';
 import { passkeys } from '../../../platform/passkeys';
-import { Button, FormField, Sheet, SubmitButton, Text, useCheckedForm } from '../../../ui';
+import { Button, Sheet, SubmitButton, Text } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { CODE_INPUT } from './code-input';
 import { provePasskey } from './passkey';
 

@@ -1,7 +1,5 @@
-export { AskAgainSheet } from './AskAgainSheet';
 export { CODE_INPUT } from './code-input';
 export { FactorNotices } from './FactorNotices';
-export { FactorSheet } from './FactorSheet';
 export {
   makePasskey,
   passkeySetup,

@@ -6,15 +6,14 @@ import {
   Button,
   Column,
   CopyButton,
-  FormField,
   Note,
   QrCode,
   Screen,
   SubmitButton,
   Text,
   Tile,
-  useCheckedForm,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { CODE_INPUT, type Factors } from '../factor-check';
 import { addAuthenticator, type OnAdded } from './adding';
 

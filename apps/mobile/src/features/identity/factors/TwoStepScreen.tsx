@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { api, call } from '../../../api';
 import { Button, Loaded, Notice, Screen, Text } from '../../../ui';
 import { FactorNotices, type Factors, hasFactor, useFactors } from '../factor-check';
-import { PasswordSheet } from '../sign-in';
+import { PasswordSheet } from '../sign-in/forms';
 import { addPasskey, type OnAdded } from './adding';
 import { AuthenticatorSetup } from './AuthenticatorSetup';
 import { type Addition, FactorList } from './FactorList';

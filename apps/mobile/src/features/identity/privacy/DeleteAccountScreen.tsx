@@ -3,7 +3,7 @@ import { type ReactNode, useState } from 'react';
 import { api, MONEY, useRead } from '../../../api';
 import { Button, Column, Heading, Loaded, Screen, Section, Text, useReturnHere } from '../../../ui';
 import { useProfile } from '../profile';
-import { PasswordSheet } from '../sign-in';
+import { PasswordSheet } from '../sign-in/forms';
 import { DownloadRow } from './DownloadRow';
 import { Obstacles } from './Obstacles';
 import { deleteAccount } from './queries';

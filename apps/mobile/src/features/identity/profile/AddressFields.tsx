@@ -2,7 +2,8 @@ import { COUNTRIES } from '@mca/core/bank-details';
 import type { ReactNode } from 'react';
 
 import { REGION } from '../../../platform/locale';
-import { COUNTRY_OPTIONS, type Form, FormField, FormPicker } from '../../../ui';
+import { COUNTRY_OPTIONS } from '../../../ui';
+import { type Form, FormField, FormPicker } from '../../../ui/forms';
 
 type Typed = Record<'line' | 'town' | 'postcode' | 'country', string>;
 

@@ -2,16 +2,8 @@ import type { Schemas } from '@mca/core/api';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 import type { FieldValues } from 'react-hook-form';
 
-import {
-  Column,
-  type Form,
-  LeaveGuard,
-  Loaded,
-  Screen,
-  SubmitButton,
-  useCheckedForm,
-  useGoBack,
-} from '../../../ui';
+import { Column, LeaveGuard, Loaded, Screen, SubmitButton, useGoBack } from '../../../ui';
+import { type Form, useCheckedForm } from '../../../ui/forms';
 import { refreshIdentity } from './identity-queries';
 import { showProfile, useProfile } from './queries';
 

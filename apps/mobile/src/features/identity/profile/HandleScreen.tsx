@@ -3,7 +3,8 @@ import { handle } from '@mca/core/contract/handle';
 import type { ReactNode } from 'react';
 
 import { api, call } from '../../../api';
-import { FormField, Note } from '../../../ui';
+import { Note } from '../../../ui';
+import { FormField } from '../../../ui/forms';
 import { DetailForm } from './DetailForm';
 
 const schema = object({ handle: handle.allow('') });

@@ -2,7 +2,7 @@ import { name, object } from '@mca/core/contract/fields';
 import type { ReactNode } from 'react';
 
 import { api, call } from '../../../api';
-import { FormField } from '../../../ui';
+import { FormField } from '../../../ui/forms';
 import { DetailForm } from './DetailForm';
 import { useIdentity } from './identity-queries';
 

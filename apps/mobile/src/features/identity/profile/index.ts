@@ -1,4 +1,3 @@
-export { AddressFields, blankAddress } from './AddressFields';
 export { refreshIdentity, showIdentity, useIdentity } from './identity-queries';
 export {
   refreshProfile,

@@ -8,7 +8,6 @@ import {
   Button,
   Column,
   EMAIL_INPUT,
-  FormField,
   LeaveGuard,
   Loaded,
   Notice,
@@ -16,9 +15,9 @@ import {
   Screen,
   SubmitButton,
   Text,
-  useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { useIsSandbox } from '../../operations/service';
 import { showProfile, useWatchedProfile } from '../profile';
 import { Done } from './Done';

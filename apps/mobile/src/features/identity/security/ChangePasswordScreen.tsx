@@ -5,14 +5,13 @@ import { api, call, makeOrFindOut } from '../../../api';
 import {
   Button,
   Column,
-  FormField,
   NEW_PASSWORD_INPUT,
   PASSWORD_INPUT,
   Screen,
   SubmitButton,
-  useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { opensAccount } from '../sign-in';
 import { Done } from './Done';
 

@@ -3,15 +3,8 @@ import { router } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
 import { call, isRefusal, makeOrFindOut, publicApi } from '../../../api';
-import {
-  Button,
-  FormField,
-  PASSWORD_INPUT,
-  Screen,
-  SubmitButton,
-  Text,
-  useCheckedForm,
-} from '../../../ui';
+import { Button, PASSWORD_INPUT, Screen, SubmitButton, Text } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { Done } from './Done';
 import { EmailedLink, isSpent, type Link } from './EmailedLink';
 

@@ -16,7 +16,7 @@ import {
   Text,
 } from '../../../ui';
 import { useTimeZone } from '../profile';
-import { PasswordSheet } from '../sign-in';
+import { PasswordSheet } from '../sign-in/forms';
 
 type Device = Schemas['Device'];
 

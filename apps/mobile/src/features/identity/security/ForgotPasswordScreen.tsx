@@ -3,16 +3,8 @@ import MailCheck from 'lucide-react-native/icons/mail-check';
 import { type ReactNode, useState } from 'react';
 
 import { call, publicApi } from '../../../api';
-import {
-  Button,
-  EMAIL_INPUT,
-  FormField,
-  Notice,
-  Screen,
-  SubmitButton,
-  Text,
-  useCheckedForm,
-} from '../../../ui';
+import { Button, EMAIL_INPUT, Notice, Screen, SubmitButton, Text } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { SandboxBadge, useIsSandbox } from '../../operations/service';
 import { Done } from './Done';
 

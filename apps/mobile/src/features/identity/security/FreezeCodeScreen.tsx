@@ -27,7 +27,7 @@ import {
   useBrandName,
 } from '../../../ui';
 import { useProfile, useTimeZone } from '../profile';
-import { PasswordSheet } from '../sign-in';
+import { PasswordSheet } from '../sign-in/forms';
 import { useSecurity } from './queries';
 
 export function FreezeCodeScreen(): ReactNode {

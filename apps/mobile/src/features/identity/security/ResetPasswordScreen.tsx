@@ -5,16 +5,8 @@ import Snowflake from 'lucide-react-native/icons/snowflake';
 import { type ReactNode, useState } from 'react';
 
 import { call, isRefusal, makeOrFindOut, publicApi, useSession } from '../../../api';
-import {
-  Button,
-  FormField,
-  NEW_PASSWORD_INPUT,
-  Notice,
-  Screen,
-  SubmitButton,
-  Text,
-  useCheckedForm,
-} from '../../../ui';
+import { Button, NEW_PASSWORD_INPUT, Notice, Screen, SubmitButton, Text } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { Done } from './Done';
 import { EmailedLink, forgetSessionOf, isSpent, type Link } from './EmailedLink';
 

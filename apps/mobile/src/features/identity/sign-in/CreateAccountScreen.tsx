@@ -10,13 +10,11 @@ import {
   currencyOptions,
   EMAIL_INPUT,
   EmptyState,
-  FormField,
-  FormPicker,
   NEW_PASSWORD_INPUT,
   Screen,
   SubmitButton,
-  useCheckedForm,
 } from '../../../ui';
+import { FormField, FormPicker, useCheckedForm } from '../../../ui/forms';
 import { SandboxBadge, useIsSandbox } from '../../operations/service';
 import { CheckYourEmail } from './CheckYourEmail';
 import { type Credentials, opensAccount } from './sign-in';

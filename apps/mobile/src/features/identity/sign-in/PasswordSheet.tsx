@@ -1,7 +1,8 @@
 import { passwordOnly } from '@mca/core/contract/security';
 import type { ReactNode } from 'react';
 
-import { FormField, PASSWORD_INPUT, Sheet, SubmitButton, Text, useCheckedForm } from '../../../ui';
+import { PASSWORD_INPUT, Sheet, SubmitButton, Text } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 
 interface PasswordSheetProps {
   title: string;

@@ -5,18 +5,11 @@ import { type ReactNode, useState } from 'react';
 
 import { heldFactorsIn, isRefusal, useAction } from '../../../api';
 import { passkeys } from '../../../platform/passkeys';
-import {
-  Button,
-  Column,
-  EMAIL_INPUT,
-  FormField,
-  PASSWORD_INPUT,
-  Screen,
-  SubmitButton,
-  useCheckedForm,
-} from '../../../ui';
+import { Button, Column, EMAIL_INPUT, PASSWORD_INPUT, Screen, SubmitButton } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { SandboxBadge } from '../../operations/service';
-import { FactorSheet, provePasskey, signInChallenge } from '../factor-check';
+import { provePasskey, signInChallenge } from '../factor-check';
+import { FactorSheet } from '../factor-check/forms';
 import { type Credentials, signIn } from './sign-in';
 
 interface SignInFormProps {

@@ -1,4 +1,2 @@
-export { PasswordSheet } from './PasswordSheet';
 export { type Credentials, opensAccount, takeSignIn } from './sign-in';
-export { SignInForm } from './SignInForm';
 export { WelcomeArt } from './WelcomeArt';

@@ -4,7 +4,8 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { api, call } from '../../../api';
-import { FormField, Note, Screen, SubmitButton, useCheckedForm, useWhenInFront } from '../../../ui';
+import { Note, Screen, SubmitButton, useWhenInFront } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 
 /** A pasted link ends in its handle. */
 const schema = object({ handle: handle.replace(/^.*\/pay\//, '') });

@@ -1,16 +1,8 @@
 import { currency, name, object } from '@mca/core/contract/fields';
 import { type ReactNode, useEffect, useEffectEvent, useState } from 'react';
 
-import {
-  Column,
-  currencyOptions,
-  FormField,
-  FormPicker,
-  LeaveGuard,
-  Screen,
-  SubmitButton,
-  useCheckedForm,
-} from '../../../ui';
+import { Column, currencyOptions, LeaveGuard, Screen, SubmitButton } from '../../../ui';
+import { FormField, FormPicker, useCheckedForm } from '../../../ui/forms';
 import { useWallets } from '../../wallets/balances';
 import { type Payee, savePayee } from './queries';
 

@@ -17,14 +17,11 @@ import {
   COUNTRY_OPTIONS,
   currencyOptions,
   EMAIL_INPUT,
-  type Form,
-  FormField,
-  FormPicker,
   LeaveGuard,
   Screen,
   SubmitButton,
-  useCheckedForm,
 } from '../../../ui';
+import { type Form, FormField, FormPicker, useCheckedForm } from '../../../ui/forms';
 import { useWallets } from '../../wallets/balances';
 import { type Payee, type PayeeDetails, type PayeeValues, savePayee } from './queries';
 import { checkRouteFields, RouteFields } from './RouteFields';

@@ -3,7 +3,7 @@ import { Refusal } from '@mca/core/messages';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { type Form, FormField, FormPicker } from '../../../ui';
+import { type Form, FormField, FormPicker } from '../../../ui/forms';
 import type { Payee, PayeeDetails, PayeeValues } from './queries';
 
 type Destination = Pick<PayeeDetails, 'country' | 'currency' | 'accountNumber'>;

@@ -10,15 +10,14 @@ import {
   Button,
   Column,
   EmptyState,
-  FormField,
   LeaveGuard,
   Loaded,
   Note,
   Screen,
   SubmitButton,
-  useCheckedForm,
   useGoBack,
 } from '../../../ui';
+import { FormField, useCheckedForm } from '../../../ui/forms';
 import { useTransaction } from '../../history/list';
 import { useProfile } from '../../identity/profile';
 import { datedRows } from '../../ledger/transactions';

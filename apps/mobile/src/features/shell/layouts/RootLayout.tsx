@@ -6,12 +6,17 @@ import {
   keepSendingSignOuts,
   restoreSession,
   useConnectionWatcher,
+  useOnline,
   useSession,
 } from '../../../api';
 import { useFontsReady } from '../../../platform/fonts';
-import { loadFirstScreens } from '../../../platform/screen-code';
 import { restoreAppearance, restoreBrandName, useColors, useIsDark } from '../../../ui';
+import { loadChart } from '../../exchange/rates';
 import { useErrorReports } from '../../operations/error-reports';
+import { loadLaterScreens } from '../screens';
+
+/** Long enough for the first screen to have had the network to itself. */
+const PRELOAD_AFTER_MS = 1_000;
 
 void SplashScreen.preventAutoHideAsync();
 
@@ -23,12 +28,11 @@ export function RootLayout(): ReactNode {
   const { background } = useColors();
   useConnectionWatcher();
   useErrorReports();
+  useScreenPreload();
   useEffect(keepSendingSignOuts, []);
 
   useEffect(() => {
-    void Promise.all([loadFirstScreens(), restoreAppearance(), restoreBrandName()]).then(
-      restoreSession,
-    );
+    void Promise.all([restoreAppearance(), restoreBrandName()]).then(restoreSession);
   }, []);
 
   useEffect(() => {
@@ -41,4 +45,16 @@ export function RootLayout(): ReactNode {
       {ready && <Slot />}
     </ThemeProvider>
   );
+}
+
+function useScreenPreload(): void {
+  const online = useOnline();
+  useEffect(() => {
+    if (!online) return undefined;
+    const timer = setTimeout(() => {
+      loadLaterScreens();
+      loadChart();
+    }, PRELOAD_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, [online]);
 }

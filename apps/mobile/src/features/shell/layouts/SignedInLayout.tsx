@@ -2,26 +2,25 @@ import { Redirect, Stack, useUnstableGlobalHref } from 'expo-router';
 import { type ReactNode, useEffect, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
-import { CacheProvider, useOnline, useSession } from '../../../api';
-import { loadAllScreens } from '../../../platform/screen-code';
+import { CacheProvider, useFactorQuestion, useSession } from '../../../api';
 import { OnTop, useIsWide } from '../../../ui';
 import { UnlockButton } from '../../card/cards';
 import { BiometricGate } from '../../identity/biometrics';
-import { AskAgainSheet } from '../../identity/factor-check';
 import { LateRefusals, useUnansweredWatcher } from '../../ledger/movements';
 import { useActivityPolling } from '../../notifications/activity';
 import { useNumberStyleForAlerts, usePushRegistration } from '../../notifications/alerts';
 import { AlertBanners, UnlockButtonContext, usePushTaps } from '../../notifications/inbox';
+import { later } from '../screens';
 import { Coverable } from './Coverable';
 import { SideRail } from './navigation-bars';
 import { OfflinePrefetch } from './OfflinePrefetch';
 import { forgetWantedPath, rememberWantedPath } from './wanted-path';
 
-/** Long enough for the first screen to have had the network to itself. */
-const PRELOAD_AFTER_MS = 1_000;
-
 /** In a browser this only stops the stack hiding covered screens, which `Coverable` does better. */
 const PRESENTATION = Platform.OS === 'web' ? 'transparentModal' : 'card';
+
+const AskAgainSheet = later('AskAgainSheet');
+const LockScreen = later('LockScreen');
 
 /** Guards every route beneath it. Nothing inside outlives its user. */
 export function SignedInLayout(): ReactNode {
@@ -30,16 +29,20 @@ export function SignedInLayout(): ReactNode {
   if (userId === undefined) return <ToWelcome />;
   return (
     <CacheProvider key={userId} userId={userId}>
-      <BiometricGate>
+      <BiometricGate LockScreen={LockScreen}>
         <OfflinePrefetch />
         <UnlockButtonContext value={UnlockButton}>
-          <OnTop sheet={<AskAgainSheet />}>
+          <OnTop sheet={<AskAgain />}>
             <SignedInStack />
           </OnTop>
         </UnlockButtonContext>
       </BiometricGate>
     </CacheProvider>
   );
+}
+
+function AskAgain(): ReactNode {
+  return useFactorQuestion().question && <AskAgainSheet />;
 }
 
 function ToWelcome(): ReactNode {
@@ -55,7 +58,6 @@ function SignedInStack(): ReactNode {
   usePushRegistration();
   useNumberStyleForAlerts();
   usePushTaps();
-  useScreenPreload();
   useEffect(forgetWantedPath, []);
 
   return (
@@ -72,15 +74,6 @@ function SignedInStack(): ReactNode {
       </View>
     </View>
   );
-}
-
-function useScreenPreload(): void {
-  const online = useOnline();
-  useEffect(() => {
-    if (!online) return undefined;
-    const timer = setTimeout(() => void loadAllScreens(), PRELOAD_AFTER_MS);
-    return () => clearTimeout(timer);
-  }, [online]);
 }
 
 const styles = StyleSheet.create({

@@ -29,7 +29,7 @@ import {
   Tile,
 } from '../../../ui';
 import { ReconciliationRow } from '../../banking/reconciliation';
-import { BiometricsRow } from '../../identity/biometrics';
+import { BiometricsRow } from '../../identity/biometrics/forms';
 import { IdentityRow } from '../../identity/checks';
 import { SamplePasswordNotice, useProfile } from '../../identity/profile';
 import { SandboxBadge, SandboxRow, useIsSandbox } from '../../operations/service';

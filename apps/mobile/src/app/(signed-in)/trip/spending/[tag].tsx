@@ -1,1 +1,3 @@
-export { SpendingScreen as default } from '../../../../features/history/trips/SpendingScreen';
+import { later } from '../../../../features/shell/screens';
+
+export default later('SpendingScreen');

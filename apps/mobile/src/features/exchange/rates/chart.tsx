@@ -1,0 +1,5 @@
+export { RateChart } from './RateChart';
+
+export function loadChart(): void {
+  // A phone's bundle holds it.
+}

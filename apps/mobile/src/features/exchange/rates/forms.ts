@@ -1,0 +1,1 @@
+export { NOT_A_RATE, readTypedRate } from './typed-rate';

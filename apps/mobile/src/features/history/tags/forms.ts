@@ -1,0 +1,1 @@
+export { TransactionTags } from './TransactionTags';

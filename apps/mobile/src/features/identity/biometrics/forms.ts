@@ -1,0 +1,1 @@
+export { BiometricsRow } from './BiometricsRow';

@@ -1,0 +1,1 @@
+export { FactorSheet } from './FactorSheet';

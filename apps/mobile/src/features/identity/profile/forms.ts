@@ -1,0 +1,1 @@
+export { AddressFields, blankAddress } from './AddressFields';

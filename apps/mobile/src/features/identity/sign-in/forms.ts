@@ -1,0 +1,2 @@
+export { PasswordSheet } from './PasswordSheet';
+export { SignInForm } from './SignInForm';

@@ -1,0 +1,1 @@
+export { later, loadLaterScreens } from './later';
