@@ -1,6 +1,8 @@
 import { type ComponentType, lazy, type ReactNode, Suspense, useState } from 'react';
 
-type Name = keyof typeof import('./later-screens');
+import type * as LaterScreens from './later-screens';
+
+type Name = keyof typeof LaterScreens;
 type Screens = Record<Name, ComponentType<object>>;
 
 let loaded: Screens | undefined;
