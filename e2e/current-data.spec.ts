@@ -24,6 +24,8 @@ test('balances carry a notice while the server answers 503', async ({ page, user
   await user.open('/');
   await expectBalance(page, 'GBP', '£50.00');
   await page.route('**/v1/**', (route) => route.fulfill({ status: 503 }));
+  // This ends the question that the page already has open, which no route can catch.
+  await user.fund('GBP', 1000);
 
   await expect(shown(page, 'This may be out of date')).toBeVisible();
   await expectBalance(page, 'GBP', '£50.00');

@@ -91,6 +91,7 @@ test('a page that nobody touches is signed out, and says why', async ({ page, se
   // The server's clock moves less, as if the page's polling had kept the session alive there.
   await page.clock.fastForward(HOUR_MS);
   await server.advance(HOUR_MS / 2);
-  await page.clock.fastForward(60_000);
+  // Past the end of the question that the page keeps open.
+  await page.clock.fastForward(2 * 60_000);
   await expect(shown(page, 'Your session timed out')).toBeVisible();
 });

@@ -5,6 +5,7 @@ import type { Endpoints } from '@mca/core/contract/endpoint';
 import type { Page, Request } from '@playwright/test';
 
 import type { TestServer } from '../apps/server/test/server';
+import { answerActivityAtOnce } from './activity';
 import { expect, test } from './fixtures';
 import { addVirtualAuthenticator, atLocalhost } from './passkeys';
 import { openAs } from './session';
@@ -46,6 +47,7 @@ for (const [name, write] of Object.entries(WRITES)) {
 
     for (const lost of ['request', 'reply'] as const) {
       await test.step(`the ${lost} is lost`, async () => {
+        await answerActivityAtOnce(page);
         // A blank page is given a new session.
         if (write.signsOut) await page.goto('about:blank');
         await (write.signedOut ? openAfresh(page, new URL(path, site).href) : open(path));

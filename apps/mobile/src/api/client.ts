@@ -10,22 +10,30 @@ import { isRefusal, isTemporary, messageOf, NoAnswer } from './errors';
 import { publicApi } from './public-api';
 import { currentSession, endSession, saveTokens, type Session } from './session';
 import { signOutBecause } from './sign-out';
-import { askServer, toInit } from './transport';
+import { askServer, type Hold, type Init, toInit } from './transport';
 
 const UNAUTHORIZED = 401;
 
 /** Sends the user's token, and renews it silently. Use it as `call(api.GET('/v1/wallets'))`. */
-export const api = createClient<paths>({ baseUrl: SERVER_ADDRESS, fetch: fetchAsUser });
+export const api = createClient<paths>({
+  baseUrl: SERVER_ADDRESS,
+  fetch: (request) => fetchAsUser(request),
+});
 
-async function fetchAsUser(request: Request): Promise<Response> {
+/** Spread into the options of a request that the server may keep open. */
+export function heldOpen(hold: Hold): { fetch: (request: Request) => Promise<Response> } {
+  return { fetch: (request) => fetchAsUser(request, hold) };
+}
+
+async function fetchAsUser(request: Request, hold?: Hold): Promise<Response> {
   const session = currentSession();
   if (session === null) throw signedOut();
-  const init = await toInit(request);
+  const init = { ...(await toInit(request)), hold };
   const response = await sendRenewing(session, request.url, init);
   return (await passedWhenAsked(response)) ? sendRenewing(session, request.url, init) : response;
 }
 
-async function sendRenewing(session: Session, url: string, init: RequestInit): Promise<Response> {
+async function sendRenewing(session: Session, url: string, init: Init): Promise<Response> {
   const { accessToken } = session.tokens;
   const response = await sendWithToken(session, url, init);
   if (response.status !== UNAUTHORIZED) return response;
@@ -35,7 +43,7 @@ async function sendRenewing(session: Session, url: string, init: RequestInit): P
   return sendWithToken(session, url, init);
 }
 
-async function sendWithToken(session: Session, url: string, init: RequestInit): Promise<Response> {
+async function sendWithToken(session: Session, url: string, init: Init): Promise<Response> {
   const headers = new Headers(init.headers);
   headers.set('Authorization', `Bearer ${session.tokens.accessToken}`);
   checkStillCurrent(session);

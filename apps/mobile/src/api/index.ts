@@ -1,7 +1,7 @@
 export { heldFactorsIn, useFactorQuestion } from './ask-again';
 export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
-export { api } from './client';
+export { api, heldOpen } from './client';
 export { OFFLINE_MESSAGE, probe, useConnectionWatcher, useOnline } from './connection';
 export { download, downloadBytes } from './download';
 export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal, Unconfirmed } from './errors';
@@ -19,5 +19,6 @@ export {
 export { keepSendingSignOuts, signOut } from './sign-out';
 export { makeOrFindOut } from './unconfirmed';
 export { type Action, useAction } from './use-action';
+export { IDLE_POLL_MS, usePollMs } from './use-poll-ms';
 export { type Read, useList, useRead } from './use-read';
 export { withinTime } from './within-time';

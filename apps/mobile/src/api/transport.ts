@@ -11,8 +11,17 @@ const UPLOAD_TIMEOUT_MS = 30_000 + ANSWER_TIMEOUT_MS;
 /** What a proxy says when the server behind it is gone. */
 const GATEWAY_FAILURES = [502, 504];
 
+/** For a request that the server keeps open until it has something to say. */
+export interface Hold {
+  readonly limitMs: number;
+  readonly signal: AbortSignal;
+}
+
+export type Init = RequestInit & { readonly hold?: Hold };
+
 /** One request and its reply, which also tells the app whether it is online. */
-export async function askServer(url: string, init: RequestInit = {}): Promise<Response> {
+export async function askServer(url: string, { hold, ...init }: Init = {}): Promise<Response> {
+  if (hold) return askAndWait(url, init, hold);
   const connection = new AbortController();
   const isUpload = typeof init.body === 'string' && init.body.length > UPLOAD_LENGTH;
   try {
@@ -28,6 +37,11 @@ export async function askServer(url: string, init: RequestInit = {}): Promise<Re
     onlineManager.setOnline(false);
     throw new NoAnswer('The server did not answer', { cause });
   }
+}
+
+/** Proxies and phones cut quiet connections, so its failure doesn't show that the app is offline. */
+function askAndWait(url: string, init: RequestInit, { limitMs, signal }: Hold): Promise<Response> {
+  return withinTime(fetchWhole(url, { ...init, signal }), limitMs + ANSWER_TIMEOUT_MS);
 }
 
 /** Waits for the body too, unless it is a file, which may take longer. */

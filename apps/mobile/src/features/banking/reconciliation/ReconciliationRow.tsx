@@ -2,7 +2,7 @@ import { useQuery } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 import { type ReactNode, useState } from 'react';
 
-import { api, call } from '../../../api';
+import { api, call, usePollMs } from '../../../api';
 import {
   Column,
   CurrencyFlag,
@@ -25,11 +25,12 @@ export function ReconciliationRow(): ReactNode {
   const timeZone = useTimeZone();
   const sandbox = useIsSandbox();
   const [explaining, setExplaining] = useState(false);
+  const isInFront = useIsFocused();
   const { data, isLoading, isError, isPaused, refetch } = useQuery({
     queryKey: ['reconciliation'],
     queryFn: () => call(api.GET('/v1/reconciliation')),
-    subscribed: useIsFocused(),
-    refetchInterval: POLL_MS,
+    subscribed: isInFront,
+    refetchInterval: usePollMs(POLL_MS, isInFront),
     staleTime: 0,
   });
 

@@ -2,7 +2,7 @@ import type { operations, Schemas } from '@mca/core/api';
 import type { Pair } from '@mca/core/pricing';
 import { useQuery } from '@tanstack/react-query';
 
-import { api, call, useOnline, useRead } from '../../../api';
+import { api, call, useOnline, usePollMs, useRead } from '../../../api';
 import { useSettled } from '../../../ui';
 
 export type QuoteRequest = operations['createQuote']['requestBody']['content']['application/json'];
@@ -61,7 +61,7 @@ export function useMarketRate({ from, to }: Pair): Schemas['PairRates'] | undefi
   const { data, isError } = useRead(
     ['market-rate', from, to],
     () => api.GET('/v1/rates/{from}/{to}', { params: { path: { from, to } } }),
-    { refetchInterval: POLL_MS, gcTime: POLL_MS },
+    { refetchInterval: usePollMs(POLL_MS), gcTime: POLL_MS },
   );
   return online && !isError ? data : undefined;
 }

@@ -13,6 +13,7 @@ import {
   useAction,
   useList,
   useOnline,
+  usePollMs,
 } from '../../../api';
 import { INBOX } from '../../notifications/activity';
 
@@ -24,9 +25,11 @@ const RATE_ALERTS_KEY = [INBOX, 'rate-alerts'];
 
 const POLL_MS = 15_000;
 
-/** Polls while the screen is in front. Rates that have missed two polls count as stale. */
+/** Polls while the screen is in front. Rates whose poll is half a minute late count as stale. */
 function usePolling(): { subscribed: boolean; refetchInterval: number; staleTime: number } {
-  return { subscribed: useIsFocused(), refetchInterval: POLL_MS, staleTime: 3 * POLL_MS };
+  const isInFront = useIsFocused();
+  const pollMs = usePollMs(POLL_MS, isInFront);
+  return { subscribed: isInFront, refetchInterval: pollMs, staleTime: pollMs + 2 * POLL_MS };
 }
 
 /** False for rates from the cache that the server has not lately confirmed. */

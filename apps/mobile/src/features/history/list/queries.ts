@@ -8,7 +8,7 @@ import {
   useQueryClient,
 } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE, MONEY, type Read, useList, useOnline } from '../../../api';
+import { api, call, IDLE_POLL_MS, KEPT_OFFLINE, MONEY, type Read, useList, useOnline } from '../../../api';
 import { fetchTransaction, type Transaction, transactionKey } from '../../ledger/transactions';
 import { type Filters, isFiltered } from './filters';
 import { allItems, cutAndRefresh, pageAt, type Pages, REFRESHED_PAGES, steadyItems } from './pages';
@@ -17,7 +17,6 @@ const LISTS_KEY = [MONEY, 'transactions'];
 const RECENT_COUNT = 10;
 const SHORTENED_PAGES = 2;
 const EAGER_POLL_MS = 1_000;
-const IDLE_POLL_MS = 15_000;
 const EAGER_POLLS = 60;
 
 export function useRecentTransactions(tag?: string): Read<Transaction[]> {

@@ -10,6 +10,7 @@ import {
   type Read,
   refreshMoney,
   useAction,
+  usePollMs,
   useRead,
 } from '../../../api';
 
@@ -29,10 +30,13 @@ export function refreshProfile(cache: QueryClient): Promise<void> {
 
 /** An emailed link is opened elsewhere, so this reads afresh, and again while one is `awaited`. */
 export function useWatchedProfile(awaited: (profile: Profile) => boolean): Read<Profile> {
+  const profile = useProfile().data;
+  const isAwaited = profile !== undefined && awaited(profile);
+  const pollMs = usePollMs(WATCH_EVERY_MS, isAwaited);
   return useRead(PROFILE_KEY, () => api.GET('/v1/profile'), {
     ...KEPT_OFFLINE,
     staleTime: 0,
-    refetchInterval: ({ state }) => (state.data && awaited(state.data) ? WATCH_EVERY_MS : false),
+    refetchInterval: isAwaited && pollMs,
   });
 }
 

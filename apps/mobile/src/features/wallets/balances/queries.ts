@@ -1,7 +1,7 @@
 import type { Schemas } from '@mca/core/api';
 import { useQuery } from '@tanstack/react-query';
 
-import { api, call, KEPT_OFFLINE, MONEY, type Read, useList } from '../../../api';
+import { api, call, IDLE_POLL_MS, KEPT_OFFLINE, MONEY, type Read, useList } from '../../../api';
 
 export type Wallet = Schemas['Wallet'];
 
@@ -15,6 +15,6 @@ export function useTotal(): Read<Schemas['Total']> {
     queryFn: () => call(api.GET('/v1/total')),
     ...KEPT_OFFLINE,
     // Rates move even when no money does.
-    refetchInterval: 60_000,
+    refetchInterval: IDLE_POLL_MS,
   });
 }
