@@ -4,6 +4,7 @@ import type { Page } from '@playwright/test';
 
 import { DAY_MS } from '../apps/server/src/platform/clock';
 import { PAYEES } from '../apps/server/test/client';
+import { answerActivityAtOnce } from './activity';
 import { expect, test } from './fixtures';
 import { choose, expectBalance, openTab, press, shown, typeInto } from './steps';
 
@@ -75,6 +76,7 @@ test('@acceptance 11: offline, Transactions shows the cached list and Send is of
   user,
 }) => {
   await payAna(user);
+  await answerActivityAtOnce(page);
   const laterScreens = page.waitForResponse(/\/later-screens-\w+\.js/);
   await user.open('/');
   await laterScreens;

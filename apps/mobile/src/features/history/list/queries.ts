@@ -8,7 +8,16 @@ import {
   useQueryClient,
 } from '@tanstack/react-query';
 
-import { api, call, IDLE_POLL_MS, KEPT_OFFLINE, MONEY, type Read, useList, useOnline } from '../../../api';
+import {
+  api,
+  call,
+  IDLE_POLL_MS,
+  KEPT_OFFLINE,
+  MONEY,
+  type Read,
+  useList,
+  useOnline,
+} from '../../../api';
 import { fetchTransaction, type Transaction, transactionKey } from '../../ledger/transactions';
 import { type Filters, isFiltered } from './filters';
 import { allItems, cutAndRefresh, pageAt, type Pages, REFRESHED_PAGES, steadyItems } from './pages';
