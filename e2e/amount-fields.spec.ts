@@ -110,7 +110,7 @@ test('a tidied amount can be edited, replaced and given another currency', async
 
   await choose(page, 'Currency', 'USD');
   await expect(amount).toHaveValue('5,000.00');
-  await expect(page.getByRole('button', { name: /^Deposit 5,000\.00.USD/ })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^Deposit USD.5,000\.00/ })).toBeVisible();
 
   await enter(page, 'Amount', '10.50');
   await choose(page, 'Currency', 'JPY');

@@ -9,8 +9,8 @@ describe('formatting', () => {
     [5n, 'GBP', '£0.05', '0.05'],
     [-1230n, 'EUR', '−€12.30', '-12.30'],
     [19050n, 'JPY', '¥19,050', '19050'],
-    [125000n, 'HUF', '125,000\u00a0HUF', '125000'],
-    [-320840n, 'USD', '−3,208.40\u00a0USD', '-3208.40'],
+    [125000n, 'HUF', 'HUF\u00a0125,000', '125000'],
+    [-320840n, 'USD', '−USD\u00a03,208.40', '-3208.40'],
     [9007199254740993n, 'GBP', '£90,071,992,547,409.93', '90071992547409.93'],
   ])('writes %s %s for people and for machines', (amountMinor, currency, shown, decimal) => {
     expect(formatMoney(amountMinor, currency)).toBe(shown);
@@ -20,6 +20,7 @@ describe('formatting', () => {
   it("follows the reader's style", () => {
     const german = { group: '.', decimal: ',', symbolAfter: true };
     expect(formatMoney(-320840n, 'EUR', german)).toBe('−3.208,40\u00a0€');
+    expect(formatMoney(320840n, 'USD', german)).toBe('3.208,40\u00a0USD');
   });
 });
 

@@ -48,13 +48,17 @@ export function formatAmount(amountMinor: bigint, currency: IsoCurrency, style =
   return sign + (fraction === undefined ? grouped : grouped + style.decimal + fraction);
 }
 
-/** `£3,208.40`, or `3,208.40 USD` where the symbol would be shared with another currency. */
+/**
+ * `£3,208.40`, or `USD 3,208.40` where the symbol would be shared with another currency. A code
+ * stands on the same side as a symbol, so that the amounts in a list end alike.
+ */
 export function formatMoney(amountMinor: bigint, currency: IsoCurrency, style = ENGLISH): string {
   const symbol = symbolOf(currency);
-  if (symbol === undefined || style.symbolAfter) {
+  if (style.symbolAfter) {
     return formatAmount(amountMinor, currency, style) + NO_BREAK_SPACE + (symbol ?? currency);
   }
-  return (amountMinor < 0n ? MINUS : '') + symbol + formatAmount(abs(amountMinor), currency, style);
+  const mark = symbol ?? currency + NO_BREAK_SPACE;
+  return (amountMinor < 0n ? MINUS : '') + mark + formatAmount(abs(amountMinor), currency, style);
 }
 
 export function abs(value: bigint): bigint {
