@@ -1,4 +1,5 @@
 import AxeBuilder from '@axe-core/playwright';
+import { briefRate, formatRate, parseRate } from '@mca/core/money';
 
 import { expect, test } from './fixtures';
 import { openTab, press, shown, typeInto } from './steps';
@@ -51,7 +52,10 @@ test('sets and deletes a rate alert, which the chart marks', async ({ page, user
 test.describe('with rates that move', () => {
   test.use({ settings: { RATE_DRIFT: 'on' } });
 
-  test("dragging shows a day's rate and date", async ({ page, user }) => {
+  test("dragging shows a day's rate and date, and the chart has a week and a year", async ({
+    page,
+    user,
+  }) => {
     const { history } = await user.read('/v1/rates/GBP/THB');
     await user.open('/rate/GBPTHB');
     const chart = page.getByRole('img', { name: /^Chart of the rate/ });
@@ -61,10 +65,17 @@ test.describe('with rates that move', () => {
     await page.mouse.down();
     await page.mouse.move(x + width / 2, y + 100, { steps: 5 });
     await expect(shown(page, /Simulated · (31 May|May 31,) 2026/)).toBeVisible();
-    await expect(shown(page, `${history[15].rate.replace(/0+$/, '')} THB`)).toBeVisible();
+    await expect(
+      shown(page, `${formatRate(briefRate(parseRate(history[15].rate)))} THB`),
+    ).toBeVisible();
 
     await page.mouse.up();
     await page.mouse.move(0, 0);
     await expect(shown(page, 'Simulated · Today')).toBeVisible();
+
+    await page.getByRole('radio', { name: 'Week' }).click();
+    await expect(chart).toHaveAccessibleName(/from 8 Jun 2026 to 15 Jun 2026/);
+    await page.getByRole('radio', { name: 'Year' }).click();
+    await expect(chart).toHaveAccessibleName(/from 15 Jun 2025 to 15 Jun 2026/);
   });
 });

@@ -1,5 +1,6 @@
 import Joi from 'joi';
 
+import { MAX_RATE_HISTORY_DAYS } from '../pricing';
 import type { Endpoints } from './endpoint';
 import {
   amountMinor,
@@ -32,7 +33,7 @@ const pairRates = named(
       .description("Since the previous day's close, in hundredths of a percent"),
     history: Joi.array()
       .items(object({ day, rate }))
-      .description('The closes of the last 30 days in UTC, oldest first, then the live rate'),
+      .description('The daily closes in UTC that we have, oldest first, then the live rate'),
     simulated: Joi.boolean(),
   }),
 );
@@ -80,6 +81,14 @@ export const exchange = {
     path: '/v1/rates/{from}/{to}',
     summary: "Read a pair's live rate, its change and its history",
     params: pair,
+    query: object({
+      days: Joi.number()
+        .integer()
+        .min(1)
+        .max(MAX_RATE_HISTORY_DAYS)
+        .optional()
+        .description('How far back the history goes. 30 unless given'),
+    }),
     reply: pairRates,
   },
   getWatchlist: {

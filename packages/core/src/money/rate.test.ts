@@ -2,7 +2,15 @@ import fc from 'fast-check';
 import { expect, it } from 'vitest';
 
 import { forAll } from '../../test/support';
-import { formatRate, parseRate, type Rate, rateFromRatio, rateToDecimal, readRate } from './rate';
+import {
+  briefRate,
+  formatRate,
+  parseRate,
+  type Rate,
+  rateFromRatio,
+  rateToDecimal,
+  readRate,
+} from './rate';
 
 it.each([
   ['1.17', '1.17000000', '1.17'],
@@ -38,4 +46,14 @@ it('shows and stores exactly the number that it applies', () => {
     expect(parseRate(rateToDecimal(rate as Rate))).toBe(rate);
     expect(parseRate(formatRate(rate as Rate))).toBe(rate);
   });
+});
+
+it.each([
+  ['190.49871234', '190.499'],
+  ['0.85470085', '0.854701'],
+  ['0.00524934', '0.00524934'],
+  ['0.00002163', '0.00002163'],
+  ['9.99999950', '10'],
+])('shortens %s to six significant digits', (whole, brief) => {
+  expect(formatRate(briefRate(parseRate(whole)))).toBe(brief);
 });

@@ -40,6 +40,14 @@ export function rateToDecimal(rate: Rate): string {
   return withDecimalPoint(rate, RATE_DECIMALS);
 }
 
+const BRIEF_DIGITS = 6;
+
+/** To six significant digits, for a rate that is only watched. Money moves at the whole one. */
+export function briefRate(rate: Rate): Rate {
+  const step = 10n ** BigInt(Math.max(String(rate).length - BRIEF_DIGITS, 0));
+  return (((rate + step / 2n) / step) * step) as Rate;
+}
+
 /** The same number for people, without trailing zeros: `1.17`. */
 export function formatRate(rate: Rate, decimalMark = '.'): string {
   return rateToDecimal(rate)

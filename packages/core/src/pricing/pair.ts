@@ -1,8 +1,9 @@
 import { Refusal } from '../messages';
 import type { Currency, Rate } from '../money';
 
-/** How far back a chart goes. */
+/** How far back a chart goes unless asked, and how many days a vendor is asked for. */
 export const RATE_HISTORY_DAYS = 30;
+export const MAX_RATE_HISTORY_DAYS = 365;
 
 export interface Pair {
   readonly from: Currency;

@@ -1,4 +1,5 @@
-import { type IsoCurrency, formatMoney, formatRate, parseRate } from '@mca/core/money';
+import { briefRate, type IsoCurrency, formatMoney, formatRate, parseRate } from '@mca/core/money';
+import type { Pair } from '@mca/core/pricing';
 
 import { LANGUAGE_TAG, NUMBER_STYLE } from '../../platform/locale';
 
@@ -16,6 +17,11 @@ export function figureText(rate: string): string {
   return formatRate(parseRate(rate), NUMBER_STYLE.decimal);
 }
 
+/** A rate that is only watched, to six significant digits. */
+export function briefFigureText(rate: string): string {
+  return formatRate(briefRate(parseRate(rate)), NUMBER_STYLE.decimal);
+}
+
 export function rateSourceText({ simulated }: { simulated: boolean }): string {
   return simulated ? 'Simulated' : 'Mid-market';
 }
@@ -23,6 +29,11 @@ export function rateSourceText({ simulated }: { simulated: boolean }): string {
 /** `1 GBP = 1.17 EUR`. */
 export function rateText(rate: string, from: IsoCurrency, to: IsoCurrency): string {
   return `1 ${from} = ${figureText(rate)} ${to}`;
+}
+
+/** `Now 1 GBP = 1.17 EUR`, beside a field that takes a target. */
+export function currentRateText(rate: string, { from, to }: Pair, simulated = false): string {
+  return `Now 1 ${from} = ${briefFigureText(rate)} ${to}${simulated ? ' · Simulated' : ''}`;
 }
 
 export type Instant = string | number;

@@ -8,10 +8,11 @@ import type { Handler, ReplyOf } from '../../platform/http/handler';
 export async function ratesOfPair(
   { rates, clock }: Context,
   { from, to }: Pair,
+  days = RATE_HISTORY_DAYS,
 ): Promise<ReplyOf<'getPairRates'>> {
   const [current, history] = await Promise.all([
     rates.getRate(from, to),
-    rates.getHistory({ from, to }, RATE_HISTORY_DAYS),
+    rates.getHistory({ from, to }, days),
   ]);
   // Just after midnight the current rate can still be yesterday's, and is then its only point.
   const byDay = new Map(history.map(({ rate, asOf }) => [utcDay(asOf), rate]));
@@ -27,7 +28,7 @@ export async function ratesOfPair(
   };
 }
 
-export const getPairRates: Handler<'getPairRates'> = (context, { params }) => {
+export const getPairRates: Handler<'getPairRates'> = (context, { params, query }) => {
   checkPair(params);
-  return ratesOfPair(context, params);
+  return ratesOfPair(context, params, query.days);
 };

@@ -1,5 +1,5 @@
 import type { RateTable } from '@mca/core/money';
-import { RATE_HISTORY_DAYS } from '@mca/core/pricing';
+import { MAX_RATE_HISTORY_DAYS, RATE_HISTORY_DAYS } from '@mca/core/pricing';
 
 import { after, type Clock, MINUTE_MS, utcDay } from '../../platform/clock';
 import type { Database } from '../../platform/db';
@@ -20,6 +20,8 @@ export interface LiveFeed extends RateFeed {
 
 /** How long a server may go without seeing what another has fetched. */
 const COPY_LIFETIME_MS = 1000;
+/** A year's tables take a while to read, and only the oldest of them goes out of date. */
+const YEAR_COPY_LIFETIME_MS = MINUTE_MS;
 const MAX_CLOCK_LEAD_MS = MINUTE_MS;
 
 export function createLiveFeed(
@@ -32,12 +34,17 @@ export function createLiveFeed(
     loadDays(db, closingTimes(before, days).map(utcDay));
   const latest = localCopy(clock, COPY_LIFETIME_MS, () => loadLatest(db));
   const chartDays = localCopy(clock, COPY_LIFETIME_MS, () => loadPast(RATE_HISTORY_DAYS));
+  const yearDays = localCopy(clock, YEAR_COPY_LIFETIME_MS, () => loadPast(MAX_RATE_HISTORY_DAYS));
+  const copies = new Map([
+    [RATE_HISTORY_DAYS, chartDays],
+    [MAX_RATE_HISTORY_DAYS, yearDays],
+  ]);
 
   return {
     simulated: false,
     latest: () => latest.read(),
     daily: (days, before) =>
-      days === RATE_HISTORY_DAYS && !before ? chartDays.read() : loadPast(days, before),
+      (before ? undefined : copies.get(days)?.read()) ?? loadPast(days, before),
 
     async refresh() {
       const fetched = await vendor.latest();
@@ -70,7 +77,7 @@ export function createLiveFeed(
         // A day that the vendor lacks is stored empty, so that it costs one request only.
         const table = (await vendor.closing(utcDay(asOf))) ?? { source: 'USD', quotes: {} };
         await saveDay(db, { ...table, asOf });
-        chartDays.forget();
+        for (const copy of copies.values()) copy.forget();
       }
     },
   };

@@ -18,7 +18,7 @@ import {
   Note,
   Notice,
   PickerField,
-  rateText,
+  currentRateText,
   Section,
   Sum,
   TextField,
@@ -135,11 +135,7 @@ function OrderForm({ wallets, fees, start, startMinor }: OrderFormProps): ReactN
         value={typed}
         onChangeText={setTyped}
         onSubmitEditing={submit}
-        hint={
-          current
-            ? `Now ${rateText(current, from, to)}${rates?.simulated ? ' · Simulated' : ''}`
-            : undefined
-        }
+        hint={current ? currentRateText(current, { from, to }, rates?.simulated) : undefined}
         error={tried && !targetRate ? NOT_A_RATE : undefined}
       />
       {priced && !isRefusal(priced) && (

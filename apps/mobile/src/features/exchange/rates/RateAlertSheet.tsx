@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 import {
   Note,
   RADIUS,
-  rateText,
+  currentRateText,
   Row,
   Sheet,
   SPACE,
@@ -46,9 +46,7 @@ export function RateAlertSheet({ rates, onClose }: RateAlertSheetProps): ReactNo
   // Until the user chooses, the direction is the way that the rate would have to go.
   const ahead = targetRate && rate ? wayBetween(rate, targetRate) : undefined;
   const direction = chosen ?? ahead ?? 'above';
-  const now = rate
-    ? `Now ${rateText(rate, from, to)}${simulated ? ' · Simulated' : ''}`
-    : undefined;
+  const now = rate ? currentRateText(rate, { from, to }, simulated) : undefined;
 
   function submit(): void {
     setTried(true);

@@ -1,12 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { figureText, Note, rateSourceText, Text, useDayWords } from '../../../ui';
+import { briefFigureText, Note, rateSourceText, Text, useDayWords } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import type { PairRates } from './queries';
-
-/** Up to the fifth digit that counts. */
-const LEADING_DIGITS = /^[0.,]*(?:\d[.,]?){0,4}\d?/;
 
 interface RateFigureProps {
   rate: string;
@@ -16,10 +13,7 @@ interface RateFigureProps {
   unit?: string;
 }
 
-/** Every decimal shows, but the last ones, which hardly matter to the eye, are smaller. */
 export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): ReactNode {
-  const text = figureText(rate);
-  const [leading = text] = LEADING_DIGITS.exec(text) ?? [];
   // A long rate already fills a small phone.
   const maxScale = variant === 'display' ? 1 : undefined;
   return (
@@ -29,14 +23,7 @@ export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): Rea
       maxFontSizeMultiplier={maxScale}
       style={styles.digits}
     >
-      {leading}
-      <Text
-        variant={variant === 'display' ? 'title' : 'caption'}
-        tone="muted"
-        maxFontSizeMultiplier={maxScale}
-      >
-        {text.slice(leading.length)}
-      </Text>
+      {briefFigureText(rate)}
       {unit && (
         <Text variant="heading" tone="muted" maxFontSizeMultiplier={maxScale}>{` ${unit}`}</Text>
       )}

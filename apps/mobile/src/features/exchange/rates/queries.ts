@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import { isSamePair, type Pair } from '@mca/core/pricing';
+import { isSamePair, MAX_RATE_HISTORY_DAYS, type Pair } from '@mca/core/pricing';
 import { type QueryClient, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 
@@ -14,6 +14,7 @@ import {
   useList,
   useOnline,
   usePollMs,
+  useRead,
 } from '../../../api';
 import { INBOX } from '../../notifications/activity';
 
@@ -24,6 +25,7 @@ const WATCHLIST_KEY = ['rates', 'watchlist'];
 const RATE_ALERTS_KEY = [INBOX, 'rate-alerts'];
 
 const POLL_MS = 15_000;
+const YEAR_FRESH_MS = 3_600_000;
 
 /** Polls while the screen is in front. Rates whose poll is half a minute late count as stale. */
 function usePolling(): { subscribed: boolean; refetchInterval: number; staleTime: number } {
@@ -60,6 +62,14 @@ export function usePairRates(pair: Pair): {
     ...usePolling(),
   });
   return { query, watched: watchlist.data && listed !== undefined };
+}
+
+/** Only the days before the last month are used, and those never change. */
+export function useYearOfRates({ from, to }: Pair): Read<PairRates> {
+  const params = { path: { from, to }, query: { days: MAX_RATE_HISTORY_DAYS } };
+  return useRead(['year-of-rates', from, to], () => api.GET('/v1/rates/{from}/{to}', { params }), {
+    staleTime: YEAR_FRESH_MS,
+  });
 }
 
 export function useSetWatched(onSaved?: () => void): Action<Pair & { watched: boolean }> {
