@@ -93,7 +93,7 @@ test('a lost card is replaced for its fee, in a currency of choice', async ({ pa
   await expect(page.getByRole('button', { name: 'Replace card for £3.00' })).toBeVisible();
   await choose(page, 'Pay in', 'EUR');
   await press(page, 'Replace card for €3.60');
-  await expectResult(page, 'Completed');
+  await expectResult(page, 'Your new card is ready');
   await press(page, 'Done');
 
   const issued = await user.read('/v1/card');

@@ -28,8 +28,10 @@ export { useDayWords } from './basics/use-day-words';
 export { useReducedMotion } from './basics/use-reduced-motion';
 export { useSettled } from './basics/use-settled';
 export { Button, IconButton } from './controls/Button';
-export { Chip, Chips } from './controls/Chip';
+export { Chip, Chips, ChipStrip } from './controls/Chip';
 export { CopyButton } from './controls/CopyButton';
+export { type RoundAction, RoundActions } from './controls/RoundActions';
+export { Segments } from './controls/Segments';
 export { ShareButton } from './controls/ShareButton';
 export { DetailRow, ListRow, Sum, SwitchRow } from './controls/rows';
 export {
@@ -66,6 +68,7 @@ export {
   useWhenInFront,
 } from './screens/navigation';
 export { OnTop } from './screens/on-top';
+export { useIsSheetOpen } from './screens/open-sheets';
 export { Screen, usePullToRefresh } from './screens/Screen';
 export { ConfirmSheet, Sheet } from './screens/Sheet';
 export { type Submission, SubmitButton } from './screens/SubmitButton';

@@ -8,10 +8,17 @@ import { RADIUS, useColors } from './theme';
 
 const LOOKS = {
   neutral: { fill: 'surface', tone: 'text' },
+  quiet: { fill: 'surface', tone: 'muted' },
   accent: { fill: 'accent', tone: 'onAccent' },
   positive: { fill: 'positiveTint', tone: 'positive' },
   warning: { fill: 'warningTint', tone: 'warning' },
   negative: { fill: 'negativeTint', tone: 'negative' },
+  blue: { fill: 'blueTint', tone: 'blue' },
+  violet: { fill: 'violetTint', tone: 'violet' },
+  pink: { fill: 'pinkTint', tone: 'pink' },
+  orange: { fill: 'orangeTint', tone: 'orange' },
+  teal: { fill: 'tealTint', tone: 'teal' },
+  olive: { fill: 'oliveTint', tone: 'olive' },
 } as const;
 
 export type Look = keyof typeof LOOKS;

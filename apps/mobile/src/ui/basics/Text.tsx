@@ -15,8 +15,10 @@ export const TYPE = StyleSheet.create({
   caption: { fontFamily: FONTS.semiBold, fontSize: 12, lineHeight: 16 },
 });
 
+type Hue = 'blue' | 'violet' | 'pink' | 'orange' | 'teal' | 'olive';
+
 export type Tone =
-  'text' | 'muted' | 'link' | 'positive' | 'negative' | 'warning' | 'onAccent' | 'onCard';
+  Hue | 'text' | 'muted' | 'link' | 'positive' | 'negative' | 'warning' | 'onAccent' | 'onCard';
 
 export interface TextProps extends NativeTextProps {
   variant?: keyof typeof TYPE;
@@ -51,6 +53,12 @@ const useTones = themedStyles((colors) => ({
   warning: { color: colors.warning },
   onAccent: { color: colors.onAccent },
   onCard: { color: colors.onCard },
+  blue: { color: colors.blue },
+  violet: { color: colors.violet },
+  pink: { color: colors.pink },
+  orange: { color: colors.orange },
+  teal: { color: colors.teal },
+  olive: { color: colors.olive },
 }));
 
 const ALIGNED = StyleSheet.create({

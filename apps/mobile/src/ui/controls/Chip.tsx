@@ -1,11 +1,11 @@
 import type { LucideIcon } from 'lucide-react-native';
 import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { Icon } from '../basics/Icon';
 import { Text } from '../basics/Text';
-import { RADIUS, SPACE, themedStyles } from '../basics/theme';
+import { RADIUS, SPACE, themedStyles, useIsWide } from '../basics/theme';
 import { Touchable } from '../basics/Touchable';
 
 interface ChipProps {
@@ -66,8 +66,29 @@ export function Chips({ children }: { children: ReactNode }): ReactNode {
   return <View style={styles.chips}>{children}</View>;
 }
 
+/** Keeps to one line, which slides sideways. A mouse can't swipe, so a wide window wraps them. */
+export function ChipStrip({ children }: { children: ReactNode }): ReactNode {
+  const styles = useStyles();
+  if (useIsWide()) return <Chips>{children}</Chips>;
+  return (
+    <ScrollView
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      keyboardShouldPersistTaps="handled"
+      style={styles.strip}
+      contentContainerStyle={styles.stripChips}
+    >
+      {children}
+    </ScrollView>
+  );
+}
+
+const CHIP_GAP = 6;
+
 const useStyles = themedStyles((colors) => ({
-  chips: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.sm },
+  chips: { flexDirection: 'row', flexWrap: 'wrap', columnGap: CHIP_GAP },
+  strip: { flexGrow: 0, marginHorizontal: -SPACE.gutter },
+  stripChips: { gap: CHIP_GAP, paddingHorizontal: SPACE.gutter },
   chip: { flexDirection: 'row', maxWidth: '100%' },
   pill: {
     ...StyleSheet.absoluteFill,
@@ -82,7 +103,7 @@ const useStyles = themedStyles((colors) => ({
     alignItems: 'center',
     flexShrink: 1,
     gap: 6,
-    paddingHorizontal: 14,
+    paddingHorizontal: SPACE.md,
   },
   beforeCross: { paddingRight: 0 },
   label: { flexShrink: 1 },

@@ -9,7 +9,7 @@ import { Icon } from '../basics/Icon';
 import { Column, Row } from '../basics/layout';
 import { Locked } from '../basics/locked';
 import { Text, TYPE } from '../basics/Text';
-import { RADIUS, SPACE, themedStyles, useColors } from '../basics/theme';
+import { RADIUS, SPACE, themedStyles, useColors, useIsLargeText } from '../basics/theme';
 import { useAnnouncement } from '../basics/use-announcement';
 import { IconButton } from './Button';
 
@@ -36,6 +36,7 @@ export function TextField({
 }: TextFieldProps): ReactNode {
   const styles = useFieldStyles();
   const colors = useColors();
+  const large = useIsLargeText();
   const locked = use(Locked);
   const noteId = useId();
   const [focused, setFocused] = useState(false);
@@ -50,7 +51,7 @@ export function TextField({
           aria-label={label}
           aria-invalid={!!error}
           aria-describedby={icon ? undefined : noteId}
-          placeholder={icon ? label : undefined}
+          placeholder={icon && (large ? 'Search' : label)}
           placeholderTextColor={colors.muted}
           secureTextEntry={secureTextEntry && !revealed}
           autoCapitalize={secureTextEntry ? 'none' : undefined}

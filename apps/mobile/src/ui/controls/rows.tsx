@@ -9,7 +9,7 @@ import { Avatar, type Look } from '../basics/Avatar';
 import { Icon } from '../basics/Icon';
 import { Column, Row } from '../basics/layout';
 import { Text, type Tone } from '../basics/Text';
-import { SPACE, useIsLargeText } from '../basics/theme';
+import { SPACE, themedStyles, useIsLargeText } from '../basics/theme';
 import { handlerOf, Touchable } from '../basics/Touchable';
 import { CurrencyFlag } from '../flag/Flag';
 import { Toggle, type ToggleProps } from './Toggle';
@@ -27,8 +27,13 @@ interface ListRowProps {
   subtitleTone?: Tone;
   /** One line each, for words that are data of any length, such as a merchant or an email. */
   brief?: boolean;
+  /** Lighter, for a row that matters less than its neighbours. */
+  quiet?: boolean;
+  /** The one whose details are open beside the list. */
+  current?: boolean;
   /** A row that can be pressed has a chevron unless given something else, or null. */
   trailing?: ReactNode;
+  disabled?: boolean;
   /** The screen that a press opens. */
   to?: Href;
   onPress?: () => void;
@@ -47,6 +52,9 @@ export function ListRow({
   subtitle,
   subtitleTone = 'muted',
   brief = false,
+  quiet = false,
+  current,
+  disabled = false,
   to,
   onPress = to === undefined ? undefined : handlerOf({ to }),
   trailing = onPress && <Icon icon={ChevronRight} tone="muted" size={20} />,
@@ -55,11 +63,16 @@ export function ListRow({
   const large = useIsLargeText();
   const [usualLines, largeLines] = brief ? [1, 2] : [2, undefined];
   const lines = large ? largeLines : usualLines;
+  const marks = useMarks();
   const content = (
     <Row style={[styles.listRow, large && styles.wrapping]}>
       {!large && leading}
       <Column grow style={large && styles.largeWords}>
-        <Text variant="strong" numberOfLines={lines}>
+        <Text
+          variant={quiet ? 'body' : 'strong'}
+          tone={disabled ? 'muted' : 'text'}
+          numberOfLines={lines}
+        >
           {title}
         </Text>
         {subtitle !== undefined && (
@@ -73,7 +86,13 @@ export function ListRow({
   );
   if (!onPress) return content;
   return (
-    <Touchable washed onPress={onPress} style={styles.bleed}>
+    <Touchable
+      washed={!current}
+      disabled={disabled}
+      aria-current={current}
+      onPress={onPress}
+      style={[styles.bleed, current && marks.current]}
+    >
       {content}
     </Touchable>
   );
@@ -107,7 +126,7 @@ export function Sum({ children }: { children: ReactNode }): ReactNode {
   return <Column style={styles.sum}>{children}</Column>;
 }
 
-type SwitchRowProps = Pick<ListRowProps, 'icon' | 'title' | 'subtitle' | 'brief'> &
+type SwitchRowProps = Pick<ListRowProps, 'leading' | 'icon' | 'title' | 'subtitle' | 'brief'> &
   Omit<ToggleProps, 'label'>;
 
 export function SwitchRow({ value, onChange, disabled, ...words }: SwitchRowProps): ReactNode {
@@ -126,6 +145,8 @@ export function SwitchRow({ value, onChange, disabled, ...words }: SwitchRowProp
     </Row>
   );
 }
+
+const useMarks = themedStyles((colors) => ({ current: { backgroundColor: colors.surface } }));
 
 const styles = StyleSheet.create({
   listRow: { minHeight: 64, paddingVertical: SPACE.sm },

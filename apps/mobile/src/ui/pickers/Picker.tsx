@@ -5,7 +5,7 @@ import Search from 'lucide-react-native/icons/search';
 import { type ReactElement, type ReactNode, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
 
-import { Avatar } from '../basics/Avatar';
+import { Avatar, type Look } from '../basics/Avatar';
 import { Icon } from '../basics/Icon';
 import { Column, Row } from '../basics/layout';
 import { Text } from '../basics/Text';
@@ -26,6 +26,8 @@ export interface Option<Value extends string> {
   readonly subtitle?: string;
   /** Not shown, but found by a search. */
   readonly otherNames?: readonly string[];
+  /** The colour of its icon. */
+  readonly look?: Look;
   /** ISO 3166 code of a flag to draw. */
   readonly flag?: string;
   readonly icon?: LucideIcon;
@@ -67,7 +69,11 @@ export function PickerSheet<Value extends string>({
       <ListRow
         key={option.value}
         leading={
-          icon ? <Avatar of={icon} size={40} /> : flag !== undefined && <Flag country={flag} />
+          icon ? (
+            <Avatar of={icon} look={option.look} size={40} />
+          ) : (
+            flag !== undefined && <Flag country={flag} />
+          )
         }
         title={title}
         subtitle={subtitle}

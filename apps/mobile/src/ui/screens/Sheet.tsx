@@ -14,6 +14,7 @@ import { Button, IconButton } from '../controls/Button';
 import { ErrorNotice } from '../feedback/Notice';
 import { Hidden } from './hidden';
 import { PlaceOnTop } from './on-top';
+import { useCountAsOpen } from './open-sheets';
 
 interface SheetProps {
   title: string;
@@ -37,6 +38,7 @@ export function Sheet({ title, onClose, tall = false, footer, children }: SheetP
   // The modal remembers the focus too late, when a field in the sheet has already taken it.
   const [returnFocus] = useState(rememberFocus);
   useEffect(() => returnFocus, [returnFocus]);
+  useCountAsOpen(!hidden);
 
   return (
     <Modal

@@ -2,4 +2,8 @@ import { memo } from 'react';
 
 import { later } from '../../../features/shell/screens';
 
-export default memo(later('TransactionsScreen'));
+const [Transactions, Receipt] = [later('TransactionsScreen'), later('Receipt')];
+
+export default memo(function TransactionsRoute() {
+  return <Transactions Detail={Receipt} />;
+});

@@ -1,4 +1,5 @@
 import { useQueryClient } from '@tanstack/react-query';
+import { router } from 'expo-router';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import CreditCard from 'lucide-react-native/icons/credit-card';
 import Eye from 'lucide-react-native/icons/eye';
@@ -20,6 +21,7 @@ import {
   Screen,
   Section,
   Skeleton,
+  Touchable,
 } from '../../../ui';
 import { LowBalanceSetting } from '../../notifications/alerts';
 import { SandboxBadge, SandboxRow, useCardAvailable } from '../../operations/service';
@@ -130,7 +132,12 @@ function FaceAndTransfers({ card }: { card: Card }): ReactNode {
   const status = useCardStatus(card);
   return (
     <Column gap="lg" style={styles.cardWide}>
-      <CardFace card={card} locked={status === 'locked'} />
+      <Touchable
+        accessibilityHint="Opens the card's details"
+        onPress={() => router.navigate('/card-details')}
+      >
+        <CardFace card={card} locked={status === 'locked'} />
+      </Touchable>
       <ButtonPair>
         <Button icon={Plus} label="To card" onlineOnly to="/card-transfer?direction=to_card" />
         <Button

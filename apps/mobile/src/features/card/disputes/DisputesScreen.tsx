@@ -3,6 +3,7 @@ import Flag from 'lucide-react-native/icons/flag';
 import type { ReactNode } from 'react';
 
 import {
+  Avatar,
   Badge,
   Column,
   dateText,
@@ -46,12 +47,12 @@ export function DisputesScreen(): ReactNode {
 }
 
 function DisputeRow({ dispute: { purchase, status, createdAt } }: { dispute: Dispute }): ReactNode {
-  const { title, icon } = describeTransaction(purchase);
+  const { title, avatar } = describeTransaction(purchase);
   const opened = dateText(createdAt, useTimeZone());
   return (
     <ListRow
       brief
-      icon={icon}
+      leading={<Avatar {...avatar} />}
       title={title}
       subtitle={`${moneyText(purchase.amountMinor, purchase.currency)} · ${opened}`}
       trailing={<Badge {...DISPUTE_STATUSES[status]} />}

@@ -1,5 +1,4 @@
 import type { Href } from 'expo-router';
-import Mail from 'lucide-react-native/icons/mail';
 import Users from 'lucide-react-native/icons/users';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
@@ -13,9 +12,10 @@ interface ActProps {
   disabled: boolean;
 }
 
-/** What can be done from a receipt, the likeliest first. */
+/** What people most often do next from a receipt, the likeliest first. */
 export function NextActs({ transaction, disabled }: ActProps): ReactNode {
   const again = repeatOf(transaction);
+  if (transaction.payeeId === null && !again && !canSplit(transaction)) return null;
   return (
     <Row gap="sm" wrap>
       {transaction.payeeId !== null && <SendAgain transaction={transaction} disabled={disabled} />}
@@ -30,14 +30,6 @@ export function NextActs({ transaction, disabled }: ActProps): ReactNode {
           to={`/splits/new?transactionId=${transaction.id}`}
         />
       )}
-      <Button
-        kind="secondary"
-        icon={Mail}
-        label="Share by email"
-        disabled={disabled}
-        style={styles.act}
-        to={`/share/${transaction.id}`}
-      />
     </Row>
   );
 }

@@ -2,7 +2,7 @@ import type { SpendingCategory } from '@mca/core/transactions';
 import { type ReactNode, useState } from 'react';
 
 import { useAction } from '../../../api';
-import { Chips, Column, ErrorNotice } from '../../../ui';
+import { Column, ErrorNotice } from '../../../ui';
 import type { Transaction } from '../../ledger/transactions';
 import { AddNoteChip, CategoryChip, correctCategory, NoteSheet, NoteTile } from '../notes';
 import { AddReceiptChip, Receipts } from '../receipts';
@@ -24,14 +24,11 @@ export function OwnRecords({ transaction, editable }: OwnRecordsProps): ReactNod
 
   return (
     <Column gap="sm">
-      <Column>
-        <Chips>
-          <CategoryChip transaction={transaction} disabled={!editable} correct={correct} />
-          {!note && <AddNoteChip {...noteOpener} />}
-          <AddReceiptChip id={id} disabled={!editable} />
-        </Chips>
-        <TransactionTags transaction={transaction} editable={editable} />
-      </Column>
+      <TransactionTags transaction={transaction} editable={editable}>
+        <CategoryChip transaction={transaction} disabled={!editable} correct={correct} />
+        {!note && <AddNoteChip {...noteOpener} />}
+        <AddReceiptChip id={id} disabled={!editable} />
+      </TransactionTags>
       <ErrorNotice error={correct.error} />
       {note ? <NoteTile note={note} {...noteOpener} /> : null}
       <Receipts id={id} />

@@ -2,7 +2,7 @@ import { countryName } from '@mca/core/bank-details';
 import { SHORT_ID_LENGTH } from '@mca/core/transactions';
 import Check from 'lucide-react-native/icons/check';
 import Copy from 'lucide-react-native/icons/copy';
-import { type ReactNode, useState } from 'react';
+import { type ComponentProps, type ReactNode, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { api, useRead } from '../../../api';
@@ -32,15 +32,16 @@ const FINISHED: Partial<Record<Transaction['type'], string>> = {
 };
 
 /** The body of a receipt: the sum, then whatever its heading doesn't already say. */
-export function Particulars({ transaction }: { transaction: Transaction }): ReactNode {
+export function Particulars(props: ComponentProps<typeof Breakdown>): ReactNode {
+  const { transaction } = props;
   const timeZone = useTimeZone();
   const { id, type, country, reference, createdAt, completedAt } = transaction;
   const tookDays =
     completedAt !== null && dateText(completedAt, timeZone) !== dateText(createdAt, timeZone);
   return (
-    <Tile gap="md">
+    <Tile gap="md" style={styles.tile}>
       <Column>
-        <Breakdown transaction={transaction} />
+        <Breakdown {...props} />
       </Column>
       <Column>
         {type === 'payment' && <PaidAccount id={id} />}
@@ -95,6 +96,7 @@ function IdRow({ id }: { id: string }): ReactNode {
 }
 
 const styles = StyleSheet.create({
+  tile: { paddingVertical: SPACE.md },
   // Takes back the room that the button's target has around its icon.
   id: { marginVertical: -SPACE.sm, marginRight: -SPACE.md },
 });

@@ -34,6 +34,21 @@ it.each([
   for (const text of texts) expect(screen.getByText(text)).toBeOnTheScreen();
 });
 
+it.each([
+  [{ category: 'cash' }, ['Cash withdrawal', 'You took out', '¥19,050']],
+  [
+    {
+      ...transaction({ type: 'deposit', amountMinor: '5000', feeMinor: '50' }),
+      counterparty: 'Ichiran',
+    },
+    ['You received', '+£49.50', 'They sent', '£50.00'],
+  ],
+])('words the amount for its kind, and gives it once: %#', async (fields, texts) => {
+  await open(fields);
+  for (const text of texts) expect(screen.getAllByText(text)).toHaveLength(1);
+  expect(screen.queryByText('£49.50')).toBeNull();
+});
+
 it('keeps a typed tag, and says why, when it could not be saved', async () => {
   const SAVE = 'POST /v1/transactions/{id}/tags';
   server.on(SAVE, () => problem(500, 'internal_error'));

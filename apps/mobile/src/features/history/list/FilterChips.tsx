@@ -13,7 +13,7 @@ import { type ReactNode, useState } from 'react';
 
 import {
   Chip,
-  Chips,
+  ChipStrip,
   currencyOptions,
   DateRangeSheet,
   type Option,
@@ -46,10 +46,10 @@ const STATUSES = TRANSACTION_STATUSES.map((status) => ({
 }));
 
 const CATEGORIES = FILTER_CATEGORIES.map((value) => {
-  const { name, icon } = describeCategory(value);
+  const { name, ...mark } = describeCategory(value);
   return value === 'any'
     ? { value, title: 'All spending', icon: ChartColumn }
-    : { value, title: name, icon };
+    : { value, title: name, ...mark };
 });
 
 interface FilterProps {
@@ -59,7 +59,16 @@ interface FilterProps {
 
 export function FilterChips(props: FilterProps): ReactNode {
   return (
-    <Chips>
+    <ChipStrip>
+      {/* Spending sets it, and the row is long enough without it. */}
+      {props.filters.category && (
+        <ListedFilter
+          name="Spending"
+          options={CATEGORIES}
+          value={props.filters.category}
+          onChange={(category) => props.onChange({ category })}
+        />
+      )}
       <AccountFilter {...props} />
       <DateFilter {...props} />
       <TagFilter {...props} />
@@ -75,16 +84,7 @@ export function FilterChips(props: FilterProps): ReactNode {
         value={props.filters.status}
         onChange={(status) => props.onChange({ status })}
       />
-      {/* Spending sets it, and the row is long enough without it. */}
-      {props.filters.category && (
-        <ListedFilter
-          name="Spending"
-          options={CATEGORIES}
-          value={props.filters.category}
-          onChange={(category) => props.onChange({ category })}
-        />
-      )}
-    </Chips>
+    </ChipStrip>
   );
 }
 

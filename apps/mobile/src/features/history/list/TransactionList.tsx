@@ -6,9 +6,7 @@ import { Platform, StyleSheet, View } from 'react-native';
 
 import { useOnline } from '../../../api';
 import {
-  dateText,
   ErrorState,
-  Heading,
   ListSkeleton,
   Loaded,
   Note,
@@ -17,10 +15,12 @@ import {
   usePullToRefresh,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { type Transaction, TransactionRow } from '../../ledger/transactions';
-import type { Filters } from './filters';
+import { TransactionRow } from '../../ledger/transactions';
+import { DayRow } from './DayRow';
+import { type Filters, isFiltered } from './filters';
+import { isHeading, type Line, withDayHeadings } from './lines';
 import { shortenLongLists, useTransactions } from './queries';
-import { type Line, useCatchUp } from './use-catch-up';
+import { useCatchUp } from './use-catch-up';
 
 interface TransactionListProps {
   filters: Filters;
@@ -36,9 +36,13 @@ export function TransactionList({ filters, header, empty }: TransactionListProps
   const online = useOnline();
   const timeZone = useTimeZone();
   const { dayText } = useDayWords(timeZone);
+  // Any filter but the dates leaves out some of a day's rows, and so may the last filter's results.
+  const isPartial =
+    query.isPlaceholderData || isFiltered({ ...filters, from: undefined, to: undefined });
+  const wholeDays = isPartial ? 'none' : hasNextPage || !online ? 'all but the last' : 'all';
   const lines = useMemo(
-    () => withDayHeadings(data ?? [], dayText, timeZone),
-    [data, dayText, timeZone],
+    () => withDayHeadings(data ?? [], wholeDays, dayText, timeZone),
+    [data, wholeDays, dayText, timeZone],
   );
   const catchUp = useCatchUp(filters, lines, query.dataUpdatedAt);
   const timesCutShort = useTimesCutShort();
@@ -117,35 +121,14 @@ function useTimesCutShort(): number {
 }
 
 // Declared out here, since FlashList draws every row again when given new functions.
-const keyOf = (line: Line): string => (typeof line === 'string' ? line : line.id);
-const typeOf = (line: Line): string => typeof line;
+const keyOf = (line: Line): string => line.id;
+const typeOf = (line: Line): string => (isHeading(line) ? 'day' : 'transaction');
 
 function renderLine({ item }: { item: Line }): ReactElement {
-  if (typeof item !== 'string') return <TransactionRow transaction={item} />;
-  return (
-    <Heading variant="label" tone="muted" style={styles.day}>
-      {item}
-    </Heading>
-  );
-}
-
-/** Every new page brings the whole list through here, so only a day's first row is worded. */
-function withDayHeadings(
-  transactions: readonly Transaction[],
-  dayText: (instant: string) => string,
-  timeZone?: string,
-): Line[] {
-  const dates = new Set<string>();
-  return transactions.flatMap((transaction) => {
-    const date = dateText(transaction.createdAt, timeZone);
-    if (dates.has(date)) return transaction;
-    dates.add(date);
-    return [dayText(transaction.createdAt), transaction];
-  });
+  return isHeading(item) ? <DayRow {...item} /> : <TransactionRow transaction={item} />;
 }
 
 const styles = StyleSheet.create({
   gutters: { paddingHorizontal: SPACE.gutter },
   spaced: { paddingVertical: SPACE.md },
-  day: { paddingTop: SPACE.lg, paddingBottom: SPACE.xs },
 });

@@ -3,13 +3,10 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect, useEffectEvent, useRef } from 'react';
 
 import { useOnline } from '../../../api';
-import type { Transaction } from '../../ledger/transactions';
 import type { Filters } from './filters';
+import { isHeading, type Line } from './lines';
 import { catchUpAt } from './pages';
 import { listKey } from './queries';
-
-/** A day's heading, or a transaction. */
-export type Line = string | Transaction;
 
 /**
  * Reads the rows in view again if a refresh has passed them over. Returns the list's
@@ -25,7 +22,7 @@ export function useCatchUp(
   const inView = useRef([0, 1]);
 
   function catchUp(): void {
-    const top = inView.current.map((at) => lines[at]).find((line) => typeof line === 'object');
+    const top = inView.current.map((at) => lines[at]).find((line) => line && !isHeading(line));
     if (top && online) catchUpAt(cache, listKey(filters), top.id);
   }
 

@@ -24,8 +24,8 @@ export function CategoryChip({ transaction, disabled, correct }: CategoryChipPro
 
   const { name, icon } = describeCategory(shown);
   const options = [...new Set([original, ...CATEGORIES])].map((value) => {
-    const { name: title, icon } = describeCategory(value);
-    return { value, title, icon, subtitle: value === original ? 'The original' : undefined };
+    const { name: title, ...mark } = describeCategory(value);
+    return { value, title, ...mark, subtitle: value === original ? 'The original' : undefined };
   });
   return (
     <>

@@ -1,13 +1,21 @@
 import { SHORT_ID_LENGTH } from '@mca/core/transactions';
+import Download from 'lucide-react-native/icons/download';
 import FileText from 'lucide-react-native/icons/file-text';
 import type { ReactNode } from 'react';
+import { ActivityIndicator } from 'react-native';
 
 import { api, download, useAction } from '../../../api';
 import { savePdf } from '../../../platform/files';
-import { Button, ErrorNotice } from '../../../ui';
+import { ErrorNotice, Icon, ListRow, useColors } from '../../../ui';
 import type { Transaction } from '../../ledger/transactions';
 
-export function ProofOfPayment({ transaction }: { transaction: Transaction }): ReactNode {
+interface ProofProps {
+  transaction: Transaction;
+  disabled: boolean;
+}
+
+export function ProofOfPayment({ transaction, disabled }: ProofProps): ReactNode {
+  const { muted } = useColors();
   const save = useAction(
     async (id: string) => {
       const page = await download((options) =>
@@ -21,13 +29,18 @@ export function ProofOfPayment({ transaction }: { transaction: Transaction }): R
   if (type !== 'payment') return null;
   return (
     <>
-      <Button
-        needsServer
-        kind="secondary"
+      <ListRow
         icon={FileText}
-        label={status === 'completed' ? 'Proof of payment (PDF)' : 'Record of this payment (PDF)'}
-        busy={save.busy}
-        onPress={() => save.run(id)}
+        title={status === 'completed' ? 'Proof of payment (PDF)' : 'Record of this payment (PDF)'}
+        disabled={disabled}
+        trailing={
+          save.busy ? (
+            <ActivityIndicator aria-hidden color={muted} />
+          ) : (
+            <Icon icon={Download} tone="muted" size={20} />
+          )
+        }
+        onPress={() => (save.busy ? undefined : save.run(id))}
       />
       <ErrorNotice error={save.error} />
     </>

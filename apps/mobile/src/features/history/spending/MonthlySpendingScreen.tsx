@@ -141,11 +141,11 @@ function Breakdown({ spending, month }: { spending: Spending; month: Month }): R
         }
       >
         {month.byCategory.map(({ category, costMinor }) => {
-          const { name, icon } = describeCategory(category);
+          const { name, ...mark } = describeCategory(category);
           return (
             <ListRow
               key={category}
-              icon={icon}
+              {...mark}
               title={name}
               subtitle={shareText(BigInt(costMinor), month)}
               trailing={<Money amountMinor={costMinor} currency={currency} />}

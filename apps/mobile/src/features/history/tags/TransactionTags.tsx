@@ -14,9 +14,15 @@ import { TAG_INPUT, TagSuggestions } from './TagSuggestions';
 interface TransactionTagsProps {
   transaction: Transaction;
   editable: boolean;
+  /** Other chips, which share the tags' lines. */
+  children?: ReactNode;
 }
 
-export function TransactionTags({ transaction, editable }: TransactionTagsProps): ReactNode {
+export function TransactionTags({
+  transaction,
+  editable,
+  children,
+}: TransactionTagsProps): ReactNode {
   const { id, tags } = transaction;
 
   const [adding, setAdding] = useState(false);
@@ -25,6 +31,7 @@ export function TransactionTags({ transaction, editable }: TransactionTagsProps)
   return (
     <Column gap="sm" aria-live="polite">
       <Chips>
+        {children}
         {tags.map((tag) => (
           <Chip
             key={tag}

@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 
 import { api, call, MONEY, refreshMoney, useAction } from '../../../api';
 import {
+  Avatar,
   Column,
   ErrorNotice,
   Loaded,
@@ -67,13 +68,13 @@ export function BookingsSheet({
               <Note>We found no flight, hotel or car from before this trip.</Note>
             )}
             {bookings.map((booking) => {
-              const { title, icon, headline } = describeTransaction(booking);
+              const { title, avatar, headline } = describeTransaction(booking);
               const amount = moneyText(headline.amountMinor, headline.currency);
               return (
                 <SwitchRow
                   key={booking.id}
                   brief
-                  icon={icon}
+                  leading={<Avatar {...avatar} />}
                   title={title}
                   subtitle={`${amount} · ${dayText(booking.createdAt)}`}
                   value={booking.tags.includes(tag)}

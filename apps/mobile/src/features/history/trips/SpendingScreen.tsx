@@ -93,6 +93,7 @@ function LineRow({ line, base }: { line: Schemas['TripSpending']; base: Currency
     <ListRow
       brief
       icon={kind.icon}
+      look={kind.look}
       title={title}
       subtitle={`${transaction.status === 'completed' ? words : status} · ${shortDayText(day)}`}
       to={`/transaction/${transaction.id}`}

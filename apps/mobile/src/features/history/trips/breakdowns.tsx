@@ -28,7 +28,7 @@ export function ByCategory({ trip }: { trip: Trip }): ReactNode {
   return (
     <Section title="By category">
       {byCategory.map(({ category, costMinor }) => {
-        const { name, icon } = describeCategory(category);
+        const { name, icon, look } = describeCategory(category);
         return (
           <Touchable
             key={category}
@@ -37,7 +37,7 @@ export function ByCategory({ trip }: { trip: Trip }): ReactNode {
             onPress={() => openSpending(trip, { category })}
           >
             <Row style={styles.row}>
-              {!large && <Avatar of={icon} />}
+              {!large && <Avatar of={icon} look={look} />}
               <Column grow gap="sm">
                 <Row apart wrap style={styles.figures}>
                   <Text variant="strong">{name}</Text>

@@ -1,6 +1,7 @@
 import type { IsoMoney } from '@mca/core/money';
 import {
   type CardPurchase,
+  CASH_WITHDRAWAL,
   factsOf,
   isFeeCharged,
   rateOf,
@@ -20,14 +21,29 @@ const YOU_GET: Words = ['You get', 'You received'];
 const CARD_GETS: Words = ['Your card gets', 'Your card received'];
 
 const SIDES: Partial<Record<Transaction['type'], readonly [paid: Words, received: Words]>> = {
-  deposit: [['You send', 'Sent'], YOU_GET],
+  deposit: [['You send', 'You sent'], YOU_GET],
   payment: [YOU_PAY, ['They get', 'They received']],
   card_in: [YOU_PAY, CARD_GETS],
   card_refund: [['Refunded', 'Refunded'], CARD_GETS],
 };
 
+/** What the amount at the top of a receipt is. One that never moved needs its status instead. */
+export function headlineWords(transaction: Transaction): string | undefined {
+  const { type, status } = transaction;
+  const { name, direction, undone } = summarise(factsOf(transaction));
+  if (undone || status === 'pending') return undefined;
+  if (name === CASH_WITHDRAWAL) return 'You took out';
+  return direction === 'out' ? YOU_PAY[1] : (SIDES[type]?.[1] ?? YOU_GET)[1];
+}
+
+interface BreakdownProps {
+  transaction: Transaction;
+  /** The headline amount stands above, so the sum doesn't repeat it. */
+  underHeadline?: boolean;
+}
+
 /** The sum behind a transaction: what was paid, the fee, the rate and what arrived. */
-export function Breakdown({ transaction }: { transaction: Transaction }): ReactNode {
+export function Breakdown({ transaction, underHeadline = false }: BreakdownProps): ReactNode {
   const facts = factsOf(transaction);
   const { headline, other } = summarise(facts);
   const { trueCost } = transaction;
@@ -37,7 +53,7 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
   const label = facts.type === 'card_refund' ? 'Cost given back' : 'True cost';
   return (
     <>
-      <Amounts facts={facts} />
+      <Amounts facts={facts} except={underHeadline ? textOf(headline) : undefined} />
       {cost !== undefined && !isSaid && (
         <>
           <DetailRow strong label={label} value={cost} />
@@ -48,7 +64,7 @@ export function Breakdown({ transaction }: { transaction: Transaction }): ReactN
   );
 }
 
-function Amounts({ facts }: { facts: TransactionFacts }): ReactNode {
+function Amounts({ facts, except }: { facts: TransactionFacts; except?: string }): ReactNode {
   if (facts.type === 'card_spend') return <PurchaseBreakdown purchase={facts} />;
   const { type, status, paid, feeMinor, received } = facts;
   if (type === 'fee')
@@ -61,16 +77,21 @@ function Amounts({ facts }: { facts: TransactionFacts }): ReactNode {
 
   const rate = rateOf(facts);
   const [paidWords, receivedWords] = SIDES[type] ?? [YOU_PAY, YOU_GET];
+  const isFromPayer = facts.type === 'deposit' && facts.payerName !== null;
+  const lineOf = (money: IsoMoney): string | null =>
+    textOf(money) === except ? null : textOf(money);
   const tense = status === 'pending' ? 0 : 1;
   // A failed transaction paid nothing, and with no fee and no rate both sides are the headline.
   const hasSum = status !== 'failed' && (feeMinor !== 0n || rate !== null);
   return (
     <>
-      {hasSum && <DetailRow label={paidWords[tense]} value={textOf(paid)} />}
+      {hasSum && (
+        <DetailRow label={isFromPayer ? 'They sent' : paidWords[tense]} value={lineOf(paid)} />
+      )}
       <FeeRow facts={facts} />
       {rate !== null && <RateRow words={rateText(rate, paid.currency, received.currency)} />}
       {hasSum && status !== 'reversed' && (
-        <DetailRow strong label={receivedWords[tense]} value={textOf(received)} />
+        <DetailRow strong label={receivedWords[tense]} value={lineOf(received)} />
       )}
     </>
   );
@@ -89,7 +110,7 @@ function textOf({ amountMinor, currency }: IsoMoney): string {
 
 /** What each balance gave, and what they come to together. */
 function PurchaseBreakdown({ purchase }: { purchase: CardPurchase }): ReactNode {
-  const { status, paid, feeMinor, received, paidFrom } = purchase;
+  const { paid, feeMinor, received, paidFrom } = purchase;
   const { undone, other } = summarise(purchase);
   const rates = paidFrom.flatMap(({ rate, currency }) =>
     rate ? rateText(rate, currency, paid.currency) : [],
@@ -115,7 +136,7 @@ function PurchaseBreakdown({ purchase }: { purchase: CardPurchase }): ReactNode 
       {other && !undone && (
         <DetailRow
           strong
-          label={other.isEstimate ? 'In all, about' : YOU_PAY[status === 'pending' ? 0 : 1]}
+          label={other.isEstimate ? 'In all, about' : 'Taken from your balance'}
           value={textOf(other)}
         />
       )}

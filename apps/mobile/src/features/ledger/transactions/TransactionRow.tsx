@@ -1,6 +1,6 @@
-import { FINISHING_LATER_TYPES } from '@mca/core/transactions';
+import { categoryOf, FINISHING_LATER_TYPES, SPENDING_CATEGORY_NAMES } from '@mca/core/transactions';
 import { router } from 'expo-router';
-import { memo, type ReactNode } from 'react';
+import { memo, type ReactNode, use } from 'react';
 import { StyleSheet } from 'react-native';
 
 import {
@@ -15,6 +15,7 @@ import {
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
 import { describeTransaction } from './describe';
+import { DetailPane } from './detail-pane';
 import type { Transaction } from './transaction';
 
 interface TransactionRowProps {
@@ -32,21 +33,26 @@ export const TransactionRow = memo(function TransactionRow({
 }: TransactionRowProps): ReactNode {
   const timeZone = useTimeZone();
   const { dayText } = useDayWords(timeZone);
-  const { title, name, icon, direction, status, tone, undone, headline, ...sides } =
+  const { title, name, avatar, direction, status, tone, undone, headline, ...sides } =
     describeTransaction(transaction);
   const { trueCost } = transaction;
   const cost = trueCost?.currency === headline.currency ? undefined : trueCost;
   const other = cost ? { ...cost, isEstimate: false } : sides.other;
   const completed = transaction.status === 'completed';
+  const quiet = direction === 'own';
+  const pane = use(DetailPane);
+  const open = pane?.open ?? openScreen;
   const when = dayOf ? dayText(dayOf) : timeText(transaction.createdAt, timeZone);
   const tags = still ? [] : transaction.tags;
   // The avatar shows the kind as well, so on the one line it gives way to tags.
-  const kind = title === name || tags.length > 0 ? [] : [name];
+  const kind = title === name || tags.length > 0 ? [] : [kindText(transaction, name)];
 
   return (
     <ListRow
       brief
-      leading={<Avatar of={transaction.type === 'payment' ? title : icon} />}
+      leading={<Avatar {...avatar} />}
+      quiet={quiet}
+      current={pane?.openId === transaction.id || undefined}
       title={title}
       subtitle={[...(completed ? kind : [status]), when, ...tags].join(' · ')}
       subtitleTone={completed ? 'muted' : tone}
@@ -55,7 +61,8 @@ export const TransactionRow = memo(function TransactionRow({
           <Money
             {...headline}
             plus={direction === 'in' && !undone}
-            tone={completed ? (direction === 'in' ? 'positive' : 'text') : 'muted'}
+            variant={quiet ? 'body' : 'strong'}
+            tone={completed && !quiet ? (direction === 'in' ? 'positive' : 'text') : 'muted'}
             style={undone && styles.undone}
           />
           {other?.isEstimate ? (
@@ -65,10 +72,21 @@ export const TransactionRow = memo(function TransactionRow({
           )}
         </Column>
       }
-      onPress={still ? undefined : () => router.navigate(`/transaction/${transaction.id}`)}
+      onPress={still ? undefined : () => open(transaction.id)}
     />
   );
 });
+
+/** Every purchase is a card purchase, so its category says more. */
+function kindText(transaction: Transaction, name: string): string {
+  const category = transaction.type === 'card_spend' ? categoryOf(transaction) : undefined;
+  const isTelling = category !== undefined && category !== 'other' && category !== 'cash';
+  return isTelling ? SPENDING_CATEGORY_NAMES[category] : name;
+}
+
+function openScreen(id: string): void {
+  router.navigate(`/transaction/${id}`);
+}
 
 /** A few rows, for a section with no day headings. Each shows the day that they are ordered by. */
 export function datedRows(

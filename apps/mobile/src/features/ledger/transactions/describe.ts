@@ -1,8 +1,9 @@
 import { wordOr } from '@mca/core/messages';
 import {
-  type Category,
-  categoryName,
+  categoryOf,
   factsOf,
+  SPENDING_CATEGORY_NAMES,
+  type SpendingCategory,
   summarise,
   type Summary,
 } from '@mca/core/transactions';
@@ -26,7 +27,7 @@ import Undo2 from 'lucide-react-native/icons/undo-2';
 import Utensils from 'lucide-react-native/icons/utensils';
 
 import { NUMBER_STYLE } from '../../../platform/locale';
-import { moneyText } from '../../../ui';
+import { type Look, moneyText } from '../../../ui';
 import type { Transaction } from './transaction';
 
 export const TYPE_ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
@@ -40,48 +41,68 @@ export const TYPE_ICONS: Readonly<Record<Transaction['type'], LucideIcon>> = {
   fee: Receipt,
 };
 
-const CATEGORY_ICONS: Readonly<Partial<Record<string, LucideIcon>>> = {
-  hotels: BedDouble,
-  car_hire: Car,
-  travel: Plane,
-  transport: TramFront,
-  eating_out: Utensils,
-  groceries: ShoppingBasket,
-  shopping: ShoppingBag,
-  entertainment: Ticket,
-  health: HeartPulse,
-  cash: Banknote,
-  other: Store,
-} satisfies Record<Category, LucideIcon>;
+interface Mark {
+  readonly icon: LucideIcon;
+  readonly look: Look;
+}
+
+const CATEGORY_MARKS: Readonly<Partial<Record<string, Mark>>> = {
+  hotels: { icon: BedDouble, look: 'violet' },
+  car_hire: { icon: Car, look: 'teal' },
+  travel: { icon: Plane, look: 'blue' },
+  transport: { icon: TramFront, look: 'teal' },
+  eating_out: { icon: Utensils, look: 'orange' },
+  groceries: { icon: ShoppingBasket, look: 'olive' },
+  shopping: { icon: ShoppingBag, look: 'pink' },
+  entertainment: { icon: Ticket, look: 'violet' },
+  health: { icon: HeartPulse, look: 'pink' },
+  cash: { icon: Banknote, look: 'olive' },
+  other: { icon: Store, look: 'blue' },
+  payments: { icon: ArrowUp, look: 'blue' },
+  fees: { icon: Receipt, look: 'neutral' },
+} satisfies Record<SpendingCategory, Mark>;
+
+const CATEGORY_NAMES: Readonly<Partial<Record<string, string>>> = SPENDING_CATEGORY_NAMES;
 
 /** A kind of merchant, or one of the two other things that a trip spends on. */
-export function describeCategory(category: string): { name: string; icon: LucideIcon } {
-  if (category === 'payments') return { name: 'Payments', icon: TYPE_ICONS.payment };
-  if (category === 'fees') return { name: 'Fees', icon: TYPE_ICONS.fee };
-  return { name: categoryName(category), icon: CATEGORY_ICONS[category] ?? Store };
+export function describeCategory(category: string): Mark & { name: string } {
+  const mark = CATEGORY_MARKS[category] ?? { icon: Store, look: 'blue' };
+  return { ...mark, name: CATEGORY_NAMES[category] ?? category };
 }
+
+const FEE_TITLES = { card_replacement: 'Replacement card', forfeit: 'Balance given up' } as const;
 
 export interface Description extends Summary {
   readonly title: string;
-  readonly icon: LucideIcon;
+  /** A person's initials or an icon. Only money that came in or was spent has a colour. */
+  readonly avatar: { readonly of: LucideIcon | string; readonly look: Look };
   /** Of the status. */
   readonly tone: (typeof STATUS_TONES)[Transaction['status']];
 }
 
 /** How a transaction reads, the same on every screen. */
 export function describeTransaction(transaction: Transaction): Description {
-  const { type, currency, counterparty } = transaction;
-  const category = transaction.correctedCategory ?? transaction.category;
+  const { type, currency, counterparty, feePurpose } = transaction;
   const summary = summarise(factsOf(transaction));
+  const ownTitle = feePurpose ? FEE_TITLES[feePurpose] : summary.name;
   return {
     ...summary,
     title:
       type === 'conversion'
         ? `${currency} to ${summary.received.currency}`
-        : (counterparty ?? summary.name),
-    icon: type === 'card_spend' && category ? describeCategory(category).icon : TYPE_ICONS[type],
+        : (counterparty ?? ownTitle),
+    avatar: avatarOf(transaction, summary),
     tone: summary.cancelled ? 'muted' : STATUS_TONES[transaction.status],
   };
+}
+
+function avatarOf(transaction: Transaction, { direction, undone }: Summary): Description['avatar'] {
+  const { type, counterparty } = transaction;
+  const category = describeCategory(categoryOf(transaction) ?? 'other');
+  const person = type === 'payment' || type === 'deposit' ? counterparty : null;
+  const of = type === 'card_spend' ? category.icon : (person ?? TYPE_ICONS[type]);
+  if (undone || direction === 'own') return { of, look: 'quiet' };
+  return { of, look: direction === 'in' ? 'positive' : category.look };
 }
 
 const STATUS_TONES = {

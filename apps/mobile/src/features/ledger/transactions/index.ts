@@ -1,4 +1,4 @@
-export { Breakdown } from './Breakdown';
+export { Breakdown, headlineWords } from './Breakdown';
 export {
   describeCategory,
   describeTransaction,
@@ -6,6 +6,7 @@ export {
   reasonOf,
   TYPE_ICONS,
 } from './describe';
+export { DetailPane } from './detail-pane';
 export { ReceiptSkeleton } from './ReceiptSkeleton';
 export {
   fetchTransaction,

@@ -11,6 +11,7 @@ import {
   themedStyles,
   Touchable,
   useAnnouncement,
+  useIsSheetOpen,
   useReducedMotion,
 } from '../../../ui';
 import { AlertSummary } from './AlertSummary';
@@ -29,10 +30,12 @@ export function AlertBanners({ children }: { children: ReactNode }): ReactNode {
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
   const [alerts, dismiss] = useNewAlerts();
+  // Under a sheet a banner would be dimmed, out of reach and soon gone, so it waits its turn.
+  const shown = useIsSheetOpen() ? [] : alerts;
   return (
     <Column gap="sm" aria-live="polite" style={[styles.stack, { top: top + SPACE.sm }]}>
       {children}
-      {alerts.map((alert) => (
+      {shown.map((alert) => (
         <Banner key={alert.id} alert={alert} dismiss={dismiss} />
       ))}
     </Column>

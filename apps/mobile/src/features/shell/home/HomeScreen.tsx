@@ -71,10 +71,10 @@ export function HomeScreen(): ReactNode {
               <Button kind="link" icon={QrCode} label="Receive" to="/receive" />
             </Row>
             <HomeActions />
-            <Column gap="md">
-              <TripTiles />
+            <Column gap="sm">
               <WalletTiles />
               {cardAvailable && <CardTile />}
+              <TripTiles />
             </Column>
           </>
           <>

@@ -1,11 +1,10 @@
 import { CURRENCY_FACTS } from '@mca/core/money';
 import WalletIcon from 'lucide-react-native/icons/wallet';
 import { type ReactNode, useState } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import {
   Button,
-  Column,
   CurrencyFlag,
   EmptyState,
   Loaded,
@@ -15,17 +14,14 @@ import {
   Row,
   Skeleton,
   SPACE,
-  Text,
   Tile,
   Touchable,
-  useIsWide,
 } from '../../../ui';
 import { useWallets, type Wallet } from '../../wallets/balances';
 import { WalletSheet } from './WalletSheet';
 
 export function WalletTiles(): ReactNode {
   const query = useWallets();
-  const wide = useIsWide();
   const [openId, setOpenId] = useState<string>();
   const open = query.data?.find(({ id }) => id === openId);
 
@@ -38,19 +34,9 @@ export function WalletTiles(): ReactNode {
         ));
         return (
           <>
-            {/* A mouse can't swipe, so a wide window wraps the tiles instead. */}
-            {wide ? (
-              <Row wrap>{tiles}</Row>
-            ) : (
-              <ScrollView
-                horizontal
-                showsHorizontalScrollIndicator={false}
-                style={styles.strip}
-                contentContainerStyle={styles.tiles}
-              >
-                {tiles}
-              </ScrollView>
-            )}
+            <Row wrap gap="sm">
+              {tiles}
+            </Row>
             {open && <WalletSheet wallet={open} onClose={() => setOpenId(undefined)} />}
           </>
         );
@@ -61,22 +47,20 @@ export function WalletTiles(): ReactNode {
 
 function WalletTile({ wallet, onPress }: { wallet: Wallet; onPress: () => void }): ReactNode {
   const { currency, balanceMinor } = wallet;
-  const wide = useIsWide();
   return (
     <Touchable
       aria-label={`${currency} balance, ${moneyText(balanceMinor, currency)}`}
       onPress={onPress}
-      style={wide ? styles.wideTile : styles.tile}
+      style={styles.tile}
     >
-      <Tile gap="lg">
+      <Tile gap="xs" style={styles.inside}>
         <Row gap="sm">
-          <CurrencyFlag currency={currency} size={32} />
-          <Text variant="strong">{currency}</Text>
+          <CurrencyFlag currency={currency} size={20} />
+          <Note numberOfLines={1} style={styles.name}>
+            {CURRENCY_FACTS[currency].name}
+          </Note>
         </Row>
-        <Column>
-          <Money fit={wide} variant="heading" amountMinor={balanceMinor} currency={currency} />
-          <Note numberOfLines={1}>{CURRENCY_FACTS[currency].name}</Note>
-        </Column>
+        <Money variant="heading" amountMinor={balanceMinor} currency={currency} />
       </Tile>
     </Touchable>
   );
@@ -93,10 +77,9 @@ function NoWallets(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  strip: { flexGrow: 0, marginHorizontal: -SPACE.gutter },
-  tiles: { gap: SPACE.md, paddingHorizontal: SPACE.gutter },
-
-  // Narrow enough for a third to show at the edge of a small phone. A long amount widens it.
-  tile: { minWidth: 144 },
-  wideTile: { flexBasis: '40%', flexGrow: 1, maxWidth: '49%' },
+  // Two to a line. A long amount, or large text, takes a line of its own.
+  tile: { flexGrow: 1, minWidth: '48%', maxWidth: '100%' },
+  inside: { paddingVertical: 10, paddingRight: SPACE.sm },
+  // It takes the room that the amount leaves, and never widens the tile.
+  name: { width: 0, flexGrow: 1 },
 });

@@ -64,7 +64,7 @@ function Accepted({ id }: { id: string }): ReactNode {
     query.data && CARD_TYPES.includes(query.data.type) && query.data.feePurpose !== 'forfeit';
   return (
     <Screen
-      title={query.data ? describeTransaction(query.data).name : 'Result'}
+      title={query.data ? titleOf(query.data) : 'Result'}
       actions={<SandboxBadge />}
       footer={
         <>
@@ -87,6 +87,11 @@ function Accepted({ id }: { id: string }): ReactNode {
   );
 }
 
+function titleOf(transaction: Transaction): string {
+  const { name, title } = describeTransaction(transaction);
+  return transaction.type === 'fee' ? title : name;
+}
+
 /** Waits for the card to be read again, since the old copy is from before the top-up. */
 function StillBelowZero(): ReactNode {
   const { data: card, isFetching } = useCard();
@@ -98,14 +103,24 @@ function Receipt({ transaction }: { transaction: Transaction }): ReactNode {
     describeTransaction(transaction);
   // The sentence under a payment is about what the payee gets.
   const amount = direction === 'out' && !undone ? received : headline;
+  // The news is the card, and its fee is only mentioned.
+  const isNewCard = transaction.feePurpose === 'card_replacement' && !undone;
   return (
     <>
       <ResultHeading
         {...MARKS[cancelled ? 'reversed' : transaction.status]}
-        status={status}
+        status={isNewCard ? 'Your new card is ready' : status}
         sentence={resultSentence(transaction)}
       >
-        <Money {...amount} fit variant="display" align="center" tone={undone ? 'muted' : 'text'} />
+        {!isNewCard && (
+          <Money
+            {...amount}
+            fit
+            variant="display"
+            align="center"
+            tone={undone ? 'muted' : 'text'}
+          />
+        )}
       </ResultHeading>
       <HowToPay transaction={transaction} />
       <Particulars transaction={transaction} />

@@ -22,7 +22,7 @@ export function resultSentence(transaction: Transaction): string {
       return "It's on your card.";
     case 'fee':
       if (transaction.feePurpose === 'forfeit') return `Your ${paid.currency} wallet is closed.`;
-      return 'Your old card is cancelled, and your new one is active.';
+      return `Your old card is cancelled. The new one cost ${moneyText(paid.amountMinor, paid.currency)}.`;
     case 'conversion':
     case 'card_out':
       return `It's in ${wallet}.`;

@@ -11,6 +11,7 @@ export { ConvertScreen } from '../../exchange/conversions/ConvertScreen';
 export { RateOrdersScreen } from '../../exchange/orders/RateOrdersScreen';
 export { PairScreen } from '../../exchange/rates/PairScreen';
 export { RatesScreen } from '../../exchange/rates/RatesScreen';
+export { Receipt } from '../../history/detail/Receipt';
 export { TransactionScreen } from '../../history/detail/TransactionScreen';
 export { TransactionsScreen } from '../../history/list/TransactionsScreen';
 export { ShareScreen } from '../../history/share/ShareScreen';
