@@ -49,6 +49,7 @@ export { ErrorNotice, Notice } from './feedback/Notice';
 export { EmptyState, ErrorState, ListSkeleton, Loaded, Skeleton } from './feedback/states';
 export { Corner } from './flag/Corner';
 export { CurrencyFlag, Flag } from './flag/Flag';
+export { AmountHeading } from './money/AmountHeading';
 export { AmountPanel, type CurrencyChoice } from './money/AmountPanel';
 export { Money } from './money/Money';
 export { type AmountField, textsOf, useAmount } from './money/use-amount';

@@ -30,7 +30,11 @@ interface AvatarProps {
   size?: number;
 }
 
-export function Avatar({ of, look = 'neutral', size = 44 }: AvatarProps): ReactNode {
+export function Avatar({
+  of,
+  look = typeof of === 'string' ? 'blue' : 'neutral',
+  size = 44,
+}: AvatarProps): ReactNode {
   const { fill, tone } = LOOKS[look];
   const backgroundColor = useColors()[fill];
   return (

@@ -2,20 +2,23 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Text } from '../basics/Text';
-import { RADIUS, themedStyles } from '../basics/theme';
+import { RADIUS, SPACE, themedStyles } from '../basics/theme';
 import { Touchable } from '../basics/Touchable';
 
-interface SegmentsProps<Value extends string> {
+interface SegmentsProps<Value> {
   label: string;
   options: readonly Value[];
+  /** An option's words, unless it is its own. */
+  wordsOf?: (option: Value) => string;
   value: Value;
   onChange: (value: Value) => void;
 }
 
 /** A choice between a few short words, all in view. */
-export function Segments<Value extends string>({
+export function Segments<Value>({
   label,
   options,
+  wordsOf = String,
   value,
   onChange,
 }: SegmentsProps<Value>): ReactNode {
@@ -24,7 +27,7 @@ export function Segments<Value extends string>({
     <View role="radiogroup" aria-label={label} style={styles.track}>
       {options.map((option) => (
         <Touchable
-          key={option}
+          key={wordsOf(option)}
           role="radio"
           aria-checked={option === value}
           onPress={() => onChange(option)}
@@ -32,10 +35,11 @@ export function Segments<Value extends string>({
         >
           <Text
             variant="label"
+            align="center"
             tone={option === value ? 'text' : 'muted'}
             maxFontSizeMultiplier={1.6}
           >
-            {option}
+            {wordsOf(option)}
           </Text>
         </Touchable>
       ))}
@@ -47,6 +51,7 @@ const useStyles = themedStyles((colors) => ({
   track: { flexDirection: 'row', borderRadius: RADIUS.round, backgroundColor: colors.surface },
   segment: {
     flex: 1,
+    paddingHorizontal: SPACE.sm,
     alignItems: 'center',
     justifyContent: 'center',
     borderRadius: RADIUS.round,

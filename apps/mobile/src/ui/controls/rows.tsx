@@ -151,7 +151,7 @@ const useMarks = themedStyles((colors) => ({ current: { backgroundColor: colors.
 const styles = StyleSheet.create({
   listRow: { minHeight: 64, paddingVertical: SPACE.sm },
   wrapping: { flexWrap: 'wrap', justifyContent: 'flex-end', alignContent: 'center', rowGap: 0 },
-  largeWords: { minWidth: '55%' },
+  largeWords: { minWidth: '72%' },
   // Leaves room around the words for the wash and the focus ring.
   bleed: { marginHorizontal: -SPACE.md, paddingHorizontal: SPACE.md },
   detailRow: { flexWrap: 'wrap', justifyContent: 'space-between', rowGap: 0, paddingVertical: 6 },

@@ -56,7 +56,7 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
           <Icon icon={Lock} tone="onCard" size={24} />
         </Animated.View>
       </View>
-      <CardText variant="strong" numberOfLines={2} style={styles.brand}>
+      <CardText variant="strong" numberOfLines={2} maxFontSizeMultiplier={1} style={styles.brand}>
         {brand}
       </CardText>
       <Column gap="md">
@@ -85,7 +85,7 @@ export function CardFace({ card, locked }: { card: Card; locked: boolean }): Rea
 
 /** The card has a fixed shape, so its words grow only a little. */
 function CardText(props: ComponentProps<typeof Text>): ReactNode {
-  return <Text variant="label" tone="onCard" maxFontSizeMultiplier={1.3} {...props} />;
+  return <Text variant="label" tone="onCard" maxFontSizeMultiplier={1.2} {...props} />;
 }
 
 const useStyles = themedStyles((colors) => ({

@@ -18,6 +18,8 @@ import { TargetLines } from './TargetLines';
 
 /** The library keeps this much under the line for labels, and we draw our own. */
 const RESERVED_HEIGHT = 40;
+/** With this many days, a thick line runs into itself. */
+const CROWDED_FROM = 100;
 const Y_RANGE = { min: 0, max: FULL_HEIGHT };
 
 interface RateChartProps {
@@ -70,7 +72,7 @@ export function RateChart({ history, targets, onPoint }: RateChartProps): ReactN
             >
               <LineChart.Path
                 color={colors.link}
-                width={2.5}
+                width={history.length > CROWDED_FROM ? 1.5 : 2.5}
                 pathProps={{ isTransitionEnabled: !still }}
               />
               <TargetLines targets={targets} scale={scale} width={width} />

@@ -14,8 +14,8 @@ interface RateFigureProps {
 }
 
 export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): ReactNode {
-  // A long rate already fills a small phone.
-  const maxScale = variant === 'display' ? 1 : undefined;
+  // Any larger, and a long rate wouldn't fit a small phone.
+  const maxScale = variant === 'display' ? 1.15 : undefined;
   return (
     <Text
       variant={variant}

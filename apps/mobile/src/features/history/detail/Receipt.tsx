@@ -2,21 +2,16 @@ import type { QueryClient } from '@tanstack/react-query';
 import LifeBuoy from 'lucide-react-native/icons/life-buoy';
 import Mail from 'lucide-react-native/icons/mail';
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { api, call, type Read, useOnline } from '../../../api';
 import {
-  Avatar,
-  Badge,
+  AmountHeading,
   Column,
   ConfirmButton,
   dateTimeText,
   ListRow,
   Loaded,
-  Money,
-  Note,
   Notice,
-  Text,
 } from '../../../ui';
 import { DeclineCure } from '../../card/cards';
 import { DisputeLink } from '../../card/disputes';
@@ -41,8 +36,14 @@ export function Receipt({ id }: { id: string }): ReactNode {
   return <ReceiptOf query={useTransaction(id)} />;
 }
 
+interface ReceiptProps {
+  query: Read<Transaction>;
+  /** The screen's title already gives its kind. */
+  named?: boolean;
+}
+
 /** What happened, the likeliest next act, the sum, the holder's records, and then the rarer acts. */
-export function ReceiptOf({ query }: { query: Read<Transaction> }): ReactNode {
+export function ReceiptOf({ query, named = false }: ReceiptProps): ReactNode {
   // The copy from a list may be old, or have numbers hidden, so nothing is changed from it.
   const current = useOnline() && !query.isPlaceholderData;
   return (
@@ -52,7 +53,7 @@ export function ReceiptOf({ query }: { query: Read<Transaction> }): ReactNode {
         const explanation = explainStatus(transaction);
         return (
           <>
-            <Summary transaction={transaction} />
+            <Summary transaction={transaction} named={named} />
             <Column gap="md">
               {explanation !== undefined && <Notice message={explanation} />}
               <DeclineCure transaction={transaction} />
@@ -97,44 +98,25 @@ async function cancelDeposit(cache: QueryClient, id: string): Promise<void> {
 /** These wait on a bank, so people come back to see them completed. */
 const AWAITED_TYPES: readonly Transaction['type'][] = ['payment', 'deposit'];
 
-function Summary({ transaction }: { transaction: Transaction }): ReactNode {
+function Summary({ transaction, named }: { transaction: Transaction; named: boolean }): ReactNode {
   const timeZone = useTimeZone();
   const { name, title, avatar, status, tone, direction, undone, headline } =
     describeTransaction(transaction);
   const completed = transaction.status === 'completed';
   const arrived = direction === 'in' && completed;
-  const words = headlineWords(transaction);
+  const hasStatus = !completed || AWAITED_TYPES.includes(transaction.type);
   return (
-    <Column gap="md" centred>
-      <Avatar {...avatar} size={64} />
-      <Column>
-        {title !== name && (
-          <Text variant="heading" align="center">
-            {title}
-          </Text>
-        )}
-        <Note align="center">{dateTimeText(transaction.createdAt, timeZone)}</Note>
-      </Column>
-      <Column style={styles.amount}>
-        {words !== undefined && <Note align="center">{words}</Note>}
-        <Money
-          {...headline}
-          fit
-          plus={arrived}
-          variant="display"
-          align="center"
-          tone={undone ? 'muted' : arrived ? 'positive' : 'text'}
-        />
-        <Column centred aria-live="polite">
-          {(!completed || AWAITED_TYPES.includes(transaction.type)) && (
-            <Badge label={status} tone={tone} />
-          )}
-        </Column>
-      </Column>
-    </Column>
+    <AmountHeading
+      avatar={avatar}
+      title={named && title === name ? undefined : title}
+      subtitle={dateTimeText(transaction.createdAt, timeZone)}
+      lead={headlineWords(transaction)}
+      amount={{
+        ...headline,
+        plus: arrived,
+        tone: undone ? 'muted' : arrived ? 'positive' : 'text',
+      }}
+      status={hasStatus ? { label: status, tone } : undefined}
+    />
   );
 }
-
-const styles = StyleSheet.create({
-  amount: { alignSelf: 'stretch' },
-});

@@ -16,7 +16,7 @@ export function TransactionScreen(): ReactNode {
       actions={<SandboxBadge />}
       onRefresh={query.refetch}
     >
-      <ReceiptOf query={query} />
+      <ReceiptOf named query={query} />
     </Screen>
   );
 }

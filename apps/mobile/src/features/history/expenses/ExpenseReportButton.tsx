@@ -5,9 +5,9 @@ import Table from 'lucide-react-native/icons/table';
 import { type ReactNode, useState } from 'react';
 import { ActivityIndicator } from 'react-native';
 
-import { api, downloadBytes, useAction } from '../../../api';
+import { api, downloadBytes, useAction, useOnline } from '../../../api';
 import { saveFile, savePdf } from '../../../platform/files';
-import { Button, Column, ErrorNotice, ListRow, Sheet } from '../../../ui';
+import { Column, ErrorNotice, ListRow, Sheet } from '../../../ui';
 
 interface Choice {
   readonly format: 'html' | 'csv' | 'zip';
@@ -38,14 +38,14 @@ const CHOICES: readonly Choice[] = [
 ];
 
 export function ExpenseReportButton({ tag }: { tag: string }): ReactNode {
+  const online = useOnline();
   const [open, setOpen] = useState(false);
   return (
     <>
-      <Button
-        needsServer
-        kind="secondary"
+      <ListRow
         icon={FileText}
-        label="Expense report"
+        title="Expense report"
+        disabled={!online}
         onPress={() => setOpen(true)}
       />
       {open && (

@@ -1,6 +1,6 @@
 import { tagQuery } from '@mca/core/contract/tags';
 import { MAX_TAGS } from '@mca/core/transactions';
-import Plus from 'lucide-react-native/icons/plus';
+import Hash from 'lucide-react-native/icons/hash';
 import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 
@@ -43,8 +43,9 @@ export function TransactionTags({
         ))}
         {tags.length < MAX_TAGS && (
           <Chip
-            icon={Plus}
-            label="Add a tag"
+            icon={Hash}
+            label="Tag"
+            spoken="Add a tag"
             disabled={!editable}
             onPress={() => setAdding(true)}
           />

@@ -1,35 +1,47 @@
+import Pencil from 'lucide-react-native/icons/pencil';
+import Plus from 'lucide-react-native/icons/plus';
+import Users from 'lucide-react-native/icons/users';
 import { type ReactNode, useState } from 'react';
 
-import { Button, Column, ConfirmButton, useGoBack } from '../../../ui';
+import { useOnline } from '../../../api';
+import { Column, ConfirmButton, ListRow, useGoBack } from '../../../ui';
 import { ExpenseReportButton } from '../expenses';
 import { BookingsSheet } from './BookingsSheet';
 import { deleteTrip, removeTag, type Trip } from './queries';
 
 export function TripActions({ trip: { tag, plan, byDay } }: { trip: Trip }): ReactNode {
   const goBack = useGoBack('/trips');
+  const online = useOnline();
   const [isAdding, setAdding] = useState(false);
   const params = { tag };
   return (
     <Column gap="sm">
-      <ExpenseReportButton tag={tag} />
-      {byDay.length > 0 && (
-        <Button
-          onlineOnly
-          kind="secondary"
-          label="Split this trip"
-          to={{ pathname: '/splits/new', params }}
+      <Column>
+        <ExpenseReportButton tag={tag} />
+        {byDay.length > 0 && (
+          <ListRow
+            icon={Users}
+            title="Split this trip"
+            disabled={!online}
+            to={{ pathname: '/splits/new', params }}
+          />
+        )}
+        {plan ? (
+          <ListRow
+            icon={Plus}
+            title="Add a booking"
+            disabled={!online}
+            onPress={() => setAdding(true)}
+          />
+        ) : (
+          <ListRow icon={Plus} title="Tag more days" to={{ pathname: '/tag-trip', params }} />
+        )}
+        <ListRow
+          icon={Pencil}
+          title={plan ? 'Edit trip' : 'Make this a trip'}
+          to={{ pathname: '/plan-trip', params }}
         />
-      )}
-      {plan ? (
-        <Button onlineOnly kind="secondary" label="Add a booking" onPress={() => setAdding(true)} />
-      ) : (
-        <Button kind="secondary" label="Tag more days" to={{ pathname: '/tag-trip', params }} />
-      )}
-      <Button
-        kind="secondary"
-        label={plan ? 'Edit trip' : 'Make this a trip'}
-        to={{ pathname: '/plan-trip', params }}
-      />
+      </Column>
       {plan ? (
         <ConfirmButton
           onlineOnly

@@ -12,6 +12,7 @@ import {
   Text,
   Tile,
   Touchable,
+  useIsLargeText,
 } from '../../../ui';
 import { openTrip } from '../tags';
 import { Budget, Flags, Pace } from './parts';
@@ -31,12 +32,13 @@ export function TripTiles(): ReactNode {
 
 export function TripTile({ trip }: { trip: PlannedTrip }): ReactNode {
   const { name, countries, phase, currency, totalMinor, budget } = trip;
+  const large = useIsLargeText();
   const when = phase === 'away' ? phaseText(trip) : `${rangeText(trip)} · ${phaseText(trip)}`;
   return (
     <Touchable onPress={() => openTrip(trip.tag)}>
       <Tile gap="sm">
         <Row>
-          <Flags countries={countries} />
+          {!large && <Flags countries={countries} />}
           <Column grow>
             <Text variant="strong" numberOfLines={2}>
               {name}

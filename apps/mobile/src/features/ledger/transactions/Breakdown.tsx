@@ -98,7 +98,8 @@ function Amounts({ facts, except }: { facts: TransactionFacts; except?: string }
 }
 
 function FeeRow({ facts }: { facts: TransactionFacts }): ReactNode {
-  const { paid, feeMinor } = facts;
+  const { status, paid, feeMinor } = facts;
+  if (status === 'failed' && feeMinor === 0n) return null;
   const waived = feeMinor !== 0n && !isFeeCharged(facts);
   const value = waived ? 'Not charged' : feeText(feeMinor, paid.currency);
   return <DetailRow label="Fee" value={value} />;

@@ -21,15 +21,15 @@ interface Emblem {
 }
 
 /** Also for a kind that a newer server sends. */
-const PLAIN: Emblem = { icon: Bell, look: 'accent' };
+const PLAIN: Emblem = { icon: Bell, look: 'blue' };
 
 const EMBLEMS: Partial<Record<Notification['kind'], Emblem>> = {
   low_balance: { icon: CreditCard, look: 'warning' },
-  large_txn: { icon: Banknote, look: 'accent' },
+  large_txn: { icon: Banknote, look: 'orange' },
   rate: { icon: ChartLine, look: 'positive' },
   money_in: { icon: ArrowDown, look: 'positive' },
   payment_paid: { icon: Check, look: 'positive' },
-  card_spend: { icon: CreditCard, look: 'accent' },
+  card_spend: { icon: CreditCard, look: 'blue' },
   card_refund: { icon: Undo2, look: 'positive' },
   card_declined: { icon: CreditCard, look: 'negative' },
   payment_failed: { icon: CircleAlert, look: 'negative' },

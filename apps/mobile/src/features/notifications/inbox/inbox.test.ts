@@ -76,6 +76,16 @@ describe('the banner', () => {
     expect(screen.getByRole('button', { name: 'Inbox, 3 unread' })).toBeOnTheScreen();
   });
 
+  it('waits for an open sheet to close, however long that takes', async () => {
+    await openApp();
+    await press(/^GBP balance/);
+    inbox = [LARGE];
+    await advance(10_000);
+    expect(screen.queryByText(LARGE.title)).toBeNull();
+    await press('Close');
+    expect(await screen.findByText(LARGE.title)).toBeOnTheScreen();
+  });
+
   it('opens its subject and marks the alert read', async () => {
     await openApp();
     inbox = [LARGE];

@@ -64,7 +64,7 @@ function Introduction({ handle, name, saved, ...account }: IntroductionProps): R
   return (
     <Screen title={TITLE} footer={<SubmitButton needsServer label="Continue" action={proceed} />}>
       <Column gap="md" style={styles.person}>
-        <Avatar of={name} look="accent" size={64} />
+        <Avatar of={name} size={64} />
         <Column accessible>
           <Text variant="heading" align="center">
             {name}

@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 
 import { api, call, refreshMoney, useAction } from '../../../api';
 import {
+  AmountHeading,
   Button,
   ButtonPair,
   Column,
@@ -12,9 +13,7 @@ import {
   ErrorNotice,
   feeText,
   fullDayText,
-  Money,
   moneyText,
-  Note,
   Notice,
   Screen,
   shortDayText,
@@ -38,14 +37,15 @@ export function ScheduleScreen(): ReactNode {
       title={TITLE}
       footer={status === 'paused' && <Button label="Review and resume" to={`/schedules/${id}`} />}
     >
-      <Column accessible>
-        <Note>To {titleOf(schedule)}</Note>
-        <Money fit variant="display" amountMinor={amountMinor} currency={currency} />
-      </Column>
+      <AmountHeading
+        avatar={{ of: titleOf(schedule) }}
+        title={titleOf(schedule)}
+        subtitle={REPEAT_NAMES[schedule.repeat]}
+        amount={{ amountMinor, currency }}
+      />
       <Standing schedule={schedule} />
       <Tile>
         <DetailRow strong label="Next payment" value={next && fullDayText(next)} />
-        <DetailRow label="Repeats" value={REPEAT_NAMES[schedule.repeat]} />
         <DetailRow label="Then" value={later.slice(0, 3).map(shortDayText).join(', ')} />
         <DetailRow label="Last paid" value={lastPaidOn && fullDayText(lastPaidOn)} />
         <DetailRow label="Paid from" value={`${from} balance`} />

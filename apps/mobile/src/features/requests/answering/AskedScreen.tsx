@@ -5,18 +5,16 @@ import type { ReactNode } from 'react';
 
 import { api, call, refreshMoney } from '../../../api';
 import {
-  Avatar,
+  AmountHeading,
   Button,
   ButtonPair,
   Column,
   ConfirmButton,
   Loaded,
-  Money,
   moneyText,
   Note,
   Notice,
   Screen,
-  Text,
 } from '../../../ui';
 import { useRequestLink } from '../../payments/payees';
 
@@ -41,22 +39,13 @@ export function AskedScreen(): ReactNode {
       <Loaded query={query}>
         {(link) => (
           <>
-            <Column accessible centred gap="sm">
-              <Avatar of={link.payee.name} size={64} />
-              <Text variant="strong" align="center">
-                {link.payee.name}
-                {link.handle && ` (@${link.handle})`} {link.status === 'open' ? 'asks' : 'asked'}{' '}
-                for
-              </Text>
-              <Money
-                fit
-                variant="display"
-                align="center"
-                amountMinor={link.amountMinor}
-                currency={link.currency}
-              />
-              {link.note !== '' && <Text align="center">{link.note}</Text>}
-            </Column>
+            <AmountHeading
+              avatar={{ of: link.payee.name }}
+              title={link.handle ? `${link.payee.name} (@${link.handle})` : link.payee.name}
+              subtitle={link.note}
+              lead={link.status === 'open' ? 'Asks for' : 'Asked for'}
+              amount={{ amountMinor: link.amountMinor, currency: link.currency }}
+            />
             <Answers link={link} />
           </>
         )}

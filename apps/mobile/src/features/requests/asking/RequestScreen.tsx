@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 
 import { api, call, MONEY, refreshMoney, useRead } from '../../../api';
 import {
-  Badge,
+  AmountHeading,
   Button,
   Column,
   ConfirmButton,
@@ -24,7 +24,7 @@ import {
   Tile,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
-import { type MoneyRequest, stateOf } from './RequestRow';
+import { markOf, type MoneyRequest, stateOf } from './RequestRow';
 
 interface PartProps {
   request: MoneyRequest;
@@ -56,15 +56,16 @@ export function RequestScreen(): ReactNode {
 }
 
 function Summary({ request }: PartProps): ReactNode {
-  const { amountMinor, currency, note } = request;
+  const { payerName, amountMinor, currency, note } = request;
   return (
-    <Column centred gap="sm">
-      <Money fit variant="display" align="center" amountMinor={amountMinor} currency={currency} />
-      {note !== '' && <Text align="center">{note}</Text>}
-      <Column aria-live="polite">
-        <Badge {...stateOf(request)} />
-      </Column>
-    </Column>
+    <AmountHeading
+      avatar={{ of: markOf(request) }}
+      title={payerName ?? undefined}
+      subtitle={note}
+      lead="You asked for"
+      amount={{ amountMinor, currency }}
+      status={stateOf(request)}
+    />
   );
 }
 
@@ -94,7 +95,7 @@ function Link({ request: { url, payerName } }: PartProps): ReactNode {
           ? `${payerName} can pay in the app, or with this link.`
           : `Send this link to ${payerName ?? 'whoever is paying'}. They need no account.`}
       </Note>
-      <Text selectable variant="label">
+      <Text selectable variant="small" numberOfLines={1}>
         {url}
       </Text>
       <ShareButton label="Share link" text={url} />
@@ -104,14 +105,15 @@ function Link({ request: { url, payerName } }: PartProps): ReactNode {
 }
 
 function Particulars({ request }: PartProps): ReactNode {
-  const { payerName, reference, createdAt, paidMinor, currency, splitId } = request;
+  const { reference, createdAt, paidMinor, currency, splitId } = request;
   const timeZone = useTimeZone();
   return (
-    <Column>
-      <DetailRow label="From" value={payerName} />
-      <DetailRow label="Asked on" value={dateText(createdAt, timeZone)} />
-      <DetailRow label="Bank reference" value={reference} />
-      <DetailRow label="Received" value={moneyText(paidMinor, currency)} />
+    <Column gap="sm">
+      <Tile>
+        <DetailRow label="Asked on" value={dateText(createdAt, timeZone)} />
+        <DetailRow label="Bank reference" value={reference} />
+        <DetailRow label="Received" value={moneyText(paidMinor, currency)} />
+      </Tile>
       {splitId !== null && (
         <Button kind="link" label="See the whole split" to={`/split/${splitId}`} />
       )}
@@ -132,6 +134,7 @@ function Receipts({ request: { receipts } }: PartProps): ReactNode {
               key={transactionId}
               brief
               icon={ArrowDown}
+              look={arrived ? 'positive' : 'quiet'}
               title={payerName ?? 'Bank transfer'}
               subtitle={arrived ? dateText(createdAt, timeZone) : NOT_COUNTED[status]}
               trailing={<Money {...money} plus={arrived} tone={arrived ? 'positive' : 'muted'} />}

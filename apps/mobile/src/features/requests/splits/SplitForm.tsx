@@ -10,8 +10,6 @@ import { api, call, isRefusal, messageOf, orRefusal } from '../../../api';
 import { newId } from '../../../platform/random';
 import {
   Button,
-  Chip,
-  Chips,
   Column,
   DetailRow,
   IconButton,
@@ -21,6 +19,7 @@ import {
   Note,
   Notice,
   Row,
+  Segments,
   Sum,
   TextField,
 } from '../../../ui';
@@ -108,27 +107,28 @@ export function SplitForm({ subject, title, totals, children }: SplitFormProps):
       <Column accessible>
         <Note>{children ? `The rest of ${title}` : title}</Note>
         <Money fit variant="display" {...total} />
+        {currency !== totals[0]?.currency && (
+          <Note>What it cost you, at the rates that you paid</Note>
+        )}
       </Column>
-      {totals.length > 1 && (
-        <Chips>
-          {totals.map((each, place) => (
-            <Chip
-              key={each.currency}
-              label={
-                place === 0
-                  ? `In ${each.currency}`
-                  : `What it cost: ${moneyText(each.amountMinor, each.currency)}`
-              }
-              chosen={each.currency === currency}
-              onPress={() => askIn(each.currency)}
-            />
-          ))}
-        </Chips>
-      )}
-      <Chips>
-        <Chip label="Evenly" chosen={evenly} onPress={() => setEvenly(true)} />
-        <Chip label="By amounts" chosen={!evenly} onPress={() => setEvenly(false)} />
-      </Chips>
+      <Column gap="sm">
+        {totals.length > 1 && (
+          <Segments
+            label="Currency"
+            options={totals.map((each) => each.currency)}
+            wordsOf={(code) => `In ${code}`}
+            value={currency}
+            onChange={askIn}
+          />
+        )}
+        <Segments
+          label="Shares"
+          options={[true, false]}
+          wordsOf={(isEven) => (isEven ? 'Evenly' : 'By amounts')}
+          value={evenly}
+          onChange={setEvenly}
+        />
+      </Column>
       <Column>
         {people.map((person, place) => {
           const share = shares[place];

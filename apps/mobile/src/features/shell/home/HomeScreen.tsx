@@ -1,6 +1,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import QrCode from 'lucide-react-native/icons/qr-code';
 import type { ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { refreshMoney } from '../../../api';
 import {
@@ -15,6 +16,7 @@ import {
   Section,
   Skeleton,
   Text,
+  useIsLargeText,
   useIsSpread,
 } from '../../../ui';
 import { AccountNotices, CardTile } from '../../card/cards';
@@ -36,6 +38,7 @@ import { WalletTiles } from './WalletTiles';
 export function HomeScreen(): ReactNode {
   const cache = useQueryClient();
   const cardAvailable = useCardAvailable();
+  const large = useIsLargeText();
   const wallets = useWallets();
   // When nothing can load, one message says so in place of four.
   const blocked = wallets.data === undefined && (wallets.isPaused || wallets.errorUpdateCount > 0);
@@ -64,8 +67,8 @@ export function HomeScreen(): ReactNode {
       ) : (
         <Panes>
           <>
-            <Row gap="sm">
-              <Column grow>
+            <Row gap="sm" wrap>
+              <Column grow style={large && styles.wholeLine}>
                 <TotalBalance />
               </Column>
               <Button kind="link" icon={QrCode} label="Receive" to="/receive" />
@@ -129,3 +132,7 @@ function RecentTransactions(): ReactNode {
     </Section>
   );
 }
+
+const styles = StyleSheet.create({
+  wholeLine: { minWidth: '100%' },
+});

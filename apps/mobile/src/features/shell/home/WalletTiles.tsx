@@ -34,7 +34,7 @@ export function WalletTiles(): ReactNode {
         ));
         return (
           <>
-            <Row wrap gap="sm">
+            <Row wrap style={styles.grid}>
               {tiles}
             </Row>
             {open && <WalletSheet wallet={open} onClose={() => setOpenId(undefined)} />}
@@ -77,8 +77,9 @@ function NoWallets(): ReactNode {
 }
 
 const styles = StyleSheet.create({
+  grid: { gap: 0, margin: -SPACE.xs },
   // Two to a line. A long amount, or large text, takes a line of its own.
-  tile: { flexGrow: 1, minWidth: '48%', maxWidth: '100%' },
+  tile: { flexGrow: 1, minWidth: '50%', maxWidth: '100%', padding: SPACE.xs },
   inside: { paddingVertical: 10, paddingRight: SPACE.sm },
   // It takes the room that the amount leaves, and never widens the tile.
   name: { width: 0, flexGrow: 1 },
