@@ -24,6 +24,7 @@ export {
   type Observer,
   type Posting,
 } from './movement';
+export { allowanceIn, checkFitsInADay } from './policy/exchange-cap';
 export { checkPolicy } from './policy/policy';
 export { defineRecent } from './recent';
 export { rateTableOf } from './stored-rates';

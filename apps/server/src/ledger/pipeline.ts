@@ -15,7 +15,7 @@ import { type Account, accountsOfUser, saveAccount } from './account';
 import { booksOf, type Books } from './books';
 import { checkFunds, insertEntry, post } from './entries';
 import type { Movement, Observer, Posting } from './movement';
-import { type Allowance, allowanceOfUser, exchangeUsageOf, saveUsage } from './policy/exchange-cap';
+import { type Allowance, allowanceIn, exchangeUsageOf, saveUsage } from './policy/exchange-cap';
 import { checkPolicy } from './policy/policy';
 import {
   recordOf,
@@ -64,7 +64,7 @@ export function runMovements(
   const always = together<Loaded['always']>({
     holder: LOCKS[whenBusy],
     accounts: accountsOfUser(),
-    allowance: config.MODE === 'live' ? allowanceOfUser : NO_READ,
+    allowance: allowanceIn(config.MODE),
     observed: together(Object.fromEntries(observers.map(({ reads }, at) => [at, together(reads)]))),
   });
   const readOf = ({ transactionId, reads }: Movement): Read<Loaded> =>

@@ -1,6 +1,5 @@
 import { type Message, message, notFound, Refusal } from '@mca/core/messages';
 import { type Rate, rateToDecimal } from '@mca/core/money';
-import { price } from '@mca/core/pricing';
 
 import type { Context } from '../../context';
 import { tellHolder } from '../../notifications';
@@ -9,7 +8,7 @@ import { query } from '../../platform/db';
 import type { Job } from '../../platform/work/task';
 import { checkExpectedFee, scheduledFee } from '../../wallets';
 import { convert } from '../conversions/convert';
-import { closeOrder, conversionIdOf, orderById, type RateOrder } from './rate-orders';
+import { closeOrder, conversionIdOf, orderById, priceOrder, type RateOrder } from './rate-orders';
 
 /** Half a batch of the ledger, so that card authorisations never queue behind them. */
 const AT_A_TIME = 64;
@@ -45,7 +44,7 @@ export const fillRateOrders: Job = {
 };
 
 async function fill(context: Context, order: RateOrder, rate: Rate): Promise<void> {
-  const { userId, fromCurrency: from, toCurrency: to, amountMinor } = order;
+  const { userId, fromCurrency: from } = order;
   const id = conversionIdOf(order);
   try {
     await context.ledger.create({
@@ -57,9 +56,8 @@ async function fill(context: Context, order: RateOrder, rate: Rate): Promise<voi
       decide(books, { stored, feeMinor }) {
         if (stored?.status !== 'open') throw notFound('open rate order');
         if (feeMinor > order.feeMinor) checkExpectedFee(feeMinor, from, order);
-        const priced = price('conversion', { amountMinor }, { from, to, rate }, feeMinor);
-        const paid = { currency: from, amountMinor };
-        const received = { currency: to, amountMinor: priced.receivedMinor };
+        const amounts = priceOrder(order, rate, feeMinor);
+        const { paid, received } = amounts;
         const applied = rateToDecimal(rate);
         const news = tellHolder(books, {
           kind: 'order_filled',
@@ -68,7 +66,7 @@ async function fill(context: Context, order: RateOrder, rate: Rate): Promise<voi
           link: `/transaction/${id}`,
         });
         const writes = [closeOrder(order, 'filled'), ...news];
-        return { ...convert(books, { paid, feeMinor, received }, applied), writes };
+        return { ...convert(books, amounts, applied), writes };
       },
     });
   } catch (error) {

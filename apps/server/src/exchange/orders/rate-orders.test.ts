@@ -4,6 +4,7 @@ import { parseRate } from '@mca/core/money';
 import { sql } from 'kysely';
 import { afterEach, expect, it, vi } from 'vitest';
 
+import { useFileBank } from '../../../test/use-file-bank';
 import { useServer } from '../../../test/use-server';
 import { DAY_MS, MINUTE_MS } from '../../platform/clock';
 import { fillRateOrders } from './fill-orders';
@@ -79,4 +80,25 @@ it('lapses after 90 days, whatever the rate is by then', async () => {
   holdRateAt('200');
   await server.advance(MINUTE_MS);
   expect(await told()).toEqual([{ body: expect.stringContaining("didn't reach your target") }]);
+});
+
+it('in live mode is refused early for what it could never do, and counts towards the cap', async () => {
+  const { server: live, customer } = await useFileBank();
+  const user = await customer({ GBP: '30000.50' });
+  const place = async (amountMinor: string, to = 'EUR') => {
+    const order = { id: randomUUID(), from: 'GBP', to, amountMinor, targetRate: '1' };
+    return (await user.post('/v1/rate-orders', order)).body;
+  };
+  expect((await place('100', 'THB')).code).toBe('currency_unavailable');
+  expect((await place('2500001')).code).toBe('exchange_cap');
+
+  const orders = [await place('1500000'), await place('1500000')];
+  expect(orders).toMatchObject([{ status: 'open' }, { status: 'open' }]);
+  await live.advance(MINUTE_MS);
+  const { items } = await user.read('/v1/rate-orders');
+  expect(items.map(({ status }) => status).sort()).toEqual(['failed', 'filled']);
+  expect(await user.wallets()).toEqual({ GBP: 15_000_00, EUR: 17_550_00 });
+
+  await live.db.run(sql`UPDATE users SET is_identified = false`);
+  expect((await place('100')).code).toBe('identity_unverified');
 });

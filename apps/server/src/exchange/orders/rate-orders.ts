@@ -2,12 +2,19 @@ import { isDeepStrictEqual } from 'node:util';
 
 import { MAX_RATE_ORDERS, RATE_ORDER_DAYS } from '@mca/core/limits';
 import { found, Refusal } from '@mca/core/messages';
-import { parseRate, rateToDecimal } from '@mca/core/money';
+import { parseRate, type Rate, rateToDecimal } from '@mca/core/money';
 import { checkPair, price } from '@mca/core/pricing';
+import type { Amounts } from '@mca/core/transactions';
 import { sql } from 'kysely';
 import { v5 as derivedId } from 'uuid';
 
-import { accountToCredit, checkPolicy, requireWallet } from '../../ledger';
+import {
+  accountToCredit,
+  allowanceIn,
+  checkFitsInADay,
+  checkPolicy,
+  requireWallet,
+} from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
 import {
   defineRead,
@@ -42,6 +49,17 @@ export function conversionIdOf({ userId, id }: RateOrder): string {
   return derivedId(`rate order ${id}`, userId);
 }
 
+export function priceOrder(
+  order: Pick<RateOrder, 'fromCurrency' | 'toCurrency' | 'amountMinor'>,
+  rate: Rate,
+  feeMinor: bigint,
+): Amounts {
+  const { fromCurrency: from, toCurrency: to, amountMinor } = order;
+  const { receivedMinor } = price('conversion', { amountMinor }, { from, to, rate }, feeMinor);
+  const received = { currency: to, amountMinor: receivedMinor };
+  return { paid: { currency: from, amountMinor }, feeMinor, received };
+}
+
 export function closeOrder({ userId, id }: RateOrder, status: RateOrder['status']): Write {
   return update('rateOrders', { userId, id }, { status });
 }
@@ -68,8 +86,9 @@ export const createRateOrder: Handler<'createRateOrder'> = async (context, { use
       stored: orderById(id),
       listed: listedOrders(),
       feeMinor: scheduledFee('conversion', from),
+      allowance: allowanceIn(config.MODE),
     },
-    decide(books, { stored, listed, feeMinor }) {
+    decide(books, { stored, listed, feeMinor, allowance }) {
       if (stored && isDeepStrictEqual(stored, { ...stored, ...asked })) return [];
       if (stored) throw new Refusal('id_reused');
       if (listed.filter(({ status }) => status === 'open').length >= MAX_RATE_ORDERS) {
@@ -78,7 +97,7 @@ export const createRateOrder: Handler<'createRateOrder'> = async (context, { use
       checkPair(body);
       checkHoldable(config, to);
       checkExpectedFee(feeMinor, from, body.expected);
-      price('conversion', { amountMinor }, { from, to, rate }, feeMinor);
+      checkFitsInADay(priceOrder(asked, rate, feeMinor), allowance);
       requireWallet(books, from);
       accountToCredit(books, 'wallet', to);
       const transaction = { type: 'conversion', status: 'completed' } as const;

@@ -2,14 +2,17 @@
 import { Refusal } from '@mca/core/messages';
 import { rateBetween } from '@mca/core/money';
 import { costOf } from '@mca/core/pricing';
-import { beforeFee, counterOf } from '@mca/core/transactions';
+import { type Amounts, beforeFee, counterOf } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
 import { utcDay } from '../../platform/clock';
+import type { Config } from '../../platform/config';
 import {
   defineRead,
   first,
+  NO_READ,
   query,
+  type Read,
   selectOwn,
   shared,
   together,
@@ -21,7 +24,7 @@ import type { Posting } from '../movement';
 import { rateTableOf, type StoredRates } from '../stored-rates';
 
 /** Read and written under the user's lock, so racing exchanges can't pass the cap. */
-export const allowanceOfUser = together({
+const allowanceOfUser = together({
   used: defineRead(selectOwn('exchangeTotals').select(['day', 'totalMinor']), first)(),
   cap: shared(defineRead(query.selectFrom('exchangeCap').select('capMinor'), first)()),
   // No quote is given before there are accepted rates.
@@ -36,6 +39,11 @@ export const allowanceOfUser = together({
 });
 
 export type Allowance = ValueOf<typeof allowanceOfUser> | undefined;
+
+/** Only live mode has a cap. */
+export function allowanceIn(mode: Config['MODE']): Read<Allowance> {
+  return mode === 'live' ? allowanceOfUser : NO_READ;
+}
 
 /** A user's exchanges on one day, in pence: before a posting, and with it. */
 export interface ExchangeUsage {
@@ -56,7 +64,9 @@ export function exchangeUsageOf(posting: Posting, allowance: Allowance): Exchang
 
   const day = utcDay(books.postingTime);
   const usedMinor = used?.day === day ? used.totalMinor : 0n;
-  const totalMinor = usedMinor + inPence(posting, rates);
+  const pence = inPence(transaction, rates);
+  if (pence === undefined) throw new Refusal('rate_unavailable');
+  const totalMinor = usedMinor + pence;
   return { userId: books.holder.id, day, capMinor: cap.capMinor, usedMinor, totalMinor };
 }
 
@@ -65,14 +75,21 @@ export function saveUsage({ userId, day, totalMinor }: ExchangeUsage): Write {
 }
 
 /** The side in pounds, or else what the side sold is worth in pounds, rounded up. */
-function inPence({ transaction }: Posting, rates: StoredRates | undefined): bigint {
-  const sold = beforeFee(transaction);
-  const inPounds = [sold, transaction.received].find(({ currency }) => currency === 'GBP');
+function inPence(amounts: Amounts, rates: StoredRates | undefined): bigint | undefined {
+  const sold = beforeFee(amounts);
+  const inPounds = [sold, amounts.received].find(({ currency }) => currency === 'GBP');
   if (inPounds) return inPounds.amountMinor;
 
   const rate = rates && rateBetween(rateTableOf(rates), 'GBP', sold.currency);
-  if (!rate) throw new Refusal('rate_unavailable');
-  return costOf(sold.amountMinor, { from: 'GBP', to: sold.currency, rate });
+  return rate && costOf(sold.amountMinor, { from: 'GBP', to: sold.currency, rate });
+}
+
+/** For an exchange on a later day: refuses one that even a whole day's allowance wouldn't cover. */
+export function checkFitsInADay(amounts: Amounts, allowance: Allowance): void {
+  if (!allowance?.cap) return;
+  const { capMinor } = allowance.cap;
+  if ((inPence(amounts, allowance.rates) ?? 0n) <= capMinor) return;
+  throw new Refusal('exchange_cap.alone', { currency: 'GBP', amountMinor: capMinor });
 }
 
 export function overCap({ capMinor, usedMinor, totalMinor }: ExchangeUsage): Refusal | undefined {

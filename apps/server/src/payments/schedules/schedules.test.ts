@@ -7,7 +7,9 @@ import { expect, it, onTestFinished, vi } from 'vitest';
 import { actAs, PASSWORD, PAYEES, signIn } from '../../../test/client';
 import { askForReset, resetWith } from '../../../test/security';
 import { startServer } from '../../../test/server';
+import { useFileBank } from '../../../test/use-file-bank';
 import { freezeByCode } from '../../identity/recovery/freeze';
+import { DAY_MS } from '../../platform/clock';
 import { runSchedules } from './run-schedules';
 
 const confirmation = { password: PASSWORD };
@@ -103,6 +105,13 @@ it("fixes either side across currencies, at the day's rate", async () => {
     { amountMinor: '526', feeMinor: '100', counterAmountMinor: '1001', rate: '190.50000000' },
     { amountMinor: '10000', feeMinor: '100', counterAmountMinor: '19050' },
   ]);
+});
+
+it('refuses at once an amount that would buy nothing', async () => {
+  const { create, first } = await payer('2026-06-15T12:00Z');
+  await first.fund('JPY', 1000);
+  const yen = { startsOn: '2026-06-20', currency: 'JPY', amountMinor: '1' };
+  expect((await create(yen)).body.code).toBe('amount_too_small');
 });
 
 it('warns two days ahead, tries until midnight, and then says that it was missed', async () => {
@@ -236,4 +245,27 @@ it('keeps its wallet open, and ends with its payee', async () => {
   await first.ok('DELETE', `/v1/payees/${payee.id}`);
   expect((await first.read('/v1/schedules')).items).toMatchObject([{ status: 'ended' }]);
   expect((await close()).status).toBe(204);
+});
+
+it("in live mode reaches the bank's file, and passes the checks of a payment each time", async () => {
+  const { server, customer, exportPayments, breaks } = await useFileBank();
+  const user = await customer({ GBP: '1000.50', EUR: '200.00' });
+  const { id: payeeId } = await user.addPayee(PAYEES.EUR);
+  const rent = { payeeId, currency: 'GBP', reference: 'Rent', repeat: 'weekly', confirmation };
+  const create = (amountMinor: string) =>
+    user.post('/v1/schedules', { id: randomUUID(), ...rent, amountMinor, startsOn: '2026-06-16' });
+  expect((await create('2500001')).body.detail).toContain('up to £25,000.00 a day');
+  await create('10000');
+  await server.advance(DAY_MS);
+  expect((await exportPayments()).xml).toMatch(/117\.00[^]*Rent/);
+  expect(await breaks()).toEqual([]);
+
+  await server.db.run(sql`UPDATE users SET is_identified = false`);
+  await server.advance(7 * DAY_MS);
+  expect(await user.wallets()).toMatchObject({ GBP: 899_00 });
+  expect((await user.read('/v1/notifications')).items[0]).toMatchObject({
+    kind: 'schedule_refused',
+    body: expect.stringContaining('identity'),
+  });
+  expect((await create('10000')).body.code).toBe('identity_unverified');
 });

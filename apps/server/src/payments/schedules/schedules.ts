@@ -5,11 +5,12 @@ import { calendarDate, dayOf, toDay } from '@mca/core/contract/date-range';
 import type { Timing } from '@mca/core/contract/schedule-days';
 import { MAX_SCHEDULE_YEARS_AHEAD, MAX_SCHEDULES } from '@mca/core/limits';
 import { found, Refusal } from '@mca/core/messages';
+import { rateBetween } from '@mca/core/money';
 import { checkTypedAmount } from '@mca/core/pricing';
 
 import type { Context } from '../../context';
 import { quoteById } from '../../exchange';
-import { type Books, checkPolicy, requireWallet } from '../../ledger';
+import { allowanceIn, type Books, checkFitsInADay, checkPolicy, requireWallet } from '../../ledger';
 import { loadRead, upsert, type Write } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { checkExpectedFee, scheduledFee } from '../../wallets';
@@ -25,6 +26,7 @@ import {
   isOpen,
   movedOn,
   openSchedules,
+  priceRun,
   resumesOn,
   type Schedule,
   scheduleById,
@@ -91,12 +93,13 @@ async function confirmSchedule(
   request: Request,
   admit: (stored: Schedule | undefined, openCount: number) => 'save' | 'repeat',
 ): Promise<Shown> {
-  const { config, db, ledger } = context;
+  const { config, db, ledger, rates } = context;
   const { userId, sessionId, body } = request;
   const { id, payeeId, currency, amountMinor, reference = '', repeat, startsOn, quoteId } = body;
   const quote = quoteId ? await loadRead(db, userId, quoteById(quoteId)) : undefined;
   const fromCurrency = body.from ?? quote?.fromCurrency ?? currency;
   const confirm = await prepareConfirmation(context, request);
+  const table = await rates.getTable();
 
   await ledger.underLock({
     userId,
@@ -106,6 +109,7 @@ async function confirmSchedule(
       session: sessionById(sessionId),
       payee: payeeById(payeeId),
       feeMinor: scheduledFee('payment', fromCurrency),
+      allowance: allowanceIn(config.MODE),
     },
     decide(books, { stored, open, ...read }) {
       if (admit(stored, open.length) === 'repeat') return [];
@@ -133,6 +137,11 @@ async function confirmSchedule(
         lastPaidOn: stored?.lastPaidOn ?? null,
         wakeAt: books.now,
       };
+      const isExchanged = fromCurrency !== payee.currency;
+      // Without a rate today, only the run can tell.
+      if (isExchanged && table && rateBetween(table, fromCurrency, payee.currency)) {
+        checkFitsInADay(priceRun(schedule, feeMinor, table).amounts, read.allowance);
+      }
       return [upsert('paymentSchedules', ['userId', 'id'], schedule)];
     },
   });

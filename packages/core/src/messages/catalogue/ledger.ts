@@ -13,6 +13,8 @@ export const ledger = {
   already_used: { status: 409, text: 'That one went through' },
   exchange_cap: ({ currency, capMinor, leftMinor }: Amounts<'capMinor' | 'leftMinor'>, say) =>
     `You can exchange up to ${say.money(capMinor, currency)} a day, and have ${say.money(leftMinor, currency)} left until midnight UTC`,
+  'exchange_cap.alone': (cap: Amount, say) =>
+    `You can exchange up to ${say.amount(cap)} a day, so choose a smaller amount`,
   account_closed: 'This account is closed',
   'account_closed.deleted': { status: 403, text: 'This account has been deleted' },
   account_suspended: {
