@@ -31,7 +31,7 @@ import { exportYear } from './year/export-year';
 
 export { trueCostOf } from './costs/transaction-costs';
 export { requireTransaction } from './list/get-transaction';
-export { tagCostOf } from './trips/tag-cost';
+export { refundLinesOf, tagCostOf } from './trips/tag-cost';
 
 export const history: Domain = {
   name: 'history',

@@ -29,6 +29,11 @@ const split = named(
     title: Joi.string().allow(''),
     currency,
     totalMinor: amountMinor,
+    changedToMinor: amountMinor
+      .allow(null)
+      .description(
+        'What its purchase comes to, if a tip or a refund has changed that. The shares stay',
+      ),
     ownShareMinor: amountMinor,
     paidBackMinor: amountMinor.description('Counts nobody for more than their share'),
     canRedo: Joi.boolean().description('Whether cancelling would let it be split afresh'),

@@ -4,12 +4,8 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import type { Queryable } from '../../platform/db';
 import { groupBy } from '../group-by';
+import { amountOf, type Line, totalOf } from './add-up';
 import { type TagCost, tagCostOf } from './tag-cost';
-
-interface Cost {
-  readonly transactionId: string;
-  readonly costMinor: bigint;
-}
 
 interface SplitItem {
   readonly splitId: string;
@@ -39,9 +35,9 @@ async function paidBackOf(
   db: Queryable,
   userId: string,
   base: Currency,
-  costs: readonly Cost[],
+  lines: readonly Line[],
 ): Promise<bigint> {
-  const byTransaction = new Map(groupBy(costs, ({ transactionId }) => transactionId));
+  const byTransaction = new Map(groupBy(lines, ({ transactionId }) => transactionId));
   const items = await db.rows(sql<SplitItem>`
     SELECT item.split_id, item.transaction_id, item.amount_minor, currency, total_minor, (
       SELECT sum(CASE status WHEN 'paid' THEN amount_minor ELSE paid_minor END)::bigint
@@ -50,10 +46,13 @@ async function paidBackOf(
     FROM split_items AS item JOIN splits ON (splits.user_id, id) = (item.user_id, split_id)
     WHERE item.user_id = ${userId} AND item.transaction_id = ANY (${[...byTransaction.keys()]}::uuid[])`);
 
-  const worthOf = ({ currency, amountMinor, transactionId }: SplitItem): bigint =>
-    currency === base
-      ? amountMinor
-      : sum(byTransaction.get(transactionId)?.map(({ costMinor }) => costMinor) ?? []);
+  function worthOf({ currency, amountMinor, transactionId }: SplitItem): bigint {
+    if (currency === base) return amountMinor;
+    const own = byTransaction.get(transactionId) ?? [];
+    // A tip may have been added since, which was no part of what was split.
+    const chargedMinor = amountOf(own.filter(({ category }) => category !== 'fees'));
+    return chargedMinor === 0n ? totalOf(own) : (totalOf(own) * amountMinor) / chargedMinor;
+  }
   return sum(
     groupBy(items, ({ splitId }) => splitId).map(([, own]) => {
       const [{ backMinor, totalMinor }] = own;

@@ -11,18 +11,30 @@ import type { CostedStep } from '../costs/replay';
 import type { Step } from '../costs/steps';
 import { retryMissingRates, updateCosts } from '../costs/update-costs';
 import { groupBy } from '../group-by';
-import { addUp, type Charge, chargesOf, type Totals } from './add-up';
+import { addUp, type Charge, chargesOf, type Line, type Totals } from './add-up';
 
 const PAGE_SIZE = 500;
 
+type Pages = AsyncIterable<string[]> | Iterable<string[]>;
+
 export type TagCost = Totals & { readonly currency: Currency; readonly holdings: Holdings };
 
-export async function tagCostOf(context: Context, userId: string, tag: string): Promise<TagCost> {
+export function tagCostOf(context: Context, userId: string, tag: string): Promise<TagCost> {
+  return costOfAll(context, userId, () => taggedIds(context.db, userId, tag));
+}
+
+/** The lines of whatever has been refunded of one purchase. */
+export async function refundLinesOf(context: Context, userId: string, id: string): Promise<Line[]> {
+  const { lines } = await costOfAll(context, userId, () => [[id]]);
+  return lines.filter(({ transactionId }) => transactionId !== id);
+}
+
+async function costOfAll(context: Context, userId: string, ids: () => Pages): Promise<TagCost> {
   const { db } = context;
   const { timeZone } = await profileOf(db, userId);
   for (;;) {
     const book = await updateCosts(context, userId);
-    const totals = await addUp(chargesWith(db, book, tag, timeZone));
+    const totals = await addUp(chargesWith(db, book, ids(), timeZone));
     if (totals.excluded.length > 0 && (await retryMissingRates(context, book))) continue;
     // Someone else may have gone back to cost things again, and taken rows away meanwhile.
     const isWhole = (await lastCheckpoint(db, book)).entryCount >= book.entryCount;
@@ -33,11 +45,11 @@ export async function tagCostOf(context: Context, userId: string, tag: string): 
 async function* chargesWith(
   db: Queryable,
   book: Book,
-  tag: string,
+  pages: Pages,
   timeZone: string,
 ): AsyncGenerator<Charge[]> {
   const tagged = new Set<string>();
-  for await (const ids of taggedIds(db, book.userId, tag)) {
+  for await (const ids of pages) {
     const page = new Set(ids);
     // A refund of a tagged purchase is counted once, beside that purchase.
     const steps = (await costedSteps(db, book, ids)).filter(

@@ -17,14 +17,12 @@ async function traveller() {
   return user;
 }
 
+function saleOf(currency: string, amountMinor: number | string) {
+  return { id: randomUUID(), currency, amountMinor: String(amountMinor), merchant: 'Izakaya' };
+}
+
 async function buy(user: User, currency: string, amountMinor: number) {
-  const sale = {
-    id: randomUUID(),
-    currency,
-    amountMinor: String(amountMinor),
-    merchant: 'Izakaya',
-  };
-  const { id } = await user.ok('POST', '/v1/sandbox/card-spends', sale);
+  const { id } = await user.ok('POST', '/v1/sandbox/card-spends', saleOf(currency, amountMinor));
   await user.ok('PUT', `/v1/transactions/${id}/tags`, { tags: ['japan'] });
   return user.read(`/v1/transactions/${id}`);
 }
@@ -110,6 +108,44 @@ it('splits a trip, and never asks twice for one purchase', async () => {
     earlier: { length: 2 },
   });
   expect(await tripOf(user)).toEqual({ total: 6101, paidBack: 1500 });
+});
+
+it('leaves out a refund that came before it, and reports one that comes after', async () => {
+  const user = await traveller();
+  const { id: transactionId } = await buy(user, 'JPY', 9000);
+  const refund = (amountMinor: string) =>
+    user.ok('POST', '/v1/sandbox/card-refunds', saleOf('JPY', amountMinor));
+  await user.ok('POST', `/v1/sandbox/card-refunds/${(await refund('500')).id}/reverse`);
+  await refund('3000');
+
+  const { body } = await split(user, { transactionId, names: ['Sam'] });
+  expect([sharesOf(body), body.changedToMinor]).toEqual([[3000, 3000], null]);
+  await payFromBank(user, body.requests[0]);
+  const { total, paidBack } = await tripOf(user);
+  expect(Math.abs(total - paidBack)).toBeLessThanOrEqual(1);
+
+  await refund('6000');
+  const later = await user.read(`/v1/splits/${body.id}`);
+  expect([sharesOf(later), later.changedToMinor]).toEqual([[3000, 3000], '0']);
+});
+
+it('reports a later tip, and counts a share for no more because of it', async () => {
+  const user = await traveller();
+  const { id: transactionId } = await user.ok(
+    'POST',
+    '/v1/sandbox/card-holds',
+    saleOf('JPY', 9000),
+  );
+  await user.ok('PUT', `/v1/transactions/${transactionId}/tags`, { tags: ['japan'] });
+  const { body } = await split(user, { transactionId, names: ['Sam'] });
+  await payFromBank(user, body.requests[0]);
+
+  const tipped = { amountMinor: '18000' };
+  await user.ok('POST', `/v1/sandbox/card-holds/${transactionId}/capture`, tipped);
+
+  const { total, paidBack } = await tripOf(user);
+  expect(paidBack).toBe(Math.floor((total + paidBack) / 4));
+  expect((await user.read(`/v1/splits/${body.id}`)).changedToMinor).toBe('18000');
 });
 
 it('can be made afresh once cancelled, unless somebody has paid', async () => {

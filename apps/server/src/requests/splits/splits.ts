@@ -21,7 +21,7 @@ import {
 import type { BodyOf, Handler, ReplyOf } from '../../platform/http/handler';
 import { type Ask, ask, countedRequests, customersAmong } from '../asking/ask';
 import { closeRequest, describeRequest, type MoneyRequest, OWN_REQUESTS } from '../asking/request';
-import { alreadySplit, subjectOf, type Total } from './subject';
+import { alreadySplit, presentTotalOf, subjectOf, type Total } from './subject';
 
 type Asked = BodyOf<'createSplit'>;
 
@@ -140,9 +140,15 @@ async function describeSplit(
   });
   const { stored, requests, stands } = await loadRead(context.db, userId, read);
   const split = found(stored, 'split');
+  const { transactionId, currency, totalMinor } = split;
+  const nowMinor =
+    transactionId === null || !stands
+      ? undefined
+      : await presentTotalOf(context, userId, transactionId, currency);
   return {
     ...split,
-    ownShareMinor: split.totalMinor - sum(requests.map(({ amountMinor }) => amountMinor)),
+    changedToMinor: nowMinor === totalMinor ? null : (nowMinor ?? null),
+    ownShareMinor: totalMinor - sum(requests.map(({ amountMinor }) => amountMinor)),
     paidBackMinor: paidBackOn(requests),
     canRedo: stands && paidBackOn(requests) === 0n,
     requests: await Promise.all(requests.map((request) => describeRequest(context, request))),

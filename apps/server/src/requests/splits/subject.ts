@@ -3,17 +3,18 @@ import { type Currency, isCurrency, sum } from '@mca/core/money';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
-import { requireTransaction, tagCostOf, trueCostOf } from '../../history';
+import { refundLinesOf, requireTransaction, tagCostOf, trueCostOf } from '../../history';
 import { transactionOf } from '../../ledger';
 import { defineRead, loadRead, type Read, selectOwn, wanted } from '../../platform/db';
 import type { QueryOf } from '../../platform/http/handler';
-
 import { isHoldable } from '../../wallets';
 
 interface Item {
   readonly transactionId: string;
   readonly amountMinor: bigint;
 }
+
+type CostedItem = Item & { readonly costMinor: bigint };
 
 export interface Total {
   readonly currency: Currency;
@@ -56,13 +57,28 @@ export async function subjectOf(
   const takenIds = new Set(taken.map((item) => item.transactionId));
   const totals = pricings.map(({ currency, items: all }) => {
     const items = all.filter((item) => !takenIds.has(item.transactionId));
-    return { currency, items, amountMinor: sum(items.map((item) => item.amountMinor)) };
+    return { currency, items, amountMinor: totalOf(items) };
   });
   return {
     title,
     totals: totals.filter(({ amountMinor }) => amountMinor > 0n),
     earlierIds: [...new Set(taken.map(({ splitId }) => splitId))],
   };
+}
+
+/** What a purchase comes to by now, whoever has split it. Undefined if its cost isn't known. */
+export async function presentTotalOf(
+  context: Context,
+  userId: string,
+  transactionId: string,
+  currency: Currency,
+): Promise<bigint | undefined> {
+  const [, pricings] = await purchaseOf(context, userId, transactionId);
+  if (pricings.length === 0) return 0n;
+  const pricing = pricings.find((each) => each.currency === currency);
+  if (!pricing) return undefined;
+  const totalMinor = totalOf(pricing.items);
+  return totalMinor > 0n ? totalMinor : 0n;
 }
 
 async function purchaseOf(
@@ -77,22 +93,31 @@ async function purchaseOf(
   if (!isSpending || status === 'failed' || status === 'reversed') return [title, []];
 
   const cost = await trueCostOf(context, userId, transactionId);
+  const refunds = await refundLinesOf(context, userId, transactionId);
   const prices = cost && cost.currency !== received.currency ? [received, cost] : [received];
-  const pricings = prices.flatMap(({ currency, amountMinor }) =>
-    isCurrency(currency) && isHoldable(context.config, currency)
-      ? { currency, items: [{ transactionId, amountMinor }] }
-      : [],
-  );
+  const pricings = prices.flatMap(({ currency, amountMinor }) => {
+    if (!isCurrency(currency) || !isHoldable(context.config, currency)) return [];
+    const refunded = itemsOf(refunds, currency === received.currency ? 'amountMinor' : 'costMinor');
+    return { currency, items: [{ transactionId, amountMinor }, ...refunded] };
+  });
   return [title, pricings];
 }
 
 async function tripOf(context: Context, userId: string, tag: string): Promise<Pricing[]> {
   const { currency, lines } = await tagCostOf(context, userId, tag);
-  const costs = new Map<string, bigint>();
-  for (const { transactionId, costMinor } of lines) {
-    costs.set(transactionId, (costs.get(transactionId) ?? 0n) + costMinor);
+  return [{ currency, items: itemsOf(lines, 'costMinor') }];
+}
+
+/** One for each transaction. One that has no cost yet is left for a later split. */
+function itemsOf(lines: readonly CostedItem[], field: 'amountMinor' | 'costMinor'): Item[] {
+  const sums = new Map<string, bigint>();
+  for (const line of lines) {
+    sums.set(line.transactionId, (sums.get(line.transactionId) ?? 0n) + line[field]);
   }
-  const items = [...costs].map(([transactionId, amountMinor]) => ({ transactionId, amountMinor }));
-  // One that has no cost yet is left for a later split.
-  return [{ currency, items: items.filter(({ amountMinor }) => amountMinor !== 0n) }];
+  const items = [...sums].map(([transactionId, amountMinor]) => ({ transactionId, amountMinor }));
+  return items.filter(({ amountMinor }) => amountMinor !== 0n);
+}
+
+function totalOf(items: readonly Item[]): bigint {
+  return sum(items.map(({ amountMinor }) => amountMinor));
 }

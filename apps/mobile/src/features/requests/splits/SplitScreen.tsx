@@ -12,6 +12,7 @@ import {
   Money,
   moneyText,
   Note,
+  Notice,
   Screen,
   Section,
   Text,
@@ -45,6 +46,17 @@ function Shares({ split }: { split: Schemas['Split'] }): ReactNode {
           {moneyText(paidBackMinor, currency)} of {moneyText(askedMinor, currency)} paid back
         </Note>
       </Column>
+      {split.changedToMinor !== null && (
+        <Notice
+          tone="warning"
+          message={`Since you split it, this has changed to ${moneyText(split.changedToMinor, currency)}.`}
+          detail={
+            split.canRedo
+              ? 'The shares are still those that you asked for. Cancel the split to start again.'
+              : 'The shares are still those that you asked for, so settle any difference yourself.'
+          }
+        />
+      )}
       <Section title="Who has paid">
         <Column>
           <ListRow
