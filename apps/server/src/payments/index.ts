@@ -18,6 +18,7 @@ import { settlePayment } from './settlement/settle-payment';
 import { tables } from './tables';
 
 export { customerIfAny } from './customers/find-customer';
+export { type Reach, reachOf } from './customers/reach';
 export type { Payee } from './payees/payees';
 export { withVersion } from './payees/version';
 export { addMissingDetails } from './settlement/payment';

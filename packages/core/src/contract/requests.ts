@@ -22,7 +22,9 @@ export const requestNote = line(MAX_REQUEST_NOTE_LENGTH)
   .allow('')
   .optional()
   .messages({ 'string.max': `Use at most ${MAX_REQUEST_NOTE_LENGTH} characters` })
-  .description('What it is for. Anyone who has the link can read it');
+  .description(
+    'What it is for. A customer who opens it in the app sees this, and its public page does not',
+  );
 
 export const payerName = name.description('A name, or a handle with its @ to ask a customer');
 

@@ -62,6 +62,12 @@ async function openPayment({ db }: Context, { id, user }: Target): Promise<Trans
   if (payment?.type !== 'payment' || !['pending', 'completed'].includes(payment.status))
     throw Refusal.plain('not_found', `No pending payment has the id ${id}`);
   if (other) throw Refusal.plain('ambiguous', 'Two users have a payment with that id: add --user');
+  if (payment.payee.country === null) {
+    throw Refusal.plain(
+      'not_found',
+      'No bank has this payment. It is to another customer, and ends by itself. If it is held, decide its review',
+    );
+  }
   return payment;
 }
 

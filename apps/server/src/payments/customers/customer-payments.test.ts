@@ -6,6 +6,7 @@ import { sql } from 'kysely';
 import { describe, expect, it, vi } from 'vitest';
 
 import { PASSWORD, PAYEES, type User } from '../../../test/client';
+import { operatorOf } from '../../../test/operator';
 import { useFileBank } from '../../../test/use-file-bank';
 import { useServer } from '../../../test/use-server';
 import { holdingsOf } from '../../banking/treasury/holdings';
@@ -97,6 +98,12 @@ describe('a handle', () => {
   it('is not taken together with bank details', async () => {
     const { sender, handle } = await pair();
     expect((await sender.post('/v1/payees', { ...PAYEES.GBP, handle })).status).toBe(400);
+  });
+
+  it.each(['country', 'accountNumber'])('is all that can stand in for a %s', async (field) => {
+    const user = await server.signUp();
+    const { body } = await user.post('/v1/payees', { ...PAYEES.GBP, [field]: undefined });
+    expect(body).toMatchObject({ status: 400, code: 'invalid_request', field });
   });
 });
 
@@ -198,6 +205,12 @@ describe('a payment to a customer', () => {
     await server.advance();
     expect((await statusOf(sender, id)).status).toBe('failed');
     expect((await receiver.wallets()).GBP).toBeUndefined();
+  });
+
+  it("can't be ended by an operator, since the receiver may have it already", async () => {
+    const { sender, payee } = await pair();
+    const id = await payUndelivered(sender, payee.id, 2500);
+    await expect(operatorOf(server).ops('fail-payment', id)).rejects.toThrow('another customer');
   });
 
   it('is a finding of the audit if it ends without its credit', async () => {

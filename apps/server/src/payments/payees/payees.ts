@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 
 import type { Schemas } from '@mca/core/api';
 import { checkBankDetails } from '@mca/core/bank-details';
+import { payeeDetails } from '@mca/core/contract/payees';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
@@ -21,7 +22,7 @@ import {
 } from '../../platform/db';
 import type { BodyOf, Handler } from '../../platform/http/handler';
 import { customerByHandle } from '../customers/find-customer';
-import { REACH, type Reach } from '../customers/reach';
+import { type Reach, reachOf } from '../customers/reach';
 import type { Beneficiary } from '../settlement/settlement';
 import { routeFactsOf } from './route';
 import { isTwin, refuseTwin } from './twins';
@@ -32,6 +33,8 @@ const MAX_PAYEES = 1000;
 /** `detailsChangedAt` is when the account that the payee is paid into was last set. */
 type Saved = Row<'payees'> & Pick<Beneficiary, 'purpose'>;
 
+type BankFields = BodyOf<'updatePayee'> & Pick<Beneficiary, 'country' | 'accountNumber'>;
+
 type PayeeDetails = Omit<Saved, 'detailsChangedAt'>;
 
 /** A customer is kept by id, so the payee stays that person whatever becomes of the handle. */
@@ -41,7 +44,10 @@ export type Payee = Saved &
     | { customerId: string; country: null; reach: Reach }
   );
 
-const PAYEES = selectOwn('payees').selectAll().select(REACH.as('reach')).$castTo<Payee>();
+const PAYEES = selectOwn('payees')
+  .selectAll()
+  .select(reachOf('payees.customerId', 'payees.currency').as('reach'))
+  .$castTo<Payee>();
 
 export const payeeById = defineRead(PAYEES.where('id', '=', wanted.id), first<Payee>);
 
@@ -153,12 +159,9 @@ async function toPayee(
   const { name, currency, handle = null, email = null, town = null, purpose = null } = details;
   const common = { userId, id, name, currency, handle, email, town, purpose };
   if (handle === null) {
-    const { country = '', accountNumber: typed = '' } = details;
-    const { accountNumber, bankCode } = checkBankDetails({
-      ...details,
-      country,
-      accountNumber: typed,
-    });
+    const typed = requireBankFields(details);
+    const { country } = typed;
+    const { accountNumber, bankCode } = checkBankDetails(typed);
     return { ...common, country, accountNumber, bankCode, customerId: null };
   }
   // A saved payee can still be edited after its customer has changed their handle.
@@ -168,6 +171,13 @@ async function toPayee(
       ? stored.customerId
       : (await customerByHandle(context, userId, handle)).id;
   return { ...common, country: null, accountNumber: null, bankCode: null, customerId };
+}
+
+/** The contract lets them be left out, since a handle can stand in for them. */
+function requireBankFields(details: BodyOf<'updatePayee'>): BankFields {
+  const [fault] = payeeDetails.validate(details, { allowUnknown: true }).error?.details ?? [];
+  if (!fault) return details as BankFields;
+  throw Refusal.plain('invalid_request', fault.message, { status: 400, field: fault.path.join() });
 }
 
 /** What a repeat leaves out stays as it was saved. */

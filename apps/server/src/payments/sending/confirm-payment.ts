@@ -5,7 +5,12 @@ import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
-import { confirmPassword, readPasskeyProof, requireFactorOnce } from '../../identity';
+import {
+  confirmPassword,
+  readPasskeyProof,
+  requireFactorOnce,
+  requireRecentFactor,
+} from '../../identity';
 import { type Books } from '../../ledger';
 import {
   type Database,
@@ -66,6 +71,8 @@ type Check = (payee: Payee, deviceKey: string | null) => void;
 async function beginCheck(context: Context, request: PaymentRequest): Promise<Check> {
   const { userId, sessionId, body } = request;
   const { password, passkey, signature = '', nonce = '' } = body.confirmation;
+  // Someone who isn't saved is new, and adding a payee would have asked.
+  if (body.payeeKind) await requireRecentFactor(context, request);
   // Before a nonce is spent, so that the app can repeat the request.
   if (password !== undefined || !passkey) await requireFactorOnce(context, request);
   if (password !== undefined) {

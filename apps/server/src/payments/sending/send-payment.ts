@@ -4,7 +4,6 @@ import { type Amounts, beforeFee, withFeeOnTop } from '@mca/core/transactions';
 
 import type { Context } from '../../context';
 import { amountsOf, type Quote, quoteById, spendQuote, usableQuote } from '../../exchange';
-import { requireRecentFactor } from '../../identity';
 import {
   type Books,
   type Creation,
@@ -38,8 +37,6 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
   const { userId, sessionId, body } = request;
   const { id, payeeId, currency, amountMinor, reference, quoteId } = body;
   const kind = body.payeeKind && kindNamed(context, body.payeeKind);
-  // It sends money to someone new, as adding a payee would.
-  if (kind) await requireRecentFactor(context, request);
   const confirm = await prepareConfirmation(context, request);
   const payment = await context.ledger.create({
     initiator: 'holder',

@@ -22,7 +22,6 @@ header { padding-bottom: 12px; border-bottom: 4px solid #FFC83D; font-weight: 60
 h1 { margin: 32px 0 8px; font-size: 1.75rem; line-height: 1.2 }
 h1 strong { display: block; margin-top: 8px; font-size: 2.5rem; font-variant-numeric: tabular-nums }
 h2 { margin: 32px 0 4px; font-size: 1.125rem }
-blockquote { margin: 16px 0; padding-left: 12px; border-left: 3px solid var(--outline) }
 dl { margin: 0; padding: 4px 16px 16px; border-radius: 16px; background: var(--surface) }
 dt { margin-top: 12px; color: var(--muted); font-size: .875rem }
 dd { margin: 0; font-weight: 600; -webkit-user-select: all; user-select: all }

@@ -1,14 +1,16 @@
 import { randomUUID } from 'node:crypto';
 
-import { REQUEST_LIMITS } from '@mca/core/limits';
+import { MAX_WALLETS, REQUEST_LIMITS } from '@mca/core/limits';
+import { CURRENCIES } from '@mca/core/money';
 import { sql } from 'kysely';
 import { expect, it, vi } from 'vitest';
 
 import { inboxOf } from '../../../test/alerts';
 import type { User } from '../../../test/client';
+import { enrolAuthenticator } from '../../../test/factors';
 import { askFor, stateOf } from '../../../test/requests';
 import { useServer } from '../../../test/use-server';
-import { DAY_MS } from '../../platform/clock';
+import { DAY_MS, MINUTE_MS } from '../../platform/clock';
 
 const server = await useServer();
 
@@ -99,6 +101,28 @@ it('sends a payment back if the request is cancelled while it is on its way', as
     statusReason: 'This request is no longer open',
   });
   expect([await asker.wallets(), await payer.wallets()]).toEqual([{}, { GBP: 20_000 }]);
+});
+
+it('tells the payer beforehand when the requester has since run out of room', async () => {
+  const { asker, payer, ask } = await twoFriends();
+  const request = await ask();
+  const others = CURRENCIES.filter((currency) => currency !== 'GBP').slice(0, MAX_WALLETS);
+  for (const currency of others) await asker.deposit(currency, 50_000);
+
+  expect((await payer.read('/v1/request-links')).items[0].payee.reach).toBe('no_room');
+  expect((await pay(payer, request, 3000)).body.code).toBe('receiver_no_room');
+});
+
+it('asks for the second factor again, but not to repeat a payment that was made', async () => {
+  const { payer, ask } = await twoFriends();
+  const request = await ask();
+  await enrolAuthenticator(server, payer);
+  const made = { id: randomUUID() };
+  await pay(payer, request, 1000, made);
+  await server.advance(11 * MINUTE_MS);
+
+  expect((await pay(payer, request, 1000)).body.code).toBe('second_factor_needed');
+  expect((await pay(payer, request, 1000, made)).body).toMatchObject(made);
 });
 
 it('counts as a new payee after a password reset, however old the request', async () => {

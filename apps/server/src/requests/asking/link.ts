@@ -3,7 +3,7 @@ import { found } from '@mca/core/messages';
 import { sql } from 'kysely';
 import { validate as isUuid } from 'uuid';
 
-import { type Payee, withVersion } from '../../payments';
+import { type Payee, type Reach, reachOf, withVersion } from '../../payments';
 import {
   defineRead,
   first,
@@ -21,6 +21,7 @@ const MAX_LISTED = 100;
 export type Link = MoneyRequest & {
   readonly requesterName: string;
   readonly handle: string | null;
+  readonly reach: Reach;
 };
 
 /** An account that may be in the wrong hands asks nobody for money. */
@@ -32,6 +33,7 @@ const LINKS = query
   .select(
     sql<string | null>`(SELECT max(handle) FROM handles WHERE user_id = users.id)`.as('handle'),
   )
+  .select(reachOf('users.id', 'moneyRequests.currency').$notNull().as('reach'))
   .where('users.deletedAt', 'is', null)
   .where('users.suspendedAt', 'is', null)
   .where('users.frozenAt', 'is', null);
@@ -57,9 +59,9 @@ export async function requireLink(db: Queryable, token: string): Promise<Link> {
 }
 
 /** The requester, who needs no handle and is not saved among the payer's payees. */
-export function payeeOf({ userId, token, requesterName, currency, createdAt }: Link): Payee {
+export function payeeOf({ userId, token, requesterName, currency, reach, createdAt }: Link): Payee {
   const noBank = { country: null, accountNumber: null, bankCode: null, town: null, purpose: null };
-  const customer = { customerId: userId, handle: null, email: null, reach: 'ready' } as const;
+  const customer = { customerId: userId, handle: null, email: null, reach };
   const named = { userId, id: token, name: requesterName, currency, detailsChangedAt: createdAt };
   return { ...named, ...customer, ...noBank };
 }

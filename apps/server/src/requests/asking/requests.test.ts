@@ -24,12 +24,12 @@ it('is made once for an id, and can be scanned in euros', async () => {
 
 it("has a page that keeps users' text as text, and tells nothing else", async () => {
   const user = await server.signUp({ name: '<img src=x>', funds: { GBP: 731_900 } });
-  const request = await askFor(user, 'GBP', 1200, { note: '<script>', payerName: 'Quentin' });
+  const request = await askFor(user, 'GBP', 1200, { note: 'Clinic', payerName: 'Quentin' });
 
   const reply = await fetch(request.url);
   const page = await reply.text();
   expect(page).toContain('&lt;img src=x&gt;');
-  const hidden = ['<img', '<script', user.id, user.email, request.id, 'Quentin', '7,319'];
+  const hidden = ['<img', '<script', user.id, user.email, request.id, 'Clinic', 'Quentin', '7,319'];
   expect(hidden.filter((text) => page.includes(text))).toEqual([]);
   expect(Object.fromEntries(reply.headers)).toMatchObject({
     'x-robots-tag': 'noindex, nofollow',

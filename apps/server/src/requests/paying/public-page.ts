@@ -35,7 +35,7 @@ export async function requestPage(app: FastifyInstance, context: Context): Promi
 }
 
 function pageOf(context: Context, link: Link): PlainPage {
-  const { status, requesterName, currency, amountMinor, paidMinor, note, token } = link;
+  const { status, requesterName, currency, amountMinor, paidMinor, token } = link;
   if (status !== 'open') {
     const title = status === 'paid' ? 'This request has been paid' : 'This request is closed';
     return { title, content: html`<p>There is nothing to pay.</p>` };
@@ -45,8 +45,7 @@ function pageOf(context: Context, link: Link): PlainPage {
   return {
     title: 'Payment request',
     heading: html`<bdi>${requesterName}</bdi> asks for <strong>${money(owedOn(link))}</strong>`,
-    content: html`${note ? html`<blockquote dir="auto">${note}</blockquote>` : undefined}
-      ${paidMinor > 0n ? progress : undefined} ${bankTransfer(context, link)}
+    content: html`${paidMinor > 0n ? progress : undefined} ${bankTransfer(context, link)}
       <h2>Have an account with us?</h2>
       <a class="button" href="/asked/${token}">Pay in the app</a>
       <p>Pay only if you know who is asking.</p>`,

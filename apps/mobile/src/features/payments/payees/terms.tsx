@@ -18,9 +18,9 @@ export function feeToPay(payee: Payee, fees: readonly Fee[], from: Currency): bi
 }
 
 /** Undefined if they can be paid. */
-export function useWhyNotPaid(payee: Payee): ReactNode {
+export function useWhyNotPaid(payee: Payee, isSaved = true): ReactNode {
   const { id, currency, reach } = payee;
-  const edit = <Button kind="link" label="Edit payee" to={`/payees/${id}`} />;
+  const edit = isSaved && <Button kind="link" label="Edit payee" to={`/payees/${id}`} />;
   const whyNotBanked = useWhyNotBanked(currency, edit);
   if (reach === 'closed' || reach === 'no_room') {
     const refusal =

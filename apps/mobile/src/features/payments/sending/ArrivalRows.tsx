@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { api, useRead } from '../../../api';
 import { calendarFormat, DetailRow, Note } from '../../../ui';
-import type { Payee } from '../payees';
+import { isCustomer, type Payee } from '../payees';
 
 const dayText = calendarFormat({ weekday: 'short', day: 'numeric', month: 'short' });
 
@@ -13,12 +13,16 @@ const TRANSFERS = {
   international: 'an international transfer',
 };
 
+const INSTANT = { way: 'instant' } as const;
+
 /** A payment doesn't wait for the estimate, and can be confirmed without one. */
 export function ArrivalRows({ payee }: { payee: Payee }): ReactNode {
-  const { data, isError } = useRead(
+  // The server knows only saved payees, and someone who made a request isn't one.
+  const isInstant = isCustomer(payee);
+  const { data = isInstant ? INSTANT : undefined, isError } = useRead(
     ['arrival', payee.id, payee.version],
     () => api.GET('/v1/payees/{id}/arrival', { params: { path: { id: payee.id } } }),
-    { gcTime: 0 },
+    { gcTime: 0, enabled: !isInstant },
   );
   const { when, why } = data ? wordsFor(data) : { when: isError ? 'No estimate' : '…' };
   return (

@@ -57,7 +57,7 @@ export function SendForm(props: SendFormProps): ReactNode {
     },
     start.typed,
   );
-  const obstacle = useWhyNotPaid(props.payee);
+  const obstacle = useWhyNotPaid(props.payee, !payeeKind);
   if (confirming || exchange.edited || start.typed?.side === 'pay') keepFrom();
 
   const { price, quote } = exchange;

@@ -10,7 +10,7 @@ export function NoteField(props: {
   return (
     <TextField
       label="What it's for (optional)"
-      hint="Anyone with the link can read this"
+      hint="Shown in the app, but not on the link's web page"
       autoComplete="off"
       maxLength={MAX_REQUEST_NOTE_LENGTH}
       {...props}
