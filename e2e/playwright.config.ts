@@ -1,6 +1,15 @@
+import { availableParallelism } from 'node:os';
+
 import { defineConfig } from '@playwright/test';
 
 import { findChromium } from '../scripts/programs';
+
+const FOR_SHORT_LIVED_PAGES = [
+  '--disable-gpu',
+  '--disable-software-rasterizer',
+  // A page is gone before optimised code has repaid its compiling, and starts with room for garbage.
+  '--js-flags=--no-opt --no-maglev --min-semi-space-size=32',
+];
 
 export default defineConfig({
   globalSetup: '../apps/server/test/global-setup.ts',
@@ -8,7 +17,8 @@ export default defineConfig({
   fullyParallel: true,
   forbidOnly: true,
   retries: 0,
-  workers: 2,
+  // By default half of the cores are kept free. Postgres limits a large machine.
+  workers: Math.min(availableParallelism(), 6),
   // Generous, so that a slow machine fails nothing.
   timeout: 180_000,
   expect: { timeout: 30_000 },
@@ -19,6 +29,6 @@ export default defineConfig({
     timezoneId: 'Europe/London',
     actionTimeout: 30_000,
     screenshot: 'only-on-failure',
-    launchOptions: { executablePath: findChromium() },
+    launchOptions: { executablePath: findChromium(), args: FOR_SHORT_LIVED_PAGES },
   },
 });

@@ -5,8 +5,8 @@ import type { Endpoints } from '@mca/core/contract/endpoint';
 import type { Page, Request } from '@playwright/test';
 
 import type { TestServer } from '../apps/server/test/server';
-import { answerActivityAtOnce } from './activity';
 import { expect, test } from './fixtures';
+import { tapLine } from './line';
 import { addVirtualAuthenticator, atLocalhost } from './passkeys';
 import { openAs } from './session';
 import { shown, typeInto } from './steps';
@@ -14,6 +14,7 @@ import { type Step, type Write, WRITES } from './writes';
 
 const FAILURE = /couldn't reach|went wrong|didn't go through|failed/i;
 const PROBE_MS = 3_000;
+const LOOK_AGAIN_MS = 3_000;
 const SEND_AGAIN_MS = 60_000;
 
 test('every write that the app makes has a row in writes.ts', () => {
@@ -38,6 +39,9 @@ for (const [name, write] of Object.entries(WRITES)) {
   if (typeof write === 'string') continue;
 
   test(`${name} claims nothing false when cut off`, async ({ page, user, server }) => {
+    const line = tapLine(server);
+    const isWrite = matcherOf(name);
+    const isSent = (request: Request) => isWrite(request.method(), request.url());
     if (write.passkeys) await addVirtualAuthenticator(page);
     const site = write.passkeys ? atLocalhost(server.url) : server.url;
     const open = (screen: string) => openAs(page, site, user, screen);
@@ -47,24 +51,25 @@ for (const [name, write] of Object.entries(WRITES)) {
 
     for (const lost of ['request', 'reply'] as const) {
       await test.step(`the ${lost} is lost`, async () => {
-        await answerActivityAtOnce(page);
         // A blank page is given a new session.
         if (write.signsOut) await page.goto('about:blank');
         await (write.signedOut ? openAfresh(page, new URL(path, site).href) : open(path));
 
-        const line = await cutAt(page, name, lost);
-        for (const step of steps) await take(page, server, step);
-        await line.cut;
+        const cut = line.cutAt(isWrite, lost);
+        const noticed = page.waitForEvent('requestfailed', { predicate: isSent, timeout: 0 });
+        const [status = 200] = await Promise.all([cut, noticed, takeAll(page, server, steps)]);
+        expect(status, 'the write is a valid one').toBeLessThan(300);
         await expect(shown(page, write.says ?? 'may have gone through')).toBeVisible();
         if (write.says === undefined) await expect(alerts(page, FAILURE)).toHaveCount(0);
 
-        const repeat = write.signsOut && page.waitForResponse((to) => isWrite(to.request(), name));
-        await line.mend();
+        const repeat = write.signsOut && page.waitForResponse((to) => isSent(to.request()));
+        line.mend();
+        await page.clock.fastForward(PROBE_MS);
         if (repeat) {
           await page.clock.fastForward(SEND_AGAIN_MS);
           expect((await repeat).ok()).toBe(true);
         }
-        for (const step of write.afterwards ?? []) await take(page, server, step);
+        await takeAll(page, server, write.afterwards ?? []);
         await expectTruth(page, write, lost === 'reply');
         // Or the first try's pending check would still be showing during the second.
         await page.evaluate(() => localStorage.clear());
@@ -79,30 +84,14 @@ async function openAfresh(page: Page, url: string) {
   await page.goto(url);
 }
 
-function isWrite(request: Request, name: string) {
+function matcherOf(name: string) {
   const pattern = new RegExp(`^${name.replace(/\{\w+\}/g, '[^/]+')}$`);
-  return pattern.test(`${request.method()} ${new URL(request.url()).pathname}`);
+  return (method: string, url: string) =>
+    pattern.test(`${method} ${new URL(url, 'http://localhost').pathname}`);
 }
 
-/** The connection fails at that write, and stays down until it is mended. */
-async function cutAt(page: Page, name: string, lost: 'request' | 'reply') {
-  let resolve: (status?: number) => void;
-  const cut = new Promise<number | undefined>((settle) => (resolve = settle));
-  let down = false;
-  await page.route(/\/(v1\/|healthz)/, async (route) => {
-    if (down) return route.abort();
-    if (!isWrite(route.request(), name)) return route.fallback();
-    down = true;
-    resolve(lost === 'reply' ? (await route.fetch()).status() : undefined);
-    return route.abort();
-  });
-  return {
-    cut: cut.then((status = 200) => expect(status, 'the write is a valid one').toBeLessThan(300)),
-    mend: async () => {
-      await page.unrouteAll({ behavior: 'wait' });
-      await page.clock.fastForward(PROBE_MS);
-    },
-  };
+async function takeAll(page: Page, server: TestServer, steps: readonly Step[]) {
+  for (const step of steps) await take(page, server, step);
 }
 
 async function take(page: Page, server: TestServer, step: Step) {
@@ -122,7 +111,10 @@ async function take(page: Page, server: TestServer, step: Step) {
 
 async function expectTruth(page: Page, { made, notMade, says }: Write, wasMade: boolean) {
   await expect(page.getByText("You're offline").filter({ visible: true })).toHaveCount(0);
-  await expect(alerts(page, "We're checking")).toHaveCount(0);
+  const checking = alerts(page, "We're checking");
+  // This only spares a real wait for the app's next look.
+  if ((await checking.count()) > 0) await page.clock.fastForward(LOOK_AGAIN_MS);
+  await expect(checking).toHaveCount(0);
   if (made) await expect(shown(page, made)).toBeVisible({ visible: wasMade });
   if (notMade) await expect(shown(page, notMade)).toBeVisible({ visible: !wasMade });
   if (!wasMade) return;
