@@ -37,10 +37,10 @@ function serve(rates = YEN, alerts = []) {
 
 beforeEach(() => serve());
 
-it('lists each pair with its whole rate and change, and keeps them live', async () => {
+it('lists each pair with its rate to six digits and its change, and keeps them live', async () => {
   await openApp('/');
   await press('Rates');
-  expect(await screen.findByText('190.51234567')).toBeOnTheScreen();
+  expect(await screen.findByText('190.512')).toBeOnTheScreen();
   expect(screen.getByText('−0.42%')).toBeOnTheScreen();
   expect(screen.getByText(/^Simulated · (?!Last)/)).toBeOnTheScreen();
 
@@ -60,7 +60,7 @@ it('shows no price when the live rate is unavailable', async () => {
 
 it('stops calling rates live once the server stops confirming them', async () => {
   await openApp('/rates');
-  await screen.findByText('190.51234567');
+  await screen.findByText('190.512');
   server.on('GET /v1/watchlist', () => problem(429, 'slow_down'));
   await advance(46_000);
   expect(screen.getByText(/Last known/)).toBeOnTheScreen();
@@ -68,12 +68,12 @@ it('stops calling rates live once the server stops confirming them', async () =>
 
 it('opens a followed pair from the saved copy, marked as last known', async () => {
   await openApp('/rates');
-  await screen.findByText('190.51234567');
+  await screen.findByText('190.512');
   await advance(2000);
   server.on('GET /v1/watchlist', silence);
   server.on('GET /v1/rates/{from}/{to}', silence);
   await restartApp('/rate/GBPJPY');
-  expect(await screen.findByText('190.51234567 JPY')).toBeOnTheScreen();
+  expect(await screen.findByText('190.512 JPY')).toBeOnTheScreen();
   expect(screen.getByText(/Last known/)).toBeOnTheScreen();
 
   server.on('GET /healthz', networkFailure);
