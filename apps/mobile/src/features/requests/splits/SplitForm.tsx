@@ -107,7 +107,7 @@ export function SplitForm({ subject, title, totals, children }: SplitFormProps):
       <Column accessible>
         <Note>{children ? `The rest of ${title}` : title}</Note>
         <Money fit variant="display" {...total} />
-        {currency !== totals[0]?.currency && (
+        {currency !== totals[0].currency && (
           <Note>What it cost you, at the rates that you paid</Note>
         )}
       </Column>

@@ -1,10 +1,12 @@
 import type { Schemas } from '@mca/core/api';
 import { useLocalSearchParams } from 'expo-router';
 import UserRound from 'lucide-react-native/icons/user-round';
+import Users from 'lucide-react-native/icons/users';
 import type { ReactNode } from 'react';
 
 import { api, call, MONEY, refreshMoney, useRead } from '../../../api';
 import {
+  AmountHeading,
   Column,
   ConfirmButton,
   ListRow,
@@ -15,7 +17,6 @@ import {
   Notice,
   Screen,
   Section,
-  Text,
 } from '../../../ui';
 import { RequestRow } from '../asking';
 
@@ -37,15 +38,12 @@ function Shares({ split }: { split: Schemas['Split'] }): ReactNode {
   const isOpen = requests.some(({ status }) => status === 'open');
   return (
     <>
-      <Column accessible centred gap="xs">
-        <Text variant="strong" align="center">
-          {title}
-        </Text>
-        <Money fit variant="display" align="center" amountMinor={totalMinor} currency={currency} />
-        <Note align="center">
-          {moneyText(paidBackMinor, currency)} of {moneyText(askedMinor, currency)} paid back
-        </Note>
-      </Column>
+      <AmountHeading
+        avatar={{ of: Users }}
+        title={title}
+        subtitle={`${moneyText(paidBackMinor, currency)} of ${moneyText(askedMinor, currency)} paid back`}
+        amount={{ amountMinor: totalMinor, currency }}
+      />
       {split.changedToMinor !== null && (
         <Notice
           tone="warning"
