@@ -1,7 +1,7 @@
 // Ways in which a business goes by a name that has few of its words: its initials, its proper part
 // alone, and a translation. A list transliterates the proper part and translates the trade, so
 // "Canglan Shipping" shares only its first word with the original.
-import { LEGAL_FORMS, TRADE_WORDS } from './vocabulary';
+import { BODY_WORDS, LEGAL_FORMS, TRADE_WORDS } from './vocabulary';
 import { isGeneric, isMajor, joinedSound, type Word } from './words';
 
 /** Two names match if one seeks a key that the other has. */
@@ -28,7 +28,8 @@ export function businessKeysOf(words: readonly Word[]): Keys {
   if (!second) relate('acronym', 'initials', first.text);
   // Many people have three names, so three initials count only with some sign of an organisation.
   const isOrganisation =
-    major.length < words.length || major.some(({ text }) => TRADE_WORDS.has(text));
+    major.length < words.length ||
+    major.some(({ text }) => TRADE_WORDS.has(text) || BODY_WORDS.has(text));
   if (major.length >= (isOrganisation ? 3 : 4) && first.script !== 'syllables') {
     relate('initials', 'acronym', major.map(({ text }) => text[0]).join(''));
   }

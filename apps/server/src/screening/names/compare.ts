@@ -8,6 +8,7 @@ import {
   looseCost,
   misspeltCost,
   sameCost,
+  sameStemCost,
   type WordCost,
 } from './word-costs';
 import {
@@ -88,6 +89,7 @@ export function scoreOfPairing(one: readonly Word[], other: readonly Word[], kin
   pairJoined(pairing, other, 1);
   pairUp(pairing, misspeltCost);
   if (kind === 'business') {
+    pairUp(pairing, sameStemCost);
     pairAbbreviated(pairing, one, 0);
     pairAbbreviated(pairing, other, 1);
   }
@@ -97,12 +99,20 @@ export function scoreOfPairing(one: readonly Word[], other: readonly Word[], kin
   if (kind === 'person' && (evidence >= 2 || isAnchored)) pairUp(pairing, initialCost);
 
   const [some = [], others = []] = pairing.left.map((words) => [...words].filter(isMajor));
-  const cost = pairing.cost + leftOverCost(some, others, kind, evidence);
+  // Each word that agrees beyond two makes the differences in spelling less likely to be chance.
+  // A syllable is too short to count.
+  const agreeing = [one, other].some(isInSyllables) ? 2 : Math.max(2, pairing.evidence);
+  const spelling = (pairing.cost * 2) / agreeing;
+  const cost = spelling + leftOverCost(some, others, kind, evidence);
   // One word in common is enough only when it is long, and both names are short.
   const isLone = [one, other].every((words) => words.filter(isMajor).length <= LONE_WORDS);
   const isWhole = kind === 'business' || some.length + others.length === 0;
   const needed = isLone && isWhole && [...one, ...other].some(isLong) ? 1 : 2;
   return Math.round(Math.max(0, 1 - cost) * Math.min(1, evidence / needed) * 100) / 100;
+}
+
+function isInSyllables(words: readonly Word[]): boolean {
+  return words[0]?.script === 'syllables';
 }
 
 export function isLong({ isMinor, sound }: Word): boolean {
@@ -164,7 +174,7 @@ function pairAbbreviated(pairing: Pairing, words: readonly Word[], side: 0 | 1):
 /** A long word may have one wrong letter too. */
 function isJoinedAs(word: Word, sound: string): boolean {
   if (word.sound === sound) return true;
-  return word.sound.length >= 10 && distance(word.sound, sound) === 1;
+  return word.sound.length >= 8 && distance(word.sound, sound) === 1;
 }
 
 function leftOverCost(
@@ -174,7 +184,8 @@ function leftOverCost(
   evidence: number,
 ): number {
   const all = [...some, ...others];
-  if (some.length > 0 && others.length > 0) return all.length * COSTS.conflict;
+  const isTelling = (word: Word): boolean => kind === 'person' || !isGeneric(word);
+  if (some.some(isTelling) && others.some(isTelling)) return all.length * COSTS.conflict;
   const costOf = (word: Word): number => {
     // Three syllables are one whole name, of which two are somebody else's.
     if (word.script === 'syllables') return COSTS.conflict;
@@ -188,6 +199,6 @@ function leftOverCost(
   const cost = all.reduce((sum, word) => sum + costOf(word), 0);
   // A listed person's long name has many ordinary names inside it, so that way round doesn't count.
   const isContained =
-    evidence >= 2 && (kind === 'business' || others.length === 0) && all[0]?.script !== 'syllables';
+    evidence >= 2 && (kind === 'business' || others.length === 0) && !isInSyllables(all);
   return isContained ? Math.min(cost, COSTS.contained) : cost;
 }

@@ -11,22 +11,31 @@ export interface NearSounds {
 }
 
 export function createNearSounds(): NearSounds {
-  const byLength: { sounds: string[]; letters: number[] }[] = [];
+  const byLength: { spellings: string[]; sounds: string[]; letters: number[] }[] = [];
   const byConsonants = new Map<string, string[]>();
   const known = new Set<string>();
 
-  function misspellings(sound: string, length: number): string[] {
-    const allowed = editsAllowed(Math.max(length, sound.length));
+  function addSpelling(spelling: string, sound: string): void {
+    if (known.has(`spelt ${spelling} ${sound}`)) return;
+    known.add(`spelt ${spelling} ${sound}`);
+    const listed = (byLength[spelling.length] ??= { spellings: [], sounds: [], letters: [] });
+    listed.spellings.push(spelling);
+    listed.sounds.push(sound);
+    listed.letters.push(lettersOf(spelling));
+  }
+
+  function misspellings(spelling: string, length: number): string[] {
+    const allowed = editsAllowed(Math.max(length, spelling.length));
     const listed = byLength[length];
-    if (!listed || allowed === 0 || Math.abs(length - sound.length) > allowed) return [];
-    const own = lettersOf(sound);
-    return listed.sounds.filter((other, place) => {
+    if (!listed || allowed === 0 || Math.abs(length - spelling.length) > allowed) return [];
+    const own = lettersOf(spelling);
+    return listed.sounds.filter((_, place) => {
       // An edit adds at most one letter and removes at most one, which rules out most words at once.
       const letters = listed.letters[place] ?? 0;
       if (hasMoreBits(letters & ~own, allowed) || hasMoreBits(own & ~letters, allowed))
         return false;
       const mayBeSwap = letters === own;
-      return distance(sound, other) <= (mayBeSwap ? 2 : allowed);
+      return distance(spelling, listed.spellings[place] ?? '') <= (mayBeSwap ? 2 : allowed);
     });
   }
 
@@ -34,12 +43,11 @@ export function createNearSounds(): NearSounds {
     add(word) {
       const { sound, consonants } = word;
       const writing = word.script === 'abjad' ? 'abjad' : 'full';
+      for (const spelling of [sound, word.given]) addSpelling(spelling, sound);
       if (known.has(`${writing} ${sound}`)) return;
       known.add(`${writing} ${sound}`);
-      const listed = (byLength[sound.length] ??= { sounds: [], letters: [] });
-      listed.sounds.push(sound);
-      listed.letters.push(lettersOf(sound));
-      addUnder(byConsonants, [consonants, `${writing} ${firmConsonants(word)}`], sound);
+      const firm = firmConsonants(word).map((each) => `${writing} ${each}`);
+      addUnder(byConsonants, [consonants, ...firm], sound);
     },
     near(word) {
       const { sound, consonants } = word;
@@ -47,9 +55,13 @@ export function createNearSounds(): NearSounds {
       const revoweled = byConsonants.get(consonants) ?? [];
       return new Set([
         sound,
-        ...[-2, -1, 0, 1, 2].flatMap((more) => misspellings(sound, sound.length + more)),
+        ...[...new Set([sound, word.given])].flatMap((spelling) =>
+          [-2, -1, 0, 1, 2].flatMap((more) => misspellings(spelling, spelling.length + more)),
+        ),
         ...revoweled.filter((other) => distance(sound, other) <= 2),
-        ...(byConsonants.get(`${otherWriting} ${firmConsonants(word)}`) ?? []),
+        ...firmConsonants(word).flatMap(
+          (firm) => byConsonants.get(`${otherWriting} ${firm}`) ?? [],
+        ),
       ]);
     },
   };

@@ -2,15 +2,15 @@
 const setOf = (words: string): ReadonlySet<string> => new Set(words.trim().split(/\s+/));
 
 export const TITLES = setOf(`
-  mr mrs ms miss mx dr prof professor sir dame lord lady rev herr frau mme mlle sr jr
+  mr mrs ms miss mx dr doctor prof professor sir dame lord lady rev herr frau mme mlle sr jr
   general gen colonel col major maj captain capt lieutenant lt admiral brigadier president minister
   sheikh shaikh shaykh sheik mullah maulavi mawlawi maulana haji hajji hadji alhaj imam ayatollah
   hon honorable honourable excellency his her highness prince princess king queen senator eng phd esq`);
 
 /** One spelling of a name has them, and the next leaves them out. */
 export const PARTICLES = setOf(`
-  al el ul ad ar ash az ud ur de del della di da do dos das du des la las le los
-  van von der den y e et und and the of for`);
+  al el ul ol ad ar ash az ud ur de del della di da do dos das du des la las le los
+  van von der den y e et und and the of for in fi`);
 
 /** Each brings in a father's or a grandfather's name, which is often left out. */
 export const SON_OF = setOf('bin ben ibn bint binti ould');
@@ -22,11 +22,11 @@ export const LEGAL_FORMS = setOf(`
   jsc ojsc cjsc pjsc ao oao zao pao ooo tov too pat prat ip fze fzc fzco fzllc dmcc wll sal
   pt tbk bhd berhad sdn sendirian kk pcl jv lllp ulc gie scs sca sasu eurl ek kgaa osoo tdv chp
   aktiebolag osakeyhtio aksjeselskap limitada limitee incorporee corporacion compagnie societe
-  sociedad sia uab ou ets etablissements cv`);
+  sociedad sia uab ou ets etablissements cv ev asbl vzw stichting spy pby shps mmc mchj ae epe`);
 
 /** Legal forms of several words, each with the one word that stands for it. */
 export const LONG_FORMS: readonly (readonly [RegExp, string])[] = [
-  [/\b((open|closed|public|private) )?j\w+ stock( company| co)?\b/g, 'jsc'],
+  [/\b((open|closed|public|private) )?joint stock( company| co)?\b/g, 'jsc'],
   [/\b((otkrytoe|zakrytoe|publichnoe) )?a(kts|kc)ionernoe obsh\w+/g, 'jsc'],
   [/\b(public limited|limited liability)( company| co| partnership)?\b/g, 'llc'],
   [/\bobsh\w+ s ogranichenno\w otvet\w+/g, 'llc'],
@@ -44,6 +44,11 @@ export const LONG_FORMS: readonly (readonly [RegExp, string])[] = [
 export const GENERIC_WORDS = setOf(`
   group groupe grupo gruppa holding holdings international global worldwide europe asia africa
   branch organization`);
+
+/** These mark a name as an organisation's. */
+export const BODY_WORDS = setOf(`
+  army association authority brigade brigades committee corps council federation force forces
+  foundation front league ministry movement organisation organization party society union`);
 
 /** English words for what a business does, which lists translate where they transliterate the rest. */
 export const TRADE_WORDS = setOf(`
@@ -69,7 +74,7 @@ export const SAME_WORDS: ReadonlyMap<string, string> = new Map([
   ),
   ...TENS.map((word, at) => [word, `${at + 1}0`] as const),
   ...Object.entries({
-    mohammed: 'mohd muhd md mohamed mohamad mohammad muhammad muhammed muhamad mukhammad',
+    mohammed: 'mohd muhd mhd md mohamed mohamad mohammad muhammad muhammed muhamad mukhammad',
     abdul: 'abd abdel abdal abdol abdoul',
     li: 'ri rhee',
     pak: 'park bag bak',
@@ -104,6 +109,5 @@ export const SAME_WORDS: ReadonlyMap<string, string> = new Map([
     department: 'dept',
     saint: 'st',
     company: 'comp',
-    etablissements: 'etabl',
   }).flatMap(([word, forms]) => forms.split(' ').map((form) => [form, word] as const)),
 ]);

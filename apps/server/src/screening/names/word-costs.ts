@@ -6,12 +6,16 @@ import type { Word } from './words';
 export type WordCost = (a: Word, b: Word) => number | undefined;
 
 const SAME_SOUND = 0.02;
-const ONE_VOWEL = 0.07;
+const ONE_VOWEL = 0.05;
+const VOWELS = 0.08;
 const INITIAL = 0.1;
 const ONE_EDIT = 0.1;
 const ONE_EDIT_IN_SHORT = 0.12;
 const TWO_EDITS = 0.17;
 const MOST_CHANGED = 0.28;
+const ENDINGS = /(ings?|i?als?|ies|ers?|ian|ary|ics?|e?s|[ey])$/;
+const MIN_SLIPPED = 4;
+const BLURRED: Partial<Record<string, string>> = { b: 'p', d: 't', v: 'f', c: 'k', h: 'k', j: 'k' };
 
 /** How many letters may differ between two words, given the length of the longer. */
 export function editsAllowed(length: number): number {
@@ -25,20 +29,29 @@ export const sameCost: WordCost = (a, b) => {
 };
 
 export const misspeltCost: WordCost = (a, b) => {
-  if (a.isMinor || b.isMinor || areBothSyllables(a, b)) return undefined;
-  if ((a.script === 'abjad') !== (b.script === 'abjad')) {
-    return firmConsonants(a).length > 1 && firmConsonants(a) === firmConsonants(b)
-      ? ONE_VOWEL
-      : undefined;
-  }
+  if ((a.isMinor && b.isMinor) || areBothSyllables(a, b)) return undefined;
+  // A slip of the keyboard can change a word's sound altogether, or hide what it is short for.
+  const isSlipped = Math.min(a.given.length, b.given.length) >= MIN_SLIPPED && isSlip(a, b);
+  if (a.isMinor || b.isMinor) return isSlipped ? ONE_EDIT : undefined;
+  if (isOneAbjad(a, b)) return consonantsApart(a, b) === 0 ? VOWELS : undefined;
   const length = Math.max(a.sound.length, b.sound.length);
   const allowed = editsAllowed(length);
-  if (allowed === 0 || Math.abs(a.sound.length - b.sound.length) > 2) return undefined;
-  const edits = isSwap(a.text, b.text) ? 1 : distance(a.sound, b.sound);
+  const edits = isSlipped ? 1 : distance(a.sound, b.sound);
+  if (allowed === 0 && !isSlipped) return undefined;
   if (a.consonants === b.consonants && edits === 1) return ONE_VOWEL;
-  if (edits > (a.consonants === b.consonants && length > 4 ? 2 : allowed)) return undefined;
-  if (edits > 1) return TWO_EDITS;
-  return length < 6 ? ONE_EDIT_IN_SHORT : ONE_EDIT;
+  // Latvian, Lithuanian and Greek add an s to a man's names.
+  if (length > 5 && (a.given === `${b.given}s` || b.given === `${a.given}s`)) return ONE_VOWEL;
+  if (a.consonants === b.consonants && edits === 2 && length > 4) {
+    return a.consonants.length > 2 ? VOWELS : TWO_EDITS;
+  }
+  if (edits === 1) return length < 6 ? ONE_EDIT_IN_SHORT : ONE_EDIT;
+  return edits <= allowed ? TWO_EDITS : undefined;
+};
+
+/** Another form of one English word, as "trading" is of "trade". */
+export const sameStemCost: WordCost = (a, b) => {
+  const [stem = '', other] = [a, b].map(({ text }) => text.replace(ENDINGS, ''));
+  return stem.length > 3 && stem === other ? ONE_VOWEL : undefined;
 };
 
 /** Too loose to stand alone: a slip in a short word, a word cut short, or a few changes to a long one. */
@@ -48,13 +61,17 @@ export const looseCost: WordCost = (a, b) => {
   if (short.length < 2) return undefined;
   const isCut = short.length > 2 && (long.startsWith(short) || isContraction(short, long));
   const edits = distance(short, long);
-  if (isCut || edits === 1) return ONE_EDIT_IN_SHORT;
+  if (isCut || edits === 1 || isSlip(a, b)) return ONE_EDIT_IN_SHORT;
+  const [some, others] = [a, b].map(blurredConsonants);
+  if (some === others && a.consonants.length > 2) return ONE_EDIT_IN_SHORT;
   return edits <= long.length * MOST_CHANGED ? TWO_EDITS : undefined;
 };
 
 /** For the one word that differs between names which agree on two others. */
 export const lastWordCost: WordCost = (a, b) => {
-  if (a.isMinor || b.isMinor || areBothSyllables(a, b)) return undefined;
+  if ([a, b].some(({ isMinor, script }) => isMinor || script === 'syllables')) return undefined;
+  if (isOneAbjad(a, b) && consonantsApart(a, b) === 1) return TWO_EDITS;
+  if (/\d/.test(a.given) && /\d/.test(b.given) && isSlip(a, b)) return TWO_EDITS;
   const length = Math.min(a.text.length, b.text.length);
   return length > 2 && distance(a.sound, b.sound) <= 2 ? TWO_EDITS : undefined;
 };
@@ -64,9 +81,33 @@ export const initialCost: WordCost = (a, b) => {
   return isInitial && a.text.startsWith(b.text.charAt(0)) ? INITIAL : undefined;
 };
 
-/** An abjad's w and y are as often vowels, its last h is silent, and it may have no p. */
-export function firmConsonants({ consonants }: Word): string {
-  return consonants.replace(/v|h$/g, '').replace(/[pf]/g, 'b');
+/**
+ * The ways in which an abjad may write a word. Its w is a vowel unless it comes first, its last h
+ * is silent, and it may have no p or v.
+ */
+export function firmConsonants({ consonants, sound, script }: Word): string[] {
+  const firm = consonants.replace(/h$/, '').replace(/[pf]/g, 'b');
+  const withoutW = (sound.startsWith('v') ? 'v' : '') + firm.replaceAll('v', '');
+  const ways = script === 'abjad' ? [withoutW] : [withoutW, firm.replaceAll('v', 'b')];
+  // With no vowel between them, two of a consonant have been read as one.
+  return ways.map((way) => way.replace(/(.)\1+/g, '$1'));
+}
+
+function isOneAbjad(a: Word, b: Word): boolean {
+  return (a.script === 'abjad') !== (b.script === 'abjad');
+}
+
+/** One consonant is too little to go by. */
+function consonantsApart(a: Word, b: Word): number {
+  const [some = [], others = []] = [a, b].map((word) =>
+    firmConsonants(word).filter(({ length }) => length > 1),
+  );
+  return Math.min(...some.flatMap((one) => others.map((other) => distance(one, other))));
+}
+
+/** Languages disagree on which consonants are voiced, on g, k, ch and h, and on whether j is a y. */
+function blurredConsonants({ consonants }: Word): string {
+  return consonants.replace(/h$|(?<!^)j/g, '').replace(/./g, (letter) => BLURRED[letter] ?? letter);
 }
 
 /** The word with its vowels and some other letters left out, as "mktg" is of "marketing". */
@@ -82,9 +123,10 @@ function areBothSyllables(a: Word, b: Word): boolean {
   return a.script === 'syllables' && b.script === 'syllables';
 }
 
-/** Two neighbouring letters typed in the wrong order, which edit distance counts as two edits. */
-function isSwap(a: string, b: string): boolean {
-  if (a.length !== b.length) return false;
+/** One letter wrong, added or left out, or two neighbours in the wrong order. */
+function isSlip({ given: a }: Word, { given: b }: Word): boolean {
+  if (Math.abs(a.length - b.length) > 1) return false;
+  if (distance(a, b) === 1) return true;
   let at = 0;
   while (at < a.length && a[at] === b[at]) at += 1;
   return a[at] === b[at + 1] && a[at + 1] === b[at] && a.slice(at + 2) === b.slice(at + 2);

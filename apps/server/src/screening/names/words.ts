@@ -43,6 +43,7 @@ const MAX_VARIANTS = 4;
 /** Applied in order. */
 const SOUNDS: readonly (readonly [RegExp, string])[] = [
   [/ph/g, 'f'],
+  [/^(x|hs)(?=[iu])/g, 'sh'],
   [/(?<=[oe])ff$/g, 'v'],
   [/t?sch|tch|sh|ch/g, 'c'],
   [/d?zh|dj/g, 'j'],
@@ -61,9 +62,6 @@ const SOUNDS: readonly (readonly [RegExp, string])[] = [
 
 /** The letter that each digit is typed for, by someone who hopes to slip past. */
 const LOOK_ALIKES = 'oizeasgtbg';
-
-/** A label that a form has put before the name, or a branch after it. */
-const ASIDES = /^\s*\p{L}+:\s|\([^()]*\bbranch\)/giu;
 
 /** "forty four" is 44. Other pairs of words stay as they are. */
 function compoundNumber(whole: string, first: string, second: string): string {
@@ -108,7 +106,7 @@ export function keyOf(name: string): string {
 
 export function wordsOf(name: string, kind: Kind): Word[] {
   const script = scriptOf(name);
-  let plain = plainWords(name.replace(ASIDES, ' ')).join(' ');
+  let plain = plainWords(name).join(' ');
   if (kind === 'business') {
     // Letters that stand apart are one abbreviation, as in "G.m.b.H.".
     plain = plain.replace(/(?<=\b[a-z]) (?=[a-z]\b)/g, '');
@@ -139,10 +137,7 @@ function plainWords(name: string): string[] {
     // Arabic joins its article to the word.
     .replace(/(?<=^|\s|عبد)ال(?=\p{L}{3})/gu, ' al ');
   const ascii = anyAscii(spaced)
-    // A full stop inside a word marks a contraction, as in "F.lli".
-    .replace(/(?<=\b[A-Z])\.(?=[a-z]{2})/g, '')
     .toLowerCase()
-    .replaceAll('%', ' percent ')
     .replace(/['`]/g, '')
     .replace(/\b(\d+)(st|nd|rd|th)\b/g, '$1')
     .replace(/(?<=[a-z])\d(?=[a-z])|\b\d(?=[a-z]{3})|(?<=[a-z]{4})[03]\b/g, (digit) =>
