@@ -29,6 +29,7 @@ const DECLINE_CURES: Partial<Record<string, (params: Params) => Cure>> = {
   card_cash_off: controls,
   card_monthly_limit: controls,
   card_replaced: () => ({ label: 'See your new card', link: '/card' }),
+  identity_unverified: () => ({ label: 'Verify your identity', link: '/identity' }),
   in_debt: ({ currency }) => ({ label: 'Repay', link: `/deposit?currency=${String(currency)}` }),
 };
 

@@ -8,7 +8,6 @@ import type { Context } from '../../context';
 import type { Decision, Movement } from '../../ledger';
 import { after, DAY_MS } from '../../platform/clock';
 import { type Card, findHoldersCard } from '../cards/card';
-import { checkMayUseWallets } from '../controls/controls';
 import { checkMonthlyLimit, spendingFor } from '../controls/monthly-limit';
 import { authorize, decline, overrule, restate } from './authorize';
 import { capture } from './capture';
@@ -100,12 +99,7 @@ async function authorization(
     reads: { spending: spendingFor(card, after(clock.now(), -daysOld * DAY_MS)) },
     apply(purchase, { spending }) {
       const decision = authorize(purchase, cardId);
-      const { transfers = [] } = decision;
-      // The holder's standing may have lapsed since they chose to spend from wallets.
-      if (transfers.some(({ from, amountMinor }) => from === 'wallet' && amountMinor > 0n)) {
-        checkMayUseWallets(context, purchase.books);
-      }
-      checkMonthlyLimit(purchase, transfers, spending, table);
+      checkMonthlyLimit(purchase, decision.transfers ?? [], spending, table);
       return decision;
     },
   });

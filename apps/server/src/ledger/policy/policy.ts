@@ -83,7 +83,15 @@ const EVERY_STANDING = Object.keys(STANDINGS) as Standing[];
 const STOPPED_BY: Readonly<Record<Initiator, readonly Standing[]>> = {
   holder: EVERY_STANDING,
   schedule: EVERY_STANDING,
-  card_request: ['deleted', 'frozen', 'suspended', 'card_negative', 'in_debt'],
+  card_request: [
+    'deleted',
+    'frozen',
+    'suspended',
+    'unverified',
+    'unidentified',
+    'card_negative',
+    'in_debt',
+  ],
   card_report: [],
   bank: ['deleted'],
   clearing: ['deleted'],

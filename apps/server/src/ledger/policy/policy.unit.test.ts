@@ -75,6 +75,10 @@ const A_PURCHASE = {
   deleted: 'account_closed',
   frozen: 'account_blocked',
   suspended: 'account_blocked',
+  unverified: 'email_unverified',
+  unidentified: 'identity_unverified',
+  noAddress: 'address_missing',
+  pastIdentityGrace: 'identity_unverified',
   ...OWING,
 };
 
