@@ -20,8 +20,10 @@ async function withScreening() {
     expect(findings).toEqual([]);
   });
   const user = await bank.customer({ GBP: '1000.50' });
-  async function payTo(name: string) {
-    const payee = await user.addPayee({ ...PAYEES.GBP, name });
+  let accounts = 0;
+  /** Each payee has an account of its own, unless one is given. */
+  async function payTo(name: string, account = { accountNumber: `${10_000_000 + ++accounts}` }) {
+    const payee = await user.addPayee({ ...PAYEES.GBP, name, ...account });
     const payment = await user.pay(payee.id, 'GBP', 1000, { reference: name.slice(0, 6) });
     await bank.server.advance();
     return payment;
@@ -101,6 +103,24 @@ it('holds a scheduled payment, and one to the same payee under a new name', asyn
   expect(await exportPayments()).toBeFalsy();
   const held = { name: LISTED_NAME, transactionId: expect.any(String) };
   expect(await reviews()).toMatchObject([held, held]);
+});
+
+it('follows a review to any payee with the same account, even once the first is deleted', async () => {
+  const { user, payTo, ops, reviews, exportPayments, server } = await withScreening();
+  const account = { accountNumber: '31926819', bankCode: '601613' };
+  const listed = await user.addPayee({ ...PAYEES.GBP, ...account, name: LISTED_NAME });
+  await server.advance(MINUTE_MS);
+  const beside = await payTo('Honest Plumber', account);
+  const items = await reviews();
+  expect(items).toMatchObject([{ name: LISTED_NAME, transactionId: beside.body.id }]);
+
+  await ops('block-review', items[0].id);
+  await user.ok('DELETE', `/v1/payees/${listed.id}`);
+  const asIban = { accountNumber: 'GB29NWBK60161331926819', bankCode: undefined };
+  const again = await payTo('Kind Aunt', asIban);
+  await payTo('Other Bank', { ...account, bankCode: '200000' });
+  for (const payment of [beside, again]) expect((await user.row(payment)).status).toBe('failed');
+  expect((await exportPayments()).xml).toContain('Other Bank');
 });
 
 it('holds a queued payment when its payee is listed, but not one that the bank has', async () => {

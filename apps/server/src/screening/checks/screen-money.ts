@@ -53,15 +53,20 @@ const holdById = defineRead(
   (rows) => first(rows)?.reviewIds,
 );
 
-/** The other names that a payment's payee has been paid under, into the same account. */
-const formerNamesOfPayee = defineRead(sql<Named>`
-  SELECT DISTINCT 'payee' AS role, earlier.name
+/** Bounds the work of one payment. Names under review come first, so more names can't hide them. */
+const MAX_OTHER_NAMES = 50;
+
+/** The other names that the user has given to the bank account which a payment goes to. */
+const otherNamesOfPayee = defineRead(sql<Named>`
+  SELECT 'payee' AS role, given.name
   FROM payment_payees AS own
-  JOIN payment_payees AS earlier USING (user_id, account_number)
-  JOIN transactions AS own_payment ON (own_payment.user_id, own_payment.id) = (own.user_id, own.transaction_id)
-  JOIN transactions AS payment ON (payment.user_id, payment.id) = (own.user_id, earlier.transaction_id)
-  WHERE own.user_id = ${wanted.userId} AND own.transaction_id = ${wanted.id}
-    AND earlier.name <> own.name AND payment.payee_id = own_payment.payee_id`);
+  JOIN payee_names AS given ON given.user_id = own.user_id
+    AND account_key = bank_account_key(country, account_number, bank_code)
+  WHERE own.user_id = ${wanted.userId} AND transaction_id = ${wanted.id} AND given.name <> own.name
+  ORDER BY NOT EXISTS (
+    SELECT FROM screening_reviews WHERE user_id = own.user_id AND name = given.name
+  ), given.name
+  LIMIT ${sql.lit(MAX_OTHER_NAMES)}`);
 
 /** Raises any new reviews, and keeps the money's hold in step with the verdict. */
 export async function screenMoney(context: Context, money: Screened): Promise<Verdict> {
@@ -69,10 +74,10 @@ export async function screenMoney(context: Context, money: Screened): Promise<Ve
   if (config.SANCTIONS_SOURCE === undefined) return 'clear';
   const { userId, id, other, receiverId } = money;
   const find = await currentLists(context);
-  const former = other?.role === 'payee' ? await loadRead(db, userId, formerNamesOfPayee(id)) : [];
+  const aliases = other?.role === 'payee' ? await loadRead(db, userId, otherNamesOfPayee(id)) : [];
   const [heldFor, ...accounts] = await Promise.all([
     loadRead(db, userId, holdById(id)),
-    screenAccount(context, find, userId, other ? [other, ...former] : []),
+    screenAccount(context, find, userId, other ? [other, ...aliases] : []),
     ...(receiverId === undefined ? [] : [screenAccount(context, find, receiverId)]),
   ]);
   const reviews = accounts.flatMap(({ uncleared }) => uncleared);
