@@ -14,6 +14,7 @@ export {
 } from './checks/reviews';
 export { screenMoney, type Verdict } from './checks/screen-money';
 export { catchUpWithFolder, listProblems } from './lists/current-lists';
+export { trySource } from './lists/try-source';
 
 export const screening: Domain = {
   name: 'screening',

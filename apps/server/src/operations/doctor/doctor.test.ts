@@ -46,6 +46,7 @@ it.runIf(hasProgram('sshd'))(
       rates: 'warning: The vendor has no rate for HUF.',
       SFTP: expect.stringMatching(/^ok/),
       push: expect.stringMatching(/^ok/),
+      'sanctions source': expect.stringMatching(/^warning: .*us-sdn 1\..*lacks us-non-sdn, uk/),
     });
     expect([await bank.uploaded(), services.smtp.received]).toEqual([[], []]);
 
@@ -62,6 +63,7 @@ it.runIf(hasProgram('sshd'))(
       STRIPE_IDENTITY_WEBHOOK_SECRET: 'whsec_hunter2',
       STRIPE_API_URL: `http://${nowhere}`,
       CARD_ISSUER: 'stripe',
+      SANCTIONS_SOURCE: `http://${nowhere}`,
     });
 
     expect(exitCode).toBe(1);
@@ -71,6 +73,7 @@ it.runIf(hasProgram('sshd'))(
       SMTP: expect.stringMatching(/^wrong: .*Wrong password/),
       rates: expect.stringMatching(/^wrong: .*too slow/),
       SFTP: expect.stringMatching(/^wrong: Couldn't create elsewhere/),
+      'sanctions source': expect.stringMatching(/^wrong: .*us-sdn.*ECONNREFUSED/),
       'trust accounts': expect.stringMatching(/^wrong: .*missing\.json/),
       'Stripe Identity': expect.stringMatching(/^wrong: .*connection to Stripe/),
       'Stripe Issuing': expect.stringMatching(/^wrong: .*STRIPE_PUBLISHABLE_KEY/s),

@@ -7,6 +7,7 @@ import {
   push,
   rates,
   sanctionsLists,
+  sanctionsSource,
   sftp,
   smtp,
   stripeIdentity,
@@ -27,6 +28,7 @@ const CHECKS: Record<string, Check> = {
   SMTP: smtp,
   rates,
   SFTP: sftp,
+  'sanctions source': sanctionsSource,
   'sanctions lists': sanctionsLists,
   'Stripe Identity': stripeIdentity,
   'Stripe Issuing': stripeIssuing,
@@ -62,7 +64,7 @@ export const doctorCommand = opsCommand({
     const checks = await examine(process.env, open);
     const faults = checks.filter(({ status }) => status === 'wrong').map(({ name }) => name);
     const lines = checks.map(
-      ({ status, name, detail }) => `${status.padEnd(9)}${name.padEnd(17)}${detail}`,
+      ({ status, name, detail }) => `${status.padEnd(9)}${name.padEnd(18)}${detail}`,
     );
     const verdict = faults.length > 0 ? `Wrong: ${faults.join(', ')}.` : 'Nothing is wrong.';
     return { ok: faults.length === 0, data: { checks }, text: [...lines, verdict].join('\n') };

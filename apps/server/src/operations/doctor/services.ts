@@ -10,7 +10,7 @@ import { createStripeIdentity } from '../../identity';
 import { choosePushService, trySmtp } from '../../notifications';
 import { systemClock } from '../../platform/clock';
 import { openStripe } from '../../platform/stripe';
-import { listProblems } from '../../screening';
+import { listProblems, trySource } from '../../screening';
 import { trustAccountsOf } from '../../wallets';
 import { type Check, ok, reasonOf, unused, warning, wrong } from './check';
 
@@ -46,7 +46,19 @@ export const rates: Check = async (config) => {
 export const sftp: Check = async (config) =>
   config.SFTP_URL === undefined ? unused('SFTP_URL') : ok(await tryBank(config));
 
-/** The server downloads them, so what it has kept shows whether it can. */
+export const sanctionsSource: Check = async ({ SANCTIONS_SOURCE }) => {
+  if (SANCTIONS_SOURCE === undefined) return unused('SANCTIONS_SOURCE');
+  const lists = await trySource(SANCTIONS_SOURCE, systemClock.now());
+  const problems = lists.flatMap(({ id, problem }) => (problem ? `${id}: ${problem}.` : []));
+  if (problems.length > 0) return wrong(problems.join(' '));
+  const counts = lists.flatMap(({ id, nameCount }) => (nameCount ? `${id} ${nameCount}` : []));
+  if (counts.length === 0) return wrong(`${SANCTIONS_SOURCE} holds no list.`);
+  const read = `Names read: ${counts.join(', ')}.`;
+  const missing = lists.flatMap(({ id, nameCount }) => (nameCount ? [] : id));
+  return missing.length > 0 ? warning(`${read} The folder lacks ${missing.join(', ')}.`) : ok(read);
+};
+
+/** Screening goes by the copies that the server has kept. */
 export const sanctionsLists: Check = async ({ SANCTIONS_SOURCE }, open) => {
   if (SANCTIONS_SOURCE === undefined) return unused('SANCTIONS_SOURCE');
   const context = await open().catch(() => undefined);

@@ -70,7 +70,9 @@ async function* download(url: string): AsyncGenerator<Uint8Array> {
     const response = await fetch(url, { signal: AbortSignal.timeout(DOWNLOAD_TIMEOUT_MS) });
     if (!response.ok || !response.body) throw new Error(`HTTP ${response.status}`);
     yield* response.body;
-  } catch (cause) {
-    throw new DownloadFailed(`${new URL(url).host}: ${(cause as Error).message}`, { cause });
+  } catch (error) {
+    // `fetch` says only that it failed, and keeps the reason in its cause.
+    const { message } = ((error as Error).cause ?? error) as Error;
+    throw new DownloadFailed(`${new URL(url).host}: ${message}`, { cause: error });
   }
 }
