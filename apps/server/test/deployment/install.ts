@@ -23,6 +23,8 @@ export async function installPackage() {
     await cp(join(CHECKOUT, path), join(source, path), { recursive: true });
   }
   const { stdout: tarball } = await execa({ cwd: source })`npm pack --silent`;
+  // The checkout's lock file keeps a newer release of a dependency from changing the result.
+  await cp(join(CHECKOUT, 'package-lock.json'), join(prefix, 'package-lock.json'));
   await execa({
     cwd: prefix,
   })`npm install --prefix ${prefix} --prefer-offline --no-audit ${join(source, tarball)}`;

@@ -36,6 +36,7 @@ it('ships settings that start live mode once their blanks are filled in', async 
   const example = parseEnv(await readFile(`${cwd}settings.env`, 'utf8'));
   const blanks = {
     SIGNING_KEY: 'k'.repeat(32),
+    LEGAL_ENTITY: 'Example Ltd',
     RATE_API_KEY: 'key',
     SFTP_HOST_KEY: 'ssh-ed25519 AAAAC3',
   };
