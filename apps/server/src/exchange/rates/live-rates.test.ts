@@ -93,6 +93,21 @@ it('stops pricing 5 minutes after the last good table, and starts again with the
   expect(await quoted('EUR')).toBe('1.12500000');
 });
 
+it('tells customers since when a timestamp has stood still', async () => {
+  const { vendor, server, user } = await start();
+  const friday = server.clock.now();
+  vendor.now = () => friday;
+  const pausedSince = async () => (await user.read('/v1/rates/GBP/EUR')).pausedSince;
+  await server.advance();
+  expect(await pausedSince()).toBeNull();
+  await server.advance(6 * MINUTE_MS);
+  expect(await pausedSince()).toBe(friday.toISOString());
+
+  vendor.now = server.clock.now;
+  await server.advance(MINUTE_MS);
+  expect(await pausedSince()).toBeNull();
+});
+
 it.each([-6, 60])('never prices from a table dated %i minutes from now', async (minutes) => {
   const { vendor, server, quoted } = await start();
   vendor.now = () => after(server.clock.now(), minutes * MINUTE_MS);

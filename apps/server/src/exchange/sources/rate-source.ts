@@ -23,6 +23,8 @@ export interface RateSource {
   readonly simulated: boolean;
   getTable(): Promise<RateTable | undefined>;
   getRate(from: Currency, to: Currency): Promise<TimedRate | undefined>;
+  /** The time of the newest table, while it is too old to price with. */
+  pausedSince(): Promise<Date | undefined>;
   /** The rates of the days before today, or before another day, and then the current one. */
   getHistory(pair: Pair, days: number, before?: Date): Promise<TimedRate[]>;
 }
@@ -32,15 +34,21 @@ export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor)
     monitor.report(error, 'rates');
   }
 
+  const isFresh = ({ asOf }: RateTable): boolean => clock.now() <= after(asOf, MAX_RATE_AGE_MS);
+
   async function getTable(): Promise<RateTable | undefined> {
     const table = await feed.latest().catch(reportFailure);
-    return table && clock.now() <= after(table.asOf, MAX_RATE_AGE_MS) ? table : undefined;
+    return table && isFresh(table) ? table : undefined;
   }
 
   return {
     simulated: feed.simulated,
     getTable,
     getRate: async (from, to) => timedRate(await getTable(), { from, to }),
+    async pausedSince() {
+      const table = await feed.latest().catch(reportFailure);
+      return table && !isFresh(table) ? table.asOf : undefined;
+    },
     async getHistory(pair, days, before) {
       const past = await feed.daily(days, before).catch(reportFailure);
       const tables = [...(past ?? []), await getTable()];

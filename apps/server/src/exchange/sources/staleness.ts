@@ -15,9 +15,9 @@ export function whyTooOld({ asOf }: RateTable, config: Config, now: Date): strin
 /** For the operator. Empty while exchanges can be priced. */
 export async function whyExchangesHaveStopped({ rates, liveFeed }: Context): Promise<string[]> {
   if (!liveFeed || (await rates.getTable())) return [];
-  const table = await liveFeed.latest();
-  const cause = table
-    ? `the newest rates are dated ${table.asOf.toISOString()}`
+  const since = await rates.pausedSince();
+  const cause = since
+    ? `the newest rates are dated ${since.toISOString()}`
     : 'no rates have arrived';
   return [
     `Exchanges, payments across currencies and card purchases that need a rate are refused: ${cause}. Run doctor. If the vendor answers, its timestamp is standing still, as it may while markets are shut: ask the vendor, or change RATE_SOURCE.`,
