@@ -51,6 +51,7 @@ async function deploy() {
     ...services.settings,
     ...bank.settings,
     ...stripe.settings,
+    STRIPE_SECRET_KEY: LIVE_KEY,
     DATABASE_URL: `${postgres.url}?sslmode=verify-full&sslrootcert=${tls.certificate}`,
     DATA_DIR: installed.dataDir,
     PUBLIC_URL: `https://127.0.0.1:${port}`,

@@ -11,21 +11,46 @@ export interface NearSounds {
 }
 
 export function createNearSounds(): NearSounds {
-  const byLength: { spellings: string[]; sounds: string[]; letters: number[] }[] = [];
+  const bySound = createSpellings(editsAllowed);
+  const byLetters = createSpellings((length) => Math.min(1, editsAllowed(length)));
   const byConsonants = new Map<string, string[]>();
   const known = new Set<string>();
+  const isNew = (key: string): boolean => known.size < known.add(key).size;
 
-  function addSpelling(spelling: string, sound: string): void {
-    if (known.has(`spelt ${spelling} ${sound}`)) return;
-    known.add(`spelt ${spelling} ${sound}`);
-    const listed = (byLength[spelling.length] ??= { spellings: [], sounds: [], letters: [] });
-    listed.spellings.push(spelling);
-    listed.sounds.push(sound);
-    listed.letters.push(lettersOf(spelling));
-  }
+  return {
+    add(word) {
+      const { given, sound, consonants } = word;
+      if (isNew(`spelt ${given}`)) byLetters.add(given, sound);
+      const writing = word.script === 'abjad' ? 'abjad' : 'full';
+      if (!isNew(`${writing} ${sound}`)) return;
+      bySound.add(sound, sound);
+      const firm = firmConsonants(word).map((each) => `${writing} ${each}`);
+      addUnder(byConsonants, [consonants, ...firm], sound);
+    },
+    near(word) {
+      const { given, sound, consonants } = word;
+      const otherWriting = word.script === 'abjad' ? 'full' : 'abjad';
+      const revoweled = byConsonants.get(consonants) ?? [];
+      return new Set([
+        sound,
+        ...bySound.near(sound),
+        ...byLetters.near(given),
+        ...revoweled.filter((other) => distance(sound, other) <= 2),
+        ...firmConsonants(word).flatMap((firm) => byConsonants.get(`${otherWriting} ${firm}`) ?? []),
+      ]);
+    },
+  };
+}
 
-  function misspellings(spelling: string, length: number): string[] {
-    const allowed = editsAllowed(Math.max(length, spelling.length));
+/** Gives the sounds of the spellings that are within some edits of one. */
+function createSpellings(editsFor: (length: number) => number): {
+  add(spelling: string, sound: string): void;
+  near(spelling: string): string[];
+} {
+  const byLength: { spellings: string[]; sounds: string[]; letters: number[] }[] = [];
+
+  function ofLength(spelling: string, length: number): string[] {
+    const allowed = editsFor(Math.max(length, spelling.length));
     const listed = byLength[length];
     if (!listed || allowed === 0 || Math.abs(length - spelling.length) > allowed) return [];
     const own = lettersOf(spelling);
@@ -40,30 +65,14 @@ export function createNearSounds(): NearSounds {
   }
 
   return {
-    add(word) {
-      const { sound, consonants } = word;
-      const writing = word.script === 'abjad' ? 'abjad' : 'full';
-      for (const spelling of [sound, word.given]) addSpelling(spelling, sound);
-      if (known.has(`${writing} ${sound}`)) return;
-      known.add(`${writing} ${sound}`);
-      const firm = firmConsonants(word).map((each) => `${writing} ${each}`);
-      addUnder(byConsonants, [consonants, ...firm], sound);
+    add(spelling, sound) {
+      const listed = (byLength[spelling.length] ??= { spellings: [], sounds: [], letters: [] });
+      listed.spellings.push(spelling);
+      listed.sounds.push(sound);
+      listed.letters.push(lettersOf(spelling));
     },
-    near(word) {
-      const { sound, consonants } = word;
-      const otherWriting = word.script === 'abjad' ? 'full' : 'abjad';
-      const revoweled = byConsonants.get(consonants) ?? [];
-      return new Set([
-        sound,
-        ...[...new Set([sound, word.given])].flatMap((spelling) =>
-          [-2, -1, 0, 1, 2].flatMap((more) => misspellings(spelling, spelling.length + more)),
-        ),
-        ...revoweled.filter((other) => distance(sound, other) <= 2),
-        ...firmConsonants(word).flatMap(
-          (firm) => byConsonants.get(`${otherWriting} ${firm}`) ?? [],
-        ),
-      ]);
-    },
+    near: (spelling) =>
+      [-2, -1, 0, 1, 2].flatMap((more) => ofLength(spelling, spelling.length + more)),
   };
 }
 

@@ -13,9 +13,7 @@ const ONE_EDIT = 0.1;
 const ONE_EDIT_IN_SHORT = 0.12;
 const TWO_EDITS = 0.17;
 const MOST_CHANGED = 0.28;
-const ENDINGS = /(ings?|i?als?|ies|ers?|ian|ary|ics?|e?s|[ey])$/;
 const MIN_SLIPPED = 4;
-const BLURRED: Partial<Record<string, string>> = { b: 'p', d: 't', v: 'f', c: 'k', h: 'k', j: 'k' };
 
 /** How many letters may differ between two words, given the length of the longer. */
 export function editsAllowed(length: number): number {
@@ -29,15 +27,17 @@ export const sameCost: WordCost = (a, b) => {
 };
 
 export const misspeltCost: WordCost = (a, b) => {
-  if ((a.isMinor && b.isMinor) || areBothSyllables(a, b)) return undefined;
+  if (a.isMinor && b.isMinor) return undefined;
+  if (hasSyllable(a, b)) return romanisedCost(a, b);
   // A slip of the keyboard can change a word's sound altogether, or hide what it is short for.
   const isSlipped = Math.min(a.given.length, b.given.length) >= MIN_SLIPPED && isSlip(a, b);
   if (a.isMinor || b.isMinor) return isSlipped ? ONE_EDIT : undefined;
-  if (isOneAbjad(a, b)) return consonantsApart(a, b) === 0 ? VOWELS : undefined;
+  if (isOneAbjad(a, b)) return consonantsApart(a, b) === 0 ? ONE_EDIT : undefined;
   const length = Math.max(a.sound.length, b.sound.length);
   const allowed = editsAllowed(length);
+  const isFar = allowed === 0 || Math.abs(a.sound.length - b.sound.length) > 2;
+  if (isFar && !isSlipped) return undefined;
   const edits = isSlipped ? 1 : distance(a.sound, b.sound);
-  if (allowed === 0 && !isSlipped) return undefined;
   if (a.consonants === b.consonants && edits === 1) return ONE_VOWEL;
   // Latvian, Lithuanian and Greek add an s to a man's names.
   if (length > 5 && (a.given === `${b.given}s` || b.given === `${a.given}s`)) return ONE_VOWEL;
@@ -50,26 +50,24 @@ export const misspeltCost: WordCost = (a, b) => {
 
 /** Another form of one English word, as "trading" is of "trade". */
 export const sameStemCost: WordCost = (a, b) => {
-  const [stem = '', other] = [a, b].map(({ text }) => text.replace(ENDINGS, ''));
-  return stem.length > 3 && stem === other ? ONE_VOWEL : undefined;
+  return a.stem.length > 3 && a.stem === b.stem ? ONE_VOWEL : undefined;
 };
 
 /** Too loose to stand alone: a slip in a short word, a word cut short, or a few changes to a long one. */
 export const looseCost: WordCost = (a, b) => {
-  if ((a.isMinor && b.isMinor) || areBothSyllables(a, b)) return undefined;
+  if ((a.isMinor && b.isMinor) || hasSyllable(a, b)) return undefined;
   const [short, long] = a.text.length < b.text.length ? [a.text, b.text] : [b.text, a.text];
   if (short.length < 2) return undefined;
   const isCut = short.length > 2 && (long.startsWith(short) || isContraction(short, long));
   const edits = distance(short, long);
   if (isCut || edits === 1 || isSlip(a, b)) return ONE_EDIT_IN_SHORT;
-  const [some, others] = [a, b].map(blurredConsonants);
-  if (some === others && a.consonants.length > 2) return ONE_EDIT_IN_SHORT;
+  if (a.blurred === b.blurred && a.consonants.length > 2) return ONE_EDIT_IN_SHORT;
   return edits <= long.length * MOST_CHANGED ? TWO_EDITS : undefined;
 };
 
 /** For the one word that differs between names which agree on two others. */
 export const lastWordCost: WordCost = (a, b) => {
-  if ([a, b].some(({ isMinor, script }) => isMinor || script === 'syllables')) return undefined;
+  if (a.isMinor || b.isMinor || hasSyllable(a, b)) return undefined;
   if (isOneAbjad(a, b) && consonantsApart(a, b) === 1) return TWO_EDITS;
   if (/\d/.test(a.given) && /\d/.test(b.given) && isSlip(a, b)) return TWO_EDITS;
   const length = Math.min(a.text.length, b.text.length);
@@ -105,11 +103,6 @@ function consonantsApart(a: Word, b: Word): number {
   return Math.min(...some.flatMap((one) => others.map((other) => distance(one, other))));
 }
 
-/** Languages disagree on which consonants are voiced, on g, k, ch and h, and on whether j is a y. */
-function blurredConsonants({ consonants }: Word): string {
-  return consonants.replace(/h$|(?<!^)j/g, '').replace(/./g, (letter) => BLURRED[letter] ?? letter);
-}
-
 /** The word with its vowels and some other letters left out, as "mktg" is of "marketing". */
 function isContraction(short: string, long: string): boolean {
   if (!/^.[^aeiou]+.$/.test(short) || !long.startsWith(short.charAt(0))) return false;
@@ -118,14 +111,20 @@ function isContraction(short: string, long: string): boolean {
   return found === short.length;
 }
 
-/** Another character is another word, however near its sound. */
-function areBothSyllables(a: Word, b: Word): boolean {
-  return a.script === 'syllables' && b.script === 'syllables';
+function hasSyllable(a: Word, b: Word): boolean {
+  return a.script === 'syllables' || b.script === 'syllables';
+}
+
+/** Another character is another word. Only the way that one is put into letters may differ. */
+function romanisedCost(a: Word, b: Word): number | undefined {
+  const isNear = a.script !== b.script && a.blurred === b.blurred && distance(a.sound, b.sound) < 2;
+  return isNear ? ONE_EDIT_IN_SHORT : undefined;
 }
 
 /** One letter wrong, added or left out, or two neighbours in the wrong order. */
 function isSlip({ given: a }: Word, { given: b }: Word): boolean {
-  if (Math.abs(a.length - b.length) > 1) return false;
+  const sharesAnEnd = a.startsWith(b.charAt(0)) || a.endsWith(b.slice(-1)) || a.length < 3;
+  if (!sharesAnEnd || Math.abs(a.length - b.length) > 1) return false;
   if (distance(a, b) === 1) return true;
   let at = 0;
   while (at < a.length && a[at] === b[at]) at += 1;

@@ -30,6 +30,10 @@ export interface Word {
   readonly sound: string;
   /** Its consonants, which transliterations agree on better than its vowels. */
   readonly consonants: string;
+  /** The same, without what languages disagree on: voicing, g, k, ch and h, and whether j is a y. */
+  readonly blurred: string;
+  /** Without an English ending, so that "trading" and "trade" have the same. */
+  readonly stem: string;
   readonly script: Script;
   /** A title, particle or legal form, which the other name needn't have. */
   readonly isMinor: boolean;
@@ -60,6 +64,9 @@ const SOUNDS: readonly (readonly [RegExp, string])[] = [
   [/(\D)\1+/g, '$1'],
 ];
 
+const BLURRED: Partial<Record<string, string>> = { b: 'p', d: 't', v: 'f', c: 'k', h: 'k', j: 'k' };
+const ENDINGS = /(ings?|i?als?|ies|ers?|ian|ary|ics?|e?s|[ey])$/;
+
 /** The letter that each digit is typed for, by someone who hopes to slip past. */
 const LOOK_ALIKES = 'oizeasgtbg';
 
@@ -82,11 +89,13 @@ function soundOf(text: string): string {
 }
 
 /** The lists repeat most of their words. */
-const sounds = new LRUCache<string, Pick<Word, 'sound' | 'consonants'>>({
+const sounds = new LRUCache<string, Pick<Word, 'sound' | 'consonants' | 'blurred' | 'stem'>>({
   max: 20_000,
   memoMethod(text) {
     const sound = soundOf(text);
-    return { sound, consonants: sound.replace(/[aeiou]/g, '') };
+    const consonants = sound.replace(/[aeiou]/g, '');
+    const blurred = consonants.replace(/h$|(?<!^)j/g, '').replace(/./g, (it) => BLURRED[it] ?? it);
+    return { sound, consonants, blurred, stem: text.replace(ENDINGS, '') };
   },
 });
 
@@ -116,10 +125,10 @@ export function wordsOf(name: string, kind: Kind): Word[] {
   const minor = kind === 'person' ? TITLES : LEGAL_FORMS;
   const words = (plain.match(/\S+/g) ?? []).slice(0, MAX_WORDS).map((given, at, all) => {
     const text = SAME_WORDS.get(given) ?? given;
-    const { sound, consonants } = sounds.memo(text);
+    const { sound, consonants, blurred, stem } = sounds.memo(text);
     const isMinor = PARTICLES.has(text) || SON_OF.has(text) || minor.has(text);
     const isForebear = SON_OF.has(all[at - 1] ?? '');
-    return { given, text, sound, consonants, script, isMinor, isForebear };
+    return { given, text, sound, consonants, blurred, stem, script, isMinor, isForebear };
   });
   const isAllMinor = words.every(({ isMinor }) => isMinor);
   return isAllMinor ? words.map((word) => ({ ...word, isMinor: false })) : words;
