@@ -27,6 +27,9 @@ const pairRates = named(
     to: currency,
     rate: rate.allow(null).description('Null while the live rate is unavailable'),
     fetchedAt: instant.allow(null).description("The source's own time for the rate"),
+    pausedAt: instant
+      .allow(null)
+      .description("The time of the source's newest rates, while they are too old to exchange at"),
     changeBasisPoints: Joi.number()
       .integer()
       .allow(null)

@@ -97,15 +97,15 @@ it('tells customers since when a timestamp has stood still', async () => {
   const { vendor, server, user } = await start();
   const friday = server.clock.now();
   vendor.now = () => friday;
-  const pausedSince = async () => (await user.read('/v1/rates/GBP/EUR')).pausedSince;
+  const pausedAt = async () => (await user.read('/v1/rates/GBP/EUR')).pausedAt;
   await server.advance();
-  expect(await pausedSince()).toBeNull();
+  expect(await pausedAt()).toBeNull();
   await server.advance(6 * MINUTE_MS);
-  expect(await pausedSince()).toBe(friday.toISOString());
+  expect(await pausedAt()).toBe(friday.toISOString());
 
   vendor.now = server.clock.now;
   await server.advance(MINUTE_MS);
-  expect(await pausedSince()).toBeNull();
+  expect(await pausedAt()).toBeNull();
 });
 
 it.each([-6, 60])('never prices from a table dated %i minutes from now', async (minutes) => {

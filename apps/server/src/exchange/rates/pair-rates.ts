@@ -22,6 +22,7 @@ export async function ratesOfPair(
     to,
     rate: current ? rateToDecimal(current.rate) : null,
     fetchedAt: current?.asOf ?? null,
+    pausedAt: current ? null : ((await rates.pausedAt()) ?? null),
     changeBasisPoints: current && dayBefore ? changeInBasisPoints(dayBefore, current.rate) : null,
     history: [...byDay].map(([day, rate]) => ({ day, rate: rateToDecimal(rate) })),
     simulated: rates.simulated,

@@ -24,7 +24,7 @@ export interface RateSource {
   getTable(): Promise<RateTable | undefined>;
   getRate(from: Currency, to: Currency): Promise<TimedRate | undefined>;
   /** The time of the newest table, while it is too old to price with. */
-  pausedSince(): Promise<Date | undefined>;
+  pausedAt(): Promise<Date | undefined>;
   /** The rates of the days before today, or before another day, and then the current one. */
   getHistory(pair: Pair, days: number, before?: Date): Promise<TimedRate[]>;
 }
@@ -45,7 +45,7 @@ export function createRateSource(feed: RateFeed, clock: Clock, monitor: Monitor)
     simulated: feed.simulated,
     getTable,
     getRate: async (from, to) => timedRate(await getTable(), { from, to }),
-    async pausedSince() {
+    async pausedAt() {
       const table = await feed.latest().catch(reportFailure);
       return table && !isFresh(table) ? table.asOf : undefined;
     },

@@ -15,7 +15,7 @@ export function whyTooOld({ asOf }: RateTable, config: Config, now: Date): strin
 /** For the operator. Empty while exchanges can be priced. */
 export async function whyExchangesHaveStopped({ rates, liveFeed }: Context): Promise<string[]> {
   if (!liveFeed || (await rates.getTable())) return [];
-  const since = await rates.pausedSince();
+  const since = await rates.pausedAt();
   const cause = since
     ? `the newest rates are dated ${since.toISOString()}`
     : 'no rates have arrived';

@@ -19,6 +19,7 @@ import {
   useColors,
 } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
+import { PausedNote } from '../rates';
 import { type Quote, type QuoteState, useMarketRate } from './use-quote';
 
 const RING_SIZE = 36;
@@ -52,7 +53,8 @@ function Unquoted({ from, to, loading, error, refresh }: Omit<QuoteLineProps, 'q
         <Text variant="label" tone={error ? 'negative' : 'text'}>
           {problem ?? (market ? rate : 'Mid-market rate')}
         </Text>
-        {!error && (
+        {market?.pausedAt && <PausedNote since={market.pausedAt} />}
+        {!error && !market?.pausedAt && (
           <Note>
             {market ? rateSourceText(market) : 'Held for 30 seconds'} · {next}
           </Note>

@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { briefFigureText, Note, rateSourceText, Text, useDayWords } from '../../../ui';
 import { useTimeZone } from '../../identity/profile';
+import { PausedNote } from './PausedNote';
 import type { PairRates } from './queries';
 
 interface RateFigureProps {
@@ -34,7 +35,8 @@ export function RateFigure({ rate, variant, faded, unit }: RateFigureProps): Rea
 /** Says where a rate is from, how old it is, and whether it is still fresh. */
 export function RateSourceLine({ rates, fresh }: { rates: PairRates; fresh: boolean }): ReactNode {
   const { momentText } = useDayWords(useTimeZone());
-  const { fetchedAt } = rates;
+  const { fetchedAt, pausedAt } = rates;
+  if (fresh && pausedAt) return <PausedNote since={pausedAt} />;
   const source = rateSourceText(rates);
   const time = fetchedAt && `${fresh ? '' : 'Last known: '}${momentText(fetchedAt)}`;
   return <Note tone={fresh ? 'muted' : 'warning'}>{time ? `${source} · ${time}` : source}</Note>;

@@ -1,2 +1,3 @@
+export { PausedNote } from './PausedNote';
 export { loadChart } from './chart';
 export { usePairRates, useWatchlist } from './queries';
