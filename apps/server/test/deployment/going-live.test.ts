@@ -19,7 +19,7 @@ import { LISTED_NAME } from '../sanctions';
 import { runOps, spawnServer } from '../server-process';
 import { startSftpBank } from '../sftp';
 import { IDENTITY_WEBHOOK_SECRET, startStripeIdentity } from '../stripe/identity-api';
-import { deliver } from '../stripe/stand-in';
+import { deliver, LIVE_KEY } from '../stripe/stand-in';
 import { makeCertificate } from './certificate';
 import { installPackage } from './install';
 import { startNginx } from './nginx';
@@ -163,7 +163,8 @@ it.runIf(['nginx', 'sshd', 'openssl'].every(hasProgram))(
     });
     const held = await user.pay(listed.id, 'GBP', 2000, { reference: 'Held' });
     await user.pay((await user.addPayee(PAYEES.GBP)).id, 'GBP', 3000, { reference: 'Paid' });
-    const isChecked = async () => (await user.row(held)).statusReason;
+    const isChecked = async () =>
+      (await user.read(`/v1/transactions/${held.body.id}`)).statusReason;
     await expect.poll(isChecked).toContain("We're checking this payment");
     const sent = [];
     const sendUntil = (reference: string) =>

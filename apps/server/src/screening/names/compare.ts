@@ -103,11 +103,14 @@ export function scoreOfPairing(one: readonly Word[], other: readonly Word[], kin
   // A syllable is too short to count.
   const agreeing = [one, other].some(isInSyllables) ? 2 : Math.max(2, pairing.evidence);
   const spelling = (pairing.cost * 2) / agreeing;
-  const cost = spelling + leftOverCost(some, others, kind, evidence);
+  const rest = leftOverCost(some, others, kind, evidence);
+  // A name of short words is too common to be both spelt otherwise and incomplete.
+  const isCommon = kind === 'person' && rest > 0 && !one.some(isLong);
+  const cost = (isCommon ? pairing.cost * 2 : spelling) + rest;
   // One word in common is enough only when it is long, and both names are short.
   const isLone = [one, other].every((words) => words.filter(isMajor).length <= LONE_WORDS);
   const isWhole = kind === 'business' || some.length + others.length === 0;
-  const needed = isLone && isWhole && [...one, ...other].some(isLong) ? 1 : 2;
+  const needed = isLone && isWhole && [...one, ...other].some(isDistinctive) ? 1 : 2;
   return Math.round(Math.max(0, 1 - cost) * Math.min(1, evidence / needed) * 100) / 100;
 }
 
@@ -117,6 +120,10 @@ function isInSyllables(words: readonly Word[]): boolean {
 
 export function isLong({ isMinor, sound }: Word): boolean {
   return !isMinor && sound.length >= MIN_LONE_WORD;
+}
+
+function isDistinctive(word: Word): boolean {
+  return isLong(word) && !isGeneric(word);
 }
 
 function pairUp(pairing: Pairing, costOf: WordCost): void {

@@ -36,7 +36,9 @@ export function createNearSounds(): NearSounds {
         ...bySound.near(sound),
         ...byLetters.near(given),
         ...revoweled.filter((other) => distance(sound, other) <= 2),
-        ...firmConsonants(word).flatMap((firm) => byConsonants.get(`${otherWriting} ${firm}`) ?? []),
+        ...firmConsonants(word).flatMap(
+          (firm) => byConsonants.get(`${otherWriting} ${firm}`) ?? [],
+        ),
       ]);
     },
   };

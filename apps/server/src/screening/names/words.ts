@@ -122,12 +122,16 @@ export function wordsOf(name: string, kind: Kind): Word[] {
     for (const [form, word] of LONG_FORMS) plain = plain.replace(form, word);
     plain = plain.replace(/\b(\w+ty) (\w+)/g, compoundNumber);
   }
+  // A syllable that is read as "bin" or "de" is no particle.
+  const isAllName = kind === 'person' && script === 'syllables';
   const minor = kind === 'person' ? TITLES : LEGAL_FORMS;
   const words = (plain.match(/\S+/g) ?? []).slice(0, MAX_WORDS).map((given, at, all) => {
-    const text = SAME_WORDS.get(given) ?? given;
+    // At the end of a name, "MD" is a degree and not Mohammed.
+    const isDegree = given === 'md' && at === all.length - 1;
+    const text = isDegree ? 'dr' : (SAME_WORDS.get(given) ?? given);
     const { sound, consonants, blurred, stem } = sounds.memo(text);
-    const isMinor = PARTICLES.has(text) || SON_OF.has(text) || minor.has(text);
-    const isForebear = SON_OF.has(all[at - 1] ?? '');
+    const isMinor = !isAllName && (PARTICLES.has(text) || SON_OF.has(text) || minor.has(text));
+    const isForebear = !isAllName && SON_OF.has(all[at - 1] ?? '');
     return { given, text, sound, consonants, blurred, stem, script, isMinor, isForebear };
   });
   const isAllMinor = words.every(({ isMinor }) => isMinor);
