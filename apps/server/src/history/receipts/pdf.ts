@@ -9,11 +9,11 @@ const LIMITS = { timeout: 20_000, killSignal: 'SIGKILL', maxBuffer: 20e6 } as co
 
 /** A PDF with nothing to remove is kept byte for byte, so an invoice's signature still holds. */
 export async function cleanPdf(upload: Buffer): Promise<Buffer> {
-  const { isProtected, content } = (await runOnPdf(upload, CLEAN_PDF_SCRIPT)) as {
-    isProtected?: true;
+  const { refusal, content } = (await runOnPdf(upload, CLEAN_PDF_SCRIPT)) as {
+    refusal?: 'protected' | 'attachment';
     content?: string;
   };
-  if (isProtected) throw new Refusal('invalid_receipt.protected');
+  if (refusal) throw new Refusal(`invalid_receipt.${refusal}`);
   return content === undefined ? upload : Buffer.from(content, 'base64');
 }
 

@@ -79,6 +79,27 @@ describe.runIf(hasProgram('exiftool'))('exiftool finds no location', () => {
     expect(exiftool(bytes)).toMatch(/Image Width +: 400/);
   });
 
+  it('in files attached to a PDF, of which an invoice in XML is kept as it is', async () => {
+    const invoice = Buffer.from('<?xml version="1.0"?><Invoice><City>Kyoto</City></Invoice>');
+    const inner = await pdfWith(async (pdf) => pdf.attach(await fromCamera('png'), 'till.png'));
+    const outer = await pdfWith(async (pdf) => {
+      await pdf.attach(await fromCamera(), '1.jpg');
+      await pdf.attach(inner, '2.pdf');
+      await pdf.attach(invoice, '3.xml');
+    });
+    const { user, attach } = await withTransaction();
+    const { bytes } = await fetchFile(user, (await attach(outer)).body.id);
+
+    const attachedTo = async (file: Buffer) =>
+      (await PDFDocument.load(file)).getAttachments().map(({ data }) => Buffer.from(data));
+    const [photo, terms, xml] = await attachedTo(bytes);
+    for (const file of [photo, ...(await attachedTo(terms))]) {
+      expect(exiftool(file)).not.toMatch(/GPS|Pocketphone/);
+      expect(exiftool(file)).toMatch(/Image Size +: 200x400/);
+    }
+    expect(xml).toEqual(invoice);
+  });
+
   it("in a PDF's own metadata", async () => {
     const input = await pdfWith();
     const located = execFileSync('exiftool', ['-XMP:GPSLatitude=35.01', '-'], { input });
@@ -146,6 +167,7 @@ it('refuses what it cannot keep, and says why', async () => {
     [(await fromCamera()).subarray(0, -400), 'That file is damaged'],
     [Buffer.from('%PDF-1.7\nnothing more'), 'That file is damaged'],
     [await pdfWith((pdf) => pdf.encrypt({ userPassword: 'secret' })), 'That PDF is protected'],
+    [await pdfWith((pdf) => pdf.attach(heic, 'till.heic')), 'That PDF has a file attached'],
     [await plain(8100, 8000).jpeg().toBuffer(), 'at most 64 megapixels'],
     [Buffer.alloc(10_000_001), 'at most 10 MB'],
   ];

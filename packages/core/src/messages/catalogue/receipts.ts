@@ -16,6 +16,10 @@ export const receipts = {
     field,
     text: 'That PDF is protected. Print it to a new PDF, or take a screenshot of it',
   },
+  'invalid_receipt.attachment': {
+    field,
+    text: "That PDF has a file attached that we can't check for a location. Print it to a new PDF",
+  },
   'receipt_too_large.bytes': {
     field,
     text: ({ most }: Limit) => `A receipt can be at most ${most} MB. Choose a smaller file`,
