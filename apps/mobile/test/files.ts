@@ -31,6 +31,8 @@ class Directory extends Path {
 }
 
 class File extends Path {
+  written = Buffer.alloc(0);
+
   get exists() {
     return this.uri.startsWith(CACHE) && device.files.has(this.uri);
   }
@@ -43,8 +45,12 @@ class File extends Path {
     return btoa(device.files.get(this.uri) ?? '');
   }
 
-  write(content: string, { encoding = 'utf8' } = {}) {
-    device.files.set(this.uri, Buffer.from(content, encoding).toString());
+  write(content: string, { encoding = 'utf8', append = false } = {}) {
+    this.written = Buffer.concat([
+      ...(append ? [this.written] : []),
+      Buffer.from(content, encoding),
+    ]);
+    device.files.set(this.uri, this.written.toString());
   }
 
   delete() {

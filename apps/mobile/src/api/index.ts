@@ -3,7 +3,7 @@ export { CacheProvider, MONEY, refreshMoney, useLastUpdatedAt } from './cache';
 export { call } from './call';
 export { api, heldOpen } from './client';
 export { OFFLINE_MESSAGE, probe, useConnectionWatcher, useOnline } from './connection';
-export { download, downloadBytes } from './download';
+export { download, downloadBytes, downloadTo, type FileRequest } from './download';
 export { ignoreNotFound, isRefusal, messageOf, NoAnswer, orRefusal, Unconfirmed } from './errors';
 export { KEPT_OFFLINE } from './offline-cache';
 export { failedToRefresh, setConfirmed, useOutdatedSince } from './outdated';

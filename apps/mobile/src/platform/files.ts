@@ -18,6 +18,17 @@ export async function saveFile(
   await shareAsync(file.uri, { mimeType: mediaType });
 }
 
+/** For a file that may not fit in memory. It is shared only once `fill` has written all of it. */
+export async function saveLargeFile(
+  name: string,
+  mediaType: string,
+  fill: (write: (piece: Uint8Array<ArrayBuffer>) => void) => Promise<void>,
+): Promise<void> {
+  const file = newFile(name);
+  await fill((piece) => file.write(piece, { append: true }));
+  await shareAsync(file.uri, { mimeType: mediaType });
+}
+
 export async function savePdf(baseName: string, html: string): Promise<void> {
   // It is printed under a random name, which the recipient would see. Android's Expo Go prints it
   // where a project may not touch it, so it is written afresh and not moved.

@@ -8,11 +8,26 @@ export function saveFile(
   content: string | Uint8Array<ArrayBuffer>,
   mediaType: string,
 ): Promise<void> {
+  handOver(name, new Blob([content], { type: mediaType }));
+  return Promise.resolve();
+}
+
+/** Each piece becomes a Blob at once, which the browser can keep on disk. */
+export async function saveLargeFile(
+  name: string,
+  mediaType: string,
+  fill: (write: (piece: Uint8Array<ArrayBuffer>) => void) => Promise<void>,
+): Promise<void> {
+  const pieces: Blob[] = [];
+  await fill((piece) => pieces.push(new Blob([piece])));
+  handOver(name, new Blob(pieces, { type: mediaType }));
+}
+
+function handOver(name: string, file: Blob): void {
   forgetSavedFiles();
-  const href = URL.createObjectURL(new Blob([content], { type: mediaType }));
+  const href = URL.createObjectURL(file);
   release = () => URL.revokeObjectURL(href);
   Object.assign(document.createElement('a'), { href, download: name }).click();
-  return Promise.resolve();
 }
 
 /** Opens the browser's print dialog, which saves PDFs. The frame can run no script of its own. */

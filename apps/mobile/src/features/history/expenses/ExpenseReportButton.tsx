@@ -5,8 +5,8 @@ import Table from 'lucide-react-native/icons/table';
 import { type ReactNode, useState } from 'react';
 import { ActivityIndicator } from 'react-native';
 
-import { api, downloadBytes, useAction, useOnline } from '../../../api';
-import { saveFile, savePdf } from '../../../platform/files';
+import { api, download, downloadTo, type FileRequest, useAction, useOnline } from '../../../api';
+import { saveLargeFile, savePdf } from '../../../platform/files';
 import { Column, ErrorNotice, ListRow, Sheet } from '../../../ui';
 
 interface Choice {
@@ -64,12 +64,12 @@ export function ExpenseReportButton({ tag }: { tag: string }): ReactNode {
 function FormatRow({ tag, format, ...row }: Choice & { tag: string }): ReactNode {
   const save = useAction(
     async (query: Pick<Choice, 'format'> & { tag: string }) => {
-      const file = await downloadBytes((options) =>
-        api.GET('/v1/reports/expenses', { params: { query }, ...options }),
-      );
+      const request: FileRequest = (options) =>
+        api.GET('/v1/reports/expenses', { params: { query }, ...options });
       const name = `expenses-${tag.replace('#', '')}`;
-      if (format === 'html') return savePdf(name, new TextDecoder().decode(file));
-      return saveFile(`${name}.${format}`, file, format === 'csv' ? 'text/csv' : 'application/zip');
+      if (format === 'html') return savePdf(name, await download(request));
+      const mediaType = format === 'csv' ? 'text/csv' : 'application/zip';
+      return saveLargeFile(`${name}.${format}`, mediaType, (write) => downloadTo(write, request));
     },
     { readsOnly: true },
   );

@@ -5,14 +5,14 @@ import {
   api,
   call,
   currentSession,
-  download,
+  downloadTo,
   endSession,
   makeOrFindOut,
   refreshMoney,
   useAction,
 } from '../../../api';
 import { deleteDeviceKey } from '../../../platform/biometrics';
-import { saveFile } from '../../../platform/files';
+import { saveLargeFile } from '../../../platform/files';
 import { useGoBack } from '../../../ui';
 import { type Credentials, opensAccount } from '../sign-in';
 
@@ -58,7 +58,8 @@ export function deleteAccount(credentials: Credentials): Promise<void> {
   });
 }
 
-export async function downloadData(): Promise<void> {
-  const text = await download((options) => api.GET('/v1/account/export', options));
-  await saveFile('account-data.json', text, 'application/json');
+export function downloadData(): Promise<void> {
+  return saveLargeFile('account-data.json', 'application/json', (write) =>
+    downloadTo(write, (options) => api.GET('/v1/account/export', options)),
+  );
 }
