@@ -5,40 +5,57 @@ import { MAX_TAGS } from '@mca/core/transactions';
 import { type RawBuilder, sql } from 'kysely';
 
 import type { Observer } from '../../ledger';
-import { defineWrite, type Query, type Row, rowsOf } from '../../platform/db';
+import { defineWrite, type Query, type Row } from '../../platform/db';
 
 export type Plan = Row<'trips'>;
 
 /** A merchant that was also paid this recently is a subscription or a local shop. */
 const HABIT_DAYS = sql.lit(62);
 
-const IS_FOREIGN = sql`(
-  CASE WHEN spent.type = 'payment' THEN coalesce(spent.counter_currency, spent.currency)
-    ELSE spent.currency END <> (SELECT base_currency FROM users WHERE id = spent.user_id))`;
+/** A trip's values, or else the columns that hold them. */
+type Trip = Record<'userId' | 'countries' | 'firstDay', unknown>;
 
-const IS_THERE = sql`coalesce(spent.country = ANY (trips.countries), false)`;
+const ANY_TRIP: Trip = {
+  userId: sql`trips.user_id`,
+  countries: sql`trips.countries`,
+  firstDay: sql`trips.first_day`,
+};
 
-/** An airline or a hotel is often paid both before a trip and on it. */
-const IS_HABIT = sql`(coalesce(spent.category, '') NOT IN ('travel', 'hotels', 'car_hire') AND EXISTS (
-  SELECT FROM transactions AS earlier
-  WHERE earlier.user_id = spent.user_id AND earlier.type = 'card_spend'
-    AND earlier.counterparty = spent.counterparty
-    AND earlier.created_at >= (trips.first_day - ${HABIT_DAYS})::timestamptz
-    AND earlier.created_at < (trips.first_day - 1)::timestamptz
-))`;
+function isThere({ countries }: Trip): RawBuilder<boolean> {
+  return sql`coalesce(spent.country = ANY (${countries}::text[]), false)`;
+}
 
-const IS_STANDING_ORDER = sql`EXISTS (
-  SELECT FROM payment_schedules
-  WHERE user_id = spent.user_id AND payee_id = spent.payee_id AND repeat <> 'once'
-)`;
+/**
+ * The condition that `spent`, a transaction on one of the trip's days, is part of it. Given a
+ * trip's values, Postgres reads the earlier merchants once, and not again for every purchase.
+ */
+function belongsTo(trip: Trip): RawBuilder<boolean> {
+  const { userId, firstDay } = trip;
+  const there = isThere(trip);
+  const foreign = sql`(
+    CASE WHEN spent.type = 'payment' THEN coalesce(spent.counter_currency, spent.currency)
+      ELSE spent.currency END <> (SELECT base_currency FROM users WHERE id = ${userId}))`;
+  // An airline or a hotel is often paid both before a trip and on it.
+  const habit = sql`(coalesce(spent.category, '') NOT IN ('travel', 'hotels', 'car_hire')
+    AND coalesce(spent.counterparty IN (
+      SELECT counterparty FROM transactions
+      WHERE user_id = ${userId} AND type = 'card_spend'
+        AND created_at >= (${firstDay}::date - ${HABIT_DAYS})::timestamptz
+        AND created_at < (${firstDay}::date - 1)::timestamptz
+    ), false))`;
+  const standingOrder = sql`EXISTS (
+    SELECT FROM payment_schedules
+    WHERE user_id = ${userId} AND payee_id = spent.payee_id AND repeat <> 'once'
+  )`;
+  return sql`spent.status <> 'failed' AND CASE
+    WHEN spent.type = 'payment' THEN ${there} AND ${foreign} AND NOT ${standingOrder}
+    WHEN spent.type <> 'card_spend' THEN false
+    WHEN ${there} AND ${foreign} THEN true
+    WHEN ${there} OR ${foreign} THEN NOT ${habit}
+    ELSE false END`;
+}
 
-/** The condition that `spent`, a transaction on one of the days of `trips`, is part of that trip. */
-const BELONGS = sql`spent.status <> 'failed' AND CASE
-  WHEN spent.type = 'payment' THEN ${IS_THERE} AND ${IS_FOREIGN} AND NOT ${IS_STANDING_ORDER}
-  WHEN spent.type <> 'card_spend' THEN false
-  WHEN ${IS_THERE} AND ${IS_FOREIGN} THEN true
-  WHEN ${IS_THERE} OR ${IS_FOREIGN} THEN NOT ${IS_HABIT}
-  ELSE false END`;
+const BELONGS = belongsTo(ANY_TRIP);
 
 const HAS_ROOM = sql`(
   SELECT count(*) < ${sql.lit(MAX_TAGS)} FROM transaction_tags
@@ -61,7 +78,7 @@ const tagIfAway = defineWrite<{ userId: string; id: string; day: string }>(
       ) AS spent
       WHERE trips.user_id = made.user_id AND made.day BETWEEN first_day AND last_day
         AND ${BELONGS} AND ${HAS_ROOM}
-      ORDER BY ${IS_THERE} DESC, first_day DESC, trips.id LIMIT 1
+      ORDER BY ${isThere(ANY_TRIP)} DESC, first_day DESC, trips.id LIMIT 1
     ) AS found
     ON CONFLICT DO NOTHING`,
 );
@@ -79,9 +96,10 @@ export const tagTripSpending: Observer = {
 export function retag(before: Plan | undefined, plan: Plan, timeZone: string): Query[] {
   const [was, is] = [spendingOn(before, timeZone), spendingOn(plan, timeZone)];
   return [
+    // As an array, or a plan that expects few tags works the list out again for each of them.
     sql`DELETE FROM transaction_tags
       WHERE user_id = ${plan.userId} AND tag = ${plan.tag}
-        AND transaction_id IN (SELECT id FROM (${was} EXCEPT ${is}) AS spent)`,
+        AND transaction_id = ANY (ARRAY(SELECT id FROM (${was} EXCEPT ${is}) AS spent))`,
     sql`${INSERT_TAGS} SELECT spent.*, ${plan.tag} FROM (${is} EXCEPT ${was}) AS spent
       WHERE ${HAS_ROOM} ON CONFLICT DO NOTHING`,
   ];
@@ -91,7 +109,7 @@ function spendingOn(plan: Plan | undefined, timeZone: string): RawBuilder<unknow
   const keys = sql`SELECT spent.user_id, spent.id, spent.created_at, spent.position`;
   if (!plan) return sql`${keys} FROM transactions AS spent WHERE false`;
   const { start, end } = instantsOf({ from: plan.firstDay, to: plan.lastDay }, timeZone);
-  return sql`${keys} FROM ${rowsOf('trips', [plan])} AS trips, transactions AS spent
+  return sql`${keys} FROM transactions AS spent
     WHERE spent.user_id = ${plan.userId} AND spent.created_at >= ${start}
-      AND spent.created_at < ${end} AND ${BELONGS}`;
+      AND spent.created_at < ${end} AND ${belongsTo(plan)}`;
 }
