@@ -51,6 +51,7 @@ interface AccountHooks {
   onLockedDown?(userId: string): readonly Write[];
   onPasswordReset?(userId: string): readonly Write[];
   onNameChanged?(userId: string, now: Date): readonly Write[];
+  onBaseCurrencyChanged?(userId: string, now: Date): readonly Write[];
   onTimeZoneChanged?(userId: string): readonly Write[];
   obstaclesToDeletion?(db: Queryable, userId: string): Promise<readonly Obstacle[]>;
   onDeleted?(userId: string): readonly Write[];

@@ -13,7 +13,6 @@ import { markPurchaseMeant } from './disputes/double-charges';
 import { refundDispute } from './disputes/resolve-dispute';
 import { catchUpCommand, catchUpWithIssuer } from './issuer/catch-up';
 import { findCardsToMirror, mirrorCard } from './issuer/mirror';
-import { getCardActivity } from './purchases/activity';
 import { forgetOldAnswers } from './purchases/answers';
 import { priceCapture } from './purchases/capture';
 import { recordLateDecline } from './purchases/late-decline';
@@ -31,6 +30,7 @@ export { resolveDispute } from './disputes/resolve-dispute';
 export { matchWithIssuer } from './issuer/match';
 export type { CardProcessor } from './processors/card-processor';
 export { createWebhookProcessor, newWebhookSecret } from './processors/webhook-processor';
+export { getCardActivity } from './purchases/activity';
 export type { CardEvent, Outcome } from './purchases/answers';
 export { currencyUnsupported } from './purchases/apply-event';
 export { receiveWebhook } from './purchases/receive-event';
@@ -49,7 +49,6 @@ export const card: Domain = {
   },
   handlers: {
     receiveCardEvent,
-    getCardActivity: needingCard(getCardActivity),
     getCard: needingCard(getCard),
     setCardState: needingCard(setCardState),
     setCardCurrency: needingCard(setCardCurrency),

@@ -1,7 +1,7 @@
 import type { Domain } from '../domain';
 import { getActivity } from './activity/get-activity';
-import { costHistory, findUncostedHistories, recostWhenUndone } from './costs/cost-ahead';
-import { withTrueCost, withTrueCosts } from './costs/transaction-costs';
+import { costAt, costHistory, costWhenDue, findUncostedHistories } from './costs/cost-ahead';
+import { getCostedCardActivity, withTrueCost, withTrueCosts } from './costs/transaction-costs';
 import { exportExpenses } from './expenses/export-expenses';
 import { getTransaction } from './list/get-transaction';
 import { listTransactions } from './list/list-transactions';
@@ -36,7 +36,7 @@ export { refundLinesOf, tagCostOf } from './trips/tag-cost';
 export const history: Domain = {
   name: 'history',
   tables,
-
+  account: { onBaseCurrencyChanged: (userId, now) => [costAt(userId, now)] },
   handlers: {
     getActivity,
     shareTransaction,
@@ -56,6 +56,7 @@ export const history: Domain = {
     tagRange,
     removeTag,
     listTransactions: withTrueCosts(listTransactions),
+    getCardActivity: getCostedCardActivity,
     getTransaction: withTrueCost(getTransaction),
     setTransactionNote: withTrueCost(setTransactionNote),
     setTransactionCategory: withTrueCost(setTransactionCategory),
@@ -73,7 +74,7 @@ export const history: Domain = {
     keepTripLeftovers,
     deleteTrip,
   },
-  observers: [recostWhenUndone, tagTripSpending, forgetOutdatedBlocks],
+  observers: [costWhenDue, tagTripSpending, forgetOutdatedBlocks],
   tasks: [sendShare, costHistory, addSearchBlocks],
   jobs: [findUncostedHistories],
 };

@@ -49,11 +49,7 @@ export function inSpans(spans: readonly Span[]): RawBuilder<boolean> {
  * Posting times never fall along an account, so its sequence can be bisected. An index on the time
  * would save these few probes, and every movement would pay for it.
  */
-export async function lastMarkBefore(
-  db: Queryable,
-  account: Account,
-  instant: Date,
-): Promise<Mark> {
+async function lastMarkBefore(db: Queryable, account: Account, instant: Date): Promise<Mark> {
   const marks = selectOwn('entries', account.userId)
     .select(['sequence', 'balanceAfterMinor as balanceMinor'])
     .$narrowType<{ sequence: NotNull; balanceMinor: NotNull }>()

@@ -103,7 +103,7 @@ const trip = named(
       'What the spending cost, with fees, less refunds and paidBackMinor',
     ),
     paidBackMinor: signedMinor.description(
-      'Shares of splits that have come back. The breakdowns are from before these',
+      'Shares of splits that have come back. The breakdowns are net of them too',
     ),
     pendingMinor: signedMinor.description('The part of the total that is not final yet'),
     excluded: rows({ currency, amountMinor: signedMinor }).description(
@@ -145,7 +145,16 @@ export const trips = {
     }),
     reply: listOf(
       named('TripSpending', object({ transaction, day, category: Joi.string(), costMinor })),
-    ).keys({ currency: currency.required(), totalMinor: costMinor.required() }),
+    ).keys({
+      currency: currency.required(),
+      totalMinor: costMinor
+        .required()
+        .description('The lines and the rounding, less paidBackMinor'),
+      roundingMinor: costMinor
+        .required()
+        .description('Each line is rounded, and the total only once'),
+      paidBackMinor: costMinor.required(),
+    }),
   },
   listTrips: {
     method: 'GET',

@@ -4,6 +4,7 @@ import { sql } from 'kysely';
 import { accountsOfUser, defineRecent, RECORD_COLUMNS } from '../../ledger';
 import { defineRead, loadRead, query, selectOwn, together } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { requireCardProcessor } from '../cards/availability';
 import { expiryOf } from './release';
 
 const MAX_RECENT = 10;
@@ -35,13 +36,14 @@ const recentOnCard = defineRecent(sql`(type IN ('card_in', 'card_out', 'card_ref
   OR type = 'fee' AND wallet_id IS NULL
   OR type = 'card_spend' AND status <> 'pending')`);
 
-export const getCardActivity: Handler<'getCardActivity'> = async ({ db }, { userId }) => {
+export const getCardActivity: Handler<'getCardActivity'> = async (context, { userId }) => {
+  requireCardProcessor(context);
   const read = together({
     accounts: accountsOfUser(),
     holds: openHolds(),
     recent: recentOnCard(String(MAX_RECENT)),
   });
-  const { accounts, holds, recent } = await loadRead(db, userId, read);
+  const { accounts, holds, recent } = await loadRead(context.db, userId, read);
   return {
     held: accounts
       .filter(({ kind, balanceMinor }) => kind === 'card_hold' && balanceMinor > 0n)

@@ -6,7 +6,7 @@ import type { Context } from '../../context';
 import { after, DAY_MS, utcDay } from '../../platform/clock';
 import { insertIfNew, selectOwn, type Write } from '../../platform/db';
 import type { Book } from './checkpoints';
-import { type DayRate, type Opening, replaySteps } from './replay';
+import { type DayRate, type Opening, type Replayed, replaySteps } from './replay';
 import type { PostedStep } from './steps';
 import { atRate, UNPRICED } from './unit-cost';
 
@@ -17,20 +17,21 @@ interface CurrencyDay {
 
 const keyOf = ({ currency, day }: CurrencyDay): string => `${currency} ${day}`;
 
-/** The rates that these steps need, and the writes that keep those which are new. */
-export async function dayRatesFor(
+/** Replays the steps at their days' rates, and gives the writes that keep those which are new. */
+export async function replayAtDayRates(
   context: Context,
   book: Book,
   opening: Opening,
   steps: readonly PostedStep[],
-): Promise<{ dayRate: DayRate; writes: Write[] }> {
-  // A dry run shows which are needed. Mostly none is.
+): Promise<Replayed & { writes: Write[] }> {
+  // A run without rates shows which are needed. Mostly none is.
   const needed = new Map<string, CurrencyDay>();
-  replaySteps(opening, steps, (currency, at) => {
+  const withoutRates = replaySteps(opening, steps, (currency, at) => {
     const wanted = { currency, day: utcDay(at) };
     needed.set(keyOf(wanted), wanted);
     return UNPRICED;
   });
+  if (needed.size === 0) return { ...withoutRates, writes: [] };
 
   const { userId, base } = book;
   const costs = new Map<string, string | null>();
@@ -50,7 +51,7 @@ export async function dayRatesFor(
     const cost = costs.get(keyOf({ currency, day: utcDay(at) }));
     return cost ? { cost: BigInt(cost), unpriced: 0n } : UNPRICED;
   };
-  return { dayRate, writes };
+  return { ...replaySteps(opening, steps, dayRate), writes };
 }
 
 /** The earliest day that was costed without a rate, and has one by now. */

@@ -26,6 +26,11 @@ export interface Opening {
   readonly earlier: readonly CostedStep[];
 }
 
+export interface Replayed {
+  readonly costed: readonly CostedStep[];
+  readonly holdings: Holdings;
+}
+
 interface Replay {
   readonly base: Currency;
   readonly dayRate: DayRate;
@@ -40,7 +45,7 @@ export function replaySteps(
   opening: Opening,
   steps: readonly PostedStep[],
   dayRate: DayRate,
-): { costed: CostedStep[]; holdings: Holdings } {
+): Replayed {
   const { base, earlier } = opening;
   const holdings = new Map(opening.holdings);
   const replay: Replay = { base, dayRate, holdings, paidFor: new Map(), spentOn: new Map() };

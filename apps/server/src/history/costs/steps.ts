@@ -1,13 +1,11 @@
 // Reads the ledger from a checkpoint onwards, a stretch at a time.
-import { type Currency, type IsoMoney, sum } from '@mca/core/money';
+import type { Currency, IsoMoney } from '@mca/core/money';
 import { beforeFee, categoryOf, factsOf, type FlatFacts } from '@mca/core/transactions';
 import { type RawBuilder, sql } from 'kysely';
 
 import { type Account, FACT_COLUMNS, type Transaction } from '../../ledger';
-import { after } from '../../platform/clock';
-import { type Queryable, selectOwn } from '../../platform/db';
+import type { Queryable } from '../../platform/db';
 import { groupBy } from '../group-by';
-import { lastMarkBefore } from '../span';
 import { type Checkpoint, STRETCH } from './checkpoints';
 
 /** What one step did to the user's money in one currency: wallet, card and holds together. */
@@ -68,8 +66,12 @@ export function isUndone({ type, status, revision }: Step): boolean {
   return status === 'failed' || (type === 'payment' && status === 'completed' && revision > 1);
 }
 
+export function entryCountOf(accounts: readonly Account[]): bigint {
+  return accounts.reduce((count, { lastSequence }) => count + lastSequence, 0n);
+}
+
 export function unreadCount(accounts: readonly Account[], from: Checkpoint): bigint {
-  return sum(accounts.map(({ lastSequence }) => lastSequence)) - from.entryCount;
+  return entryCountOf(accounts) - from.entryCount;
 }
 
 /** The next stretch of steps in posting order, and the place in each account where it ends. */
@@ -79,22 +81,18 @@ export async function nextSteps(
   accounts: readonly Account[],
   from: Checkpoint,
 ): Promise<{ steps: PostedStep[]; readTo: Checkpoint['readTo'] }> {
-  const readOf = ({ id }: Account): bigint => from.readTo.get(id) ?? 0n;
-  const unread = accounts.filter((account) => account.lastSequence > readOf(account));
+  const unread = accounts
+    .map((account) => ({ ...account, read: from.readTo.get(account.id) ?? 0n }))
+    .filter(({ read, lastSequence }) => lastSequence > read);
   const isLong = unreadCount(accounts, from) > STRETCH;
-  const end = isLong ? await endOfStretch(db, unread, readOf) : undefined;
-  const spans = await Promise.all(
-    unread.map(async (account) => ({
-      account,
-      last: end ? (await lastMarkBefore(db, account, end)).sequence : account.lastSequence,
-    })),
-  );
+  const ends = isLong ? await endsOfStretch(db, userId, unread) : undefined;
+  const lastOf = ({ id, lastSequence }: Account): bigint => ends?.get(id) ?? lastSequence;
 
-  const entries = spans.map(
-    ({ account, last }) => sql`
+  const entries = unread.map(
+    (account) => sql`
       SELECT * FROM entries
       WHERE user_id = ${userId} AND account = ${account.kind} AND currency = ${account.currency}
-        AND sequence > ${readOf(account)} AND sequence <= ${last}`,
+        AND sequence > ${account.read} AND sequence <= ${lastOf(account)}`,
   );
   const rows = await db.rows(sql<StepRow & Omit<Leg, 'currency' | 'feeMinor'> & LegNames>`
     SELECT transactions.*, legs.* FROM (
@@ -119,7 +117,7 @@ export async function nextSteps(
     })),
     readTo: new Map([
       ...from.readTo,
-      ...spans.map(({ account, last }) => [account.id, last] as const),
+      ...unread.map((account) => [account.id, lastOf(account)] as const),
     ]),
   };
 }
@@ -130,23 +128,32 @@ interface LegNames {
   readonly legFeeMinor: bigint;
 }
 
-/** When the first of the accounts has had its share. Ending at a time never cuts a step in two. */
-async function endOfStretch(
+/** Each account's last entry in the next stretch. Ending at a time never cuts a step in two. */
+async function endsOfStretch(
   db: Queryable,
-  unread: readonly Account[],
-  readOf: (account: Account) => bigint,
-): Promise<Date | undefined> {
-  const share = STRETCH / BigInt(unread.length);
-  const entries = await Promise.all(
-    unread.map((account) =>
-      db.rows(
-        selectOwn('entries', account.userId)
-          .select('postedAt')
-          .where((eb) => eb.and({ account: account.kind, currency: account.currency }))
-          .where('sequence', '=', readOf(account) + share),
-      ),
-    ),
-  );
-  const [first] = entries.flat().sort((a, b) => a.postedAt.getTime() - b.postedAt.getTime());
-  return first && after(first.postedAt, 1);
+  userId: string,
+  unread: readonly (Account & { readonly read: bigint })[],
+): Promise<Map<Account['id'], bigint>> {
+  const column = (key: 'id' | 'kind' | 'currency' | 'read' | 'lastSequence'): string[] =>
+    unread.map((account) => String(account[key]));
+  const fromUnread = sql`FROM entries
+    WHERE user_id = ${userId} AND account = kind AND entries.currency = unread.currency
+      AND sequence > read`;
+  const ends = await db.rows(sql<{ id: string; last: bigint }>`
+    WITH unread (id, kind, currency, read, last) AS (
+      SELECT * FROM unnest(
+        ${column('id')}::text[], ${column('kind')}::account_kind[], ${column('currency')}::currency[],
+        ${column('read')}::bigint[], ${column('lastSequence')}::bigint[]
+      )
+    ), cut AS (
+      SELECT posted_at FROM unread, LATERAL (
+        SELECT posted_at ${fromUnread} ORDER BY sequence LIMIT ${STRETCH}
+      ) AS next
+      ORDER BY posted_at OFFSET ${STRETCH - 1n} LIMIT 1
+    )
+    SELECT id, least(last, (
+      SELECT sequence - 1 ${fromUnread} AND posted_at > (TABLE cut) ORDER BY sequence LIMIT 1
+    )) AS last
+    FROM unread`);
+  return new Map(ends.map(({ id, last }) => [id, last]));
 }

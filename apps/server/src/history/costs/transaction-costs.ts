@@ -2,14 +2,16 @@
 import type { Currency, Money } from '@mca/core/money';
 import { sql } from 'kysely';
 
+import { getCardActivity } from '../../card';
 import type { Context } from '../../context';
 import { defineRead, loadRead } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
 import { requireTransaction } from '../list/get-transaction';
 import { STRETCH } from './checkpoints';
 import { costAhead } from './cost-ahead';
-import { toMinor } from './unit-cost';
-import { backlogOf, bookOf, updateCosts } from './update-costs';
+import { requireCosts } from './read-costs';
+import { toMinorEvenly } from './unit-cost';
+import { backlogOf, bookOf } from './update-costs';
 
 type Shown = ReplyOf<'getTransaction'>;
 
@@ -20,6 +22,7 @@ interface StoredCost {
   readonly isCurrent: boolean | null;
   readonly parts: string | null;
   readonly heldParts: string | null;
+  readonly feeParts: string | null;
   readonly isPriced: boolean | null;
 }
 
@@ -32,7 +35,8 @@ const storedCosts = defineRead(sql<StoredCost>`
         SELECT CASE WHEN type = 'card_spend' THEN revision ELSE 1 END FROM transactions
         WHERE user_id = users.id AND id = listed.id
       ) AS is_current,
-      sum(amount_minor * unit_cost) FILTER (WHERE kind <> 'held') AS parts,
+      sum(amount_minor * unit_cost) FILTER (WHERE kind IN ('out', 'in')) AS parts,
+      sum(amount_minor * unit_cost) FILTER (WHERE kind = 'fee') AS fee_parts,
       sum(amount_minor * unit_cost) FILTER (WHERE kind = 'held') AS held_parts
     FROM (SELECT * FROM cost_lots WHERE transaction_id = listed.id OFFSET 0) AS own
     WHERE user_id = users.id AND base = base_currency
@@ -57,7 +61,7 @@ async function addCosts(
   let isBehind = false;
   if (spending.some(isStale)) {
     isBehind = (await backlogOf(context, await bookOf(context, userId))) > STRETCH;
-    await (isBehind ? costAhead : updateCosts)(context, userId);
+    await (isBehind ? costAhead : requireCosts)(context, userId);
     stored = await loadCosts(context, userId, spending);
   }
   return records.map((record) => {
@@ -68,14 +72,14 @@ async function addCosts(
   });
 }
 
-/** Of one purchase, payment or refund in any currency, however long that takes to work out. */
+/** Of one purchase, payment or refund in any currency. */
 export async function trueCostOf(
   context: Context,
   userId: string,
   id: string,
 ): Promise<Money | undefined> {
   const record = await requireTransaction(context.db, userId, id);
-  await updateCosts(context, userId);
+  await requireCosts(context, userId);
   const cost = (await loadCosts(context, userId, [record].filter(isSpending))).get(record.id);
   return cost && amountOf(record, cost);
 }
@@ -110,7 +114,9 @@ function amountOf({ type, status }: Shown, cost: StoredCost): Money | undefined 
   if (cost.isPriced !== true) return undefined;
   const heldParts = status === 'pending' ? BigInt(cost.heldParts ?? 0) : 0n;
   const parts = BigInt(cost.parts ?? 0) + heldParts;
-  return { currency: cost.base, amountMinor: toMinor(type === 'card_refund' ? -parts : parts) };
+  // A fee is a line of its own in trips and reports, so it is rounded by itself here too.
+  const minor = toMinorEvenly(parts) + toMinorEvenly(BigInt(cost.feeParts ?? 0));
+  return { currency: cost.base, amountMinor: type === 'card_refund' ? -minor : minor };
 }
 
 /** For a route that answers with one transaction. */
@@ -130,3 +136,17 @@ export function withTrueCosts(list: Handler<'listTransactions'>): Handler<'listT
     return { ...page, items: await addCosts(context, call.userId, page.items) };
   };
 }
+
+export const getCostedCardActivity: Handler<'getCardActivity'> = async (context, call) => {
+  const { held, holds, recent } = await getCardActivity(context, call);
+  const pending = holds.map(({ transaction }) => transaction);
+  const costed = await addCosts(context, call.userId, [...pending, ...recent]);
+  return {
+    held,
+    holds: holds.map((hold, place) => ({
+      ...hold,
+      transaction: costed[place] ?? hold.transaction,
+    })),
+    recent: costed.slice(holds.length),
+  };
+};

@@ -37,3 +37,8 @@ export function blend(
 export function toMinor(parts: bigint): bigint {
   return divideDown(parts + PARTS / 2n, PARTS);
 }
+
+/** The same with halves going away from zero, so that a refund rounds as its purchase did. */
+export function toMinorEvenly(parts: bigint): bigint {
+  return parts < 0n ? -toMinor(-parts) : toMinor(parts);
+}

@@ -11,10 +11,9 @@ import { profileOf } from '../../identity';
 import { type Account, accountsOfUser, lockUser } from '../../ledger';
 import { type Database, loadRead, query, type SqlTransaction } from '../../platform/db';
 import { type Book, type Checkpoint, lastCheckpoint, saveCheckpoint, STRETCH } from './checkpoints';
-import { dayRatesFor, firstDayWithNewRate } from './day-rates';
+import { firstDayWithNewRate, replayAtDayRates } from './day-rates';
 import { costedSteps, saveLots } from './lots';
 import { withRefundsMatched } from './refunds';
-import { replaySteps } from './replay';
 import { isUndone, nextSteps, unreadCount } from './steps';
 
 /** Long histories take turns, a stretch at a time, so together they use one connection's worth. */
@@ -24,14 +23,24 @@ export async function bookOf({ db }: Context, userId: string): Promise<Book> {
   return { userId, base: (await profileOf(db, userId)).baseCurrency };
 }
 
-/** Costs all that the user has moved so far, however long that takes. */
-export async function updateCosts(context: Context, userId: string): Promise<Book & Checkpoint> {
-  const book = await bookOf(context, userId);
-  const accounts = await loadRead(context.db, userId, accountsOfUser());
+export type CostedBook = Book & Checkpoint;
+
+/** Costs all that the user has moved so far. Undefined if that isn't done by `until`. */
+export async function updateCosts(
+  context: Context,
+  userId: string,
+  until: Date,
+): Promise<CostedBook | undefined> {
+  const { db, clock } = context;
+  const [book, accounts] = await Promise.all([
+    bookOf(context, userId),
+    loadRead(db, userId, accountsOfUser()),
+  ]);
   for (;;) {
-    const checkpoint = await lastCheckpoint(context.db, book);
+    const checkpoint = await lastCheckpoint(db, book);
     const unread = unreadCount(accounts, checkpoint);
     if (unread <= 0n) return { ...book, ...checkpoint };
+    if (clock.now() > until) return undefined;
     await (unread > STRETCH ? inTurn(costStretch, context, book) : costStretch(context, book));
   }
 }
@@ -43,10 +52,6 @@ export async function backlogOf({ db }: Context, book: Book): Promise<bigint> {
     lastCheckpoint(db, book),
   ]);
   return unreadCount(accounts, checkpoint);
-}
-
-export function costStretchInTurn(context: Context, book: Book): Promise<void> {
-  return inTurn(costStretch, context, book);
 }
 
 async function costStretch(context: Context, book: Book): Promise<void> {
@@ -70,8 +75,7 @@ async function costStretch(context: Context, book: Book): Promise<void> {
   if (undone) return commitAt(db, book, from, (tx) => rewind(tx, book, undone.step.postedAt));
 
   const opening = { base: book.base, holdings: from.holdings, earlier };
-  const { dayRate, writes } = await dayRatesFor(context, book, opening, steps);
-  const { costed, holdings } = replaySteps(opening, steps, dayRate);
+  const { costed, holdings, writes } = await replayAtDayRates(context, book, opening, steps);
   const lots = saveLots(book, from.lotCount, costed);
   const checkpoint = saveCheckpoint(book, {
     id: randomUUID(),

@@ -1,4 +1,4 @@
-import { categoryOf } from '@mca/core/transactions';
+import { categoryOf, SPENDING_CATEGORY_NAMES } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
 import { type Queryable, selectOwn } from '../../platform/db';
@@ -30,4 +30,8 @@ export async function remarksOn(
       { category: categoryOf(row), tags: row.tags, note: row.note ?? undefined },
     ]),
   );
+}
+
+export function categoryName(category: string): string {
+  return (SPENDING_CATEGORY_NAMES as Record<string, string>)[category] ?? category;
 }

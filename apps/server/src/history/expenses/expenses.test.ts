@@ -106,6 +106,6 @@ it('takes off what others have paid back, as the trip does', async () => {
   expect((await user.read('/v1/trip?tag=work')).totalMinor).toBe('13873');
   expect(rowsOf(await report('csv')).at(-1)).toMatchObject({ 'True cost': '-50.00' });
   expect(wordsOf((await report('html')).toString())).toMatch(
-    /Total 188\.73.*Paid back by others −50\.00 True cost 138\.73/,
+    /Paid back by others −50\.00 Total 138\.73 Of which [\w ]+ 107\.48/,
   );
 });

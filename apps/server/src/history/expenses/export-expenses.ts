@@ -1,16 +1,11 @@
 import { Readable } from 'node:stream';
 
 import type { Handler } from '../../platform/http/handler';
+import { categoryName } from '../documents/remarks';
 import { BYTE_ORDER_MARK, csvRow } from '../documents/spreadsheet';
 import { streamedReply, textStream, zipReply } from '../documents/stream';
 import { printExpenses } from './print';
-import {
-  categoryName,
-  type ExpenseReport,
-  openExpenseReport,
-  PAID_BACK,
-  type Receipt,
-} from './report';
+import { type ExpenseReport, openExpenseReport, type Receipt } from './report';
 
 export const exportExpenses: Handler<'exportExpenses'> = async (context, { userId, query }) => {
   const report = await openExpenseReport(context, userId, query.tag);
@@ -40,7 +35,7 @@ export const exportExpenses: Handler<'exportExpenses'> = async (context, { userI
   }
 };
 
-function* sheet({ expenses, currency: base, paidBackMinor }: ExpenseReport): Generator<string> {
+function* sheet({ expenses, currency: base, adjustments }: ExpenseReport): Generator<string> {
   yield (
     BYTE_ORDER_MARK +
     csvRow([
@@ -56,16 +51,17 @@ function* sheet({ expenses, currency: base, paidBackMinor }: ExpenseReport): Gen
         currency,
         { currency, amountMinor },
         base,
-        { currency: base, amountMinor: expense.costMinor },
+        { currency: base, amountMinor: expense.shownMinor },
       ],
       expense.pending ? 'Pending' : '',
       expense.receipts.map(fileNameOf).join(' '),
       expense.transactionId,
     ]);
   }
-  if (paidBackMinor === 0n) return;
-  const paidBack = { currency: base, amountMinor: -paidBackMinor };
-  yield csvRow(['', '', PAID_BACK, '', '', '', base, paidBack, base, paidBack, '', '', '']);
+  for (const { name, costMinor: amountMinor } of adjustments) {
+    const cost = { currency: base, amountMinor };
+    yield csvRow(['', '', name, '', '', '', '', '', base, cost, '', '', '']);
+  }
 }
 
 async function* original(report: ExpenseReport, receipt: Receipt): AsyncGenerator<Buffer> {

@@ -16,9 +16,10 @@ import {
   timeText,
 } from '../documents/page';
 import { pagesOf } from '../documents/pages';
+import { categoryName } from '../documents/remarks';
 import { plainMoney } from '../statements/wording';
 import { picturesOf } from './pictures';
-import { categoryName, type Expense, type ExpenseReport, PAID_BACK, type Receipt } from './report';
+import type { Expense, ExpenseReport, Receipt } from './report';
 
 /** A phone holds the whole page in memory while it prints it. */
 const MAX_RECEIPT_PAGES = 100;
@@ -41,21 +42,16 @@ export async function* printExpenses(
 }
 
 async function* sheetsOf(context: Context, report: ExpenseReport): AsyncGenerator<Html> {
-  const { currency, byCategory, totalMinor, paidBackMinor } = report;
+  const { currency, byCategory, totalMinor, adjustments } = report;
   // The totals by category are rows like any other, so that they too are broken into pages.
   const rows = [
     ...report.expenses.map((expense) => expenseRow(report, expense)),
-    sumRow('Total', formatAmount(totalMinor + paidBackMinor, currency), 'balance'),
+    ...adjustments.map(({ name, costMinor }) => sumRow(name, formatAmount(costMinor, currency))),
+    sumRow('Total', formatAmount(totalMinor, currency), 'balance'),
     ...byCategory.map(({ category, costMinor }) =>
       sumRow(`Of which ${categoryName(category).toLowerCase()}`, formatAmount(costMinor, currency)),
     ),
   ];
-  if (paidBackMinor !== 0n) {
-    rows.push(
-      sumRow(PAID_BACK, formatAmount(-paidBackMinor, currency)),
-      sumRow('True cost', formatAmount(totalMinor, currency), 'balance'),
-    );
-  }
   for await (const { number, isLast, lines } of pagesOf(rows, (row) => row)) {
     yield html`${number === 1 ? cover(report) : undefined}
       <table>
@@ -96,7 +92,7 @@ function expenseRow({ currency }: ExpenseReport, expense: Expense): Row {
     </td>
     <td>${receipts.length > 0 ? String(receipts.length) : '–'}</td>
     <td>${chargedText(expense)}</td>
-    <td>${formatAmount(expense.costMinor, currency)}</td>
+    <td>${formatAmount(expense.shownMinor, currency)}</td>
   </tr>`;
   return { title, details, cells };
 }
@@ -133,7 +129,7 @@ function cover(report: ExpenseReport): Html {
 function notesOn({ pendingMinor, excluded, currency }: ExpenseReport): (string | false)[] {
   return [
     'A true cost is what the money spent had cost the holder, at the average rate that they paid for it.',
-    'A refund is dated with its purchase. Rounding can move a line by one unit, so that the lines add up.',
+    'A refund is dated with its purchase. Each line is rounded by itself, and the total only once.',
     pendingMinor !== 0n && `${formatMoney(pendingMinor, currency)} is pending, and may change.`,
     excluded.length > 0 &&
       `The costs leave out ${excluded.map(plainMoney).join(' and ')}, which arrived on a day with no rate.`,

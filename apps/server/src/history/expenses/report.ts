@@ -1,10 +1,5 @@
 import { Refusal } from '@mca/core/messages';
-import {
-  counterpartyOf,
-  factsOf,
-  SPENDING_CATEGORY_NAMES,
-  TRANSACTION_KINDS,
-} from '@mca/core/transactions';
+import { counterpartyOf, factsOf, TRANSACTION_KINDS } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
 import type { Context } from '../../context';
@@ -15,14 +10,12 @@ import { type Issue, issueOf } from '../documents/page';
 import { remarksOn } from '../documents/remarks';
 import { groupBy } from '../group-by';
 import { printable } from '../statements/wording';
-import type { Line } from '../trips/add-up';
+import { type Line, roundingOf } from '../trips/add-up';
 import { netCostOf } from '../trips/paid-back';
 import type { TagCost } from '../trips/tag-cost';
 
 /** A report is held in memory, all but its receipts. */
 const MAX_TRANSACTIONS = 2000;
-
-export const PAID_BACK = 'Paid back by others';
 
 export interface Receipt {
   readonly id: string;
@@ -43,8 +36,8 @@ export interface Expense extends Line {
 export interface ExpenseReport extends Issue, TagCost {
   /** The trip's name, or else the tag. */
   readonly title: string;
-  /** By those with whom it was split. `totalMinor` is what is left after it. */
-  readonly paidBackMinor: bigint;
+  /** With the expenses' shown costs, these add up to the total. */
+  readonly adjustments: readonly { readonly name: string; readonly costMinor: bigint }[];
   readonly holder: string;
   readonly timeZone: string;
   readonly expenses: readonly Expense[];
@@ -72,6 +65,10 @@ export async function openExpenseReport(
     ...issueOf(context),
     ...cost,
     title: printable(trip?.name ?? tag),
+    adjustments: [
+      { name: 'Rounding', costMinor: roundingOf(cost.lines) },
+      { name: 'Paid back by others', costMinor: -cost.paidBackMinor },
+    ].filter(({ costMinor }) => costMinor !== 0n),
     holder: printable(name),
     timeZone,
     expenses: await expensesOf(db, userId, cost.lines),
@@ -120,8 +117,4 @@ async function expensesOf(
         receipts: own.map((receipt, place) => ({ ...receipt, number: `${number}.${place + 1}` })),
       };
     });
-}
-
-export function categoryName(category: string): string {
-  return (SPENDING_CATEGORY_NAMES as Record<string, string>)[category] ?? category;
 }

@@ -14,9 +14,9 @@ import pMap from 'p-map';
 import { profileOf } from '../../identity';
 import { type Queryable, selectOwn } from '../../platform/db';
 import type { Handler, ReplyOf } from '../../platform/http/handler';
-import { type Book, lastCheckpoint } from '../costs/checkpoints';
+import type { Book } from '../costs/checkpoints';
+import { readCosts } from '../costs/read-costs';
 import { PARTS, toMinor } from '../costs/unit-cost';
-import { retryMissingRates, updateCosts } from '../costs/update-costs';
 import { groupBy } from '../group-by';
 import { CATEGORY, inCategory } from '../list/filters';
 
@@ -46,17 +46,18 @@ export const getSpending: Handler<'getSpending'> = async (context, { userId, que
   const hasEarlier = ((await db.row(earlier))?.at ?? start) < start;
   const hasLater = ranges.every((range) => range.to < today);
 
-  for (;;) {
-    const book = await updateCosts(context, userId);
-    const months = await pMap(ranges, (days) => addUp(db, book, days, timeZone), {
-      concurrency: TOGETHER,
-    });
-    const lacksRate = months.some(({ excluded }) => excluded.length > 0);
-    if (lacksRate && (await retryMissingRates(context, book))) continue;
-    // Someone else may have gone back to cost things again, and taken rows away meanwhile.
-    if ((await lastCheckpoint(db, book)).entryCount < book.entryCount) continue;
-    return { currency: book.base, simulated: rates.simulated, months, hasEarlier, hasLater };
-  }
+  const found = await readCosts(
+    context,
+    userId,
+    async (book) => ({
+      currency: book.base,
+      months: await pMap(ranges, (days) => addUp(db, book, days, timeZone), {
+        concurrency: TOGETHER,
+      }),
+    }),
+    ({ months }) => months.some(({ excluded }) => excluded.length > 0),
+  );
+  return { ...found, simulated: rates.simulated, hasEarlier, hasLater };
 };
 
 interface Part {
@@ -74,7 +75,7 @@ async function addUp(db: Queryable, book: Book, days: Days, timeZone: string): P
   const parts = await db.rows(sql<Part>`
     SELECT CASE WHEN is_fee THEN 'fees' ELSE ${CATEGORY} END AS category,
       status = 'pending' AS is_pending,
-      sum(floor(parts * (1 / ${PARTS}::numeric) + 0.5))::bigint AS cost_minor,
+      sum(round(parts * (1 / ${PARTS}::numeric)))::bigint AS cost_minor,
       coalesce(json_agg(unpriced) FILTER (WHERE unpriced IS NOT NULL), '[]') AS unpriced
     FROM transactions, LATERAL (
       SELECT kind = 'fee' OR type = 'fee' AS is_fee, sum(amount_minor * unit_cost) AS parts,

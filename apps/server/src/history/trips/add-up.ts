@@ -3,7 +3,7 @@ import { type IsoMoney, type Money, sum } from '@mca/core/money';
 
 import { type CostedStep, costOf, type Lot } from '../costs/replay';
 import type { Step } from '../costs/steps';
-import { toMinor } from '../costs/unit-cost';
+import { toMinor, toMinorEvenly } from '../costs/unit-cost';
 import { groupBy } from '../group-by';
 
 /** Besides fees, only these add to what a trip cost, or take from it. */
@@ -18,16 +18,24 @@ export interface Charge extends IsoMoney {
   readonly lots: readonly Lot[];
 }
 
-export type Line = Omit<Charge, 'lots'> & { readonly costMinor: bigint };
+export interface Line extends Omit<Charge, 'lots'> {
+  /** What it adds to the total, which carries fractions of a unit on from line to line. */
+  readonly costMinor: bigint;
+  /** Rounded by itself. This is the one that is shown, so a purchase has one cost everywhere. */
+  readonly shownMinor: bigint;
+}
 
-/** Every split adds up to the total, and so do the lines. */
-export interface Totals {
+/** Each adds up to the total. */
+interface Breakdowns {
   readonly totalMinor: bigint;
-  readonly pendingMinor: bigint;
-  readonly excluded: Money[];
   readonly byCurrency: (IsoMoney & { costMinor: bigint })[];
   readonly byCategory: { category: string; costMinor: bigint }[];
   readonly byDay: { day: string; costMinor: bigint }[];
+}
+
+export interface Totals extends Breakdowns {
+  readonly pendingMinor: bigint;
+  readonly excluded: Money[];
   readonly lines: Line[];
 }
 
@@ -39,14 +47,16 @@ export async function addUp(pages: AsyncIterable<readonly Charge[]>): Promise<To
   for await (const charges of pages) {
     for (const { lots, ...charge } of charges) {
       const beforeMinor = toMinor(running);
-      running += costOf(lots);
-      lines.push({ costMinor: toMinor(running) - beforeMinor, ...charge });
+      const cost = costOf(lots);
+      running += cost;
+      const costMinor = toMinor(running) - beforeMinor;
+      lines.push({ costMinor, shownMinor: toMinorEvenly(cost), ...charge });
       unpriced.push(...lots.filter((lot) => lot.unpriced > 0n));
     }
   }
 
   return {
-    totalMinor: totalOf(lines),
+    ...breakdownsOf(lines),
     pendingMinor: totalOf(lines.filter(({ pending }) => pending)),
     excluded: groupBy(unpriced, ({ currency }) => currency)
       .map(([currency, own]) => ({
@@ -54,6 +64,13 @@ export async function addUp(pages: AsyncIterable<readonly Charge[]>): Promise<To
         amountMinor: toMinor(sum(own.map((lot) => lot.amountMinor * lot.unpriced))),
       }))
       .filter(({ amountMinor }) => amountMinor !== 0n),
+    lines,
+  };
+}
+
+export function breakdownsOf(lines: readonly Line[]): Breakdowns {
+  return {
+    totalMinor: totalOf(lines),
     byCurrency: groupBy(lines, ({ currency }) => currency)
       .map(([currency, own]) => ({ currency, amountMinor: amountOf(own), costMinor: totalOf(own) }))
       .sort(dearestFirst),
@@ -63,8 +80,12 @@ export async function addUp(pages: AsyncIterable<readonly Charge[]>): Promise<To
     byDay: groupBy(lines, ({ day }) => day)
       .map(([day, own]) => ({ day, costMinor: totalOf(own) }))
       .sort((a, b) => a.day.localeCompare(b.day)),
-    lines,
   };
+}
+
+/** What the lines' total has beyond their shown costs. */
+export function roundingOf(lines: readonly Line[]): bigint {
+  return sum(lines.map(({ costMinor, shownMinor }) => costMinor - shownMinor));
 }
 
 /** What one transaction's steps add to a trip: the spending, and each fee by itself. */

@@ -191,8 +191,13 @@ it('opens each category and day into lines that add up to it, as the user correc
     ...trip.byDay.map(({ day, costMinor }) => [`from=${day}&to=${day}`, costMinor]),
   ];
   for (const [filter, costMinor] of parts) {
-    const { items, totalMinor } = await user.read(`/v1/trip/spending?tag=japan&${filter}`);
-    const added = items.reduce((total, line) => total + Number(line.costMinor), 0);
+    const { items, totalMinor, roundingMinor } = await user.read(
+      `/v1/trip/spending?tag=japan&${filter}`,
+    );
+    const added = items.reduce(
+      (total, line) => total + Number(line.costMinor),
+      Number(roundingMinor),
+    );
     expect([totalMinor, String(added)]).toEqual([costMinor, costMinor]);
   }
 });

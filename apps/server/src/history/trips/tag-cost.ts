@@ -5,11 +5,11 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import { profileOf } from '../../identity';
 import { type Queryable, selectOwn } from '../../platform/db';
-import { type Book, type Holdings, lastCheckpoint } from '../costs/checkpoints';
+import type { Book, Holdings } from '../costs/checkpoints';
 import { costedSteps } from '../costs/lots';
+import { readCosts } from '../costs/read-costs';
 import type { CostedStep } from '../costs/replay';
 import type { Step } from '../costs/steps';
-import { retryMissingRates, updateCosts } from '../costs/update-costs';
 import { groupBy } from '../group-by';
 import { addUp, type Charge, chargesOf, type Line, type Totals } from './add-up';
 
@@ -32,14 +32,16 @@ export async function refundLinesOf(context: Context, userId: string, id: string
 async function costOfAll(context: Context, userId: string, ids: () => Pages): Promise<TagCost> {
   const { db } = context;
   const { timeZone } = await profileOf(db, userId);
-  for (;;) {
-    const book = await updateCosts(context, userId);
-    const totals = await addUp(chargesWith(db, book, ids(), timeZone));
-    if (totals.excluded.length > 0 && (await retryMissingRates(context, book))) continue;
-    // Someone else may have gone back to cost things again, and taken rows away meanwhile.
-    const isWhole = (await lastCheckpoint(db, book)).entryCount >= book.entryCount;
-    if (isWhole) return { currency: book.base, holdings: book.holdings, ...totals };
-  }
+  return readCosts(
+    context,
+    userId,
+    async (book) => ({
+      currency: book.base,
+      holdings: book.holdings,
+      ...(await addUp(chargesWith(db, book, ids(), timeZone))),
+    }),
+    ({ excluded }) => excluded.length > 0,
+  );
 }
 
 async function* chargesWith(
@@ -48,19 +50,21 @@ async function* chargesWith(
   pages: Pages,
   timeZone: string,
 ): AsyncGenerator<Charge[]> {
-  const tagged = new Set<string>();
+  const earlier = new Set<string>();
   for await (const ids of pages) {
     const page = new Set(ids);
+    const found = await costedSteps(db, book, ids);
+    // A hold that was released can't have been refunded.
+    const standing = found.filter(({ step }) => page.has(step.id) && step.status !== 'reversed');
+    const purchases = new Map(standing.map(({ step }) => [step.id, step]));
     // A refund of a tagged purchase is counted once, beside that purchase.
-    const steps = (await costedSteps(db, book, ids)).filter(
-      ({ step: { refundOf } }) => refundOf === null || page.has(refundOf) || !tagged.has(refundOf),
-    );
-    for (const id of ids) tagged.add(id);
-
-    const purchases = new Map(steps.map(({ step }) => [step.id, step]));
-    const placed = steps.map((costed) =>
-      besidePurchase(costed, purchases.get(costed.step.refundOf ?? '')),
-    );
+    const placed = found.flatMap((costed) => {
+      const { id, refundOf } = costed.step;
+      const purchase = purchases.get(refundOf ?? '');
+      if (purchase) return besidePurchase(costed, purchase);
+      return page.has(id) && !earlier.has(refundOf ?? '') ? costed : [];
+    });
+    for (const id of purchases.keys()) earlier.add(id);
     yield groupBy(placed, ({ step }) => `${step.id} ${step.refundOf}`).flatMap(([, own]) =>
       chargesOf(own, book.base, timeZone),
     );
@@ -68,9 +72,7 @@ async function* chargesWith(
 }
 
 /** A refund comes off the day and the category that its purchase is counted in. */
-function besidePurchase(costed: CostedStep, purchase: Step | undefined): CostedStep {
-  if (!purchase) return costed;
-  const { createdAt, category } = purchase;
+function besidePurchase(costed: CostedStep, { createdAt, category }: Step): CostedStep {
   return { ...costed, step: { ...costed.step, createdAt, category } };
 }
 

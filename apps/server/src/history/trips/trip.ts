@@ -6,11 +6,10 @@ import { accountsOfUser } from '../../ledger';
 import { loadRead } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
 import { requireTransaction } from '../list/get-transaction';
-import { totalOf } from './add-up';
+import { type Line, roundingOf, totalOf } from './add-up';
 import { type Circumstances, isCurrent, type Outlook, outlookOf } from './outlook';
 import { netCostOf } from './paid-back';
 import { plansOfUser } from './plans';
-import { tagCostOf } from './tag-cost';
 
 const PAGE_SIZE = 50;
 
@@ -39,20 +38,29 @@ export const listTrips: Handler<'listTrips'> = async (context, { userId, query: 
 /** The cursor is how many lines came before. */
 export const listTripSpending: Handler<'listTripSpending'> = async (context, { userId, query }) => {
   const { tag, category, from, to, cursor = '0' } = query;
-  const { currency, lines: all } = await tagCostOf(context, userId, tag);
-  const lines = all
-    .filter((line) => line.category === (category ?? line.category))
-    .filter(({ day }) => day >= (from ?? day) && day <= (to ?? day))
-    .sort((a, b) => a.day.localeCompare(b.day));
+  const cost = await netCostOf(context, userId, tag);
+  const isWanted = (line: Line): boolean =>
+    line.category === (category ?? line.category) &&
+    line.day >= (from ?? line.day) &&
+    line.day <= (to ?? line.day);
+  const lines = cost.lines.filter(isWanted).sort((a, b) => a.day.localeCompare(b.day));
+  const paidBackMinor = -totalOf(cost.paidBack.filter(isWanted));
   const end = Number(cursor) + PAGE_SIZE;
   const items = await Promise.all(
     lines.slice(Number(cursor), end).map(async (line) => ({
       ...line,
+      costMinor: line.shownMinor,
       transaction: await requireTransaction(context.db, userId, line.transactionId),
     })),
   );
-  const nextCursor = end < lines.length ? String(end) : null;
-  return { currency, totalMinor: totalOf(lines), items, nextCursor };
+  return {
+    currency: cost.currency,
+    totalMinor: totalOf(lines) - paidBackMinor,
+    paidBackMinor,
+    roundingMinor: roundingOf(lines),
+    items,
+    nextCursor: end < lines.length ? String(end) : null,
+  };
 };
 
 async function circumstancesOf(

@@ -6,6 +6,7 @@ import { beforeEach, expect, it, onTestFinished, vi } from 'vitest';
 
 import { CARD_WEBHOOK_SECRET, purchaseOf } from '../../../test/card';
 import { PAYEES, type User } from '../../../test/client';
+import { bytesOf, rowsOf } from '../../../test/documents';
 import { useServer } from '../../../test/use-server';
 import { useYenRate } from '../../../test/yen';
 import { returned } from '../../payments/settlement/return-payment';
@@ -73,6 +74,47 @@ it('costs ¥120,000 at £619.35, whatever the rate is now', async () => {
       { day: firstDay, costMinor: '51613' },
       { day: secondDay, costMinor: '10322' },
     ],
+  });
+});
+
+it('gives a purchase one cost everywhere, and says what rounding adds to the total', async () => {
+  const user = await server.signUp({ funds: { GBP: 80_000 } });
+  await buyYen(user, 50_000, 190);
+  await buyYen(user, 30_000, 200);
+  // Each is 3,441.55 pence, and together they are 10,324.65.
+  for (let meal = 0; meal < 3; meal++) await tag(user, await merchant(user, 'spends', 6668));
+
+  const listed = (await user.read('/v1/transactions?tag=japan')).items;
+  expect(listed.map(({ trueCost }) => trueCost.amountMinor)).toEqual(['3442', '3442', '3442']);
+  expect(await user.read('/v1/trip/spending?tag=japan')).toMatchObject({
+    items: [{ costMinor: '3442' }, { costMinor: '3442' }, { costMinor: '3442' }],
+    roundingMinor: '-1',
+    totalMinor: '10325',
+  });
+  const csv = await bytesOf(server, user, '/v1/reports/expenses?tag=japan&format=csv');
+  expect(rowsOf(csv).map((row) => row['True cost'])).toEqual(['34.42', '34.42', '34.42', '-0.01']);
+});
+
+it('takes what was paid back off the day, category and currency of its purchase', async () => {
+  const user = await server.signUp({ funds: { GBP: 10_000 } });
+  await buyYen(user, 10_000, 200);
+  await tag(user, await merchant(user, 'spends', 8000));
+  const dinner = await tag(user, await merchant(user, 'spends', 9000, { category: 'eating_out' }));
+  const terms = { id: randomUUID(), transactionId: dinner.id, names: ['Sam', 'Ana'] };
+  const { requests } = await user.ok('POST', '/v1/splits', terms);
+  await user.ok('PUT', `/v1/requests/${requests[0].id}/paid`);
+
+  expect(await tripOf(user)).toMatchObject({
+    totalMinor: '7000',
+    paidBackMinor: '1500',
+    byCurrency: [{ amountMinor: '14000', costMinor: '7000' }],
+    byCategory: [{ costMinor: '4000' }, { category: 'eating_out', costMinor: '3000' }],
+    byDay: [{ costMinor: '7000' }],
+  });
+  expect(await user.read('/v1/trip/spending?tag=japan&category=eating_out')).toMatchObject({
+    items: [{ costMinor: '4500' }],
+    paidBackMinor: '1500',
+    totalMinor: '3000',
   });
 });
 
@@ -216,6 +258,19 @@ it("nets only the trip's share of a refund, and no purchase twice", async () => 
   expect((await tripOf(user)).byCurrency).toEqual([
     { currency: 'JPY', amountMinor: '0', costMinor: '0' },
   ]);
+});
+
+it('stops netting a refund off a hold that is then released', async () => {
+  const user = await server.signUp({ funds: { GBP: 10_000 } });
+  await buyYen(user, 10_000, 200);
+  const hold = await tag(user, await merchant(user, 'holds', 10_000));
+  const refund = await merchant(user, 'refunds', 4000);
+  expect((await tripOf(user)).totalMinor).toBe('3000');
+
+  await user.ok('POST', `/v1/sandbox/card-holds/${hold.id}/release`);
+  expect((await tripOf(user)).totalMinor).toBe('0');
+  await tag(user, refund);
+  expect((await tripOf(user)).totalMinor).toBe('-2000');
 });
 
 it('nets an untagged refund in the base currency', async () => {

@@ -1,12 +1,13 @@
 import { addDays, instantsOf } from '@mca/core/contract/date-range';
-
 import { Refusal } from '@mca/core/messages';
 import { MAX_YEAR_DAYS, statementName, yearName } from '@mca/core/transactions';
 
 import { keyedHash, limitPerHour } from '../../identity';
+import { HOUR_MS } from '../../platform/clock';
 import type { Handler } from '../../platform/http/handler';
-import type { Book, Checkpoint } from '../costs/checkpoints';
-import { retryMissingRates, updateCosts } from '../costs/update-costs';
+import { costAhead } from '../costs/cost-ahead';
+import { requireCosts } from '../costs/read-costs';
+import { type CostedBook, retryMissingRates } from '../costs/update-costs';
 import { textStream, type ZippedFile, zipReply } from '../documents/stream';
 import { plainCsv } from '../statements/formats/csv';
 import { print } from '../statements/formats/print';
@@ -20,7 +21,7 @@ import { type Valuer, valuerFor } from './valuer';
 const YEARS_AN_HOUR = 30;
 
 interface Costs {
-  readonly book: Book & Checkpoint;
+  readonly book: CostedBook;
   readonly valueOf: Valuer;
 }
 
@@ -32,11 +33,12 @@ export const exportYear: Handler<'exportYear'> = async (context, { userId, query
   await limitPerHour(context, keyedHash(context, 'years', userId), YEARS_AN_HOUR);
 
   async function loadCosts(): Promise<Costs> {
-    await retryMissingRates(context, await updateCosts(context, userId));
-    const book = await updateCosts(context, userId);
+    await retryMissingRates(context, await requireCosts(context, userId, HOUR_MS));
+    const book = await requireCosts(context, userId, HOUR_MS);
     return { book, valueOf: await valuerFor(context, book, [...book.holdings.keys()], days) };
   }
-  // Costing a long history takes a while, so it waits until the statements are on their way.
+  // Costing a long history takes a while, so that goes on while the statements are being sent.
+  await costAhead(context, userId);
   let costs: Promise<Costs> | undefined;
   async function* withCosts(
     write: (costs: Costs) => AsyncIterable<string>,

@@ -1,13 +1,13 @@
 // Exchange gains and losses: what foreign money was worth when it left, less what it had cost.
-import type { Currency } from '@mca/core/money';
+import type { Currency, Money } from '@mca/core/money';
 import { factsOf, type TransactionFacts } from '@mca/core/transactions';
 import { sql } from 'kysely';
 
 import { utcDay } from '../../platform/clock';
 import { type Queryable, type Row, selectOwn } from '../../platform/db';
-import type { Book, Checkpoint } from '../costs/checkpoints';
 import { type StepRow, withTransaction } from '../costs/steps';
 import { toMinor } from '../costs/unit-cost';
+import type { CostedBook } from '../costs/update-costs';
 import type { Period } from '../span';
 import { baseSideOf, type Valuer } from './valuer';
 
@@ -43,6 +43,8 @@ export interface Pool {
   unpriced: bigint;
 }
 
+const EMPTY: Readonly<Pool> = { amountMinor: 0n, cost: 0n, unpriced: 0n };
+
 export interface Tally {
   readonly opening: Pool;
   readonly closing: Pool;
@@ -59,28 +61,35 @@ interface LotRow extends StepRow, Pick<Row<'costLots'>, 'kind' | 'unitCost' | 'u
   readonly lotMinor: bigint;
 }
 
+interface PoolRow extends Money, Record<'cost' | 'unpriced', string> {
+  readonly lastPlace: bigint;
+}
+
 /** In posting order. `tallies` is filled on the way, so a summary adds up the very same lines. */
 export async function* disposalsIn(
   db: Queryable,
-  book: Book & Checkpoint,
+  book: CostedBook,
   { start, end }: Period,
   valueOf: Valuer,
   tallies: Tallies,
 ): AsyncGenerator<Disposal> {
-  for await (const lot of foreignLots(db, book, end)) {
-    const tally = tallies.get(lot.lotCurrency) ?? newTally();
+  const markAtFirst = await markOf(db, book);
+  const { pools, lastPlace } = await heldAt(db, book, start);
+  for (const [currency, pool] of pools) tallies.set(currency, tallyFrom(pool));
+  for await (const lot of foreignLots(db, book, lastPlace, end)) {
+    const tally = tallies.get(lot.lotCurrency) ?? tallyFrom(EMPTY);
     tallies.set(lot.lotCurrency, tally);
     takeFrom(tally.closing, lot);
-    if (lot.postedAt < start) {
-      takeFrom(tally.opening, lot);
-      continue;
-    }
     const disposal = disposalOf(lot, book.base, valueOf);
     if (!disposal) continue;
     const { gainMinor } = disposal;
     if (gainMinor === undefined) tally.unknownCount++;
     else tally[gainMinor > 0n ? 'gainsMinor' : 'lossesMinor'] += gainMinor;
     yield disposal;
+  }
+  // Undoing a transaction numbers the lots after it afresh, and the pages would then miss some.
+  if (book.lotCount > 0n && (!markAtFirst || markAtFirst !== (await markOf(db, book)))) {
+    throw new Error('Costs were worked out again during a report');
   }
 }
 
@@ -92,9 +101,8 @@ export function less(a: bigint | undefined, b: bigint | undefined): bigint | und
   return a === undefined || b === undefined ? undefined : a - b;
 }
 
-function newTally(): Tally {
-  const empty = (): Pool => ({ amountMinor: 0n, cost: 0n, unpriced: 0n });
-  return { opening: empty(), closing: empty(), gainsMinor: 0n, lossesMinor: 0n, unknownCount: 0 };
+function tallyFrom(opening: Pool): Tally {
+  return { opening, closing: { ...opening }, gainsMinor: 0n, lossesMinor: 0n, unknownCount: 0 };
 }
 
 function takeFrom(pool: Pool, { lotMinor, unitCost, unpriced }: LotRow): void {
@@ -126,17 +134,45 @@ function disposalOf(lot: LotRow, base: Currency, valueOf: Valuer): Disposal | un
   };
 }
 
-/** From the very first, since what was held at the start is all that came and went before it. */
-async function* foreignLots(
+/** What was held at an instant is all that came and went before it. */
+async function heldAt(
   db: Queryable,
-  { userId, base, lotCount }: Book & Checkpoint,
-  end: Date,
-): AsyncGenerator<LotRow> {
+  { userId, base, lotCount }: CostedBook,
+  instant: Date,
+): Promise<{ pools: [Currency, Pool][]; lastPlace: bigint }> {
+  const rows = await db.rows(sql<PoolRow>`
+    SELECT currency, -sum(amount_minor)::bigint AS amount_minor, max(place) AS last_place,
+      -sum(amount_minor * unit_cost) AS cost, -sum(amount_minor * unpriced) AS unpriced
+    FROM cost_lots
+    WHERE user_id = ${userId} AND base = ${base} AND currency <> ${base} AND place <= ${lotCount}
+      AND kind <> 'held' AND posted_at < ${instant}
+    GROUP BY currency`);
+  return {
+    pools: rows.map(({ currency, amountMinor, cost, unpriced }) => [
+      currency,
+      { amountMinor, cost: BigInt(cost), unpriced: BigInt(unpriced) },
+    ]),
+    lastPlace: rows.reduce((most, { lastPlace }) => (lastPlace > most ? lastPlace : most), 0n),
+  };
+}
+
+async function markOf(
+  db: Queryable,
+  { userId, base, lotCount }: CostedBook,
+): Promise<string | undefined> {
   const lastLot = selectOwn('costLots', userId)
     .select(sql<string>`concat(transaction_id, revision, kind, unit_cost)`.as('mark'))
     .where((eb) => eb.and({ base, place: lotCount }));
-  const atFirst = await db.row(lastLot);
-  for (let after = 0n; after < lotCount; after += PAGE_SIZE) {
+  return (await db.row(lastLot))?.mark;
+}
+
+async function* foreignLots(
+  db: Queryable,
+  { userId, base, lotCount }: CostedBook,
+  afterPlace: bigint,
+  end: Date,
+): AsyncGenerator<LotRow> {
+  for (let after = afterPlace; after < lotCount; after += PAGE_SIZE) {
     yield* await db.rows(sql<LotRow>`
       SELECT transactions.*, revision, posted_at, kind, unit_cost, unpriced,
         cost_lots.currency AS lot_currency, cost_lots.amount_minor AS lot_minor
@@ -145,9 +181,5 @@ async function* foreignLots(
         AND place > ${after} AND place <= least(${after + PAGE_SIZE}::bigint, ${lotCount})
         AND kind <> 'held' AND posted_at < ${end}
       ORDER BY place`);
-  }
-  // Undoing a transaction numbers the lots after it afresh, and the pages would then miss some.
-  if (lotCount > 0n && (!atFirst || atFirst.mark !== (await db.row(lastLot))?.mark)) {
-    throw new Error('Costs were worked out again during a report');
   }
 }

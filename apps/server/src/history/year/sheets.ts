@@ -6,7 +6,7 @@ import { utcDay } from '../../platform/clock';
 import type { Queryable } from '../../platform/db';
 import type { Book } from '../costs/checkpoints';
 import { dayFormat } from '../documents/page';
-import { type Remarks, remarksOn } from '../documents/remarks';
+import { categoryName, type Remarks, remarksOn } from '../documents/remarks';
 import { BYTE_ORDER_MARK, type Cell, csvRow } from '../documents/spreadsheet';
 import type { Line, Statement } from '../statements/statement';
 import { accountNameOf, printable } from '../statements/wording';
@@ -93,7 +93,7 @@ function cellsOf(
       : exchangedMinor * (amountMinor < 0n ? -1n : 1n);
   return [
     ...[line.day, accountNameOf(statement), line.id, line.transactionId, line.label],
-    ...[line.party, line.reference, remarks?.category],
+    ...[line.party, line.reference, remarks?.category && categoryName(remarks.category)],
     ...[currency, own(amountMinor), own(feeMinor), own(balanceMinor)],
     ...[otherSide?.money.currency, otherSide?.money],
     otherSide?.rate && `${otherSide.rate.from}/${otherSide.rate.to}`,

@@ -6,7 +6,7 @@ import type { Context } from '../../context';
 import { after, DAY_MS, utcDay } from '../../platform/clock';
 import { selectOwn } from '../../platform/db';
 import type { Book } from '../costs/checkpoints';
-import { atRate, toMinor } from '../costs/unit-cost';
+import { atRate, toMinorEvenly } from '../costs/unit-cost';
 
 /** In the base currency, at the rate of a day in UTC. Undefined if that day has none. */
 export type Valuer = (money: Money, day: string) => bigint | undefined;
@@ -41,9 +41,7 @@ export async function valuerFor(
   return ({ currency, amountMinor }, day) => {
     if (currency === base || amountMinor === 0n) return amountMinor;
     const unitCost = unitCosts.get(`${currency} ${day}`);
-    if (unitCost === undefined) return undefined;
-    // Money in and the same money out round alike.
-    return amountMinor < 0n ? -toMinor(-amountMinor * unitCost) : toMinor(amountMinor * unitCost);
+    return unitCost === undefined ? undefined : toMinorEvenly(amountMinor * unitCost);
   };
 }
 

@@ -163,7 +163,7 @@ it('lists every balance in detail, from its opening to its closing', async () =>
   ]);
   expect(rowsOf(files['transactions.csv']).at(-2)).toMatchObject({
     'Transaction id': stay.id,
-    Category: 'hotels',
+    Category: 'Hotels',
     Tags: '#japan #work',
     Note: `'${NOTE}`,
   });

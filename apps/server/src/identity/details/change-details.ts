@@ -23,19 +23,22 @@ export const updateProfile: Handler<'updateProfile'> = async (context, request) 
   const { handle, ...body } = request.body;
   if (body.name !== undefined || handle) await limitChanges(context, userId);
   await asCaller(context, request, async (tx, user) => {
-    const { name } = await profileOf(tx, userId);
+    const { name, baseCurrency } = await profileOf(tx, userId);
+    const hooks = context.domains.flatMap(({ account }) => account ?? []);
+    const now = context.clock.now();
     if (handle !== undefined) await setHandle(tx, userId, handle);
     if (Object.keys(body).length > 0) tx.write(update('users', { id: userId }, body));
     if (body.timeZone !== undefined) {
-      const { domains } = context;
-      tx.write(...domains.flatMap(({ account }) => account?.onTimeZoneChanged?.(userId) ?? []));
+      tx.write(...hooks.flatMap((hook) => hook.onTimeZoneChanged?.(userId) ?? []));
+    }
+    if (body.baseCurrency !== undefined && body.baseCurrency !== baseCurrency) {
+      tx.write(...hooks.flatMap((hook) => hook.onBaseCurrencyChanged?.(userId, now) ?? []));
     }
     if (body.name === undefined || body.name === name) return;
-    const now = context.clock.now();
     tx.write(
       upsert('formerNames', ['userId', 'name'], { userId, name, replacedAt: now }),
       ...(await afterRenaming(context, tx, userId, body.name)),
-      ...context.domains.flatMap(({ account }) => account?.onNameChanged?.(userId, now) ?? []),
+      ...hooks.flatMap((hook) => hook.onNameChanged?.(userId, now) ?? []),
       changeNotice(context, user, 'name', body.name),
     );
   });

@@ -36,6 +36,11 @@ export const history = {
   },
   report_too_large: ({ most }: Limit) =>
     `An expense report can have up to ${most} transactions. Use a tag with fewer`,
+  costs_not_ready: {
+    status: 409,
+    retryAfterSeconds: 5,
+    text: "We're still working out what your spending cost. Try again in a moment",
+  },
   not_categorised: 'Only a purchase, a refund or a payment has a category',
   trip_limit: ({ most }: Limit) =>
     `You can have up to ${most} trips. Delete an old one, and its tag will keep its total`,

@@ -1,5 +1,5 @@
 import type { Schemas } from '@mca/core/api';
-import type { Currency } from '@mca/core/money';
+import type { Money as Amount, Currency } from '@mca/core/money';
 import { useInfiniteQuery } from '@tanstack/react-query';
 import { useLocalSearchParams } from 'expo-router';
 import ShoppingBag from 'lucide-react-native/icons/shopping-bag';
@@ -64,6 +64,20 @@ export function SpendingScreen(): ReactNode {
                   .map((line, place) => (
                     <LineRow key={place} line={line} base={first.currency} />
                   ))}
+                {!query.hasNextPage && (
+                  <>
+                    <Adjustment
+                      title="Rounding"
+                      amountMinor={BigInt(first.roundingMinor)}
+                      currency={first.currency}
+                    />
+                    <Adjustment
+                      title="Paid back by others"
+                      amountMinor={-BigInt(first.paidBackMinor)}
+                      currency={first.currency}
+                    />
+                  </>
+                )}
               </Column>
             </>
           );
@@ -80,6 +94,12 @@ export function SpendingScreen(): ReactNode {
         />
       )}
     </Screen>
+  );
+}
+
+function Adjustment({ title, ...money }: { title: string } & Amount): ReactNode {
+  return (
+    money.amountMinor !== 0n && <ListRow brief title={title} trailing={<Money {...money} />} />
   );
 }
 
