@@ -1,12 +1,10 @@
 import type { IncomingMessage, RequestListener, ServerResponse } from 'node:http';
 import { buffer } from 'node:stream/consumers';
 
-import type { InjectOptions } from 'fastify';
-
 import type { TestServer } from '../apps/server/test/server';
 
-export type Lost = 'request' | 'reply';
-
+type Lost = 'request' | 'reply';
+type Injected = Parameters<TestServer['inject']>[0];
 type Matcher = (method: string, url: string) => boolean;
 
 const API = /^\/(v1\/|healthz)/;
@@ -34,7 +32,7 @@ export function tapLine(server: TestServer) {
     down = true;
     for (const response of underWay) response.destroy();
     const { method, url, headers } = request;
-    const whole = { method, url, headers, payload: await buffer(request) } as InjectOptions;
+    const whole = { method, url, headers, payload: await buffer(request) } as Injected;
     const reply = lost === 'reply' ? await server.inject(whole) : undefined;
     hangUp(request);
     return reply?.statusCode;

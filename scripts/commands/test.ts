@@ -35,10 +35,6 @@ const STEPS: Step[] = [
   },
   { name: 'lint', command: ['eslint', '--max-warnings=0', '.'] },
   {
-    name: 'jest',
-    command: [...IN_APP, 'test', '--', '--json', `--outputFile=${reportOf('jest')}`],
-  },
-  {
     name: 'vitest',
     command: [
       'vitest',
@@ -46,6 +42,11 @@ const STEPS: Step[] = [
       ...['--reporter=default', '--reporter=json', `--outputFile.json=${reportOf('vitest')}`],
       ...(missing.includes(POSTGRES) ? ['--project=unit'] : []),
     ],
+  },
+  // Last, since it ends on short files, which keep every core busy.
+  {
+    name: 'jest',
+    command: [...IN_APP, 'test', '--', '--json', `--outputFile=${reportOf('jest')}`],
   },
 ];
 
