@@ -17,10 +17,6 @@ export type Category = keyof typeof CATEGORY_NAMES;
 
 export const CATEGORIES = Object.keys(CATEGORY_NAMES) as readonly Category[];
 
-export function categoryName(category: string): string {
-  return Object.hasOwn(CATEGORY_NAMES, category) ? CATEGORY_NAMES[category as Category] : category;
-}
-
 /** How long an authorisation holds money. Hotels and car hire bill at the end of a stay. */
 export function holdDays(category: string | null): number {
   return category === 'hotels' || category === 'car_hire' ? 31 : 7;

@@ -31,9 +31,13 @@ export function rateText(rate: string, from: IsoCurrency, to: IsoCurrency): stri
   return `1 ${from} = ${figureText(rate)} ${to}`;
 }
 
+export function briefRateText(rate: string, from: IsoCurrency, to: IsoCurrency): string {
+  return `1 ${from} = ${briefFigureText(rate)} ${to}`;
+}
+
 /** `Now 1 GBP = 1.17 EUR`, beside a field that takes a target. */
 export function currentRateText(rate: string, { from, to }: Pair, simulated = false): string {
-  return `Now 1 ${from} = ${briefFigureText(rate)} ${to}${simulated ? ' · Simulated' : ''}`;
+  return `Now ${briefRateText(rate, from, to)}${simulated ? ' · Simulated' : ''}`;
 }
 
 export type Instant = string | number;

@@ -7,6 +7,7 @@ import Svg, { Circle } from 'react-native-svg';
 
 import { isRefusal, messageOf } from '../../../api';
 import {
+  briefRateText,
   Button,
   Column,
   Note,
@@ -45,7 +46,9 @@ function Unquoted({ from, to, loading, error, refresh }: Omit<QuoteLineProps, 'q
   const problem = error ? messageOf(error) : undefined;
   useAnnouncement(problem);
 
-  const rate = market?.rate ? rateText(market.rate, from, to) : word(message('rate_unavailable'));
+  const rate = market?.rate
+    ? briefRateText(market.rate, from, to)
+    : word(message('rate_unavailable'));
   const next = loading ? 'getting your rate…' : 'enter an amount';
   return (
     <Row style={styles.line}>
