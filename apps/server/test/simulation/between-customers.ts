@@ -8,10 +8,19 @@ import { settlePayment } from '../../src/payments/settlement/settle-payment';
 import { commitWrite, insert } from '../../src/platform/db';
 import { PASSWORD } from '../client';
 import { checkBalances } from './checks';
-import { type Customer, expectReply, send, signed, someAmount, someCurrency } from './customer';
+import {
+  type Customer,
+  expectReply,
+  expectRuling,
+  send,
+  signed,
+  someAmount,
+  someCurrency,
+} from './customer';
 import { deliver } from './delivery';
+import { noRoomFor } from './model/account';
 import { clear, type Handover, handOver } from './model/customers';
-import { CURRENCIES } from './model/market';
+import { CURRENCIES, outOfRange } from './model/market';
 
 export async function addAsPayee(sender: Customer, { handle }: Customer, currency: string) {
   const reply = await send(sender, 'POST', '/v1/payees', { name: handle, handle, currency });
@@ -41,6 +50,39 @@ export async function payNeighbour(sender: Customer, receiver: Customer) {
   if (outcome !== 'ok') return `payCustomer ${outcome}`;
   clear(handover);
   return isSuspended ? 'payCustomer suspended' : 'payCustomer ok';
+}
+
+/** Asks for twice what is paid each time, so the first payment leaves the request open. */
+export async function payRequest(sender: Customer, receiver: Customer) {
+  const { account: from, random } = sender;
+  const currency = someCurrency(sender, from.wallets);
+  const amount = someAmount(sender, currency, from.wallets.of(currency) / 2n);
+  const asked = { id: random.uuid(), currency, amountMinor: 2n * amount };
+  const made = await send(receiver, 'POST', '/v1/requests', asked);
+  const refusals = [outOfRange(2n * amount, currency), noRoomFor(receiver.account, currency)];
+  if (expectRuling({ refusals, apply: () => ({}) }, made) !== 'ok') return 'payRequest not made';
+
+  const token = made.json.url.split('/').at(-1);
+  const { payee } = (await send(sender, 'GET', `/v1/request-links/${token}`)).json;
+  const handover: Handover = { from, to: receiver.account, currency, amount };
+  let paidMinor = 0n;
+  // Once more than it takes, since a request that is paid must take no more.
+  for (let count = 0; count < 3; count++) {
+    const terms = { payeeId: token, payeeKind: 'request', currency, amountMinor: amount };
+    const body = { id: random.uuid(), ...terms };
+    const post = () => send(sender, 'POST', '/v1/payments', signed(sender, body, payee));
+    const ruling = handOver(handover, 'completed');
+    const refusals = paidMinor === asked.amountMinor ? ['request_closed'] : ruling.refusals;
+    if ((await deliver(sender, body.id, { ...ruling, refusals }, post)) !== 'ok') continue;
+    clear(handover);
+    paidMinor += amount;
+  }
+  const status = paidMinor === asked.amountMinor ? 'paid' : 'open';
+  const shown = await send(receiver, 'GET', `/v1/requests/${asked.id}`);
+  expectReply(shown, ['ok'], { status, paidMinor });
+  // An open request would keep its wallet from closing.
+  if (status === 'open') await send(receiver, 'DELETE', `/v1/requests/${asked.id}`);
+  return `payRequest ${status}`;
 }
 
 const CHANGES = ['deleted', 'full', 'unchanged'] as const;

@@ -24,7 +24,7 @@ it('agrees with the model through every operation and disturbance', async () => 
     ...['refund ok', 'hold expired', 'replaceCard ok', 'transferCardMoney ok'],
     ...['repeatOld ok', 'repeatOld id_reused', 'repeatOld id_retired'],
     ...['payCustomer ok', 'payCustomer suspended', 'payCustomer unchanged completed'],
-    ...['payCustomer deleted failed', 'payCustomer full failed'],
+    ...['payCustomer deleted failed', 'payCustomer full failed', 'payRequest paid'],
     ...['schedule paid', 'schedule missed', 'order filled'],
     ...['clock back', 'providers down', 'providers mute', 'rates stale', 'server restarted'],
   ];
@@ -48,6 +48,15 @@ function beforeWriting(table: string, statement: string) {
         FOR EACH ROW EXECUTE FUNCTION fault()`),
     );
   };
+}
+
+/** Loses the task of each payment that meets the condition. */
+function dropsTaskOf(condition: string) {
+  const isOfThatKind = `NEW.payload->>'id' IN (SELECT id::text FROM transactions WHERE ${condition})`;
+  return beforeWriting(
+    'tasks',
+    `IF NEW.name = 'settle_payment' AND ${isOfThatKind} THEN RETURN NULL; END IF`,
+  );
 }
 
 function forgetIds({ ledger }) {
@@ -74,9 +83,19 @@ it.each([
     beforeWriting('entries', 'NEW.balance_after_minor = NEW.balance_after_minor + 1'),
   ],
   [
-    'a payment that is never sent',
-    /Orders never finished|Wallets/,
-    beforeWriting('tasks', "IF NEW.name = 'settle_payment' THEN RETURN NULL; END IF"),
+    'a payment that the bank is never given',
+    /Orders never finished/,
+    dropsTaskOf('country IS NOT NULL'),
+  ],
+  [
+    'a scheduled payment that never reaches its customer',
+    /Wallets/,
+    dropsTaskOf('country IS NULL'),
+  ],
+  [
+    "a request that doesn't count its payments",
+    /request_closed/,
+    beforeWriting('money_requests', 'NEW.paid_minor = 0'),
   ],
   [
     'a schedule that misses a day and says nothing',

@@ -4,7 +4,7 @@ import { inspect } from 'node:util';
 import pLimit from 'p-limit';
 
 import { createEmptyDatabase, startPostgres } from '../postgres';
-import { payNeighbour, payNewcomer } from './between-customers';
+import { payNeighbour, payNewcomer, payRequest } from './between-customers';
 import * as card from './card-operations';
 import { checkAtRest, checkBalances, checkBooks, followWork } from './checks';
 import { type Customer, enrol, renewToken, send, toJson } from './customer';
@@ -149,8 +149,9 @@ async function play(world: World, market: Market, { seed, operations, log }: Sim
     const pairing = createRandom(`${seed} pairs ${round}`);
     for (let count = 0; count < extras; count++) {
       const sender = () => pairing.pick(customers);
-      for (const from of [sender(), sender()]) {
-        record([await payNeighbour(from, pairing.pick(customers.filter((to) => to !== from)))]);
+      for (const pay of [payNeighbour, payNeighbour, payRequest]) {
+        const from = sender();
+        record([await pay(from, pairing.pick(customers.filter((to) => to !== from)))]);
       }
       record([await payNewcomer(sender(), await newcomer())]);
     }

@@ -5,6 +5,7 @@ import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { found, Refusal } from '@mca/core/messages';
 
 import type { Context } from '../../context';
+import type { AttachmentKind } from '../../domain';
 import {
   confirmPassword,
   readPasskeyProof,
@@ -13,15 +14,18 @@ import {
 } from '../../identity';
 import { type Books } from '../../ledger';
 import {
-  type Database,
   defineRead,
   first,
   loadRead,
+  NO_READ,
+  type Reads,
   selectOwn,
   together,
+  type ValueOf,
   wanted,
 } from '../../platform/db';
 import type { Handler } from '../../platform/http/handler';
+import { kindNamed } from '../customers/customer-payment';
 import { type Payee, payeeById } from '../payees/payees';
 import { checkExpectedPayee } from '../payees/version';
 import { isSignedBy, spendNonce } from './device-signature';
@@ -32,6 +36,21 @@ export const sessionById = defineRead(
   selectOwn('sessions').select('deviceKey').where('id', '=', wanted.id),
   first,
 );
+
+interface PayeeFacts {
+  readonly payee: Payee | undefined;
+  readonly payable: ValueOf<ReturnType<AttachmentKind['asPayee']>> | undefined;
+}
+
+/** A payment names a saved payee, or something that stands for one, such as a request. */
+export function payeeReads(
+  context: Context,
+  { payeeId, payeeKind }: PaymentRequest['body'],
+): Reads<PayeeFacts> {
+  return payeeKind
+    ? { payee: NO_READ, payable: kindNamed(context, payeeKind).asPayee(payeeId) }
+    : { payee: payeeById(payeeId), payable: NO_READ };
+}
 
 /** Gives the payee, as it stands under the lock, if that is who the user confirmed paying. */
 type Confirm = (
@@ -86,20 +105,22 @@ async function beginCheck(context: Context, request: PaymentRequest): Promise<Ch
       if (signed !== payment) throw new Refusal('wrong_passkey');
     };
   }
-  return beginSignatureCheck(context.db, request, nonce, signature);
+  return beginSignatureCheck(context, request, nonce, signature);
 }
 
 /** Verifying is slow, so it is done before the lock, for the payee and key as they then stand. */
 async function beginSignatureCheck(
-  db: Database,
+  context: Context,
   { userId, sessionId, body }: PaymentRequest,
   nonce: string,
   signature: string,
 ): Promise<Check> {
-  const read = together({ session: sessionById(sessionId), payee: payeeById(body.payeeId) });
+  const { db } = context;
+  const read = together({ session: sessionById(sessionId), ...payeeReads(context, body) });
   const [seen] = await Promise.all([loadRead(db, userId, read), spendNonce(db, sessionId, nonce)]);
   const key = seen.session?.deviceKey;
-  const message = seen.payee && paymentToSign(body, seen.payee, nonce);
+  const seenPayee = seen.payee ?? seen.payable?.payee;
+  const message = seenPayee && paymentToSign(body, seenPayee, nonce);
   const isSigned = key && message && (await isSignedBy(key, message, signature));
   return (payee, deviceKey) => {
     const isSame =

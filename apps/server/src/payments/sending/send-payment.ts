@@ -21,22 +21,20 @@ import { checkBankMoves, checkExpectedFee, checkHoldable, scheduledFee } from '.
 import {
   type Attachment,
   clearingTransfers,
-  kindNamed,
   recordCustomerPayment,
 } from '../customers/customer-payment';
 import { checkReach } from '../customers/reach';
-import { type Payee, payeeById } from '../payees/payees';
+import type { Payee } from '../payees/payees';
 import { checkPayable } from '../payees/route';
 import { holdTransfers } from '../settlement/payment';
 import { settlePayment } from '../settlement/settle-payment';
-import { prepareConfirmation, sessionById } from './confirm-payment';
+import { payeeReads, prepareConfirmation, sessionById } from './confirm-payment';
 
 type PaymentRequest = BodyOf<'createPayment'>;
 
 export const createPayment: Handler<'createPayment'> = async (context, request) => {
   const { userId, sessionId, body } = request;
   const { id, payeeId, currency, amountMinor, reference, quoteId } = body;
-  const kind = body.payeeKind && kindNamed(context, body.payeeKind);
   const confirm = await prepareConfirmation(context, request);
   const payment = await context.ledger.create({
     initiator: 'holder',
@@ -45,8 +43,7 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
     request: ['payment', payeeId, currency, amountMinor, reference, quoteId],
     reads: {
       session: sessionById(sessionId),
-      payee: kind ? NO_READ : payeeById(payeeId),
-      payable: kind ? kind.asPayee(payeeId) : NO_READ,
+      ...payeeReads(context, body),
       quote: quoteId ? quoteById(quoteId) : NO_READ,
       feeMinor: quoteId ? NO_READ : scheduledFee('payment', currency),
     },
@@ -56,7 +53,7 @@ export const createPayment: Handler<'createPayment'> = async (context, request) 
       const amounts = quote ? quoted(body, payee, quote) : unquoted(body, payee, read.feeMinor);
       checkExpectedFee(amounts.feeMinor, amounts.paid.currency, body.expected);
       read.payable?.check(userId, amounts.received);
-      const attachment = kind && { kind: kind.name, id: payeeId };
+      const attachment = body.payeeKind && { kind: body.payeeKind, id: payeeId };
       const rate = quote && quote.fromCurrency !== quote.toCurrency ? quote.rate : null;
       const writes = quote ? [spendQuote(quote)] : [];
       return pay(context.config, books, {

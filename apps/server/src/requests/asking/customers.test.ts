@@ -1,5 +1,6 @@
-import { randomUUID } from 'node:crypto';
+import { generateKeyPairSync, randomUUID, sign } from 'node:crypto';
 
+import { paymentToSign } from '@mca/core/contract/payment-signature';
 import { MAX_WALLETS, REQUEST_LIMITS } from '@mca/core/limits';
 import { CURRENCIES } from '@mca/core/money';
 import { sql } from 'kysely';
@@ -123,6 +124,21 @@ it('asks for the second factor again, but not to repeat a payment that was made'
 
   expect((await pay(payer, request, 1000)).body.code).toBe('second_factor_needed');
   expect((await pay(payer, request, 1000, made)).body).toMatchObject(made);
+});
+
+it("is paid with a device's signature, as biometrics confirm it", async () => {
+  const { payer, ask } = await twoFriends();
+  const request = await ask();
+  const { publicKey, privateKey } = generateKeyPairSync('ed25519');
+  const key = publicKey.export({ type: 'spki', format: 'der' }).toString('hex', 12);
+  await server.db.run(sql`UPDATE sessions SET device_key = ${key} WHERE user_id = ${payer.id}`);
+  const { payee } = await payer.read(`/v1/request-links/${tokenOf(request)}`);
+
+  const [id, nonce] = [randomUUID(), randomUUID()];
+  const payment = { id, payeeId: payee.id, currency: 'GBP', amountMinor: '3000', reference: '' };
+  const signature = sign(null, paymentToSign(payment, payee, nonce), privateKey).toString('hex');
+  const reply = await pay(payer, request, 3000, { ...payment, confirmation: { nonce, signature } });
+  expect(reply.body.status).toBe('completed');
 });
 
 it('counts as a new payee after a password reset, however old the request', async () => {
