@@ -14,7 +14,7 @@ it(
       auditClean: true,
       reconciled: true,
     });
-    const { unanswered, toCustomers, schedules, rateOrders } = result;
-    expect(Math.min(unanswered, toCustomers, schedules, rateOrders)).toBeGreaterThan(0);
+    const { unanswered, toCustomers, requests, schedules, rateOrders } = result;
+    expect(Math.min(unanswered, toCustomers, requests, schedules, rateOrders)).toBeGreaterThan(0);
   },
 );

@@ -161,11 +161,13 @@ async function newCustomer(host: { url: string }): Promise<Customer> {
     payeeId: (await user.addPayee(PAYEES.GBP)).id,
     acknowledged: new Set([funding.id]),
     following: 0,
+    paidRequests: 0,
     expected: { 'wallet GBP': FUNDS_MINOR },
   };
 }
 
-async function check(db: Queryable, { user, acknowledged, following, expected }: Customer) {
+async function check(db: Queryable, customer: Customer) {
+  const { user, acknowledged, following, paidRequests, expected } = customer;
   const stored = await db.rows(
     sql<{
       id: string;
@@ -174,12 +176,14 @@ async function check(db: Queryable, { user, acknowledged, following, expected }:
   const accounts = await db.rows(sql<{ name: string; balance: number }>`
     SELECT kind || ' ' || currency AS name, balance_minor::int AS balance
     FROM accounts WHERE user_id = ${user.id}`);
+  const paid = await db.rows(sql`
+    SELECT FROM money_requests WHERE user_id = ${user.id} AND paid_minor = amount_minor`);
   const balances = Object.fromEntries(accounts.map(({ name, balance }) => [name, balance]));
   const found = stored.filter(({ id }) => acknowledged.has(id)).length;
   const surplus = stored.length - found - following;
   return {
     lost: acknowledged.size - found + Math.max(-surplus, 0),
     unasked: Math.max(surplus, 0),
-    wrongBalances: isDeepStrictEqual(balances, expected) ? 0 : 1,
+    wrongBalances: isDeepStrictEqual(balances, expected) && paid.length === paidRequests ? 0 : 1,
   };
 }

@@ -22,6 +22,8 @@ export interface Customer {
   readonly acknowledged: Set<string>;
   /** How many more are due, under ids that the server makes: credits, runs and filled orders. */
   following: number;
+  /** How many of their own requests should end up paid. */
+  paidRequests: number;
   /** What those movements add up to, by account: `wallet GBP`, `card GBP`. */
   readonly expected: Record<string, number>;
 }
@@ -31,7 +33,14 @@ const randomOf = <Item>(items: readonly Item[]) =>
 
 /** Clients that move money without pause, and repeat a request, with its id, until it is answered. */
 export function startTraffic(urls: readonly string[], customers: readonly Customer[]) {
-  const counts = { acknowledged: 0, unanswered: 0, toCustomers: 0, schedules: 0, rateOrders: 0 };
+  const counts = {
+    acknowledged: 0,
+    unanswered: 0,
+    toCustomers: 0,
+    requests: 0,
+    schedules: 0,
+    rateOrders: 0,
+  };
   const progress = new EventEmitter().setMaxListeners(0);
   let stopped = false;
 
@@ -103,6 +112,22 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
     expectToFollow(friend, { 'wallet GBP': 17 });
     counts.toCustomers += 1;
   };
+  const payRequest = async (customer: Customer) => {
+    const { customer: friend } = customer.friend ?? noFriend();
+    const asked = { id: randomUUID(), ...gbp(29) };
+    const { status, body } = await untilAnswered(friend, '/v1/requests', asked, ['request_limit']);
+    if (status !== 200) return;
+    const payee = { payeeId: body.url.split('/').at(-1), payeeKind: 'request' };
+    await move(
+      customer,
+      '/v1/payments',
+      { ...payee, ...gbp(29), ...CONFIRMED },
+      { 'wallet GBP': -29 },
+    );
+    expectToFollow(friend, { 'wallet GBP': 29 });
+    friend.paidRequests += 1;
+    counts.requests += 1;
+  };
   /** Weekly, so that it has one run to make, and a next day that it must not run on. */
   const schedule = async (customer: Customer) => {
     const { payeeId, customer: friend } = customer.friend ?? noFriend();
@@ -131,7 +156,13 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
   };
   // Payments and schedules are few, because each one hashes a password.
   const often = [loadCard, convert, deposit, order];
-  const mix = [pay, payFriend, schedule, ...Array.from({ length: 8 }, () => often).flat()];
+  const mix = [
+    pay,
+    payFriend,
+    payRequest,
+    schedule,
+    ...Array.from({ length: 8 }, () => often).flat(),
+  ];
 
   async function visit(visitor: Visitor) {
     const { kind, sender, payeeId, paymentId: id } = visitor;
