@@ -33,7 +33,7 @@ it('shows on both statements what a wallet gave and got back', async () => {
   );
 });
 
-it('draws on no wallet of a live customer who may not move money', async () => {
+it('declines a live customer who may not move money, whatever would pay', async () => {
   const user = await walletSpender();
   const [small, large] = [
     await purchaseOf(server, user, 'GBP'),
@@ -45,6 +45,6 @@ it('draws on no wallet of a live customer who may not move money', async () => {
   onTestFinished(() => void Object.assign(server.context, { config }));
 
   expect(await large.send('authorization', 500)).toMatchObject({ approved: false });
-  expect(await small.send('authorization', 100)).toMatchObject({ approved: true });
+  expect(await small.send('authorization', 100)).toMatchObject({ approved: false });
   expect(await user.wallets()).toEqual({ GBP: 900 });
 });
