@@ -13,6 +13,7 @@ import { PAYEES, signUp } from '../client';
 import { freePort, startPostgres } from '../postgres';
 import { startServer } from '../server';
 import { runOps, spawnServer } from '../server-process';
+import { FILL_DISK, MAKE_ROOM } from './full-disk';
 import { BRING_FORWARD, hurryJobs } from './hurry';
 import { openSwitchboard } from './switchboard';
 import { type Customer, startTraffic } from './traffic';
@@ -60,8 +61,10 @@ async function run(
   };
   atEnd(() => rm(settings.DATA_DIR, { recursive: true }));
   const [first, second] = await Promise.all([restartable(settings), restartable(settings)]);
-  const stopServers = () => Promise.all([first.stop(), second.stop()]);
-  atEnd(stopServers);
+  const stopServers = (signal?: NodeJS.Signals) =>
+    Promise.all([first.stop(signal), second.stop(signal)]);
+  // After a failure, one of them may still be frozen.
+  atEnd(() => stopServers('SIGKILL'));
 
   const customers = await Promise.all(Array.from({ length: size.users }, () => newCustomer(first)));
   const nth = (place: number) => customers[place % customers.length] as Customer;
@@ -73,6 +76,16 @@ async function run(
     'kill -9 of the first server': first.killAndRestart,
     'kill -9 of the second server': second.killAndRestart,
     'connections cut in mid-commit': () => switchboard.cutCommits(20),
+    async 'a frozen server'() {
+      first.signal('SIGSTOP');
+      await traffic.clients.without(first.url, () => traffic.flow(size.movementsBetween));
+      first.signal('SIGCONT');
+    },
+    async 'a full disk'() {
+      await runSql(primary.url, FILL_DISK);
+      await traffic.clients.turnedAway(size.movementsBetween);
+      await runSql(primary.url, MAKE_ROOM);
+    },
     'kill -9 of Postgres': () => primary.kill().then(primary.start),
   };
   const failOver = async () => {
@@ -119,7 +132,7 @@ async function run(
   const total = (key: keyof (typeof checks)[number]) =>
     checks.reduce((sum, result) => sum + result[key], 0);
   return {
-    ...traffic.counts,
+    ...traffic.counts(),
     lost: total('lost'),
     unasked: total('unasked'),
     wrongBalances: total('wrongBalances'),
@@ -145,7 +158,8 @@ async function restartable(settings: Record<string, string>) {
   let server = await spawnServer(onOnePort);
   return {
     url: server.url,
-    stop: () => server.stop(),
+    signal: (name: NodeJS.Signals) => process.kill(server.pid, name),
+    stop: (signal?: NodeJS.Signals) => server.stop(signal),
     killAndRestart: async () => {
       await server.stop('SIGKILL');
       server = await spawnServer(onOnePort);
@@ -175,15 +189,16 @@ async function check(db: Queryable, customer: Customer) {
   );
   const accounts = await db.rows(sql<{ name: string; balance: number }>`
     SELECT kind || ' ' || currency AS name, balance_minor::int AS balance
-    FROM accounts WHERE user_id = ${user.id}`);
+    FROM accounts WHERE user_id = ${user.id} AND balance_minor <> 0`);
   const paid = await db.rows(sql`
     SELECT FROM money_requests WHERE user_id = ${user.id} AND paid_minor = amount_minor`);
   const balances = Object.fromEntries(accounts.map(({ name, balance }) => [name, balance]));
+  const held = Object.fromEntries(Object.entries(expected).filter(([, minor]) => minor !== 0));
   const found = stored.filter(({ id }) => acknowledged.has(id)).length;
   const surplus = stored.length - found - following;
   return {
     lost: acknowledged.size - found + Math.max(-surplus, 0),
     unasked: Math.max(surplus, 0),
-    wrongBalances: isDeepStrictEqual(balances, expected) && paid.length === paidRequests ? 0 : 1,
+    wrongBalances: isDeepStrictEqual(balances, held) && paid.length === paidRequests ? 0 : 1,
   };
 }

@@ -1,16 +1,14 @@
 import { randomUUID } from 'node:crypto';
 import { EventEmitter, once } from 'node:events';
-import { setTimeout as backOff } from 'node:timers/promises';
 
 import { addDays } from '@mca/core/contract/date-range';
 
-import { call, PASSWORD, type User } from '../client';
+import { PASSWORD, type User } from '../client';
+import { createClients, randomOf } from './clients';
 import { DAYS_AHEAD } from './hurry';
 import { LAST_WALLET, VISIT_MINOR, type Visitor } from './visitors';
 
 const CLIENTS = 32;
-const RETRY_MS = 50;
-const MAX_TRIES = 2000;
 const CONFIRMED = { confirmation: { password: PASSWORD } };
 
 export interface Customer {
@@ -28,40 +26,22 @@ export interface Customer {
   readonly expected: Record<string, number>;
 }
 
-const randomOf = <Item>(items: readonly Item[]) =>
-  items[Math.floor(Math.random() * items.length)] as Item;
-
-/** Clients that move money without pause, and repeat a request, with its id, until it is answered. */
+/** Moves money without pause, and keeps count of what should come of it. */
 export function startTraffic(urls: readonly string[], customers: readonly Customer[]) {
   const counts = {
     acknowledged: 0,
-    unanswered: 0,
     toCustomers: 0,
     requests: 0,
     schedules: 0,
     rateOrders: 0,
+    disputes: 0,
+    topUps: 0,
   };
   const progress = new EventEmitter().setMaxListeners(0);
   let stopped = false;
 
-  /** Any refusal but those `allowed` is a failure. */
-  async function untilAnswered(
-    { user }: Pick<Customer, 'user'>,
-    path: string,
-    body: object,
-    allowed = ['quote_expired'],
-  ) {
-    for (let tries = 0; tries < MAX_TRIES; tries += 1) {
-      const url = randomOf(urls);
-      const reply = await call(url, 'POST', path, body, user.tokens.accessToken).catch(noAnswer);
-      if (reply && (reply.status < 300 || allowed.includes(reply.body.code)))
-        return { ...reply, url };
-      if (reply && reply.status !== 503) throw new Error(`${path} answered ${reply.text}`);
-      counts.unanswered += 1;
-      await backOff(RETRY_MS);
-    }
-    throw new Error(`${path} was never answered`);
-  }
+  const clients = createClients(urls);
+  const { untilAnswered } = clients;
 
   async function move(
     customer: Customer,
@@ -71,11 +51,12 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
   ) {
     const id = randomUUID();
     const { status, url } = await untilAnswered(customer, path, { id, ...body });
-    if (status !== 200) return;
+    if (status !== 200) return undefined;
     customer.acknowledged.add(id);
     expectChange(customer, effect);
     counts.acknowledged += 1;
     progress.emit(url);
+    return id;
   }
 
   const gbp = (amountMinor: number) => ({ currency: 'GBP', amountMinor: String(amountMinor) });
@@ -99,7 +80,7 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
       amountMinor: '100',
     });
     const effect = { 'wallet GBP': -100, 'wallet EUR': 117 };
-    await move(customer, '/v1/conversions', { quoteId: quote.body.id }, effect);
+    return move(customer, '/v1/conversions', { quoteId: quote.body.id }, effect);
   };
   const payFriend = async (customer: Customer) => {
     const { payeeId, customer: friend } = customer.friend ?? noFriend();
@@ -154,14 +135,45 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
     expectToFollow(customer, { 'wallet GBP': -300, 'wallet EUR': 351 });
     counts.rateOrders += 1;
   };
+  const sale = { ...gbp(7), merchant: 'Corner Shop' };
+  const spend = async (customer: Customer) => {
+    await loadCard(customer);
+    return move(customer, '/v1/sandbox/card-spends', sale, { 'card GBP': -7 });
+  };
+  const winDispute = async (customer: Customer) => {
+    const id = await spend(customer);
+    const claim = { reason: 'other', explanation: 'Never delivered' };
+    const { body } = await untilAnswered(customer, `/v1/card/purchases/${id}/dispute`, claim);
+    await untilAnswered(customer, `/v1/sandbox/card-disputes/${body.id}/outcome`, {
+      outcome: 'won',
+    });
+    expectToFollow(customer, { 'card GBP': 7 });
+    counts.disputes += 1;
+  };
+  /** Leaves nothing behind. */
+  const reverseRefund = async (customer: Customer) => {
+    const id = randomUUID();
+    await untilAnswered(customer, '/v1/sandbox/card-refunds', { id, ...gbp(3), merchant: 'Inn' });
+    await untilAnswered(customer, `/v1/sandbox/card-refunds/${id}/reverse`, undefined);
+  };
+  /** Nothing spends the card's euros, so they are topped up once, however often this is set. */
+  const toppedUp = new Set<Customer>();
+  const topUp = async (customer: Customer) => {
+    if (!(await convert(customer))) return;
+    await untilAnswered(customer, 'PUT /v1/card/top-ups/EUR', { belowMinor: '1', toMinor: '50' });
+    if (toppedUp.has(customer)) return;
+    toppedUp.add(customer);
+    expectToFollow(customer, { 'wallet EUR': -50, 'card EUR': 50 });
+    counts.topUps += 1;
+  };
   // Payments and schedules are few, because each one hashes a password.
-  const often = [loadCard, convert, deposit, order];
+  const often = [loadCard, convert, deposit, order, spend, winDispute, reverseRefund, topUp];
   const mix = [
     pay,
     payFriend,
     payRequest,
     schedule,
-    ...Array.from({ length: 8 }, () => often).flat(),
+    ...Array.from({ length: 4 }, () => often).flat(),
   ];
 
   async function visit(visitor: Visitor) {
@@ -195,11 +207,12 @@ export function startTraffic(urls: readonly string[], customers: readonly Custom
   );
 
   return {
-    counts,
+    counts: () => ({ ...counts, unanswered: clients.unanswered() }),
+    clients,
     visit,
-    /** Resolves once every server has acknowledged so many more movements. */
+    /** Resolves once every server that isn't frozen has acknowledged so many more movements. */
     async flow(each: number) {
-      const served = urls.map(async (url) => {
+      const served = clients.answering().map(async (url) => {
         for (let count = 0; count < each; count += 1) await once(progress, url);
       });
       await Promise.race([Promise.all(served), finished]);
@@ -224,10 +237,4 @@ function expectToFollow(customer: Customer, effect: Record<string, number>) {
 
 function noFriend(): never {
   throw new Error('Every customer needs a friend before the traffic starts');
-}
-
-/** `fetch` reports a refused or broken connection as a TypeError. */
-function noAnswer(error: unknown) {
-  if (!(error instanceof TypeError)) throw error;
-  return undefined;
 }
