@@ -41,8 +41,9 @@ it('declines a live customer who may not move money, whatever would pay', async 
   ];
   await server.db.run(sql`UPDATE users SET email_verified_at = NULL WHERE id = ${user.id}`);
   const { config } = server.context;
-  Object.assign(server.context, { config: { ...config, MODE: 'live' } });
-  onTestFinished(() => void Object.assign(server.context, { config }));
+  // In place, since the ledger holds the same object.
+  Object.assign(config, { MODE: 'live' });
+  onTestFinished(() => void Object.assign(config, { MODE: 'sandbox' }));
 
   expect(await large.send('authorization', 500)).toMatchObject({ approved: false });
   expect(await small.send('authorization', 100)).toMatchObject({ approved: false });
