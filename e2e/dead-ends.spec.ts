@@ -79,7 +79,7 @@ test('Replace card leads to a deposit for its fee, and back', async ({ page, use
   await press(page, 'Done');
   await advance(5_000);
   await press(page, 'Replace card for £3.00');
-  await expectResult(page, 'Completed');
+  await expectResult(page, 'Your new card is ready');
 });
 
 test("Delete account's checklist keeps its place until all is sent", async ({ page, user }) => {

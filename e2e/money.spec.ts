@@ -32,7 +32,7 @@ test('@acceptance 2: a 15th currency is refused', async ({ page, user }) => {
   await typeInto(page, 'Amount', '500');
 
   await expect(page.getByRole('alert')).toContainText('Maximum 14 currencies held');
-  await expect(page.getByRole('button', { name: /^Deposit 500/ })).toBeDisabled();
+  await expect(page.getByRole('button', { name: 'Deposit ZAR 500.00' })).toBeDisabled();
 });
 
 test('@acceptance 3: £50 at 1.17 becomes €58.50', async ({ page, user }) => {

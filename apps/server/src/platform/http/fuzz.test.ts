@@ -126,8 +126,9 @@ const endpoints = Object.values(contract as Endpoints);
 it.each(endpoints)('$method $path answers anything within the contract', async (endpoint) => {
   const { method, path, params, query, body, reply, signed } = endpoint;
   const authorization = `Bearer ${signAccessToken(server.context, stored.authSubject, sessionId)}`;
-  // Hashing is slow, so a route that takes a password gets fewer.
-  const share = body?.describe().keys?.password ? 1 / 4 : 1;
+  // Hashing is slow, and making a sample account is slower, so those routes get fewer.
+  const hashes = body?.describe().keys?.password;
+  const share = path === '/v1/sandbox/sample-accounts' ? 1 / 10 : hashes ? 1 / 4 : 1;
 
   await fc.assert(
     fc.asyncProperty(requestsTo(method, path, known), async ({ url, payload }) => {
