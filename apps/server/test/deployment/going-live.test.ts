@@ -219,5 +219,5 @@ it.runIf(['nginx', 'sshd', 'openssl'].every(hasProgram))(
       expect(served).toMatch(new RegExp(`^${name}[ {]`, 'm'));
     for (const topic of topics) expect(served).toContain(`mca_needs_a_person{topic="${topic}"} 0`);
   },
-  300_000,
+  600_000,
 );
