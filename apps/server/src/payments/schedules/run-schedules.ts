@@ -33,8 +33,8 @@ import {
 } from './schedule';
 
 const TURN_MS = 10_000;
-/** Half a batch of the ledger, so a card authorisation has room in the next and no queue to join. */
-const AT_A_TIME = 64;
+/** Few, because a card authorisation waits behind them, and their follow-up work, at every step. */
+const AT_A_TIME = 16;
 /** How long a claimed schedule stays with a server that may have died. */
 const LEASE_MS = MINUTE_MS;
 const RETRY_MS = 15 * MINUTE_MS;
